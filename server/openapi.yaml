@@ -825,10 +825,10 @@ paths:
       summary: Open the WebSocket of change events
       responses:
         '101':
-          description: Each text message is one LiveEvent. Close code 4401 means that the session was revoked or the account deactivated.
+          description: Each text message is one LiveMessage. Close code 4401 means that the session was revoked or the account deactivated.
           content:
             application/json:
-              schema: {$ref: '#/components/schemas/LiveEvent'}
+              schema: {$ref: '#/components/schemas/LiveMessage'}
         '400': {$ref: '#/components/responses/BadRequest'}
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
@@ -1493,3 +1493,13 @@ components:
         entity: {$ref: '#/components/schemas/LiveEntity'}
         id: {type: string, format: uuid}
         op: {$ref: '#/components/schemas/LiveOperation'}
+    LiveHeartbeat:
+      type: object
+      description: Sent every 25 seconds.
+      required: [heartbeat]
+      properties:
+        heartbeat: {type: boolean, description: Always true.}
+    LiveMessage:
+      oneOf:
+        - {$ref: '#/components/schemas/LiveEvent'}
+        - {$ref: '#/components/schemas/LiveHeartbeat'}

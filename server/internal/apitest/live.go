@@ -71,11 +71,18 @@ func (s *LiveSocket) ReadCloseCode() int {
 	}
 }
 
+// readEvent skips heartbeats.
 func (s *LiveSocket) readEvent() (openapi.LiveEvent, error) {
-	var event openapi.LiveEvent
 	if err := s.connection.SetReadDeadline(time.Now().Add(liveReadTimeout)); err != nil {
-		return event, err
+		return openapi.LiveEvent{}, err
 	}
-	err := s.connection.ReadJSON(&event)
-	return event, err
+	for {
+		var message struct {
+			openapi.LiveEvent
+			openapi.LiveHeartbeat
+		}
+		if err := s.connection.ReadJSON(&message); err != nil || !message.Heartbeat {
+			return message.LiveEvent, err
+		}
+	}
 }

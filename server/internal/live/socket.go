@@ -14,9 +14,9 @@ const (
 	// closeCodeRefetch tells the client that it missed events, so it must reconnect and refetch.
 	closeCodeRefetch = websocket.CloseServiceRestart
 
-	pingInterval = 25 * time.Second
-	pongTimeout  = time.Minute
-	writeTimeout = 10 * time.Second
+	heartbeatInterval = 25 * time.Second
+	pongTimeout       = time.Minute
+	writeTimeout      = 10 * time.Second
 	// closeTimeout is how long the server waits for the client's reply to a close frame.
 	closeTimeout = 2 * time.Second
 	// maxClientMessageSize is small because clients have nothing to send.
@@ -28,8 +28,8 @@ func (s *Subscription) WriteEvents(connection *websocket.Conn) error {
 	defer connection.Close()
 	readErrors := make(chan error, 1)
 	go func() { readErrors <- readUntilClosed(connection) }()
-	pingTicker := time.NewTicker(pingInterval)
-	defer pingTicker.Stop()
+	heartbeatTicker := time.NewTicker(heartbeatInterval)
+	defer heartbeatTicker.Stop()
 
 	for {
 		// select chooses randomly among ready cases, but a close must precede the queued events.
@@ -40,9 +40,9 @@ func (s *Subscription) WriteEvents(connection *websocket.Conn) error {
 		var err error
 		select {
 		case event := <-events:
-			err = writeEvent(connection, event)
-		case <-pingTicker.C:
-			err = connection.WriteControl(websocket.PingMessage, nil, time.Now().Add(writeTimeout))
+			err = writeMessage(connection, event)
+		case <-heartbeatTicker.C:
+			err = writeHeartbeat(connection)
 		case closeCode := <-s.closeCodes:
 			return closeWithCode(connection, closeCode, readErrors)
 		case err = <-readErrors:
@@ -53,11 +53,20 @@ func (s *Subscription) WriteEvents(connection *websocket.Conn) error {
 	}
 }
 
-func writeEvent(connection *websocket.Conn, event openapi.LiveEvent) error {
+// writeHeartbeat lets both sides detect a dead connection: the server by the missing pong, and the app, to which
+// React Native does not report ping frames, by the missing message.
+func writeHeartbeat(connection *websocket.Conn) error {
+	if err := connection.WriteControl(websocket.PingMessage, nil, time.Now().Add(writeTimeout)); err != nil {
+		return err
+	}
+	return writeMessage(connection, openapi.LiveHeartbeat{Heartbeat: true})
+}
+
+func writeMessage(connection *websocket.Conn, message any) error {
 	if err := connection.SetWriteDeadline(time.Now().Add(writeTimeout)); err != nil {
 		return err
 	}
-	return connection.WriteJSON(event)
+	return connection.WriteJSON(message)
 }
 
 // closeWithCode waits for the client's reply, because closing the socket at once can reset it before the code is read.

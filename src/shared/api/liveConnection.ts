@@ -29,7 +29,10 @@ export function startLiveConnection(
         options.onOpen();
       },
       onMessage(data) {
-        options.onEvent(JSON.parse(data));
+        const message: Schemas['LiveMessage'] = JSON.parse(data);
+        if (!('heartbeat' in message)) {
+          options.onEvent(message);
+        }
       },
       onClose() {
         reconnectTimer = setTimeout(connect, reconnectDelay);
