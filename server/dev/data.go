@@ -8,6 +8,7 @@ import (
 	"os"
 	"path/filepath"
 
+	"squadra/server/dev/seed"
 	"squadra/server/internal/scratchdb"
 )
 
@@ -24,6 +25,10 @@ func prepareData(ctx context.Context, flags options) (dataLocation, error) {
 	if flags.isTemporary {
 		data.databaseName = scratchdb.NewName()
 		data.mediaDirectory = filepath.Join(os.TempDir(), data.databaseName)
+		if flags.studio.IsGenerated() {
+			data.databaseURL, err = seed.CloneStudio(ctx, data.databaseName, data.mediaDirectory, flags.studio)
+			return data, err
+		}
 	} else if data, err = locatePersistentData(ctx, flags.dataDirectory); err != nil {
 		return data, err
 	}

@@ -25,7 +25,7 @@ import (
 type options struct {
 	listenAddress string
 	previewURL    string
-	seedProfile   string
+	studio        seed.Studio
 	dataDirectory string
 	isTemporary   bool
 }
@@ -34,7 +34,8 @@ func main() {
 	var flags options
 	flag.StringVar(&flags.listenAddress, "listen", "127.0.0.1:8080", "address to listen on")
 	flag.StringVar(&flags.previewURL, "preview-url", "http://localhost:5173", "origin of the browser preview")
-	flag.StringVar(&flags.seedProfile, "seed", "demo", "data for an empty database: accounts, demo or large")
+	flag.StringVar(&flags.studio.Profile, "seed", "demo", "data for an empty database: accounts, demo, usual or tenfold")
+	flag.Int64Var(&flags.studio.RandomSeed, "random-seed", 1, "determines the values of the profiles usual and tenfold")
 	flag.StringVar(&flags.dataDirectory, "data-directory", "../.dev-data", "media directory; deleting it also resets the database")
 	flag.BoolVar(&flags.isTemporary, "temporary", false,
 		"use a new database, print the connection details as JSON, and remove all data when standard input closes")
@@ -86,7 +87,7 @@ func run(flags options) (err error) {
 		return err
 	}
 	defer application.Close()
-	if err := seed.Load(ctx, data.databaseURL, data.mediaDirectory, flags.seedProfile); err != nil {
+	if err := seed.Load(ctx, data.databaseURL, data.mediaDirectory, flags.studio); err != nil {
 		return err
 	}
 	if application.Jobs.Mailer == nil {

@@ -23,7 +23,8 @@ interface Fault {
   count?: number;
 }
 
-export type SeedProfile = 'accounts' | 'demo' | 'large';
+/** `usual` and `tenfold` are generated from the random seed in BENCH_SEED. */
+export type SeedProfile = 'accounts' | 'demo' | 'usual' | 'tenfold';
 
 export function buildServer() {
   execFileSync('go', ['-C', 'server', 'build', '-o', BINARY_PATH, './dev'], {
@@ -42,6 +43,8 @@ export async function startServer(
     '127.0.0.1:0',
     '-seed',
     seed,
+    '-random-seed',
+    process.env.BENCH_SEED ?? '1',
     '-preview-url',
     previewUrl,
   ];

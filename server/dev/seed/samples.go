@@ -40,11 +40,11 @@ func getSamplePath(mediaDirectory, sampleName string) string {
 	return filepath.Join(mediaDirectory, "seed", sampleName, "original")
 }
 
-// writeSamples renders every sample into mediaDirectory, and describes it in the temporary table samples.
-func writeSamples(ctx context.Context, transaction pgx.Tx, mediaDirectory string) error {
+// writeSamples renders every sample into mediaDirectory, and returns their rows for the temporary table samples.
+func writeSamples(mediaDirectory string) ([][]any, error) {
 	// The directory can outlive its database, and os.Link does not replace existing files.
 	if err := os.RemoveAll(filepath.Join(mediaDirectory, "seed")); err != nil {
-		return fmt.Errorf("remove previous samples: %w", err)
+		return nil, fmt.Errorf("remove previous samples: %w", err)
 	}
 	samples := listSamples()
 	rows := make([][]any, len(samples))
@@ -64,16 +64,12 @@ func writeSamples(ctx context.Context, transaction pgx.Tx, mediaDirectory string
 			return os.WriteFile(samplePath, content.Bytes(), 0o640)
 		})
 	}
-	if err := group.Wait(); err != nil {
-		return err
-	}
-	_, err := transaction.CopyFrom(ctx, pgx.Identifier{"samples"}, []string{"name", "mime", "size_bytes"}, pgx.CopyFromRows(rows))
-	return err
+	return rows, group.Wait()
 }
 
 // linkFilesToSamples creates the content of every file whose storage key is seed/<sample name>/<file ID>.
-func linkFilesToSamples(ctx context.Context, transaction pgx.Tx, mediaDirectory string) error {
-	rows, err := transaction.Query(ctx, "SELECT split_part(storage_key, '/', 2), storage_key FROM files WHERE storage_key LIKE 'seed/%'")
+func linkFilesToSamples(ctx context.Context, connection *pgx.Conn, mediaDirectory string) error {
+	rows, err := connection.Query(ctx, "SELECT split_part(storage_key, '/', 2), storage_key FROM files WHERE storage_key LIKE 'seed/%'")
 	if err != nil {
 		return fmt.Errorf("list seeded files: %w", err)
 	}

@@ -6,7 +6,6 @@ import (
 	"embed"
 	"fmt"
 	"io/fs"
-	"path"
 
 	"github.com/jackc/pgx/v5"
 )
@@ -14,11 +13,26 @@ import (
 //go:embed sql
 var scripts embed.FS
 
-// Load inserts the data of profile: "accounts", "demo" or "large".
-// It leaves a database that already holds users or clients unchanged.
-func Load(ctx context.Context, databaseURL, mediaDirectory, profile string) error {
-	if profile != "accounts" && profile != "demo" && profile != "large" {
-		return fmt.Errorf("unknown seed profile %q: expected accounts, demo or large", profile)
+// scaleByProfile holds the generated profiles. A scale of 1 is 15 users, 500 projects and 100,000 files.
+var scaleByProfile = map[string]int{"usual": 1, "tenfold": 10}
+
+// Studio selects the data to load.
+type Studio struct {
+	// Profile is "accounts", "demo", "usual" or "tenfold".
+	Profile string
+	// RandomSeed determines the values of the profiles usual and tenfold.
+	RandomSeed int64
+}
+
+// IsGenerated reports whether the studio derives from RandomSeed.
+func (s Studio) IsGenerated() bool {
+	return scaleByProfile[s.Profile] > 0
+}
+
+// Load inserts the data of studio. It leaves a database that already holds users or clients unchanged.
+func Load(ctx context.Context, databaseURL, mediaDirectory string, studio Studio) error {
+	if studio.Profile != "accounts" && studio.Profile != "demo" && !studio.IsGenerated() {
+		return fmt.Errorf("unknown seed profile %q: expected accounts, demo, usual or tenfold", studio.Profile)
 	}
 	connection, err := pgx.Connect(ctx, databaseURL)
 	if err != nil {
@@ -26,34 +40,54 @@ func Load(ctx context.Context, databaseURL, mediaDirectory, profile string) erro
 	}
 	defer connection.Close(ctx)
 
-	return pgx.BeginFunc(ctx, connection, func(transaction pgx.Tx) error {
-		var hasData bool
-		err := transaction.QueryRow(ctx, "SELECT EXISTS (SELECT FROM users) OR EXISTS (SELECT FROM clients)").Scan(&hasData)
-		if err != nil || hasData {
+	var hasData bool
+	err = connection.QueryRow(ctx, "SELECT EXISTS (SELECT FROM users) OR EXISTS (SELECT FROM clients)").Scan(&hasData)
+	if err != nil || hasData {
+		return err
+	}
+	err = pgx.BeginFunc(ctx, connection, func(transaction pgx.Tx) error {
+		if err := insertAccounts(ctx, transaction); err != nil || studio.Profile == "accounts" {
 			return err
 		}
-		if err := insertAccounts(ctx, transaction); err != nil || profile == "accounts" {
-			return err
-		}
-		return insertWorkspace(ctx, transaction, mediaDirectory, profile)
+		return insertWorkspace(ctx, transaction, mediaDirectory, studio)
 	})
+	if err != nil || !studio.IsGenerated() {
+		return err
+	}
+	// Autovacuum would have done this in a database that grew over years.
+	_, err = connection.Exec(ctx, "VACUUM ANALYZE")
+	return err
 }
 
-// insertWorkspace runs the scripts of profile in name order, and stores the content of the files that they insert.
-func insertWorkspace(ctx context.Context, transaction pgx.Tx, mediaDirectory, profile string) error {
+// insertWorkspace runs the scripts of studio in name order, and stores the content of the files that they insert.
+func insertWorkspace(ctx context.Context, transaction pgx.Tx, mediaDirectory string, studio Studio) error {
+	_, err := transaction.Exec(ctx, "SELECT set_config('squadra.scale', $1::int::text, true), set_config('squadra.random_seed', $2::bigint::text, true)",
+		scaleByProfile[studio.Profile], studio.RandomSeed)
+	if err != nil {
+		return fmt.Errorf("set generator parameters: %w", err)
+	}
 	if err := runScripts(ctx, transaction, "sql/prelude.sql"); err != nil {
 		return err
 	}
-	if err := writeSamples(ctx, transaction, mediaDirectory); err != nil {
+	sampleRows, err := writeSamples(mediaDirectory)
+	if err != nil {
 		return err
 	}
-	if err := runScripts(ctx, transaction, path.Join("sql", profile, "*.sql")); err != nil {
+	_, err = transaction.CopyFrom(ctx, pgx.Identifier{"samples"}, []string{"name", "mime", "size_bytes"}, pgx.CopyFromRows(sampleRows))
+	if err != nil {
+		return fmt.Errorf("insert samples: %w", err)
+	}
+	profileScripts := "sql/demo/*.sql"
+	if studio.IsGenerated() {
+		profileScripts = "sql/generated/*.sql"
+	}
+	if err := runScripts(ctx, transaction, profileScripts); err != nil {
 		return err
 	}
 	if err := runScripts(ctx, transaction, "sql/finish.sql"); err != nil {
 		return err
 	}
-	return linkFilesToSamples(ctx, transaction, mediaDirectory)
+	return linkFilesToSamples(ctx, transaction.Conn(), mediaDirectory)
 }
 
 func runScripts(ctx context.Context, transaction pgx.Tx, pattern string) error {

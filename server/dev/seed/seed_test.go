@@ -15,7 +15,7 @@ import (
 func startDemoServer(t *testing.T) *apitest.Server {
 	t.Helper()
 	server := apitest.StartServer(t)
-	require.NoError(t, seed.Load(t.Context(), server.Database.URL, server.MediaDirectory, "demo"))
+	require.NoError(t, seed.Load(t.Context(), server.Database.URL, server.MediaDirectory, seed.Studio{Profile: "demo"}))
 	return server
 }
 
@@ -26,7 +26,7 @@ func signIn(server *apitest.Server, account seed.Account) *apitest.Client {
 func TestUnknownProfileIsRejected(t *testing.T) {
 	t.Parallel()
 
-	assert.ErrorContains(t, seed.Load(t.Context(), "", "", "huge"), `unknown seed profile "huge"`)
+	assert.ErrorContains(t, seed.Load(t.Context(), "", "", seed.Studio{Profile: "huge"}), `unknown seed profile "huge"`)
 }
 
 func TestDatabaseWithDataIsLeftUnchanged(t *testing.T) {
@@ -34,7 +34,7 @@ func TestDatabaseWithDataIsLeftUnchanged(t *testing.T) {
 	database := apitest.CreateDatabase(t)
 	database.InsertClient("Famiglia Neri")
 
-	require.NoError(t, seed.Load(t.Context(), database.URL, t.TempDir(), "demo"))
+	require.NoError(t, seed.Load(t.Context(), database.URL, t.TempDir(), seed.Studio{Profile: "demo"}))
 
 	assert.Zero(t, database.CountRows("users"))
 	assert.Equal(t, 1, database.CountRows("clients"))

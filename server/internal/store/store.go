@@ -24,8 +24,10 @@ const (
 	maxConnectionIdleTime = 5 * time.Minute
 )
 
+// MigrationFiles holds the directory "migrations".
+//
 //go:embed migrations/*.sql
-var migrationFiles embed.FS
+var MigrationFiles embed.FS
 
 // Store is a PostgreSQL connection pool, or one transaction on it.
 type Store struct {
@@ -69,7 +71,7 @@ func (s *Store) Ping(ctx context.Context) error {
 
 // applyMigrations holds a session lock, which serializes concurrent instances.
 func applyMigrations(ctx context.Context, pool *sql.DB) error {
-	migrations, err := fs.Sub(migrationFiles, "migrations")
+	migrations, err := fs.Sub(MigrationFiles, "migrations")
 	if err != nil {
 		return fmt.Errorf("open migrations: %w", err)
 	}

@@ -1,6 +1,7 @@
 -- Settings and temporary objects that the scripts of every profile use.
 SET LOCAL TIME ZONE 'Europe/Rome';
 SET LOCAL squadra.skip_activity = 'on';
+SET LOCAL jit = off;
 -- These triggers would send an event and queue a thumbnail for every row. finish.sql enables them again.
 ALTER TABLE files DISABLE TRIGGER USER;
 ALTER TABLE activities DISABLE TRIGGER USER;
