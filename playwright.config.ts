@@ -1,26 +1,20 @@
 import { defineConfig } from '@playwright/test';
 import { findChromium } from './test/support/chromium';
 
+const SCREENSHOT_TEST_TIMEOUT_MS = 240_000;
+
 const screenshotVariants = {
-  light: {
-    colorScheme: 'light',
-    locale: 'en-GB',
-    viewport: { width: 390, height: 844 },
-  },
-  black: {
-    colorScheme: 'dark',
-    locale: 'it-IT',
-    viewport: { width: 430, height: 932 },
-  },
+  en: { includesBlackTheme: true },
+  it: { includesBlackTheme: true, locale: 'it-IT' },
   narrow: {
-    colorScheme: 'light',
     locale: 'it-IT',
     viewport: { width: 320, height: 640 },
     // Chromium applies text-size-adjust only to a mobile viewport.
     isMobile: true,
     textScale: 1.3,
+    hasLongNames: true,
   },
-} as const;
+};
 
 export default defineConfig({
   globalSetup: './test/support/playwrightGlobalSetup.ts',
@@ -31,7 +25,9 @@ export default defineConfig({
   timeout: 90_000,
   expect: { timeout: 15_000 },
   use: {
-    ...screenshotVariants.light,
+    colorScheme: 'light',
+    locale: 'en-GB',
+    viewport: { width: 390, height: 844 },
     timezoneId: 'Europe/Rome',
     actionTimeout: 20_000,
     screenshot: 'only-on-failure',
@@ -40,9 +36,18 @@ export default defineConfig({
   projects: [
     { name: 'browser', testDir: 'test/e2e' },
     { name: 'bench', testDir: 'test/bench', timeout: 600_000 },
+    {
+      // Runs axe on every screen once. The excluded states consist of shared components.
+      name: 'accessibility',
+      testDir: 'test/screenshots',
+      grepInvert: /\b(loading|error|empty)\b/,
+      timeout: SCREENSHOT_TEST_TIMEOUT_MS,
+      use: { seed: 'demo' },
+    },
     ...Object.entries(screenshotVariants).map(([name, variant]) => ({
       name: `screenshots-${name}`,
       testDir: 'test/screenshots',
+      timeout: SCREENSHOT_TEST_TIMEOUT_MS,
       use: { ...variant, seed: 'demo' },
     })),
   ],

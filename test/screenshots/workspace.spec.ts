@@ -2,8 +2,9 @@ import type { Page } from '@playwright/test';
 import { expect, test } from '../support/browserFixtures';
 
 function waitUntilLoaded(page: Page) {
-  // The spinner at the end of a paged list has the same role, but no name.
-  return expect(page.getByRole('progressbar', { name: /./ })).toHaveCount(0);
+  return expect(
+    page.getByRole('progressbar', { name: /^(Loading|Caricamento in corso)$/ }),
+  ).toHaveCount(0);
 }
 
 test('home and activity', async ({ page, phone, t, saveScreenshot }) => {

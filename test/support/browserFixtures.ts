@@ -2,6 +2,8 @@ import { once } from 'node:events';
 import { createServer, type AddressInfo } from 'node:net';
 import { test as base, expect, type Page } from '@playwright/test';
 import { createI18n, selectLanguage } from '../../src/i18n';
+import { findContrastViolations, findWcagViolations } from './accessibility';
+import { lengthenNames } from './longNames';
 import {
   startServer,
   type Account,
@@ -17,12 +19,24 @@ async function findFreePort() {
   return port;
 }
 
+async function switchColorScheme(page: Page, colorScheme: 'light' | 'dark') {
+  await page.emulateMedia({ colorScheme });
+  // The media query changes in the next frame, and React renders the theme before the page is idle again.
+  await page.evaluate(
+    () =>
+      new Promise(resolve =>
+        requestAnimationFrame(() => requestIdleCallback(resolve)),
+      ),
+  );
+}
+
 /** The browser preview in one page. */
 export class Phone {
   constructor(
     private readonly page: Page,
     private readonly server: TestServer,
     private readonly previewUrl: string,
+    private readonly hasLongNames: boolean,
   ) {}
 
   async launch() {
@@ -31,6 +45,9 @@ export class Phone {
 
   /** Launches the app with a stored session. A reload keeps whatever the app has stored since. */
   async launchSignedIn(account: Account = this.server.accounts.member) {
+    if (this.hasLongNames) {
+      await lengthenNames(this.server);
+    }
     const session = await this.server.createSession(account);
     await this.page.goto(`${this.previewUrl}/api/healthz`);
     await this.page.evaluate(
@@ -61,12 +78,16 @@ interface Fixtures {
   seed: SeedProfile;
   /** Simulates the system's large text setting. */
   textScale: number;
+  /** Lengthens the names in the database when the test calls `launchSignedIn`. */
+  hasLongNames: boolean;
+  /** Also saves and checks each state in the black theme. */
+  includesBlackTheme: boolean;
   previewUrl: string;
   server: TestServer;
   phone: Phone;
   /** Translates into the language of the browser's locale. */
   t: ReturnType<typeof createI18n>['t'];
-  /** Writes build/screenshots/<variant>/<name>.png. */
+  /** Writes build/screenshots/<variant>-<theme>/<name>.png. An axe violation fails the test at its end. */
   saveScreenshot(name: string): Promise<void>;
 }
 
@@ -74,6 +95,8 @@ interface Fixtures {
 export const test = base.extend<Fixtures>({
   seed: ['accounts', { option: true }],
   textScale: [1, { option: true }],
+  hasLongNames: [false, { option: true }],
+  includesBlackTheme: [false, { option: true }],
 
   previewUrl: async ({}, provide) =>
     provide(`http://localhost:${await findFreePort()}`),
@@ -98,7 +121,10 @@ export const test = base.extend<Fixtures>({
     await server.stop();
   },
 
-  phone: async ({ page, server, previewUrl, textScale }, provide) => {
+  phone: async (
+    { page, server, previewUrl, textScale, hasLongNames },
+    provide,
+  ) => {
     await page.addInitScript(scale => {
       window.addEventListener('DOMContentLoaded', () =>
         document.body.style.setProperty('text-size-adjust', `${scale * 100}%`),
@@ -106,21 +132,29 @@ export const test = base.extend<Fixtures>({
     }, textScale);
     const pageErrors: Error[] = [];
     page.on('pageerror', error => pageErrors.push(error));
-    await provide(new Phone(page, server, previewUrl));
+    await provide(new Phone(page, server, previewUrl, hasLongNames));
     expect(pageErrors).toEqual([]);
   },
 
   t: async ({ locale }, provide) =>
     provide(createI18n(selectLanguage([new Intl.Locale(locale!).language])).t),
 
-  saveScreenshot: async ({ page }, provide, testInfo) => {
+  saveScreenshot: async ({ page, includesBlackTheme }, provide, testInfo) => {
     const variant = testInfo.project.name.replace('screenshots-', '');
+    const directory = `build/screenshots/${variant}`;
     await provide(async name => {
       // Lets thumbnails load and animations finish.
       await page.waitForTimeout(1000);
-      await page.screenshot({
-        path: `build/screenshots/${variant}/${name}.png`,
-      });
+      await page.screenshot({ path: `${directory}-light/${name}.png` });
+      if (includesBlackTheme) {
+        await switchColorScheme(page, 'dark');
+        await page.screenshot({ path: `${directory}-black/${name}.png` });
+        expect
+          .soft(await findContrastViolations(page), `${name}, black`)
+          .toEqual([]);
+        await switchColorScheme(page, 'light');
+      }
+      expect.soft(await findWcagViolations(page), name).toEqual([]);
     });
   },
 });

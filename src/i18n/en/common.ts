@@ -8,6 +8,7 @@ export const common = {
   discard: 'Discard',
   done: 'Done',
   loading: 'Loading',
+  nextPage: 'Fetching more items',
   openSettings: 'Open Settings',
   retry: 'Retry',
   save: 'Save',

@@ -10,6 +10,7 @@ export const common: typeof english = {
   discard: 'Scarta',
   done: 'Fine',
   loading: 'Caricamento in corso',
+  nextPage: 'Altri elementi in arrivo',
   openSettings: 'Apri Impostazioni',
   retry: 'Riprova',
   save: 'Salva',

@@ -53,7 +53,7 @@ export function Button({
       ]}
     >
       {isLoading ? (
-        <ActivityIndicator color={colors[contentColor]} />
+        <ActivityIndicator aria-hidden color={colors[contentColor]} />
       ) : (
         icon && <Icon name={icon} size={20} color={contentColor} />
       )}

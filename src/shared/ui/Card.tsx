@@ -11,15 +11,16 @@ import { Divider } from './Divider';
 
 interface Props {
   children: ReactNode;
+  role?: 'list' | 'radiogroup';
   style?: StyleProp<ViewStyle>;
 }
 
 /** A bordered group that draws a divider between its children. */
-export function Card({ children, style }: Props): ReactElement {
+export function Card({ children, role, style }: Props): ReactElement {
   const styles = useStyles();
   const rows = Children.toArray(children).filter(isValidElement);
   return (
-    <View style={[styles.card, style]}>
+    <View role={role} style={[styles.card, style]}>
       {rows.map((row, index) => (
         <Fragment key={row.key}>
           {index > 0 && <Divider />}

@@ -48,7 +48,11 @@ export function NextPageIndicator({
           onPress={query.fetchNextPage}
         />
       ) : (
-        <ActivityIndicator color={colors.textMuted} />
+        <ActivityIndicator
+          accessible
+          aria-label={t('common.nextPage')}
+          color={colors.textMuted}
+        />
       )}
     </View>
   );

@@ -30,7 +30,7 @@ export function TextButton({
       style={styles.button}
     >
       {isLoading ? (
-        <ActivityIndicator color={colors[color]} />
+        <ActivityIndicator aria-hidden color={colors[color]} />
       ) : (
         <Text
           variant="rowTitle"

@@ -54,7 +54,7 @@ export function QuoteScreen({
               />
             </Card>
             <Section title={t('quotes.lines')}>
-              <Card>
+              <Card role={quote.lines.length > 0 ? 'list' : undefined}>
                 {quote.lines.map((line, index) => (
                   <QuoteLineRow
                     key={index}
