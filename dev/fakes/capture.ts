@@ -7,6 +7,7 @@ export function createPreviewCaptureServices(): CaptureServices {
     photoLibrary: { pickPhotos: pickImageFiles },
     documentScanner: {
       scanPages: async () => (await pickImageFiles()).map(({ uri }) => uri),
+      listAbandonedPages: async () => [],
     },
     CameraView: FakeCameraView,
   };

@@ -1,4 +1,5 @@
 import * as RNFS from '@dr.pogodin/react-native-fs';
+import { Platform } from 'react-native';
 import BlobUtil from 'react-native-blob-util';
 import type { FileSystem } from '../shared/device/media';
 
@@ -8,6 +9,8 @@ declare function btoa(binary: string): string;
 
 // Base64 is converted in chunks, which bounds the size of the strings and of the argument list.
 const CHUNK_BYTES = 8192;
+// Android's free space includes the blocks that the data partition reserves for the system, which no app can write.
+const RESERVED_BYTES = Platform.OS === 'android' ? 128 * 1024 * 1024 : 0;
 
 export function toPath(uri: string): string {
   return decodeURIComponent(uri.replace(/^file:\/\//, ''));
@@ -62,7 +65,10 @@ export const fileSystem: FileSystem = {
   cacheDirectory: toDirectoryUri(RNFS.CachesDirectoryPath),
   getFileSize,
   removePath,
-  getFreeBytes: async () => (await RNFS.getFSInfo()).freeSpace,
+  async getFreeBytes() {
+    const { freeSpace } = await RNFS.getFSInfo();
+    return Math.max(freeSpace - RESERVED_BYTES, 0);
+  },
   computeSha256: uri => RNFS.hash(toPath(uri), 'sha256'),
   async listDirectory(uri) {
     const path = toPath(uri);

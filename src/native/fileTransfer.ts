@@ -2,34 +2,46 @@ import BlobUtil, {
   type FetchBlobResponse,
   type StatefulPromise,
 } from 'react-native-blob-util';
-import type { FileTransfer, TransferResponse } from '../shared/device/media';
+import type {
+  DownloadRequest,
+  FileTransfer,
+  TransferResponse,
+  UploadRequest,
+} from '../shared/device/media';
 import { fileSystem, prepareTarget, toPath } from './fileSystem';
 
 const PROGRESS_OPTIONS = { interval: 250 };
 // Replaces the 60 s default of iOS, which is less than a photo report can take. Callers abort stalled transfers.
 const DOWNLOAD_TIMEOUT_MS = 300_000;
 
-async function waitForResponse(
-  task: StatefulPromise<FetchBlobResponse>,
+async function runTask(
+  startTask: () => StatefulPromise<FetchBlobResponse>,
   signal: AbortSignal,
-): Promise<TransferResponse> {
+): Promise<FetchBlobResponse> {
+  // The native side ignores a cancellation that arrives before it has built the request.
+  if (signal.aborted) {
+    throw new Error('File transfer was aborted before it started');
+  }
+  const task = startTask();
   const cancelTask = (): void => {
     void task.cancel();
   };
   signal.addEventListener('abort', cancelTask);
-  if (signal.aborted) {
-    cancelTask();
-  }
   try {
-    const response = await task;
-    const { status } = response.info();
-    if (!status) {
-      throw new Error('File transfer ended without an HTTP status');
-    }
-    return { status, errorText: status < 300 ? '' : await response.text() };
+    return await task;
   } finally {
     signal.removeEventListener('abort', cancelTask);
   }
+}
+
+async function toTransferResponse(
+  response: FetchBlobResponse,
+): Promise<TransferResponse> {
+  const { status } = response.info();
+  if (!status) {
+    throw new Error('File transfer ended without an HTTP status');
+  }
+  return { status, errorText: status < 300 ? '' : await response.text() };
 }
 
 /** iOS ignores write errors, so full storage would leave a truncated file. A decompressed body exceeds its Content-Length. */
@@ -37,7 +49,10 @@ async function checkDownloadSize(
   uri: string,
   headers: Record<string, string> = {},
 ): Promise<void> {
-  const expectedSize = Number(headers['Content-Length'] ?? 0);
+  // HTTP/2 sends header names in lowercase.
+  const expectedSize = Number(
+    headers['Content-Length'] ?? headers['content-length'] ?? 0,
+  );
   const actualSize = (await fileSystem.getFileSize(uri)) ?? 0;
   if (actualSize < expectedSize) {
     throw new Error(
@@ -46,48 +61,66 @@ async function checkDownloadSize(
   }
 }
 
-export const fileTransfer: FileTransfer = {
-  uploadFile({ url, headers, fileUri, mime, signal, onProgress }) {
-    const part = {
-      name: 'file',
-      filename: 'file',
-      type: mime,
-      data: BlobUtil.wrap(toPath(fileUri)),
-    };
-    const task = BlobUtil.fetch(
-      'PUT',
-      url,
-      { ...headers, 'Content-Type': 'multipart/form-data' },
-      [part],
-    ).uploadProgress(PROGRESS_OPTIONS, (sentBytes, totalBytes) =>
-      onProgress?.(sentBytes, totalBytes),
-    );
-    return waitForResponse(task, signal);
-  },
+function startUpload({
+  url,
+  headers,
+  fileUri,
+  mime,
+  onProgress,
+}: UploadRequest): StatefulPromise<FetchBlobResponse> {
+  const part = {
+    name: 'file',
+    filename: 'file',
+    type: mime,
+    data: BlobUtil.wrap(toPath(fileUri)),
+  };
+  return BlobUtil.fetch(
+    'PUT',
+    url,
+    { ...headers, 'Content-Type': 'multipart/form-data' },
+    [part],
+  ).uploadProgress(PROGRESS_OPTIONS, (sentBytes, totalBytes) =>
+    onProgress?.(sentBytes, totalBytes),
+  );
+}
 
-  async downloadFile({ url, headers, fileUri, jsonBody, signal, onProgress }) {
-    const partialUri = `${fileUri}.partial`;
-    const client = BlobUtil.config({
-      path: await prepareTarget(partialUri),
-      timeout: DOWNLOAD_TIMEOUT_MS,
-    });
-    const task =
-      jsonBody === undefined
-        ? client.fetch('GET', url, headers)
-        : client.fetch(
-            'POST',
-            url,
-            { ...headers, 'Content-Type': 'application/json' },
-            JSON.stringify(jsonBody),
-          );
-    task.progress(PROGRESS_OPTIONS, (receivedBytes, totalBytes) =>
-      onProgress?.(Number(receivedBytes), Number(totalBytes)),
-    );
+function startDownload(
+  { url, headers, jsonBody, onProgress }: DownloadRequest,
+  path: string,
+): StatefulPromise<FetchBlobResponse> {
+  const client = BlobUtil.config({ path, timeout: DOWNLOAD_TIMEOUT_MS });
+  const task =
+    jsonBody === undefined
+      ? client.fetch('GET', url, headers)
+      : client.fetch(
+          'POST',
+          url,
+          { ...headers, 'Content-Type': 'application/json' },
+          JSON.stringify(jsonBody),
+        );
+  return task.progress(PROGRESS_OPTIONS, (receivedBytes, totalBytes) =>
+    onProgress?.(Number(receivedBytes), Number(totalBytes)),
+  );
+}
+
+export const fileTransfer: FileTransfer = {
+  uploadFile: async request =>
+    toTransferResponse(
+      await runTask(() => startUpload(request), request.signal),
+    ),
+
+  async downloadFile(request) {
+    const partialUri = `${request.fileUri}.partial`;
+    const partialPath = await prepareTarget(partialUri);
     try {
-      const response = await waitForResponse(task, signal);
+      const nativeResponse = await runTask(
+        () => startDownload(request, partialPath),
+        request.signal,
+      );
+      const response = await toTransferResponse(nativeResponse);
       if (response.status < 300) {
-        await checkDownloadSize(partialUri, (await task).info().headers);
-        await fileSystem.moveFile(partialUri, fileUri);
+        await checkDownloadSize(partialUri, nativeResponse.info().headers);
+        await fileSystem.moveFile(partialUri, request.fileUri);
       }
       return response;
     } finally {

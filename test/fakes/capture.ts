@@ -11,6 +11,7 @@ export function createFakeCaptureServices({ fileSystem }: FakeMediaServices) {
     },
     documentScanner: {
       scanPages: jest.fn(async (): Promise<string[]> => []),
+      listAbandonedPages: jest.fn(async (): Promise<string[]> => []),
     },
     camera,
     CameraView: camera.View,

@@ -28,10 +28,11 @@ export interface FileSystem {
   readonly cacheDirectory: string;
   /** Returns undefined if the file does not exist. */
   getFileSize(uri: string): Promise<number | undefined>;
+  /** The space that the app can still write. */
   getFreeBytes(): Promise<number>;
   /** Returns the names of the entries, or none if the directory does not exist. */
   listDirectory(uri: string): Promise<string[]>;
-  /** Reads the whole file, or the part of `range` that it contains. */
+  /** Reads the whole file, or the part of `range` that it contains. `range` must start inside the file. */
   readBytes(uri: string, range?: ByteRange): Promise<Uint8Array>;
   writeBytes(uri: string, bytes: Uint8Array): Promise<void>;
   /** The file must exist. */
