@@ -253,7 +253,7 @@ paths:
       parameters:
         - name: status
           in: query
-          schema: {type: array, items: {$ref: '#/components/schemas/ProjectStatus'}}
+          schema: {type: array, maxItems: 3, items: {$ref: '#/components/schemas/ProjectStatus'}}
           description: Repeat the parameter for several statuses.
         - {$ref: '#/components/parameters/Search'}
         - {name: clientId, in: query, schema: {type: string, format: uuid}}
@@ -321,7 +321,7 @@ paths:
       parameters:
         - name: status
           in: query
-          schema: {type: array, items: {$ref: '#/components/schemas/ProjectStatus'}}
+          schema: {type: array, maxItems: 3, items: {$ref: '#/components/schemas/ProjectStatus'}}
           description: Repeat the parameter for several statuses.
       responses:
         '200':
@@ -946,7 +946,7 @@ components:
     Language:
       type: string
       enum: [it, en]
-    AccentColor: {type: string, pattern: '^#[0-9A-Fa-f]{6}$'}
+    AccentColor: {type: string, maxLength: 7, pattern: '^#[0-9A-Fa-f]{6}$'}
     Studio:
       type: object
       required: [name]
@@ -1025,6 +1025,7 @@ components:
         credential:
           type: object
           additionalProperties: true
+          maxProperties: 20
           description: The authenticator's response as JSON.
         email:
           type: string
@@ -1038,6 +1039,7 @@ components:
         credential:
           type: object
           additionalProperties: true
+          maxProperties: 20
           description: The authenticator's response as JSON.
         deviceName: {type: string, minLength: 1, maxLength: 100}
     Passkey:
@@ -1305,7 +1307,7 @@ components:
           format: int64
           minimum: 1
           description: At most 100 MB (104857600).
-        sha256: {type: string, pattern: '^[0-9a-fA-F]{64}$'}
+        sha256: {type: string, maxLength: 64, pattern: '^[0-9a-fA-F]{64}$'}
     UploadTarget:
       type: object
       required: [uploadUrl, storageKey]

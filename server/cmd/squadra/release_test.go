@@ -42,7 +42,7 @@ func assertExampleStudioIsVisible(t *testing.T, session httpSession) {
 
 func TestReleasedBinaryServesImportedStudio(t *testing.T) {
 	t.Parallel()
-	target := newInstallation(t, buildBinary(t))
+	target := newInstallation(t)
 
 	credentials := loadExampleStudio(t, target)
 
@@ -51,8 +51,7 @@ func TestReleasedBinaryServesImportedStudio(t *testing.T) {
 
 func TestDocumentedBackupRestoresEveryRecordAndFile(t *testing.T) {
 	t.Parallel()
-	binaryPath := buildBinary(t)
-	original, restored := newInstallation(t, binaryPath), newInstallation(t, binaryPath)
+	original, restored := newInstallation(t), newInstallation(t)
 	credentials := loadExampleStudio(t, original)
 	backupVariable := "BACKUP_DIRECTORY=" + t.TempDir()
 

@@ -2,13 +2,13 @@ package main
 
 import (
 	"fmt"
-	"log/slog"
 	"net"
 
 	"github.com/spf13/cobra"
 
 	"squadra/server/internal/app"
 	"squadra/server/internal/config"
+	"squadra/server/internal/logging"
 )
 
 func newServeCommand(environment map[string]string) *cobra.Command {
@@ -21,7 +21,7 @@ func newServeCommand(environment map[string]string) *cobra.Command {
 			if err != nil {
 				return err
 			}
-			logger := slog.New(slog.NewJSONHandler(command.ErrOrStderr(), nil))
+			logger := logging.NewLogger(command.ErrOrStderr())
 			application, err := app.Open(command.Context(), settings, logger)
 			if err != nil {
 				return err

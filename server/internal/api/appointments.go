@@ -1,7 +1,6 @@
 package api
 
 import (
-	"cmp"
 	"net/http"
 	"time"
 
@@ -73,12 +72,11 @@ func decodeAppointment(c echo.Context) (model.Appointment, error) {
 	if err != nil {
 		return model.Appointment{}, err
 	}
-	// PostgreSQL stores microseconds.
-	start, end := body.Start.Truncate(time.Microsecond), body.End.Truncate(time.Microsecond)
-	err = cmp.Or(requireText("title", body.Title), requireEncodableInstant("start", start), requireEncodableInstant("end", end))
-	if err != nil {
+	if err := requireText("title", body.Title); err != nil {
 		return model.Appointment{}, err
 	}
+	// PostgreSQL stores microseconds.
+	start, end := body.Start.Truncate(time.Microsecond), body.End.Truncate(time.Microsecond)
 	if !end.After(start) {
 		return model.Appointment{}, model.NewFieldError("end", "must be after start")
 	}

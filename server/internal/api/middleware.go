@@ -12,6 +12,8 @@ import (
 
 	"github.com/labstack/echo/v4"
 	"github.com/labstack/echo/v4/middleware"
+
+	"squadra/server/internal/logging"
 )
 
 const (
@@ -73,7 +75,14 @@ func (s *Server) newRequestLogger() echo.MiddlewareFunc {
 }
 
 func newPanicRecovery() echo.MiddlewareFunc {
-	return middleware.RecoverWithConfig(middleware.RecoverConfig{DisableErrorHandler: true, DisableStackAll: true})
+	return middleware.RecoverWithConfig(middleware.RecoverConfig{
+		DisableErrorHandler: true,
+		DisableStackAll:     true,
+		// Echo's default prints the panic's value to standard output. The request logger reports the returned error.
+		LogErrorFunc: func(_ echo.Context, cause error, stack []byte) error {
+			return &logging.PanicError{Cause: cause, Stack: stack}
+		},
+	})
 }
 
 func setSecurityHeaders(next echo.HandlerFunc) echo.HandlerFunc {
@@ -82,6 +91,8 @@ func setSecurityHeaders(next echo.HandlerFunc) echo.HandlerFunc {
 		// Android's HTTP client would otherwise keep project data in a disk cache that outlives the session.
 		header.Set(echo.HeaderCacheControl, "no-store")
 		header.Set(echo.HeaderXContentTypeOptions, "nosniff")
+		// No response is a page. A browser that rendered one anyway would run no script and load nothing.
+		header.Set(echo.HeaderContentSecurityPolicy, "default-src 'none'; sandbox")
 		return next(c)
 	}
 }

@@ -1,7 +1,6 @@
 package api
 
 import (
-	"cmp"
 	"net/http"
 
 	"github.com/google/uuid"
@@ -72,7 +71,7 @@ func decodeReminder(c echo.Context) (model.Reminder, error) {
 	if err != nil {
 		return model.Reminder{}, err
 	}
-	if err := cmp.Or(requireText("text", body.Text), requireEncodableInstant("dueAt", body.DueAt)); err != nil {
+	if err := requireText("text", body.Text); err != nil {
 		return model.Reminder{}, err
 	}
 	isDone := body.Done != nil && *body.Done

@@ -1,34 +1,46 @@
 package api
 
 import (
-	"encoding/json"
 	"errors"
 	"fmt"
+	"io"
 	"net/http"
-	"reflect"
 	"strings"
-	"sync"
+	"time"
 
 	"github.com/getkin/kin-openapi/openapi3"
 	"github.com/getkin/kin-openapi/openapi3filter"
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
 	echomiddleware "github.com/oapi-codegen/echo-middleware"
+	strictjson "sigs.k8s.io/json"
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 )
 
-var getSpecification = sync.OnceValues(openapi.GetSpec)
+// The range of years in a request. Every time zone can express these instants in RFC 3339.
+const (
+	minInstantYear = 1000
+	maxInstantYear = 9000
+)
 
-func init() {
-	// kin-openapi does not check the uuid format unless a validator is registered.
-	openapi3.DefineStringFormatValidator("uuid", openapi3.NewCallbackValidator(uuid.Validate))
+// formatValidators replace the defaults of kin-openapi, which accept any uuid and a date-time of any year.
+var formatValidators = map[string]openapi3.StringFormatValidator{
+	"uuid":      openapi3.NewCallbackValidator(uuid.Validate),
+	"date-time": openapi3.NewCallbackValidator(validateInstant),
+}
+
+func validateInstant(text string) error {
+	instant, err := time.Parse(time.RFC3339, text)
+	if err != nil || instant.Year() < minInstantYear || instant.Year() > maxInstantYear {
+		return fmt.Errorf("must be an RFC 3339 instant in the years %d to %d", minInstantYear, maxInstantYear)
+	}
+	return nil
 }
 
 // newRequestValidator checks parameters and JSON bodies against openapi.yaml.
 func newRequestValidator() (echo.MiddlewareFunc, error) {
-	// The middleware modifies the specification, so it gets its own copy.
 	specification, err := openapi.GetSpec()
 	if err != nil {
 		return nil, fmt.Errorf("load OpenAPI specification: %w", err)
@@ -36,8 +48,11 @@ func newRequestValidator() (echo.MiddlewareFunc, error) {
 	return echomiddleware.OapiRequestValidatorWithOptions(specification, &echomiddleware.Options{
 		Skipper:              isUploadContentRoute,
 		DoNotValidateServers: true,
-		Options:              openapi3filter.Options{AuthenticationFunc: openapi3filter.NoopAuthenticationFunc},
-		ErrorHandler:         func(_ echo.Context, err *echo.HTTPError) error { return convertValidationError(err) },
+		Options: openapi3filter.Options{
+			AuthenticationFunc:      openapi3filter.NoopAuthenticationFunc,
+			SchemaValidationOptions: []openapi3.SchemaValidationOption{openapi3.WithStringFormatValidators(formatValidators)},
+		},
+		ErrorHandler: func(_ echo.Context, err *echo.HTTPError) error { return convertValidationError(err) },
 	}), nil
 }
 
@@ -59,42 +74,31 @@ func convertValidationError(validationError *echo.HTTPError) error {
 	case requestError.Parameter != nil:
 		return model.NewFieldError(requestError.Parameter.Name, "is missing or malformed")
 	case isSchemaError && len(schemaError.JSONPointer()) > 0:
-		return convertSchemaError(schemaError)
+		return model.NewFieldError(strings.Join(schemaError.JSONPointer(), "."), schemaError.Reason)
 	default:
 		return model.Errorf(model.CodeInvalidInput, "request body must be a JSON object with Content-Type application/json")
 	}
 }
 
-func convertSchemaError(schemaError *openapi3.SchemaError) error {
-	return model.NewFieldError(strings.Join(schemaError.JSONPointer(), "."), schemaError.Reason)
-}
-
-// decodeBody decodes a JSON request body that the validator has accepted. Body is a schema of openapi.yaml.
+// decodeBody decodes a JSON request body that the validator has accepted. encoding/json ignores the case of field
+// names and merges repeated ones, so it could return a value that the validator never saw.
 func decodeBody[Body any](c echo.Context) (Body, error) {
 	var body Body
-	if err := json.NewDecoder(c.Request().Body).Decode(&body); err != nil {
+	data, err := io.ReadAll(c.Request().Body)
+	if err != nil {
+		return body, fmt.Errorf("read request body: %w", err)
+	}
+	duplicateErrors, err := strictjson.UnmarshalStrict(data, &body, strictjson.DisallowDuplicateFields)
+	if err := errors.Join(append(duplicateErrors, err)...); err != nil {
 		return body, model.Errorf(model.CodeInvalidInput, "decode request body: %v", err)
 	}
-	// encoding/json matches field names ignoring case, so it can read a value that the validator skipped as unknown.
-	return body, validateDecodedBody(body)
+	return body, nil
 }
 
-func validateDecodedBody(body any) error {
-	specification, err := getSpecification()
-	if err != nil {
-		return fmt.Errorf("load OpenAPI specification: %w", err)
+// requireText refuses a value that holds only white space, which openapi.yaml cannot express.
+func requireText(field, value string) error {
+	if strings.TrimSpace(value) == "" {
+		return model.NewFieldError(field, "must not be blank")
 	}
-	var value any
-	encoded, err := json.Marshal(body)
-	if err == nil {
-		err = json.Unmarshal(encoded, &value)
-	}
-	if err != nil {
-		return model.Errorf(model.CodeInvalidInput, "encode request body: %v", err)
-	}
-	err = specification.Components.Schemas[reflect.TypeOf(body).Name()].Value.VisitJSON(value)
-	if schemaError, ok := errors.AsType[*openapi3.SchemaError](err); ok {
-		return convertSchemaError(schemaError)
-	}
-	return err
+	return nil
 }

@@ -7,6 +7,9 @@ import (
 	"strings"
 	"testing"
 
+	"github.com/google/uuid"
+	"github.com/stretchr/testify/assert"
+
 	"squadra/server/internal/apitest"
 	"squadra/server/internal/openapi"
 )
@@ -46,7 +49,27 @@ func TestFieldNameInAnotherCaseCannotBypassItsRule(t *testing.T) {
 
 	response := fixture.member.Send(fixture.member.NewRequest(http.MethodPost, "/files", strings.NewReader(body)))
 
-	response.RequireFieldError("source")
+	assert.Equal(t, openapi.FileSourceCamera, apitest.Decode[openapi.FileItem](response).Source)
+}
+
+func TestRepeatedFieldIsRefused(t *testing.T) {
+	t.Parallel()
+	member := apitest.StartServer(t).SignInAsMember()
+
+	response := member.Send(member.NewRequest(http.MethodPatch, "/me", strings.NewReader(`{"theme": "sepia", "theme": "dark"}`)))
+
+	assert.Contains(t, response.RequireError(http.StatusBadRequest, openapi.ErrorCodeInvalidInput).Message, `duplicate field "theme"`)
+}
+
+func TestUnpairedSurrogateBecomesAReplacementCharacter(t *testing.T) {
+	t.Parallel()
+	member := apitest.StartServer(t).SignInAsMember()
+	// A text field's length limit can cut an emoji in half.
+	body := fmt.Sprintf(`{"id": %q, "text": "Crepa \ud83d", "dueAt": "2026-03-04T08:00:00Z"}`, uuid.New())
+
+	response := member.Send(member.NewRequest(http.MethodPost, "/reminders", strings.NewReader(body)))
+
+	assert.Equal(t, "Crepa \uFFFD", apitest.Decode[openapi.Reminder](response).Text)
 }
 
 func TestInvalidParameterIsNamed(t *testing.T) {

@@ -14,12 +14,6 @@ const (
 	MaxUploadGroupItems = 200
 )
 
-// The range of capture years. It excludes instants that some time zone could not express in RFC 3339.
-const (
-	minCaptureYear = 1000
-	maxCaptureYear = 9000
-)
-
 // UploadDeclaration is what a client states about a file before it sends the bytes.
 type UploadDeclaration struct {
 	ID        uuid.UUID
@@ -76,8 +70,6 @@ func (c UploadConfirmation) Validate() error {
 		return NewFieldError("lat", "is required with lng")
 	case c.Lat != nil && c.Lng == nil:
 		return NewFieldError("lng", "is required with lat")
-	case c.CapturedAt != nil && (c.CapturedAt.Year() < minCaptureYear || c.CapturedAt.Year() > maxCaptureYear):
-		return NewFieldError("capturedAt", "year is out of range")
 	default:
 		return nil
 	}
