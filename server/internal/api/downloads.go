@@ -55,7 +55,7 @@ func (s *Server) serveStoredContent(c echo.Context, storageKey, contentType stri
 	defer content.Close()
 	info, err := content.Stat()
 	if err != nil {
-		return fmt.Errorf("stat %s: %w", storageKey, err)
+		return fmt.Errorf("stat %q: %w", storageKey, err)
 	}
 	header := c.Response().Header()
 	header.Set(echo.HeaderContentType, contentType)

@@ -5,6 +5,7 @@ import (
 	"database/sql"
 	"errors"
 	"net/http"
+	"syscall"
 
 	"github.com/labstack/echo/v4"
 
@@ -59,6 +60,12 @@ func classifyError(err error) *model.Error {
 	// database/sql rolls a transaction back when its context ends, and then reports ErrTxDone.
 	if errors.Is(err, context.Canceled) || errors.Is(err, context.DeadlineExceeded) || errors.Is(err, sql.ErrTxDone) {
 		return model.Errorf(model.CodeUnavailable, "request was cancelled or timed out")
+	}
+	if store.IsConnectionError(err) {
+		return model.Errorf(model.CodeUnavailable, "database is unreachable")
+	}
+	if errors.Is(err, syscall.ENOSPC) || errors.Is(err, syscall.EDQUOT) {
+		return model.Errorf(model.CodeUnavailable, "media directory has no free space")
 	}
 	if httpError, ok := errors.AsType[*echo.HTTPError](err); ok {
 		switch httpError.Code {

@@ -3,6 +3,7 @@ package api
 import (
 	"compress/gzip"
 	"context"
+	"errors"
 	"log/slog"
 	"net"
 	"net/http"
@@ -64,7 +65,7 @@ func (s *Server) newRequestLogger() echo.MiddlewareFunc {
 			status := c.Response().Status
 			attributes := []any{"method", values.Method, "route", values.RoutePath, "status", status, "duration", values.Latency}
 			level := slog.LevelInfo
-			if status == http.StatusInternalServerError {
+			if status >= http.StatusInternalServerError && !errors.Is(values.Error, context.Canceled) {
 				level = slog.LevelError
 				attributes = append(attributes, "error", values.Error)
 			}

@@ -1,7 +1,7 @@
 package api
 
 import (
-	"fmt"
+	"cmp"
 	"io"
 	"net/http"
 	"strings"
@@ -55,13 +55,13 @@ func (s *Server) PutUploadContent(c echo.Context, id uuid.UUID) error {
 	if err != nil {
 		return err
 	}
-	if upload.FileID != nil {
-		// The stored bytes now belong to a file and are never overwritten. A client that is still sending would see
-		// an early response as a broken connection, so the repeated bytes are read.
-		if _, err := io.Copy(io.Discard, content); err != nil {
-			return fmt.Errorf("discard repeated content of upload %s: %w", id, err)
-		}
-	} else if err := s.Storage.WriteUpload(upload, content); err != nil {
+	// The bytes of a confirmed upload belong to a file, and are never overwritten.
+	if upload.FileID == nil {
+		err = s.Storage.WriteUpload(upload, content)
+	}
+	// A client that is still sending would see an early response as a broken connection, so the rest is read.
+	_, discardError := io.Copy(io.Discard, content)
+	if err := cmp.Or(err, discardError); err != nil {
 		return err
 	}
 	return c.NoContent(http.StatusNoContent)

@@ -55,12 +55,18 @@ func (c *Client) Post(path string, body any) Response {
 // SendJSON sends a request with body as JSON, or without a body if it is nil.
 func (c *Client) SendJSON(method, path string, body any) Response {
 	c.server.t.Helper()
+	return c.Send(c.NewJSONRequest(method, path, body))
+}
+
+// NewJSONRequest returns a request with body as JSON, or without a body if it is nil.
+func (c *Client) NewJSONRequest(method, path string, body any) *http.Request {
+	c.server.t.Helper()
 	if body == nil {
-		return c.Send(c.NewRequest(method, path, nil))
+		return c.NewRequest(method, path, nil)
 	}
 	data, err := json.Marshal(body)
 	require.NoError(c.server.t, err)
-	return c.Send(c.NewRequest(method, path, bytes.NewReader(data)))
+	return c.NewRequest(method, path, bytes.NewReader(data))
 }
 
 // NewRequest returns a request with the client's token and, if it has a body, the JSON content type.
@@ -102,12 +108,14 @@ func validateResponse(request *http.Request, response Response) error {
 		return err
 	}
 	isJSON := strings.HasPrefix(response.Header.Get("Content-Type"), "application/json")
+	// Any operation can answer 503, so the contract does not list it on each one.
+	mustBeListed := response.Status != http.StatusServiceUnavailable
 	return openapi3filter.ValidateResponse(request.Context(), &openapi3filter.ResponseValidationInput{
 		RequestValidationInput: &openapi3filter.RequestValidationInput{Request: request, PathParams: pathParams, Route: route},
 		Status:                 response.Status,
 		Header:                 response.Header,
 		Body:                   io.NopCloser(bytes.NewReader(response.Body)),
-		Options:                &openapi3filter.Options{IncludeResponseStatus: true, ExcludeResponseBody: !isJSON},
+		Options:                &openapi3filter.Options{IncludeResponseStatus: mustBeListed, ExcludeResponseBody: !isJSON},
 	})
 }
 

@@ -27,7 +27,12 @@ func CreateDatabase(t testing.TB) *Database {
 	databaseURL, err := scratchdb.Ensure(t.Context(), name)
 	require.NoError(t, err)
 	t.Cleanup(func() { require.NoError(t, scratchdb.Drop(context.Background(), name)) })
+	return OpenDatabase(t, databaseURL)
+}
 
+// OpenDatabase migrates the existing database at databaseURL.
+func OpenDatabase(t testing.TB, databaseURL string) *Database {
+	t.Helper()
 	dataStore, err := store.OpenAndMigrate(t.Context(), databaseURL)
 	require.NoError(t, err)
 	require.NoError(t, dataStore.Close())

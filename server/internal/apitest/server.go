@@ -38,19 +38,7 @@ func StartServerWith(t testing.TB, database *Database, overrides map[string]stri
 	listener, err := net.Listen("tcp", "127.0.0.1:0")
 	require.NoError(t, err)
 	serverURL := "http://" + listener.Addr().String()
-	redisURL, stopRedis, err := fakes.ProvideRedis()
-	require.NoError(t, err)
-	t.Cleanup(stopRedis)
-	environment := map[string]string{
-		"REDIS_URL":                redisURL,
-		"PASSKEY_RELYING_PARTY_ID": passkeyRelyingPartyID,
-		"DATABASE_URL":             database.URL,
-		"JWT_SECRET":               rand.Text() + rand.Text(),
-		"MEDIA_DIRECTORY":          t.TempDir(),
-		"PUBLIC_URL":               serverURL,
-	}
-	maps.Copy(environment, overrides)
-	settings, err := config.Load(environment)
+	settings, err := config.Load(newEnvironment(t, database, serverURL, overrides))
 	require.NoError(t, err)
 
 	logger := slog.New(slog.NewTextHandler(t.Output(), &slog.HandlerOptions{Level: slog.LevelWarn}))
@@ -73,9 +61,32 @@ func StartServerWith(t testing.TB, database *Database, overrides map[string]stri
 	return &Server{Database: database, URL: serverURL, MediaDirectory: settings.MediaDirectory, httpClient: httpClient}
 }
 
+// newEnvironment returns the variables of an instance: defaults for tests, replaced by overrides.
+func newEnvironment(t testing.TB, database *Database, publicURL string, overrides map[string]string) map[string]string {
+	t.Helper()
+	redisURL, stopRedis, err := fakes.ProvideRedis()
+	require.NoError(t, err)
+	t.Cleanup(stopRedis)
+	environment := map[string]string{
+		"REDIS_URL":                redisURL,
+		"PASSKEY_RELYING_PARTY_ID": passkeyRelyingPartyID,
+		"DATABASE_URL":             database.URL,
+		"JWT_SECRET":               rand.Text() + rand.Text(),
+		"MEDIA_DIRECTORY":          t.TempDir(),
+		"PUBLIC_URL":               publicURL,
+	}
+	maps.Copy(environment, overrides)
+	return environment
+}
+
 // NewAnonymousClient returns a client without a token.
 func (s *Server) NewAnonymousClient() *Client {
 	return &Client{server: s}
+}
+
+// AdoptSession returns a client that uses the session of client, from another instance, on this one.
+func (s *Server) AdoptSession(client *Client) *Client {
+	return &Client{Account: client.Account, Token: client.Token, server: s}
 }
 
 // SignIn returns a client with a new session of account.

@@ -32,6 +32,9 @@ const (
 	shutdownTimeout   = 15 * time.Second
 )
 
+// maxHeaderBytes covers the request line too, whose longest valid form has about 9 kB.
+const maxHeaderBytes = 32 << 10
+
 // App is a configured server instance.
 type App struct {
 	// Handler serves the API. An entry point can wrap it before it calls Serve.
@@ -102,6 +105,7 @@ func (a *App) Serve(ctx context.Context, listener net.Listener) error {
 		ReadTimeout:       readTimeout,
 		WriteTimeout:      writeTimeout,
 		IdleTimeout:       idleTimeout,
+		MaxHeaderBytes:    maxHeaderBytes,
 	}
 	group, groupContext := errgroup.WithContext(ctx)
 	group.Go(func() error { return a.hub.Run(groupContext) })

@@ -12,11 +12,16 @@ const (
 	uploadGroupIdleTimeout      = time.Hour
 	unconfirmedContentRetention = 7 * 24 * time.Hour
 	// temporaryFileRetention counts from the last write, so it never expires during a transfer.
-	temporaryFileRetention = 24 * time.Hour
+	temporaryFileRetention = time.Hour
 )
 
 func (r *Runner) enqueueCleanup(ctx context.Context) error {
 	return r.enqueueTask(ctx, r.maintenanceQueue, cleanupTaskType, nil)
+}
+
+// removeStaleTemporaryFiles is not a task, so that it frees the disk also while Redis or PostgreSQL is down.
+func (r *Runner) removeStaleTemporaryFiles(context.Context) error {
+	return r.Storage.RemoveStaleTemporaryFiles(temporaryFileRetention)
 }
 
 // runCleanup continues after a failure, so that one faulty item cannot block the others.
@@ -24,7 +29,6 @@ func (r *Runner) runCleanup(ctx context.Context) error {
 	return errors.Join(
 		r.completeAbandonedGroups(ctx),
 		r.removeUnconfirmedContent(ctx),
-		r.Storage.RemoveStaleTemporaryFiles(temporaryFileRetention),
 		r.Store.DeleteExpiredRows(ctx),
 	)
 }

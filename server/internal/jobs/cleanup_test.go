@@ -121,7 +121,7 @@ func TestOnlyStaleTemporaryFileIsRemoved(t *testing.T) {
 	require.NoError(t, os.WriteFile(recentPath, nil, 0o600))
 	require.NoError(t, os.Chtimes(stalePath, time.Time{}, time.Now().Add(-25*time.Hour)))
 
-	fixture.waitForCleanup()
+	apitest.WaitUntil(t, func() bool { return len(fixture.ListMediaPaths()) < 2 })
 
 	require.Equal(t, []string{recentPath}, fixture.ListMediaPaths())
 }

@@ -49,35 +49,35 @@ func TestEmailIsSentOnceAfterSMTPOutage(t *testing.T) {
 
 func TestEmailIsSentOnceAfterRedisIsFlushed(t *testing.T) {
 	t.Parallel()
-	redis := startRedisServer(t)
-	fixture := startEmailFixture(t, redis.getSettings())
+	redis := apitest.StartRedis(t)
+	fixture := startEmailFixture(t, redis.GetSettings())
 	sendOneAndBlockAnother(fixture)
 
-	redis.flush()
+	redis.Flush()
 
 	requireBothSentOnce(fixture)
 }
 
 func TestEmailIsSentOnceAfterRedisRestarts(t *testing.T) {
 	t.Parallel()
-	redis := startRedisServer(t)
-	fixture := startEmailFixture(t, redis.getSettings())
+	redis := apitest.StartRedis(t)
+	fixture := startEmailFixture(t, redis.GetSettings())
 	sendOneAndBlockAnother(fixture)
 
-	redis.stop()
-	redis.start()
+	redis.Stop()
+	redis.Start()
 
 	requireBothSentOnce(fixture)
 }
 
 func TestServerStartsAndAcceptsWorkWhileRedisIsDown(t *testing.T) {
 	t.Parallel()
-	redis := startRedisServer(t)
-	redis.stop()
-	fixture := startEmailFixture(t, redis.getSettings())
+	redis := apitest.StartRedis(t)
+	redis.Stop()
+	fixture := startEmailFixture(t, redis.GetSettings())
 
 	response := fixture.owner.Post("/reminders", openapi.NewReminder{ID: uuid.New(), Text: "due", DueAt: time.Now().Add(-time.Minute)})
-	redis.start()
+	redis.Start()
 
 	require.Equal(t, http.StatusCreated, response.Status)
 	require.Equal(t, []string{"Promemoria · due"}, fixture.waitForSubjects())
@@ -85,7 +85,7 @@ func TestServerStartsAndAcceptsWorkWhileRedisIsDown(t *testing.T) {
 
 func TestTwoInstancesSendEachEmailOnce(t *testing.T) {
 	t.Parallel()
-	fixture := startEmailFixture(t, startRedisServer(t).getSettings())
+	fixture := startEmailFixture(t, apitest.StartRedis(t).GetSettings())
 
 	apitest.StartServerWith(t, fixture.Database, fixture.settings)
 
@@ -94,9 +94,9 @@ func TestTwoInstancesSendEachEmailOnce(t *testing.T) {
 
 func TestTaskThatIsDispatchedTwiceSendsOneEmail(t *testing.T) {
 	t.Parallel()
-	fixture := startEmailFixture(t, startRedisServer(t).getSettings())
+	fixture := startEmailFixture(t, apitest.StartRedis(t).GetSettings())
 	settingsWithOtherRedis := maps.Clone(fixture.settings)
-	maps.Copy(settingsWithOtherRedis, startRedisServer(t).getSettings())
+	maps.Copy(settingsWithOtherRedis, apitest.StartRedis(t).GetSettings())
 
 	apitest.StartServerWith(t, fixture.Database, settingsWithOtherRedis)
 
@@ -105,13 +105,13 @@ func TestTaskThatIsDispatchedTwiceSendsOneEmail(t *testing.T) {
 
 func TestInstallationsOnOneRedisUseSeparateQueues(t *testing.T) {
 	t.Parallel()
-	redis := startRedisServer(t)
+	redis := apitest.StartRedis(t)
 
-	for _, fixture := range []*emailFixture{startEmailFixture(t, redis.getSettings()), startEmailFixture(t, redis.getSettings())} {
+	for _, fixture := range []*emailFixture{startEmailFixture(t, redis.GetSettings()), startEmailFixture(t, redis.GetSettings())} {
 		fixture.insertReminder("due", "0")
 		fixture.waitForOnlyEmail()
 	}
 
 	// Each installation has an e-mail queue and a maintenance queue.
-	apitest.WaitUntil(t, func() bool { return redis.client.SCard(t.Context(), "asynq:queues").Val() == 4 })
+	apitest.WaitUntil(t, func() bool { return redis.Client.SCard(t.Context(), "asynq:queues").Val() == 4 })
 }

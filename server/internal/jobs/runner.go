@@ -80,6 +80,7 @@ func (r *Runner) Run(ctx context.Context) error {
 	}
 	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.PollInterval, r.enqueueThumbnails) })
 	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.CleanupInterval, r.enqueueCleanup) })
+	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.CleanupInterval, r.removeStaleTemporaryFiles) })
 	pollers.Wait()
 	return nil
 }
@@ -111,11 +112,11 @@ func (r *Runner) newTaskRouter() *asynq.ServeMux {
 	return router
 }
 
-// runPoller calls enqueue now and after every interval, until ctx is cancelled.
-func (r *Runner) runPoller(ctx context.Context, interval time.Duration, enqueue func(context.Context) error) {
+// runPoller calls poll now and after every interval, until ctx is cancelled.
+func (r *Runner) runPoller(ctx context.Context, interval time.Duration, poll func(context.Context) error) {
 	for {
-		if err := enqueue(ctx); err != nil && ctx.Err() == nil {
-			r.Logger.Error("enqueue jobs failed", "error", err)
+		if err := poll(ctx); err != nil && ctx.Err() == nil {
+			r.Logger.Error("poll failed and will be repeated", "error", err, "interval", interval)
 		}
 		select {
 		case <-ctx.Done():

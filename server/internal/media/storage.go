@@ -87,7 +87,7 @@ func (s *Storage) HasContent(storageKey string) (bool, error) {
 		return false, nil
 	}
 	if err != nil {
-		return false, fmt.Errorf("stat %s: %w", storageKey, err)
+		return false, fmt.Errorf("stat %q: %w", storageKey, err)
 	}
 	return info.Mode().IsRegular(), nil
 }
@@ -95,7 +95,7 @@ func (s *Storage) HasContent(storageKey string) (bool, error) {
 // Remove deletes the content stored under storageKey, if it exists.
 func (s *Storage) Remove(storageKey string) error {
 	if err := s.root.Remove(storageKey); err != nil && !errors.Is(err, os.ErrNotExist) {
-		return fmt.Errorf("remove %s: %w", storageKey, err)
+		return fmt.Errorf("remove %q: %w", storageKey, err)
 	}
 	return nil
 }
@@ -124,7 +124,7 @@ func (s *Storage) RemoveStaleTemporaryFiles(maxAge time.Duration) error {
 func (s *Storage) Write(storageKey string, source io.Reader, check func(Content) error) error {
 	file, temporaryKey, err := s.createTemporaryFile()
 	if err != nil {
-		return fmt.Errorf("write %s: %w", storageKey, err)
+		return fmt.Errorf("write %q: %w", storageKey, err)
 	}
 	defer s.Remove(temporaryKey) //nolint:errcheck // After a successful rename, nothing is left to remove.
 	defer file.Close()
@@ -136,7 +136,7 @@ func (s *Storage) Write(storageKey string, source io.Reader, check func(Content)
 		err = writer.Flush()
 	}
 	if err != nil {
-		return fmt.Errorf("write %s: %w", storageKey, err)
+		return fmt.Errorf("write %q: %w", storageKey, err)
 	}
 	if check != nil {
 		if err := check(Content{SizeBytes: sizeBytes, SHA256: hex.EncodeToString(hash.Sum(nil)), File: file}); err != nil {
@@ -144,7 +144,7 @@ func (s *Storage) Write(storageKey string, source io.Reader, check func(Content)
 		}
 	}
 	if err := file.Sync(); err != nil {
-		return fmt.Errorf("sync %s: %w", storageKey, err)
+		return fmt.Errorf("sync %q: %w", storageKey, err)
 	}
 	return s.renameDurably(temporaryKey, storageKey)
 }
@@ -172,16 +172,16 @@ func (s *Storage) createTemporaryFile() (*os.File, string, error) {
 
 func (s *Storage) renameDurably(sourceKey, targetKey string) error {
 	if err := s.root.MkdirAll(path.Dir(targetKey), directoryPermissions); err != nil {
-		return fmt.Errorf("create directory of %s: %w", targetKey, err)
+		return fmt.Errorf("create directory of %q: %w", targetKey, err)
 	}
 	if err := s.root.Rename(sourceKey, targetKey); err != nil {
-		return fmt.Errorf("rename to %s: %w", targetKey, err)
+		return fmt.Errorf("rename to %q: %w", targetKey, err)
 	}
 	// This write or a concurrent one may have created any directory on the path, whose entry is in its parent.
 	for directoryKey := targetKey; directoryKey != "."; {
 		directoryKey = path.Dir(directoryKey)
 		if err := s.syncDirectory(directoryKey); err != nil {
-			return fmt.Errorf("sync directory %s: %w", directoryKey, err)
+			return fmt.Errorf("sync directory %q: %w", directoryKey, err)
 		}
 	}
 	return nil

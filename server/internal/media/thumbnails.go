@@ -45,7 +45,7 @@ func (t *Thumbnailer) EnsureThumbnail(ctx context.Context, storageKey string) (s
 	}
 	// Each caller waits with its own context, so a cancelled request neither generates nor fails another one.
 	if err := t.slots.Acquire(ctx, 1); err != nil {
-		return "", fmt.Errorf("wait to generate thumbnail of %s: %w", storageKey, err)
+		return "", fmt.Errorf("wait to generate thumbnail of %q: %w", storageKey, err)
 	}
 	defer t.slots.Release(1)
 	_, err, _ := t.generations.Do(thumbnailKey, func() (any, error) {
@@ -71,7 +71,7 @@ func (t *Thumbnailer) generateThumbnail(storageKey, thumbnailKey string) error {
 
 	var encoded bytes.Buffer
 	if err := imaging.Encode(&encoded, thumbnail, imaging.JPEG, imaging.JPEGQuality(thumbnailQuality)); err != nil {
-		return fmt.Errorf("encode thumbnail of %s: %w", storageKey, err)
+		return fmt.Errorf("encode thumbnail of %q: %w", storageKey, err)
 	}
 	return t.storage.Write(thumbnailKey, &encoded, nil)
 }

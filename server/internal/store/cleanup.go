@@ -67,7 +67,7 @@ func (s *Store) RemoveUnconfirmedContent(ctx context.Context, storageKey string,
 	return s.RunInTransaction(context.WithoutCancel(ctx), func(transaction *Store) error {
 		result := transaction.queryUnconfirmedUploads(ctx, retention).Where("storage_key = ?", storageKey).Update("transfer_started_at", nil)
 		if result.Error != nil {
-			return fmt.Errorf("lock unconfirmed upload %s: %w", storageKey, result.Error)
+			return fmt.Errorf("lock unconfirmed upload %q: %w", storageKey, result.Error)
 		}
 		if result.RowsAffected == 0 {
 			return nil
