@@ -7,7 +7,7 @@ import { spacing } from '../../../shared/theme';
 import { Button, Card, ScrollContent, Text } from '../../../shared/ui';
 import { getFileTimestamp } from '../fileDates';
 import { getExtension } from '../fileNames';
-import { FileIcon } from './FileIcon';
+import { FileThumbnail } from './FileThumbnail';
 import { PreviewFrame } from './PreviewFrame';
 
 /** The preview of a type that the app cannot draw, such as DWG. */
@@ -38,7 +38,7 @@ export function FileDetails({
     >
       <ScrollContent>
         <View style={styles.introduction}>
-          <FileIcon file={file} size={72} />
+          <FileThumbnail file={file} size={72} />
           <Text variant="header" isCentered style={styles.name}>
             {file.name}
           </Text>

@@ -3,7 +3,7 @@ import type { Schemas } from '../../../shared/api';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { ListRow } from '../../../shared/ui';
 import { getFileTimestamp } from '../fileDates';
-import { FileIcon } from './FileIcon';
+import { FileThumbnail } from './FileThumbnail';
 import { SelectionMark } from './SelectionMark';
 
 export interface SelectableFileProps {
@@ -29,7 +29,7 @@ export function FileRow({
         formatFileSize(file.sizeBytes),
         formatDate(getFileTimestamp(file)),
       )}
-      leading={<FileIcon file={file} />}
+      leading={<FileThumbnail file={file} />}
       trailing={isSelecting && <SelectionMark isSelected={isSelected} />}
       showsChevron={!isSelecting}
       accessibility={{

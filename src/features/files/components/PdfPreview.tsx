@@ -10,7 +10,7 @@ import {
   Text,
 } from '../../../shared/ui';
 import { useFileDownload } from '../hooks/useFileDownload';
-import { FileIcon } from './FileIcon';
+import { FileThumbnail } from './FileThumbnail';
 import { FileSummary } from './FileSummary';
 import { PdfViewer } from './PdfViewer';
 import { PreviewFrame } from './PreviewFrame';
@@ -38,7 +38,7 @@ export function PdfPreview({
       </ScrollContent>
     ) : (
       <View style={styles.download}>
-        <FileIcon file={file} size={72} />
+        <FileThumbnail file={file} size={72} />
         <Text color="textMuted" isCentered>
           {t('files.preview.downloading')}
         </Text>

@@ -8,7 +8,7 @@ interface Props {
   size?: number;
 }
 
-export function FileIcon({ file, size = 36 }: Props): ReactElement {
+export function FileThumbnail({ file, size = 36 }: Props): ReactElement {
   if (file.kind === 'photo') {
     return <Thumbnail fileId={file.id} size={size} />;
   }
