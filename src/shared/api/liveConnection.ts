@@ -3,6 +3,8 @@ import type { Schemas } from './types';
 
 const FIRST_RECONNECT_DELAY_MS = 1000;
 const MAX_RECONNECT_DELAY_MS = 30_000;
+// The server sends a heartbeat every 25 s. A network change can end a connection without a close event.
+const IDLE_TIMEOUT_MS = 60_000;
 
 interface LiveConnectionOptions {
   openSocket: OpenSocket;
@@ -14,37 +16,56 @@ interface LiveConnectionOptions {
   onClose(): void;
 }
 
-/** Keeps the /live socket open, reconnecting with exponential backoff. Returns the function that stops it. */
+/**
+ * Keeps the /live socket open, reconnecting with exponential backoff when it closes or goes idle.
+ * Returns the function that stops it.
+ */
 export function startLiveConnection(
   options: LiveConnectionOptions,
 ): () => void {
   let reconnectDelay = FIRST_RECONNECT_DELAY_MS;
   let reconnectTimer: ReturnType<typeof setTimeout> | undefined;
+  let idleTimer: ReturnType<typeof setTimeout> | undefined;
   let closeSocket: () => void;
 
+  function scheduleReconnect(): void {
+    clearTimeout(idleTimer);
+    reconnectTimer = setTimeout(connect, reconnectDelay);
+    reconnectDelay = Math.min(reconnectDelay * 2, MAX_RECONNECT_DELAY_MS);
+    options.onClose();
+  }
+
+  function restartIdleTimer(): void {
+    clearTimeout(idleTimer);
+    idleTimer = setTimeout(() => {
+      closeSocket();
+      scheduleReconnect();
+    }, IDLE_TIMEOUT_MS);
+  }
+
   function connect(): void {
+    restartIdleTimer();
     closeSocket = options.openSocket(options.url, options.token, {
       onOpen() {
+        restartIdleTimer();
         reconnectDelay = FIRST_RECONNECT_DELAY_MS;
         options.onOpen();
       },
       onMessage(data) {
+        restartIdleTimer();
         const message: Schemas['LiveMessage'] = JSON.parse(data);
         if (!('heartbeat' in message)) {
           options.onEvent(message);
         }
       },
-      onClose() {
-        reconnectTimer = setTimeout(connect, reconnectDelay);
-        reconnectDelay = Math.min(reconnectDelay * 2, MAX_RECONNECT_DELAY_MS);
-        options.onClose();
-      },
+      onClose: scheduleReconnect,
     });
   }
 
   connect();
   return () => {
     clearTimeout(reconnectTimer);
+    clearTimeout(idleTimer);
     closeSocket();
   };
 }
