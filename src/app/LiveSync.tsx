@@ -32,7 +32,7 @@ export function LiveSync({ token }: { token: string }): null {
     // A closed screen's cache would show an inaccessible project again when the screen reopens.
     const removeUnusedQueries = (): void =>
       queryClient.removeQueries({ type: 'inactive' });
-    // This bypasses the queue, which waits for the slowest request of its previous refetch.
+    // Unlike the queue, this also refetches hidden screens and restarts refetches in progress.
     const refreshAccess = throttle(async () => {
       removeUnusedQueries();
       await invalidateEntities(queryClient, ALL_ENTITIES);
@@ -48,7 +48,7 @@ export function LiveSync({ token }: { token: string }): null {
         if (op === 'delete' && (entity === 'project' || entity === 'client')) {
           void refreshAccess();
         } else {
-          invalidationQueue.add([entity]);
+          invalidationQueue.add(entity);
         }
       },
       onClose() {

@@ -61,6 +61,21 @@ export async function insertPhotos(
   }
 }
 
+/** Inserts IMG_1.jpg to IMG_<count>.jpg in one statement, newest first and all of one day. They have no stored bytes. */
+export async function insertPhotoRows(
+  server: TestServer,
+  { projectId, folderId }: FolderLocation,
+  count: number,
+) {
+  await server.query(
+    `INSERT INTO files (project_id, folder_id, name, mime, size_bytes, storage_key, captured_at)
+     SELECT $1, $2, 'IMG_' || number || '.jpg', 'image/jpeg', 1, gen_random_uuid(),
+       timestamptz '2024-03-08 12:00+01' - number * interval '1 second'
+     FROM generate_series(1, $3::integer) AS number`,
+    [projectId, folderId, count],
+  );
+}
+
 export async function createPdf(pageCount: number) {
   const pdf = await PDFDocument.create();
   for (let index = 0; index < pageCount; index++) {

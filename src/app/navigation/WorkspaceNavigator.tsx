@@ -4,6 +4,7 @@ import {
   type Theme as NavigationTheme,
 } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
+import { useQueryClient } from '@tanstack/react-query';
 import { useMemo, useState, type ReactElement } from 'react';
 import { ActivityScreen } from '../../features/activity/screens/ActivityScreen';
 import { AppointmentScreen } from '../../features/calendar/screens/AppointmentScreen';
@@ -25,6 +26,7 @@ import { PhotoReportScreen } from '../../features/reports/screens/PhotoReportScr
 import { ChangePasswordScreen } from '../../features/settings/screens/ChangePasswordScreen';
 import { UploadIndicator } from '../../features/uploads/components/UploadIndicator';
 import { UploadsScreen } from '../../features/uploads/screens/UploadsScreen';
+import { refetchRevealedQueries } from '../../shared/api';
 import type { StackParamList } from '../../shared/navigation/routes';
 import { useTheme, type Theme } from '../../shared/theme';
 import { HeaderAccessoryContext } from '../../shared/ui';
@@ -57,8 +59,9 @@ function renderOnlineLayout({
   return <NoConnectionOverlay>{children}</NoConnectionOverlay>;
 }
 
-/** Every screen of a signed-in user. */
+/** Every screen of a signed-in user. `getComponent` lets the bundle evaluate a screen's code when it first opens. */
 export function WorkspaceNavigator(): ReactElement {
+  const queryClient = useQueryClient();
   const theme = useTheme();
   const navigationTheme = useMemo(() => createNavigationTheme(theme), [theme]);
   const [isNavigationReady, setIsNavigationReady] = useState(false);
@@ -66,42 +69,55 @@ export function WorkspaceNavigator(): ReactElement {
     <NavigationContainer
       theme={navigationTheme}
       onReady={() => setIsNavigationReady(true)}
+      onStateChange={() => refetchRevealedQueries(queryClient)}
     >
       <HeaderAccessoryContext value={uploadIndicator}>
         <Stack.Navigator screenOptions={{ headerShown: false }}>
           <Stack.Group screenLayout={renderOnlineLayout}>
             <Stack.Screen name="Tabs" component={TabNavigator} />
-            <Stack.Screen name="Project" component={ProjectScreen} />
-            <Stack.Screen name="Folder" component={FolderScreen} />
+            <Stack.Screen name="Project" getComponent={() => ProjectScreen} />
+            <Stack.Screen name="Folder" getComponent={() => FolderScreen} />
             <Stack.Screen
               name="FilePreview"
-              component={FilePreviewScreen}
+              getComponent={() => FilePreviewScreen}
               // The full-screen back swipe of iOS 26 would take the swipe to the previous photo.
               options={{ fullScreenGestureEnabled: false }}
             />
-            <Stack.Screen name="PhotoReport" component={PhotoReportScreen} />
-            <Stack.Screen name="Client" component={ClientScreen} />
-            <Stack.Screen name="Quotes" component={QuotesScreen} />
-            <Stack.Screen name="Quote" component={QuoteScreen} />
-            <Stack.Screen name="Activity" component={ActivityScreen} />
-            <Stack.Screen name="Appointment" component={AppointmentScreen} />
-            <Stack.Screen name="Reminders" component={RemindersScreen} />
-            <Stack.Screen name="Reminder" component={ReminderScreen} />
+            <Stack.Screen
+              name="PhotoReport"
+              getComponent={() => PhotoReportScreen}
+            />
+            <Stack.Screen name="Client" getComponent={() => ClientScreen} />
+            <Stack.Screen name="Quotes" getComponent={() => QuotesScreen} />
+            <Stack.Screen name="Quote" getComponent={() => QuoteScreen} />
+            <Stack.Screen name="Activity" getComponent={() => ActivityScreen} />
+            <Stack.Screen
+              name="Appointment"
+              getComponent={() => AppointmentScreen}
+            />
+            <Stack.Screen
+              name="Reminders"
+              getComponent={() => RemindersScreen}
+            />
+            <Stack.Screen name="Reminder" getComponent={() => ReminderScreen} />
             <Stack.Screen
               name="ChangePassword"
-              component={ChangePasswordScreen}
+              getComponent={() => ChangePasswordScreen}
             />
           </Stack.Group>
           {/* The upload queue and the screens that feed it also work offline. */}
           <Stack.Group>
-            <Stack.Screen name="Capture" component={CaptureScreen} />
-            <Stack.Screen name="Camera" component={CameraScreen} />
-            <Stack.Screen name="ScanReview" component={ScanReviewScreen} />
+            <Stack.Screen name="Capture" getComponent={() => CaptureScreen} />
+            <Stack.Screen name="Camera" getComponent={() => CameraScreen} />
+            <Stack.Screen
+              name="ScanReview"
+              getComponent={() => ScanReviewScreen}
+            />
             <Stack.Screen
               name="ChangeDestination"
-              component={ChangeDestinationScreen}
+              getComponent={() => ChangeDestinationScreen}
             />
-            <Stack.Screen name="Uploads" component={UploadsScreen} />
+            <Stack.Screen name="Uploads" getComponent={() => UploadsScreen} />
           </Stack.Group>
         </Stack.Navigator>
       </HeaderAccessoryContext>

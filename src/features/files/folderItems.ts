@@ -46,7 +46,7 @@ export function buildGridItems(
   const countByDay = new Map(days.map(day => [day.date, day.photoCount]));
   const items: FolderItem[] = [];
   photosByDay.forEach((photos, date) => {
-    const photoCount = Math.max(countByDay.get(date) ?? 0, photos.length);
+    const photoCount = countByDay.get(date) ?? photos.length;
     items.push({ type: 'day', key: date, day: { date, photoCount } });
     for (let index = 0; index < photos.length; index += GRID_COLUMN_COUNT) {
       items.push({

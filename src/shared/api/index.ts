@@ -7,4 +7,5 @@ export * from './errorMessages';
 export * from './fileTransfer';
 export * from './pagination';
 export * from './queryClient';
+export * from './screenVisibility';
 export type { Page, Schemas } from './types';

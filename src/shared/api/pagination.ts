@@ -5,6 +5,7 @@ import {
   type UseInfiniteQueryResult,
 } from '@tanstack/react-query';
 import { useCallback, useEffect, useState } from 'react';
+import { useScreenMeta } from './screenVisibility';
 import type { Page } from './types';
 
 export const MAX_PAGE_SIZE = 200;
@@ -13,11 +14,14 @@ export type PagedQuery<ResponsePage> = UseInfiniteQueryResult<
   InfiniteData<ResponsePage>
 >;
 
+const FIRST_PAGE: { cursor?: string; index: number } = { index: 0 };
+
 interface PagedQueryOptions<ResponsePage> {
   queryKey: QueryKey;
   fetchPage(
     cursor: string | undefined,
     signal: AbortSignal,
+    pageIndex: number,
   ): Promise<ResponsePage>;
   enabled?: boolean;
   /** While a new key loads, the previous key's pages stay if both keys name the same list, as during a search. */
@@ -32,10 +36,12 @@ export function usePagedQuery<ResponsePage extends Page<unknown>>({
 }: PagedQueryOptions<ResponsePage>): PagedQuery<ResponsePage> {
   return useInfiniteQuery({
     queryKey,
-    queryFn: ({ pageParam, signal }) => fetchPage(pageParam, signal),
-    initialPageParam: undefined as string | undefined,
-    getNextPageParam: page => page.nextCursor ?? undefined,
-    meta: { listName },
+    queryFn: ({ pageParam, signal }) =>
+      fetchPage(pageParam.cursor, signal, pageParam.index),
+    initialPageParam: FIRST_PAGE,
+    getNextPageParam: ({ nextCursor }, pages) =>
+      nextCursor ? { cursor: nextCursor, index: pages.length } : undefined,
+    meta: { ...useScreenMeta(), listName },
     placeholderData: (previousData, previousQuery) =>
       listName && previousQuery?.meta?.listName === listName
         ? previousData

@@ -63,17 +63,25 @@ async function invalidateQuery(
   await queryClient.invalidateQueries(filters);
 }
 
+/** Returns the cached queries whose responses can change when a row of one of `entities` changes. */
+export function findDependentQueries(
+  queryClient: QueryClient,
+  entities: Schemas['LiveEntity'][],
+): Query[] {
+  const resources = new Set(
+    entities.flatMap(entity => resourcesByEntity[entity]),
+  );
+  return queryClient.getQueryCache().findAll({
+    predicate: query => resources.has(String(query.queryKey[0])),
+  });
+}
+
 /** Refetches the mounted queries that depend on `entities`, and marks the others stale. */
 export async function invalidateEntities(
   queryClient: QueryClient,
   entities: Schemas['LiveEntity'][],
 ): Promise<void> {
-  const resources = new Set(
-    entities.flatMap(entity => resourcesByEntity[entity]),
-  );
-  const queries = queryClient.getQueryCache().findAll({
-    predicate: query => resources.has(String(query.queryKey[0])),
-  });
+  const queries = findDependentQueries(queryClient, entities);
   await Promise.all(queries.map(query => invalidateQuery(queryClient, query)));
 }
 

@@ -5,6 +5,7 @@ import {
 } from '@tanstack/react-query';
 import { cacheKeys } from './cacheKeys';
 import { useApi } from './contexts';
+import { useScreenMeta } from './screenVisibility';
 import type { Schemas } from './types';
 
 export function useProject(
@@ -16,5 +17,6 @@ export function useProject(
     queryFn: id
       ? ({ signal }) => api.get('/projects/{id}', { path: { id }, signal })
       : skipToken,
+    meta: useScreenMeta(),
   });
 }

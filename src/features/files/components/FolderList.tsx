@@ -22,7 +22,7 @@ import { FolderRow } from './FolderRow';
 import { PhotoGridRow } from './PhotoGridRow';
 import { PhotoTile } from './PhotoTile';
 
-interface Props extends Pick<FolderItems, 'pagedQuery' | 'photosByDay'> {
+interface Props extends Omit<FolderItems, 'error'> {
   items: FolderItem[];
   selection: FileSelection;
 }
@@ -31,7 +31,8 @@ interface Props extends Pick<FolderItems, 'pagedQuery' | 'photosByDay'> {
 export function FolderList({
   items,
   pagedQuery,
-  photosByDay,
+  getLoadedPhotos,
+  setVisibleItems,
   selection,
 }: Props): ReactElement {
   const navigation = useNavigation();
@@ -94,10 +95,7 @@ export function FolderList({
             isSelected={isSelecting ? selection.hasDay(item.day) : undefined}
             isLoading={selection.loadingDate === item.day.date}
             onToggle={() =>
-              selection.toggleDay(
-                item.day,
-                photosByDay.get(item.day.date) ?? [],
-              )
+              selection.toggleDay(item.day, getLoadedPhotos(item.day.date))
             }
           />
         );
@@ -119,6 +117,9 @@ export function FolderList({
       getItemType={item => item.type}
       renderItem={renderItem}
       ListFooterComponent={<NextPageIndicator query={pagedQuery} />}
+      onViewableItemsChanged={({ viewableItems }) =>
+        setVisibleItems(viewableItems.map(({ item }) => item))
+      }
       onEndReached={requestNextPage}
       onEndReachedThreshold={3}
       // A photo that a live event inserts at the top must become visible.

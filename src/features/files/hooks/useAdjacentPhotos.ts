@@ -29,7 +29,9 @@ export function useAdjacentPhotos(
   photo: Schemas['FileItem'],
   order: PhotoOrder,
 ): AdjacentPhotos {
-  const { query, files } = useFileList(getFilter(photo, order));
+  const { query, files, setVisibleFiles } = useFileList(
+    getFilter(photo, order),
+  );
   const photos = useMemo(
     () => files?.filter(file => file.kind === 'photo') ?? [],
     [files],
@@ -42,7 +44,12 @@ export function useAdjacentPhotos(
       requestNextPage();
     }
   }, [needsPage, requestNextPage]);
-  return index < 0
-    ? { previous: undefined, next: undefined }
-    : { previous: photos[index - 1], next: photos[index + 1] };
+
+  const previous = index < 0 ? undefined : photos[index - 1];
+  const next = index < 0 ? undefined : photos[index + 1];
+  useEffect(
+    () => setVisibleFiles([previous ?? photo, photo, next ?? photo]),
+    [next, photo, previous, setVisibleFiles],
+  );
+  return { previous, next };
 }

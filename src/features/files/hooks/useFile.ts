@@ -4,13 +4,19 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import { useCallback } from 'react';
-import { cacheKeys, useApi, type Schemas } from '../../../shared/api';
+import {
+  cacheKeys,
+  useApi,
+  useScreenMeta,
+  type Schemas,
+} from '../../../shared/api';
 
 export function useFile(id: string): UseQueryResult<Schemas['FileItem']> {
   const api = useApi();
   return useQuery({
     queryKey: cacheKeys.file(id),
     queryFn: ({ signal }) => api.get('/files/{id}', { path: { id }, signal }),
+    meta: useScreenMeta(),
   });
 }
 

@@ -1,4 +1,6 @@
-import { useMemo } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import { useQueryClient, type InfiniteData } from '@tanstack/react-query';
+import { useCallback, useEffect, useMemo, useState } from 'react';
 import {
   cacheKeys,
   getVisibleData,
@@ -7,22 +9,76 @@ import {
   type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
+import { findPageRange, mergePages, type FilePage } from '../filePages';
 import { fetchFilePage, type FileFilter } from '../fileRequests';
 
 interface FileList {
-  query: PagedQuery<Schemas['FilePage']>;
+  query: PagedQuery<FilePage>;
   /** The files of the loaded pages. Undefined before the first page, and after access is lost. */
   files: Schemas['FileItem'][] | undefined;
+  hasStalePages: boolean;
+  /** Selects the pages that a refetch requests. Until the first call, that is the first page. */
+  setVisibleFiles(files: Schemas['FileItem'][]): void;
 }
 
+/**
+ * Loads a list of files in pages. A refetch requests only the pages on screen, however far the user has
+ * scrolled. It marks the others stale, and each is refetched when it comes into view.
+ */
 export function useFileList(filter: FileFilter, enabled = true): FileList {
   const api = useApi();
-  const query = usePagedQuery({
-    queryKey: cacheKeys.fileList(filter),
-    fetchPage: (cursor, signal) => fetchFilePage(api, filter, cursor, signal),
+  const queryClient = useQueryClient();
+  const isFocused = useIsFocused();
+  const [firstPageIndex, setFirstPageIndex] = useState(0);
+  const [lastPageIndex, setLastPageIndex] = useState(0);
+  const queryKey = cacheKeys.fileList(filter);
+
+  function isPageVisible(pageIndex: number, pageCount: number): boolean {
+    // The visible pages can be gone after a deletion, and a refetch must request at least one.
+    const startIndex = Math.min(firstPageIndex, pageCount - 1);
+    return pageIndex >= startIndex && pageIndex <= lastPageIndex;
+  }
+
+  const query = usePagedQuery<FilePage>({
+    queryKey,
+    async fetchPage(cursor, signal, pageIndex) {
+      const cachedPages =
+        queryClient.getQueryData<InfiniteData<FilePage>>(queryKey)?.pages ?? [];
+      const cachedPage = cachedPages[pageIndex];
+      return cachedPage && !isPageVisible(pageIndex, cachedPages.length)
+        ? { ...cachedPage, isStale: true }
+        : fetchFilePage(api, filter, cursor, signal);
+    },
     enabled,
   });
-  const data = enabled ? getVisibleData(query) : undefined;
-  const files = useMemo(() => data?.pages.flatMap(page => page.items), [data]);
-  return { query, files };
+  const pages = enabled ? getVisibleData(query)?.pages : undefined;
+
+  const { isFetching, isError, refetch } = query;
+  const showsStalePage = pages?.some(
+    (page, pageIndex) => page.isStale && isPageVisible(pageIndex, pages.length),
+  );
+  useEffect(() => {
+    // A folder and the preview above it share the query, and must not refetch each other's pages in turn.
+    if (isFocused && showsStalePage && !isFetching && !isError) {
+      void refetch();
+    }
+  }, [isError, isFetching, isFocused, refetch, showsStalePage]);
+
+  const setVisibleFiles = useCallback(
+    (visibleFiles: Schemas['FileItem'][]) => {
+      if (pages && visibleFiles.length > 0) {
+        const { firstIndex, lastIndex } = findPageRange(pages, visibleFiles);
+        setFirstPageIndex(firstIndex);
+        setLastPageIndex(lastIndex);
+      }
+    },
+    [pages],
+  );
+
+  return {
+    query,
+    files: useMemo(() => pages && mergePages(pages), [pages]),
+    hasStalePages: pages?.some(page => page.isStale) ?? false,
+    setVisibleFiles,
+  };
 }

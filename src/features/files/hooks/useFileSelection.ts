@@ -93,7 +93,7 @@ export function useFileSelection(folderId: string): FileSelection {
     toggleDay(day, loadedPhotos) {
       if (hasDay(day)) {
         replaceDay(day.date, []);
-      } else if (loadedPhotos.length >= day.photoCount) {
+      } else if (loadedPhotos.length === day.photoCount) {
         replaceDay(day.date, loadedPhotos);
       } else {
         dayMutation.mutate(day.date, {

@@ -3,6 +3,7 @@ import { useMemo } from 'react';
 import {
   cacheKeys,
   useApi,
+  useScreenMeta,
   type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
@@ -22,8 +23,9 @@ export interface FolderItems {
   error: Error | null;
   /** The query whose next page continues `items`. */
   pagedQuery: PagedQuery<Schemas['FilePage']>;
-  /** The loaded photos of the grid. */
-  photosByDay: Map<string, Schemas['FileItem'][]>;
+  /** Returns the loaded photos of a day of the grid, or none if they may be stale. */
+  getLoadedPhotos(date: string): Schemas['FileItem'][];
+  setVisibleItems(items: FolderItem[]): void;
 }
 
 /** Loads a folder as one list: subfolders, then files by name, then, in grid mode, photos by day. */
@@ -46,6 +48,7 @@ export function useFolderItems(
     queryFn: ({ signal }) =>
       api.get('/photo-days', { query: { folderId, timeZone }, signal }),
     enabled: isGrid,
+    meta: useScreenMeta(),
   });
 
   const showsGrid = isGrid && !rowList.query.hasNextPage;
@@ -68,6 +71,17 @@ export function useFolderItems(
     items,
     error: rowList.query.error ?? gridError,
     pagedQuery: showsGrid ? photoList.query : rowList.query,
-    photosByDay,
+    getLoadedPhotos: date =>
+      photoList.hasStalePages ? [] : (photosByDay.get(date) ?? []),
+    setVisibleItems(visibleItems) {
+      rowList.setVisibleFiles(
+        visibleItems.flatMap(item => (item.type === 'file' ? [item.file] : [])),
+      );
+      photoList.setVisibleFiles(
+        visibleItems.flatMap(item =>
+          item.type === 'photos' ? item.photos : [],
+        ),
+      );
+    },
   };
 }

@@ -8,6 +8,7 @@ import {
   fetchAllPages,
   MAX_PAGE_SIZE,
   useApi,
+  useScreenMeta,
   type Schemas,
 } from '../../../shared/api';
 
@@ -27,5 +28,6 @@ export function useFolderTree(
             }),
           )
       : skipToken,
+    meta: useScreenMeta(),
   });
 }

@@ -1,0 +1,35 @@
+import type { Schemas } from '../../shared/api';
+
+type FileItem = Schemas['FileItem'];
+
+/** A page is stale if the last refetch of its list skipped it. */
+export type FilePage = Schemas['FilePage'] & { isStale?: true };
+
+/** Returns each file once, because a stale page can repeat a file that has moved to its neighbour. */
+export function mergePages(pages: FilePage[]): FileItem[] {
+  const filesById = new Map<string, FileItem>();
+  for (const page of pages) {
+    for (const file of page.items) {
+      if (!page.isStale || !filesById.has(file.id)) {
+        filesById.set(file.id, file);
+      }
+    }
+  }
+  return [...filesById.values()];
+}
+
+/** Returns the inclusive range of the pages that contain `files`, or of all pages if one of `files` is in none. */
+export function findPageRange(
+  pages: FilePage[],
+  files: FileItem[],
+): { firstIndex: number; lastIndex: number } {
+  const pageIndexes = files.map(({ id }) =>
+    pages.findIndex(page => page.items.some(file => file.id === id)),
+  );
+  return pageIndexes.includes(-1)
+    ? { firstIndex: 0, lastIndex: pages.length - 1 }
+    : {
+        firstIndex: Math.min(...pageIndexes),
+        lastIndex: Math.max(...pageIndexes),
+      };
+}

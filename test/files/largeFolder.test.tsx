@@ -1,0 +1,128 @@
+import {
+  fireEvent,
+  screen,
+  userEvent,
+  waitFor,
+} from '@testing-library/react-native';
+import { pressButton } from '../support/appActions';
+import {
+  insertFile,
+  insertPhotoRows,
+  insertProjectFolder,
+} from '../support/fileRecords';
+import { renderSignedInApp, setUpTestEnvironment } from '../support/renderApp';
+import { setUpRequestLog } from '../support/requestLog';
+import { waitUntilAbsent } from '../support/waitUntilAbsent';
+
+// FlashList's test set-up gives the list a height of 900 and each row a height of 100.
+const VIEWPORT = { width: 400, height: 900 };
+const ROW_HEIGHT = 100;
+
+const environment = setUpTestEnvironment();
+const log = setUpRequestLog();
+
+async function openFolder(photoCount: number) {
+  const location = await insertProjectFolder(environment.server);
+  await insertPhotoRows(environment.server, location, photoCount);
+  await renderSignedInApp(environment);
+  await userEvent.press(await screen.findByRole('tab', { name: 'Projects' }));
+  await pressButton(/^26-014/);
+  await pressButton(/^Foto cantiere/);
+  await screen.findByLabelText('IMG_1.jpg');
+  return location;
+}
+
+/** Scrolls to IMG_<number>.jpg, which loads the pages before it. */
+async function scrollToPhoto(number: number) {
+  const y = Math.floor(number / 3) * ROW_HEIGHT;
+  await waitFor(
+    () => {
+      fireEvent.scroll(screen.getAllByLabelText(/^IMG_/)[0]!, {
+        nativeEvent: {
+          contentOffset: { x: 0, y },
+          layoutMeasurement: VIEWPORT,
+          contentSize: { ...VIEWPORT, height: y + VIEWPORT.height },
+        },
+      });
+      expect(screen.queryByLabelText(`IMG_${number}.jpg`) !== null).toBe(true);
+    },
+    { timeout: 60_000 },
+  );
+}
+
+function deletePhoto(number: number) {
+  return environment.server.query('DELETE FROM files WHERE name = $1', [
+    `IMG_${number}.jpg`,
+  ]);
+}
+
+function countPhotoRequests() {
+  return log.requests.filter(({ query }) => query.kind === 'photo').length;
+}
+
+test('the number of mounted photos does not grow while scrolling through 5,000', async () => {
+  await openFolder(5000);
+  const tileCounts = [];
+
+  for (const number of [100, 1000, 2000, 3000, 4000, 4900]) {
+    await scrollToPhoto(number);
+    tileCounts.push(screen.getAllByLabelText(/^IMG_/).length);
+  }
+
+  expect(Math.max(...tileCounts)).toBeLessThanOrEqual(60);
+});
+
+test('a live event refetches only the page on screen', async () => {
+  await openFolder(1000);
+  await scrollToPhoto(900);
+  await deletePhoto(901);
+  await waitUntilAbsent(() => screen.queryByLabelText('IMG_901.jpg'));
+  log.requests = [];
+
+  await deletePhoto(902);
+
+  await waitUntilAbsent(() => screen.queryByLabelText('IMG_902.jpg'));
+  expect(countPhotoRequests()).toBe(1);
+});
+
+test('a page that changed off screen is refetched when it comes into view', async () => {
+  const location = await openFolder(600);
+  await scrollToPhoto(500);
+  await deletePhoto(501);
+  await waitUntilAbsent(() => screen.queryByLabelText('IMG_501.jpg'));
+  await insertFile(environment.server, location, { name: 'Facciata.jpg' });
+  await deletePhoto(502);
+  await waitUntilAbsent(() => screen.queryByLabelText('IMG_502.jpg'));
+
+  await scrollToPhoto(1);
+
+  expect(await screen.findByLabelText('Facciata.jpg')).toBeOnTheScreen();
+});
+
+test('a file event refetches nothing for the screens below the folder', async () => {
+  const location = await openFolder(1);
+  await insertFile(environment.server, location, { name: 'Facciata.jpg' });
+  await screen.findByLabelText('Facciata.jpg');
+  log.requests = [];
+
+  await insertFile(environment.server, location, { name: 'Tetto.jpg' });
+
+  await screen.findByLabelText('Tetto.jpg');
+  expect(log.listPaths()).not.toContain('/projects');
+  expect(log.listPaths()).not.toContain('/activity');
+});
+
+test('a folder shows the photo that arrived while a preview covered it', async () => {
+  const location = await openFolder(1);
+  await pressButton('IMG_1.jpg');
+  await insertFile(environment.server, location, { name: 'Facciata.jpg' });
+  await screen.findByRole('button', {
+    name: 'Previous photo',
+    disabled: false,
+  });
+
+  await pressButton('Back');
+
+  expect(await screen.findByLabelText('Facciata.jpg')).toBeOnTheScreen();
+  expect(await screen.findByText(/^Today/)).toBeOnTheScreen();
+});
