@@ -11,27 +11,40 @@ import (
 )
 
 // isProjectVisible returns the condition that viewer may see the project whose ID is in projectIDColumn.
-// It is the only definition of project visibility: every query on project data includes it.
+// Every query on project data includes it.
 func isProjectVisible(viewer model.User, projectIDColumn string) clause.Expr {
-	switch {
-	case !viewer.Active:
+	if !viewer.Active {
 		return gorm.Expr("false")
-	case viewer.Role == model.RoleAdmin:
-		return gorm.Expr(projectIDColumn + " IS NOT NULL")
-	default:
-		return gorm.Expr(projectIDColumn+" IN (SELECT project_id FROM project_assignees WHERE user_id = ?)", viewer.ID)
 	}
+	return isProjectVisibleByRole(viewer.Role, viewer.ID, projectIDColumn)
 }
 
-// isClientVisible returns the condition that the client whose ID is in clientIDColumn is linked to a
-// project that viewer may see. An administrator also sees clients without projects.
+// isProjectVisibleByRole is the only definition of project visibility. userID names an active user of role,
+// as a UUID or as an SQL expression.
+func isProjectVisibleByRole(role model.Role, userID any, projectIDColumn string) clause.Expr {
+	if role == model.RoleAdmin {
+		return gorm.Expr(projectIDColumn + " IS NOT NULL")
+	}
+	return gorm.Expr(projectIDColumn+" IN (SELECT project_id FROM project_assignees WHERE user_id = ?)", userID)
+}
+
+// isClientVisible returns the condition that viewer may see the client whose ID is in clientIDColumn.
 func isClientVisible(viewer model.User, clientIDColumn string) clause.Expr {
-	if isActiveAdmin(viewer) {
+	if !viewer.Active {
+		return gorm.Expr("false")
+	}
+	return isClientVisibleByRole(viewer.Role, viewer.ID, clientIDColumn)
+}
+
+// isClientVisibleByRole returns the condition that a client is linked to a project that the user may see.
+// An administrator also sees clients without projects.
+func isClientVisibleByRole(role model.Role, userID any, clientIDColumn string) clause.Expr {
+	if role == model.RoleAdmin {
 		return gorm.Expr(clientIDColumn + " IS NOT NULL")
 	}
 	return gorm.Expr(
 		clientIDColumn+" IN (SELECT linked.client_id FROM projects AS linked WHERE ?)",
-		isProjectVisible(viewer, "linked.id"),
+		isProjectVisibleByRole(role, userID, "linked.id"),
 	)
 }
 

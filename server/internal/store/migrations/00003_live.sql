@@ -95,3 +95,15 @@ END $$;
 -- +goose StatementEnd
 CREATE TRIGGER notify_assignee_rename AFTER UPDATE OF display_name ON users
   FOR EACH ROW WHEN (OLD.display_name <> NEW.display_name) EXECUTE FUNCTION notify_assignee_rename();
+
+-- A client can lose viewers when a project leaves it, and no query can find that client afterwards.
+-- The notification names no row, so it only makes the server check who sees the client.
+-- +goose StatementBegin
+CREATE FUNCTION notify_former_client() RETURNS trigger LANGUAGE plpgsql AS $$
+BEGIN
+  PERFORM pg_notify('changes', json_build_object('entity', 'client', 'oldScope', 'client:' || OLD.client_id)::text);
+  RETURN NULL;
+END $$;
+-- +goose StatementEnd
+CREATE TRIGGER notify_former_client AFTER UPDATE OF client_id OR DELETE ON projects
+  FOR EACH ROW EXECUTE FUNCTION notify_former_client();
