@@ -603,6 +603,23 @@ paths:
         '404': {$ref: '#/components/responses/NotFound'}
         '413': {$ref: '#/components/responses/TooLarge'}
 
+  /uploads/{id}/cancel:
+    post:
+      operationId: cancelUpload
+      summary: Keep an unconfirmed upload from ever creating a file
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: The upload is cancelled, unless it was confirmed.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/UploadCancellation'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
   /upload-groups/{id}/complete:
     post:
       operationId: completeUploadGroup
@@ -1308,6 +1325,14 @@ components:
           minimum: 1
           description: At most 100 MB (104857600).
         sha256: {type: string, maxLength: 64, pattern: '^[0-9a-fA-F]{64}$'}
+    UploadCancellation:
+      type: object
+      required: [wasConfirmed]
+      properties:
+        wasConfirmed:
+          type: boolean
+          description: Whether step 3 had already created a file, which stays in place.
+
     UploadTarget:
       type: object
       required: [uploadUrl, storageKey]

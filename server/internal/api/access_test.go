@@ -94,6 +94,7 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"listPhotoDays":        {method: http.MethodGet, path: "/photo-days?timeZone=UTC&folderId=" + folder},
 		"createUpload":         {method: http.MethodPost, path: "/uploads", body: apitest.NewUploadRequest(projectID, photo)},
 		"putUploadContent":     {method: http.MethodPut, path: "/uploads/" + upload.ID.String() + "/content", body: photo},
+		"cancelUpload":         {method: http.MethodPost, path: "/uploads/" + upload.ID.String() + "/cancel"},
 		"createFile":           {method: http.MethodPost, path: "/files", body: openapi.FileRequest{StorageKey: file.StorageKey, Source: "camera"}},
 		"completeUploadGroup":  {method: http.MethodPost, path: "/upload-groups/" + upload.GroupID.String() + "/complete"},
 		"listActivity":         {method: http.MethodGet, path: "/activity", isCollection: true},
@@ -221,7 +222,8 @@ func TestFormerAssigneeGetsNothingOfTheProject(t *testing.T) {
 
 	for name, route := range fixture.cases {
 		// Completing one's own group returns no data, and announces the files that were already created.
-		if !isPrivateToOwner(name) && name != "completeUploadGroup" {
+		// Cancelling one's own upload tells only whether it was confirmed, while the project was still visible.
+		if !isPrivateToOwner(name) && name != "completeUploadGroup" && name != "cancelUpload" {
 			assertGetsNothing(t, fixture.owner, name, route)
 		}
 	}

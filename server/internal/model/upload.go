@@ -48,9 +48,10 @@ type UploadDestination struct {
 // Upload is a declared file. FileID is set once the upload is confirmed, and stays set if that file is deleted.
 type Upload struct {
 	UploadDeclaration
-	OwnerID    uuid.UUID
-	StorageKey string
-	FileID     *uuid.UUID
+	OwnerID     uuid.UUID
+	StorageKey  string
+	FileID      *uuid.UUID
+	CancelledAt *time.Time
 }
 
 // UploadConfirmation holds the values of a FileItem that a client sends after the bytes.

@@ -94,6 +94,9 @@ func (s *Store) ConfirmUpload(
 			file, err = transaction.getConfirmedFile(ctx, owner, upload.Upload)
 			return err
 		}
+		if upload.CancelledAt != nil {
+			return model.Errorf(model.CodeConflict, "upload %s was cancelled", upload.ID)
+		}
 		isStored, err := hasContent(upload.StorageKey)
 		if err != nil {
 			return err

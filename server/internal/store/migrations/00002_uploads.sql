@@ -32,6 +32,8 @@ CREATE TABLE uploads (
   transfer_started_at timestamptz,
   -- NULL until the upload is confirmed.
   file_id uuid,
+  -- A cancelled upload that has no file can no longer be confirmed.
+  cancelled_at timestamptz,
   PRIMARY KEY (owner_id, id),
   FOREIGN KEY (owner_id, group_id) REFERENCES upload_groups ON DELETE CASCADE
 );
