@@ -11,6 +11,7 @@ const MAX_POSITION_AGE_MS = 60_000;
 NativeGeolocation.setRNConfiguration({
   skipPermissionRequests: true,
   authorizationLevel: 'whenInUse',
+  enableBackgroundLocationUpdates: false,
 });
 
 /** On Android, a high-accuracy request fails when only the approximate location is granted. */

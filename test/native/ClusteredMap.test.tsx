@@ -1,0 +1,83 @@
+import { fireEvent, render, screen } from '@testing-library/react-native';
+import { createRef, useImperativeHandle } from 'react';
+import { View } from 'react-native';
+import { ClusteredMap } from '../../src/native/ClusteredMap';
+import type { MapHandle } from '../../src/shared/device/map';
+
+const animateToRegion = jest.fn();
+
+function FakeNativeMap({ ref, children }) {
+  useImperativeHandle(ref, () => ({ animateToRegion }));
+  return children;
+}
+
+// Only the native map is replaced, so the clustering library runs. The adapter loads both at its first render.
+jest.doMock('react-native-maps', () => ({
+  __esModule: true,
+  default: FakeNativeMap,
+  Marker: View,
+}));
+jest.mock('../../src/shared/ui/MapMarkers', () => ({
+  ClusterSymbol: () => null,
+  PinSymbol: () => null,
+}));
+jest.mock('../../src/shared/theme', () => ({
+  useTheme: () => ({ colors: {}, scheme: 'light' }),
+}));
+
+const region = { lat: 44.5, lng: 11.3, latSpan: 0.2, lngSpan: 0.3 };
+const buildingPins = [
+  { id: 'first', label: 'Piano 1', lat: 44.5, lng: 11.3 },
+  { id: 'second', label: 'Piano 2', lat: 44.5, lng: 11.3 },
+];
+const villaPin = { id: 'villa', label: 'Villa', lat: 44.58, lng: 11.42 };
+
+function renderMap() {
+  const props = {
+    ref: createRef<MapHandle>(),
+    onPinPress: jest.fn(),
+    onClusterPress: jest.fn(),
+  };
+  render(
+    <ClusteredMap
+      {...props}
+      initialRegion={region}
+      pins={[...buildingPins, villaPin]}
+      clusterRadius={40}
+      getClusterLabel={pinCount => `${pinCount} pratiche`}
+    />,
+  );
+  return props;
+}
+
+test('a pressed pin reports its ID', () => {
+  const { onPinPress } = renderMap();
+
+  fireEvent.press(screen.getByLabelText('Villa'));
+
+  expect(onPinPress).toHaveBeenCalledWith('villa');
+});
+
+test('a pressed cluster reports its pins', () => {
+  const { onClusterPress } = renderMap();
+
+  fireEvent.press(screen.getByLabelText('2 pratiche'));
+
+  expect(onClusterPress.mock.lastCall[0]).toHaveLength(2);
+  expect(onClusterPress).toHaveBeenCalledWith(
+    expect.arrayContaining(buildingPins),
+  );
+});
+
+test('a region reaches the native map in its own terms', () => {
+  const { ref } = renderMap();
+
+  ref.current!.showRegion(region);
+
+  expect(animateToRegion).toHaveBeenCalledWith({
+    latitude: 44.5,
+    longitude: 11.3,
+    latitudeDelta: 0.2,
+    longitudeDelta: 0.3,
+  });
+});

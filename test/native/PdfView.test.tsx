@@ -1,0 +1,36 @@
+import { render } from '@testing-library/react-native';
+import { PdfView } from '../../src/native/PdfView';
+
+const NativePdf = jest.fn(_props => null);
+// The adapter loads the library at its first render.
+jest.doMock('react-native-pdf', () => NativePdf);
+
+function renderPdf() {
+  const props = {
+    onLoad: jest.fn(),
+    onPageChange: jest.fn(),
+    onError: jest.fn(),
+  };
+  render(<PdfView {...props} uri="file:///cache/a.pdf" style={undefined} />);
+  return { props, nativeProps: NativePdf.mock.lastCall![0] };
+}
+
+test('the viewer does not trust every certificate', () => {
+  expect(renderPdf().nativeProps.trustAllCerts).toBe(false);
+});
+
+test('a loaded document reports its page count', () => {
+  const { props, nativeProps } = renderPdf();
+
+  nativeProps.onLoadComplete(30, '/cache/a.pdf', { width: 595, height: 842 });
+
+  expect(props.onLoad.mock.calls).toEqual([[30]]);
+});
+
+test('scrolling reports the page number', () => {
+  const { props, nativeProps } = renderPdf();
+
+  nativeProps.onPageChanged(2, 30);
+
+  expect(props.onPageChange.mock.calls).toEqual([[2]]);
+});
