@@ -1,6 +1,9 @@
 import { combineSlices, configureStore, type Store } from '@reduxjs/toolkit';
 import { selectSession, sessionSlice } from '../features/auth/sessionSlice';
-import { readSession, writeSession } from '../features/auth/sessionStorage';
+import {
+  loadSavedSession,
+  writeSession,
+} from '../features/auth/sessionStorage';
 import {
   preferencesSlice,
   selectPreferences,
@@ -41,7 +44,7 @@ export async function loadStore({
   keyValueStore,
 }: DeviceServices): Promise<RootStore> {
   const [session, preferences] = await Promise.all([
-    readSession(secureStore),
+    loadSavedSession(secureStore),
     readStoredValueOrDefault(keyValueStore, storedPreferences),
   ]);
   const store = configureStore({

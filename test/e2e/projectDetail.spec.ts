@@ -208,3 +208,19 @@ test('a recent project is forgotten as soon as the member is unassigned', async 
 
   await expect.poll(() => readRecentProjects(page)).toEqual([]);
 });
+
+test('selecting a tab below a long summary keeps the tabs on the screen', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await server.query(
+    "UPDATE projects SET title = repeat('Restauro conservativo ', 30)",
+  );
+  await openProject(page, phone);
+
+  await page.getByRole('tab', { name: 'Quotes' }).click();
+
+  await page.getByText('No quotes').waitFor();
+  await expect(page.getByRole('tab', { name: 'Quotes' })).toBeInViewport();
+});

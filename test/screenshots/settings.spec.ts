@@ -22,7 +22,7 @@ test.describe('settings', () => {
     await saveScreenshot('settings-not-saved');
   });
 
-  test('passkeys and sign-out', async ({ page, t, saveScreenshot }) => {
+  test('passkeys and sign-out', async ({ page, phone, t, saveScreenshot }) => {
     await page
       .getByRole('switch', { name: t('settings.passkeys.switchTitle') })
       .click();
@@ -33,7 +33,7 @@ test.describe('settings', () => {
     const signOutButton = page.getByRole('button', {
       name: t('settings.signOut.action'),
     });
-    await signOutButton.scrollIntoViewIfNeeded();
+    await phone.scrollToEnd();
     await saveScreenshot('settings-passkey');
     await page.getByRole('button', { name: 'Browser' }).click();
     await saveScreenshot('settings-passkey-removal');
@@ -62,5 +62,7 @@ test.describe('settings', () => {
       .fill('è'.repeat(40));
     await page.getByRole('button', { name: t('common.save') }).click();
     await saveScreenshot('settings-password-errors');
+    await page.getByRole('button', { name: t('common.back') }).click();
+    await saveScreenshot('settings-password-discard');
   });
 });

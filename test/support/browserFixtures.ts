@@ -68,6 +68,13 @@ export class Phone {
     );
   }
 
+  /** Scrolls the list or form in the middle of the screen to its end. */
+  async scrollToEnd() {
+    const { width, height } = this.page.viewportSize()!;
+    await this.page.mouse.move(width / 2, height * 0.6);
+    await this.page.mouse.wheel(0, 10_000);
+  }
+
   /** Selects a tab of the bottom bar. */
   async openTab(name: string) {
     await this.page.getByRole('tab', { name, exact: true }).click();

@@ -7,6 +7,7 @@ export function lengthenNames(server: TestServer) {
     UPDATE clients SET name = name || ' e Associati Società Cooperativa di Costruzioni Generali',
       email = 'amministrazione.ufficiotecnico.' || email;
     UPDATE projects SET title = title || ' con consolidamento strutturale e riqualificazione energetica',
+      updated_at = updated_at - interval '1 second',
       address = 'Località San Giovanni in Persiceto, ' || address;
     UPDATE folders SET name = name || ' e documentazione integrativa per la Soprintendenza';
     UPDATE files SET name = regexp_replace(name, '(\\.\\w+)$', '_prospetto_nord_revisione_definitiva_firmata\\1');

@@ -2,11 +2,11 @@ import type { Schemas } from '../../shared/api';
 import type { SecureStore } from '../../shared/device/core';
 
 /** The user is stored with the token, so that a launch without a network stays signed in. */
-interface StoredSession extends Readonly<Schemas['Session']> {
+interface SessionRecord extends Readonly<Schemas['Session']> {
   version: 1;
 }
 
-export async function readSession(
+export async function loadSavedSession(
   secureStore: SecureStore,
 ): Promise<Schemas['Session'] | null> {
   try {
@@ -14,7 +14,7 @@ export async function readSession(
     if (json === null) {
       return null;
     }
-    const { token, user }: StoredSession = JSON.parse(json);
+    const { token, user }: SessionRecord = JSON.parse(json);
     return { token, user };
   } catch (error) {
     // An item that cannot be decrypted or parsed, as after a device restore, only requires a new sign-in.
@@ -31,6 +31,6 @@ export function writeSession(
     return secureStore.clear();
   }
   return secureStore.write(
-    JSON.stringify({ version: 1, ...session } satisfies StoredSession),
+    JSON.stringify({ version: 1, ...session } satisfies SessionRecord),
   );
 }

@@ -19,5 +19,6 @@ export const errors = {
     'The studio has not set up passkeys. Use your password.',
   unavailable: 'The studio’s server is not available. Try again in a moment.',
   internal: 'The studio’s server had a problem. Try again in a moment.',
+  storage_full: 'Phone storage is full. Free some space and try again.',
   unknown: 'Something went wrong. Try again.',
 };

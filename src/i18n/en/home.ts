@@ -13,7 +13,7 @@ export const home = {
     reminders_one: 'Reminder due',
     reminders_other: 'Reminders due',
   },
-  tiles: { map: 'Map', reminders: 'Reminders' },
+  tiles: { addMedia: 'Add media', map: 'Map', reminders: 'Reminders' },
   nextUp: 'Next up',
   noAppointments: {
     title: 'No appointments',

@@ -1,7 +1,7 @@
 import type { common as english } from '../en/common';
 
 export const common: typeof english = {
-  addMedia: 'Aggiungi',
+  addMedia: 'Aggiungi foto',
   back: 'Indietro',
   cancel: 'Annulla',
   clearSearch: 'Cancella la ricerca',
@@ -61,11 +61,11 @@ export const common: typeof english = {
   noConnection: {
     title: 'Nessuna connessione',
     message:
-      'Squadra ha bisogno di internet per mostrare i dati dello studio. Puoi comunque scattare foto: saranno inviate quando torni online.',
+      'Squadra ha bisogno di internet per mostrare i dati dello studio. Puoi comunque scattare foto: saranno inviate appena torna la connessione.',
     pendingMessage_one:
-      'Squadra ha bisogno di internet per mostrare i dati dello studio. 1 foto o scansione è salvata su questo telefono. Tieni Squadra aperta quando torni online per inviarla.',
+      'Squadra ha bisogno di internet per mostrare i dati dello studio. 1 foto o scansione è salvata su questo telefono. Per inviarla, tieni Squadra aperta quando torna la connessione.',
     pendingMessage_other:
-      'Squadra ha bisogno di internet per mostrare i dati dello studio. {{count}} foto o scansioni sono salvate su questo telefono. Tieni Squadra aperta quando torni online per inviarle.',
+      'Squadra ha bisogno di internet per mostrare i dati dello studio. {{count}} foto o scansioni sono salvate su questo telefono. Per inviarle, tieni Squadra aperta quando torna la connessione.',
     stillOffline: 'Ancora nessuna connessione',
     viewUploads: 'Vedi caricamenti',
   },

@@ -7,7 +7,7 @@ export const errors: typeof english = {
   unauthenticated: 'La sessione è terminata. Accedi di nuovo.',
   account_inactive: 'Account non autorizzato dallo studio',
   wrong_password: 'La password attuale è errata',
-  not_found: 'L’elemento è stato eliminato o non hai più accesso.',
+  not_found: 'L’elemento è stato eliminato o non è più accessibile.',
   folder_not_found: 'La cartella è stata eliminata. Scegline un’altra.',
   conflict: 'L’elemento è stato modificato altrove. Ricaricalo e riprova.',
   upload_incomplete: 'Il file non è arrivato per intero. Riprova.',
@@ -22,5 +22,6 @@ export const errors: typeof english = {
     'Lo studio non ha configurato le passkey. Usa la password.',
   unavailable: 'Il server dello studio non è disponibile. Riprova tra poco.',
   internal: 'Il server dello studio ha avuto un problema. Riprova tra poco.',
+  storage_full: 'La memoria del telefono è piena. Libera spazio e riprova.',
   unknown: 'Qualcosa non ha funzionato. Riprova.',
 };

@@ -15,7 +15,7 @@ export const home: typeof english = {
     reminders_one: 'Promemoria in scadenza',
     reminders_other: 'Promemoria in scadenza',
   },
-  tiles: { map: 'Mappa', reminders: 'Promemoria' },
+  tiles: { addMedia: 'Aggiungi', map: 'Mappa', reminders: 'Promemoria' },
   nextUp: 'In programma',
   noAppointments: {
     title: 'Nessun appuntamento',

@@ -13,7 +13,7 @@ export const map: typeof english = {
   denied: {
     title: 'Accesso alla posizione disattivato',
     message:
-      'Consenti la posizione in Impostazioni per trovare le pratiche vicino a te. La mappa funziona comunque, centrata sullo studio.',
+      'Consenti l’accesso alla posizione nelle Impostazioni per trovare le pratiche più vicine. La mappa funziona comunque, centrata sullo studio.',
     continue: 'Torna alla mappa',
   },
   unavailable: {

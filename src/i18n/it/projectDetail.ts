@@ -5,7 +5,7 @@ export const projectDetail: typeof english = {
   updated: 'Ultima modifica: {{time}}',
   client: 'Cliente',
   address: 'Indirizzo',
-  dates: 'Date',
+  dates: 'Periodo',
   startDate: 'Inizio: {{date}}',
   assignees: 'Incaricati',
   noAssignees: 'Nessun incaricato',

@@ -16,7 +16,7 @@ export const projects: typeof english = {
     },
     open: {
       title: 'Nessuna pratica in corso',
-      message: 'Le pratiche terminate sono in Concluse.',
+      message: 'Trovi le altre nella scheda “Concluse”.',
     },
     completed: {
       title: 'Nessuna pratica conclusa',

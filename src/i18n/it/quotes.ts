@@ -3,7 +3,7 @@ import type { quotes as english } from '../en/quotes';
 export const quotes: typeof english = {
   title: 'Preventivi',
   detailTitle: 'Preventivo',
-  numberedTitle: 'Prev. {{number}}',
+  numberedTitle: 'Preventivo {{number}}',
   filterLabel: 'Stato',
   filters: {
     all: 'Tutti',
@@ -24,11 +24,11 @@ export const quotes: typeof english = {
     sent: 'Nessun preventivo inviato',
     accepted: 'Nessun preventivo accettato',
     rejected: 'Nessun preventivo rifiutato',
-    filterMessage: 'Scegli Tutti per vedere i preventivi in un altro stato.',
+    filterMessage: 'Scegli “Tutti” per vedere gli altri preventivi.',
     studioMessage:
-      'I preventivi delle tue pratiche compaiono qui quando lo studio li prepara sul sito.',
+      'I preventivi delle tue pratiche compaiono qui quando lo studio li prepara nel gestionale.',
     projectMessage:
-      'I preventivi di questa pratica compaiono qui quando lo studio li prepara sul sito.',
+      'I preventivi di questa pratica compaiono qui quando lo studio li prepara nel gestionale.',
   },
   issued: 'Emissione: {{date}}',
   vatIncluded: 'IVA inclusa',

@@ -20,10 +20,10 @@ export const settings: typeof english = {
   language: 'Lingua',
   languageHint: 'Vale anche per le e-mail e la documentazione fotografica.',
   notSaved:
-    'Modifiche non ancora salvate sul tuo account. Squadra riprova da sola.',
+    'Modifiche non ancora salvate sul tuo account. Squadra riproverà automaticamente.',
   notifications: 'Notifiche',
   reminderEmails: {
-    title: 'E-mail di promemoria',
+    title: 'Avvisi via e-mail',
     subtitle: 'Per appuntamenti e promemoria in scadenza',
   },
   security: 'Sicurezza',
@@ -32,9 +32,9 @@ export const settings: typeof english = {
     switchSubtitle: 'Volto, impronta o codice del dispositivo',
     thisDevice: 'Questo dispositivo',
     added: 'Aggiunta: {{date}}',
-    lastUsed: 'Ultimo uso: {{time}}',
+    lastUsed: 'Ultimo utilizzo: {{time}}',
     neverUsed: 'Non ancora usata',
-    loadFailed: 'Impossibile caricare le passkey.',
+    loadFailed: 'Impossibile mostrare le passkey.',
     registered: 'Passkey aggiunta',
     removed: 'Passkey rimossa',
     remove: 'Rimuovi',
@@ -56,7 +56,7 @@ export const settings: typeof english = {
     mismatch: 'Le due password non coincidono',
     otherDevices:
       'Su questo telefono l’accesso resta attivo. Sugli altri dispositivi dovrai accedere di nuovo.',
-    changed: 'Password cambiata',
+    changed: 'Password aggiornata',
   },
   signOut: {
     action: 'Esci',

@@ -7,6 +7,8 @@ import { Touchable } from './Touchable';
 interface Props {
   icon: IconName;
   label: string;
+  /** The visible text, if `label` does not fit. It must be a part of `label`. */
+  shortLabel?: string;
   description?: string;
   onPress(): void;
   isDisabled?: boolean;
@@ -16,6 +18,7 @@ interface Props {
 export function ActionTile({
   icon,
   label,
+  shortLabel = label,
   description,
   onPress,
   isDisabled,
@@ -36,8 +39,9 @@ export function ActionTile({
         isCentered
         numberOfLines={1}
         adjustsFontSizeToFit
+        style={!description && styles.smallLabel}
       >
-        {label}
+        {shortLabel}
       </Text>
       {description ? (
         <Text variant="secondary" color="textMuted" isCentered>
@@ -61,5 +65,6 @@ const useStyles = createStylesHook(({ colors }) => ({
     borderRadius: radii.lg,
     borderCurve: 'continuous',
   },
+  smallLabel: { fontSize: 12 },
   tallTile: { paddingVertical: spacing.lg },
 }));

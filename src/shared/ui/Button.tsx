@@ -10,6 +10,7 @@ import {
   radii,
   spacing,
   useTheme,
+  type ColorName,
 } from '../theme';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
@@ -20,6 +21,7 @@ export interface ButtonProps {
   onPress(): void;
   variant?: 'primary' | 'secondary' | 'danger';
   icon?: IconName;
+  iconColor?: ColorName;
   isCompact?: boolean;
   isLoading?: boolean;
   isDisabled?: boolean;
@@ -31,6 +33,7 @@ export function Button({
   onPress,
   variant = 'primary',
   icon,
+  iconColor,
   isCompact,
   isLoading,
   isDisabled,
@@ -55,7 +58,7 @@ export function Button({
       {isLoading ? (
         <ActivityIndicator aria-hidden color={colors[contentColor]} />
       ) : (
-        icon && <Icon name={icon} size={20} color={contentColor} />
+        icon && <Icon name={icon} size={20} color={iconColor ?? contentColor} />
       )}
       <Text
         variant={isCompact ? 'label' : 'rowTitle'}

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { createStylesHook, radii, spacing } from '../theme';
+import { createStylesHook, FLOATING_SHADOW, radii, spacing } from '../theme';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
@@ -62,7 +62,7 @@ const useStyles = createStylesHook(({ colors }) => ({
     gap: spacing.sm,
     backgroundColor: colors.accent,
     borderRadius: radii.full,
-    boxShadow: '0 4px 12px rgba(0, 0, 0, 0.2)',
+    boxShadow: FLOATING_SHADOW,
   },
   labelledButton: { paddingLeft: spacing.lg, paddingRight: 20 },
   label: { fontWeight: '700' },

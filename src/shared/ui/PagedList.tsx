@@ -1,4 +1,3 @@
-import { FlashList } from '@shopify/flash-list';
 import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
@@ -10,22 +9,7 @@ import {
 } from '../api';
 import { spacing, useTheme } from '../theme';
 import { Button } from './Button';
-import { Divider } from './Divider';
-import { ErrorState } from './ErrorState';
-import { FLOATING_BUTTON_CLEARANCE } from './FloatingButton';
-import { SkeletonRows } from './Skeleton';
-import { useBottomInset } from './useBottomInset';
-import { useRefreshControl } from './useRefreshControl';
-
-interface Props<Item> {
-  query: PagedQuery<Page<Item>>;
-  renderItem(item: Item): ReactElement;
-  emptyState: ReactElement;
-  skeleton?: ReactElement;
-  /** Scrolls with the list, in every state. */
-  header?: ReactElement;
-  clearsFloatingButton?: boolean;
-}
+import { RowList, type RowListProps, type RowSource } from './RowList';
 
 /** The end of a paged list: a spinner while more pages exist, or Retry after one failed. */
 export function NextPageIndicator({
@@ -58,54 +42,31 @@ export function NextPageIndicator({
   );
 }
 
-/** A virtualized list of divided rows, with paging, pull to refresh and all query states. */
+export function usePagedSource<Item>(
+  query: PagedQuery<Page<Item>>,
+): RowSource<Item> {
+  const data = getVisibleData(query);
+  return {
+    items: useMemo(() => data?.pages.flatMap(page => page.items), [data]),
+    error: query.error,
+    refresh: query.refetch,
+    requestNextPage: useNextPageRequest(query),
+    footer: <NextPageIndicator query={query} />,
+  };
+}
+
+interface Props<Item> extends Omit<RowListProps<Item>, 'source'> {
+  query: PagedQuery<Page<Item>>;
+}
+
+/** A RowList that requests the next page of `query` near its end. */
 export function PagedList<Item extends { id: string }>({
   query,
-  renderItem,
-  emptyState,
-  skeleton = <SkeletonRows />,
-  header,
-  clearsFloatingButton,
+  ...listProps
 }: Props<Item>): ReactElement {
-  const data = getVisibleData(query);
-  const items = useMemo(() => data?.pages.flatMap(page => page.items), [data]);
-  const requestNextPage = useNextPageRequest(query);
-  const refreshControl = useRefreshControl(query.refetch);
-  const paddingBottom =
-    useBottomInset() + (clearsFloatingButton ? FLOATING_BUTTON_CLEARANCE : 0);
-
-  const unloadedState = query.isError ? (
-    <ErrorState error={query.error} onRetry={query.refetch} />
-  ) : (
-    skeleton
-  );
-
-  return (
-    <FlashList
-      data={items}
-      keyExtractor={item => item.id}
-      renderItem={({ item }) => (
-        <>
-          {renderItem(item)}
-          <Divider />
-        </>
-      )}
-      ListHeaderComponent={header}
-      ListEmptyComponent={items ? emptyState : unloadedState}
-      ListFooterComponent={items && <NextPageIndicator query={query} />}
-      onEndReached={requestNextPage}
-      onEndReachedThreshold={1}
-      // A row that a live event inserts at the top must become visible.
-      maintainVisibleContentPosition={{ disabled: true }}
-      refreshControl={refreshControl}
-      keyboardDismissMode="on-drag"
-      keyboardShouldPersistTaps="handled"
-      contentContainerStyle={[styles.content, { paddingBottom }]}
-    />
-  );
+  return <RowList source={usePagedSource(query)} {...listProps} />;
 }
 
 const styles = StyleSheet.create({
-  content: { flexGrow: 1 },
   nextPage: { alignItems: 'center', padding: spacing.lg },
 });

@@ -12,13 +12,18 @@ const MAX_SEARCH_LENGTH = 200;
 
 interface Props {
   placeholder: string;
+  defaultText?: string;
   /** Receives the trimmed text, throttled. Its identity must be stable. */
   onSearch(search: string): void;
 }
 
-export function SearchField({ placeholder, onSearch }: Props): ReactElement {
+export function SearchField({
+  placeholder,
+  defaultText = '',
+  onSearch,
+}: Props): ReactElement {
   const { t } = useTranslation();
-  const [text, setText] = useState('');
+  const [text, setText] = useState(defaultText);
   const throttledSearch = useMemo(
     () => throttle(onSearch, THROTTLE_INTERVAL_MS),
     [onSearch],

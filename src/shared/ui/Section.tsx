@@ -42,7 +42,13 @@ export function Section({
   );
 }
 
-const ACTION_HIT_SLOP = (MIN_TOUCH_SIZE - typography.label.lineHeight) / 2;
+// The content below would take the touches that overlap it, so the target grows upwards.
+const ACTION_HIT_SLOP = {
+  top: MIN_TOUCH_SIZE - typography.label.lineHeight - spacing.sm,
+  bottom: spacing.sm,
+  left: spacing.md,
+  right: spacing.md,
+};
 
 const styles = StyleSheet.create({
   section: { gap: spacing.sm },

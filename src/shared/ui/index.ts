@@ -24,6 +24,7 @@ export * from './PagedList';
 export * from './PermissionExplanation';
 export * from './ProgressBar';
 export * from './QueryContent';
+export * from './RowList';
 export * from './Screen';
 export * from './ScrollContent';
 export * from './SearchField';

@@ -1,13 +1,14 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Screen } from '../../../shared/ui';
-import { ActivityList } from '../components/ActivityList';
+import { RowList, Screen } from '../../../shared/ui';
+import { useActivityRows } from '../hooks/useActivityRows';
 
 export function ActivityScreen(): ReactElement {
   const { t } = useTranslation();
+  const activityRows = useActivityRows();
   return (
     <Screen title={t('activity.title')}>
-      <ActivityList />
+      <RowList {...activityRows} />
     </Screen>
   );
 }

@@ -17,6 +17,7 @@ import {
   TextField,
 } from '../../../shared/ui';
 import { AlternativeDivider } from '../components/AlternativeDivider';
+import { MAX_EMAIL_LENGTH, MAX_PASSWORD_LENGTH } from '../credentialLimits';
 import { useSignIn } from '../hooks/useSignIn';
 
 const credentialsSchema = z.object({
@@ -62,6 +63,7 @@ export function SignInScreen(): ReactElement {
               onChangeText={field.onChange}
               error={fieldState.error && t('auth.emailRequired')}
               inputMode="email"
+              maxLength={MAX_EMAIL_LENGTH}
               autoComplete="username"
               autoCapitalize="none"
               autoCorrect={false}
@@ -82,6 +84,7 @@ export function SignInScreen(): ReactElement {
               onChangeText={field.onChange}
               error={fieldState.error && t('auth.passwordRequired')}
               autoComplete="current-password"
+              maxLength={MAX_PASSWORD_LENGTH}
               returnKeyType="go"
               onSubmitEditing={() => submit()}
             />

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useIsOnline } from '../../../shared/api';
@@ -81,6 +81,7 @@ function OnlinePicker({ destinations, onSelect }: ListProps): ReactElement {
   const { t } = useTranslation();
   const { formatDistance } = useFormatters();
   const nearest = useNearestProject();
+  const [search, setSearch] = useState('');
   const suggestions = (
     <View style={styles.suggestions}>
       {destinations.length > 0 && (
@@ -113,6 +114,8 @@ function OnlinePicker({ destinations, onSelect }: ListProps): ReactElement {
   );
   return (
     <ProjectBrowser
+      search={search}
+      onSearch={setSearch}
       header={destinations.length > 0 || nearest ? suggestions : undefined}
       onSelect={project => onSelect(createDestination(project))}
     />

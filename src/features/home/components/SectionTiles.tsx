@@ -17,6 +17,7 @@ export function SectionTiles(): ReactElement {
         <ActionTile
           icon="addMedia"
           label={t('common.addMedia')}
+          shortLabel={t('home.tiles.addMedia')}
           onPress={() => navigation.navigate('Capture')}
         />
         <ActionTile

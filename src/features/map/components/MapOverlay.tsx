@@ -1,7 +1,12 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { createStylesHook, radii, spacing } from '../../../shared/theme';
+import {
+  createStylesHook,
+  FLOATING_SHADOW,
+  radii,
+  spacing,
+} from '../../../shared/theme';
 import { Button, Card, Icon, IconButton, Text } from '../../../shared/ui';
 
 interface Props {
@@ -34,7 +39,7 @@ export function MapOverlay({
       ) : null}
       <View style={styles.buttons}>
         {card && (
-          <Card style={styles.closeButton}>
+          <Card style={[styles.closeButton, styles.floating]}>
             <IconButton
               icon="close"
               size={20}
@@ -46,12 +51,14 @@ export function MapOverlay({
         <Button
           variant="secondary"
           icon="nearMe"
+          iconColor="accent"
+          style={styles.floating}
           label={t('map.nearMe')}
           isLoading={isLocating}
           onPress={onNearMe}
         />
       </View>
-      {card && <Card>{card}</Card>}
+      {card && <Card style={styles.floating}>{card}</Card>}
     </View>
   );
 }
@@ -85,6 +92,7 @@ const useStyles = createStylesHook(({ colors }) => ({
     gap: spacing.sm,
     marginTop: 'auto',
   },
+  floating: { boxShadow: FLOATING_SHADOW },
   closeButton: {
     width: 48,
     alignItems: 'center',

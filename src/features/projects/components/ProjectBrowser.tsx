@@ -21,16 +21,24 @@ const STATUSES_BY_TAB: Record<TabKey, Schemas['ProjectStatus'][]> = {
 };
 
 interface Props {
+  /** The parent holds the search, because a sheet unmounts its content while the connection is lost. */
+  search: string;
+  /** Its identity must be stable. */
+  onSearch(search: string): void;
   onSelect(project: Schemas['Project']): void;
   /** Shown above the rows while the search is empty. */
   header?: ReactElement;
 }
 
 /** The searchable project list with its two tabs. */
-export function ProjectBrowser({ onSelect, header }: Props): ReactElement {
+export function ProjectBrowser({
+  search,
+  onSearch,
+  onSelect,
+  header,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const [tabKey, setTabKey] = useState<TabKey>('open');
-  const [search, setSearch] = useState('');
   const query = useProjectList({
     status: STATUSES_BY_TAB[tabKey],
     search: search || undefined,
@@ -45,7 +53,8 @@ export function ProjectBrowser({ onSelect, header }: Props): ReactElement {
     <>
       <SearchField
         placeholder={t('projects.searchPlaceholder')}
-        onSearch={setSearch}
+        defaultText={search}
+        onSearch={onSearch}
       />
       <UnderlineTabs
         tabs={[

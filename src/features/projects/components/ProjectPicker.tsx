@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import { Divider, IconTile, ListRow, Sheet } from '../../../shared/ui';
@@ -18,6 +18,7 @@ export function ProjectPicker({
   onClose,
 }: Props): ReactElement {
   const { t } = useTranslation();
+  const [search, setSearch] = useState('');
   return (
     <Sheet
       isVisible={isVisible}
@@ -26,6 +27,8 @@ export function ProjectPicker({
       isFullHeight
     >
       <ProjectBrowser
+        search={search}
+        onSearch={setSearch}
         onSelect={onSelect}
         header={
           <>

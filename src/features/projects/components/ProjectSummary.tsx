@@ -42,7 +42,8 @@ function DetailLine({
   return onPress ? (
     <Touchable
       role="link"
-      hitSlop={(MIN_TOUCH_SIZE - LINE_HEIGHT) / 2}
+      // The next line would take the touches that overlap it, so the target grows upwards.
+      hitSlop={{ top: MIN_TOUCH_SIZE - LINE_HEIGHT }}
       onPress={() => onPress()}
       {...lineProps}
     >
@@ -129,7 +130,7 @@ const styles = StyleSheet.create({
   line: {
     minHeight: LINE_HEIGHT,
     flexDirection: 'row',
-    alignItems: 'center',
+    alignItems: 'flex-start',
     gap: 10,
     paddingVertical: spacing.xs,
   },

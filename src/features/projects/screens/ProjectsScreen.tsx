@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconButton, Screen } from '../../../shared/ui';
 import { ProjectBrowser } from '../components/ProjectBrowser';
@@ -11,6 +11,7 @@ export function ProjectsScreen({
 }): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const [search, setSearch] = useState('');
   return (
     <Screen
       title={t('projects.title')}
@@ -24,6 +25,8 @@ export function ProjectsScreen({
       }
     >
       <ProjectBrowser
+        search={search}
+        onSearch={setSearch}
         onSelect={project =>
           navigation.navigate('Project', { projectId: project.id })
         }

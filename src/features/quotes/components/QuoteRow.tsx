@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
-import { joinDetails, useFormatters } from '../../../shared/format';
+import { useFormatters } from '../../../shared/format';
 import { createStylesHook, spacing } from '../../../shared/theme';
 import { Text, Touchable } from '../../../shared/ui';
 import { formatEuros } from '../decimalFormat';
@@ -24,14 +24,14 @@ export function QuoteRow({ quote, title }: Props): ReactElement {
       style={styles.row}
     >
       <View style={styles.line}>
-        <Text
-          variant="label"
-          color="textMuted"
-          isTabular
-          style={styles.flexibleText}
-        >
-          {joinDetails(quote.number, formatDate(quote.issuedAt))}
-        </Text>
+        <View style={styles.reference}>
+          <Text variant="label" color="textMuted" isTabular>
+            {quote.number}
+          </Text>
+          <Text variant="secondary" color="textMuted">
+            {formatDate(quote.issuedAt)}
+          </Text>
+        </View>
         <QuoteStatusBadge status={quote.status} />
       </View>
       <Text variant="rowTitle" numberOfLines={2}>
@@ -62,6 +62,12 @@ const useStyles = createStylesHook(({ colors }) => ({
     backgroundColor: colors.surface,
   },
   line: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
+  reference: {
+    flex: 1,
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    columnGap: spacing.sm,
+  },
   flexibleText: { flex: 1 },
   amount: { fontWeight: '700' },
 }));

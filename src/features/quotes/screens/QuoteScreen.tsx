@@ -12,6 +12,7 @@ import {
   ScrollContent,
   Section,
 } from '../../../shared/ui';
+import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
 import { QuoteLineRow } from '../components/QuoteLineRow';
 import { QuoteSkeleton } from '../components/QuoteSkeleton';
 import { QuoteSummary } from '../components/QuoteSummary';
@@ -25,12 +26,13 @@ export function QuoteScreen({
   const { t } = useTranslation();
   const query = useQuote(route.params.quoteId);
   const number = getVisibleData(query)?.number;
+  // A narrow header would truncate the number after the word.
+  const isNarrow = useIsNarrowLayout();
+  const numberedTitle = isNarrow
+    ? number
+    : t('quotes.numberedTitle', { number });
   return (
-    <Screen
-      title={
-        number ? t('quotes.numberedTitle', { number }) : t('quotes.detailTitle')
-      }
-    >
+    <Screen title={number ? numberedTitle : t('quotes.detailTitle')}>
       <QueryContent query={query} skeleton={<QuoteSkeleton />}>
         {quote => (
           <ScrollContent onRefresh={query.refetch}>

@@ -10,6 +10,7 @@ import {
   Screen,
 } from '../../../shared/ui';
 import { QuoteRow } from '../components/QuoteRow';
+import { QuoteRowsSkeleton } from '../components/QuoteSkeleton';
 import { useQuoteList } from '../hooks/useQuoteList';
 
 const FILTERS = ['all', 'draft', 'sent', 'accepted', 'rejected'] as const;
@@ -45,6 +46,7 @@ export function QuotesScreen(): ReactElement {
         renderItem={quote => (
           <QuoteRow quote={quote} title={quote.projectTitle} />
         )}
+        skeleton={<QuoteRowsSkeleton />}
         emptyState={
           <EmptyState
             icon="quote"

@@ -38,7 +38,7 @@ export function LanguageRow(): ReactElement {
         onClose={() => setIsSheetVisible(false)}
       >
         <View style={styles.sheetContent}>
-          <Card>
+          <Card role="radiogroup">
             {LANGUAGES.map(language => (
               <ListRow
                 key={language}

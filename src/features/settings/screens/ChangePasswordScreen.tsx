@@ -14,6 +14,7 @@ import {
   Text,
   useToast,
 } from '../../../shared/ui';
+import { MAX_PASSWORD_LENGTH } from '../../auth/credentialLimits';
 import {
   createPasswordSchema,
   PASSWORD_LIMITS,
@@ -98,6 +99,7 @@ export function ChangePasswordScreen(): ReactElement {
           name="currentPassword"
           label={t('settings.password.current')}
           autoComplete="current-password"
+          maxLength={MAX_PASSWORD_LENGTH}
           onSubmitEditing={() => setFocus('newPassword')}
         />
         <FormField

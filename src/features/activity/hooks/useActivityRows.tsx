@@ -1,0 +1,36 @@
+import { useTranslation } from 'react-i18next';
+import type { Schemas } from '../../../shared/api';
+import {
+  EmptyState,
+  usePagedSource,
+  type RowListProps,
+} from '../../../shared/ui';
+import { useCurrentTime } from '../../../shared/useCurrentTime';
+import { ActivityRow } from '../components/ActivityRow';
+import { useActivityList } from './useActivityList';
+
+/** Returns the RowList props for the activity of one project, or of all projects without `projectId`. */
+export function useActivityRows(
+  projectId?: string,
+  options?: { enabled: boolean },
+): RowListProps<Schemas['Activity']> {
+  const { t } = useTranslation();
+  const now = useCurrentTime();
+  return {
+    source: usePagedSource(useActivityList({ projectId }, options)),
+    renderItem: activity => (
+      <ActivityRow
+        activity={activity}
+        now={now}
+        isInsideProject={projectId !== undefined}
+      />
+    ),
+    emptyState: (
+      <EmptyState
+        icon="history"
+        title={t('activity.empty.title')}
+        message={t('activity.empty.message')}
+      />
+    ),
+  };
+}

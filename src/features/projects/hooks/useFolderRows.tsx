@@ -1,0 +1,44 @@
+import { useNavigation } from '@react-navigation/native';
+import { useMemo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { getVisibleData, type Schemas } from '../../../shared/api';
+import {
+  EmptyState,
+  SkeletonRows,
+  type RowListProps,
+} from '../../../shared/ui';
+import { FolderRow } from '../../files/components/FolderRow';
+import { getSubfolders } from '../../files/folderTree';
+import { useFolderTree } from '../../files/hooks/useFolderTree';
+import { useRefreshFiles } from '../../files/hooks/useRefreshFiles';
+
+/** Returns the RowList props for the top-level folders of a project. */
+export function useFolderRows(
+  projectId: string,
+): RowListProps<Schemas['Folder']> {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+  const query = useFolderTree(projectId);
+  const refresh = useRefreshFiles();
+  const folders = getVisibleData(query);
+  const items = useMemo(() => folders && getSubfolders(folders), [folders]);
+  return {
+    source: { items, error: query.error, refresh },
+    renderItem: folder => (
+      <FolderRow
+        folder={folder}
+        onPress={() =>
+          navigation.navigate('Folder', { projectId, folderId: folder.id })
+        }
+      />
+    ),
+    skeleton: <SkeletonRows rowCount={5} />,
+    emptyState: (
+      <EmptyState
+        icon="folder"
+        title={t('projectDetail.noFolders.title')}
+        message={t('projectDetail.noFolders.message')}
+      />
+    ),
+  };
+}

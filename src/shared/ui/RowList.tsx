@@ -1,0 +1,73 @@
+import { FlashList } from '@shopify/flash-list';
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import { Divider } from './Divider';
+import { ErrorState } from './ErrorState';
+import { FLOATING_BUTTON_CLEARANCE } from './FloatingButton';
+import { SkeletonRows } from './Skeleton';
+import { useBottomInset } from './useBottomInset';
+import { useRefreshControl } from './useRefreshControl';
+
+export interface RowSource<Item> {
+  /** Undefined until the first response. */
+  items: Item[] | undefined;
+  error: Error | null;
+  refresh(): Promise<unknown>;
+  requestNextPage?(): void;
+  footer?: ReactElement;
+}
+
+export interface RowListProps<Item> {
+  source: RowSource<Item>;
+  renderItem(item: Item): ReactElement;
+  emptyState: ReactElement;
+  skeleton?: ReactElement;
+  /** Scrolls with the list, in every state. */
+  header?: ReactElement;
+  clearsFloatingButton?: boolean;
+}
+
+/** A virtualized list of divided rows, with pull to refresh and the loading, empty and error states. */
+export function RowList<Item extends { id: string }>({
+  source: { items, error, refresh, requestNextPage, footer },
+  renderItem,
+  emptyState,
+  skeleton = <SkeletonRows />,
+  header,
+  clearsFloatingButton,
+}: RowListProps<Item>): ReactElement {
+  const refreshControl = useRefreshControl(refresh);
+  const paddingBottom =
+    useBottomInset() + (clearsFloatingButton ? FLOATING_BUTTON_CLEARANCE : 0);
+  const unloadedState = error ? (
+    <ErrorState error={error} onRetry={refresh} />
+  ) : (
+    skeleton
+  );
+
+  return (
+    <FlashList
+      data={items}
+      keyExtractor={item => item.id}
+      renderItem={({ item }) => (
+        <>
+          {renderItem(item)}
+          <Divider />
+        </>
+      )}
+      ListHeaderComponent={header}
+      ListEmptyComponent={items ? emptyState : unloadedState}
+      ListFooterComponent={items && footer}
+      onEndReached={requestNextPage}
+      onEndReachedThreshold={1}
+      // A row that a live event inserts at the top must become visible.
+      maintainVisibleContentPosition={{ disabled: true }}
+      refreshControl={refreshControl}
+      keyboardDismissMode="on-drag"
+      keyboardShouldPersistTaps="handled"
+      contentContainerStyle={[styles.content, { paddingBottom }]}
+    />
+  );
+}
+
+const styles = StyleSheet.create({ content: { flexGrow: 1 } });
