@@ -49,7 +49,14 @@ export class Phone {
       await lengthenNames(this.server);
     }
     const session = await this.server.createSession(account);
-    await this.page.goto(`${this.previewUrl}/api/healthz`);
+    // An empty document gives access to the preview's storage without starting the app.
+    const emptyPageUrl = `${this.previewUrl}/empty.html`;
+    await this.page.route(
+      emptyPageUrl,
+      route => route.fulfill({ contentType: 'text/html', body: '' }),
+      { times: 1 },
+    );
+    await this.page.goto(emptyPageUrl);
     await this.page.evaluate(
       secret => localStorage.setItem('keystore', secret),
       JSON.stringify({ version: 1, ...session }),
