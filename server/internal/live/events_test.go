@@ -208,6 +208,43 @@ func TestProjectWithNewClientReplacesVisibleClient(t *testing.T) {
 	assert.Equal(t, expected, readEventsOf(socket, "client"))
 }
 
+func TestProjectDeletionDeletesItsClientForMember(t *testing.T) {
+	t.Parallel()
+	fixture := newProjectFixture(t)
+	socket := fixture.member.OpenLiveSocket()
+
+	fixture.Exec("DELETE FROM projects")
+
+	assert.Equal(t, []openapi.LiveEvent{newEvent("client", fixture.clientID, "delete")}, readEventsOf(socket, "client"))
+}
+
+func TestUnassignmentKeepsClientOfAnotherAssignedProject(t *testing.T) {
+	t.Parallel()
+	fixture := newProjectFixture(t)
+	fixture.InsertProject(apitest.Project{ClientID: fixture.clientID, AssigneeIDs: []uuid.UUID{fixture.member.ID}})
+	socket := fixture.member.OpenLiveSocket()
+
+	fixture.Exec("DELETE FROM project_assignees WHERE project_id = $1", fixture.projectID)
+
+	assert.Equal(t, []openapi.LiveEvent{newEvent("project", fixture.projectID, "delete")}, socket.ReadPendingEvents())
+}
+
+func TestUnassignmentAfterBulkUpdateEndsEventsOfProject(t *testing.T) {
+	t.Parallel()
+	fixture := newProjectFixture(t)
+	// The update's notifications fill several batches.
+	fixture.Exec(`
+		INSERT INTO projects (code, title, status, client_id, address, start_date)
+		SELECT number, title, status, client_id, address, start_date FROM projects, generate_series(1, 2500) AS number`)
+	socket := fixture.member.OpenLiveSocket()
+
+	fixture.Exec("UPDATE projects SET title = 'Facciata'; DELETE FROM project_assignees")
+	fixture.InsertFile(apitest.File{FolderID: fixture.folderID})
+
+	expected := []openapi.LiveEvent{newEvent("project", fixture.projectID, "delete"), newEvent("client", fixture.clientID, "delete")}
+	assert.ElementsMatch(t, expected, socket.ReadPendingEvents())
+}
+
 func TestFileThatMovesWithItsFolderIsReportedOnBothSides(t *testing.T) {
 	t.Parallel()
 	fixture := newProjectFixture(t)

@@ -103,7 +103,9 @@ func (h *Hub) listenAndDispatch(ctx context.Context) error {
 		if err != nil {
 			return err
 		}
-		h.dispatchChanges(ctx, changes)
+		if err := h.dispatchChanges(ctx, changes); err != nil {
+			return err
+		}
 	}
 }
 
@@ -122,40 +124,56 @@ func (h *Hub) endSubscription(subscription *Subscription, closeCode int) {
 	subscription.closeCodes <- closeCode
 }
 
-func (h *Hub) dispatchChanges(ctx context.Context, changes []model.Change) {
+// dispatchChanges never waits for a client. After an error, changes have been missed.
+func (h *Hub) dispatchChanges(ctx context.Context, changes []model.Change) (err error) {
 	h.mutex.Lock()
 	defer h.mutex.Unlock()
-	for subscription := range h.subscriptions {
-		access := subscription.access
-		var err error
-		if access.isAffectedBy(changes) {
-			access, err = h.loadAccess(ctx, subscription.sessionID)
+	ctx, cancel := context.WithTimeout(ctx, accessQueryTimeout)
+	defer cancel()
+
+	var viewers model.Viewers
+	if projectIDs, clientIDs := listStaleScopes(changes); len(projectIDs)+len(clientIDs) > 0 && len(h.subscriptions) > 0 {
+		if viewers, err = h.store.ListViewers(ctx, projectIDs, clientIDs); err != nil {
+			return err
 		}
-		switch {
-		case model.HasCode(err, model.CodeUnauthenticated):
-			h.endSubscription(subscription, closeCodeUnauthorized)
-		case err != nil:
-			if ctx.Err() == nil {
-				h.logger.Warn("load access failed", "error", err)
+	}
+	for subscription := range h.subscriptions {
+		if subscription.access.isSessionAffectedBy(changes) {
+			user, err := h.getActiveUser(ctx, subscription.sessionID)
+			switch {
+			case model.HasCode(err, model.CodeUnauthenticated):
+				h.endSubscription(subscription, closeCodeUnauthorized)
+				continue
+			case err != nil:
+				return err
+			case user.Role != subscription.access.role:
+				h.endSubscription(subscription, closeCodeRefetch)
+				continue
 			}
-			h.endSubscription(subscription, closeCodeRefetch)
-		case !subscription.enqueueChanges(changes, access):
+		}
+		if !subscription.enqueueChanges(changes, viewers) {
 			h.endSubscription(subscription, closeCodeRefetch)
 		}
 	}
+	return nil
 }
 
-// loadAccess returns an unauthenticated error if the session has ended or its user is inactive.
 func (h *Hub) loadAccess(ctx context.Context, sessionID uuid.UUID) (userAccess, error) {
 	ctx, cancel := context.WithTimeout(ctx, accessQueryTimeout)
 	defer cancel()
-	user, err := h.store.GetSessionUser(ctx, sessionID)
-	if model.HasCode(err, model.CodeNotFound) || (err == nil && !user.Active) {
-		return userAccess{}, model.Errorf(model.CodeUnauthenticated, "session %s is no longer valid", sessionID)
-	}
+	user, err := h.getActiveUser(ctx, sessionID)
 	if err != nil {
 		return userAccess{}, err
 	}
 	scopes, err := h.store.ListVisibleScopes(ctx, user)
-	return userAccess{role: user.Role, scopes: scopes}, err
+	return userAccess{userID: user.ID, role: user.Role, scopes: scopes}, err
+}
+
+// getActiveUser returns an unauthenticated error if the session has ended or its user is inactive.
+func (h *Hub) getActiveUser(ctx context.Context, sessionID uuid.UUID) (model.User, error) {
+	user, err := h.store.GetSessionUser(ctx, sessionID)
+	if model.HasCode(err, model.CodeNotFound) || (err == nil && !user.Active) {
+		return model.User{}, model.Errorf(model.CodeUnauthenticated, "session %s is no longer valid", sessionID)
+	}
+	return user, err
 }

@@ -2,6 +2,7 @@ package live
 
 import (
 	"bufio"
+	"log/slog"
 	"net"
 	"net/http"
 	"net/http/httptest"
@@ -13,6 +14,9 @@ import (
 	"github.com/gorilla/websocket"
 	"github.com/stretchr/testify/assert"
 	"github.com/stretchr/testify/require"
+
+	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // pipeResponseWriter lets the upgrader take over one end of an in-memory pipe.
@@ -25,15 +29,15 @@ func (w pipeResponseWriter) Hijack() (net.Conn, *bufio.ReadWriter, error) {
 	return w.pipe, bufio.NewReadWriter(bufio.NewReader(w.pipe), bufio.NewWriter(w.pipe)), nil
 }
 
-// dialInMemory returns the client's end of an idle subscription's socket. A pipe works with synctest's clock.
-func dialInMemory(t *testing.T) *websocket.Conn {
+// dialInMemory returns the client's end of subscription's socket. A pipe works with synctest's clock.
+func dialInMemory(t *testing.T, subscription *Subscription) *websocket.Conn {
 	serverPipe, clientPipe := net.Pipe()
 	go func() {
 		request, err := http.ReadRequest(bufio.NewReader(serverPipe))
 		assert.NoError(t, err)
 		connection, err := new(websocket.Upgrader).Upgrade(pipeResponseWriter{httptest.NewRecorder(), serverPipe}, request, nil)
 		assert.NoError(t, err)
-		assert.Error(t, newSubscription(uuid.New(), userAccess{}).WriteEvents(connection))
+		assert.Error(t, subscription.WriteEvents(connection))
 	}()
 	dialer := websocket.Dialer{NetDial: func(string, string) (net.Conn, error) { return clientPipe, nil }}
 	connection, response, err := dialer.Dial("ws://localhost/live", nil)
@@ -46,7 +50,7 @@ func dialInMemory(t *testing.T) *websocket.Conn {
 func TestIdleSocketReceivesHeartbeatEvery25Seconds(t *testing.T) {
 	t.Parallel()
 	synctest.Test(t, func(t *testing.T) {
-		connection := dialInMemory(t)
+		connection := dialInMemory(t, newSubscription(uuid.New(), userAccess{}))
 
 		for range 5 {
 			start := time.Now()
@@ -62,7 +66,7 @@ func TestIdleSocketReceivesHeartbeatEvery25Seconds(t *testing.T) {
 func TestSocketThatAnswersNoPingIsClosedAfterOneMinute(t *testing.T) {
 	t.Parallel()
 	synctest.Test(t, func(t *testing.T) {
-		connection := dialInMemory(t)
+		connection := dialInMemory(t, newSubscription(uuid.New(), userAccess{}))
 		connection.SetPingHandler(func(string) error { return nil })
 		start := time.Now()
 
@@ -72,5 +76,31 @@ func TestSocketThatAnswersNoPingIsClosedAfterOneMinute(t *testing.T) {
 		}
 
 		assert.Equal(t, time.Minute, time.Since(start))
+	})
+}
+
+func TestSocketThatStopsReadingDoesNotDelayAnother(t *testing.T) {
+	t.Parallel()
+	synctest.Test(t, func(t *testing.T) {
+		scope := model.Scope{Entity: model.EntityProject, ID: uuid.New()}
+		access := userAccess{scopes: map[model.Scope]bool{scope: true}}
+		stalled, reading := newSubscription(uuid.New(), access), newSubscription(uuid.New(), access)
+		hub := NewHub(nil, slog.New(slog.DiscardHandler))
+		hub.subscriptions = map[*Subscription]bool{stalled: true, reading: true}
+		// A pipe has no buffer, so the first write to the stalled socket blocks.
+		dialInMemory(t, stalled)
+		connection := dialInMemory(t, reading)
+		start := time.Now()
+
+		for range 2 * maxQueuedEvents {
+			fileID := uuid.New()
+			require.NoError(t, hub.dispatchChanges(t.Context(), []model.Change{{Entity: "file", IDs: []uuid.UUID{fileID}, NewScope: scope}}))
+			var event openapi.LiveEvent
+			require.NoError(t, connection.ReadJSON(&event))
+			require.Equal(t, fileID, event.ID)
+		}
+
+		assert.Zero(t, time.Since(start))
+		assert.NotContains(t, hub.subscriptions, stalled)
 	})
 }

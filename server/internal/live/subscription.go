@@ -1,6 +1,8 @@
 package live
 
 import (
+	"slices"
+
 	"github.com/google/uuid"
 
 	"squadra/server/internal/model"
@@ -29,24 +31,19 @@ func newSubscription(sessionID uuid.UUID, access userAccess) *Subscription {
 	}
 }
 
-// enqueueChanges queues the events that are visible with currentAccess, without blocking.
+// enqueueChanges applies viewers to the subscription's access, then queues the visible events, without blocking.
 // It returns false if events cannot describe the changes, so the client must refetch.
-func (s *Subscription) enqueueChanges(changes []model.Change, currentAccess userAccess) bool {
-	previousAccess := s.access
-	s.access = currentAccess
-	if currentAccess.role != previousAccess.role {
-		return false
-	}
-	if !s.enqueueScopes(previousAccess.listScopesMissingFrom(currentAccess), openapi.LiveOperationDelete) ||
-		!s.enqueueScopes(currentAccess.listScopesMissingFrom(previousAccess), openapi.LiveOperationInsert) {
+func (s *Subscription) enqueueChanges(changes []model.Change, viewers model.Viewers) bool {
+	gainedScopes, lostScopes := s.access.updateScopes(viewers)
+	if !s.enqueueScopes(lostScopes, openapi.LiveOperationDelete) || !s.enqueueScopes(gainedScopes, openapi.LiveOperationInsert) {
 		return false
 	}
 	for _, change := range changes {
 		if change.IsTruncation {
 			return false
 		}
-		operation, isVisible := currentAccess.getOperation(change)
-		isQueuedAsNewScope := change.Entity == change.NewScope.Entity && !previousAccess.scopes[change.NewScope]
+		operation, isVisible := s.access.getOperation(change)
+		isQueuedAsNewScope := change.Entity == change.NewScope.Entity && slices.Contains(gainedScopes, change.NewScope)
 		if !isVisible || isQueuedAsNewScope || change.Entity == model.EntitySession {
 			continue
 		}

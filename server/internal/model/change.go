@@ -30,6 +30,9 @@ func (s *Scope) UnmarshalText(text []byte) error {
 	return s.ID.UnmarshalText([]byte(id))
 }
 
+// Viewers holds, for some scopes, the IDs of the users who may see them.
+type Viewers map[Scope]map[uuid.UUID]bool
+
 // Change describes rows that one statement inserted (zero OldScope), deleted (zero NewScope) or updated.
 type Change struct {
 	Entity   Entity      `json:"entity"`

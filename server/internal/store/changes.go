@@ -6,7 +6,6 @@ import (
 	"fmt"
 	"time"
 
-	"github.com/google/uuid"
 	"github.com/jackc/pgx/v5"
 	"github.com/jackc/pgx/v5/pgconn"
 
@@ -18,6 +17,8 @@ const (
 	listenerTimeout = 10 * time.Second
 	// changeBatchWindow is how long the listener collects further notifications after the first one.
 	changeBatchWindow = 20 * time.Millisecond
+	// maxBatchSize keeps a batch's scopes far below PostgreSQL's limit of 65,535 query parameters.
+	maxBatchSize = 1000
 )
 
 // ChangeListener receives the notifications of the triggers in 00003_live.sql, on a connection outside the pool.
@@ -58,16 +59,17 @@ func (l *ChangeListener) ReceiveChanges(ctx context.Context) ([]model.Change, er
 	changes := []model.Change{firstChange}
 	windowContext, cancel := context.WithTimeout(ctx, changeBatchWindow)
 	defer cancel()
-	for {
+	for len(changes) < maxBatchSize {
 		change, err := l.readChange(windowContext)
 		if pgconn.Timeout(err) {
-			return changes, nil
+			break
 		}
 		if err != nil {
 			return nil, err
 		}
 		changes = append(changes, change)
 	}
+	return changes, nil
 }
 
 // waitForChange pings while it is idle, because a lost connection can otherwise stay silent indefinitely.
@@ -98,24 +100,4 @@ func (l *ChangeListener) readChange(ctx context.Context) (model.Change, error) {
 		return model.Change{}, fmt.Errorf("decode change: %w", err)
 	}
 	return change, nil
-}
-
-// ListVisibleScopes returns the projects and clients that viewer may see, and viewer's own scope.
-func (s *Store) ListVisibleScopes(ctx context.Context, viewer model.User) (map[model.Scope]bool, error) {
-	var projectIDs, clientIDs []uuid.UUID
-	db := s.db.WithContext(ctx)
-	if err := db.Table("projects").Where(isProjectVisible(viewer, "projects.id")).Pluck("id", &projectIDs).Error; err != nil {
-		return nil, fmt.Errorf("list projects of user %s: %w", viewer.ID, err)
-	}
-	if err := db.Table("clients").Where(isClientVisible(viewer, "clients.id")).Pluck("id", &clientIDs).Error; err != nil {
-		return nil, fmt.Errorf("list clients of user %s: %w", viewer.ID, err)
-	}
-	scopes := map[model.Scope]bool{{Entity: model.EntityUser, ID: viewer.ID}: true}
-	for _, id := range projectIDs {
-		scopes[model.Scope{Entity: model.EntityProject, ID: id}] = true
-	}
-	for _, id := range clientIDs {
-		scopes[model.Scope{Entity: model.EntityClient, ID: id}] = true
-	}
-	return scopes, nil
 }
