@@ -79,7 +79,7 @@ func convertProject(project model.Project) openapi.Project {
 		Address:     project.Address,
 		Lat:         project.Lat,
 		Lng:         project.Lng,
-		AssigneeIds: convertAll(project.Assignees, func(assignee model.Assignee) uuid.UUID { return assignee.ID }),
+		AssigneeIds: project.AssigneeIDs,
 		StartDate:   convertDate(project.StartDate),
 		EndDate:     convertOptional(project.EndDate, convertDate),
 		UpdatedAt:   project.UpdatedAt.UTC(),

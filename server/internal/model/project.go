@@ -30,9 +30,11 @@ type Project struct {
 	EndDate   *time.Time
 	UpdatedAt time.Time
 
-	ClientName  string     `gorm:"->"`
-	CoverFileID *uuid.UUID `gorm:"->"`
-	Assignees   []Assignee `gorm:"->;serializer:json"`
+	ClientName  string      `gorm:"->"`
+	CoverFileID *uuid.UUID  `gorm:"->"`
+	AssigneeIDs []uuid.UUID `gorm:"->;serializer:json;column:assignee_ids"`
+	// Assignees is set only for a project's detail and for imports.
+	Assignees []Assignee `gorm:"->;serializer:json"`
 }
 
 // Assignee is a user who is assigned to a project.
@@ -44,6 +46,6 @@ type Assignee struct {
 // ProjectDetail is a project with the additional values of its detail screen.
 type ProjectDetail struct {
 	Project
-	LatestPhotoIDs []uuid.UUID
+	LatestPhotoIDs []uuid.UUID `gorm:"serializer:json;column:latest_photo_ids"`
 	QuoteCount     int
 }

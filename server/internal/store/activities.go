@@ -34,21 +34,24 @@ var activityOrder = sortOrder[model.Activity, time.Time]{
 	keyColumn:  "activities.at",
 	idColumn:   "activities.id",
 	descending: true,
-	getKey:     func(activity model.Activity) (time.Time, uuid.UUID) { return activity.At, activity.ID },
+	getKey:     func(activity model.Activity) (time.Time, uuid.UUID) { return activity.At.UTC(), activity.ID },
 }
 
 // ListActivities returns one page of the activity that viewer may see, for one project unless projectID is nil.
 // It returns a not_found error if viewer may not see that project.
 func (s *Store) ListActivities(ctx context.Context, viewer model.User, projectID *uuid.UUID, request PageRequest) (Page[model.Activity], error) {
-	query := s.db.WithContext(ctx).Table("activities").Select(activityColumns).
+	db := s.db.WithContext(ctx)
+	details := db.Table("activities").Select(activityColumns).
 		Joins("LEFT JOIN users ON users.id = activities.actor_id").
-		Joins("LEFT JOIN projects ON projects.id = activities.project_id AND ?", isProjectVisible(viewer, "projects.id")).
-		Where(isActivityVisible(viewer))
+		Joins("LEFT JOIN projects ON projects.id = activities.project_id AND ?", isProjectVisible(viewer, "projects.id"))
 	if projectID != nil {
 		if err := s.CheckProjectVisible(ctx, viewer, *projectID); err != nil {
 			return Page[model.Activity]{}, err
 		}
-		query = query.Where("activities.project_id = ?", *projectID)
+		details = details.Where("activities.project_id = ?", *projectID)
+	} else if !isActiveAdmin(viewer) {
+		scopes := scopeSet{column: "activities.scope", values: selectActivityScopes(viewer)}
+		return findScopedPage(db.Table("activities"), details, scopes, activityOrder, request)
 	}
-	return findPage(query, activityOrder, request)
+	return findPage(details.Where(isActivityVisible(viewer)), activityOrder, request)
 }

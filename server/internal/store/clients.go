@@ -17,7 +17,7 @@ var clientOrder = sortOrder[model.Client, string]{
 
 // ListClients returns one page of the clients that viewer may see and whose name matches search.
 func (s *Store) ListClients(ctx context.Context, viewer model.User, search *string, request PageRequest) (Page[model.Client], error) {
-	return findPage(whereAllWordsMatch(s.queryClients(ctx, viewer), "clients.search_text", search), clientOrder, request)
+	return findPage(whereAllWordsMatch(s.queryClients(ctx, viewer), search, matchesClientName), clientOrder, request)
 }
 
 // GetClient returns a client that viewer may see.

@@ -44,17 +44,37 @@ type FileQuery struct {
 // ListFiles returns one page of the files that viewer may see.
 // It returns a not_found error if fileQuery names a project or folder that viewer may not see.
 func (s *Store) ListFiles(ctx context.Context, viewer model.User, fileQuery FileQuery, request PageRequest) (Page[model.File], error) {
-	query := s.queryFiles(ctx, viewer).Select(fileColumns)
 	if fileQuery.ProjectID != nil {
 		if err := s.CheckProjectVisible(ctx, viewer, *fileQuery.ProjectID); err != nil {
 			return Page[model.File]{}, err
 		}
-		query = query.Where("files.project_id = ?", *fileQuery.ProjectID)
 	}
 	if fileQuery.FolderID != nil {
 		if err := s.checkFolderVisible(ctx, viewer, *fileQuery.FolderID); err != nil {
 			return Page[model.File]{}, err
 		}
+	}
+	if fileQuery.SortByName {
+		return findFilePage(s.db.WithContext(ctx), viewer, fileQuery, fileNameOrder, request)
+	}
+	return findFilePage(s.db.WithContext(ctx), viewer, fileQuery, fileDateOrder, request)
+}
+
+func findFilePage[Key any](db *gorm.DB, viewer model.User, fileQuery FileQuery, order sortOrder[model.File, Key], request PageRequest) (Page[model.File], error) {
+	candidates := fileQuery.restrictQuery(db.Table("files"))
+	spansProjects := fileQuery.ProjectID == nil && fileQuery.FolderID == nil && fileQuery.StorageKey == nil
+	if spansProjects && !isActiveAdmin(viewer) {
+		scopes := scopeSet{column: "files.project_id", values: selectProjectIDs(viewer)}
+		return findScopedPage(candidates, db.Table("files").Select(fileColumns), scopes, order, request)
+	}
+	return findPage(candidates.Select(fileColumns).Where(isProjectVisible(viewer, "files.project_id")), order, request)
+}
+
+func (fileQuery FileQuery) restrictQuery(query *gorm.DB) *gorm.DB {
+	if fileQuery.ProjectID != nil {
+		query = query.Where("files.project_id = ?", *fileQuery.ProjectID)
+	}
+	if fileQuery.FolderID != nil {
 		query = query.Where("files.folder_id = ?", *fileQuery.FolderID)
 	}
 	if fileQuery.StorageKey != nil {
@@ -69,10 +89,7 @@ func (s *Store) ListFiles(ctx context.Context, viewer model.User, fileQuery File
 	if fileQuery.To != nil {
 		query = query.Where("files.effective_at < ?", *fileQuery.To)
 	}
-	if fileQuery.SortByName {
-		return findPage(query, fileNameOrder, request)
-	}
-	return findPage(query, fileDateOrder, request)
+	return query
 }
 
 // GetFile returns a file that viewer may see.

@@ -4,9 +4,11 @@ import (
 	"encoding/base64"
 	"encoding/json"
 	"fmt"
+	"strconv"
 
 	"github.com/google/uuid"
 	"gorm.io/gorm"
+	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
 )
@@ -40,26 +42,13 @@ type cursor[Key any] struct {
 
 // findPage returns the rows of query that follow request.Cursor in the given order.
 func findPage[Row, Key any](query *gorm.DB, order sortOrder[Row, Key], request PageRequest) (Page[Row], error) {
-	operator, direction := ">", "ASC"
-	if order.descending {
-		operator, direction = "<", "DESC"
+	query, err := order.seekCursor(query, request.Cursor)
+	if err != nil {
+		return Page[Row]{}, err
 	}
-	if request.Cursor != nil {
-		position, err := decodeCursor[Key](*request.Cursor)
-		if err != nil {
-			return Page[Row]{}, model.NewFieldError("cursor", "must be the nextCursor of a previous page")
-		}
-		condition := fmt.Sprintf("(%s, %s) %s (?, ?)", order.keyColumn, order.idColumn, operator)
-		query = query.Where(condition, position.Key, position.ID)
-	}
-	pageSize := defaultPageSize
-	if request.Limit != nil {
-		pageSize = *request.Limit
-	}
-
+	pageSize := request.getPageSize()
 	var rows []Row
-	query = query.Order(order.keyColumn + " " + direction).Order(order.idColumn + " " + direction)
-	if err := query.Limit(pageSize + 1).Find(&rows).Error; err != nil {
+	if err := query.Clauses(literalLimit(pageSize + 1)).Find(&rows).Error; err != nil {
 		return Page[Row]{}, fmt.Errorf("list rows by %s: %w", order.keyColumn, err)
 	}
 	if len(rows) <= pageSize {
@@ -68,6 +57,47 @@ func findPage[Row, Key any](query *gorm.DB, order sortOrder[Row, Key], request P
 	nextCursor, err := encodeCursor(order.getKey(rows[pageSize-1]))
 	return Page[Row]{Items: rows[:pageSize], NextCursor: &nextCursor}, err
 }
+
+func (r PageRequest) getPageSize() int {
+	if r.Limit == nil {
+		return defaultPageSize
+	}
+	return *r.Limit
+}
+
+// seekCursor sorts query and keeps the rows that follow encodedCursor, or all rows if it is nil.
+func (o sortOrder[Row, Key]) seekCursor(query *gorm.DB, encodedCursor *string) (*gorm.DB, error) {
+	query = query.Order(o.formatOrderBy(o.keyColumn, o.idColumn))
+	if encodedCursor == nil {
+		return query, nil
+	}
+	position, err := decodeCursor[Key](*encodedCursor)
+	if err != nil {
+		return nil, model.NewFieldError("cursor", "must be the nextCursor of a previous page")
+	}
+	operator := ">"
+	if o.descending {
+		operator = "<"
+	}
+	return query.Where(fmt.Sprintf("(%s, %s) %s (?, ?)", o.keyColumn, o.idColumn, operator), position.Key, position.ID), nil
+}
+
+func (o sortOrder[Row, Key]) formatOrderBy(keyColumn, idColumn string) string {
+	if o.descending {
+		return keyColumn + " DESC, " + idColumn + " DESC"
+	}
+	return keyColumn + ", " + idColumn
+}
+
+// literalLimit is a LIMIT clause that, unlike GORM's, is no parameter.
+// PostgreSQL plans a list again for every request if its limit is one, which takes longer than reading the page.
+type literalLimit int
+
+func (literalLimit) Name() string { return "LIMIT" }
+
+func (l literalLimit) Build(builder clause.Builder) { _, _ = builder.WriteString(strconv.Itoa(int(l))) }
+
+func (l literalLimit) MergeClause(target *clause.Clause) { target.Expression = l }
 
 func encodeCursor[Key any](key Key, id uuid.UUID) (string, error) {
 	data, err := json.Marshal(cursor[Key]{Key: key, ID: id})

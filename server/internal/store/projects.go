@@ -10,16 +10,26 @@ import (
 	"squadra/server/internal/model"
 )
 
-const latestPhotoCount = 4
+const projectColumns = `projects.id, projects.code, projects.title, projects.client_id, projects.status, projects.address,
+	projects.lat, projects.lng, projects.start_date, projects.end_date, projects.updated_at,
+	(SELECT name FROM clients WHERE clients.id = projects.client_id) AS client_name,
+	(
+		SELECT files.id FROM files WHERE files.project_id = projects.id AND files.is_photo
+		ORDER BY files.effective_at DESC, files.id DESC LIMIT 1
+	) AS cover_file_id,
+	to_json(ARRAY(SELECT user_id FROM project_assignees WHERE project_id = projects.id ORDER BY user_id)) AS assignee_ids`
 
-const projectColumns = `projects.*, clients.name AS client_name, (
-	SELECT files.id FROM files WHERE files.project_id = projects.id AND files.is_photo
-	ORDER BY files.effective_at DESC, files.id DESC LIMIT 1
-) AS cover_file_id, (
-	SELECT coalesce(json_agg(json_build_object('id', users.id, 'displayName', users.display_name) ORDER BY users.display_name), '[]')
-	FROM project_assignees JOIN users ON users.id = project_assignees.user_id
-	WHERE project_assignees.project_id = projects.id
-) AS assignees`
+const projectDetailColumns = projectColumns + `,
+	(
+		SELECT coalesce(json_agg(json_build_object('id', users.id, 'displayName', users.display_name) ORDER BY users.display_name), '[]')
+		FROM project_assignees JOIN users ON users.id = project_assignees.user_id
+		WHERE project_assignees.project_id = projects.id
+	) AS assignees,
+	to_json(ARRAY(
+		SELECT files.id FROM files WHERE files.project_id = projects.id AND files.is_photo
+		ORDER BY files.effective_at DESC, files.id DESC LIMIT 4
+	)) AS latest_photo_ids,
+	(SELECT count(*) FROM quotes WHERE quotes.project_id = projects.id) AS quote_count`
 
 var projectOrder = sortOrder[model.Project, string]{
 	keyColumn:  "projects.code",
@@ -65,28 +75,14 @@ func (s *Store) GetProject(ctx context.Context, viewer model.User, id uuid.UUID)
 	return takeRow[model.Project](query, "project", id)
 }
 
-// GetProjectDetail returns a project that viewer may see, with its latest photos and quote count.
+// GetProjectDetail returns a project that viewer may see, with its assignees, four latest photos and quote count.
 func (s *Store) GetProjectDetail(ctx context.Context, viewer model.User, id uuid.UUID) (model.ProjectDetail, error) {
-	project, err := s.GetProject(ctx, viewer, id)
-	if err != nil {
-		return model.ProjectDetail{}, err
-	}
-	detail := model.ProjectDetail{Project: project, LatestPhotoIDs: []uuid.UUID{}}
-	db := s.db.WithContext(ctx)
-	photos := db.Table("files").Where("project_id = ? AND is_photo", id).Order("effective_at DESC, id DESC").Limit(latestPhotoCount)
-	if err := photos.Pluck("id", &detail.LatestPhotoIDs).Error; err != nil {
-		return model.ProjectDetail{}, fmt.Errorf("list latest photos of project %s: %w", id, err)
-	}
-	if err := db.Table("quotes").Select("count(*)").Where("project_id = ?", id).Scan(&detail.QuoteCount).Error; err != nil {
-		return model.ProjectDetail{}, fmt.Errorf("count quotes of project %s: %w", id, err)
-	}
-	return detail, nil
+	query := s.queryProjects(ctx, viewer, ProjectFilter{}).Select(projectDetailColumns).Where("projects.id = ?", id)
+	return takeRow[model.ProjectDetail](query, "project", id)
 }
 
 func (s *Store) queryProjects(ctx context.Context, viewer model.User, filter ProjectFilter) *gorm.DB {
-	query := s.db.WithContext(ctx).Table("projects").
-		Joins("JOIN clients ON clients.id = projects.client_id").
-		Where(isProjectVisible(viewer, "projects.id"))
+	query := s.db.WithContext(ctx).Table("projects").Where(isProjectVisible(viewer, "projects.id"))
 	if len(filter.Statuses) > 0 {
 		query = query.Where("projects.status IN ?", filter.Statuses)
 	}
@@ -96,5 +92,5 @@ func (s *Store) queryProjects(ctx context.Context, viewer model.User, filter Pro
 	if filter.ClientID != nil {
 		query = query.Where("projects.client_id = ?", *filter.ClientID)
 	}
-	return whereAllWordsMatch(query, "projects.search_text || ' ' || clients.search_text", filter.Search)
+	return whereAllWordsMatch(query, filter.Search, matchesProjectOrClient)
 }

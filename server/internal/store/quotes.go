@@ -15,12 +15,11 @@ const quoteColumns = `quotes.*, projects.code AS project_code, projects.title AS
 	FROM quote_lines WHERE quote_lines.quote_id = quotes.id
 ) AS lines`
 
-// The key is a date string, because PostgreSQL would compare a timestamp with a date in the session's time zone.
-var quoteOrder = sortOrder[model.Quote, string]{
+var quoteOrder = sortOrder[model.Quote, time.Time]{
 	keyColumn:  "quotes.issued_at",
 	idColumn:   "quotes.id",
 	descending: true,
-	getKey:     func(quote model.Quote) (string, uuid.UUID) { return quote.IssuedAt.Format(time.DateOnly), quote.ID },
+	getKey:     func(quote model.Quote) (time.Time, uuid.UUID) { return quote.IssuedAt, quote.ID },
 }
 
 // QuoteFilter restricts a quote list. Nil fields match every quote.

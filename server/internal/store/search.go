@@ -4,17 +4,32 @@ import (
 	"strings"
 
 	"gorm.io/gorm"
+	"gorm.io/gorm/clause"
 )
 
-// whereAllWordsMatch keeps the rows whose textExpression contains every word of search.
-// textExpression must already be normalized by normalize_search_text. A nil search keeps every row.
-func whereAllWordsMatch(query *gorm.DB, textExpression string, search *string) *gorm.DB {
+// whereAllWordsMatch keeps the rows for which matchesWord holds for every word of search. A nil search keeps every row.
+func whereAllWordsMatch(query *gorm.DB, search *string, matchesWord func(word string) clause.Expr) *gorm.DB {
 	if search == nil {
 		return query
 	}
 	for word := range strings.FieldsSeq(*search) {
-		// strpos treats "%" and "_" as text. The subquery normalizes the word once per statement.
-		query = query.Where("strpos("+textExpression+", (SELECT normalize_search_text(?))) > 0", word)
+		query = query.Where(matchesWord(word))
 	}
 	return query
+}
+
+func matchesClientName(word string) clause.Expr {
+	return containsWord("clients.search_text", word)
+}
+
+// matchesProjectOrClient searches the clients once for each word, which is several times faster than a join.
+func matchesProjectOrClient(word string) clause.Expr {
+	return gorm.Expr("(? OR projects.client_id IN (SELECT id FROM clients WHERE ?))",
+		containsWord("projects.search_text", word), matchesClientName(word))
+}
+
+// containsWord requires textColumn to be normalized by normalize_search_text.
+func containsWord(textColumn, word string) clause.Expr {
+	// strpos treats "%" and "_" as text. The subquery normalizes the word once per statement.
+	return gorm.Expr("strpos("+textColumn+", (SELECT normalize_search_text(?))) > 0", word)
 }

@@ -10,6 +10,8 @@ import (
 	"io/fs"
 	"time"
 
+	"github.com/jackc/pgx/v5"
+	"github.com/jackc/pgx/v5/stdlib"
 	"github.com/pressly/goose/v3"
 	"github.com/pressly/goose/v3/lock"
 	"gorm.io/driver/postgres"
@@ -38,17 +40,18 @@ type Store struct {
 
 // OpenAndMigrate connects to the database at databaseURL and applies the pending migrations.
 func OpenAndMigrate(ctx context.Context, databaseURL string) (*Store, error) {
-	db, err := gorm.Open(postgres.Open(databaseURL), &gorm.Config{
+	connectionConfig, err := pgx.ParseConfig(databaseURL)
+	if err != nil {
+		return nil, fmt.Errorf("parse database URL: %w", err)
+	}
+	pool := stdlib.OpenDB(*connectionConfig, stdlib.OptionAfterConnect(applyPlannerSettings))
+	db, err := gorm.Open(postgres.New(postgres.Config{Conn: pool}), &gorm.Config{
 		SkipDefaultTransaction: true,
 		// GORM's logger prints query parameters, which hold user data. Callers log the returned errors.
 		Logger: logger.Discard,
 	})
 	if err != nil {
-		return nil, fmt.Errorf("connect to PostgreSQL: %w", err)
-	}
-	pool, err := db.DB()
-	if err != nil {
-		return nil, fmt.Errorf("get connection pool: %w", err)
+		return nil, errors.Join(fmt.Errorf("connect to PostgreSQL: %w", err), pool.Close())
 	}
 	pool.SetMaxOpenConns(maxOpenConnections)
 	pool.SetMaxIdleConns(maxOpenConnections)
@@ -57,6 +60,13 @@ func OpenAndMigrate(ctx context.Context, databaseURL string) (*Store, error) {
 		return nil, errors.Join(err, pool.Close())
 	}
 	return &Store{db: db, pool: pool, databaseURL: databaseURL}, nil
+}
+
+// applyPlannerSettings tunes a connection for short queries on cached pages. JIT compilation takes far longer than any
+// of them, and the default random_page_cost makes PostgreSQL sort a whole folder instead of reading its index in order.
+func applyPlannerSettings(ctx context.Context, connection *pgx.Conn) error {
+	_, err := connection.Exec(ctx, "SET jit = off; SET random_page_cost = 1.1")
+	return err
 }
 
 // Close closes the connection pool.
@@ -104,7 +114,7 @@ func takeRow[Row any](query *gorm.DB, entity string, key any) (Row, error) {
 		return row, newNotFoundError(entity, key)
 	}
 	if err != nil {
-		return row, fmt.Errorf("get %s %v: %w", entity, key, err)
+		return row, fmt.Errorf("get %s %q: %w", entity, fmt.Sprint(key), err)
 	}
 	return row, nil
 }

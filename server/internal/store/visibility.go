@@ -10,17 +10,8 @@ import (
 	"squadra/server/internal/model"
 )
 
-// isProjectVisible returns the condition that viewer may see the project whose ID is in projectIDColumn.
-// Every query on project data includes it.
-func isProjectVisible(viewer model.User, projectIDColumn string) clause.Expr {
-	if !viewer.Active {
-		return gorm.Expr("false")
-	}
-	return isProjectVisibleByRole(viewer.Role, viewer.ID, projectIDColumn)
-}
-
-// isProjectVisibleByRole is the only definition of project visibility. userID names an active user of role,
-// as a UUID or as an SQL expression.
+// isProjectVisibleByRole returns the condition that an active user may see the project whose ID is in projectIDColumn.
+// It is the only definition of project visibility. userID is a UUID or an SQL expression.
 func isProjectVisibleByRole(role model.Role, userID any, projectIDColumn string) clause.Expr {
 	if role == model.RoleAdmin {
 		return gorm.Expr(projectIDColumn + " IS NOT NULL")
@@ -28,16 +19,8 @@ func isProjectVisibleByRole(role model.Role, userID any, projectIDColumn string)
 	return gorm.Expr(projectIDColumn+" IN (SELECT project_id FROM project_assignees WHERE user_id = ?)", userID)
 }
 
-// isClientVisible returns the condition that viewer may see the client whose ID is in clientIDColumn.
-func isClientVisible(viewer model.User, clientIDColumn string) clause.Expr {
-	if !viewer.Active {
-		return gorm.Expr("false")
-	}
-	return isClientVisibleByRole(viewer.Role, viewer.ID, clientIDColumn)
-}
-
-// isClientVisibleByRole returns the condition that a client is linked to a project that the user may see.
-// An administrator also sees clients without projects.
+// isClientVisibleByRole returns the condition that the client whose ID is in clientIDColumn is linked to a
+// project that an active user may see. An administrator also sees clients without projects.
 func isClientVisibleByRole(role model.Role, userID any, clientIDColumn string) clause.Expr {
 	if role == model.RoleAdmin {
 		return gorm.Expr(clientIDColumn + " IS NOT NULL")
@@ -48,22 +31,45 @@ func isClientVisibleByRole(role model.Role, userID any, clientIDColumn string) c
 	)
 }
 
+// isProjectVisible returns the condition that viewer may see a project. Every query on project data includes it.
+func isProjectVisible(viewer model.User, projectIDColumn string) clause.Expr {
+	return newRowFilter(viewer, isProjectVisibleByRole(viewer.Role, viewer.ID, projectIDColumn))
+}
+
+// isClientVisible returns the condition that viewer may see a client.
+func isClientVisible(viewer model.User, clientIDColumn string) clause.Expr {
+	return newRowFilter(viewer, isClientVisibleByRole(viewer.Role, viewer.ID, clientIDColumn))
+}
+
 // isActivityVisible returns the condition that viewer may see a row of the activities table.
-// A row with an owner is private. Any other row is visible with its project or, without one, with its client.
 func isActivityVisible(viewer model.User) clause.Expr {
 	if isActiveAdmin(viewer) {
 		return gorm.Expr("(activities.owner_id IS NULL OR activities.owner_id = ?)", viewer.ID)
 	}
-	// Inside OR, an IN subquery cannot use an index, so a member with little activity would scan the whole table.
-	return gorm.Expr(`(activities.owner_id = ?
-		OR (activities.owner_id IS NULL
-			AND activities.project_id = ANY (ARRAY(SELECT visible.id FROM projects AS visible WHERE ?)))
-		OR (activities.owner_id IS NULL AND activities.project_id IS NULL
-			AND activities.client_id = ANY (ARRAY(SELECT visible.id FROM clients AS visible WHERE ?))))`,
-		viewer.ID,
-		isProjectVisible(viewer, "visible.id"),
-		isClientVisible(viewer, "visible.id"),
-	)
+	return newRowFilter(viewer, gorm.Expr("activities.scope IN (?)", selectActivityScopes(viewer)))
+}
+
+// newRowFilter returns condition for an active viewer, and false for an inactive one.
+// IS TRUE makes PostgreSQL hash an IN subquery once and test each row against it. Otherwise it plans a join, which is
+// fast for one member's number of projects and slow for another's, although they share the cached plan.
+func newRowFilter(viewer model.User, condition clause.Expr) clause.Expr {
+	if !viewer.Active {
+		return gorm.Expr("false")
+	}
+	return gorm.Expr("(?) IS TRUE", condition)
+}
+
+// selectProjectIDs returns the query for the IDs of the projects that viewer may see.
+func selectProjectIDs(viewer model.User) clause.Expr {
+	return gorm.Expr("SELECT visible.id FROM projects AS visible WHERE ?", isProjectVisible(viewer, "visible.id"))
+}
+
+// selectActivityScopes returns the query for the values of activities.scope that viewer may see.
+func selectActivityScopes(viewer model.User) clause.Expr {
+	return gorm.Expr(`SELECT 'user:' || ?::uuid
+		UNION ALL SELECT 'project:' || visible.id FROM projects AS visible WHERE ?
+		UNION ALL SELECT 'client:' || visible.id FROM clients AS visible WHERE ?`,
+		viewer.ID, isProjectVisible(viewer, "visible.id"), isClientVisible(viewer, "visible.id"))
 }
 
 func isActiveAdmin(viewer model.User) bool {

@@ -154,8 +154,10 @@ CREATE TABLE files (
   FOREIGN KEY (folder_id, project_id) REFERENCES folders (id, project_id) ON DELETE CASCADE ON UPDATE CASCADE
 );
 CREATE UNIQUE INDEX files_name_key ON files (folder_id, lower(name));
-CREATE INDEX ON files (folder_id, effective_at, id);
-CREATE INDEX ON files (folder_id, name, id);
+-- A column after id filters a list without a read of the table, and does not affect its order.
+CREATE INDEX ON files (folder_id, effective_at, id, is_photo);
+CREATE INDEX ON files (folder_id, name, id, is_photo);
+CREATE INDEX ON files (project_id, name, id, is_photo);
 CREATE INDEX ON files (effective_at, id);
 CREATE INDEX ON files (name, id);
 CREATE INDEX ON files (project_id, is_photo, effective_at, id);
@@ -195,7 +197,7 @@ CREATE TABLE appointments (
   reminder_minutes integer CHECK (reminder_minutes IN (0, 10, 30, 60, 1440)),
   CONSTRAINT appointments_end_check CHECK (end_at > start_at)
 );
-CREATE INDEX ON appointments (owner_id, start_at, id);
+CREATE INDEX ON appointments (owner_id, start_at, id, end_at);
 CREATE INDEX ON appointments (owner_id, end_at);
 CREATE INDEX ON appointments (project_id);
 
@@ -208,9 +210,9 @@ CREATE TABLE reminders (
   project_id uuid REFERENCES projects ON DELETE SET NULL
 );
 CREATE INDEX ON reminders (owner_id, done, due_at, id);
+CREATE INDEX ON reminders (owner_id, due_at, id);
 CREATE INDEX ON reminders (project_id);
 
--- A row with owner_id is private to that user. Any other row is visible with its project or client.
 CREATE TABLE activities (
   id uuid PRIMARY KEY DEFAULT gen_random_uuid(),
   type text NOT NULL CHECK (type IN ('file_added', 'project_status', 'appointment', 'quote_status', 'client_change')),
@@ -221,9 +223,14 @@ CREATE TABLE activities (
   summary text NOT NULL,
   details jsonb NOT NULL DEFAULT '{}',
   at timestamptz NOT NULL DEFAULT clock_timestamp(),
+  -- A row with an owner is private to that user. Any other row is visible with its project or, without one, its client.
+  scope text COLLATE "C" GENERATED ALWAYS AS (
+    coalesce('user:' || owner_id::text, 'project:' || project_id::text, 'client:' || client_id::text)
+  ) STORED,
   CONSTRAINT activities_subject_check CHECK (num_nonnulls(project_id, client_id, owner_id) > 0)
 );
 CREATE INDEX ON activities (at, id);
+CREATE INDEX ON activities (scope, at, id);
 CREATE INDEX ON activities (project_id, at, id);
 CREATE INDEX ON activities (owner_id) WHERE owner_id IS NOT NULL;
 CREATE INDEX ON activities (client_id) WHERE client_id IS NOT NULL;
