@@ -49,8 +49,8 @@ func (s *Store) ListActivities(ctx context.Context, viewer model.User, projectID
 			return Page[model.Activity]{}, err
 		}
 		details = details.Where("activities.project_id = ?", *projectID)
-	} else if !isActiveAdmin(viewer) {
-		scopes := scopeSet{column: "activities.scope", values: selectActivityScopes(viewer)}
+	} else if isActiveMember(viewer) {
+		scopes := scopeSet{column: "activities.scope", values: selectActivityScopes(viewer.ID)}
 		return findScopedPage(db.Table("activities"), details, scopes, activityOrder, request)
 	}
 	return findPage(details.Where(isActivityVisible(viewer)), activityOrder, request)

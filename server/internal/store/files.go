@@ -63,8 +63,8 @@ func (s *Store) ListFiles(ctx context.Context, viewer model.User, fileQuery File
 func findFilePage[Key any](db *gorm.DB, viewer model.User, fileQuery FileQuery, order sortOrder[model.File, Key], request PageRequest) (Page[model.File], error) {
 	candidates := fileQuery.restrictQuery(db.Table("files"))
 	spansProjects := fileQuery.ProjectID == nil && fileQuery.FolderID == nil && fileQuery.StorageKey == nil
-	if spansProjects && !isActiveAdmin(viewer) {
-		scopes := scopeSet{column: "files.project_id", values: selectProjectIDs(viewer)}
+	if spansProjects && isActiveMember(viewer) {
+		scopes := scopeSet{column: "files.project_id", values: selectAssignedProjectIDs(viewer.ID)}
 		return findScopedPage(candidates, db.Table("files").Select(fileColumns), scopes, order, request)
 	}
 	return findPage(candidates.Select(fileColumns).Where(isProjectVisible(viewer, "files.project_id")), order, request)

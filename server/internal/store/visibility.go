@@ -10,25 +10,39 @@ import (
 	"squadra/server/internal/model"
 )
 
+// selectAssignedProjectIDs returns the query for the projects that an active member may see, and is their only definition.
+// Here and below, userID is a UUID or an SQL expression.
+func selectAssignedProjectIDs(userID any) clause.Expr {
+	return gorm.Expr("SELECT project_id FROM project_assignees WHERE user_id = ?", userID)
+}
+
+// selectLinkedClientIDs returns the query for the clients that an active member may see: those of the member's projects.
+func selectLinkedClientIDs(userID any) clause.Expr {
+	return gorm.Expr("SELECT linked.client_id FROM projects AS linked WHERE linked.id IN (?)", selectAssignedProjectIDs(userID))
+}
+
+// selectActivityScopes returns the query for the distinct values of activities.scope that an active member may see.
+func selectActivityScopes(userID any) clause.Expr {
+	return gorm.Expr(`SELECT 'user:' || ?::uuid
+		UNION ALL SELECT 'project:' || project_id FROM (?) AS assigned
+		UNION ALL SELECT 'client:' || client_id FROM (?) AS linked GROUP BY client_id`,
+		userID, selectAssignedProjectIDs(userID), selectLinkedClientIDs(userID))
+}
+
 // isProjectVisibleByRole returns the condition that an active user may see the project whose ID is in projectIDColumn.
-// It is the only definition of project visibility. userID is a UUID or an SQL expression.
 func isProjectVisibleByRole(role model.Role, userID any, projectIDColumn string) clause.Expr {
 	if role == model.RoleAdmin {
 		return gorm.Expr(projectIDColumn + " IS NOT NULL")
 	}
-	return gorm.Expr(projectIDColumn+" IN (SELECT project_id FROM project_assignees WHERE user_id = ?)", userID)
+	return gorm.Expr(projectIDColumn+" IN (?)", selectAssignedProjectIDs(userID))
 }
 
-// isClientVisibleByRole returns the condition that the client whose ID is in clientIDColumn is linked to a
-// project that an active user may see. An administrator also sees clients without projects.
+// isClientVisibleByRole returns the condition that an active user may see the client whose ID is in clientIDColumn.
 func isClientVisibleByRole(role model.Role, userID any, clientIDColumn string) clause.Expr {
 	if role == model.RoleAdmin {
 		return gorm.Expr(clientIDColumn + " IS NOT NULL")
 	}
-	return gorm.Expr(
-		clientIDColumn+" IN (SELECT linked.client_id FROM projects AS linked WHERE ?)",
-		isProjectVisibleByRole(role, userID, "linked.id"),
-	)
+	return gorm.Expr(clientIDColumn+" IN (?)", selectLinkedClientIDs(userID))
 }
 
 // isProjectVisible returns the condition that viewer may see a project. Every query on project data includes it.
@@ -43,10 +57,10 @@ func isClientVisible(viewer model.User, clientIDColumn string) clause.Expr {
 
 // isActivityVisible returns the condition that viewer may see a row of the activities table.
 func isActivityVisible(viewer model.User) clause.Expr {
-	if isActiveAdmin(viewer) {
-		return gorm.Expr("(activities.owner_id IS NULL OR activities.owner_id = ?)", viewer.ID)
+	if viewer.Role == model.RoleAdmin {
+		return newRowFilter(viewer, gorm.Expr("activities.owner_id IS NULL OR activities.owner_id = ?", viewer.ID))
 	}
-	return newRowFilter(viewer, gorm.Expr("activities.scope IN (?)", selectActivityScopes(viewer)))
+	return newRowFilter(viewer, gorm.Expr("activities.scope IN (?)", selectActivityScopes(viewer.ID)))
 }
 
 // newRowFilter returns condition for an active viewer, and false for an inactive one.
@@ -59,21 +73,8 @@ func newRowFilter(viewer model.User, condition clause.Expr) clause.Expr {
 	return gorm.Expr("(?) IS TRUE", condition)
 }
 
-// selectProjectIDs returns the query for the IDs of the projects that viewer may see.
-func selectProjectIDs(viewer model.User) clause.Expr {
-	return gorm.Expr("SELECT visible.id FROM projects AS visible WHERE ?", isProjectVisible(viewer, "visible.id"))
-}
-
-// selectActivityScopes returns the query for the values of activities.scope that viewer may see.
-func selectActivityScopes(viewer model.User) clause.Expr {
-	return gorm.Expr(`SELECT 'user:' || ?::uuid
-		UNION ALL SELECT 'project:' || visible.id FROM projects AS visible WHERE ?
-		UNION ALL SELECT 'client:' || visible.id FROM clients AS visible WHERE ?`,
-		viewer.ID, isProjectVisible(viewer, "visible.id"), isClientVisible(viewer, "visible.id"))
-}
-
-func isActiveAdmin(viewer model.User) bool {
-	return viewer.Active && viewer.Role == model.RoleAdmin
+func isActiveMember(viewer model.User) bool {
+	return viewer.Active && viewer.Role != model.RoleAdmin
 }
 
 // CheckProjectVisible returns a not_found error unless the project exists and viewer may see it.
