@@ -28,7 +28,7 @@ import (
 
 // installation is the released binary with an empty database and no media directory.
 type installation struct {
-	t           *testing.T
+	t           testing.TB
 	logPath     string
 	environment []string
 }
@@ -55,7 +55,7 @@ func TestMain(m *testing.M) {
 }
 
 // newInstallation returns an installation whose settings are the defaults below, replaced by variables.
-func newInstallation(t *testing.T, variables ...string) *installation {
+func newInstallation(t testing.TB, variables ...string) *installation {
 	t.Helper()
 	output, err := buildBinary()
 	require.NoError(t, err, "%s", output)

@@ -6,11 +6,19 @@ import (
 	"net/mail"
 	"strings"
 	"text/tabwriter"
+	"unicode"
+	"unicode/utf8"
 
 	"github.com/spf13/cobra"
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/store"
+)
+
+const (
+	// maxEmailLength is the limit of the sign-in request in openapi.yaml.
+	maxEmailLength       = 320
+	maxDisplayNameLength = 200
 )
 
 func newUserCommand(environment map[string]string) *cobra.Command {
@@ -118,10 +126,16 @@ func createUser(command *cobra.Command, dataStore *store.Store, newUser store.Ne
 func validateNewUser(newUser store.NewUser) error {
 	address, err := mail.ParseAddress(newUser.Email)
 	switch {
+	case utf8.RuneCountInString(newUser.Email) > maxEmailLength:
+		return fmt.Errorf("--email must have at most %d characters", maxEmailLength)
 	case err != nil || address.Address != newUser.Email:
 		return fmt.Errorf("--email must be an e-mail address, got %q", newUser.Email)
 	case newUser.DisplayName == "":
 		return errors.New("--name must not be empty")
+	case utf8.RuneCountInString(newUser.DisplayName) > maxDisplayNameLength:
+		return fmt.Errorf("--name must have at most %d characters", maxDisplayNameLength)
+	case !utf8.ValidString(newUser.DisplayName) || strings.ContainsFunc(newUser.DisplayName, unicode.IsControl):
+		return fmt.Errorf("--name must be UTF-8 text without control characters, got %q", newUser.DisplayName)
 	case newUser.Role != model.RoleMember && newUser.Role != model.RoleAdmin:
 		return fmt.Errorf("--role must be %s or %s, got %q", model.RoleMember, model.RoleAdmin, newUser.Role)
 	default:

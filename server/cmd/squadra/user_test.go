@@ -3,6 +3,7 @@ package main
 import (
 	"crypto/rand"
 	"net/http"
+	"strings"
 	"testing"
 
 	"github.com/stretchr/testify/assert"
@@ -45,12 +46,16 @@ func TestCreateUserRejectsInvalidInput(t *testing.T) {
 	password := rand.Text()
 
 	for name, test := range map[string]struct{ email, name, role, password, expected string }{
-		"malformed e-mail": {"anna", "Anna", "member", password, `--email must be an e-mail address, got "anna"`},
-		"e-mail with name": {"Anna <a@studio.example>", "Anna", "member", password, "--email must be an e-mail address"},
-		"e-mail in use":    {existing.Email, "Anna", "member", password, "already exists"},
-		"blank name":       {"a@studio.example", " ", "member", password, "--name must not be empty"},
-		"unknown role":     {"a@studio.example", "Anna", "owner", password, `--role must be member or admin, got "owner"`},
-		"empty input":      {"a@studio.example", "Anna", "member", "", "password must have at least 10 characters"},
+		"malformed e-mail":  {"anna", "Anna", "member", password, `--email must be an e-mail address, got "anna"`},
+		"e-mail with name":  {"Anna <a@studio.example>", "Anna", "member", password, "--email must be an e-mail address"},
+		"e-mail in use":     {existing.Email, "Anna", "member", password, "already exists"},
+		"blank name":        {"a@studio.example", " ", "member", password, "--name must not be empty"},
+		"overlong e-mail":   {strings.Repeat("a", 306) + "@studio.example", "Anna", "member", password, "--email must have at most 320 characters"},
+		"overlong name":     {"a@studio.example", strings.Repeat("à", 201), "member", password, "--name must have at most 200 characters"},
+		"name in Latin-1":   {"a@studio.example", "Niccol\xf2", "member", password, "--name must be UTF-8 text"},
+		"overlong password": {"a@studio.example", "Anna", "member", strings.Repeat("a", 73), "at most 72 bytes"},
+		"unknown role":      {"a@studio.example", "Anna", "owner", password, `--role must be member or admin, got "owner"`},
+		"empty input":       {"a@studio.example", "Anna", "member", "", "password must have at least 10 characters"},
 	} {
 		t.Run(name, func(t *testing.T) {
 			_, err := runUserCommand(t, database, test.password, "create", "--email", test.email, "--name", test.name, "--role", test.role)

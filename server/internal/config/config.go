@@ -5,16 +5,21 @@ import (
 	"cmp"
 	"errors"
 	"fmt"
+	"math"
 	"net/netip"
 	"net/url"
 	"time"
 	_ "time/tzdata" // Time zones must resolve on hosts without a zone database.
+	"unicode/utf8"
 
 	"github.com/caarlos0/env/v11"
 	"github.com/redis/go-redis/v9"
 )
 
-const minJWTSecretLength = 32
+const (
+	minJWTSecretLength  = 32
+	maxStudioNameLength = 200
+)
 
 // Database holds the settings that every command needs.
 type Database struct {
@@ -91,9 +96,11 @@ func (c Config) validate() error {
 		return fmt.Errorf("JWT_SECRET must have at least %d characters", minJWTSecretLength)
 	case !isHTTPURL(c.PublicURL):
 		return fmt.Errorf("PUBLIC_URL must be an absolute HTTP or HTTPS URL, got %q", c.PublicURL.String())
+	case utf8.RuneCountInString(studio.Name) > maxStudioNameLength:
+		return fmt.Errorf("STUDIO_NAME must have at most %d characters", maxStudioNameLength)
 	case (studio.Lat == nil) != (studio.Lng == nil):
 		return errors.New("STUDIO_LAT and STUDIO_LNG must be set together")
-	case studio.Lat != nil && (*studio.Lat < -90 || *studio.Lat > 90 || *studio.Lng < -180 || *studio.Lng > 180):
+	case studio.Lat != nil && !isValidPosition(*studio.Lat, *studio.Lng):
 		return fmt.Errorf("STUDIO_LAT %v or STUDIO_LNG %v is out of range", *studio.Lat, *studio.Lng)
 	default:
 		return nil
@@ -109,6 +116,11 @@ func (j Jobs) validate() error {
 		return fmt.Errorf("JOB_POLL_INTERVAL %s and JOB_CLEANUP_INTERVAL %s must be positive", j.PollInterval, j.CleanupInterval)
 	}
 	return nil
+}
+
+// isValidPosition is false for NaN, which JSON cannot encode.
+func isValidPosition(lat, lng float64) bool {
+	return math.Abs(lat) <= 90 && math.Abs(lng) <= 180
 }
 
 func isHTTPURL(address url.URL) bool {

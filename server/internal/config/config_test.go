@@ -45,6 +45,7 @@ func TestInvalidValueNamesItsVariable(t *testing.T) {
 		"PUBLIC_URL":                       "squadra.studio.example",
 		"REDIS_URL":                        "127.0.0.1:6379",
 		"STUDIO_LAT":                       "44.5",
+		"STUDIO_NAME":                      strings.Repeat("a", 201),
 		"JOB_POLL_INTERVAL":                "0s",
 		"SMTP_SECURITY":                    "ssl",
 		"SMTP_PORT":                        "465",
@@ -62,6 +63,12 @@ func TestInvalidValueNamesItsVariable(t *testing.T) {
 
 		require.ErrorContains(t, err, name)
 	}
+}
+
+func TestStudioPositionMustBeANumber(t *testing.T) {
+	_, err := loadWith(variables{"STUDIO_LAT": "NaN", "STUDIO_LNG": "11.3"})
+
+	require.ErrorContains(t, err, "STUDIO_LAT NaN")
 }
 
 func TestInvalidRedisURLErrorOmitsPassword(t *testing.T) {

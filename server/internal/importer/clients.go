@@ -128,11 +128,16 @@ func (c clientIndex) findClient(row *row, nameColumn, taxIDColumn *column, taxID
 
 // parseDigitString reads an identifier that a spreadsheet may have mistaken for a number.
 func parseDigitString(text string) (string, error) {
-	if scientificNotation.MatchString(text) {
-		return "", errors.New("lost digits when a spreadsheet converted it to scientific notation: format the column as text and type it again")
-	}
 	// A leading apostrophe is how a spreadsheet marks digits as text.
-	return strings.TrimPrefix(text, "'"), nil
+	text = strings.TrimLeft(text, "' ")
+	switch {
+	case text == "":
+		return "", errors.New("holds only an apostrophe: delete it or add the value")
+	case scientificNotation.MatchString(text):
+		return "", errors.New("lost digits when a spreadsheet converted it to scientific notation: format the column as text and type it again")
+	default:
+		return text, nil
+	}
 }
 
 func parseTaxID(text string) (string, error) {

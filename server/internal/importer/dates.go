@@ -36,8 +36,10 @@ func parseDate(text string) (time.Time, error) {
 	text = timeOfDay.ReplaceAllString(normalizeKey(text), "")
 	text = dateSeparators.ReplaceAllString(text, " ")
 	text = monthName.ReplaceAllStringFunc(text, translateMonth)
+	// time.Parse reads "+5" as a two-digit year.
+	hasSign := strings.Contains(text, "+")
 	for _, layout := range dateLayouts {
-		if date, err := time.Parse(layout, text); err == nil && date.Year() >= minYear && date.Year() <= maxYear {
+		if date, err := time.Parse(layout, text); err == nil && !hasSign && date.Year() >= minYear && date.Year() <= maxYear {
 			return date, nil
 		}
 	}

@@ -7,16 +7,22 @@ import (
 	"io/fs"
 	"mime"
 	"path"
+	"slices"
 	"strings"
+	"sync"
 	"time"
 
 	"github.com/google/uuid"
+	"golang.org/x/sync/errgroup"
 	"golang.org/x/text/unicode/norm"
 
 	"squadra/server/internal/media"
 	"squadra/server/internal/model"
 	"squadra/server/internal/store"
 )
+
+// concurrentProjectCount overlaps the waits for the disk and for commits, which take most of the time of a file.
+const concurrentProjectCount = 4
 
 // FileReport is the outcome of a file import.
 type FileReport struct {
@@ -65,52 +71,75 @@ func (i FileImporter) ImportFiles(ctx context.Context, source fs.FS) (FileReport
 	if err != nil {
 		return FileReport{}, err
 	}
-	tree, err := scanSourceTree(source, projects)
+	tree, err := scanSourceTree(source, projects, maxEntryCount)
 	if err != nil {
 		return FileReport{}, err
 	}
 
-	report := FileReport{Omissions: tree.omissions}
+	run := &fileImport{FileImporter: i, tree: tree, report: FileReport{Omissions: tree.omissions}}
+	group, groupContext := errgroup.WithContext(ctx)
+	group.SetLimit(concurrentProjectCount)
+	for _, entries := range tree.entriesByProject {
+		group.Go(func() error { return run.copyEntries(groupContext, entries) })
+	}
+	err = group.Wait()
+	slices.SortFunc(run.report.Renames, func(a, b Rename) int { return strings.Compare(a.Path, b.Path) })
+	slices.SortFunc(run.report.Omissions, func(a, b Omission) int { return strings.Compare(a.Path, b.Path) })
+	return run.report, err
+}
+
+// fileImport is the state of one call of ImportFiles.
+type fileImport struct {
+	FileImporter
+	tree *sourceTree
+
+	mutex          sync.Mutex
+	report         FileReport
+	processedCount int
+}
+
+// copyEntries copies the entries of one project in order, so that names that collide always get the same suffixes.
+func (i *fileImport) copyEntries(ctx context.Context, entries []sourceEntry) error {
 	// folderIDs has no entry for a project's own directory, whose content therefore gets a nil folder ID.
 	folderIDs := map[string]*uuid.UUID{}
-	processedCount := 0
-	for _, entry := range tree.entries {
+	for _, entry := range entries {
 		parentID := folderIDs[path.Dir(entry.path)]
 		if entry.isDirectory {
 			folderID, err := i.Store.EnsureFolder(ctx, entry.projectID, parentID, entry.getName())
 			if err != nil {
-				return report, err
+				return err
 			}
 			folderIDs[entry.path] = &folderID
 			continue
 		}
-		storedName, err := i.copyFile(ctx, source, entry, parentID)
-		if err := report.addOutcome(entry, storedName, err); err != nil {
-			return report, err
+		storedName, err := i.copyFile(ctx, entry, parentID)
+		if err := i.recordOutcome(entry, storedName, err); err != nil {
+			return err
 		}
-		processedCount++
-		i.ReportProgress(processedCount, tree.fileCount)
 	}
-	return report, nil
+	return nil
 }
 
-// addOutcome counts the result of copyFile, and returns err unless it concerns only that file.
-func (r *FileReport) addOutcome(entry sourceEntry, storedName string, err error) error {
-	if reason, isReadError := errors.AsType[readError](err); isReadError {
-		r.Omissions = append(r.Omissions, Omission{Path: entry.path, Reason: reason})
-		return nil
-	}
-	if err != nil {
+// recordOutcome counts the result of copyFile, and returns err unless it concerns only that file.
+func (i *fileImport) recordOutcome(entry sourceEntry, storedName string, err error) error {
+	i.mutex.Lock()
+	defer i.mutex.Unlock()
+	reason, isReadError := errors.AsType[readError](err)
+	switch {
+	case isReadError:
+		i.report.Omissions = append(i.report.Omissions, Omission{Path: entry.path, Reason: reason})
+	case err != nil:
 		return err
+	case storedName == "":
+		i.report.AlreadyImportedCount++
+	default:
+		i.report.CopiedCount++
+		if storedName != entry.getName() {
+			i.report.Renames = append(i.report.Renames, Rename{Path: entry.path, StoredName: storedName})
+		}
 	}
-	if storedName == "" {
-		r.AlreadyImportedCount++
-		return nil
-	}
-	r.CopiedCount++
-	if storedName != entry.getName() {
-		r.Renames = append(r.Renames, Rename{Path: entry.path, StoredName: storedName})
-	}
+	i.processedCount++
+	i.ReportProgress(i.processedCount, i.tree.fileCount)
 	return nil
 }
 
@@ -120,8 +149,8 @@ func (e sourceEntry) getName() string {
 }
 
 // copyFile returns the name of the new file, or "" if the file was already imported.
-func (i FileImporter) copyFile(ctx context.Context, source fs.FS, entry sourceEntry, folderID *uuid.UUID) (string, error) {
-	sourceFile, err := source.Open(entry.path)
+func (i *fileImport) copyFile(ctx context.Context, entry sourceEntry, folderID *uuid.UUID) (string, error) {
+	sourceFile, err := i.tree.source.Open(entry.path)
 	if err != nil {
 		return "", readError{err}
 	}

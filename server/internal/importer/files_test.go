@@ -5,6 +5,7 @@ import (
 	"io/fs"
 	"os"
 	"path/filepath"
+	"strings"
 	"testing"
 	"testing/fstest"
 	"time"
@@ -246,4 +247,21 @@ func TestAmbiguousDirectoryNameIsOmitted(t *testing.T) {
 	report := f.mustImportFiles(newSource(map[string]string{"P-1/A/note.txt": "a"}))
 
 	assert.Contains(t, listOmissions(report)["P-1"], "matches both project codes")
+}
+
+func TestEachOfManyProjectsGetsItsOwnFiles(t *testing.T) {
+	t.Parallel()
+	f := newFilesFixture(t)
+	contentsByPath := map[string]string{}
+	var expected []string
+	for _, code := range strings.Split("ABCDEFGH", "") {
+		f.InsertProject(apitest.Project{Code: code})
+		contentsByPath[code+"/Disegni/"+code+".dwg"] = code
+		expected = append(expected, code+" "+code+".dwg")
+	}
+
+	report := f.mustImportFiles(newSource(contentsByPath))
+
+	assert.Equal(t, FileReport{CopiedCount: len(expected)}, report)
+	assert.Equal(t, expected, f.queryTexts("SELECT code || ' ' || name FROM files JOIN projects ON projects.id = project_id ORDER BY 1"))
 }

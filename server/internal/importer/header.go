@@ -37,9 +37,8 @@ type header struct {
 	// body is the text after the header.
 	body  string
 	cells []string
-	// columns holds the column that each cell names, or nil.
-	columns    []*column
-	matchCount int
+	// columnIndexes holds the index of the first cell that names each column.
+	columnIndexes map[*column]int
 }
 
 // findHeader returns the combination of line and delimiter that names the most columns.
@@ -52,7 +51,7 @@ func findHeader(text string, columns []*column) (header, error) {
 		for _, delimiter := range delimiters {
 			candidate := parseHeader(text, delimiter, columns)
 			candidate.rowNumber = lineNumber
-			if candidate.matchCount > best.matchCount {
+			if len(candidate.columnIndexes) > len(best.columnIndexes) {
 				best = candidate
 			}
 		}
@@ -61,21 +60,19 @@ func findHeader(text string, columns []*column) (header, error) {
 	return best, best.validate(columns)
 }
 
-// parseHeader reads the first record of text as a header. One that is not valid CSV matches no column.
+// parseHeader reads the first record of text as a header. One that is invalid CSV or too long matches no column.
 func parseHeader(text string, delimiter rune, columns []*column) header {
-	reader := newCSVReader(text[:min(len(text), maxHeaderBytes)], delimiter)
+	reader := newCSVReader(text[:min(len(text), maxHeaderBytes+1)], delimiter)
 	cells, err := reader.Read()
 	// The reader skips empty lines, which would shift the row numbers.
-	if err != nil || strings.HasPrefix(text, "\n") {
+	if err != nil || strings.HasPrefix(text, "\n") || reader.InputOffset() > maxHeaderBytes {
 		return header{}
 	}
-	candidate := header{delimiter: delimiter, body: text[reader.InputOffset():], cells: cleanCells(cells)}
-	for _, cell := range candidate.cells {
-		match := findColumn(cell, columns)
-		if match != nil && !slices.Contains(candidate.columns, match) {
-			candidate.matchCount++
+	candidate := header{delimiter: delimiter, body: text[reader.InputOffset():], cells: cleanCells(cells), columnIndexes: map[*column]int{}}
+	for index, cell := range slices.Backward(candidate.cells) {
+		if match := findColumn(cell, columns); match != nil {
+			candidate.columnIndexes[match] = index
 		}
-		candidate.columns = append(candidate.columns, match)
 	}
 	return candidate
 }
@@ -93,20 +90,21 @@ func findColumn(headerCell string, columns []*column) *column {
 func (h header) validate(columns []*column) error {
 	var missingNames []string
 	for _, expected := range columns {
-		if !expected.isOptional && !slices.Contains(h.columns, expected) {
+		if _, isPresent := h.columnIndexes[expected]; !isPresent && !expected.isOptional {
 			missingNames = append(missingNames, expected.name)
 		}
 	}
-	if h.matchCount == 0 {
-		return fmt.Errorf("none of the first %d lines is a header: expected the columns %s", maxHeaderLine, strings.Join(missingNames, ", "))
+	if len(h.columnIndexes) == 0 {
+		return fmt.Errorf("none of the first %d lines is a header of at most %d kB: expected the columns %s",
+			maxHeaderLine, maxHeaderBytes>>10, strings.Join(missingNames, ", "))
 	}
 	if len(missingNames) > 0 {
 		return fmt.Errorf("the header in row %d lacks the columns %s", h.rowNumber, strings.Join(missingNames, ", "))
 	}
-	for index, match := range h.columns {
-		if firstIndex := slices.Index(h.columns, match); match != nil && firstIndex != index {
+	for index, cell := range h.cells {
+		if match := findColumn(cell, columns); match != nil && h.columnIndexes[match] != index {
 			return fmt.Errorf("the columns %q and %q in row %d both mean %s: remove or rename one",
-				h.cells[firstIndex], h.cells[index], h.rowNumber, match.name)
+				h.cells[h.columnIndexes[match]], cell, h.rowNumber, match.name)
 		}
 	}
 	return nil

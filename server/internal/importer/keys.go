@@ -7,11 +7,19 @@ import (
 	"golang.org/x/text/unicode/norm"
 )
 
-var punctuationNormalizer = strings.NewReplacer("’", "'", "‘", "'", "“", `"`, "”", `"`, "–", "-", "—", "-", "‑", "-")
+var punctuationNormalizer = strings.NewReplacer("’", "'", "‘", "'", "“", `"`, "”", `"`, "–", "-", "—", "-", "‑", "-", "−", "-")
 
-// normalizeKey returns the form in which names and codes are compared: it ignores case, spacing and typographic variants.
+// normalizeKey returns the form in which names and codes are compared: it ignores case, spacing, invisible characters
+// and typographic variants.
 func normalizeKey(value string) string {
-	return strings.Join(strings.Fields(strings.ToLower(punctuationNormalizer.Replace(norm.NFC.String(value)))), " ")
+	folded := strings.Map(func(character rune) rune {
+		if unicode.Is(unicode.Cf, character) {
+			return -1
+		}
+		// Two lowercase letters can share a capital, such as "ı" and "i".
+		return unicode.ToLower(unicode.ToUpper(character))
+	}, norm.NFD.String(value))
+	return strings.Join(strings.Fields(punctuationNormalizer.Replace(norm.NFC.String(folded))), " ")
 }
 
 // normalizeLabel returns the form in which headers and statuses are compared: unaccented lowercase letters and digits.

@@ -22,7 +22,7 @@ var (
 	errNotNumber = errors.New("is not a number such as 1.234,50 or 1234.50")
 )
 
-// notation is a way to write numbers. Spaces and apostrophes also separate thousands.
+// notation is a way to write numbers. Spaces or apostrophes can separate the thousands instead.
 type notation struct {
 	pattern    *regexp.Regexp
 	normalizer *strings.Replacer
@@ -31,7 +31,7 @@ type notation struct {
 func newNotation(decimalSeparator, groupSeparator string) *notation {
 	fraction := `([` + decimalSeparator + `]\d+)?`
 	ungrouped := `\d*` + fraction + `(e[-+]\d{1,2})?`
-	grouped := `[1-9]\d{0,2}([ '` + groupSeparator + `]\d{3})+` + fraction
+	grouped := `[1-9]\d{0,2}(([` + groupSeparator + `]\d{3})+|( \d{3})+|('\d{3})+)` + fraction
 	return &notation{
 		pattern:    regexp.MustCompile(`^[-+]?(` + ungrouped + `|` + grouped + `)$`),
 		normalizer: strings.NewReplacer(decimalSeparator, ".", groupSeparator, "", " ", "", "'", ""),
@@ -100,11 +100,12 @@ func validateAmount(amount decimal.Decimal) error {
 	}
 }
 
-var unitRemover = strings.NewReplacer("€", "", "euro", "", "eur", "", "−", "-")
+// euroUnit matches the currency before or after all digits. "5€50" and "€.50" keep it, and so are refused as ambiguous.
+var euroUnit = regexp.MustCompile(`^(\D*?)(?:€|euro?)(?:\. |([^.o]))|(?:€|euro?)(\D*)$`)
 
 // stripUnit removes the euro sign, and rewrites the accounting forms "(5)" and "5-" as "-5".
 func stripUnit(text string) string {
-	text = strings.TrimSpace(unitRemover.Replace(normalizeKey(text)))
+	text = strings.TrimSpace(euroUnit.ReplaceAllString(normalizeKey(text), "$1$2$3"))
 	for _, marks := range [][2]string{{"(", ")"}, {"", "-"}, {"-", ""}} {
 		magnitude, hasPrefix := strings.CutPrefix(text, marks[0])
 		magnitude, hasSuffix := strings.CutSuffix(magnitude, marks[1])

@@ -11,6 +11,9 @@ import (
 	"squadra/server/internal/store"
 )
 
+// maxQuoteLineCount bounds the API's responses, which carry every line of a quote.
+const maxQuoteLineCount = 5000
+
 var (
 	quoteNumber      = &column{name: "number", aliases: []string{"numero", "numeropreventivo", "npreventivo", "nrpreventivo", "preventivo"}}
 	quoteProjectCode = &column{name: "projectCode", aliases: append([]string{"project", "progetto", "commessa", "pratica"}, projectCodeAliases...)}
@@ -124,6 +127,9 @@ func (q *importedQuote) appendRow(row *row, parsed model.Quote) {
 	requireEqual(quoteStatus, parsed.Status == q.Status)
 	requireEqual(quoteIssuedAt, parsed.IssuedAt.Equal(q.IssuedAt))
 	requireEqual(quoteVATRate, parsed.VatRate.Equal(q.VatRate))
+	if len(q.Lines) == maxQuoteLineCount {
+		row.reject(quoteNumber, "has more than %d lines: split the quote", maxQuoteLineCount)
+	}
 	q.Lines = append(q.Lines, parsed.Lines...)
 }
 

@@ -1,6 +1,7 @@
 package importer
 
 import (
+	"strings"
 	"testing"
 
 	"github.com/stretchr/testify/assert"
@@ -69,4 +70,13 @@ func TestInvalidQuoteRows(t *testing.T) {
 
 		assert.ErrorContains(t, err, expected)
 	}
+}
+
+func TestQuoteAboveTheLineLimitIsRefusedOnce(t *testing.T) {
+	t.Parallel()
+	f := newExampleFixture(t)
+
+	actual := f.listRowErrors(Quotes, quotesHeader, strings.Repeat("7;P-2026-01;bozza;31/12/2026;22;Rilievo;1;10\n", maxQuoteLineCount+2))
+
+	assert.Equal(t, []string{`row 5002, column "number": "7" has more than 5000 lines: split the quote`}, actual)
 }

@@ -29,7 +29,7 @@ func (r *row) getCell(source *column) string {
 	if !r.hasCell(source) {
 		return ""
 	}
-	cell := r.cells[slices.Index(r.table.header.columns, source)]
+	cell := r.cells[r.table.header.columnIndexes[source]]
 	if source.isOptional && slices.Contains(nullMarkers, strings.ToLower(cell)) {
 		return ""
 	}
@@ -38,8 +38,8 @@ func (r *row) getCell(source *column) string {
 
 // hasCell returns false if the file lacks the column, or the row ends before it.
 func (r *row) hasCell(source *column) bool {
-	index := slices.Index(r.table.header.columns, source)
-	return index >= 0 && index < len(r.cells)
+	index, isPresent := r.table.header.columnIndexes[source]
+	return isPresent && index < len(r.cells)
 }
 
 // reject records the first error of a cell. The message continues a sentence that starts with the cell's value.
@@ -49,7 +49,7 @@ func (r *row) reject(source *column, format string, arguments ...any) {
 	}
 	r.rejectedColumns = append(r.rejectedColumns, source)
 	headerCell := source.name
-	if index := slices.Index(r.table.header.columns, source); index >= 0 {
+	if index, isPresent := r.table.header.columnIndexes[source]; isPresent {
 		headerCell = r.table.header.cells[index]
 	}
 	r.table.errors = append(r.table.errors,

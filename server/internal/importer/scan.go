@@ -15,6 +15,17 @@ import (
 	"squadra/server/internal/model"
 )
 
+const (
+	// maxEntryCount counts files and directories, including the omitted ones.
+	maxEntryCount = 2_000_000
+	// maxFolderDepth counts the directories below the directory of a project.
+	maxFolderDepth = 50
+	// maxPathBytes keeps a path within the size of a PostgreSQL index entry.
+	maxPathBytes = 2000
+	// maxFileGigabytes admits videos and point clouds.
+	maxFileGigabytes = 20
+)
+
 var (
 	// systemNames are the lowercase names that operating systems and file servers create for their own use.
 	systemNames = []string{
@@ -50,21 +61,24 @@ type sourceEntry struct {
 	isDirectory bool
 }
 
-// sourceTree lists the entries of a source directory, each directory before its content.
+// sourceTree lists the entries of a source directory.
 type sourceTree struct {
-	source    fs.FS
-	entries   []sourceEntry
-	fileCount int
-	omissions []Omission
+	source        fs.FS
+	maxEntryCount int
+	// entriesByProject lists each directory before its content.
+	entriesByProject map[uuid.UUID][]sourceEntry
+	entryCount       int
+	fileCount        int
+	omissions        []Omission
 }
 
-func scanSourceTree(source fs.FS, projects []model.Project) (*sourceTree, error) {
+func scanSourceTree(source fs.FS, projects []model.Project, maxEntryCount int) (*sourceTree, error) {
 	children, err := fs.ReadDir(source, ".")
 	if err != nil {
 		return nil, fmt.Errorf("read the source directory: %w", err)
 	}
 	projectsByCode := indexRecords(projects, func(project model.Project) string { return normalizeDirectoryCode(project.Code) })
-	tree := &sourceTree{source: source}
+	tree := &sourceTree{source: source, maxEntryCount: maxEntryCount, entriesByProject: map[uuid.UUID][]sourceEntry{}}
 	for _, child := range children {
 		projectID, err := findProjectID(child, projectsByCode)
 		if err != nil {
@@ -73,21 +87,29 @@ func scanSourceTree(source fs.FS, projects []model.Project) (*sourceTree, error)
 		}
 		tree.scanDirectory(projectID, child.Name())
 	}
+	if tree.exceedsLimit() {
+		return nil, fmt.Errorf("the source directory exceeds the limit of %d entries: import its projects in several runs", maxEntryCount)
+	}
 	return tree, nil
 }
 
 func (t *sourceTree) scanDirectory(projectID uuid.UUID, directoryPath string) {
+	if t.exceedsLimit() {
+		return
+	}
 	children, err := fs.ReadDir(t.source, directoryPath)
 	if err != nil {
 		t.omit(directoryPath, readError{err})
 	}
 	for _, child := range children {
 		childPath := path.Join(directoryPath, child.Name())
-		if err := validateEntry(child); err != nil {
+		if err := validateEntry(child, childPath); err != nil {
 			t.omit(childPath, err)
 			continue
 		}
-		t.entries = append(t.entries, sourceEntry{projectID: projectID, path: childPath, isDirectory: child.IsDir()})
+		entry := sourceEntry{projectID: projectID, path: childPath, isDirectory: child.IsDir()}
+		t.entriesByProject[projectID] = append(t.entriesByProject[projectID], entry)
+		t.entryCount++
 		if child.IsDir() {
 			t.scanDirectory(projectID, childPath)
 		} else {
@@ -96,12 +118,16 @@ func (t *sourceTree) scanDirectory(projectID uuid.UUID, directoryPath string) {
 	}
 }
 
+func (t *sourceTree) exceedsLimit() bool {
+	return t.entryCount+len(t.omissions) > t.maxEntryCount
+}
+
 func (t *sourceTree) omit(entryPath string, reason error) {
 	t.omissions = append(t.omissions, Omission{Path: entryPath, Reason: reason})
 }
 
 func findProjectID(entry fs.DirEntry, projectsByCode map[string][]*model.Project) (uuid.UUID, error) {
-	if err := validateEntry(entry); err != nil {
+	if err := validateEntry(entry, entry.Name()); err != nil {
 		return uuid.Nil, err
 	}
 	matches := projectsByCode[normalizeDirectoryCode(entry.Name())]
@@ -125,7 +151,7 @@ func normalizeDirectoryCode(code string) string {
 }
 
 // validateEntry returns the reason why a file or directory cannot be imported, or nil.
-func validateEntry(entry fs.DirEntry) error {
+func validateEntry(entry fs.DirEntry, entryPath string) error {
 	name := entry.Name()
 	hasPrefix := func(prefix string) bool { return strings.HasPrefix(name, prefix) }
 	switch {
@@ -139,7 +165,19 @@ func validateEntry(entry fs.DirEntry) error {
 		return errors.New("symbolic link: replace it with its target")
 	case !entry.IsDir() && !entry.Type().IsRegular():
 		return errors.New("not a regular file")
+	case entry.IsDir() && strings.Count(entryPath, "/") > maxFolderDepth:
+		return fmt.Errorf("more than %d folders deep: move it up", maxFolderDepth)
+	case len(entryPath) > maxPathBytes:
+		return fmt.Errorf("the path is longer than %d bytes: shorten it", maxPathBytes)
+	case isOversized(entry):
+		return fmt.Errorf("larger than the limit of %d GB", maxFileGigabytes)
 	default:
 		return nil
 	}
+}
+
+// isOversized is false for an unreadable entry, which the copy reports.
+func isOversized(entry fs.DirEntry) bool {
+	info, err := entry.Info()
+	return err == nil && info.Size() > maxFileGigabytes<<30
 }

@@ -14,8 +14,12 @@ import (
 	"golang.org/x/text/unicode/norm"
 )
 
-// endOfFileMarker is the Ctrl-Z with which DOS programs end a file.
-const endOfFileMarker = '\x1a'
+const (
+	// maxRowCount counts the rows below the header that are not empty.
+	maxRowCount = 200_000
+	// endOfFileMarker is the Ctrl-Z with which DOS programs end a file.
+	endOfFileMarker = '\x1a'
+)
 
 // totalRow matches the text of a row that has only a label such as "Totale" and numbers.
 var totalRow = regexp.MustCompile(`(?i)^\s*(sub)?totale?( (generale|complessivo|clienti|progetti|preventiv[oi]))?[-:\d\s\p{Zs}.,€%]*$`)
@@ -34,7 +38,9 @@ func parseTable(text string, columns []*column) (*table, error) {
 		return nil, err
 	}
 	result := &table{header: header}
-	result.readRows()
+	if err := result.readRows(); err != nil {
+		return nil, err
+	}
 	if len(result.rows) == 0 && len(result.errors) == 0 {
 		return nil, fmt.Errorf("the file has no rows below the header in row %d", header.rowNumber)
 	}
@@ -52,14 +58,14 @@ func newCSVReader(text string, delimiter rune) *csv.Reader {
 }
 
 // readRows skips empty rows, totals and repetitions of the header.
-func (t *table) readRows() {
+func (t *table) readRows() error {
 	reader := newCSVReader(t.header.body, t.header.delimiter)
 	// A line break inside a cell starts a line, but not a row.
 	lineOffset := t.header.rowNumber
-	for {
+	for len(t.rows)+len(t.totalRowNumbers)+len(t.errors) <= maxRowCount {
 		cells, err := reader.Read()
 		if errors.Is(err, io.EOF) {
-			return
+			return nil
 		}
 		if parseError, ok := errors.AsType[*csv.ParseError](err); ok {
 			message := fmt.Sprintf(`cell %d has a misplaced or unclosed quotation mark: enclose the cell in " and double each " inside it`, len(cells)+1)
@@ -78,6 +84,7 @@ func (t *table) readRows() {
 			t.rows = append(t.rows, &row{table: t, number: rowNumber, cells: cells})
 		}
 	}
+	return fmt.Errorf("the file exceeds the limit of %d rows: split it", maxRowCount)
 }
 
 // rejectMisalignedRows drops the rows that an unquoted delimiter has shifted, and lines without any delimiter, such as
@@ -102,11 +109,19 @@ func (t *table) rejectMisalignedRows() {
 
 // listIgnoredColumns names the columns that hold values but match no column of the format.
 func (t *table) listIgnoredColumns() []string {
+	hasValue := map[int]bool{}
+	for _, row := range t.rows {
+		for index, cell := range row.cells {
+			hasValue[index] = hasValue[index] || cell != ""
+		}
+	}
+	for _, index := range t.header.columnIndexes {
+		delete(hasValue, index)
+	}
 	var names []string
-	for index, match := range t.header.columns {
-		hasValue := func(row *row) bool { return index < len(row.cells) && row.cells[index] != "" }
-		if match == nil && slices.ContainsFunc(t.rows, hasValue) {
-			names = append(names, cmp.Or(t.header.cells[index], fmt.Sprintf("column %d", index+1)))
+	for index, cell := range t.header.cells {
+		if hasValue[index] {
+			names = append(names, cmp.Or(cell, fmt.Sprintf("column %d", index+1)))
 		}
 	}
 	return names

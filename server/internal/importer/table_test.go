@@ -116,6 +116,8 @@ func TestUnusableFileNamesCause(t *testing.T) {
 		"xls":               {"\xD0\xCF\x11\xE0\xA1\xB1\x1A\xE1", "spreadsheet workbook"},
 		"binary":            {"name\nRos\x00si", "line 2 contains NUL bytes"},
 		"oversized":         {strings.Repeat("x", maxCSVBytes+1), "exceeds the limit of 20 MB"},
+		"too many rows":     {"name" + strings.Repeat("\na", maxRowCount+1), "exceeds the limit of 200000 rows"},
+		"overlong header":   {"name" + strings.Repeat(";", maxHeaderBytes) + "phone\nNeri", "a header of at most 64 kB"},
 		"empty":             {"\n", "the file is empty"},
 		"no header":         {"Rossi;051", "expected the columns name"},
 		"no rows":           {"name\n\n", "no rows below the header in row 1"},

@@ -21,7 +21,7 @@ func TestParseDate(t *testing.T) {
 }
 
 func TestParseDateRejectsInvalidDates(t *testing.T) {
-	for _, text := range []string{"12/31/2026", "31/02/2026", "46175", "02/06", "02/06/0026", "2026-06-01T22:00:00Z"} {
+	for _, text := range []string{"12/31/2026", "31/02/2026", "46175", "02/06", "02/06/0026", "2026-06-01T22:00:00Z", "2/6/+5"} {
 		_, err := parseDate(text)
 
 		assert.ErrorContains(t, err, "is not a date", text)
@@ -32,6 +32,7 @@ func TestParseAmount(t *testing.T) {
 	for text, expected := range map[string]string{
 		"1.234,50": "1234.5", "1,234.50": "1234.5", "1 234,5": "1234.5", "1'234.50": "1234.5", "1.234.567": "1234567",
 		"0,125": "0.125", "1234.567": "1234.567", "1,234E+02": "123.4", "EUR 12": "12", "-€ 5,00": "-5", "(5,00)": "-5", "5,00-": "-5", "−5": "-5",
+		"€. 500": "500", "Euro 5": "5", "euro5": "5", "5 euro": "5", "€-5": "-5", "1 234.567": "1234.567",
 	} {
 		actual, err := amountParser{}.parseAmount(text)
 
@@ -44,6 +45,7 @@ func TestParseAmountRejectsInvalidNumbers(t *testing.T) {
 	for text, expected := range map[string]string{
 		"1.234": "is ambiguous", "1,234": "is ambiguous",
 		"1.23.4": "is not a number", "1e3": "is not a number", "$5": "is not a number", "€": "is not a number", "-": "is not a number",
+		"5€50": "is not a number", "€.500": "is not a number", "euro.500": "is not a number",
 		"0,12345": "more than 4 decimal places", "10000000000": "not below the limit",
 	} {
 		_, err := amountParser{}.parseAmount(text)
@@ -76,4 +78,16 @@ func TestCoordinateSeparatorAlwaysMarksDecimals(t *testing.T) {
 		assert.NoError(t, err, text)
 		assert.Equal(t, 44.494, actual, text)
 	}
+}
+
+func TestKeyIgnoresCapitalsAndInvisibleCharacters(t *testing.T) {
+	for name, variant := range map[string]string{"Yıldız": "YILDIZ", "Παπάς": "ΠΑΠΆΣ", "Costruzioni": "Costru\u00adzioni"} {
+		assert.Equal(t, normalizeKey(name), normalizeKey(variant))
+	}
+}
+
+func TestIdentifierOfOnlyAnApostropheIsRefused(t *testing.T) {
+	_, err := parseDigitString("'")
+
+	assert.ErrorContains(t, err, "holds only an apostrophe")
 }

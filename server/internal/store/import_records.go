@@ -24,7 +24,7 @@ const (
 var errDryRun = errors.New("dry run")
 
 // RunRecordImport calls operation in a transaction that records no activity, and rolls it back if isDryRun is set.
-// Other writers of clients, projects and quotes wait for it, so that it overwrites no concurrent change. Readers do not.
+// Transactions that write, lock or refer to a client, project or quote wait for it. Readers do not.
 func (s *Store) RunRecordImport(ctx context.Context, isDryRun bool, operation func(transaction *Store) error) error {
 	err := s.runWithoutActivity(ctx, func(transaction *Store) error {
 		if err := transaction.lockRecordTables(ctx); err != nil {
@@ -45,14 +45,17 @@ func (s *Store) RunRecordImport(ctx context.Context, isDryRun bool, operation fu
 }
 
 // lockRecordTables releases the tables that it has and starts again whenever one is busy. Waiting with them would
-// deadlock a writer that uses the tables in another order. All five timeouts fit in PostgreSQL's deadlock_timeout.
+// deadlock a writer that uses the tables in another order. The timeouts together fit in PostgreSQL's deadlock_timeout.
+// EXCLUSIVE also excludes row locks, and the users are locked as the foreign key of an assignee locks them, so the
+// import never waits again.
 func (s *Store) lockRecordTables(ctx context.Context) error {
 	for {
 		// The nested transaction is a savepoint, whose rollback releases its locks.
 		err := s.RunInTransaction(ctx, func(savepoint *Store) error {
 			return savepoint.db.Exec(`
 				SET LOCAL lock_timeout = '100ms';
-				LOCK TABLE clients, projects, project_assignees, quotes, quote_lines IN SHARE ROW EXCLUSIVE MODE;
+				LOCK TABLE clients, projects, project_assignees, quotes, quote_lines IN EXCLUSIVE MODE;
+				SELECT FROM users FOR KEY SHARE;
 				SET LOCAL lock_timeout = DEFAULT`).Error
 		})
 		if !isLockTimeout(err) {

@@ -1,0 +1,62 @@
+package importer
+
+import (
+	"crypto/rand"
+	"os"
+	"path/filepath"
+	"strings"
+	"testing"
+
+	"github.com/stretchr/testify/assert"
+	"github.com/stretchr/testify/require"
+
+	"squadra/server/internal/model"
+)
+
+func TestTreeAboveTheEntryLimitIsRefused(t *testing.T) {
+	t.Parallel()
+	source := newSource(map[string]string{"P-1/Disegni/a.pdf": "", "P-1/Disegni/b.pdf": ""})
+
+	_, err := scanSourceTree(source, []model.Project{{Code: "P-1"}}, 2)
+
+	assert.ErrorContains(t, err, "exceeds the limit of 2 entries")
+}
+
+func TestDirectoryBelowTheDepthLimitIsOmitted(t *testing.T) {
+	t.Parallel()
+	deepestPath := "P-1" + strings.Repeat("/a", maxFolderDepth)
+
+	report := newFilesFixture(t).mustImportFiles(newSource(map[string]string{deepestPath + "/note.txt": "a", deepestPath + "/b/note.txt": "b"}))
+
+	assert.Equal(t, 1, report.CopiedCount)
+	assert.Equal(t, map[string]string{deepestPath + "/b": "more than 50 folders deep: move it up"}, listOmissions(report))
+}
+
+func TestPathAboveTheLengthLimitIsOmitted(t *testing.T) {
+	t.Parallel()
+	// PostgreSQL would compress a repetitive path to fit its index.
+	longestPath := "P-1"
+	for len(longestPath) < maxPathBytes {
+		longestPath += "/" + rand.Text() + rand.Text()
+	}
+	longestPath = longestPath[:maxPathBytes]
+
+	report := newFilesFixture(t).mustImportFiles(newSource(map[string]string{longestPath: "a", longestPath + "b": "b"}))
+
+	assert.Equal(t, 1, report.CopiedCount)
+	assert.Equal(t, map[string]string{longestPath + "b": "the path is longer than 2000 bytes: shorten it"}, listOmissions(report))
+}
+
+func TestFileAboveTheSizeLimitIsOmitted(t *testing.T) {
+	t.Parallel()
+	sourceDirectory := t.TempDir()
+	require.NoError(t, os.CopyFS(sourceDirectory, newSource(map[string]string{"P-1/nuvola.e57": ""})))
+	// The file is sparse, so it takes no space.
+	require.NoError(t, os.Truncate(filepath.Join(sourceDirectory, "P-1/nuvola.e57"), maxFileGigabytes<<30+1))
+
+	tree, err := scanSourceTree(os.DirFS(sourceDirectory), []model.Project{{Code: "P-1"}}, maxEntryCount)
+
+	require.NoError(t, err)
+	require.Len(t, tree.omissions, 1)
+	assert.EqualError(t, tree.omissions[0].Reason, "larger than the limit of 20 GB")
+}
