@@ -126,6 +126,26 @@ func TestLogOfADatabaseErrorHoldsNoRowValue(t *testing.T) {
 	studio.assertCleanLog("PostgreSQL error P0001")
 }
 
+func TestLogOfAFailedSignInQueryHoldsNoAddress(t *testing.T) {
+	t.Parallel()
+	studio := startMarkedStudio(t)
+	studio.runSQL("ALTER TABLE users RENAME TO renamed_users")
+
+	studio.assertStatus(http.StatusInternalServerError, http.MethodPost, "/auth/password", markedSignIn)
+
+	studio.assertCleanLog(`"route":"/auth/password","status":500`)
+}
+
+func TestLogOfUnreadableContentHoldsNoStorageKey(t *testing.T) {
+	t.Parallel()
+	studio := startMarkedStudio(t)
+	studio.runScript(`ln -s marker.jpg "$MEDIA_DIRECTORY/marker.jpg"`)
+
+	studio.runSQL(insertMarkedFileSQL)
+
+	studio.assertCleanLog("too many levels of symbolic links")
+}
+
 // refusingSMTPSession repeats the address in its refusal, as mail servers do.
 type refusingSMTPSession struct{ smtp.Session }
 

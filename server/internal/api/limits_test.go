@@ -109,3 +109,17 @@ func TestRequestWithEveryParameterAtItsLimitIsAccepted(t *testing.T) {
 		assert.Equal(t, http.StatusOK, member.Get(path).Status, path)
 	}
 }
+
+func TestOversizedHeadersAreRefused(t *testing.T) {
+	t.Parallel()
+	member := apitest.StartServer(t).SignInAsMember()
+	request := member.NewRequest(http.MethodGet, "/me", nil)
+	request.Header.Set("Range", "bytes="+strings.Repeat("0-0,", 10_000))
+
+	// net/http refuses the request before any route, so the response is not in the contract.
+	response, err := http.DefaultClient.Do(request)
+
+	require.NoError(t, err)
+	defer response.Body.Close()
+	assert.Equal(t, http.StatusRequestHeaderFieldsTooLarge, response.StatusCode)
+}

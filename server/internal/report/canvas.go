@@ -7,13 +7,15 @@ import (
 	"unicode/utf16"
 
 	"codeberg.org/go-pdf/fpdf"
+	"golang.org/x/image/font/sfnt"
 )
 
 // canvas is an A4 document that prints arbitrary text. Lengths are in millimetres. The first error makes every
 // further call a no-op, and Output returns it.
 type canvas struct {
 	*fpdf.Fpdf
-	font embeddedFont
+	font            embeddedFont
+	symbolTemplates map[sfnt.GlyphIndex]fpdf.Template
 }
 
 func newCanvas() *canvas {
@@ -22,7 +24,7 @@ func newCanvas() *canvas {
 		// fpdf writes to the file's bytes when it builds a subset.
 		pdf.AddUTF8FontFromBytes(font.name, "", bytes.Clone(font.file))
 	}
-	return &canvas{Fpdf: pdf}
+	return &canvas{Fpdf: pdf, symbolTemplates: map[sfnt.GlyphIndex]fpdf.Template{}}
 }
 
 func (c *canvas) setStyle(style textStyle) {

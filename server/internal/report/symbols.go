@@ -1,13 +1,20 @@
 package report
 
 import (
+	"codeberg.org/go-pdf/fpdf"
 	"golang.org/x/image/font"
 	"golang.org/x/image/font/sfnt"
 	"golang.org/x/image/math/fixed"
 )
 
-// symbolEmSize is the size at which outlines are loaded, before they are scaled to the text.
-const symbolEmSize = fixed.Int26_6(1 << 14)
+const (
+	// symbolEmSize is the size at which outlines are loaded, before they are scaled.
+	symbolEmSize = fixed.Int26_6(1 << 14)
+	// templateEmSize is the font size of a symbol's template, in millimetres.
+	templateEmSize = 10.0
+	// templateEms is the edge of a symbol's square template. The glyph's origin is its centre, so nothing is clipped.
+	templateEms = 6.0
+)
 
 // getSymbolIndex returns the glyph of character in symbolFont, or its "missing glyph" box.
 func (c *canvas) getSymbolIndex(character rune) sfnt.GlyphIndex {
@@ -20,37 +27,50 @@ func (c *canvas) getSymbolIndex(character rune) sfnt.GlyphIndex {
 func (c *canvas) measureSymbol(character rune) float64 {
 	advance, err := symbolFont.GlyphAdvance(nil, c.getSymbolIndex(character), symbolEmSize, font.HintingNone)
 	c.SetError(err)
-	return c.scaleSymbolLength(advance)
+	_, fontSize := c.GetFontSize()
+	return convertToEms(advance) * fontSize
 }
 
 // drawSymbol fills the outline of character in symbolFont, because fpdf cannot print most emoji as text.
+// An outline takes kilobytes, so the document holds each one once, as a template.
 func (c *canvas) drawSymbol(character rune, x, baseline float64) {
-	segments, err := symbolFont.LoadGlyph(nil, c.getSymbolIndex(character), symbolEmSize, nil)
-	c.SetError(err)
+	glyphIndex := c.getSymbolIndex(character)
+	if c.symbolTemplates[glyphIndex] == nil {
+		segments, err := symbolFont.LoadGlyph(nil, glyphIndex, symbolEmSize, nil)
+		c.SetError(err)
+		size := fpdf.SizeType{Wd: templateEms * templateEmSize, Ht: templateEms * templateEmSize}
+		c.symbolTemplates[glyphIndex] = fpdf.CreateTpl(fpdf.PointType{}, size, fpdf.OrientationPortrait, fpdf.UnitMillimeter, "",
+			func(template *fpdf.Tpl) { fillOutline(template, segments) })
+	}
+	_, fontSize := c.GetFontSize()
+	edge := templateEms * fontSize
+	c.UseTemplateScaled(c.symbolTemplates[glyphIndex], fpdf.PointType{X: x - edge/2, Y: baseline - edge/2}, fpdf.SizeType{Wd: edge, Ht: edge})
+}
+
+func fillOutline(template *fpdf.Tpl, segments sfnt.Segments) {
 	if len(segments) == 0 {
 		return
 	}
 	convertPoint := func(point fixed.Point26_6) (float64, float64) {
-		return x + c.scaleSymbolLength(point.X), baseline + c.scaleSymbolLength(point.Y)
+		return (templateEms/2 + convertToEms(point.X)) * templateEmSize, (templateEms/2 + convertToEms(point.Y)) * templateEmSize
 	}
 	for _, segment := range segments {
 		firstX, firstY := convertPoint(segment.Args[0])
 		switch segment.Op {
 		case sfnt.SegmentOpMoveTo:
-			c.MoveTo(firstX, firstY)
+			template.MoveTo(firstX, firstY)
 		case sfnt.SegmentOpLineTo:
-			c.LineTo(firstX, firstY)
+			template.LineTo(firstX, firstY)
 		default:
 			// TrueType curves are quadratic, and PDF curves are cubic.
-			startX, startY := c.GetXY()
+			startX, startY := template.GetXY()
 			endX, endY := convertPoint(segment.Args[1])
-			c.CurveBezierCubicTo((startX+2*firstX)/3, (startY+2*firstY)/3, (endX+2*firstX)/3, (endY+2*firstY)/3, endX, endY)
+			template.CurveBezierCubicTo((startX+2*firstX)/3, (startY+2*firstY)/3, (endX+2*firstX)/3, (endY+2*firstY)/3, endX, endY)
 		}
 	}
-	c.DrawPath("F")
+	template.DrawPath("F")
 }
 
-func (c *canvas) scaleSymbolLength(length fixed.Int26_6) float64 {
-	_, fontSize := c.GetFontSize()
-	return float64(length) / float64(symbolEmSize) * fontSize
+func convertToEms(length fixed.Int26_6) float64 {
+	return float64(length) / float64(symbolEmSize)
 }

@@ -1,6 +1,7 @@
 package report_test
 
 import (
+	"bytes"
 	"encoding/xml"
 	"fmt"
 	"strings"
@@ -146,4 +147,15 @@ func TestEveryFontIsEmbedded(t *testing.T) {
 	for _, row := range fontRows {
 		assert.Regexp(t, `lato.* Identity-H +yes `, row)
 	}
+}
+
+func TestRepeatedEmojiAddsLittleToTheDocument(t *testing.T) {
+	t.Parallel()
+	fixture := newFixture(t, 1)
+	fixture.addPhoto(apitest.NewJPEG(t, 64, 48), longTexts["emoji"])
+	var output bytes.Buffer
+
+	require.NoError(t, fixture.renderer.Render(t.Context(), fixture.report, &output))
+
+	assert.Less(t, output.Len(), 100_000)
 }
