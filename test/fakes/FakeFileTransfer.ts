@@ -12,6 +12,33 @@ async function toTransferResponse(response: Response) {
   return { status: response.status, errorText };
 }
 
+export async function sendUpload(
+  {
+    url,
+    headers,
+    mime,
+    signal,
+  }: Omit<UploadRequest, 'signal'> & { signal?: AbortSignal },
+  content: Buffer,
+) {
+  const response = await fetch(url, {
+    method: 'PUT',
+    headers: {
+      ...headers,
+      'Content-Type': `multipart/form-data; boundary=${BOUNDARY}`,
+    },
+    body: Buffer.concat([
+      Buffer.from(
+        `--${BOUNDARY}\r\nContent-Disposition: form-data; name="file"; filename="file"\r\nContent-Type: ${mime}\r\n\r\n`,
+      ),
+      content,
+      Buffer.from(`\r\n--${BOUNDARY}--\r\n`),
+    ]),
+    signal,
+  });
+  return toTransferResponse(response);
+}
+
 /** Transfers the fake file system's files over real HTTP. */
 export class FakeFileTransfer implements FileTransfer {
   uploadRequests: UploadRequest[] = [];
@@ -23,7 +50,7 @@ export class FakeFileTransfer implements FileTransfer {
   constructor(private readonly fileSystem: FakeFileSystem) {}
 
   async uploadFile(request: UploadRequest) {
-    const { url, headers, fileUri, mime, signal, onProgress } = request;
+    const { fileUri, onProgress } = request;
     this.uploadRequests.push(request);
     this.maxActiveUploadCount = Math.max(
       this.maxActiveUploadCount,
@@ -35,22 +62,7 @@ export class FakeFileTransfer implements FileTransfer {
         request,
       );
       onProgress?.(content.length, content.length);
-      const response = await fetch(url, {
-        method: 'PUT',
-        headers: {
-          ...headers,
-          'Content-Type': `multipart/form-data; boundary=${BOUNDARY}`,
-        },
-        body: Buffer.concat([
-          Buffer.from(
-            `--${BOUNDARY}\r\nContent-Disposition: form-data; name="file"; filename="file"\r\nContent-Type: ${mime}\r\n\r\n`,
-          ),
-          content,
-          Buffer.from(`\r\n--${BOUNDARY}--\r\n`),
-        ]),
-        signal,
-      });
-      return await toTransferResponse(response);
+      return await sendUpload(request, content);
     } finally {
       this.activeUploadCount--;
     }

@@ -120,3 +120,17 @@ test('photos are resized one at a time, to 2560 px at quality 0.8', async () => 
     Array(4).fill({ maxEdgePixels: 2560, quality: 0.8, preparationCount: 1 }),
   );
 });
+
+test('a library photo without a name is named after its capture date', async () => {
+  const app = await launchQueue();
+  const photo = createJpeg(
+    createExifSegment({ dateTime: '2026:07:15 23:30:05' }),
+  );
+
+  await app.queuePhotos(await insertDestination(), [photo], '');
+  await app.waitUntilFinished();
+
+  expect(await listServerFiles()).toMatchObject([
+    { name: 'IMG_20260715_233005.jpg' },
+  ]);
+});

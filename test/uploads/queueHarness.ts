@@ -135,6 +135,13 @@ export function setUpQueueEnvironment() {
     };
   }
 
+  /** Leaves a queued group on the phone, from an earlier launch. */
+  async function storePhotos(photos: Buffer[]) {
+    const app = await launchQueue({ isAppActive: false });
+    await app.queuePhotos(await insertDestination(), photos);
+    app.stopProcess();
+  }
+
   /** Lets `passCount` uploads through, and delays the others until the returned function is called. */
   function blockUploads(passCount = 0) {
     let unblockUploads = () => {};
@@ -158,6 +165,7 @@ export function setUpQueueEnvironment() {
   return Object.assign(environment, {
     insertDestination,
     launchQueue,
+    storePhotos,
     blockUploads,
     listServerFiles: () =>
       environment.server.query('SELECT * FROM files ORDER BY created_at'),

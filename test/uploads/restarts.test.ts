@@ -1,3 +1,4 @@
+import { setTimeout as delay } from 'node:timers/promises';
 import { createFakeDevice, type FakeDevice } from '../fakes';
 import {
   createPhotos,
@@ -106,6 +107,25 @@ test('a kill between the commit of POST /files and its response leaves one file 
 
   expect(await listServerFiles()).toHaveLength(3);
   expect(await environment.listActivityFileCounts()).toEqual([3]);
+});
+
+test('the clean-up at launch does not delete the PDF of a scan that is queued again', async () => {
+  const { server, device } = environment;
+  const { fileSystem } = device;
+  const destination = await insertDestination();
+  const scanId = device.createUuid();
+  const uri = `file:///documents/uploads/${server.accounts.member.id}/${scanId}.pdf`;
+  await fileSystem.writeBytes(uri, Buffer.from('%PDF, copied before a kill'));
+  const removePath = fileSystem.removePath.bind(fileSystem);
+  const slowRemoval = jest
+    .spyOn(fileSystem, 'removePath')
+    .mockImplementationOnce(path => delay(50).then(() => removePath(path)));
+
+  const app = await launchQueue({ isAppActive: false });
+  await app.queueScan(destination, scanId);
+  await slowRemoval.mock.results[0]!.value;
+
+  expect(environment.listLocalFiles()).toEqual([uri]);
 });
 
 test('a restart sends the file that was already prepared', async () => {

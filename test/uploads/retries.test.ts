@@ -58,19 +58,17 @@ test('an item that used up its retries is requeued when the app resumes', async 
 });
 
 test('three transfers that get no answer time out and are retried', async () => {
-  const { server, device } = environment;
-  await server.addFault({ method: 'PUT', action: 'hang', count: 3 });
+  const unblockUploads = blockUploads();
   const app = await launchQueue();
   freezeClock();
   await app.queuePhotos(await insertDestination(), createPhotos(5));
-  await waitUntil(() => device.fileTransfer.activeUploadCount === 3);
+  await waitUntil(() => app.getItems().every(item => item.declared));
 
   jest.advanceTimersByTime(60_000);
   await waitUntil(
     () => app.getItems().filter(item => item.attempts > 0).length === 3,
   );
-  // A request can time out before it reaches the server, which leaves its fault unused.
-  await server.clearFaults();
+  unblockUploads();
   jest.advanceTimersByTime(2000);
   await app.waitUntilFinished();
 
@@ -174,4 +172,36 @@ test('a failed completion is retried', async () => {
   await app.waitUntilFinished();
 
   expect(await environment.listActivityFileCounts()).toEqual([2]);
+});
+
+test('a completion is still retried after six failures', async () => {
+  await environment.server.addFault({ pathPrefix: '/upload-groups', count: 6 });
+  const app = await launchQueue();
+  freezeClock();
+  await app.queuePhotos(await insertDestination(), createPhotos(1));
+  await waitUntil(() => app.countItems('done') === 1);
+
+  await waitUntil(() => {
+    jest.advanceTimersByTime(1000);
+    return !app.getGroups()[0]!.needsCompletion;
+  });
+
+  expect(await environment.listActivityFileCounts()).toEqual([1]);
+});
+
+test('a record write that fails while space is free is retried', async () => {
+  const { keyValueStore } = environment.device;
+  const app = await launchQueue({ isAppActive: false });
+  await app.queuePhotos(await insertDestination(), createPhotos(1));
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
+  const setItem = jest
+    .spyOn(keyValueStore, 'setItem')
+    .mockRejectedValue(new Error('Database is locked'));
+  app.queue.setAppActive(true);
+  await waitUntil(() => app.getItems()[0]!.attempts > 0);
+
+  setItem.mockRestore();
+  await app.waitUntilFinished();
+
+  expect(await listServerFiles()).toHaveLength(1);
 });

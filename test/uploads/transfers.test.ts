@@ -89,6 +89,19 @@ test('a scan does not wait for a 200-photo group, and at most 3 transfers run', 
   expect(await listServerFiles()).toHaveLength(201);
 });
 
+test('the next three photos are declared while three transfers run', async () => {
+  const { fileTransfer } = environment.device;
+  blockUploads();
+  const app = await launchQueue();
+
+  await app.queuePhotos(await insertDestination(), createPhotos(10));
+  await waitUntil(
+    () => app.getItems().filter(item => item.declared).length === 6,
+  );
+
+  expect(fileTransfer.uploadRequests).toHaveLength(3);
+});
+
 test('a PDF that is queued again after a restart is uploaded once', async () => {
   const destination = await insertDestination();
   const scanId = randomUUID();

@@ -5,15 +5,13 @@ import { renderSignedInApp } from '../support/renderApp';
 import { createPhotos, setUpQueueEnvironment } from './queueHarness';
 
 const environment = setUpQueueEnvironment();
-const { insertDestination, launchQueue, listServerFiles, blockUploads } =
-  environment;
-
-/** Leaves a queued group on the phone, from an earlier launch. */
-async function storePhotos(photos: Buffer[]) {
-  const app = await launchQueue({ isAppActive: false });
-  await app.queuePhotos(await insertDestination(), photos);
-  app.stopProcess();
-}
+const {
+  insertDestination,
+  launchQueue,
+  storePhotos,
+  listServerFiles,
+  blockUploads,
+} = environment;
 
 async function openUploads(account = environment.server.accounts.member) {
   await renderSignedInApp(environment, account);

@@ -1,7 +1,17 @@
+import { createFileName } from './fileNames';
 import { isUnsent } from './groupRules';
-import type { Destination, ItemError, UploadGroup, UploadItem } from './model';
+import type {
+  Destination,
+  ItemError,
+  PreparedFile,
+  UploadGroup,
+  UploadItem,
+} from './model';
 
 // These functions mutate the drafts of uploadsSlice.
+
+// These errors tell the user that the item already created a file. Sending it after that is the user's decision.
+const EARLIER_FILE_ERROR_CODES = ['already_uploaded', 'file_deleted'];
 
 export interface NewGroup {
   groupId: string;
@@ -34,10 +44,27 @@ export function resetItem(item: UploadItem): void {
   delete item.error;
 }
 
+export function setPreparedFile(
+  item: UploadItem,
+  prepared: PreparedFile | undefined,
+): void {
+  item.prepared = prepared;
+  if (item.hasDefaultName && prepared?.capturedAt) {
+    item.name = createFileName(
+      undefined,
+      'jpg',
+      Date.parse(prepared.capturedAt),
+    );
+  }
+}
+
 export function failItem(item: UploadItem, error: ItemError): void {
   item.state = 'failed';
   item.error = error;
   delete item.retryAt;
+  if (EARLIER_FILE_ERROR_CODES.includes(error.code)) {
+    delete item.declared;
+  }
 }
 
 /** Ends an item, and drops the fields that only its upload needed. */

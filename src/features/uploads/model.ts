@@ -20,6 +20,8 @@ const localFileSchema = z.object({
   /** Relative to the persistent directory. */
   path: z.string(),
   name: z.string(),
+  /** The photo came without a name, and gets one from its capture date when it is prepared. */
+  hasDefaultName: z.boolean().optional(),
   source: z.enum(['camera', 'library', 'scan']),
   position: z.object({ lat: z.number(), lng: z.number() }).optional(),
   caption: z.string().optional(),
@@ -37,7 +39,7 @@ const preparedFileSchema = z.object({
 });
 
 const itemErrorSchema = z.object({
-  /** An ApiErrorCode or a LocalErrorCode. */
+  /** An ApiErrorCode, a LocalErrorCode or `already_uploaded`. */
   code: z.string(),
   /** Whether the item is requeued when the queue resumes. */
   isTransient: z.boolean(),

@@ -1,41 +1,7 @@
 import type { TFunction } from 'i18next';
 import { ApiError } from '../../shared/api';
-import type { FileSystem } from '../../shared/device/media';
+import { LocalFileError } from '../../shared/storage/localFileErrors';
 import type { ItemError } from './model';
-
-// Below this much free space, a failed write is attributed to full storage.
-const LOW_STORAGE_BYTES = 50e6;
-
-type LocalErrorCode = 'storage_full' | 'file_missing' | 'file_unreadable';
-
-/** A failure of the phone's storage or of a file in it. */
-export class LocalFileError extends Error {
-  readonly code: LocalErrorCode;
-
-  constructor(code: LocalErrorCode, message: string) {
-    super(message);
-    this.name = 'LocalFileError';
-    this.code = code;
-  }
-}
-
-/** Runs `operation`, and reports its failure as `storage_full` if little space is left. Native errors have no portable code. */
-export async function detectFullStorage<Result>(
-  fileSystem: FileSystem,
-  operation: () => Promise<Result>,
-): Promise<Result> {
-  try {
-    return await operation();
-  } catch (error) {
-    if (
-      !(error instanceof LocalFileError) &&
-      (await fileSystem.getFreeBytes()) < LOW_STORAGE_BYTES
-    ) {
-      throw new LocalFileError('storage_full', `Storage is full: ${error}`);
-    }
-    throw error;
-  }
-}
 
 export function toItemError(error: unknown): ItemError {
   if (error instanceof ApiError) {
@@ -44,7 +10,8 @@ export function toItemError(error: unknown): ItemError {
     return { code: error.code, isTransient };
   }
   if (error instanceof LocalFileError) {
-    return { code: error.code, isTransient: error.code === 'storage_full' };
+    const isTransient = ['storage_full', 'write_failed'].includes(error.code);
+    return { code: error.code, isTransient };
   }
   return { code: 'unknown', isTransient: false };
 }

@@ -7,6 +7,7 @@ import {
   failItem,
   finishItem,
   resetItem,
+  setPreparedFile,
   type NewGroup,
 } from './groupUpdates';
 import {
@@ -108,9 +109,7 @@ export const uploadsSlice = createSlice({
     }),
 
     itemPreparationChanged: updateUnsentItem<Pick<UploadItem, 'prepared'>>(
-      (item, { prepared }) => {
-        item.prepared = prepared;
-      },
+      (item, { prepared }) => setPreparedFile(item, prepared),
     ),
     itemDeclared: updateUnsentItem<Pick<UploadItem, 'declared'>>(
       (item, { declared }, group) => {

@@ -77,7 +77,9 @@ export const uploads = {
     rate_limited: 'The server is busy. Try again in a moment.',
     not_found: 'The project was deleted, or you are no longer assigned to it',
     folder_not_found: 'The folder was deleted',
-    storage_full: 'Phone storage is full. Free some space and retry.',
+    already_uploaded:
+      'Already uploaded to the previous destination, which you can no longer open. Retry sends a copy here.',
+    write_failed: 'The phone could not save this change. Try again.',
     file_missing: 'The file is no longer on this phone',
     file_unreadable: 'This image could not be read',
   },

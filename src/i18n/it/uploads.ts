@@ -81,7 +81,9 @@ export const uploads: typeof english = {
     rate_limited: 'Il server è occupato. Riprova tra poco.',
     not_found: 'La pratica è stata eliminata o non ti è più assegnata',
     folder_not_found: 'La cartella è stata eliminata',
-    storage_full: 'Memoria piena. Libera spazio e riprova.',
+    already_uploaded:
+      'Già caricato nella destinazione precedente, che non puoi più aprire. Riprova ne invia una copia qui.',
+    write_failed: 'Il telefono non ha salvato la modifica. Riprova.',
     file_missing: 'Il file non è più su questo telefono',
     file_unreadable: 'Impossibile leggere questa immagine',
   },

@@ -1,4 +1,5 @@
-import type { TransferResponse } from '../device/media';
+import type { FileSystem, TransferResponse } from '../device/media';
+import { isStorageLow, LocalFileError } from '../storage/localFileErrors';
 import { ApiError } from './ApiError';
 import type { ApiClient } from './ApiClient';
 import type { ConnectionMonitor } from './ConnectionMonitor';
@@ -8,6 +9,7 @@ const STALL_TIMEOUT_MS = 30_000;
 interface TransferOptions {
   api: ApiClient;
   connectionMonitor: ConnectionMonitor;
+  fileSystem: FileSystem;
   signal?: AbortSignal;
   /** Receives a value from 0 to 1, if the size is known. */
   onProgress?(fraction: number): void;
@@ -32,12 +34,13 @@ function parseErrorBody(errorText: string): unknown {
 
 /**
  * Runs a native upload or download with the session's token, and aborts it when it makes no progress.
- * It rejects with an ApiError, and reports a lost connection or session as ApiClient does.
+ * It rejects with an ApiError, or a LocalFileError for full storage, and reports a lost connection or session as ApiClient does.
  */
 export async function runFileTransfer(
   {
     api,
     connectionMonitor,
+    fileSystem,
     signal,
     onProgress,
     stallTimeoutMs = STALL_TIMEOUT_MS,
@@ -49,6 +52,7 @@ export async function runFileTransfer(
   }
   const controller = new AbortController();
   const abortTransfer = (): void => controller.abort();
+  let sizeBytes = 0;
   let stallTimer = setTimeout(abortTransfer, stallTimeoutMs);
   signal?.addEventListener('abort', abortTransfer);
 
@@ -59,6 +63,7 @@ export async function runFileTransfer(
       clearTimeout(stallTimer);
       stallTimer = setTimeout(abortTransfer, stallTimeoutMs);
       if (totalBytes > 0) {
+        sizeBytes = totalBytes;
         onProgress?.(Math.min(transferredBytes / totalBytes, 1));
       }
     },
@@ -75,6 +80,14 @@ export async function runFileTransfer(
   );
   if (error.code === 'network' && !signal?.aborted) {
     void connectionMonitor.checkServer();
+  }
+  // A failed write rejects like a lost connection. An upload writes too: Android copies its body to the cache.
+  if (
+    !response &&
+    !controller.signal.aborted &&
+    (await isStorageLow(fileSystem, sizeBytes))
+  ) {
+    throw new LocalFileError('storage_full', 'No space for a file transfer');
   }
   if (error.status === 401 || error.status === 403) {
     // ApiClient ends the session if the server refuses this request too.

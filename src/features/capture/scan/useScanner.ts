@@ -1,6 +1,5 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useDevice } from '../../../shared/device';
 import { useFormatters } from '../../../shared/format';
 import { useToast } from '../../../shared/ui';
 import { useScanDraftStore } from '../../uploads/hooks/useScanDraft';
@@ -14,7 +13,6 @@ interface Scanner {
 
 export function useScanner(): Scanner {
   const { t } = useTranslation();
-  const { documentScanner } = useDevice();
   const { formatPattern } = useFormatters();
   const showToast = useToast();
   const store = useScanDraftStore();
@@ -22,12 +20,12 @@ export function useScanner(): Scanner {
 
   async function scanPages(destination: Destination): Promise<boolean> {
     setIsScanning(true);
-    const uris = await documentScanner.scanPages().catch(() => {
+    const date = formatPattern(new Date(), 'yyyy-MM-dd HH.mm');
+    const name = t('capture.scan.defaultName', { date });
+    const uris = await store.openScanner({ destination, name }).catch(() => {
       showToast(t('capture.scan.scannerFailed'));
       return [];
     });
-    const date = formatPattern(new Date(), 'yyyy-MM-dd HH.mm');
-    const name = t('capture.scan.defaultName', { date });
     await store
       .addPages(uris, { destination, name })
       .catch(() => showToast(t('capture.scan.pagesNotSaved')));

@@ -31,7 +31,7 @@ export function useFileDownload(): DownloadTask<FileItem[], SharedFile[]> {
     if ((await fileSystem.getFileSize(fileUri)) !== file.sizeBytes) {
       const url = api.getUrl('/files/{id}/content', file.id);
       await runFileTransfer(
-        { api, connectionMonitor, signal, onProgress },
+        { api, connectionMonitor, fileSystem, signal, onProgress },
         controls => fileTransfer.downloadFile({ ...controls, url, fileUri }),
       );
     }

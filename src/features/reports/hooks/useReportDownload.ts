@@ -44,6 +44,7 @@ export function useReportDownload(
       {
         api,
         connectionMonitor,
+        fileSystem,
         signal,
         onProgress,
         stallTimeoutMs: RENDER_TIMEOUT_MS,

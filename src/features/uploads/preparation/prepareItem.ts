@@ -1,7 +1,10 @@
 import type { DeviceServices } from '../../../shared/device';
+import {
+  detectFullStorage,
+  LocalFileError,
+} from '../../../shared/storage/localFileErrors';
 import type { PreparedFile, UploadItem } from '../model';
 import type { QueueDirectory } from '../storage/QueueDirectory';
-import { detectFullStorage, LocalFileError } from '../uploadErrors';
 import { readCaptureDate, toCaptureDate, toInstant } from './captureDate';
 import { createExifSegment } from './exifSegment';
 import { replaceMetadata } from './replaceMetadata';

@@ -4,7 +4,7 @@ import { toItemError } from '../uploadErrors';
 import { uploadActions } from '../uploadsSlice';
 import { findGroup } from '../uploadsState';
 import type { QueueServices } from './QueueServices';
-import { getRetryDelayMs } from './scheduling';
+import { getRetryDelayMs, MAX_RETRY_DELAY_MS } from './scheduling';
 
 interface Backoff {
   failureCount: number;
@@ -79,7 +79,9 @@ export class GroupCompleter {
   private scheduleRetry(groupId: string): void {
     const failureCount =
       (this.backoffByGroupId.get(groupId)?.failureCount ?? 0) + 1;
-    const retryAt = Date.now() + (getRetryDelayMs(failureCount) ?? Infinity);
+    // The screen offers no Retry for a completion, so it never runs out of attempts.
+    const retryAt =
+      Date.now() + (getRetryDelayMs(failureCount) ?? MAX_RETRY_DELAY_MS);
     this.backoffByGroupId.set(groupId, { failureCount, retryAt });
   }
 }

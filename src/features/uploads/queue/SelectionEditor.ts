@@ -1,4 +1,5 @@
 import type { Coordinates } from '../../../shared/device/core';
+import { LocalFileError } from '../../../shared/storage/localFileErrors';
 import { createFileName } from '../fileNames';
 import {
   MAX_CAPTION_LENGTH,
@@ -7,7 +8,6 @@ import {
   type LocalFile,
   type Selection,
 } from '../model';
-import { LocalFileError } from '../uploadErrors';
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
 import { SerialExecutor } from './SerialExecutor';
@@ -165,6 +165,7 @@ export class SelectionEditor {
       id,
       path,
       name: createFileName(name, 'jpg', now),
+      hasDefaultName: !name,
       source,
       position: position && { lat: position.lat, lng: position.lng },
       takenAt: source === 'camera' ? now : undefined,

@@ -1,20 +1,19 @@
 import type { FileSystem } from '../../../shared/device/media';
-import { detectFullStorage } from '../uploadErrors';
+import { detectFullStorage } from '../../../shared/storage/localFileErrors';
+import { Semaphore } from './Semaphore';
 
 /** Runs storage operations one at a time, in the order of the calls. */
 export class SerialExecutor {
   private readonly fileSystem: FileSystem;
-  private lastOperation: Promise<unknown> = Promise.resolve();
+  private readonly semaphore = new Semaphore(1);
 
   constructor(fileSystem: FileSystem) {
     this.fileSystem = fileSystem;
   }
 
   runOperation<Result>(operation: () => Promise<Result>): Promise<Result> {
-    const result = this.lastOperation.then(() =>
+    return this.semaphore.runOperation(() =>
       detectFullStorage(this.fileSystem, operation),
     );
-    this.lastOperation = result.catch(() => undefined);
-    return result;
   }
 }

@@ -1,8 +1,14 @@
-import { ApiError, hasErrorCode, isNotFoundError } from '../../../shared/api';
+import { hasErrorCode, isNotFoundError } from '../../../shared/api';
 import { toItemError } from '../uploadErrors';
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
-import { getRetryDelayMs, selectTransfer, type Job } from './scheduling';
+import {
+  getRetryDelayMs,
+  MAX_TRANSFER_COUNT,
+  selectTransfer,
+  type Job,
+} from './scheduling';
+import { Semaphore } from './Semaphore';
 import { sendItem } from './sendItem';
 
 interface Transfer {
@@ -12,12 +18,13 @@ interface Transfer {
   wasInterrupted: boolean;
 }
 
-/** Runs the transfers of all groups, and records their failures. */
+/** Runs the transfers of all groups, and records their failures. Only MAX_TRANSFER_COUNT of them send bytes at a time. */
 export class TransferPool {
   private readonly services: QueueServices;
   private readonly onFinish: () => void;
   private readonly transfersByItemId = new Map<string, Transfer>();
   private readonly turnByGroupId = new Map<string, number>();
+  private readonly linkSemaphore = new Semaphore(MAX_TRANSFER_COUNT);
   private turnCount = 0;
 
   constructor(services: QueueServices, onFinish: () => void) {
@@ -71,14 +78,12 @@ export class TransferPool {
     };
     this.transfersByItemId.set(itemId, transfer);
     this.turnByGroupId.set(job.group.id, ++this.turnCount);
-    store.dispatch(
-      uploadActions.itemActivityChanged({
-        itemId,
-        activity: { phase: 'uploading', fraction: 0 },
-      }),
-    );
     try {
-      await sendItem(this.services, job, transfer.controller.signal);
+      await sendItem(this.services, {
+        ...job,
+        signal: transfer.controller.signal,
+        linkSemaphore: this.linkSemaphore,
+      });
     } catch (error) {
       await this.recordFailure(job, transfer, error);
     }
@@ -102,10 +107,9 @@ export class TransferPool {
     if (signal.aborted || (transfer.wasInterrupted && error.isTransient)) {
       return;
     }
-    const delayMs =
-      cause instanceof ApiError && error.isTransient
-        ? getRetryDelayMs(item.attempts + 1)
-        : undefined;
+    const delayMs = error.isTransient
+      ? getRetryDelayMs(item.attempts + 1)
+      : undefined;
     const action = isNotFoundError(cause)
       ? uploadActions.groupRefused({ groupId: group.id, error })
       : uploadActions.itemAttemptFailed({

@@ -1,10 +1,13 @@
 import { listRunnableItems } from '../groupRules';
 import type { UploadGroup, UploadItem } from '../model';
 
-const MAX_TRANSFER_COUNT = 3;
+export const MAX_TRANSFER_COUNT = 3;
+// The additional items are declared or confirmed while the others transfer, so those round trips leave no gap on the link.
+const MAX_ACTIVE_ITEM_COUNT = 2 * MAX_TRANSFER_COUNT;
 // Enough to refill every transfer twice. More would only use storage.
 const MAX_PREPARED_COUNT = 3 * MAX_TRANSFER_COUNT;
-const RETRY_DELAYS_MS = [2000, 4000, 8000, 16_000, 32_000];
+export const MAX_RETRY_DELAY_MS = 32_000;
+const RETRY_DELAYS_MS = [2000, 4000, 8000, 16_000, MAX_RETRY_DELAY_MS];
 
 export interface Job {
   group: UploadGroup;
@@ -53,7 +56,7 @@ export function selectTransfer(
   turnByGroupId: ReadonlyMap<string, number>,
   now: number,
 ): Job | undefined {
-  if (activeItemIds.size >= MAX_TRANSFER_COUNT) {
+  if (activeItemIds.size >= MAX_ACTIVE_ITEM_COUNT) {
     return undefined;
   }
   const getTurn = ({ group }: Job): number => turnByGroupId.get(group.id) ?? 0;

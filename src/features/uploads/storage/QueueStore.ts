@@ -1,8 +1,11 @@
 import type { Store, UnknownAction } from '@reduxjs/toolkit';
 import type { DeviceServices } from '../../../shared/device';
 import type { FileSystem } from '../../../shared/device/media';
+import {
+  isStorageLow,
+  LocalFileError,
+} from '../../../shared/storage/localFileErrors';
 import { selectSession, type SessionState } from '../../auth/sessionSlice';
-import { detectFullStorage } from '../uploadErrors';
 import { selectUploads, uploadActions } from '../uploadsSlice';
 import type { UploadsState } from '../uploadsState';
 import { QueueDirectory } from './QueueDirectory';
@@ -71,8 +74,11 @@ export class QueueStore {
     );
     // Full storage must not keep the app from starting.
     this.commit(uploadActions.queueLoaded(records)).catch(console.warn);
-    obsoletePaths.forEach(path =>
-      this.directory.removeFile(path).catch(console.warn),
+    // The queue can write to these paths again once it runs, as when it resumes a scan.
+    await Promise.all(
+      obsoletePaths.map(path =>
+        this.directory.removeFile(path).catch(console.warn),
+      ),
     );
   }
 
@@ -101,11 +107,21 @@ export class QueueStore {
   flush(): Promise<void> {
     this.nextWrite ??= this.lastWrite.then(() => {
       this.nextWrite = undefined;
-      return detectFullStorage(this.fileSystem, () =>
-        this.recordStorage.writeRecords(this.state),
-      );
+      return this.writeState();
     });
     this.lastWrite = this.nextWrite.catch(() => undefined);
     return this.nextWrite;
+  }
+
+  private async writeState(): Promise<void> {
+    try {
+      await this.recordStorage.writeRecords(this.state);
+    } catch (error) {
+      const isFull = await isStorageLow(this.fileSystem);
+      throw new LocalFileError(
+        isFull ? 'storage_full' : 'write_failed',
+        `Write the upload records: ${error}`,
+      );
+    }
   }
 }

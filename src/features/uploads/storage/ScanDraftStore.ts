@@ -17,11 +17,29 @@ const scanDraftSchema = z.object({
   isSubmitted: z.boolean(),
 });
 
+const draftDefaultsSchema = scanDraftSchema.pick({
+  destination: true,
+  name: true,
+});
+
 export type ScanDraft = z.infer<typeof scanDraftSchema>;
+type DraftDefaults = z.infer<typeof draftDefaultsSchema>;
+
+// One value for all users, because the scanner keeps only its last scan and its files name no owner.
+const storedOpenScan: StoredValue<{
+  ownerId: string;
+  defaults: DraftDefaults;
+} | null> = {
+  key: 'openScan.v1',
+  schema: z
+    .object({ ownerId: z.string(), defaults: draftDefaultsSchema })
+    .nullable(),
+  defaultValue: null,
+};
 
 type Device = Pick<
   DeviceServices,
-  'keyValueStore' | 'fileSystem' | 'createUuid'
+  'keyValueStore' | 'fileSystem' | 'createUuid' | 'documentScanner'
 >;
 
 /** One user's unsent scan. Every change is stored, and each method rejects if that fails. */
@@ -31,6 +49,7 @@ export class ScanDraftStore {
   private readonly listeners = new Set<() => void>();
   private readonly device: Device;
   private readonly storedDraft: StoredValue<ScanDraft | null>;
+  private readonly ownerId: string;
   private readonly directoryUri: string;
 
   constructor(device: Device, ownerId: string) {
@@ -40,6 +59,7 @@ export class ScanDraftStore {
       schema: scanDraftSchema.nullable(),
       defaultValue: null,
     };
+    this.ownerId = ownerId;
     this.directoryUri = `${device.fileSystem.persistentDirectory}/scans/${ownerId}`;
   }
 
@@ -48,6 +68,8 @@ export class ScanDraftStore {
       this.device.keyValueStore,
       this.storedDraft,
     );
+    // Full storage must not keep the app from starting.
+    await this.recoverAbandonedPages().catch(console.warn);
   }
 
   getDraft = (): ScanDraft | null => this.draft;
@@ -65,11 +87,18 @@ export class ScanDraftStore {
     return `${this.directoryUri}/document.pdf`;
   }
 
-  /** Moves the scanner's files into the draft. `defaults` apply if there is no draft yet. */
-  async addPages(
-    uris: string[],
-    defaults: Pick<ScanDraft, 'destination' | 'name'>,
-  ): Promise<void> {
+  /** Returns the scanner's files, for `addPages`. If the process ends before that call, the next launch adds them. */
+  async openScanner(defaults: DraftDefaults): Promise<string[]> {
+    const { keyValueStore, documentScanner } = this.device;
+    await writeStoredValue(keyValueStore, storedOpenScan, {
+      ownerId: this.ownerId,
+      defaults,
+    });
+    return documentScanner.scanPages();
+  }
+
+  /** Moves the scanner's files into the draft, and ends the open scan. `defaults` apply if there is no draft yet. */
+  async addPages(uris: string[], defaults: DraftDefaults): Promise<void> {
     const errors: unknown[] = [];
     for (const uri of uris) {
       // A page that fails must not cost the pages after it.
@@ -78,6 +107,7 @@ export class ScanDraftStore {
     if (errors.length > 0) {
       throw errors[0];
     }
+    await writeStoredValue(this.device.keyValueStore, storedOpenScan, null);
   }
 
   async update(changes: Partial<Omit<ScanDraft, 'id'>>): Promise<void> {
@@ -104,10 +134,18 @@ export class ScanDraftStore {
     await this.device.fileSystem.removePath(this.directoryUri);
   }
 
-  private async addPage(
-    uri: string,
-    defaults: Pick<ScanDraft, 'destination' | 'name'>,
-  ): Promise<void> {
+  private async recoverAbandonedPages(): Promise<void> {
+    const { keyValueStore, documentScanner } = this.device;
+    const scan = await readStoredValue(keyValueStore, storedOpenScan);
+    if (scan?.ownerId === this.ownerId) {
+      await this.addPages(
+        await documentScanner.listAbandonedPages(),
+        scan.defaults,
+      );
+    }
+  }
+
+  private async addPage(uri: string, defaults: DraftDefaults): Promise<void> {
     const pageId = this.device.createUuid();
     await this.device.fileSystem.moveFile(uri, this.getPageUri(pageId));
     const draft = this.draft ?? {

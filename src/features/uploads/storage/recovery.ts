@@ -31,6 +31,7 @@ function toUnrecordedPhotos(files: QueueFile[], now: number): LocalFile[] {
           id: itemId,
           path,
           name: createFileName(undefined, 'jpg', now),
+          hasDefaultName: true,
           source: kind,
         }
       : [],

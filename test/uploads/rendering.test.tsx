@@ -1,0 +1,78 @@
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { ItemRow } from '../../src/features/uploads/components/ItemRow';
+import { pressButton } from '../support/appActions';
+import { renderSignedInApp } from '../support/renderApp';
+import { createPhotos, setUpQueueEnvironment, waitUntil } from './queueHarness';
+
+// FlashList's test set-up gives the list a height of 900 and each row a height of 100.
+const VIEWPORT = { width: 400, height: 900 };
+const ROW_HEIGHT = 100;
+
+const environment = setUpQueueEnvironment();
+
+/** Opens Uploads over Home, with three transfers that make no progress by themselves. */
+async function openUploads(groupSizes: number[]) {
+  for (const size of groupSizes) {
+    await environment.storePhotos(createPhotos(size));
+  }
+  environment.blockUploads();
+  await renderSignedInApp(environment);
+  await pressButton(/^Uploads/);
+  await waitUntil(
+    () => environment.device.fileTransfer.activeUploadCount === 3,
+  );
+}
+
+/** Returns every element of the app that gets new props during `update`, which means that its parent rendered. */
+function listUpdatedElements(update: () => void) {
+  const listElements = () => screen.UNSAFE_root.findAll(() => true);
+  const previousProps = new Set(listElements().map(element => element.props));
+  act(update);
+  return listElements().filter(element => !previousProps.has(element.props));
+}
+
+async function scrollToPhoto(number: number) {
+  const y = number * ROW_HEIGHT;
+  await waitFor(() => {
+    fireEvent.scroll(screen.getAllByText(/^IMG_/)[0]!, {
+      nativeEvent: {
+        contentOffset: { x: 0, y },
+        layoutMeasurement: VIEWPORT,
+        contentSize: { ...VIEWPORT, height: y + VIEWPORT.height },
+      },
+    });
+    expect(screen.queryByText(`IMG_${number}.jpg`) !== null).toBe(true);
+  });
+}
+
+test('a progress event renders nothing outside its row', async () => {
+  await openUploads([3, 3]);
+  const { onProgress } = environment.device.fileTransfer.uploadRequests[0]!;
+  // This also flushes the renders that are already due.
+  act(() => onProgress!(10, 100));
+
+  const updatedElements = listUpdatedElements(() => onProgress!(42, 100));
+
+  const row = screen
+    .UNSAFE_getAllByType(ItemRow.type)
+    .find(element => element.findAllByProps({ children: '42%' }).length > 0);
+  const rowElements = row!.findAll(() => true);
+  const otherElements = updatedElements.filter(
+    element => !rowElements.includes(element),
+  );
+  expect(updatedElements.length).toBeGreaterThan(0);
+  expect(otherElements.map(element => element.type)).toEqual([]);
+});
+
+test('the number of mounted rows does not grow while scrolling through groups of 200', async () => {
+  await openUploads([200, 200, 200]);
+  fireEvent.press((await screen.findAllByText('Show all 200 files'))[0]!);
+  const rowCounts = [];
+
+  for (const number of [20, 60, 100, 140, 198]) {
+    await scrollToPhoto(number);
+    rowCounts.push(screen.getAllByText(/^IMG_/).length);
+  }
+
+  expect(Math.max(...rowCounts)).toBeLessThanOrEqual(25);
+});

@@ -1,0 +1,201 @@
+import { randomUUID } from 'node:crypto';
+import type { Destination } from '../../../src/features/uploads/model';
+import type { FakeDevice } from '../../fakes';
+import type { TestServer } from '../../support/server';
+import * as invariants from './invariants';
+import { Random } from './Random';
+import { Scheduler } from './Scheduler';
+import { SimulatedNetwork } from './SimulatedNetwork';
+import { SimulatedPhone } from './SimulatedPhone';
+import { SimulatedUser } from './SimulatedUser';
+
+const EVENT_COUNT = 16;
+const MAX_STEPS_BETWEEN_EVENTS = 300;
+// Far more than an intact queue needs to come to rest.
+const MAX_STEPS_UNTIL_IDLE = 20_000;
+const FAULT_RATES = [0, 0.1, 0.1, 0.3, 0.3, 0.8];
+const CONDITION_END_PROBABILITY = 0.35;
+
+const GROUP_ACTIONS = [
+  'cancelGroup',
+  'resumeGroup',
+  'retryGroup',
+  'changeDestination',
+  'discardGroup',
+] as const;
+const CONDITIONS = [
+  'offline',
+  'serverUnreachable',
+  'background',
+  'storageFull',
+  'unassigned',
+] as const;
+type Condition = (typeof CONDITIONS)[number];
+
+// An event that is listed more often is more likely.
+const EVENTS = [
+  ...GROUP_ACTIONS,
+  ...CONDITIONS,
+  ...(['restart', 'restart', 'restart', 'restart'] as const),
+  ...(['changeDestination', 'changeDestination', 'retryGroup'] as const),
+  ...(['uploadPhotos', 'uploadScan'] as const),
+];
+
+function isOneOf<Value extends string>(
+  values: readonly Value[],
+  value: string,
+): value is Value {
+  return values.includes(value as Value);
+}
+
+/** One schedule of user actions and faults, determined by its seed. It needs Jest's fake timers. */
+export class Simulation {
+  readonly scheduler: Scheduler;
+  readonly network: SimulatedNetwork;
+  readonly phone: SimulatedPhone;
+  readonly user: SimulatedUser;
+  readonly projectIds = [randomUUID(), randomUUID()];
+  private readonly random: Random;
+  private readonly conditions = new Set<Condition>();
+
+  /** The member must be signed in on `device`. */
+  constructor(
+    readonly server: TestServer,
+    device: FakeDevice,
+    seed: number,
+  ) {
+    this.random = new Random(seed);
+    this.scheduler = new Scheduler(this.random);
+    this.network = new SimulatedNetwork(this.scheduler, this.random);
+    this.phone = new SimulatedPhone(
+      device,
+      server.accounts.member.id,
+      this.scheduler,
+      this.network,
+    );
+    const destinations = this.projectIds.map((projectId): Destination => ({
+      projectId,
+      projectCode: '26-014',
+      projectTitle: 'Villa Saragozza',
+    }));
+    this.user = new SimulatedUser(this.phone, destinations, this.random);
+  }
+
+  /** Returns the violated invariants. The projects of `projectIds` must exist, assigned to the member. */
+  async runSchedule() {
+    await this.injectFaults();
+    await this.endFaults();
+    const violations = [
+      ...(await invariants.checkFiles(this)),
+      ...(await invariants.checkActivities(this)),
+    ];
+    await this.sendRemainingFiles();
+    return [
+      ...violations,
+      ...(await invariants.checkFiles(this)),
+      ...(await invariants.checkActivities(this)),
+      ...invariants.checkNothingUnsent(this),
+      ...invariants.checkLocalFiles(this),
+      ...invariants.checkTransferLimit(this),
+    ];
+  }
+
+  private async injectFaults() {
+    const { random, scheduler } = this;
+    this.restartApp();
+    await this.runUntilIdle();
+    this.network.faultRate = random.drawItem(FAULT_RATES)!;
+    await this.startEvent('uploadPhotos');
+    for (let eventCount = 0; eventCount < EVENT_COUNT; eventCount++) {
+      await scheduler.runSteps(random.drawLogUniform(MAX_STEPS_BETWEEN_EVENTS));
+      const condition = random.drawItem([...this.conditions]);
+      if (condition && random.drawBoolean(CONDITION_END_PROBABILITY)) {
+        await this.setCondition(condition, false);
+      } else {
+        await this.startEvent(random.drawItem(EVENTS)!);
+      }
+    }
+    await scheduler.runSteps(MAX_STEPS_BETWEEN_EVENTS);
+  }
+
+  private async endFaults() {
+    this.network.faultRate = 0;
+    for (const condition of this.conditions) {
+      await this.setCondition(condition, false);
+    }
+    await this.runUntilIdle();
+  }
+
+  /** Taps Upload and every Retry, and then launches the app once more. */
+  private async sendRemainingFiles() {
+    const { user } = this;
+    this.scheduler.appendTrace('send the remaining files');
+    this.restartApp();
+    await this.runUntilIdle();
+    this.startAction(user.submitSelection());
+    for (const group of user.listUnfinishedGroups()) {
+      this.startAction(user.retryGroup(group));
+    }
+    await this.runUntilIdle();
+  }
+
+  private async runUntilIdle() {
+    if (!(await this.scheduler.runSteps(MAX_STEPS_UNTIL_IDLE))) {
+      throw new Error(`The queue is busy after ${MAX_STEPS_UNTIL_IDLE} steps`);
+    }
+  }
+
+  private async startEvent(event: (typeof EVENTS)[number]) {
+    const { user } = this;
+    if (event === 'restart') {
+      this.restartApp();
+    } else if (isOneOf(CONDITIONS, event)) {
+      await this.setCondition(event, true);
+    } else if (this.phone.app) {
+      const group = this.random.drawItem(user.listUnfinishedGroups());
+      this.scheduler.appendTrace(`user: ${event} ${group?.id ?? ''}`);
+      if (!isOneOf(GROUP_ACTIONS, event)) {
+        this.startAction(user[event]());
+      } else if (group) {
+        this.startAction(user[event](group));
+      }
+    }
+  }
+
+  /** A screen shows the rejection of an action, so it is no violation. */
+  private startAction(action: Promise<unknown>) {
+    action.catch(error => this.scheduler.appendTrace(`rejected: ${error}`));
+  }
+
+  private restartApp() {
+    this.scheduler.appendTrace('restart');
+    this.startAction(
+      this.phone.restartApp().then(() => this.user.resubmitScans()),
+    );
+  }
+
+  private async setCondition(condition: Condition, isActive: boolean) {
+    const { conditions, phone, server } = this;
+    if (conditions.has(condition) === isActive) {
+      return;
+    }
+    conditions[isActive ? 'add' : 'delete'](condition);
+    this.scheduler.appendTrace(`${condition}: ${isActive}`);
+    this.network.isDown =
+      conditions.has('offline') || conditions.has('serverUnreachable');
+    if (condition === 'offline') {
+      phone.device.connectivity.setConnected(!isActive);
+    } else if (condition === 'background') {
+      phone.setAppActive(!isActive);
+    } else if (condition === 'storageFull') {
+      phone.device.fileSystem.isFull = isActive;
+    } else if (condition === 'unassigned') {
+      await server.query(
+        isActive
+          ? 'DELETE FROM project_assignees WHERE project_id = $1 AND user_id = $2'
+          : 'INSERT INTO project_assignees (project_id, user_id) VALUES ($1, $2)',
+        [this.projectIds[0], server.accounts.member.id],
+      );
+    }
+  }
+}

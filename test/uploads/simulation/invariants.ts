@@ -1,0 +1,127 @@
+import { readFileSync } from 'node:fs';
+import { join } from 'node:path';
+import { isUnsent } from '../../../src/features/uploads/groupRules';
+import type { UploadItem } from '../../../src/features/uploads/model';
+import { errors } from '../../../src/i18n/en/errors';
+import { uploads } from '../../../src/i18n/en/uploads';
+import type { Simulation } from './Simulation';
+import { computeSha256 } from './SimulatedUser';
+
+// Each function returns a description of every violation.
+
+const EXPLAINED_ERROR_CODES = Object.keys({
+  ...errors,
+  ...uploads.errors,
+}).filter(code => code !== 'unknown');
+
+function hasShownReason({ state, error }: UploadItem) {
+  return state === 'failed' && EXPLAINED_ERROR_CODES.includes(error!.code);
+}
+
+/** Each file is on the server once, with its own bytes, or on the phone with a reason that the screen shows. */
+export async function checkFiles(simulation: Simulation) {
+  const { server, phone, user, projectIds } = simulation;
+  const rows = await server.query(
+    'SELECT id, project_id, storage_key FROM files WHERE project_id = ANY($1)',
+    [projectIds],
+  );
+  const serverHashes = rows.map(row =>
+    computeSha256(readFileSync(join(server.mediaDirectory, row.storage_key))),
+  );
+  const { groups, selection } = phone.app!.store.getState();
+  const keptFiles = user.findFiles([
+    ...selection.photos,
+    ...groups.flatMap(group =>
+      group.items.filter(group.isCancelled ? isUnsent : hasShownReason),
+    ),
+  ]);
+
+  const violations = serverHashes
+    .filter(hash => !user.filesByHash.has(hash))
+    .map(hash => `The server has unknown bytes with SHA-256 ${hash}`);
+  for (const [hash, file] of user.filesByHash) {
+    const copyCount = serverHashes.filter(value => value === hash).length;
+    const wasReceived =
+      file.scan?.isQueued ??
+      !phone.device.fileSystem.files.has(file.temporaryUri);
+    if (copyCount > file.maxCopyCount) {
+      violations.push(`File ${file.temporaryUri} has ${copyCount} copies`);
+    }
+    const isAccountedFor =
+      copyCount > 0 || file.isDiscarded || keptFiles.includes(file);
+    if (wasReceived && !isAccountedFor) {
+      violations.push(`File ${file.temporaryUri} is lost or has no reason`);
+    }
+  }
+  for (const { destination, items } of groups) {
+    for (const { id, serverFile } of items) {
+      const row = rows.find(value => value.id === serverFile?.fileId);
+      const isInDestination = row?.project_id === destination.projectId;
+      if (serverFile?.isInPreviousDestination === isInDestination) {
+        violations.push(`Item ${id} is shown in the wrong project`);
+      }
+    }
+  }
+  return violations;
+}
+
+/**
+ * Each group with files has one activity that counts them.
+ * A group is exempt while it waits for the server's clean-up job, after a confirmation that the phone had given up on.
+ */
+export async function checkActivities(simulation: Simulation) {
+  const { server, network, projectIds } = simulation;
+  const groups = await server.query(
+    `SELECT upload_groups.id, activity_id, count(*)::int AS file_count,
+       completed_at IS NULL AND bool_or(storage_key = ANY($2)) AS awaits_job
+     FROM upload_groups JOIN uploads ON uploads.owner_id = upload_groups.owner_id AND group_id = upload_groups.id
+     WHERE project_id = ANY($1) AND file_id IS NOT NULL
+     GROUP BY upload_groups.owner_id, upload_groups.id`,
+    [projectIds, network.lateStorageKeys],
+  );
+  const activities = await server.query(
+    "SELECT id, details FROM activities WHERE type = 'file_added' AND project_id = ANY($1)",
+    [projectIds],
+  );
+  const countsByActivityId = new Map(
+    activities.map(({ id, details }) => [id, details.fileCount]),
+  );
+  return [
+    ...groups
+      .filter(group => !group.awaits_job)
+      .filter(
+        group => countsByActivityId.get(group.activity_id) !== group.file_count,
+      )
+      .map(group => `No activity counts the files of group ${group.id}`),
+    ...activities
+      .filter(({ id }) => !groups.some(group => group.activity_id === id))
+      .map(({ id }) => `Activity ${id} belongs to no group with files`),
+  ];
+}
+
+export function checkTransferLimit({ network }: Simulation) {
+  const count = network.maxActiveUploadCount;
+  return count > 3 ? [`${count} transfers ran at once`] : [];
+}
+
+/** The queue's directory holds only the files of unsent items. */
+export function checkLocalFiles({ phone, user }: Simulation) {
+  const { fileSystem } = phone.device;
+  const unsentIds = user
+    .listUnfinishedGroups()
+    .flatMap(group => group.items.filter(isUnsent).map(item => item.id));
+  return fileSystem
+    .listDescendants(fileSystem.persistentDirectory)
+    .filter(uri => !unsentIds.some(id => uri.includes(id)))
+    .map(uri => `File ${uri} was left on the phone`);
+}
+
+/** No file is unsent, unless the user tried to discard it. */
+export function checkNothingUnsent({ user }: Simulation) {
+  const items = user
+    .listUnfinishedGroups()
+    .flatMap(group => group.items.filter(isUnsent));
+  return items
+    .filter(item => user.findFiles([item]).length > 0)
+    .map(item => `Item ${item.id} is ${item.state}: ${item.error?.code}`);
+}

@@ -1,0 +1,59 @@
+import { mkdirSync, writeFileSync } from 'node:fs';
+import { writeSession } from '../../../src/features/auth/sessionStorage';
+import { createFakeDevice } from '../../fakes';
+import { insertProject } from '../../support/records';
+import { startServer, type TestServer } from '../../support/server';
+import { freezeClock } from '../queueHarness';
+import { Simulation } from './Simulation';
+
+const TRACE_DIRECTORY = 'build/simulation';
+
+/** Reads SIMULATION_SEEDS, which is one seed or a range such as 1-1000. */
+function listSeeds() {
+  const range = process.env.SIMULATION_SEEDS ?? '1-50';
+  const [first, last = first] = range.split('-').map(Number);
+  return Array.from(
+    { length: last! - first! + 1 },
+    (_, index) => first! + index,
+  );
+}
+
+let server: TestServer;
+let session: Awaited<ReturnType<TestServer['createSession']>>;
+
+beforeAll(async () => {
+  server = await startServer();
+  session = await server.createSession(server.accounts.member);
+});
+afterAll(() => server.stop());
+
+beforeEach(() => {
+  freezeClock();
+  // The queue logs each write that fails while the storage is full.
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
+});
+afterEach(() => {
+  jest.useRealTimers();
+  jest.restoreAllMocks();
+});
+
+test.each(listSeeds())(
+  'schedule %i neither loses nor duplicates a file',
+  async seed => {
+    const device = createFakeDevice(server.url);
+    await writeSession(device.secureStore, session);
+    const simulation = new Simulation(server, device, seed);
+    for (const id of simulation.projectIds) {
+      await insertProject(server, { id });
+    }
+
+    const violations = await simulation.runSchedule().finally(() => {
+      simulation.phone.killApp();
+      mkdirSync(TRACE_DIRECTORY, { recursive: true });
+      const trace = simulation.scheduler.trace.join('\n');
+      writeFileSync(`${TRACE_DIRECTORY}/${seed}.log`, trace);
+    });
+
+    expect(violations).toEqual([]);
+  },
+);
