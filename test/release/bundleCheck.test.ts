@@ -1,5 +1,5 @@
+import { readFileSync } from 'node:fs';
 import { resolve } from 'node:path';
-import { version } from 'hermes-compiler/package.json';
 import { findBundleProblems } from '../../scripts/bundleCheck/findBundleProblems';
 import { HERMES_VERSION } from '../../scripts/bundleCheck/runtimeApis';
 
@@ -18,6 +18,10 @@ function checkBundle(codeByPath: Record<string, string>) {
 }
 
 test('the lists of APIs follow the Hermes version that ships', () => {
+  const { version } = JSON.parse(
+    readFileSync('node_modules/hermes-compiler/package.json', 'utf8'),
+  );
+
   expect(HERMES_VERSION).toBe(version);
 });
 
