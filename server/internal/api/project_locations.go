@@ -16,19 +16,19 @@ func (s *Server) ListProjectLocations(c echo.Context, params openapi.ListProject
 		return err
 	}
 	return c.JSON(http.StatusOK, openapi.ProjectLocations{
-		Items:        convertAll(locations.Projects, convertProjectLocation),
+		Items:        convertAll(locations.Items, convertProjectLocation),
 		MissingCount: locations.MissingCount,
 	})
 }
 
-func convertProjectLocation(project model.Project) openapi.ProjectLocation {
+func convertProjectLocation(project model.ProjectLocation) openapi.ProjectLocation {
 	return openapi.ProjectLocation{
 		ID:      project.ID,
 		Code:    project.Code,
 		Title:   project.Title,
 		Status:  openapi.ProjectStatus(project.Status),
 		Address: project.Address,
-		Lat:     *project.Lat,
-		Lng:     *project.Lng,
+		Lat:     project.Lat,
+		Lng:     project.Lng,
 	}
 }

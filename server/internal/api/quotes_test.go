@@ -128,3 +128,14 @@ func TestQuotePagesAreNewestFirst(t *testing.T) {
 	assert.Equal(t, "C", numbers[0])
 	assert.ElementsMatch(t, []string{"A", "B"}, numbers[1:])
 }
+
+func TestQuotePagesContinueAfterEarliestStorableDate(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	projectID := server.InsertAssignedProject()
+	for range 3 {
+		server.InsertQuote(apitest.Quote{ProjectID: projectID, IssuedAt: "0001-01-01 BC"})
+	}
+
+	assert.Len(t, listAllIDs(server.SignInAsAdmin(), "/quotes?"), 3)
+}

@@ -3,8 +3,10 @@ package store
 import (
 	"encoding/base64"
 	"encoding/json"
+	"errors"
 	"fmt"
 	"strconv"
+	"strings"
 
 	"github.com/google/uuid"
 	"gorm.io/gorm"
@@ -110,6 +112,11 @@ func decodeCursor[Key any](encoded string) (cursor[Key], error) {
 	if err != nil {
 		return position, err
 	}
-	err = json.Unmarshal(data, &position)
-	return position, err
+	if err := json.Unmarshal(data, &position); err != nil {
+		return position, err
+	}
+	if text, isText := any(position.Key).(string); isText && strings.ContainsRune(text, 0) {
+		return position, errors.New("key contains a NUL byte, which no stored text does")
+	}
+	return position, nil
 }

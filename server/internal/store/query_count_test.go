@@ -1,0 +1,116 @@
+package store_test
+
+import (
+	"net/http"
+	"os"
+	"path/filepath"
+	"slices"
+	"strings"
+	"sync/atomic"
+	"testing"
+
+	"github.com/google/uuid"
+	"github.com/stretchr/testify/assert"
+	"github.com/stretchr/testify/require"
+
+	"squadra/server/internal/apitest"
+	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
+)
+
+// queryCountByRequest includes the query that checks the session. {table} stands for the ID of a row of that table.
+var queryCountByRequest = map[string]int64{
+	"/me":            1,
+	"/auth/passkeys": 2,
+	"/home-summary?from=2000-01-01T00:00:00Z&to=2100-01-01T00:00:00Z": 5,
+
+	"/projects":                      3,
+	"/projects?search=restauro+neri": 3,
+	"/projects/{projects}":           2,
+	"/project-locations":             2,
+	"/clients":                       2,
+	"/clients?search=famiglia+neri":  2,
+	"/clients/{clients}":             2,
+	"/quotes":                        2,
+	"/quotes?projectId={projects}":   3,
+	"/quotes/{quotes}":               2,
+
+	"/folders?projectId={projects}":               3,
+	"/files":                                      2,
+	"/files?sort=name":                            2,
+	"/files?projectId={projects}":                 3,
+	"/files?folderId={folders}":                   3,
+	"/files/{files}":                              2,
+	"/files/{files}/content":                      2,
+	"/files/{files}/thumbnail":                    2,
+	"/photo-days?timeZone=UTC&folderId={folders}": 3,
+
+	"/activity":                      2,
+	"/activity?projectId={projects}": 3,
+	"/appointments":                  2,
+	"/appointments/{appointments}":   2,
+	"/reminders":                     2,
+	"/reminders/{reminders}":         2,
+}
+
+// routesWithoutRows are the GET routes whose response holds no row of the database.
+var routesWithoutRows = []string{"/healthz", "/.well-known/apple-app-site-association", "/.well-known/assetlinks.json", "/live"}
+
+// newIDReplacer replaces {table} with the ID of that table's only row.
+func newIDReplacer(database *apitest.Database) *strings.Replacer {
+	var pairs []string
+	for _, table := range []string{"projects", "clients", "quotes", "folders", "files", "appointments", "reminders"} {
+		pairs = append(pairs, "{"+table+"}", database.QueryID("SELECT id FROM "+table).String())
+	}
+	return strings.NewReplacer(pairs...)
+}
+
+func TestQueryCountDoesNotDependOnRowCount(t *testing.T) {
+	t.Parallel()
+	for _, role := range []model.Role{model.RoleMember, model.RoleAdmin} {
+		fixture := createReadFixture(t, role)
+		projectID := fixture.InsertAssignedProject(fixture.userID)
+		fixture.insertRows(projectID, fixture.userID, "Rilievo", 1)
+		storageKey := apitest.QueryValue[string](fixture.Database, "SELECT storage_key FROM files")
+		require.NoError(t, os.WriteFile(filepath.Join(fixture.mediaDirectory, storageKey), apitest.NewJPEG(t, 40, 30), 0o600))
+		idReplacer := newIDReplacer(fixture.Database)
+		var queryCount atomic.Int64
+		require.NoError(t, fixture.store.ObserveQueries(func() { queryCount.Add(1) }))
+		countQueries := func() map[string]int64 {
+			counts := map[string]int64{}
+			for request := range queryCountByRequest {
+				response := fixture.get(t, idReplacer.Replace(request))
+				require.Equal(t, http.StatusOK, response.Code, "%s: %s", request, response.Body)
+				counts[request] = queryCount.Swap(0)
+			}
+			return counts
+		}
+
+		assert.Equal(t, queryCountByRequest, countQueries(), "%s with one row", role)
+
+		fixture.insertRows(projectID, fixture.userID, "Rilievo", 60)
+		for range 60 {
+			fixture.InsertProject(apitest.Project{AssigneeIDs: []uuid.UUID{fixture.userID}})
+		}
+		fixture.Exec("UPDATE projects SET lat = 44, lng = 11")
+		assert.Equal(t, queryCountByRequest, countQueries(), "%s with more than a page", role)
+	}
+}
+
+func TestQueryCountTableCoversEveryReadRoute(t *testing.T) {
+	t.Parallel()
+	specification, err := openapi.GetSpec()
+	require.NoError(t, err)
+	covered := slices.Clone(routesWithoutRows)
+	for request := range queryCountByRequest {
+		route, _, _ := strings.Cut(request, "?")
+		covered = append(covered, route)
+	}
+
+	for route, pathItem := range specification.Paths.Map() {
+		if pathItem.Get != nil {
+			table := strings.Split(route, "/")[1]
+			assert.Contains(t, covered, strings.Replace(route, "{id}", "{"+table+"}", 1))
+		}
+	}
+}
