@@ -14,7 +14,6 @@ import (
 	"time"
 
 	"github.com/hibiken/asynq"
-	"github.com/redis/go-redis/v9"
 
 	"squadra/server/internal/config"
 	"squadra/server/internal/media"
@@ -58,11 +57,10 @@ func (r *Runner) Run(ctx context.Context) error {
 	}
 	r.emailQueue, r.maintenanceQueue = databaseName+":email", databaseName+":maintenance"
 
-	redisOptions, err := redis.ParseURL(r.Config.Jobs.RedisURL)
+	redisClient, err := newRedisClient(r.Config.Jobs.RedisURL)
 	if err != nil {
-		return fmt.Errorf("parse REDIS_URL: %w", err)
+		return err
 	}
-	redisClient := redis.NewClient(redisOptions)
 	defer redisClient.Close()
 	r.client = asynq.NewClientFromRedisClient(redisClient)
 
