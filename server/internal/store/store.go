@@ -14,6 +14,7 @@ import (
 	"github.com/jackc/pgx/v5/stdlib"
 	"github.com/pressly/goose/v3"
 	"github.com/pressly/goose/v3/lock"
+	"golang.org/x/sync/semaphore"
 	"gorm.io/driver/postgres"
 	"gorm.io/gorm"
 	"gorm.io/gorm/logger"
@@ -36,6 +37,8 @@ type Store struct {
 	db          *gorm.DB
 	pool        *sql.DB
 	databaseURL string
+	// uploadSlots is nil in a transaction.
+	uploadSlots *semaphore.Weighted
 }
 
 // OpenAndMigrate connects to the database at databaseURL and applies the pending migrations.
@@ -59,7 +62,7 @@ func OpenAndMigrate(ctx context.Context, databaseURL string) (*Store, error) {
 	if err := applyMigrations(ctx, pool); err != nil {
 		return nil, errors.Join(err, pool.Close())
 	}
-	return &Store{db: db, pool: pool, databaseURL: databaseURL}, nil
+	return &Store{db: db, pool: pool, databaseURL: databaseURL, uploadSlots: semaphore.NewWeighted(maxUploadTransactions)}, nil
 }
 
 // applyPlannerSettings tunes a connection for short queries on cached pages. JIT compilation takes far longer than any

@@ -20,7 +20,7 @@ type uploadGroup struct {
 // CompleteUploadGroup inserts or updates the group's file_added activity. A group without files records none.
 // It does not check project visibility, so files are announced even if their uploader was unassigned since.
 func (s *Store) CompleteUploadGroup(ctx context.Context, ownerID, groupID uuid.UUID) error {
-	return s.RunInTransaction(ctx, func(transaction *Store) error {
+	return s.runUploadTransaction(ctx, func(transaction *Store) error {
 		var group uploadGroup
 		result := transaction.db.Raw("UPDATE upload_groups SET completed_at = now() WHERE owner_id = ? AND id = ? RETURNING *", ownerID, groupID).Scan(&group)
 		if result.Error != nil {
