@@ -6,6 +6,7 @@ import (
 	"strings"
 	"time"
 
+	"github.com/google/uuid"
 	"github.com/gorilla/websocket"
 	"github.com/stretchr/testify/require"
 
@@ -55,6 +56,15 @@ func (s *LiveSocket) ReadPendingEvents() []openapi.LiveEvent {
 			return events
 		}
 		events = append(events, event)
+	}
+}
+
+// WaitForEvent discards events up to the first one of the row id. Any goroutine may call it.
+func (s *LiveSocket) WaitForEvent(id uuid.UUID) error {
+	for {
+		if event, err := s.readEvent(); err != nil || event.ID == id {
+			return err
+		}
 	}
 }
 

@@ -1,0 +1,22 @@
+package apitest
+
+import (
+	"fmt"
+	"os"
+	"strings"
+	"testing"
+
+	"github.com/stretchr/testify/require"
+)
+
+// GetPeakMemoryBytes returns the largest resident size that a process has had. It needs Linux.
+func GetPeakMemoryBytes(t testing.TB, processID int) int64 {
+	t.Helper()
+	status, err := os.ReadFile(fmt.Sprintf("/proc/%d/status", processID))
+	require.NoError(t, err)
+	_, peakField, _ := strings.Cut(string(status), "VmHWM:")
+	var kibibytes int64
+	_, err = fmt.Sscan(peakField, &kibibytes)
+	require.NoError(t, err)
+	return kibibytes << 10
+}
