@@ -2,14 +2,14 @@ package media
 
 import (
 	"bufio"
+	"context"
 	"errors"
 	"fmt"
 	"image"
 	"io"
 	"io/fs"
 	"math"
-
-	"github.com/disintegration/imaging"
+	"runtime"
 
 	"squadra/server/internal/model"
 )
@@ -20,39 +20,62 @@ const (
 	maxImageEdge   = 30_000
 )
 
-// DecodeImage decodes a JPEG or PNG image and rotates it upright according to its EXIF orientation.
+// decodePixelBudget is shared by all decodes. It admits two photos of 12 megapixels; a larger one is decoded alone.
+const decodePixelBudget = 25_000_000
+
+// ReadImage returns the JPEG or PNG image under storageKey, upright, without transparency, and at the size that
+// fitSize returns for its upright size. It waits while other images use the memory budget.
 // It returns an unsupported_content error for other formats, corrupt data and oversized dimensions.
-func DecodeImage(source io.ReaderAt) (image.Image, error) {
-	if err := checkImageHeader(source); err != nil {
+func (s *Storage) ReadImage(ctx context.Context, storageKey string, fitSize func(image.Point) image.Point) (image.Image, error) {
+	file, err := s.OpenContent(storageKey)
+	if err != nil {
 		return nil, err
 	}
-	decoded, err := imaging.Decode(newBufferedReader(source), imaging.AutoOrientation(true))
+	defer file.Close()
+	storedSize, err := readImageSize(file)
+	if err != nil {
+		return nil, err
+	}
+	reservedPixels := int64(min(storedSize.X*storedSize.Y, decodePixelBudget))
+	if err := s.decodeBudget.Acquire(ctx, reservedPixels); err != nil {
+		return nil, fmt.Errorf("wait to decode %q: %w", storageKey, err)
+	}
+	defer s.decodeBudget.Release(reservedPixels)
+	if reservedPixels == decodePixelBudget {
+		// The collector would let the heap double first, and so keep this bitmap while the next one is allocated.
+		defer runtime.GC()
+	}
+
+	original, _, err := image.Decode(newBufferedReader(file))
 	if err != nil {
 		return nil, convertDecodeError(err)
 	}
-	return decoded, nil
+	// A rotation copies every pixel to RGBA, so it follows the resize.
+	orientation := readOrientation(file)
+	size := orientation.transposeSize(fitSize(orientation.transposeSize(storedSize)))
+	return orientation.rotateUpright(ResizeImage(original, size)), nil
 }
 
-// checkImageHeader checks the format and the dimensions without decoding any pixel.
-func checkImageHeader(source io.ReaderAt) error {
+// readImageSize checks the format and the dimensions without decoding any pixel.
+func readImageSize(source io.ReaderAt) (image.Point, error) {
 	// imaging registers further decoders, such as TIFF, which must not see untrusted data.
 	mimeType, err := DetectMime(source)
 	if err != nil {
-		return err
+		return image.Point{}, err
 	}
 	if mimeType != model.MimeJPEG && mimeType != model.MimePNG {
-		return model.Errorf(model.CodeUnsupportedContent, "content is %s, expected a JPEG or PNG image", mimeType)
+		return image.Point{}, model.Errorf(model.CodeUnsupportedContent, "content is %s, expected a JPEG or PNG image", mimeType)
 	}
 	header, _, err := image.DecodeConfig(newBufferedReader(source))
 	if err != nil {
-		return convertDecodeError(err)
+		return image.Point{}, convertDecodeError(err)
 	}
 	width, height := header.Width, header.Height
 	if min(width, height) < 1 || max(width, height) > maxImageEdge || width*height > maxImagePixels {
-		return model.Errorf(model.CodeUnsupportedContent,
+		return image.Point{}, model.Errorf(model.CodeUnsupportedContent,
 			"image is %d x %d pixels, expected 1 to %d per edge and at most %d in total", width, height, maxImageEdge, maxImagePixels)
 	}
-	return nil
+	return image.Pt(width, height), nil
 }
 
 func convertDecodeError(err error) error {

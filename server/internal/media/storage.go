@@ -16,6 +16,7 @@ import (
 	"time"
 
 	"github.com/google/uuid"
+	"golang.org/x/sync/semaphore"
 
 	"squadra/server/internal/model"
 )
@@ -30,7 +31,8 @@ const (
 
 // Storage is the media directory. No storage key can resolve to a path outside it.
 type Storage struct {
-	root *os.Root
+	root         *os.Root
+	decodeBudget *semaphore.Weighted
 }
 
 // Content describes bytes that were written to a temporary file.
@@ -50,7 +52,7 @@ func OpenStorage(mediaDirectory string) (*Storage, error) {
 	if err != nil {
 		return nil, fmt.Errorf("open media directory: %w", err)
 	}
-	return &Storage{root: root}, nil
+	return &Storage{root: root, decodeBudget: semaphore.NewWeighted(decodePixelBudget)}, nil
 }
 
 // Close releases the media directory.

@@ -20,7 +20,7 @@ const (
 	// maxThumbnailLongEdge keeps the thumbnail of a panorama small.
 	maxThumbnailLongEdge     = 1600
 	thumbnailQuality         = 80
-	maxConcurrentGenerations = 4
+	maxConcurrentGenerations = 2
 )
 
 // Thumbnailer generates and caches thumbnails.
@@ -32,7 +32,8 @@ type Thumbnailer struct {
 
 // NewThumbnailer returns a Thumbnailer that caches in storage.
 func NewThumbnailer(storage *Storage) *Thumbnailer {
-	slotCount := min(runtime.GOMAXPROCS(0), maxConcurrentGenerations)
+	// Half of the processors stay free for requests.
+	slotCount := max(1, min(runtime.GOMAXPROCS(0)/2, maxConcurrentGenerations))
 	return &Thumbnailer{storage: storage, slots: semaphore.NewWeighted(int64(slotCount))}
 }
 
@@ -52,23 +53,16 @@ func (t *Thumbnailer) EnsureThumbnail(ctx context.Context, storageKey string) (s
 		if isCached, err := t.storage.HasContent(thumbnailKey); err != nil || isCached {
 			return nil, err
 		}
-		return nil, t.generateThumbnail(storageKey, thumbnailKey)
+		return nil, t.generateThumbnail(context.WithoutCancel(ctx), storageKey, thumbnailKey)
 	})
 	return thumbnailKey, err
 }
 
-func (t *Thumbnailer) generateThumbnail(storageKey, thumbnailKey string) error {
-	file, err := t.storage.OpenContent(storageKey)
+func (t *Thumbnailer) generateThumbnail(ctx context.Context, storageKey, thumbnailKey string) error {
+	thumbnail, err := t.storage.ReadImage(ctx, storageKey, getThumbnailSize)
 	if err != nil {
 		return err
 	}
-	defer file.Close()
-	original, err := DecodeImage(file)
-	if err != nil {
-		return err
-	}
-	thumbnail := ResizeImage(original, getThumbnailSize(original.Bounds().Size()))
-
 	var encoded bytes.Buffer
 	if err := imaging.Encode(&encoded, thumbnail, imaging.JPEG, imaging.JPEGQuality(thumbnailQuality)); err != nil {
 		return fmt.Errorf("encode thumbnail of %q: %w", storageKey, err)

@@ -36,7 +36,8 @@ func checkUploadContent(declaration model.UploadDeclaration, content Content) er
 	if mimeType == model.MimePDF {
 		return nil
 	}
-	return checkImageHeader(content.File)
+	_, err = readImageSize(content.File)
+	return err
 }
 
 // DetectMime returns the MIME type that the first bytes of source indicate.

@@ -22,18 +22,20 @@ var jpegQualities = []int{75, 55, 40}
 // encodedImage is an upright JPEG image without metadata.
 type encodedImage struct {
 	content []byte
-	// aspectRatio is the width of the original divided by its height.
+	// aspectRatio is the width of the photo divided by its height.
 	aspectRatio float64
 }
 
-// encodeImage reduces original to at most maxSize pixels and maxBytes. It gives up quality before resolution.
-func encodeImage(original image.Image, maxSize image.Point, maxBytes int) (encodedImage, error) {
-	originalSize := original.Bounds().Size()
-	for ; ; maxSize = maxSize.Mul(3).Div(4) {
-		content, err := encodeWithinLimit(media.ResizeImage(original, fitSize(originalSize, maxSize)), maxBytes)
+// encodeImage encodes photo in at most maxBytes. It gives up quality before resolution.
+func encodeImage(photo image.Image, maxBytes int) (encodedImage, error) {
+	size := photo.Bounds().Size()
+	for reduced := photo; ; {
+		content, err := encodeWithinLimit(reduced, maxBytes)
 		if err != nil || content != nil {
-			return encodedImage{content: content, aspectRatio: float64(originalSize.X) / float64(originalSize.Y)}, err
+			return encodedImage{content: content, aspectRatio: float64(size.X) / float64(size.Y)}, err
 		}
+		longEdge := max(reduced.Bounds().Dx(), reduced.Bounds().Dy()) * 3 / 4
+		reduced = media.ResizeImage(photo, fitSize(size, image.Pt(longEdge, longEdge)))
 	}
 }
 

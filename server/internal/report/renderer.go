@@ -23,7 +23,7 @@ const (
 	documentOverheadBytes = 2_000_000
 	// maxConcurrentBytes admits the largest report together with one of 40 photos.
 	maxConcurrentBytes = maxReportImageBytes + 40*maxImageBytes + 2*documentOverheadBytes
-	// maxConcurrentDecodes bounds the full-size bitmaps of all reports together.
+	// maxConcurrentDecodes bounds the processors that all reports use together.
 	maxConcurrentDecodes = 2
 )
 
@@ -87,14 +87,9 @@ func (r *Renderer) encodePhoto(ctx context.Context, file model.File, maxSize ima
 		return encodedImage{}, fmt.Errorf("wait to decode file %s: %w", file.ID, err)
 	}
 	defer r.decodeSlots.Release(1)
-	content, err := r.storage.OpenContent(file.StorageKey)
+	photo, err := r.storage.ReadImage(ctx, file.StorageKey, func(size image.Point) image.Point { return fitSize(size, maxSize) })
 	if err != nil {
 		return encodedImage{}, err
 	}
-	defer content.Close()
-	original, err := media.DecodeImage(content)
-	if err != nil {
-		return encodedImage{}, err
-	}
-	return encodeImage(original, maxSize, maxBytes)
+	return encodeImage(photo, maxBytes)
 }

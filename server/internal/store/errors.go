@@ -30,7 +30,8 @@ func AsInputError(err error) (*model.Error, bool) {
 	case databaseError.Code == checkViolation:
 		return model.Errorf(model.CodeInvalidInput, "a value violates the constraint %s", databaseError.ConstraintName), true
 	case strings.HasPrefix(databaseError.Code, dataExceptionClass):
-		return model.Errorf(model.CodeInvalidInput, "%s", databaseError.Message), true
+		// The message can quote a stored value that the caller may not see.
+		return model.Errorf(model.CodeInvalidInput, "a value has an unsupported format or range (SQLSTATE %s)", databaseError.Code), true
 	default:
 		return nil, false
 	}
