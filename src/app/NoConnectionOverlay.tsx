@@ -1,9 +1,14 @@
-import { useIsFocused, useNavigation } from '@react-navigation/native';
+import {
+  useIsFocused,
+  useNavigation,
+  useRoute,
+} from '@react-navigation/native';
 import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { useUnsentFileCount } from '../features/uploads/hooks/useUnsentFileCount';
 import { useConnectionMonitor, useIsOnline } from '../shared/api';
+import type { StackParamList } from '../shared/navigation/routes';
 import {
   EmptyState,
   Screen,
@@ -15,6 +20,9 @@ import {
 function NoConnectionBanner(): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  // The covered screen's project and folder, if it has them.
+  const { projectId, folderId }: NonNullable<StackParamList['Capture']> =
+    useRoute().params ?? {};
   const connectionMonitor = useConnectionMonitor();
   const showToast = useToast();
   const unsentFileCount = useUnsentFileCount();
@@ -58,10 +66,13 @@ function NoConnectionBanner(): ReactElement {
             },
             {
               label: t('common.addMedia'),
-              onPress: () => navigation.navigate('Capture'),
+              icon: 'addMedia',
+              onPress: () =>
+                navigation.navigate('Capture', { projectId, folderId }),
             },
             {
               label: t('common.noConnection.viewUploads'),
+              icon: 'cloudUpload',
               onPress: () => navigation.navigate('Uploads'),
             },
           ]}

@@ -1,7 +1,8 @@
-import { act, screen } from '@testing-library/react-native';
+import { act, screen, userEvent } from '@testing-library/react-native';
 import { Keyboard } from 'react-native';
 import { pressButton } from '../support/appActions';
-import { insertProject } from '../support/records';
+import { insertProjectFolder } from '../support/fileRecords';
+import { insertProject, insertRow } from '../support/records';
 import { renderSignedInApp, setUpTestEnvironment } from '../support/renderApp';
 import { waitUntilAbsent } from '../support/waitUntilAbsent';
 
@@ -55,4 +56,23 @@ test('losing the connection leaves the keyboard open on a screen that works offl
   await setConnected(false);
 
   expect(dismissKeyboard).not.toHaveBeenCalled();
+});
+
+test('Add media on the banner keeps the folder that the banner covers', async () => {
+  const { projectId } = await insertProjectFolder(environment.server);
+  await insertRow(environment.server, 'folders', {
+    projectId,
+    name: 'Rilievo',
+  });
+  await renderSignedInApp(environment);
+  await userEvent.press(await screen.findByRole('tab', { name: 'Projects' }));
+  await pressButton(/^26-014/);
+  await pressButton(/^Rilievo/);
+  await setConnected(false);
+
+  await pressButton('Add media');
+
+  expect(
+    await screen.findByRole('button', { name: /Rilievo/ }),
+  ).toBeOnTheScreen();
 });
