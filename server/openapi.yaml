@@ -858,7 +858,7 @@ components:
     Cursor:
       name: cursor
       in: query
-      schema: {type: string, maxLength: 4000}
+      schema: {type: string, maxLength: 8000}
       description: The `nextCursor` of the previous page.
     Limit:
       name: limit
