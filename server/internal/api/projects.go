@@ -5,6 +5,7 @@ import (
 
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
+	"golang.org/x/sync/errgroup"
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
@@ -14,12 +15,20 @@ import (
 // ListProjects implements GET /projects.
 func (s *Server) ListProjects(c echo.Context, params openapi.ListProjectsParams) error {
 	filter := store.ProjectFilter{IDs: params.ID, Statuses: convertStatusFilter(params.Status), Search: params.Search, ClientID: params.ClientID}
-	page, err := s.Store.ListProjects(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
-	if err != nil {
+	ctx, viewer, request := getContext(c), getViewer(c), store.PageRequest{Cursor: params.Cursor, Limit: params.Limit}
+	var page store.Page[model.Project]
+	var counts map[model.ProjectStatus]int
+	// With a search, each of the two queries can scan every project, so they run concurrently.
+	var group errgroup.Group
+	group.Go(func() (err error) {
+		page, err = s.Store.ListProjects(ctx, viewer, filter, request)
 		return err
-	}
-	counts, err := s.Store.CountProjectsByStatus(getContext(c), getViewer(c), filter)
-	if err != nil {
+	})
+	group.Go(func() (err error) {
+		counts, err = s.Store.CountProjectsByStatus(ctx, viewer, filter)
+		return err
+	})
+	if err := group.Wait(); err != nil {
 		return err
 	}
 	return c.JSON(http.StatusOK, openapi.ProjectPage{

@@ -44,14 +44,15 @@ func (s *Store) ListActivities(ctx context.Context, viewer model.User, projectID
 	details := db.Table("activities").Select(activityColumns).
 		Joins("LEFT JOIN users ON users.id = activities.actor_id").
 		Joins("LEFT JOIN projects ON projects.id = activities.project_id AND ?", isProjectVisible(viewer, "projects.id"))
+	if projectID == nil && isActiveMember(viewer) {
+		scopes := scopeSet{column: "activities.scope", values: selectActivityScopes(viewer.ID)}
+		return findScopedPage(db.Table("activities"), details, scopes, activityOrder, request)
+	}
 	if projectID != nil {
 		if err := s.CheckProjectVisible(ctx, viewer, *projectID); err != nil {
 			return Page[model.Activity]{}, err
 		}
-		details = details.Where("activities.project_id = ?", *projectID)
-	} else if isActiveMember(viewer) {
-		scopes := scopeSet{column: "activities.scope", values: selectActivityScopes(viewer.ID)}
-		return findScopedPage(db.Table("activities"), details, scopes, activityOrder, request)
+		details = details.Where("activities.project_id = ?", *projectID).Where(isProjectVisible(viewer, "activities.project_id"))
 	}
-	return findPage(details.Where(isActivityVisible(viewer)), activityOrder, request)
+	return findPage(details.Where(isActivitySharedOrOwn(viewer)), activityOrder, request)
 }

@@ -103,7 +103,9 @@ func (s *Store) ListPhotoDays(ctx context.Context, viewer model.User, folderID u
 		return nil, err
 	}
 	var days []model.PhotoDay
-	err := s.queryFiles(ctx, viewer).
+	// Checking the folder instead of each file lets PostgreSQL read only the index.
+	visibleFolder := s.queryFolders(ctx, viewer).Where("folders.id = ?", folderID)
+	err := s.db.WithContext(ctx).Table("files").Where("EXISTS (?)", visibleFolder).
 		Select("(files.effective_at AT TIME ZONE ?)::date AS date, count(*) AS photo_count", timeZone.String()).
 		Where("files.folder_id = ? AND files.is_photo", folderID).
 		Group("date").Order("date DESC").Scan(&days).Error

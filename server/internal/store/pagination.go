@@ -49,7 +49,7 @@ func findPage[Row, Key any](query *gorm.DB, order sortOrder[Row, Key], request P
 		return Page[Row]{}, err
 	}
 	pageSize := request.getPageSize()
-	var rows []Row
+	rows := make([]Row, 0, pageSize+1)
 	if err := query.Clauses(literalLimit(pageSize + 1)).Find(&rows).Error; err != nil {
 		return Page[Row]{}, fmt.Errorf("list rows by %s: %w", order.keyColumn, err)
 	}

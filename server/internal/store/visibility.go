@@ -55,12 +55,10 @@ func isClientVisible(viewer model.User, clientIDColumn string) clause.Expr {
 	return newRowFilter(viewer, isClientVisibleByRole(viewer.Role, viewer.ID, clientIDColumn))
 }
 
-// isActivityVisible returns the condition that viewer may see a row of the activities table.
-func isActivityVisible(viewer model.User) clause.Expr {
-	if viewer.Role == model.RoleAdmin {
-		return newRowFilter(viewer, gorm.Expr("activities.owner_id IS NULL OR activities.owner_id = ?", viewer.ID))
-	}
-	return newRowFilter(viewer, gorm.Expr("activities.scope IN (?)", selectActivityScopes(viewer.ID)))
+// isActivitySharedOrOwn returns the condition that an activity is not private to a user other than viewer.
+// For an administrator, and within a project that viewer may see, it is the whole of selectActivityScopes's rule.
+func isActivitySharedOrOwn(viewer model.User) clause.Expr {
+	return newRowFilter(viewer, gorm.Expr("activities.owner_id IS NULL OR activities.owner_id = ?", viewer.ID))
 }
 
 // newRowFilter returns condition for an active viewer, and false for an inactive one.

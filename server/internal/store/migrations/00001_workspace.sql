@@ -97,7 +97,9 @@ CREATE TABLE projects (
   CONSTRAINT projects_coordinates_check CHECK ((lat IS NULL) = (lng IS NULL)),
   CONSTRAINT projects_dates_check CHECK (end_date >= start_date)
 );
+CREATE INDEX ON projects (code, id);
 CREATE INDEX ON projects (client_id);
+CREATE INDEX ON projects (status);
 CREATE TRIGGER set_updated_at BEFORE UPDATE ON projects FOR EACH ROW EXECUTE FUNCTION set_updated_at();
 
 CREATE TABLE project_assignees (
