@@ -78,7 +78,7 @@ export const uploads = {
     not_found: 'The project was deleted, or you are no longer assigned to it',
     folder_not_found: 'The folder was deleted',
     already_uploaded:
-      'Already uploaded to the previous destination, which you can no longer open. Retry sends a copy here.',
+      'Already sent to a folder you can no longer open. Retry sends a copy here.',
     write_failed: 'The phone could not save this change. Try again.',
     file_missing: 'The file is no longer on this phone',
     file_unreadable: 'This image could not be read',

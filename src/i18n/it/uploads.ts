@@ -82,7 +82,7 @@ export const uploads: typeof english = {
     not_found: 'La pratica è stata eliminata o non ti è più assegnata',
     folder_not_found: 'La cartella è stata eliminata',
     already_uploaded:
-      'Già caricato nella destinazione precedente, che non puoi più aprire. Riprova ne invia una copia qui.',
+      'Già inviato a una cartella non più accessibile. Riprova ne invia una copia.',
     write_failed: 'Il telefono non ha salvato la modifica. Riprova.',
     file_missing: 'Il file non è più su questo telefono',
     file_unreadable: 'Impossibile leggere questa immagine',
