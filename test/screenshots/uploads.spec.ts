@@ -236,6 +236,7 @@ test('stopped, finished and error rows', async ({
       createGroup(destination, photos.slice(3, 5), { isCancelled: true }),
     ],
   }));
+  await pressButton(page, t('capture.unsent.later'));
   await pressButton(page, new RegExp(`^${t('uploads.title')}`));
   await saveScreenshot('uploads-stopped');
   await page.getByText(t('uploads.errors.network')).scrollIntoViewIfNeeded();

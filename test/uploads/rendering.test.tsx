@@ -1,4 +1,5 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { GroupProgressBar } from '../../src/features/uploads/components/GroupProgressBar';
 import { ItemRow } from '../../src/features/uploads/components/ItemRow';
 import { pressButton } from '../support/appActions';
 import { renderSignedInApp } from '../support/renderApp';
@@ -45,7 +46,7 @@ async function scrollToPhoto(number: number) {
   });
 }
 
-test('a progress event renders nothing outside its row', async () => {
+test('a progress event renders only its row and the progress bar of its group', async () => {
   await openUploads([3, 3]);
   const { onProgress } = environment.device.fileTransfer.uploadRequests[0]!;
   // This also flushes the renders that are already due.
@@ -55,13 +56,30 @@ test('a progress event renders nothing outside its row', async () => {
 
   const row = screen
     .UNSAFE_getAllByType(ItemRow.type)
-    .find(element => element.findAllByProps({ children: '42%' }).length > 0);
-  const rowElements = row!.findAll(() => true);
+    .find(element => element.findAllByProps({ children: '42%' }).length > 0)!;
+  const progressBar = screen
+    .UNSAFE_getAllByType(GroupProgressBar)
+    .find(element => element.props.group.items.includes(row.props.item))!;
+  const expectedElements = [row, progressBar].flatMap(element =>
+    element.findAll(() => true),
+  );
   const otherElements = updatedElements.filter(
-    element => !rowElements.includes(element),
+    element => !expectedElements.includes(element),
   );
   expect(updatedElements.length).toBeGreaterThan(0);
   expect(otherElements.map(element => element.type)).toEqual([]);
+});
+
+test('the progress bar moves during the transfer of a single file', async () => {
+  await openUploads([1, 1, 1]);
+
+  act(() =>
+    environment.device.fileTransfer.uploadRequests[0]!.onProgress!(42, 100),
+  );
+
+  expect(
+    screen.getByRole('progressbar', { value: { now: 42 } }),
+  ).toBeOnTheScreen();
 });
 
 test('the number of mounted rows does not grow while scrolling through groups of 200', async () => {

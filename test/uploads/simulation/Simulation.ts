@@ -90,14 +90,17 @@ export class Simulation {
       ...(await invariants.checkActivities(this)),
     ];
     await this.sendRemainingFiles();
-    return [
-      ...violations,
+    violations.push(
       ...(await invariants.checkFiles(this)),
       ...(await invariants.checkActivities(this)),
       ...invariants.checkNothingUnsent(this),
       ...invariants.checkLocalFiles(this),
       ...invariants.checkTransferLimit(this),
-    ];
+    );
+    violations.forEach(text =>
+      this.scheduler.appendTrace(`violation: ${text}`),
+    );
+    return violations;
   }
 
   private async injectFaults() {

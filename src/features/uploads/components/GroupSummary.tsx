@@ -4,25 +4,15 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useIsOnline } from '../../../shared/api';
 import { joinDetails } from '../../../shared/format';
-import { spacing, type Tone } from '../../../shared/theme';
-import { Button, ProgressBar, Text } from '../../../shared/ui';
+import { spacing } from '../../../shared/theme';
+import { Button, Text } from '../../../shared/ui';
 import { describeProgress } from '../groupDescriptions';
-import {
-  countItems,
-  getGroupState,
-  isDestinationRefused,
-  type GroupState,
-} from '../groupRules';
+import { countItems, getGroupState, isDestinationRefused } from '../groupRules';
 import { useSave } from '../hooks/useSave';
 import { useUploadQueue, useUploadsSelector } from '../hooks/useUploadQueue';
 import type { UploadGroup } from '../model';
 import { estimateRemainingMs } from '../remainingTime';
-
-const TONE_BY_STATE: Partial<Record<GroupState, Tone>> = {
-  paused: 'warning',
-  cancelled: 'textMuted',
-  failed: 'danger',
-};
+import { GroupProgressBar } from './GroupProgressBar';
 
 interface Props {
   group: UploadGroup;
@@ -40,18 +30,21 @@ export function GroupSummary({ group, onCancel }: Props): ReactElement {
     estimateRemainingMs(group, groups, uploadEndTimes),
   );
   const { projectTitle, folderName } = group.destination;
-  const doneCount = countItems(group, 'done');
-  const totalCount = group.items.length;
   const needsDestination = isDestinationRefused(group);
 
   return (
     <View style={styles.summary}>
       <View style={styles.heading}>
-        <Text role="heading" variant="rowTitle" style={styles.title}>
+        <Text
+          role="heading"
+          variant="rowTitle"
+          numberOfLines={2}
+          style={styles.title}
+        >
           {projectTitle}
         </Text>
         <Text variant="rowTitle" isTabular>
-          {`${doneCount} / ${totalCount}`}
+          {`${countItems(group, 'done')} / ${group.items.length}`}
         </Text>
       </View>
       <Text variant="secondary" color="textMuted" style={styles.status}>
@@ -60,20 +53,18 @@ export function GroupSummary({ group, onCancel }: Props): ReactElement {
           describeProgress(t, group, state, remainingMs),
         )}
       </Text>
-      <ProgressBar
-        fraction={doneCount / totalCount}
-        label={t('uploads.progress', { doneCount, totalCount })}
-        tone={TONE_BY_STATE[state]}
-      />
+      <GroupProgressBar group={group} state={state} />
       <View style={styles.actions}>
         {needsDestination && (
-          <Button
-            isCompact
-            label={t('uploads.changeDestination')}
-            onPress={() =>
-              navigation.navigate('ChangeDestination', { groupId: group.id })
-            }
-          />
+          <View style={styles.fullWidthAction}>
+            <Button
+              isCompact
+              label={t('uploads.changeDestination')}
+              onPress={() =>
+                navigation.navigate('ChangeDestination', { groupId: group.id })
+              }
+            />
+          </View>
         )}
         {(group.isCancelled || countItems(group, 'failed') > 0) && (
           <Button
@@ -105,4 +96,5 @@ const styles = StyleSheet.create({
     gap: spacing.sm,
     marginTop: spacing.md,
   },
+  fullWidthAction: { width: '100%' },
 });
