@@ -31,6 +31,20 @@ test('folder', async ({ page, t, saveScreenshot }) => {
   await saveScreenshot('folder-list');
 });
 
+test('nested folder empty', async ({ page, server, t, saveScreenshot }) => {
+  await server.query(
+    `INSERT INTO folders (project_id, parent_id, name)
+     SELECT project_id, id, 'Lucernari' FROM folders WHERE name LIKE 'Copertura%'`,
+  );
+  await findButton(page, /^Foto cantiere/).click();
+  await findButton(page, /^Copertura/).click();
+  await findButton(page, /^Lucernari/).waitFor();
+  await saveScreenshot('folder-nested');
+  await findButton(page, /^Lucernari/).click();
+  await page.getByText(t('files.empty.title')).waitFor();
+  await saveScreenshot('folder-nested-empty');
+});
+
 test('folder empty, then deleted', async ({
   page,
   server,

@@ -1,6 +1,6 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
-import { Fragment, useRef, type ReactElement, type ReactNode } from 'react';
-import { ScrollView, View } from 'react-native';
+import type { ReactElement, ReactNode } from 'react';
+import { View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import type { StackParamList } from '../../../shared/navigation/routes';
 import {
@@ -18,6 +18,21 @@ interface Props {
   trailing: ReactNode;
 }
 
+function Separator({ text }: { text: string }): ReactElement {
+  const styles = useStyles();
+  return (
+    <Text
+      aria-hidden
+      variant="secondary"
+      color="textMuted"
+      style={styles.separator}
+    >
+      {text}
+    </Text>
+  );
+}
+
+/** One line with the project, the parent and the open folder. Long names shrink, and other ancestors are elided. */
 export function Breadcrumb({
   project,
   path,
@@ -26,11 +41,7 @@ export function Breadcrumb({
 }: Props): ReactElement {
   const styles = useStyles();
   const navigation = useNavigation();
-  const scrollView = useRef<ScrollView>(null);
-  const ancestors = [
-    { name: project.code, folderId: undefined },
-    ...path.slice(0, -1).map(({ name, id }) => ({ name, folderId: id })),
-  ];
+  const parent = path.at(-2);
 
   /** Returns to the ancestor's screen, or replaces this one if the stack lacks it. */
   function openAncestor(folderId: string | undefined): void {
@@ -51,38 +62,41 @@ export function Breadcrumb({
     );
   }
 
+  function renderLink(name: string, folderId?: string): ReactElement {
+    return (
+      <Touchable
+        role="link"
+        disabled={isDisabled}
+        onPress={() => openAncestor(folderId)}
+        style={[styles.link, folderId !== undefined && styles.shrinking]}
+      >
+        <Text variant="label" color="accent" numberOfLines={1}>
+          {name}
+        </Text>
+      </Touchable>
+    );
+  }
+
   return (
     <View style={styles.bar}>
-      <ScrollView
-        ref={scrollView}
-        horizontal
-        showsHorizontalScrollIndicator={false}
-        onContentSizeChange={() =>
-          scrollView.current?.scrollToEnd({ animated: false })
-        }
-        contentContainerStyle={styles.path}
-      >
-        {ancestors.map(({ name, folderId }) => (
-          <Fragment key={folderId ?? project.id}>
-            <Touchable
-              role="link"
-              disabled={isDisabled}
-              onPress={() => openAncestor(folderId)}
-              style={styles.link}
-            >
-              <Text variant="label" color="accent">
-                {name}
-              </Text>
-            </Touchable>
-            <Text aria-hidden variant="secondary" color="textMuted">
-              /
-            </Text>
-          </Fragment>
-        ))}
-        <Text variant="secondary" color="textMuted">
+      <View style={styles.path}>
+        {renderLink(project.code)}
+        <Separator text={path.length > 2 ? '/ … /' : '/'} />
+        {parent && (
+          <>
+            {renderLink(parent.name, parent.id)}
+            <Separator text="/" />
+          </>
+        )}
+        <Text
+          variant="secondary"
+          color="textMuted"
+          numberOfLines={1}
+          style={styles.shrinking}
+        >
           {path.at(-1)?.name}
         </Text>
-      </ScrollView>
+      </View>
       {trailing}
     </View>
   );
@@ -96,11 +110,20 @@ const useStyles = createStylesHook(({ colors }) => ({
     borderBottomWidth: 1,
     borderBottomColor: colors.border,
   },
-  path: { alignItems: 'center', gap: 6, paddingHorizontal: spacing.lg },
+  path: {
+    flex: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 6,
+    paddingLeft: spacing.lg,
+    paddingRight: spacing.sm,
+  },
   link: {
     minWidth: MIN_TOUCH_SIZE,
+    maxWidth: '50%',
     minHeight: MIN_TOUCH_SIZE,
-    alignItems: 'center',
     justifyContent: 'center',
   },
+  separator: { flexShrink: 0 },
+  shrinking: { flexShrink: 1 },
 }));

@@ -105,7 +105,7 @@ const styles = StyleSheet.create({
     paddingVertical: spacing.sm,
   },
   failureText: { flex: 1, color: overlayColors.text },
-  caption: { ...overlay, bottom: 0, width: '100%', maxHeight: '25%' },
+  caption: { ...overlay, bottom: 0, width: '100%', maxHeight: '35%' },
   captionContent: {
     paddingHorizontal: spacing.lg,
     paddingVertical: spacing.md,

@@ -62,11 +62,14 @@ export function ReportEditor({
     );
   }
 
-  const createReport = form.handleSubmit(values => {
-    Keyboard.dismiss();
-    setErrorMessage(undefined);
-    download.start(values, { onError: error => handleError(error, values) });
-  });
+  const createReport = form.handleSubmit(
+    values => {
+      Keyboard.dismiss();
+      setErrorMessage(undefined);
+      download.start(values, { onError: error => handleError(error, values) });
+    },
+    () => setErrorMessage(undefined),
+  );
 
   if (report) {
     return (
