@@ -79,7 +79,7 @@ export class SelectionEditor {
     });
   }
 
-  setDestination(destination: Destination): Promise<void> {
+  setDestination(destination: Destination | undefined): Promise<void> {
     return this.executor.runOperation(() => this.commitChange({ destination }));
   }
 
