@@ -17,7 +17,7 @@ var passkeyOrder = sortOrder[model.Passkey, time.Time]{
 	keyColumn:  "passkeys.created_at",
 	idColumn:   "passkeys.id",
 	descending: true,
-	getKey:     func(passkey model.Passkey) (time.Time, uuid.UUID) { return passkey.CreatedAt, passkey.ID },
+	getKey:     func(passkey model.Passkey) (time.Time, uuid.UUID) { return passkey.CreatedAt.UTC(), passkey.ID },
 }
 
 // ListPasskeys returns one page of the user's passkeys, newest first.

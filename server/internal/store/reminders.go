@@ -13,6 +13,12 @@ import (
 
 var reminderTable = calendarTable{name: "reminders", entity: "reminder"}
 
+var reminderOrder = sortOrder[model.Reminder, time.Time]{
+	keyColumn: "reminders.due_at",
+	idColumn:  "reminders.id",
+	getKey:    func(reminder model.Reminder) (time.Time, uuid.UUID) { return reminder.DueAt.UTC(), reminder.ID },
+}
+
 // ReminderFilter selects the reminders that are due in [From, To). Nil fields match every reminder.
 type ReminderFilter struct {
 	From *time.Time
@@ -22,12 +28,8 @@ type ReminderFilter struct {
 
 // ListReminders returns one page of viewer's reminders by due time, descending if filter.Done is true.
 func (s *Store) ListReminders(ctx context.Context, viewer model.User, filter ReminderFilter, request PageRequest) (Page[model.Reminder], error) {
-	order := sortOrder[model.Reminder, time.Time]{
-		keyColumn:  "reminders.due_at",
-		idColumn:   "reminders.id",
-		descending: filter.Done != nil && *filter.Done,
-		getKey:     func(reminder model.Reminder) (time.Time, uuid.UUID) { return reminder.DueAt.UTC(), reminder.ID },
-	}
+	order := reminderOrder
+	order.descending = filter.Done != nil && *filter.Done
 	return findPage(filter.restrictQuery(s.queryItemsWithProject(ctx, viewer, reminderTable)), order, request)
 }
 

@@ -17,7 +17,8 @@ type scopeSet struct {
 	values clause.Expr
 }
 
-// The first %[1]d IDs come from the scan window if it holds that many. Otherwise they come from the start of each scope.
+// scopedPageIDsQuery takes a page's IDs from the scan window if it holds enough, and otherwise from the start of each scope.
+// Its format arguments are the row count and the order. Its parameters are the scopes, the window and one scope's rows.
 const scopedPageIDsQuery = `
 	WITH scopes (scope) AS (?),
 	scanned AS (SELECT id FROM (?) AS scan_window WHERE (scope IN (TABLE scopes)) IS TRUE ORDER BY %[2]s LIMIT %[1]d)

@@ -1,6 +1,7 @@
 package store
 
 import (
+	"slices"
 	"strings"
 
 	"gorm.io/gorm"
@@ -12,7 +13,8 @@ func whereAllWordsMatch(query *gorm.DB, search *string, matchesWord func(word st
 	if search == nil {
 		return query
 	}
-	for word := range strings.FieldsSeq(*search) {
+	// Each word can cost a scan of the clients, so a repeated one counts once.
+	for _, word := range slices.Compact(slices.Sorted(strings.FieldsSeq(*search))) {
 		query = query.Where(matchesWord(word))
 	}
 	return query

@@ -29,7 +29,6 @@ type UserPreferences struct {
 
 // CreateUser inserts an active user with default preferences.
 func (s *Store) CreateUser(ctx context.Context, newUser NewUser) (model.User, error) {
-	newUser.Email = strings.TrimSpace(newUser.Email)
 	err := s.db.WithContext(ctx).Table("users").Create(&newUser).Error
 	if violatesConstraint(err, "users_email_key") {
 		return model.User{}, model.Errorf(model.CodeConflict, "a user with e-mail %q already exists", newUser.Email)
