@@ -45,7 +45,7 @@ for (const state of UNLOADED_STATES) {
   }) => {
     await blockRequests(server, state, '/activity');
     await phone.launchSignedIn();
-    await page.getByText(t('home.nextUp')).waitFor();
+    await page.getByText(t('home.counts.projects_other')).waitFor();
     await waitForState(page, t, state);
     await phone.scrollToEnd();
     await saveScreenshot(`home-activity-${state}`);

@@ -1,5 +1,9 @@
 import { createI18n } from '../../src/i18n';
-import { createFormatters, getLocality } from '../../src/shared/format';
+import {
+  createFormatters,
+  getInitials,
+  getLocality,
+} from '../../src/shared/format';
 
 const english = createFormatters(createI18n('en').t, 'en');
 const italian = createFormatters(createI18n('it').t, 'it');
@@ -54,4 +58,13 @@ test.each([
   ['Località Poggio', 'Località Poggio'],
 ])('the locality of %s is %s', (address, expected) => {
   expect(getLocality(address)).toBe(expected);
+});
+
+test.each([
+  ['Giulia Ferri', 'GF'],
+  ['Comune di Valverde', 'CV'],
+  ['Bianchi & Èrcoli', 'BÈ'],
+  ['mario rossi', 'MR'],
+])('the initials of %s are %s', (name, expected) => {
+  expect(getInitials(name)).toBe(expected);
 });

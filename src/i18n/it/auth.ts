@@ -20,5 +20,5 @@ export const auth: typeof english = {
       'Questa passkey è stata rimossa o appartiene a un altro indirizzo e-mail. Controlla l’indirizzo o usa la password.',
     failed: 'La passkey non ha funzionato. Riprova oppure usa la password.',
   },
-  accessHint: 'Ti serve l’accesso? Chiedi all’amministratore dello studio.',
+  accessHint: 'Ti serve l’accesso? Chiedi all’amministratore.',
 };

@@ -1,14 +1,8 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
+import { getInitials } from '../format';
 import { createStylesHook, radii } from '../theme';
 import { Text } from './Text';
-
-function getInitials(name: string): string {
-  const words = name
-    .split(/\s+/)
-    .flatMap(word => word.match(/[\p{L}\p{N}]/u) ?? []);
-  return words.slice(0, 2).join('').toUpperCase();
-}
 
 export function Avatar({
   name,

@@ -32,7 +32,7 @@ export function Chip({ label, isSelected, onPress }: Props): ReactElement {
 const useStyles = createStylesHook(({ colors }) => ({
   target: { minHeight: MIN_TOUCH_SIZE, justifyContent: 'center' },
   chip: {
-    paddingHorizontal: 14,
+    paddingHorizontal: 11,
     paddingVertical: 8,
     backgroundColor: colors.surface,
     borderWidth: 1,

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { ScrollView, View } from 'react-native';
 import Modal from 'react-native-modal';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { createStylesHook, radii, spacing } from '../theme';
 import { Button, type ButtonProps } from './Button';
 import { Text } from './Text';
@@ -22,6 +23,7 @@ export function Dialog({
   onDismiss,
 }: Props): ReactElement {
   const styles = useStyles();
+  const insets = useSafeAreaInsets();
   return (
     <Modal
       isVisible={isVisible}
@@ -35,6 +37,7 @@ export function Dialog({
       useNativeDriver
       useNativeDriverForBackdrop
       statusBarTranslucent
+      style={{ marginTop: insets.top, marginBottom: insets.bottom }}
     >
       <ScrollView style={styles.dialog} contentContainerStyle={styles.content}>
         <Text role="heading" variant="header">

@@ -71,8 +71,7 @@ export function SearchField({
 const styles = StyleSheet.create({
   container: {
     paddingHorizontal: spacing.lg,
-    paddingTop: spacing.md,
-    paddingBottom: spacing.sm,
+    paddingVertical: spacing.md,
   },
   icon: { marginLeft: spacing.md, marginRight: -spacing.xs },
 });

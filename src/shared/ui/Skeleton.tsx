@@ -35,29 +35,41 @@ export function Skeleton({
 export function SkeletonBlock({
   width = '100%',
   height,
+  isRound,
 }: {
   width?: DimensionValue;
   height: number;
+  isRound?: boolean;
 }): ReactElement {
-  return <View style={[useStyles().block, { width, height }]} />;
+  const styles = useStyles();
+  return (
+    <View style={[styles.block, isRound && styles.round, { width, height }]} />
+  );
 }
 
 interface SkeletonRowsProps {
   rowCount?: number;
   /** The side of the leading square. Rows with a large one get a third line. */
   leadingSize?: number;
+  /** Draws the leading shape as a circle. */
+  hasAvatars?: boolean;
 }
 
 export function SkeletonRows({
   rowCount = 8,
   leadingSize = 36,
+  hasAvatars,
 }: SkeletonRowsProps): ReactElement {
   const styles = useStyles();
   return (
     <Skeleton>
       {Array.from({ length: rowCount }, (_, index) => (
         <View key={index} style={styles.row}>
-          <SkeletonBlock width={leadingSize} height={leadingSize} />
+          <SkeletonBlock
+            width={leadingSize}
+            height={leadingSize}
+            isRound={hasAvatars}
+          />
           <View style={styles.lines}>
             {leadingSize > 48 && <SkeletonBlock width={50} height={10} />}
             <SkeletonBlock
@@ -74,7 +86,9 @@ export function SkeletonRows({
 
 const useStyles = createStylesHook(({ colors }) => ({
   skeleton: { flexShrink: 1, overflow: 'hidden' },
-  block: { backgroundColor: colors.surfaceAlt, borderRadius: radii.md },
+  // Translucent, so that it is visible on both the background and a surface.
+  block: { backgroundColor: `${colors.border}99`, borderRadius: radii.md },
+  round: { borderRadius: radii.full },
   row: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import {
   EmptyState,
+  SkeletonRows,
   usePagedSource,
   type RowListProps,
 } from '../../../shared/ui';
@@ -25,6 +26,7 @@ export function useActivityRows(
         isInsideProject={projectId !== undefined}
       />
     ),
+    skeleton: <SkeletonRows rowCount={12} hasAvatars />,
     emptyState: (
       <EmptyState
         icon="history"

@@ -32,7 +32,7 @@ export function ClientIdentity({
 export function ClientSkeleton(): ReactElement {
   return (
     <Skeleton style={styles.skeleton}>
-      <SkeletonBlock width={AVATAR_SIZE} height={AVATAR_SIZE} />
+      <SkeletonBlock width={AVATAR_SIZE} height={AVATAR_SIZE} isRound />
       <SkeletonBlock width="55%" height={28} />
       <SkeletonBlock height={68} />
       <SkeletonBlock height={146} />

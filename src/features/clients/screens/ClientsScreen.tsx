@@ -11,8 +11,11 @@ import {
   PagedList,
   Screen,
   SearchField,
+  SkeletonRows,
 } from '../../../shared/ui';
 import { useClientList } from '../hooks/useClientList';
+
+const AVATAR_SIZE = 40;
 
 export function ClientsScreen(): ReactElement {
   const { t } = useTranslation();
@@ -35,12 +38,15 @@ export function ClientsScreen(): ReactElement {
               t('clients.projectCount', { count: client.projectCount }),
               client.address && getLocality(client.address),
             )}
-            leading={<Avatar name={client.name} size={40} />}
+            leading={<Avatar name={client.name} size={AVATAR_SIZE} />}
             onPress={() =>
               navigation.navigate('Client', { clientId: client.id })
             }
           />
         )}
+        skeleton={
+          <SkeletonRows rowCount={10} leadingSize={AVATAR_SIZE} hasAvatars />
+        }
         emptyState={
           search ? (
             <NoResultsState search={search} />

@@ -40,7 +40,7 @@ export function RecentActivity({ query, now }: Props): ReactElement {
             leading={<IconTile icon="history" tone="textMuted" />}
           />
         )}
-        {query.isPending && <SkeletonRows rowCount={4} />}
+        {query.isPending && <SkeletonRows rowCount={4} hasAvatars />}
         {query.isLoadingError && (
           <ErrorState error={query.error} onRetry={query.refetch} />
         )}

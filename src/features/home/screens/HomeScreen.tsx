@@ -7,6 +7,7 @@ import {
   Logo,
   Screen,
   ScrollContent,
+  Section,
   Skeleton,
   SkeletonBlock,
 } from '../../../shared/ui';
@@ -22,7 +23,7 @@ import { useHomeSummary } from '../hooks/useHomeSummary';
 
 const RECENT_ACTIVITY_COUNT = 20;
 
-const cardSkeleton = (
+const countsSkeleton = (
   <Skeleton>
     <SkeletonBlock height={88} />
   </Skeleton>
@@ -51,11 +52,15 @@ export function HomeScreen(): ReactElement {
       <ScrollContent onRefresh={refetchAll}>
         <View style={styles.overview}>
           <Greeting now={now} />
-          {summaryQuery.isPending && cardSkeleton}
+          {summaryQuery.isPending && countsSkeleton}
           {summary && <SummaryCounts summary={summary} />}
           <SectionTiles />
         </View>
-        {summaryQuery.isPending && cardSkeleton}
+        {summaryQuery.isPending && (
+          <Section title={t('home.nextUp')}>
+            <SkeletonBlock height={62} />
+          </Section>
+        )}
         {summary && (
           <NextAppointment appointment={summary.nextAppointment} now={now} />
         )}

@@ -66,7 +66,7 @@ export function QuotesScreen(): ReactElement {
 const styles = StyleSheet.create({
   filterBar: { flexGrow: 0, flexShrink: 0 },
   filters: {
-    gap: spacing.sm,
+    gap: 6,
     paddingHorizontal: spacing.lg,
     paddingVertical: spacing.sm,
   },
