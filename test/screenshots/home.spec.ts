@@ -25,7 +25,7 @@ test('home and activity empty', async ({
   saveScreenshot,
 }) => {
   await server.query(
-    'TRUNCATE project_assignees, appointments, reminders, activities CASCADE',
+    'DELETE FROM project_assignees; DELETE FROM appointments; DELETE FROM reminders; DELETE FROM activities',
   );
   await phone.launchSignedIn();
   await page.getByText(t('activity.empty.title')).waitFor();

@@ -34,19 +34,19 @@ test.each([
 });
 
 test.each([
-  [1, '1 kB'],
-  [640_000, '640 kB'],
-  [999_999, '1,0 MB'],
-  [1_234_567, '1,2 MB'],
-  [48_200_000, '48 MB'],
+  [1, '1\u00A0kB'],
+  [640_000, '640\u00A0kB'],
+  [999_999, '1,0\u00A0MB'],
+  [1_234_567, '1,2\u00A0MB'],
+  [48_200_000, '48\u00A0MB'],
 ])('%d bytes are %s', (sizeBytes, expected) => {
   expect(italian.formatFileSize(sizeBytes)).toBe(expected);
 });
 
 test.each([
-  [347, '350 m'],
-  [996, '1.0 km'],
-  [12_400, '12 km'],
+  [347, '350\u00A0m'],
+  [996, '1.0\u00A0km'],
+  [12_400, '12\u00A0km'],
 ])('%d meters are %s', (meters, expected) => {
   expect(english.formatDistance(meters)).toBe(expected);
 });

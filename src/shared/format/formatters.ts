@@ -14,6 +14,8 @@ import { useTranslation } from 'react-i18next';
 /** A Date, or an ISO 8601 date or timestamp from the API. A date without a time is a local calendar day. */
 type DateInput = Date | string;
 
+const NO_BREAK_SPACE = '\u00A0';
+
 export interface Formatters {
   /** Applies a date-fns pattern in the user's language, with a capital first letter. */
   formatPattern(value: DateInput, pattern: string): string;
@@ -53,7 +55,7 @@ export function createFormatters(t: TFunction, language: string): Formatters {
 
   function formatQuantity(quantity: number, unit: string): string {
     const digits = quantity.toFixed(quantity < 9.95 ? 1 : 0);
-    return `${isItalian ? digits.replace('.', ',') : digits} ${unit}`;
+    return `${isItalian ? digits.replace('.', ',') : digits}${NO_BREAK_SPACE}${unit}`;
   }
 
   return {
@@ -98,13 +100,13 @@ export function createFormatters(t: TFunction, language: string): Formatters {
     formatFileSize(sizeBytes) {
       const kilobytes = Math.ceil(sizeBytes / 1000);
       return kilobytes < 1000
-        ? `${kilobytes} kB`
+        ? `${kilobytes}${NO_BREAK_SPACE}kB`
         : formatQuantity(sizeBytes / 1e6, 'MB');
     },
     formatDistance(meters) {
       const roundedMeters = Math.round(meters / 10) * 10;
       return roundedMeters < 1000
-        ? `${roundedMeters} m`
+        ? `${roundedMeters}${NO_BREAK_SPACE}m`
         : formatQuantity(meters / 1000, 'km');
     },
   };

@@ -10,6 +10,8 @@ interface Props {
   titleColor?: ColorName;
   subtitle?: string;
   subtitleColor?: ColorName;
+  /** Removes the line limits, for text that no other screen shows. */
+  showsFullText?: boolean;
   leading?: ReactNode;
   trailing?: ReactNode;
   /** Defaults to true for a pressable row. */
@@ -28,6 +30,7 @@ export function ListRow({
   titleColor,
   subtitle,
   subtitleColor = 'textMuted',
+  showsFullText,
   leading,
   trailing,
   onPress,
@@ -40,11 +43,19 @@ export function ListRow({
     <>
       {leading}
       <View style={styles.texts}>
-        <Text variant="rowTitle" color={titleColor} numberOfLines={2}>
+        <Text
+          variant="rowTitle"
+          color={titleColor}
+          numberOfLines={showsFullText ? undefined : 2}
+        >
           {title}
         </Text>
         {subtitle ? (
-          <Text variant="secondary" color={subtitleColor} numberOfLines={3}>
+          <Text
+            variant="secondary"
+            color={subtitleColor}
+            numberOfLines={showsFullText ? undefined : 3}
+          >
             {subtitle}
           </Text>
         ) : null}

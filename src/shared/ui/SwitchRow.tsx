@@ -22,6 +22,7 @@ export function SwitchRow({
   return (
     <ListRow
       {...rowProps}
+      showsFullText
       trailing={
         <Switch
           aria-label={rowProps.title}

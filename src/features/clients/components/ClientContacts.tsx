@@ -23,6 +23,7 @@ function renderContactRow(
   return text ? (
     <ListRow
       title={text}
+      showsFullText
       leading={<Icon name={icon} size={20} color="textMuted" />}
       showsChevron={false}
       onPress={onPress}

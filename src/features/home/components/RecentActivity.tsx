@@ -37,6 +37,7 @@ export function RecentActivity({ query, now }: Props): ReactElement {
           <ListRow
             title={t('activity.empty.title')}
             subtitle={t('activity.empty.message')}
+            showsFullText
             leading={<IconTile icon="history" tone="textMuted" />}
           />
         )}

@@ -26,6 +26,7 @@ function FinishedGroupRowContent({
   return (
     <ListRow
       title={projectTitle}
+      showsFullText
       subtitle={joinDetails(
         describeResult(t, group),
         isToday(finishedAt)

@@ -78,6 +78,7 @@ function ItemRowContent({ item, isStopped }: Props): ReactElement {
         {...rowProps}
         subtitle={getItemErrorMessage(t, item.error?.code ?? 'unknown')}
         subtitleColor="danger"
+        showsFullText
         trailing={<Icon name="error" size={20} color="danger" />}
       />
     );
