@@ -6,6 +6,8 @@ export const SWITCH_OPTIONS = {
   camera: PERMISSION_STATES,
   location: PERMISSION_STATES,
   notifications: PERMISSION_STATES,
+  alarms: ['exact', 'inexact'],
+  cameraFault: ['none', 'start', 'shot'],
 } as const;
 
 export type SwitchName = keyof typeof SWITCH_OPTIONS;
@@ -20,7 +22,7 @@ export function setSwitch(name: SwitchName, value: string): void {
 
 /** Prompts once with the browser's dialog, as the system does, and returns whether access is granted. */
 export function requestPermission(
-  name: Exclude<SwitchName, 'network'>,
+  name: 'camera' | 'location' | 'notifications',
 ): boolean {
   if (getSwitch(name) === 'undetermined') {
     // eslint-disable-next-line no-alert -- The dialog stands in for the system's permission prompt.

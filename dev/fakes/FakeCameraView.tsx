@@ -7,6 +7,7 @@ import {
 } from 'react';
 import { View } from 'react-native';
 import type { CameraViewProps } from '../../src/shared/device/capture';
+import { getSwitch } from '../switches';
 import { drawStreet } from './drawStreet';
 import { writeTemporaryBlob } from './fileSystem';
 
@@ -24,6 +25,7 @@ export function FakeCameraView({
   zoom,
   style,
   onReady,
+  onError,
 }: CameraViewProps): ReactElement {
   const canvas = useRef<HTMLCanvasElement>(null);
   const [shotCount, setShotCount] = useState(0);
@@ -32,13 +34,18 @@ export function FakeCameraView({
     [shotCount, zoom],
   );
   useEffect(() => {
-    if (isActive) {
+    if (getSwitch('cameraFault') === 'start') {
+      onError();
+    } else if (isActive) {
       onReady(CAPABILITIES);
     }
-  }, [isActive, onReady]);
+  }, [isActive, onError, onReady]);
 
   useImperativeHandle(ref, () => ({
     async takePhoto() {
+      if (getSwitch('cameraFault') === 'shot') {
+        throw new Error('The cameraFault switch is set to shot');
+      }
       const blob = await new Promise<Blob | null>(resolve =>
         canvas.current!.toBlob(resolve, 'image/jpeg'),
       );

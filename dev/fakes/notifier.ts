@@ -48,7 +48,7 @@ export const notifier: Notifier = {
   listScheduledIds: async () => Object.keys(readSchedule()),
   isPermissionGranted: async () => getSwitch('notifications') === 'granted',
   requestPermission: async () => requestPermission('notifications'),
-  areExactAlarmsAllowed: async () => true,
+  areExactAlarmsAllowed: async () => getSwitch('alarms') === 'exact',
   openAlarmSettings: async () => console.info('Open alarm settings'),
   subscribeToTaps(listener) {
     const reportTap = (event: Event): void =>

@@ -90,6 +90,43 @@ test('choosing a project fills an empty place', async () => {
   );
 });
 
+test('choosing another project replaces the suggested place', async () => {
+  await insertProject(environment.server);
+  await insertProject(environment.server, {
+    title: 'Casale',
+    address: 'Imola',
+  });
+  await openNewForm();
+  await chooseProject();
+
+  await pressButton(/^Project:/);
+  await pressButton(/Casale/);
+
+  expect(screen.getByLabelText('Place')).toHaveDisplayValue('Imola');
+});
+
+test('an appointment opens its project', async () => {
+  const projectId = await insertProject(environment.server, { code: '26-014' });
+  await openStoredAppointment({ projectId });
+
+  await pressButton('Open project');
+
+  expect(
+    await screen.findByRole('heading', { name: '26-014' }),
+  ).toBeOnTheScreen();
+});
+
+test('saving says when the appointment is', async () => {
+  await openNewForm();
+  await pickDate('Starts, date', '2027-01-20T00:00');
+
+  await saveForm();
+
+  expect(
+    screen.getByText('Appointment saved · Wednesday 20 January, 10:00'),
+  ).toBeOnTheScreen();
+});
+
 test('a project that was unassigned meanwhile is reported beside its field', async () => {
   await insertProject(environment.server);
   await openNewForm();

@@ -132,6 +132,19 @@ test('with location granted, the nearest project is offered with its distance', 
   expect(device.permissions.requestedNames).toEqual([]);
 });
 
+test('a search for a project survives a lost connection', async () => {
+  const { connectivity } = environment.device;
+  await renderSignedInApp(environment);
+  await pressButton('Add media');
+  await userEvent.paste(await screen.findByRole('searchbox'), 'Villa');
+
+  await act(async () => connectivity.setConnected(false));
+  await screen.findByText('No recent projects');
+  await act(async () => connectivity.setConnected(true));
+
+  expect(await screen.findByRole('searchbox')).toHaveDisplayValue('Villa');
+});
+
 test('after a launch with no signal, photos can be added to a folder of a recent project', async () => {
   const { server, device } = environment;
   await launchCapture(environment);

@@ -14,7 +14,7 @@ const getButton = (page: Page, name: string | RegExp) =>
 const getHeading = (page: Page, name: string) =>
   page.getByRole('heading', { name, exact: true });
 const getSelectedDay = (page: Page) =>
-  page.getByRole('button').and(page.locator('[aria-selected=true]'));
+  page.getByRole('radio', { checked: true });
 
 async function openCalendar(page: Page, phone: Phone, time: string) {
   await page.clock.install({ time });
@@ -117,11 +117,9 @@ test('a survey across two months is in both grids', async ({
 
   for (const month of ['March 2027', 'April 2027']) {
     await expect(getHeading(page, month)).toBeVisible();
-    await expect(getButton(page, /, 1 appointment$/)).toHaveText([
-      '30',
-      '31',
-      '1',
-    ]);
+    await expect(
+      page.getByRole('radio', { name: /, 1 appointment$/ }),
+    ).toHaveText(['30', '31', '1']);
     await getButton(page, 'Next month').click();
   }
 });
@@ -203,7 +201,9 @@ test('Retry loads a month that failed', async ({ page, phone, server }) => {
   await expect(getButton(page, 'No appointments')).toBeVisible();
   // Once a live event has arrived, no refetch is pending that could load the month before Retry does.
   await insertAppointment(server, { startAt: '2027-01-12T11:00+01:00' });
-  await expect(getButton(page, 'Tuesday 12 January, today, 1')).toBeVisible();
+  await expect(
+    page.getByRole('radio', { name: 'Tuesday 12 January, today, 1' }),
+  ).toBeVisible();
   await server.addFault({ pathPrefix: '/appointments', count: 1000 });
   await getButton(page, 'Next month').click();
   await expect(getButton(page, 'Retry')).toBeVisible();
@@ -266,4 +266,25 @@ test('done reminders load further pages on scrolling', async ({
     await page.mouse.wheel(0, 3000);
     expect(await page.getByText('Scadenza 120').isVisible()).toBe(true);
   }).toPass();
+});
+
+test('overlapping appointments share one block in the week, which opens their day', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertAppointment(server, {
+    title: 'Notaio',
+    startAt: '2027-01-14T10:00+01:00',
+  });
+  await insertAppointment(server, {
+    title: 'Collaudo',
+    startAt: '2027-01-14T10:30+01:00',
+  });
+  await openCalendar(page, phone, '2027-01-12T09:00+01:00');
+  await phone.openTab('Week');
+
+  await getButton(page, '2 appointments, Thursday, Notaio, Collaudo').click();
+
+  await expect(getButton(page, /^(Notaio|Collaudo), Thursday/)).toHaveCount(2);
 });

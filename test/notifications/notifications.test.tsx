@@ -6,6 +6,7 @@ import { fillField } from '../calendar/formActions';
 import { pressButton } from '../support/appActions';
 import { setCurrentTime } from '../calendar/setCurrentTime';
 import { renderSignedInApp, setUpTestEnvironment } from '../support/renderApp';
+import { waitUntilAbsent } from '../support/waitUntilAbsent';
 
 const environment = setUpTestEnvironment();
 beforeEach(() => setCurrentTime('2027-01-12T09:50'));
@@ -126,8 +127,7 @@ describe('schedule', () => {
 });
 
 describe('taps', () => {
-  async function tapNewReminder() {
-    const itemId = await insertReminder(environment.server, { dueAt: startAt });
+  function tapReminder(itemId: string) {
     const id = formatNotificationId({
       entity: 'reminder',
       itemId,
@@ -135,6 +135,12 @@ describe('taps', () => {
     });
     environment.device.notifier.tapNotification(id);
     return id;
+  }
+
+  async function tapNewReminder() {
+    return tapReminder(
+      await insertReminder(environment.server, { dueAt: startAt }),
+    );
   }
 
   test('a tap opens the appointment', async () => {
@@ -181,6 +187,44 @@ describe('taps', () => {
     await pressButton('Cancel');
     expect(
       await screen.findByDisplayValue('Inviare le tavole'),
+    ).toBeOnTheScreen();
+  });
+
+  test('a form that finishes saving leaves the tapped notification open', async () => {
+    const { server } = environment;
+    await openAppointmentForm();
+    await fillField('Title', 'Rilievo');
+    const itemId = await insertReminder(server, { dueAt: startAt });
+    await server.query('BEGIN; LOCK appointments IN SHARE MODE');
+    await pressButton('Save');
+    await screen.findByRole('button', { name: 'Save', busy: true });
+    tapReminder(itemId);
+    await screen.findByDisplayValue('Chiamare il catasto');
+
+    await server.query('COMMIT');
+
+    await waitUntilAbsent(() =>
+      screen.queryByLabelText('Title', { includeHiddenElements: true }),
+    );
+    expect(screen.getByDisplayValue('Chiamare il catasto')).toBeOnTheScreen();
+  });
+
+  test('discarding a form leaves the notification that was tapped meanwhile open', async () => {
+    await openAppointmentForm();
+    await fillField('Title', 'Rilievo');
+    await pressButton('Cancel');
+    await tapNewReminder();
+    await screen.findByDisplayValue('Chiamare il catasto', {
+      includeHiddenElements: true,
+    });
+
+    await pressButton('Discard');
+
+    await waitUntilAbsent(() =>
+      screen.queryByLabelText('Title', { includeHiddenElements: true }),
+    );
+    expect(
+      await screen.findByDisplayValue('Chiamare il catasto'),
     ).toBeOnTheScreen();
   });
 

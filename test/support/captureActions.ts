@@ -1,4 +1,6 @@
 import type { Page } from '@playwright/test';
+import type { TFunction } from 'i18next';
+import { pressButton } from './folderActions';
 import { createJpeg } from './jpeg';
 
 type ImageFiles =
@@ -22,4 +24,11 @@ export async function chooseImageFiles(
   const fileChooser = page.waitForEvent('filechooser');
   await page.getByRole('button', { name: buttonName, exact: true }).click();
   await (await fileChooser).setFiles(files);
+}
+
+/** From Home, opens Capture for the demo studio's main project. */
+export async function openDemoCapture(page: Page, t: TFunction) {
+  await pressButton(page, t('common.addMedia'));
+  await page.getByRole('searchbox').fill('Restauro Villa Saragozza');
+  await pressButton(page, /^26-014.*Restauro Villa Saragozza/);
 }

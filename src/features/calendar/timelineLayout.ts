@@ -45,7 +45,9 @@ function createBlock(appointment: Appointment, day: Date): TimelineBlock {
 }
 
 /** Splits blocks that are ordered by start into groups that do not overlap each other. */
-function groupOverlappingBlocks(blocks: TimelineBlock[]): TimelineBlock[][] {
+export function groupOverlappingBlocks(
+  blocks: TimelineBlock[],
+): TimelineBlock[][] {
   const groups: TimelineBlock[][] = [];
   let groupEndMinute = 0;
   for (const block of blocks) {

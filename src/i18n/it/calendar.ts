@@ -19,8 +19,8 @@ export const calendar: typeof english = {
   appointmentCount_other: '{{count}} appuntamenti',
   empty: { title: 'Nessun appuntamento', action: 'Aggiungi appuntamento' },
   form: {
-    newTitle: 'Nuovo',
-    editTitle: 'Dettagli',
+    newTitle: 'Nuovo appuntamento',
+    editTitle: 'Appuntamento',
     title: 'Titolo',
     titlePlaceholder: 'Sopralluogo, riunione…',
     start: 'Inizio',
@@ -37,26 +37,31 @@ export const calendar: typeof english = {
     },
     notes: 'Note',
     delete: 'Elimina appuntamento',
+    saved: 'Appuntamento salvato',
     invalidTitle: 'Inserisci un titolo da 1 a {{maxLength}} caratteri',
-    invalidEnd: 'La fine deve essere dopo l’inizio',
+    invalidEnd: 'La fine deve essere successiva all’inizio',
     tooLong: 'Usa al massimo {{maxLength}} caratteri',
   },
   itemForm: {
+    shortTitle: { new: 'Nuovo', edit: 'Dettagli' },
     date: '{{label}}, data',
     time: '{{label}}, ora',
     invalidDate: 'Scegli una data valida',
     project: {
       label: 'Pratica',
-      unavailable: 'Una pratica non più assegnata a te',
+      open: 'Apri la pratica',
+      unavailable: 'Pratica non più assegnata a te',
       invalid:
         'Questa pratica non è più assegnata a te. Scegline un’altra o nessuna.',
     },
     deletion: {
       appointment: 'Eliminare l’appuntamento?',
       reminder: 'Eliminare il promemoria?',
-      message: 'Sarà eliminato anche dal sito e non potrai recuperarlo.',
+      message: 'Sarà eliminato anche dal gestionale e non potrai recuperarlo.',
     },
+    interrupted:
+      'La connessione è caduta prima della conferma. I dati inseriti sono ancora qui: riprova.',
     deletedElsewhere:
-      'È stato eliminato altrove. Salva per aggiungerlo di nuovo.',
+      'Nel frattempo è stato eliminato. Salva per aggiungerlo di nuovo.',
   },
 };

@@ -5,9 +5,10 @@ export const capture: typeof english = {
     saveTo: 'Salva in',
     projectCode: 'Pratica {{code}}',
     folder: 'Cartella',
-    defaultFolderHint: 'Per le foto di cantiere. Viene creata se manca.',
-    chooseProject: 'Scegli pratica',
-    chooseFolder: 'Scegli una cartella',
+    defaultFolderHint:
+      'Per le foto di cantiere. Verrà creata al primo caricamento.',
+    chooseProject: 'Scegli la pratica',
+    chooseFolder: 'Scegli la cartella',
     recent: 'Recenti',
     nearest: 'La più vicina',
     allProjects: 'Tutte le pratiche',
@@ -73,7 +74,7 @@ export const capture: typeof english = {
   },
   unsent: {
     message: 'Destinazione: {{destination}}',
-    review: 'Rivedi',
+    review: 'Controlla',
     later: 'Più tardi',
   },
   caption: {
@@ -94,7 +95,7 @@ export const capture: typeof english = {
       title: 'Accesso alla fotocamera disattivato',
       message:
         'Consenti l’uso della fotocamera nelle Impostazioni per scattare foto e scansionare documenti. Puoi comunque aggiungere foto dalla galleria.',
-      alternative: 'Scegli dalla Galleria',
+      alternative: 'Scegli dalla galleria',
     },
     location: {
       title: 'Accesso alla posizione disattivato',
@@ -111,7 +112,7 @@ export const capture: typeof english = {
       off: 'Flash: spento',
     },
     zoom: 'Zoom {{factor}}',
-    review: 'Rivedi le foto',
+    review: 'Controlla le foto',
     dismiss: 'Ho capito',
     groupQueued:
       '{{count}} foto sono in coda per il caricamento. Continua pure a scattare.',
@@ -120,7 +121,7 @@ export const capture: typeof english = {
     shotFailed_other:
       '{{count}} foto non sono state salvate. Controlla lo spazio libero e scattale di nuovo.',
     unavailable: {
-      title: 'La fotocamera non si è avviata',
+      title: 'Impossibile avviare la fotocamera',
       message: 'Chiudi le altre app che usano la fotocamera e riprova.',
     },
   },
@@ -136,7 +137,7 @@ export const capture: typeof english = {
     removeTitle: 'Rimuovere la pagina {{number}}?',
     remove: 'Rimuovi',
     addPages: 'Aggiungi pagine',
-    upload: 'Carica il PDF',
+    upload: 'Carica PDF',
     assembling: 'Creazione del PDF…',
     assemblyProgress: 'Pagina {{number}} di {{total}}',
     assemblyFailed:

@@ -18,8 +18,8 @@ export const reminders: typeof english = {
     message: 'Qui trovi i promemoria che hai completato.',
   },
   form: {
-    editTitle: 'Dettagli',
-    newTitle: 'Nuovo',
+    editTitle: 'Promemoria',
+    newTitle: 'Nuovo promemoria',
     text: 'Cosa ricordare',
     textPlaceholder: 'Chiamare l’impresa, inviare le tavole…',
     invalidText: 'Inserisci un testo da 1 a {{maxLength}} caratteri',

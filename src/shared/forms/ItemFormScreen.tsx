@@ -21,6 +21,7 @@ import {
   SkeletonBlock,
   TextButton,
 } from '../ui';
+import { useIsNarrowLayout } from '../useIsNarrowLayout';
 import type { ItemFormActions } from './useItemForm';
 
 const SKELETON_LABEL_WIDTHS = [48, 60, 52, 72];
@@ -28,6 +29,7 @@ const SKELETON_LABEL_WIDTHS = [48, 60, 52, 72];
 interface Props<Values extends FieldValues> {
   form: UseFormReturn<Values>;
   title: string;
+  isNew: boolean;
   deleteLabel: string;
   actions: ItemFormActions;
   children: ReactNode;
@@ -37,16 +39,21 @@ interface Props<Values extends FieldValues> {
 export function ItemFormScreen<Values extends FieldValues>({
   form,
   title,
+  isNew,
   deleteLabel,
   actions,
   children,
 }: Props<Values>): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const isNarrow = useIsNarrowLayout();
+  const shortTitle = t(
+    `calendar.itemForm.shortTitle.${isNew ? 'new' : 'edit'}`,
+  );
   const isBusy = actions.isSaving || actions.isDeleting;
   return (
     <Screen
-      title={title}
+      title={isNarrow ? shortTitle : title}
       hidesAccessory
       leftAction={
         <TextButton

@@ -91,11 +91,14 @@ export function useItemForm<Values extends FieldValues>(
     fieldNames.forEach(name =>
       form.setError(name as Path<Values>, { type: 'server' }),
     );
-    setFailureMessage(
-      fieldNames.length > 0
-        ? t('errors.invalid_input')
-        : getErrorMessage(t, error),
-    );
+    if (fieldNames.length > 0) {
+      setFailureMessage(t('errors.invalid_input'));
+    } else if (hasErrorCode(error, 'network')) {
+      // The user reads this after the banner has gone, when "No connection" is no longer true.
+      setFailureMessage(t('calendar.itemForm.interrupted'));
+    } else {
+      setFailureMessage(getErrorMessage(t, error));
+    }
   }
 
   const callbacks = {

@@ -1,15 +1,16 @@
-import { useNavigation, usePreventRemove } from '@react-navigation/native';
+import { CommonActions, usePreventRemove } from '@react-navigation/native';
 import { useCallback, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useConfirm } from '../ui/ConfirmProvider';
+import { useScreenDispatch } from './useScreenDispatch';
 
 /**
  * Asks before any navigation removes a screen that has unsaved changes.
- * Returns the function that goes back without asking, for use after a save.
+ * Returns the function that closes the screen without asking, for use after a save.
  */
 export function useLeaveConfirmation(hasUnsavedChanges: boolean): () => void {
   const { t } = useTranslation();
-  const navigation = useNavigation();
+  const dispatch = useScreenDispatch();
   const confirm = useConfirm();
   const isSaved = useRef(false);
 
@@ -23,12 +24,12 @@ export function useLeaveConfirmation(hasUnsavedChanges: boolean): () => void {
         cancelLabel: t('common.discardChanges.keepEditing'),
       }));
     if (shouldLeave) {
-      navigation.dispatch(data.action);
+      dispatch(data.action);
     }
   });
 
   return useCallback(() => {
     isSaved.current = true;
-    navigation.goBack();
-  }, [navigation]);
+    dispatch(CommonActions.goBack());
+  }, [dispatch]);
 }

@@ -1,12 +1,15 @@
 import { parseISO } from 'date-fns';
-import { useState, type ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { useApi, type Schemas } from '../../../shared/api';
+import { joinDetails, useFormatters } from '../../../shared/format';
 import { DateTimeField } from '../../../shared/forms/DateTimeField';
 import { FormTextField } from '../../../shared/forms/FormTextField';
 import { ItemFormScreen } from '../../../shared/forms/ItemFormScreen';
+import { OpenProjectButton } from '../../../shared/forms/OpenProjectButton';
 import { useItemForm } from '../../../shared/forms/useItemForm';
+import { useToast } from '../../../shared/ui';
 import { ProjectField } from '../../projects/components/ProjectField';
 import {
   appointmentSchema,
@@ -34,6 +37,9 @@ export function AppointmentForm({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const api = useApi();
+  const showToast = useToast();
+  const { formatDay, formatTime } = useFormatters();
+  const suggestedPlace = useRef('');
   const [newValues] = useState(() => {
     const now = new Date();
     return createAppointmentValues(
@@ -56,6 +62,14 @@ export function AppointmentForm({
         body: toAppointmentInput(values),
       }),
     deleteItem: id => api.delete('/appointments/{id}', { path: { id } }),
+    // The screen below may show another day or hour.
+    onSaved: values =>
+      showToast(
+        joinDetails(
+          t('calendar.form.saved'),
+          `${formatDay(values.start, new Date())}, ${formatTime(values.start)}`,
+        ),
+      ),
   });
   const { control } = form;
   const start = useController({ control, name: 'start' });
@@ -67,15 +81,19 @@ export function AppointmentForm({
     end.field.onChange(nextEnd);
   }
 
-  function fillEmptyPlace(project: Schemas['Project']): void {
-    if (form.getValues('place').trim() === '') {
-      form.setValue('place', project.address, { shouldDirty: true });
+  /** Replaces an empty place or the previous suggestion, and never what the user typed. */
+  function suggestPlace({ address }: Schemas['Project']): void {
+    const place = form.getValues('place');
+    if (place.trim() === '' || place === suggestedPlace.current) {
+      suggestedPlace.current = address;
+      form.setValue('place', address, { shouldDirty: true });
     }
   }
 
   return (
     <ItemFormScreen
       title={t(`calendar.form.${appointment ? 'editTitle' : 'newTitle'}`)}
+      isNew={!appointment}
       deleteLabel={t('calendar.form.delete')}
       form={form}
       actions={actions}
@@ -103,7 +121,8 @@ export function AppointmentForm({
         error={end.fieldState.error && t('calendar.form.invalidEnd')}
         onChange={end.field.onChange}
       />
-      <ProjectField onSelect={fillEmptyPlace} />
+      <ProjectField onSelect={suggestPlace} />
+      {appointment && <OpenProjectButton />}
       <FormTextField
         control={control}
         name="place"

@@ -48,7 +48,7 @@ export function AppointmentRow({ appointment, day }: Props): ReactElement {
 
 const useStyles = createStylesHook(({ colors }) => ({
   times: {
-    minWidth: 56,
+    minWidth: 62,
     alignSelf: 'stretch',
     justifyContent: 'center',
     paddingRight: spacing.sm,

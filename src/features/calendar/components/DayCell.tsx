@@ -39,8 +39,9 @@ export function DayCell({
   const unselectedColor = isToday ? 'accent' : plainColor;
   return (
     <Touchable
+      role="radio"
       aria-label={label.filter(Boolean).join(', ')}
-      aria-selected={isSelected}
+      aria-checked={isSelected}
       onPress={() => onPress()}
       style={styles.cell}
     >

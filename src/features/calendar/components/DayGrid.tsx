@@ -39,7 +39,7 @@ export function DayGrid({
       days.slice(index * DAYS_PER_WEEK, (index + 1) * DAYS_PER_WEEK),
   );
   return (
-    <View style={[styles.grid, style]}>
+    <View role="radiogroup" style={[styles.grid, style]}>
       <View aria-hidden style={styles.week}>
         {days.slice(0, DAYS_PER_WEEK).map(day => (
           <Text

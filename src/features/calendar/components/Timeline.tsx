@@ -24,6 +24,7 @@ interface Props {
   appointmentsByDay: AppointmentsByDay;
   now: Date;
   onAdd(): void;
+  onOpenDay(day: Date): void;
   onRefresh(): Promise<unknown>;
 }
 
@@ -33,6 +34,7 @@ export function Timeline({
   appointmentsByDay,
   now,
   onAdd,
+  onOpenDay,
   onRefresh,
 }: Props): ReactElement {
   const styles = useStyles();
@@ -79,6 +81,7 @@ export function Timeline({
               {...column}
               now={now}
               isCompact={days.length > 1}
+              onOpenDay={onOpenDay}
             />
           ))}
         </View>

@@ -7,14 +7,21 @@ import { View } from 'react-native';
 import { createStylesHook, radii } from '../../../shared/theme';
 import { Touchable } from '../../../shared/ui';
 import { useHourHeight } from '../hooks/useHourHeight';
-import { getMinuteOfDay, HOURS, type TimelineBlock } from '../timelineLayout';
+import {
+  getMinuteOfDay,
+  groupOverlappingBlocks,
+  HOURS,
+  type TimelineBlock,
+} from '../timelineLayout';
 import { AppointmentBlock } from './AppointmentBlock';
+import { OverlapBlock } from './OverlapBlock';
 
 interface Props {
   day: Date;
   blocks: TimelineBlock[];
   now: Date;
   isCompact: boolean;
+  onOpenDay(day: Date): void;
 }
 
 /** One day: its free slots, its appointments and, today, the current time. */
@@ -23,12 +30,48 @@ export function TimelineColumn({
   blocks,
   now,
   isCompact,
+  onOpenDay,
 }: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const navigation = useNavigation();
   const hourHeight = useHourHeight();
   const minuteHeight = hourHeight / minutesInHour;
+
+  function renderBlock(block: TimelineBlock): ReactElement {
+    return (
+      <AppointmentBlock
+        key={block.appointment.id}
+        appointment={block.appointment}
+        height={(block.endMinute - block.startMinute) * minuteHeight}
+        isCompact={isCompact}
+        style={[
+          styles.block,
+          {
+            top: block.startMinute * minuteHeight,
+            left: `${(block.columnIndex / block.columnCount) * 100}%`,
+            width: `${100 / block.columnCount}%`,
+          },
+        ]}
+      />
+    );
+  }
+
+  function renderOverlap(group: TimelineBlock[]): ReactElement {
+    const { appointment, startMinute } = group[0]!;
+    const endMinute = Math.max(...group.map(block => block.endMinute));
+    return (
+      <OverlapBlock
+        key={appointment.id}
+        day={day}
+        appointments={group.map(block => block.appointment)}
+        height={(endMinute - startMinute) * minuteHeight}
+        style={[styles.block, { top: startMinute * minuteHeight }]}
+        onPress={() => onOpenDay(day)}
+      />
+    );
+  }
+
   return (
     <View style={[styles.column, isCompact && styles.compactColumn]}>
       {/* A week's 168 slots would bury its appointments for a screen reader, which has the day's slots instead. */}
@@ -39,6 +82,7 @@ export function TimelineColumn({
             aria-label={
               isCompact ? undefined : t('calendar.addAtHour', { hour })
             }
+            tabIndex={isCompact ? -1 : 0}
             feedback="highlight"
             onPress={() =>
               navigation.navigate('Appointment', {
@@ -49,22 +93,11 @@ export function TimelineColumn({
           />
         ))}
       </View>
-      {blocks.map(block => (
-        <AppointmentBlock
-          key={block.appointment.id}
-          appointment={block.appointment}
-          height={(block.endMinute - block.startMinute) * minuteHeight}
-          isCompact={isCompact}
-          style={[
-            styles.block,
-            {
-              top: block.startMinute * minuteHeight,
-              left: `${(block.columnIndex / block.columnCount) * 100}%`,
-              width: `${100 / block.columnCount}%`,
-            },
-          ]}
-        />
-      ))}
+      {groupOverlappingBlocks(blocks).flatMap(group =>
+        isCompact && group.length > 1
+          ? renderOverlap(group)
+          : group.map(renderBlock),
+      )}
       {isSameDay(day, now) && (
         <View
           style={[styles.nowLine, { top: getMinuteOfDay(now) * minuteHeight }]}
@@ -79,7 +112,7 @@ export function TimelineColumn({
 const useStyles = createStylesHook(({ colors }) => ({
   column: { flex: 1 },
   compactColumn: { borderLeftWidth: 1, borderLeftColor: colors.surfaceAlt },
-  block: { position: 'absolute' },
+  block: { position: 'absolute', width: '100%' },
   nowLine: {
     position: 'absolute',
     left: 0,

@@ -60,6 +60,7 @@ export function TimelineView({
             appointmentsByDay={appointmentsByDay}
             now={now}
             onAdd={onAdd}
+            onOpenDay={onSelectDay}
             onRefresh={query.refetch}
           />
         )}

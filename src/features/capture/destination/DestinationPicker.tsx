@@ -125,13 +125,26 @@ function OnlinePicker({ destinations, onSelect }: ListProps): ReactElement {
 /** Chooses a project in one tap. Offline, it offers the recent projects. */
 export function DestinationPicker({ onSelect }: Props): ReactElement | null {
   const { destinations } = useRecentDestinations();
-  const Picker = useIsOnline() ? OnlinePicker : OfflinePicker;
-  return destinations ? (
-    <Picker destinations={destinations} onSelect={onSelect} />
-  ) : null;
+  const isOnline = useIsOnline();
+  if (!destinations) {
+    return null;
+  }
+  return (
+    <>
+      {/* It stays mounted while offline, so that a search survives a weak signal. */}
+      <View style={isOnline ? styles.visible : styles.hidden}>
+        <OnlinePicker destinations={destinations} onSelect={onSelect} />
+      </View>
+      {!isOnline && (
+        <OfflinePicker destinations={destinations} onSelect={onSelect} />
+      )}
+    </>
+  );
 }
 
 const styles = StyleSheet.create({
+  visible: { flex: 1 },
+  hidden: { display: 'none' },
   suggestions: {
     gap: spacing.lg,
     padding: spacing.lg,

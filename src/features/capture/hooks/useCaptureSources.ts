@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDevice } from '../../../shared/device';
 import type { PermissionName } from '../../../shared/device/core';
+import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch';
 import { useToast } from '../../../shared/ui';
 import { useSave } from '../../uploads/hooks/useSave';
 import { useScanDraft } from '../../uploads/hooks/useScanDraft';
@@ -32,6 +33,7 @@ export interface CaptureSources {
 export function useCaptureSources(destination: Destination): CaptureSources {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const dispatch = useScreenDispatch();
   const { permissions } = useDevice();
   const showToast = useToast();
   const save = useSave();
@@ -84,7 +86,7 @@ export function useCaptureSources(destination: Destination): CaptureSources {
       // Capture stays in the stack only if it has photos to return to.
       const openScreen =
         photoCount > 0 ? StackActions.push : StackActions.replace;
-      navigation.dispatch(openScreen('ScanReview'));
+      dispatch(openScreen('ScanReview'));
     }
   }
 

@@ -1,10 +1,10 @@
 import {
   StackActions,
-  useNavigation,
   usePreventRemove,
   type NavigationAction,
 } from '@react-navigation/native';
 import { useRef, useState } from 'react';
+import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch';
 
 export interface LeaveGuard {
   /** Whether a navigation waits for `leave` or `stay`. */
@@ -18,32 +18,26 @@ export interface LeaveGuard {
 
 /** Holds back any navigation that would remove the screen while `isEnabled` is true. */
 export function useLeaveGuard(isEnabled: boolean): LeaveGuard {
-  const navigation = useNavigation();
+  const dispatch = useScreenDispatch();
   const [blockedAction, setBlockedAction] = useState<NavigationAction>();
   const isReleased = useRef(false);
   usePreventRemove(isEnabled, ({ data }) =>
-    isReleased.current
-      ? navigation.dispatch(data.action)
-      : setBlockedAction(data.action),
+    isReleased.current ? dispatch(data.action) : setBlockedAction(data.action),
   );
 
-  function dispatchAction(action: NavigationAction | undefined): void {
+  function dispatchUnguarded(action: NavigationAction | undefined): void {
     isReleased.current = true;
     setBlockedAction(undefined);
     if (action) {
-      navigation.dispatch(action);
+      dispatch(action);
     }
   }
 
   return {
     isLeaveRequested: blockedAction !== undefined,
-    leave: () => dispatchAction(blockedAction),
+    leave: () => dispatchUnguarded(blockedAction),
     replaceWithUploads: () =>
-      dispatchAction({
-        ...StackActions.replace('Uploads'),
-        // Without a target, the router replaces the focused screen.
-        target: navigation.getState()?.key,
-      }),
+      dispatchUnguarded(StackActions.replace('Uploads')),
     stay: () => setBlockedAction(undefined),
   };
 }

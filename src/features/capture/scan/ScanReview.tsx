@@ -57,7 +57,6 @@ export function ScanReview({
         <View style={styles.actions}>
           <Button
             variant="secondary"
-            icon="add"
             label={t('capture.scan.addPages')}
             isLoading={isScanning}
             onPress={onAddPages}

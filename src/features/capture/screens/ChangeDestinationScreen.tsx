@@ -1,6 +1,8 @@
+import { CommonActions } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
+import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch';
 import {
   Button,
   EmptyState,
@@ -22,9 +24,9 @@ import { useProjectFolders } from '../destination/useProjectFolders';
 /** Sends the unsent files of an upload group to another project or folder. */
 export function ChangeDestinationScreen({
   route,
-  navigation,
 }: StackScreenProps<'ChangeDestination'>): ReactElement {
   const { t } = useTranslation();
+  const dispatch = useScreenDispatch();
   const save = useSave();
   const queue = useUploadQueue();
   const { groupId } = route.params;
@@ -39,7 +41,7 @@ export function ChangeDestinationScreen({
   ): Promise<void> {
     setIsSubmitting(true);
     if (await save(queue.changeDestination(groupId, nextDestination))) {
-      navigation.goBack();
+      dispatch(CommonActions.goBack());
     } else {
       setIsSubmitting(false);
     }

@@ -5,6 +5,7 @@ import { useApi, type Schemas } from '../../../shared/api';
 import { DateTimeField } from '../../../shared/forms/DateTimeField';
 import { FormTextField } from '../../../shared/forms/FormTextField';
 import { ItemFormScreen } from '../../../shared/forms/ItemFormScreen';
+import { OpenProjectButton } from '../../../shared/forms/OpenProjectButton';
 import { useItemForm } from '../../../shared/forms/useItemForm';
 import { Card, SwitchRow } from '../../../shared/ui';
 import { useNotificationPermission } from '../../notifications/hooks/useNotificationPermission';
@@ -55,6 +56,7 @@ export function ReminderForm({ reminder, isDeleted }: Props): ReactElement {
   return (
     <ItemFormScreen
       title={t(`reminders.form.${reminder ? 'editTitle' : 'newTitle'}`)}
+      isNew={!reminder}
       deleteLabel={t('reminders.form.delete')}
       form={form}
       actions={actions}
@@ -77,6 +79,7 @@ export function ReminderForm({ reminder, isDeleted }: Props): ReactElement {
         onChange={dueAt.field.onChange}
       />
       <ProjectField />
+      {reminder && <OpenProjectButton />}
       {reminder && (
         <Card>
           <SwitchRow
