@@ -145,6 +145,32 @@ test('a search for a project survives a lost connection', async () => {
   expect(await screen.findByRole('searchbox')).toHaveDisplayValue('Villa');
 });
 
+test('photos taken offline before choosing a project do not go to the previous one', async () => {
+  const { server, device } = environment;
+  await insertProjectWithFolders(server, { title: 'Casale' });
+  await launchCapture(environment);
+  await pickPhotos(device, 1);
+  await pressButton('Upload 1 photo');
+  await waitForFiles(server, 1);
+  device.connectivity.setConnected(false);
+  await relaunchApp(device);
+
+  await pressButton('Add media');
+  await pressButton('Take photos, choose later');
+  await pressButton('Take photo');
+  await screen.findByText('1 photo');
+  await pressButton('Done');
+  await screen.findByText(/waits for its project/);
+  await act(async () => device.connectivity.setConnected(true));
+  await pressButton(/Casale/);
+  await pressButton('Upload 1 photo');
+
+  expect(await waitForFiles(server, 2)).toMatchObject([
+    { source: 'library', project_title: 'Villa' },
+    { source: 'camera', project_title: 'Casale' },
+  ]);
+});
+
 test('after a launch with no signal, photos can be added to a folder of a recent project', async () => {
   const { server, device } = environment;
   await launchCapture(environment);

@@ -42,19 +42,29 @@ test('destination loading, empty and error', async ({
   await phone.setSwitch('network', 'offline');
   await pressButton(page, t('common.addMedia'));
   await saveScreenshot('destination-offline-empty');
+  await phone.setSwitch('camera', 'granted');
+  await pressButton(page, t('capture.destination.chooseLater'));
+  await pressButton(page, t('capture.camera.shutter'));
+  await saveScreenshot('destination-camera-first');
+  await pressButton(page, t('common.done'));
   await phone.setSwitch('network', 'online');
-  await saveScreenshot('destination-first-use');
+  await saveScreenshot('destination-waiting-photos');
 
   await pressButton(page, /^26-024/);
   await pressButton(page, new RegExp(t('uploads.defaultFolder')));
   await saveScreenshot('destination-folders-loading');
   await phone.setSwitch('network', 'offline');
   await saveScreenshot('destination-folders-offline');
-  await pressButton(page, t('common.close'));
+});
 
-  await server.clearFaults();
-  await phone.launch();
-  await phone.setSwitch('network', 'online');
+test('destination offline and access error', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await phone.launchSignedIn();
   await openDemoCapture(page, t);
   await page.getByRole('button', { name: /^Foto cantiere/ }).waitFor();
   await pressButton(page, /^Restauro Villa Saragozza/);

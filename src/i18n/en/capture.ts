@@ -14,8 +14,13 @@ export const capture = {
     noRecentProjects: {
       title: 'No recent projects',
       message:
-        'Without a connection you can add photos only to projects that you have opened on this phone.',
+        'Without a connection, only projects that you have opened on this phone are listed.',
     },
+    chooseLater: 'Take photos, choose later',
+    waitingPhotos_one:
+      '1 photo is saved on this phone, and waits for its project.',
+    waitingPhotos_other:
+      '{{count}} photos are saved on this phone, and wait for their project.',
     foldersOffline: 'Connect to the internet to see this project’s folders.',
     projectUnavailable:
       'This project is no longer available. Choose another one.',
@@ -100,6 +105,8 @@ export const capture = {
     },
   },
   camera: {
+    noProject: 'No project yet',
+    noProjectHint: 'Choose it before you upload',
     shutter: 'Take photo',
     flash: { auto: 'Flash: automatic', on: 'Flash: on', off: 'Flash: off' },
     zoom: 'Zoom {{factor}}',

@@ -17,8 +17,13 @@ export const capture: typeof english = {
     noRecentProjects: {
       title: 'Nessuna pratica recente',
       message:
-        'Senza connessione puoi aggiungere foto solo alle pratiche già aperte su questo telefono.',
+        'Senza connessione compaiono solo le pratiche già aperte su questo telefono.',
     },
+    chooseLater: 'Scatta ora, scegli dopo',
+    waitingPhotos_one:
+      '1 foto è al sicuro sul telefono, in attesa della sua pratica.',
+    waitingPhotos_other:
+      '{{count}} foto sono al sicuro sul telefono, in attesa della loro pratica.',
     foldersOffline:
       'Collegati a internet per vedere le cartelle di questa pratica.',
     projectUnavailable:
@@ -64,9 +69,9 @@ export const capture: typeof english = {
     discardTitle_one: 'Scartare questa foto?',
     discardTitle_other: 'Scartare {{count}} foto?',
     discardCameraMessage_one:
-      '1 foto è stata scattata con Squadra e non ne esistono altre copie.',
+      'La foto scattata con Squadra esiste solo su questo telefono.',
     discardCameraMessage_other:
-      '{{count}} foto sono state scattate con Squadra e non ne esistono altre copie.',
+      'Le {{count}} foto scattate con Squadra esistono solo su questo telefono.',
     discardLibraryMessage: 'Gli originali restano nella tua galleria.',
     unsentTitle_one: '1 foto non è stata caricata',
     unsentTitle_other: '{{count}} foto non sono state caricate',
@@ -105,6 +110,8 @@ export const capture: typeof english = {
     },
   },
   camera: {
+    noProject: 'Pratica da scegliere',
+    noProjectHint: 'La indicherai prima di caricare',
     shutter: 'Scatta foto',
     flash: {
       auto: 'Flash: automatico',

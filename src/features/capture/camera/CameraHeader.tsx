@@ -37,7 +37,7 @@ export function CameraHeader({
           numberOfLines={1}
           maxFontSizeMultiplier={1.3}
         >
-          {destination?.projectTitle}
+          {destination?.projectTitle ?? t('capture.camera.noProject')}
         </Text>
         <Text
           variant="secondary"
@@ -46,7 +46,9 @@ export function CameraHeader({
           numberOfLines={1}
           maxFontSizeMultiplier={1.3}
         >
-          {destination?.folderName ?? t('uploads.defaultFolder')}
+          {destination
+            ? (destination.folderName ?? t('uploads.defaultFolder'))
+            : t('capture.camera.noProjectHint')}
         </Text>
       </View>
       <View style={styles.flash}>

@@ -14,9 +14,10 @@ import { useIsAppActive } from '../../../shared/useIsAppActive';
 interface Props {
   screenTitle: string;
   permission: PermissionName;
-  alternative: ButtonProps;
-  /** Called when the user returns from the system settings with the permission granted. */
-  onGranted(): void;
+  /** Defaults to Close. */
+  alternative?: ButtonProps;
+  /** Called when the user returns from the system settings with the permission granted. Defaults to `onClose`. */
+  onGranted?(): void;
   /** Called for every way of going back. */
   onClose(): void;
 }
@@ -26,8 +27,8 @@ export function PermissionDenied({
   screenTitle,
   permission,
   alternative,
-  onGranted,
   onClose,
+  onGranted = onClose,
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { permissions } = useDevice();
@@ -52,7 +53,9 @@ export function PermissionDenied({
           icon={permission === 'camera' ? 'cameraOff' : 'locationOff'}
           title={t(`capture.permission.${permission}.title`)}
           message={t(`capture.permission.${permission}.message`)}
-          alternative={alternative}
+          alternative={
+            alternative ?? { label: t('common.close'), onPress: onClose }
+          }
         />
       </ScrollContent>
     </Screen>

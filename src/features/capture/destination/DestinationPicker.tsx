@@ -77,11 +77,18 @@ function OfflinePicker({ destinations, onSelect }: ListProps): ReactElement {
   );
 }
 
-function OnlinePicker({ destinations, onSelect }: ListProps): ReactElement {
+function OnlinePicker({
+  destinations,
+  search,
+  onSearch,
+  onSelect,
+}: ListProps & {
+  search: string;
+  onSearch(search: string): void;
+}): ReactElement {
   const { t } = useTranslation();
   const { formatDistance } = useFormatters();
   const nearest = useNearestProject();
-  const [search, setSearch] = useState('');
   const suggestions = (
     <View style={styles.suggestions}>
       {destinations.length > 0 && (
@@ -115,7 +122,7 @@ function OnlinePicker({ destinations, onSelect }: ListProps): ReactElement {
   return (
     <ProjectBrowser
       search={search}
-      onSearch={setSearch}
+      onSearch={onSearch}
       header={destinations.length > 0 || nearest ? suggestions : undefined}
       onSelect={project => onSelect(createDestination(project))}
     />
@@ -126,25 +133,24 @@ function OnlinePicker({ destinations, onSelect }: ListProps): ReactElement {
 export function DestinationPicker({ onSelect }: Props): ReactElement | null {
   const { destinations } = useRecentDestinations();
   const isOnline = useIsOnline();
+  // Kept here, so that it survives a lost connection.
+  const [search, setSearch] = useState('');
   if (!destinations) {
     return null;
   }
-  return (
-    <>
-      {/* It stays mounted while offline, so that a search survives a weak signal. */}
-      <View style={isOnline ? styles.visible : styles.hidden}>
-        <OnlinePicker destinations={destinations} onSelect={onSelect} />
-      </View>
-      {!isOnline && (
-        <OfflinePicker destinations={destinations} onSelect={onSelect} />
-      )}
-    </>
+  return isOnline ? (
+    <OnlinePicker
+      destinations={destinations}
+      search={search}
+      onSearch={setSearch}
+      onSelect={onSelect}
+    />
+  ) : (
+    <OfflinePicker destinations={destinations} onSelect={onSelect} />
   );
 }
 
 const styles = StyleSheet.create({
-  visible: { flex: 1 },
-  hidden: { display: 'none' },
   suggestions: {
     gap: spacing.lg,
     padding: spacing.lg,

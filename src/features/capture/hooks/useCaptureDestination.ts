@@ -52,7 +52,7 @@ export function useCaptureDestination(
       !matchesParams(selectionDestination, params),
   );
 
-  // Photos that were recovered without their record have no destination, and the user must choose it.
+  // Photos that were taken before choosing a project, or recovered without their record, have no destination, and the user must choose it.
   const destination = hasPhotos
     ? selectionDestination
     : (chosenDestination ?? requested.destination);

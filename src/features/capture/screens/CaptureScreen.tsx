@@ -12,7 +12,7 @@ import { formatDestination } from '../../uploads/groupDescriptions';
 import { useSelection } from '../../uploads/hooks/useUploadQueue';
 import { CancelButton } from '../components/CancelButton';
 import { CaptureContent } from '../components/CaptureContent';
-import { DestinationPicker } from '../destination/DestinationPicker';
+import { ProjectChoice } from '../components/ProjectChoice';
 import { useCaptureDestination } from '../hooks/useCaptureDestination';
 
 function CaptureSkeleton(): ReactElement {
@@ -50,11 +50,7 @@ export function CaptureScreen({
     if (capture.isLoading) {
       return <CaptureSkeleton />;
     }
-    return (
-      <Screen title={t('capture.destination.chooseProject')}>
-        <DestinationPicker onSelect={capture.changeDestination} />
-      </Screen>
-    );
+    return <ProjectChoice onSelect={capture.changeDestination} />;
   }
 
   return (

@@ -28,14 +28,11 @@ export function ScanReviewScreen(): ReactElement {
   }
 
   if (isCameraDenied) {
-    const closeExplanation = (): void => setIsCameraDenied(false);
     return (
       <PermissionDenied
         screenTitle={t('capture.scan.title')}
         permission="camera"
-        alternative={{ label: t('common.close'), onPress: closeExplanation }}
-        onGranted={closeExplanation}
-        onClose={closeExplanation}
+        onClose={() => setIsCameraDenied(false)}
       />
     );
   }
