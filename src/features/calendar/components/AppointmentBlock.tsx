@@ -10,7 +10,7 @@ import { BlockText, CompactBlockText } from './BlockText';
 interface Props {
   appointment: Schemas['Appointment'];
   height: number;
-  /** Shows only the title, for the narrow columns of a week. */
+  /** Shows only the title, for a narrow column. */
   isCompact: boolean;
   style: StyleProp<ViewStyle>;
 }

@@ -14,7 +14,7 @@ const LINES_PER_HOUR = { regular: 2.8, compact: 3.6 };
 interface Props {
   label: string;
   height: number;
-  /** For the narrow columns of a week, whose text is smaller. */
+  /** For a narrow column, whose text is smaller. */
   isCompact: boolean;
   style: StyleProp<ViewStyle>;
   onPress(): void;

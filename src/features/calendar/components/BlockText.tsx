@@ -3,6 +3,8 @@ import { StyleSheet } from 'react-native';
 import { Text } from '../../../shared/ui';
 import { MAX_GRID_FONT_SCALE } from '../hooks/useHourHeight';
 
+const MAX_COMPACT_LINE_COUNT = 3;
+
 interface Props {
   title: string;
   lineCount: number;
@@ -11,11 +13,12 @@ interface Props {
 /** One word per line, because wrapping would break words that are wider than the column. */
 export function CompactBlockText({ title, lineCount }: Props): ReactElement[] {
   const words = title.trim().split(/\s+/);
+  const lastLineIndex = Math.min(lineCount, MAX_COMPACT_LINE_COUNT) - 1;
   const lines = [
-    ...words.slice(0, lineCount - 1),
-    words.slice(lineCount - 1).join(' '),
+    ...words.slice(0, lastLineIndex),
+    words.slice(lastLineIndex).join(' '),
   ];
-  return lines.map((line, index) => (
+  return lines.filter(Boolean).map((line, index) => (
     <Text
       key={index}
       variant="badge"

@@ -6,6 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { createStylesHook, radii } from '../../../shared/theme';
 import { Touchable } from '../../../shared/ui';
+import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
 import { useHourHeight } from '../hooks/useHourHeight';
 import {
   getMinuteOfDay,
@@ -37,6 +38,8 @@ export function TimelineColumn({
   const navigation = useNavigation();
   const hourHeight = useHourHeight();
   const minuteHeight = hourHeight / minutesInHour;
+  // In more columns than this, full-size text would break inside its words.
+  const maxRegularColumnCount = useIsNarrowLayout() ? 2 : 3;
 
   function renderBlock(block: TimelineBlock): ReactElement {
     return (
@@ -44,7 +47,7 @@ export function TimelineColumn({
         key={block.appointment.id}
         appointment={block.appointment}
         height={(block.endMinute - block.startMinute) * minuteHeight}
-        isCompact={isCompact}
+        isCompact={isCompact || block.columnCount > maxRegularColumnCount}
         style={[
           styles.block,
           {
