@@ -12,9 +12,11 @@ test.beforeEach(async ({ page, phone, t }) => {
   await page.getByText(t('files.pageCount', { count: 3 })).waitFor();
 });
 
-test('scan', async ({ page, t, saveScreenshot }) => {
+test('scan', async ({ page, phone, t, saveScreenshot }) => {
   await saveScreenshot('scan');
-  await pressButton(page, t('capture.scan.page', { number: 1 }));
+  await phone.scrollToEnd();
+  await saveScreenshot('scan-pages');
+  await pressButton(page, t('capture.scan.page', { number: 3 }));
   await saveScreenshot('scan-page');
 
   await pressButton(page, t('common.close'));

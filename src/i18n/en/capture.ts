@@ -106,7 +106,7 @@ export const capture = {
   },
   camera: {
     noProject: 'No project yet',
-    noProjectHint: 'Choose it before you upload',
+    noProjectHint: 'Choose it later',
     shutter: 'Take photo',
     flash: { auto: 'Flash: automatic', on: 'Flash: on', off: 'Flash: off' },
     zoom: 'Zoom {{factor}}',

@@ -111,7 +111,7 @@ export const capture: typeof english = {
   },
   camera: {
     noProject: 'Pratica da scegliere',
-    noProjectHint: 'La indicherai prima di caricare',
+    noProjectHint: 'La indicherai dopo',
     shutter: 'Scatta foto',
     flash: {
       auto: 'Flash: automatico',
