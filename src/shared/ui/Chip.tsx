@@ -32,6 +32,8 @@ export function Chip({ label, isSelected, onPress }: Props): ReactElement {
 const useStyles = createStylesHook(({ colors }) => ({
   target: { minHeight: MIN_TOUCH_SIZE, justifyContent: 'center' },
   chip: {
+    minWidth: MIN_TOUCH_SIZE,
+    alignItems: 'center',
     paddingHorizontal: 11,
     paddingVertical: 8,
     backgroundColor: colors.surface,
