@@ -1,5 +1,6 @@
 import { screen } from '@testing-library/react-native';
 import { storedPreferences } from '../../src/features/settings/preferencesSlice';
+import { pressButton } from '../support/appActions';
 import {
   renderApp,
   renderSignedInApp,
@@ -38,4 +39,17 @@ test('a truncated session opens Sign-in', async () => {
   expect(
     await screen.findByRole('button', { name: 'Sign in' }),
   ).toBeOnTheScreen();
+});
+
+test('Retry on the crash screen opens Home', async () => {
+  jest.spyOn(console, 'error').mockImplementation(() => {});
+  jest
+    .spyOn(environment.device.keyValueStore, 'getAllKeys')
+    .mockRejectedValueOnce(new Error('database is locked'));
+  await renderSignedInApp(environment);
+  await screen.findByText('Something went wrong');
+
+  await pressButton('Retry');
+
+  expect(await screen.findByRole('tab', { name: 'Home' })).toBeOnTheScreen();
 });
