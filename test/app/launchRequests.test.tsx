@@ -89,3 +89,25 @@ test('a change between the first responses and the handshake is not missed', asy
 
   expect(await screen.findByText('Sopralluogo')).toBeOnTheScreen();
 });
+
+test('one request checks the access to 20 recent projects', async () => {
+  const { server, device } = environment;
+  const projects = [];
+  for (let index = 0; index < 20; index++) {
+    const id = await insertProject(server);
+    projects.push({ id, code: `26-${index}`, title: 'Villa', folders: [] });
+  }
+  await device.keyValueStore.setItem(
+    `recentProjects.${server.accounts.member.id}.v1`,
+    JSON.stringify(projects),
+  );
+  holdSocket();
+
+  await launchUntilFirstResponses();
+
+  await waitFor(() =>
+    expect(
+      log.listPaths().filter(path => path.startsWith('/projects')),
+    ).toEqual(['/projects']),
+  );
+});
