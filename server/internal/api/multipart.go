@@ -18,7 +18,7 @@ const (
 	// maxMultipartOverhead is the allowance for boundaries and part headers.
 	maxMultipartOverhead = 16 << 10
 	// bodyBufferSize avoids one system call for each 4 KiB that mime/multipart reads.
-	bodyBufferSize = 256 << 10
+	bodyBufferSize = 64 << 10
 )
 
 // openFilePart returns a stream of the request's file part, whose content is declared to have sizeBytes.

@@ -26,7 +26,7 @@ const (
 	directoryPermissions = 0o750
 	filePermissions      = 0o640
 	// writeBufferSize merges the 4 KiB reads of a multipart body into fewer system calls.
-	writeBufferSize = 256 << 10
+	writeBufferSize = 64 << 10
 )
 
 // Storage is the media directory. No storage key can resolve to a path outside it.
