@@ -211,6 +211,21 @@ test('stopped, finished and error rows', async ({
     PROJECT_TITLE,
     await readDemoPhotos(server, 8),
   );
+  const scanDraft = {
+    id: randomUUID(),
+    destination: {
+      projectId: randomUUID(),
+      projectCode: '26-014',
+      projectTitle: PROJECT_TITLE,
+    },
+    name: 'Verbale',
+    pageIds: [randomUUID(), randomUUID()],
+    isSubmitted: false,
+  };
+  await page.evaluate(([key, json]) => localStorage.setItem(key, json), [
+    `scanDraft.${ownerId}.v1`,
+    JSON.stringify(scanDraft),
+  ] as const);
   await storeRecords(page, ownerId, ({ destination, photos }) => ({
     selection: { destination, photos: photos.slice(5) },
     groups: [
@@ -236,6 +251,8 @@ test('stopped, finished and error rows', async ({
       createGroup(destination, photos.slice(3, 5), { isCancelled: true }),
     ],
   }));
+  // The launch offers the photos, and then the scan.
+  await pressButton(page, t('capture.unsent.later'));
   await pressButton(page, t('capture.unsent.later'));
   await pressButton(page, new RegExp(`^${t('uploads.title')}`));
   await saveScreenshot('uploads-stopped');
