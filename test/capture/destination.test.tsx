@@ -160,7 +160,7 @@ test('photos taken offline before choosing a project do not go to the previous o
   await pressButton('Take photo');
   await screen.findByText('1 photo');
   await pressButton('Done');
-  await screen.findByText(/waits for its project/);
+  await screen.findByText(/until you choose its project/);
   await act(async () => device.connectivity.setConnected(true));
   await pressButton(/Casale/);
   await pressButton('Upload 1 photo');

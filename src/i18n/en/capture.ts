@@ -18,9 +18,9 @@ export const capture = {
     },
     chooseLater: 'Take photos, choose later',
     waitingPhotos_one:
-      '1 photo is saved on this phone, and waits for its project.',
+      '1 photo is saved on this phone until you choose its project.',
     waitingPhotos_other:
-      '{{count}} photos are saved on this phone, and wait for their project.',
+      '{{count}} photos are saved on this phone until you choose their project.',
     foldersOffline: 'Connect to the internet to see this project’s folders.',
     projectUnavailable:
       'This project is no longer available. Choose another one.',

@@ -10,7 +10,7 @@ import {
   Thumbnail,
 } from '../../../shared/ui';
 import type { Destination } from '../../uploads/model';
-import { FolderPicker } from '../components/FolderPicker';
+import { FolderPicker } from './FolderPicker';
 import { DestinationPicker } from './DestinationPicker';
 import { applyDefaultFolder } from './destinationRules';
 import { useDestinationProject } from './useDestinationProject';

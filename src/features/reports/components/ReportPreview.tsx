@@ -10,7 +10,7 @@ import {
   TextButton,
   type ButtonProps,
 } from '../../../shared/ui';
-import { FolderPicker } from '../../capture/components/FolderPicker';
+import { FolderPicker } from '../../capture/destination/FolderPicker';
 import { createDestination } from '../../capture/destination/destinationRules';
 import { BottomBar } from '../../files/components/BottomBar';
 import { ButtonRow } from '../../files/components/ButtonRow';

@@ -12,9 +12,9 @@ import {
 } from '../../../shared/ui';
 import { formatFolderPath } from '../../files/folderTree';
 import { useFolderTree } from '../../files/hooks/useFolderTree';
-import { flattenFolderTree } from '../destination/flattenFolderTree';
-import { FolderOption } from '../destination/FolderOption';
-import { useProjectFolders } from '../destination/useProjectFolders';
+import { flattenFolderTree } from './flattenFolderTree';
+import { FolderOption } from './FolderOption';
+import { useProjectFolders } from './useProjectFolders';
 
 interface ListProps {
   projectId: string;
