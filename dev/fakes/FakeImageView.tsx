@@ -5,9 +5,14 @@ import { readBlob } from './fileSystem';
 
 const objectUrlByUri = new Map<string, string>();
 
+/** Keeps local files, whose views stay mounted and would not load them again. */
 export function clearImageCache(): void {
-  objectUrlByUri.forEach(objectUrl => URL.revokeObjectURL(objectUrl));
-  objectUrlByUri.clear();
+  for (const [uri, objectUrl] of objectUrlByUri) {
+    if (!uri.startsWith('file:')) {
+      URL.revokeObjectURL(objectUrl);
+      objectUrlByUri.delete(uri);
+    }
+  }
 }
 
 async function fetchImage(
