@@ -100,7 +100,9 @@ func setSecurityHeaders(next echo.HandlerFunc) echo.HandlerFunc {
 
 // newCompression uses the fastest level, because the default one takes longer than the query of a large list.
 func newCompression() echo.MiddlewareFunc {
-	return middleware.GzipWithConfig(middleware.GzipConfig{Skipper: isStreamingRoute, Level: gzip.BestSpeed, MinLength: minGzipLength})
+	// Each request in progress holds a compressor of 1 MB, and only reads have responses large enough to need one.
+	isUncompressed := func(c echo.Context) bool { return c.Request().Method != http.MethodGet || isStreamingRoute(c) }
+	return middleware.GzipWithConfig(middleware.GzipConfig{Skipper: isUncompressed, Level: gzip.BestSpeed, MinLength: minGzipLength})
 }
 
 func newRequestTimeout() echo.MiddlewareFunc {
