@@ -4,6 +4,7 @@ import (
 	"compress/gzip"
 	"context"
 	"errors"
+	"fmt"
 	"log/slog"
 	"net"
 	"net/http"
@@ -11,6 +12,7 @@ import (
 	"slices"
 	"time"
 
+	"github.com/klauspost/compress/gzhttp"
 	"github.com/labstack/echo/v4"
 	"github.com/labstack/echo/v4/middleware"
 
@@ -20,12 +22,11 @@ import (
 const (
 	maxJSONBodySize = "1M"
 	requestTimeout  = 25 * time.Second
-	minGzipLength   = 1024
 
 	uploadContentRoute = "/uploads/:id/content"
 )
 
-// streamingRoutes carry binary data or a WebSocket. They are not compressed and set their own deadlines.
+// streamingRoutes carry binary data or a WebSocket. They set their own deadlines.
 var streamingRoutes = []string{
 	uploadContentRoute,
 	"/files/:id/content",
@@ -98,11 +99,18 @@ func setSecurityHeaders(next echo.HandlerFunc) echo.HandlerFunc {
 	}
 }
 
-// newCompression uses the fastest level, because the default one takes longer than the query of a large list.
-func newCompression() echo.MiddlewareFunc {
-	// Each request in progress holds a compressor of 1 MB, and only reads have responses large enough to need one.
-	isUncompressed := func(c echo.Context) bool { return c.Request().Method != http.MethodGet || isStreamingRoute(c) }
-	return middleware.GzipWithConfig(middleware.GzipConfig{Skipper: isUncompressed, Level: gzip.BestSpeed, MinLength: minGzipLength})
+// compressJSON wraps handler. Echo's own middleware takes twice the CPU time, and holds a compressor of 1 MB for the
+// whole of each request. The level is the fastest, because the default one takes longer than the query of a large list.
+func compressJSON(handler http.Handler) (http.Handler, error) {
+	wrap, err := gzhttp.NewWrapper(
+		gzhttp.ContentTypes([]string{echo.MIMEApplicationJSON}),
+		gzhttp.CompressionLevel(gzip.BestSpeed),
+		gzhttp.EnableZstd(false),
+	)
+	if err != nil {
+		return nil, fmt.Errorf("configure compression: %w", err)
+	}
+	return wrap(handler), nil
 }
 
 func newRequestTimeout() echo.MiddlewareFunc {

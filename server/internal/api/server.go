@@ -46,14 +46,13 @@ func (s *Server) NewHandler() (http.Handler, error) {
 		s.newRequestLogger(),
 		newPanicRecovery(),
 		setSecurityHeaders,
-		newCompression(),
 		newRequestTimeout(),
 		s.newAuthentication(),
 		newBodyLimit(),
 		validateRequest,
 	)
 	openapi.RegisterHandlers(router, s)
-	return router, nil
+	return compressJSON(router)
 }
 
 // GetHealth implements GET /healthz.
