@@ -4,7 +4,8 @@ import { isQueryVisible } from './screenVisibility';
 import type { Schemas } from './types';
 
 const COALESCE_DELAY_MS = 100;
-const MIN_REFETCH_INTERVAL_MS = 1000;
+// Longer than a second, because a request can start later than its timer and so closer to the next one.
+const MIN_REFETCH_INTERVAL_MS = 1100;
 
 /**
  * Coalesces change events, so that a burst of uploads refetches each visible query at most
