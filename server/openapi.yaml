@@ -314,6 +314,22 @@ paths:
         '413': {$ref: '#/components/responses/TooLarge'}
         '503': {$ref: '#/components/responses/Unavailable'}
 
+  /project-counts:
+    get:
+      operationId: getProjectCounts
+      summary: Count projects by status
+      parameters:
+        - {$ref: '#/components/parameters/Search'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ProjectCounts'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+
   /project-locations:
     get:
       operationId: listProjectLocations
@@ -1112,9 +1128,8 @@ components:
           type: string
           format: uuid
           description: The most recent photo.
-    ProjectStatusCounts:
+    ProjectCounts:
       type: object
-      description: Visible projects that match every filter except `status`.
       required: [inProgress, completed, suspended]
       properties:
         inProgress: {type: integer}
@@ -1122,11 +1137,10 @@ components:
         suspended: {type: integer}
     ProjectPage:
       type: object
-      required: [items, nextCursor, statusCounts]
+      required: [items, nextCursor]
       properties:
         items: {type: array, items: {$ref: '#/components/schemas/Project'}}
         nextCursor: {type: string, nullable: true}
-        statusCounts: {$ref: '#/components/schemas/ProjectStatusCounts'}
     Assignee:
       type: object
       required: [id, displayName]

@@ -79,6 +79,7 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"listProjects":         {method: http.MethodGet, path: "/projects?search=" + secretText, isCollection: true},
 		"getProject":           {method: http.MethodGet, path: "/projects/" + project},
 		"createPhotoReport":    {method: http.MethodPost, path: "/projects/" + project + "/photo-report", body: report},
+		"getProjectCounts":     {method: http.MethodGet, path: "/project-counts", isCollection: true},
 		"listProjectLocations": {method: http.MethodGet, path: "/project-locations", isCollection: true},
 		"listClients":          {method: http.MethodGet, path: "/clients", isCollection: true},
 		"getClient":            {method: http.MethodGet, path: "/clients/" + clientID.String()},

@@ -5,7 +5,6 @@ import (
 
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
-	"golang.org/x/sync/errgroup"
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
@@ -15,30 +14,23 @@ import (
 // ListProjects implements GET /projects.
 func (s *Server) ListProjects(c echo.Context, params openapi.ListProjectsParams) error {
 	filter := store.ProjectFilter{IDs: params.ID, Statuses: convertStatusFilter(params.Status), Search: params.Search, ClientID: params.ClientID}
-	ctx, viewer, request := getContext(c), getViewer(c), store.PageRequest{Cursor: params.Cursor, Limit: params.Limit}
-	var page store.Page[model.Project]
-	var counts map[model.ProjectStatus]int
-	// With a search, each of the two queries can scan every project, so they run concurrently.
-	var group errgroup.Group
-	group.Go(func() (err error) {
-		page, err = s.Store.ListProjects(ctx, viewer, filter, request)
-		return err
-	})
-	group.Go(func() (err error) {
-		counts, err = s.Store.CountProjectsByStatus(ctx, viewer, filter)
-		return err
-	})
-	if err := group.Wait(); err != nil {
+	page, err := s.Store.ListProjects(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, openapi.ProjectPage{
-		Items:      convertAll(page.Items, convertProject),
-		NextCursor: page.NextCursor,
-		StatusCounts: openapi.ProjectStatusCounts{
-			InProgress: counts[model.ProjectInProgress],
-			Completed:  counts[model.ProjectCompleted],
-			Suspended:  counts[model.ProjectSuspended],
-		},
+	return c.JSON(http.StatusOK, openapi.ProjectPage{Items: convertAll(page.Items, convertProject), NextCursor: page.NextCursor})
+}
+
+// GetProjectCounts implements GET /project-counts.
+func (s *Server) GetProjectCounts(c echo.Context, params openapi.GetProjectCountsParams) error {
+	counts, err := s.Store.CountProjectsByStatus(getContext(c), getViewer(c), store.ProjectFilter{Search: params.Search})
+	if err != nil {
+		return err
+	}
+	return c.JSON(http.StatusOK, openapi.ProjectCounts{
+		InProgress: counts[model.ProjectInProgress],
+		Completed:  counts[model.ProjectCompleted],
+		Suspended:  counts[model.ProjectSuspended],
 	})
 }
 

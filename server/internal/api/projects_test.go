@@ -47,17 +47,38 @@ func TestProjectIDFilterReturnsOnlyVisibleProjects(t *testing.T) {
 	assert.Equal(t, []string{"A"}, listProjectCodes(member, "id="+visibleID.String()+"&id="+hiddenID.String()))
 }
 
-func TestProjectStatusCountsIgnoreStatusFilter(t *testing.T) {
+func TestProjectListTakesSeveralStatuses(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)
 	server.InsertProject(apitest.Project{Code: "A", Status: model.ProjectInProgress})
 	server.InsertProject(apitest.Project{Code: "B", Status: model.ProjectSuspended})
 	server.InsertProject(apitest.Project{Code: "C", Status: model.ProjectCompleted})
 
-	page := apitest.Decode[openapi.ProjectPage](server.SignInAsAdmin().Get("/projects?status=in_progress&status=suspended"))
+	assert.Equal(t, []string{"B", "A"}, listProjectCodes(server.SignInAsAdmin(), "status=in_progress&status=suspended"))
+}
 
-	assert.Equal(t, []string{"B", "A"}, getProjectCodes(page))
-	assert.Equal(t, openapi.ProjectStatusCounts{InProgress: 1, Suspended: 1, Completed: 1}, page.StatusCounts)
+func TestProjectCountsAreByStatus(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	server.InsertProject(apitest.Project{Status: model.ProjectInProgress})
+	server.InsertProject(apitest.Project{Status: model.ProjectSuspended})
+	server.InsertProject(apitest.Project{Status: model.ProjectCompleted})
+	server.InsertProject(apitest.Project{Status: model.ProjectCompleted})
+
+	actual := apitest.Decode[openapi.ProjectCounts](server.SignInAsAdmin().Get("/project-counts"))
+
+	assert.Equal(t, openapi.ProjectCounts{InProgress: 1, Suspended: 1, Completed: 2}, actual)
+}
+
+func TestProjectCountsFollowSearch(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	server.InsertProject(apitest.Project{Title: "Frazionamento a Forlì"})
+	server.InsertProject(apitest.Project{Title: "Restauro a Imola"})
+
+	actual := apitest.Decode[openapi.ProjectCounts](server.SignInAsAdmin().Get("/project-counts?search=forli"))
+
+	assert.Equal(t, openapi.ProjectCounts{InProgress: 1}, actual)
 }
 
 func TestProjectSearch(t *testing.T) {

@@ -51,9 +51,8 @@ func (s *Store) ListProjects(ctx context.Context, viewer model.User, filter Proj
 	return findPage(s.queryProjects(ctx, viewer, filter).Select(projectColumns), projectOrder, request)
 }
 
-// CountProjectsByStatus counts the projects that viewer may see, ignoring filter.Statuses.
+// CountProjectsByStatus counts the projects that match filter and that viewer may see.
 func (s *Store) CountProjectsByStatus(ctx context.Context, viewer model.User, filter ProjectFilter) (map[model.ProjectStatus]int, error) {
-	filter.Statuses = nil
 	var rows []struct {
 		Status       model.ProjectStatus
 		ProjectCount int

@@ -24,8 +24,9 @@ var queryCountByRequest = map[string]int64{
 	"/auth/passkeys": 2,
 	"/home-summary?from=2000-01-01T00:00:00Z&to=2100-01-01T00:00:00Z": 5,
 
-	"/projects":                      3,
-	"/projects?search=restauro+neri": 3,
+	"/projects":                      2,
+	"/projects?search=restauro+neri": 2,
+	"/project-counts":                2,
 	"/projects/{projects}":           2,
 	"/project-locations":             2,
 	"/clients":                       2,

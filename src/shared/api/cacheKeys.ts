@@ -8,6 +8,7 @@ export const cacheKeys = {
   passkeys: () => ['passkeys'],
   homeSummary: (filter: Filter) => ['home', filter],
   projectList: (filter: Filter) => ['projects', 'list', filter],
+  projectCounts: (filter: Filter) => ['projects', 'counts', filter],
   project: (id: string) => ['projects', 'detail', id],
   projectLocations: (filter: Filter) => ['locations', filter],
   recentProjectAccess: () => ['recentProjectAccess'],

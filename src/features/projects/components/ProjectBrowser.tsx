@@ -5,11 +5,13 @@ import { getLocality, joinDetails } from '../../../shared/format';
 import {
   EmptyState,
   NoResultsState,
-  PagedList,
+  RowList,
   SearchField,
   SkeletonRows,
   UnderlineTabs,
+  usePagedSource,
 } from '../../../shared/ui';
+import { useProjectCounts } from '../hooks/useProjectCounts';
 import { useProjectList } from '../hooks/useProjectList';
 import { PROJECT_COVER_SIZE, ProjectRow } from './ProjectRow';
 
@@ -39,12 +41,14 @@ export function ProjectBrowser({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const [tabKey, setTabKey] = useState<TabKey>('open');
-  const query = useProjectList({
-    status: STATUSES_BY_TAB[tabKey],
-    search: search || undefined,
-  });
+  const filter = { search: search || undefined };
+  const query = useProjectList({ ...filter, status: STATUSES_BY_TAB[tabKey] });
+  const countsQuery = useProjectCounts(filter);
+  const source = usePagedSource(query);
 
-  const counts = query.data?.pages[0]?.statusCounts;
+  // The empty state's text depends on the counts.
+  const isAwaitingCounts = source.items?.length === 0 && countsQuery.isPending;
+  const counts = countsQuery.data;
   const openCount = counts && counts.inProgress + counts.suspended;
   const emptyReason =
     openCount === 0 && counts?.completed === 0 ? 'unassigned' : tabKey;
@@ -68,9 +72,13 @@ export function ProjectBrowser({
         selectedKey={tabKey}
         onSelect={setTabKey}
       />
-      <PagedList
+      <RowList
         key={tabKey}
-        query={query}
+        source={{
+          ...source,
+          items: isAwaitingCounts ? undefined : source.items,
+          refresh: () => Promise.all([query.refetch(), countsQuery.refetch()]),
+        }}
         header={search ? undefined : header}
         skeleton={<SkeletonRows leadingSize={PROJECT_COVER_SIZE} />}
         renderItem={project => (

@@ -3,7 +3,12 @@ import {
   useQuery,
   type UseQueryResult,
 } from '@tanstack/react-query';
-import { cacheKeys, useApi, useScreenMeta, type Schemas } from '../../../shared/api';
+import {
+  cacheKeys,
+  useApi,
+  useScreenMeta,
+  type Schemas,
+} from '../../../shared/api';
 
 export function useProjectCounts(filter: {
   search?: string;
