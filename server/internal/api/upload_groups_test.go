@@ -45,16 +45,45 @@ func TestGroupAcceptsAtMost200ConcurrentItems(t *testing.T) {
 	assert.Equal(t, 200, fixture.CountRows("uploads"))
 }
 
+// fillGroup declares items until a group of one item is at its limit.
+func (f folderFixture) fillGroup(groupID uuid.UUID) {
+	for range model.MaxUploadGroupItems - 1 {
+		f.member.DeclareUpload(f.newGroupItem(groupID, pdfContent))
+	}
+}
+
 func TestFullGroupAcceptsRepeatedItem(t *testing.T) {
 	t.Parallel()
 	fixture := newFolderFixture(t)
 	request := fixture.newUploadRequest(pdfContent)
 	expected := fixture.member.DeclareUpload(request)
-	for range model.MaxUploadGroupItems - 1 {
-		fixture.member.DeclareUpload(fixture.newGroupItem(request.GroupID, pdfContent))
-	}
+	fixture.fillGroup(request.GroupID)
 
 	assert.Equal(t, expected, fixture.member.DeclareUpload(request))
+}
+
+func TestFullGroupAcceptsReplacementOfCancelledItem(t *testing.T) {
+	t.Parallel()
+	fixture := newFolderFixture(t)
+	request := fixture.newUploadRequest(pdfContent)
+	fixture.member.DeclareUpload(request)
+	fixture.fillGroup(request.GroupID)
+
+	cancelUpload(fixture.member, request.ID)
+
+	assert.Equal(t, http.StatusCreated, fixture.member.Post("/uploads", fixture.newGroupItem(request.GroupID, pdfContent)).Status)
+}
+
+func TestItemThatWasConfirmedBeforeItsCancellationCountsInFullGroup(t *testing.T) {
+	t.Parallel()
+	fixture := newFolderFixture(t)
+	request := fixture.newUploadRequest(pdfContent)
+	fixture.member.UploadFile(request, pdfContent)
+	fixture.fillGroup(request.GroupID)
+
+	cancelUpload(fixture.member, request.ID)
+
+	fixture.member.Post("/uploads", fixture.newGroupItem(request.GroupID, pdfContent)).RequireError(http.StatusBadRequest, openapi.ErrorCodeGroupFull)
 }
 
 func TestGroupHasOneDestination(t *testing.T) {

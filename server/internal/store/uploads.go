@@ -61,8 +61,11 @@ func (s *Store) findOrCreateUpload(ctx context.Context, upload model.Upload) (mo
 		return stored, err
 	}
 
+	// A cancelled upload without a file does not count, because the phone declares its item again under a new ID.
+	items := db.Table("uploads").Where("owner_id = ? AND group_id = ?", upload.OwnerID, upload.GroupID).
+		Where("cancelled_at IS NULL OR file_id IS NOT NULL")
 	var itemCount int64
-	if err := db.Table("uploads").Where("owner_id = ? AND group_id = ?", upload.OwnerID, upload.GroupID).Count(&itemCount).Error; err != nil {
+	if err := items.Count(&itemCount).Error; err != nil {
 		return model.Upload{}, fmt.Errorf("count items of upload group %s: %w", upload.GroupID, err)
 	}
 	if itemCount >= model.MaxUploadGroupItems {
