@@ -29,7 +29,7 @@ var sessionOperations = map[string]routeCase{
 	"getMe":                {method: http.MethodGet, path: "/me"},
 	"updateMe":             {method: http.MethodPatch, path: "/me"},
 	"changePassword":       {method: http.MethodPut, path: "/me/password"},
-	// live_test.go covers which events an open socket receives.
+	// The tests of package live cover which events an open socket receives.
 	"openLiveConnection": {method: http.MethodGet, path: "/live"},
 }
 
@@ -89,6 +89,8 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"listFolders":          {method: http.MethodGet, path: "/folders?projectId=" + project},
 		"listFiles":            {method: http.MethodGet, path: "/files?folderId=" + folder},
 		"listFiles project":    {method: http.MethodGet, path: "/files?projectId=" + project},
+		"listFiles all":        {method: http.MethodGet, path: "/files", isCollection: true},
+		"listFiles storageKey": {method: http.MethodGet, path: "/files?storageKey=" + file.StorageKey, isCollection: true},
 		"getFile":              {method: http.MethodGet, path: "/files/" + fileID},
 		"getFileContent":       {method: http.MethodGet, path: "/files/" + fileID + "/content"},
 		"getFileThumbnail":     {method: http.MethodGet, path: "/files/" + fileID + "/thumbnail"},

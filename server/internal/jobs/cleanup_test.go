@@ -7,6 +7,7 @@ import (
 	"testing"
 	"time"
 
+	"github.com/google/uuid"
 	"github.com/stretchr/testify/require"
 
 	"squadra/server/internal/apitest"
@@ -55,6 +56,29 @@ func TestOnlyAbandonedGroupIsCompleted(t *testing.T) {
 	fixture.waitForCleanup()
 
 	require.Equal(t, 1, fixture.CountRows("activities WHERE type = 'file_added'"))
+}
+
+func TestConfirmationAfterCompletionEndsInOneActivityThatCountsIt(t *testing.T) {
+	t.Parallel()
+	for name, earlierFileCount := range map[string]int{"as the only file": 0, "after another file": 1} {
+		t.Run(name, func(t *testing.T) {
+			t.Parallel()
+			fixture := startCleanupFixture(t)
+			storageKey := fixture.member.TransferUpload(fixture.request, fixture.content)
+			for range earlierFileCount {
+				fixture.request.ID = uuid.New()
+				fixture.member.UploadFile(fixture.request, fixture.content)
+			}
+			require.Equal(t, http.StatusNoContent, fixture.member.CompleteUploadGroup(fixture.request.GroupID).Status)
+
+			require.Equal(t, http.StatusCreated, fixture.member.ConfirmUpload(storageKey).Status)
+			fixture.Exec("UPDATE upload_groups SET updated_at = now() - interval '2 hours'")
+			fixture.waitForCleanup()
+
+			actual := apitest.QueryValue[[]int](fixture.Database, "SELECT array_agg((details -> 'fileCount')::int) FROM activities WHERE type = 'file_added'")
+			require.Equal(t, []int{earlierFileCount + 1}, actual)
+		})
+	}
 }
 
 func TestUnconfirmedContentIsKeptForSevenDays(t *testing.T) {
