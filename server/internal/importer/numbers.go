@@ -100,7 +100,8 @@ func validateAmount(amount decimal.Decimal) error {
 	}
 }
 
-// euroUnit matches the currency before or after all digits. "5€50" and "€.50" keep it, and so are refused as ambiguous.
+// euroUnit matches the currency before or after all digits, and captures the adjacent text. "5€50" and "€.50" do not
+// match, and so are refused as ambiguous. Excluding "o" keeps "eur" from matching the start of "euro.50".
 var euroUnit = regexp.MustCompile(`^(\D*?)(?:€|euro?)(?:\. |([^.o]))|(?:€|euro?)(\D*)$`)
 
 // stripUnit removes the euro sign, and rewrites the accounting forms "(5)" and "5-" as "-5".

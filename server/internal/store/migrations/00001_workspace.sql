@@ -163,6 +163,7 @@ CREATE INDEX ON files (project_id, name, id, is_photo);
 CREATE INDEX ON files (effective_at, id);
 CREATE INDEX ON files (name, id);
 CREATE INDEX ON files (project_id, is_photo, effective_at, id);
+CREATE INDEX ON files (project_id, effective_at, id);
 
 CREATE TABLE quotes (
   id uuid PRIMARY KEY DEFAULT gen_random_uuid(),

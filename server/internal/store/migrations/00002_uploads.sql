@@ -39,6 +39,3 @@ CREATE TABLE uploads (
 );
 CREATE INDEX ON uploads (owner_id, group_id);
 CREATE INDEX ON uploads (transfer_started_at) WHERE file_id IS NULL;
-
--- Serves a project's files of all kinds by date.
-CREATE INDEX ON files (project_id, effective_at, id);

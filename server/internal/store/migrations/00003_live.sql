@@ -64,8 +64,7 @@ BEGIN
       ('files', 'file', 'changed.id', $e$'project:' || changed.project_id$e$),
       ('quotes', 'quote', 'changed.id', $e$'project:' || changed.project_id$e$),
       ('quote_lines', 'quote', 'changed.quote_id', $e$(SELECT 'project:' || project_id FROM quotes WHERE id = changed.quote_id)$e$),
-      ('activities', 'activity', 'changed.id',
-        $e$coalesce('user:' || changed.owner_id, 'project:' || changed.project_id, 'client:' || changed.client_id)$e$)
+      ('activities', 'activity', 'changed.id', 'changed.scope')
     ) AS tables (table_name, entity, id_expression, scope_expression)
   LOOP
     EXECUTE format($triggers$
