@@ -72,7 +72,7 @@ func run(flags options) (err error) {
 		return err
 	}
 	serverURL := "http://" + listener.Addr().String()
-	redisURL, stopRedis, err := fakes.ProvideRedis()
+	redisURL, stopRedis, err := fakes.StartRedisUnlessConfigured()
 	if err != nil {
 		return err
 	}

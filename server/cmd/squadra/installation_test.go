@@ -10,14 +10,11 @@ import (
 	"os"
 	"os/exec"
 	"path/filepath"
-	"regexp"
 	"slices"
 	"strings"
 	"sync"
-	"syscall"
 	"testing"
 
-	"github.com/stretchr/testify/assert"
 	"github.com/stretchr/testify/require"
 
 	"squadra/server/dev/fakes"
@@ -29,7 +26,6 @@ import (
 // installation is the released binary with an empty database and no media directory.
 type installation struct {
 	t           testing.TB
-	logPath     string
 	environment []string
 }
 
@@ -41,8 +37,6 @@ type httpSession struct {
 }
 
 var (
-	listeningEntry = regexp.MustCompile(`"listening","address":"(.+?)"`)
-
 	binaryDirectory = filepath.Join(os.TempDir(), "squadra-test-"+rand.Text())
 	buildBinary     = sync.OnceValues(func() ([]byte, error) {
 		return exec.Command("go", "build", "-o", filepath.Join(binaryDirectory, "squadra"), ".").CombinedOutput()
@@ -63,7 +57,7 @@ func newInstallation(t testing.TB, variables ...string) *installation {
 	databaseURL, err := scratchdb.Ensure(t.Context(), databaseName)
 	require.NoError(t, err)
 	t.Cleanup(func() { require.NoError(t, scratchdb.Drop(context.Background(), databaseName)) })
-	redisURL, stopRedis, err := fakes.ProvideRedis()
+	redisURL, stopRedis, err := fakes.StartRedisUnlessConfigured()
 	require.NoError(t, err)
 	t.Cleanup(stopRedis)
 
@@ -77,7 +71,7 @@ func newInstallation(t testing.TB, variables ...string) *installation {
 		"LISTEN_ADDRESS=127.0.0.1:0",
 		"SMTP_HOST=",
 	}
-	return &installation{t: t, logPath: filepath.Join(t.TempDir(), "log"), environment: slices.Concat(os.Environ(), defaults, variables)}
+	return &installation{t: t, environment: slices.Concat(os.Environ(), defaults, variables)}
 }
 
 // readDocumentedScript returns the first shell block after heading in a page of docs/.
@@ -103,36 +97,12 @@ func (i *installation) runScript(script string, variables ...string) string {
 	return string(output)
 }
 
-// startServer runs `squadra serve` until the test ends, and returns its URL.
-func (i *installation) startServer() string {
+// startServer runs `squadra serve` until the test ends, and then requires an orderly exit.
+func (i *installation) startServer() *apitest.Process {
 	i.t.Helper()
-	logFile, err := os.Create(i.logPath)
-	require.NoError(i.t, err)
-	defer logFile.Close()
-	command := exec.Command(filepath.Join(binaryDirectory, "squadra"), "serve")
-	command.Env, command.Stdout, command.Stderr = i.environment, logFile, logFile
-	require.NoError(i.t, command.Start())
-	i.t.Cleanup(func() {
-		assert.NoError(i.t, command.Process.Signal(syscall.SIGTERM))
-		assert.NoError(i.t, command.Wait())
-		i.t.Log(i.readLog())
-	})
-	return "http://" + listeningEntry.FindStringSubmatch(i.waitForLog(`"listening"`))[1]
-}
-
-// readLog returns the standard output and standard error of `squadra serve`.
-func (i *installation) readLog() string {
-	i.t.Helper()
-	content, err := os.ReadFile(i.logPath)
-	require.NoError(i.t, err)
-	return string(content)
-}
-
-// waitForLog returns the log once it contains text.
-func (i *installation) waitForLog(text string) string {
-	i.t.Helper()
-	apitest.WaitUntil(i.t, func() bool { return strings.Contains(i.readLog(), text) })
-	return i.readLog()
+	server := apitest.StartProcess(i.t, filepath.Join(binaryDirectory, "squadra"), i.environment)
+	i.t.Cleanup(server.Terminate)
+	return server
 }
 
 func signIn(t *testing.T, serverURL string, credentials openapi.PasswordCredentials) httpSession {

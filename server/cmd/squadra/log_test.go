@@ -37,6 +37,7 @@ const (
 // markedStudio is a running installation with a signed-in administrator and one project.
 type markedStudio struct {
 	*installation
+	server  *apitest.Process
 	session httpSession
 }
 
@@ -45,7 +46,8 @@ func startMarkedStudio(t *testing.T, variables ...string) markedStudio {
 	studio := markedStudio{installation: newInstallation(t, append(variables, "JOB_POLL_INTERVAL=100ms")...)}
 	studio.runScript(`echo marker-password | squadra user create --email marker@studio.example --name marker --role admin`)
 	studio.runSQL(markedStudioSQL)
-	studio.session = signIn(t, studio.startServer(), openapi.PasswordCredentials{Email: "marker@studio.example", Password: "marker-password"})
+	studio.server = studio.startServer()
+	studio.session = signIn(t, studio.server.URL, openapi.PasswordCredentials{Email: "marker@studio.example", Password: "marker-password"})
 	return studio
 }
 
@@ -63,7 +65,7 @@ func (s markedStudio) assertStatus(expected int, method, path, body string) {
 // assertCleanLog waits for expectedText, which proves that the event was logged, and then looks for data.
 func (s markedStudio) assertCleanLog(expectedText string) {
 	s.t.Helper()
-	log := s.waitForLog(expectedText)
+	log := s.server.WaitForLog(expectedText)
 	assert.NotContains(s.t, strings.ToLower(log), marker)
 	assert.NotContains(s.t, log, s.session.token)
 }

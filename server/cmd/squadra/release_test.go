@@ -46,7 +46,7 @@ func TestReleasedBinaryServesImportedStudio(t *testing.T) {
 
 	credentials := loadExampleStudio(t, target)
 
-	assertExampleStudioIsVisible(t, signIn(t, target.startServer(), credentials))
+	assertExampleStudioIsVisible(t, signIn(t, target.startServer().URL, credentials))
 }
 
 func TestDocumentedBackupRestoresEveryRecordAndFile(t *testing.T) {
@@ -61,7 +61,7 @@ func TestDocumentedBackupRestoresEveryRecordAndFile(t *testing.T) {
 	expectedRows := original.runScript(dumpRowsScript)
 	require.Contains(t, expectedRows, "Piano terra.pdf")
 	assert.Equal(t, expectedRows, restored.runScript(dumpRowsScript))
-	assertExampleStudioIsVisible(t, signIn(t, restored.startServer(), credentials))
+	assertExampleStudioIsVisible(t, signIn(t, restored.startServer().URL, credentials))
 }
 
 func TestReleasedBinaryHasNoDevelopmentDependency(t *testing.T) {

@@ -8,9 +8,9 @@ import (
 	"github.com/alicebob/miniredis/v2"
 )
 
-// ProvideRedis returns REDIS_URL if it is set, and otherwise the URL of a new in-process Redis.
+// StartRedisUnlessConfigured returns REDIS_URL if it is set, and otherwise the URL of a new in-process Redis.
 // The caller must call stop after the last use of redisURL.
-func ProvideRedis() (redisURL string, stop func(), err error) {
+func StartRedisUnlessConfigured() (redisURL string, stop func(), err error) {
 	if redisURL := os.Getenv("REDIS_URL"); redisURL != "" {
 		return redisURL, func() {}, nil
 	}

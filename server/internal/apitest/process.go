@@ -1,87 +1,75 @@
 package apitest
 
 import (
-	"encoding/json"
-	"net/http"
 	"os"
 	"os/exec"
 	"path/filepath"
+	"regexp"
 	"strings"
+	"syscall"
 	"testing"
 
 	"github.com/stretchr/testify/require"
 )
 
-// ServerProcess is the released binary, running `squadra serve` as a child process.
-type ServerProcess struct {
-	*Server
-	binaryPath  string
-	logPath     string
-	environment []string
-	command     *exec.Cmd
+var listeningEntry = regexp.MustCompile(`"listening","address":"(.+?)"`)
+
+// Process is `squadra serve`, running as a child process.
+type Process struct {
+	URL     string
+	t       testing.TB
+	logPath string
+	command *exec.Cmd
 }
 
-// StartServerProcess builds the binary and runs it on database until the test ends.
-// The variables in overrides replace the default settings.
-func StartServerProcess(t testing.TB, database *Database, overrides map[string]string) *ServerProcess {
+// StartProcess runs the binary at binaryPath until the test ends, and returns once it listens.
+func StartProcess(t testing.TB, binaryPath string, environment []string) *Process {
 	t.Helper()
-	environment := newEnvironment(t, database, "http://localhost", overrides)
-	environment["LISTEN_ADDRESS"] = "127.0.0.1:0"
-	process := &ServerProcess{
-		Server:     &Server{Database: database, MediaDirectory: environment["MEDIA_DIRECTORY"], httpClient: &http.Client{Transport: &http.Transport{}}},
-		binaryPath: filepath.Join(t.TempDir(), "squadra"),
-		logPath:    filepath.Join(t.TempDir(), "squadra.log"),
-	}
-	for name, value := range environment {
-		process.environment = append(process.environment, name+"="+value)
-	}
-	runCommand(t, exec.Command("go", "build", "-o", process.binaryPath, "squadra/server/cmd/squadra"))
-	process.Start()
+	process := &Process{t: t, logPath: filepath.Join(t.TempDir(), "log"), command: exec.Command(binaryPath, "serve")}
+	logFile, err := os.Create(process.logPath)
+	require.NoError(t, err)
+	defer logFile.Close()
+	process.command.Env, process.command.Stdout, process.command.Stderr = environment, logFile, logFile
+	require.NoError(t, process.command.Start())
+	t.Cleanup(func() {
+		process.Kill()
+		if t.Failed() {
+			t.Log(process.readLog())
+		}
+	})
+	process.URL = "http://" + listeningEntry.FindStringSubmatch(process.WaitForLog(`"listening"`))[1]
 	return process
 }
 
-// Start starts a killed server again. It listens on a new port, which its existing clients then use.
-func (p *ServerProcess) Start() {
+// WaitForLog returns the process's standard output and standard error, once they contain text.
+func (p *Process) WaitForLog(text string) string {
 	p.t.Helper()
-	logFile, err := os.Create(p.logPath)
-	require.NoError(p.t, err)
-	defer logFile.Close()
-	p.command = exec.Command(p.binaryPath, "serve")
-	p.command.Env = append(os.Environ(), p.environment...)
-	p.command.Stderr = logFile
-	require.NoError(p.t, p.command.Start())
-	p.t.Cleanup(p.Kill)
-
-	WaitUntil(p.t, func() bool {
-		address := p.findListenAddress()
-		p.URL = "http://" + address
-		return address != ""
-	})
+	WaitUntil(p.t, func() bool { return strings.Contains(p.readLog(), text) })
+	return p.readLog()
 }
 
-// Kill ends the server with SIGKILL.
-func (p *ServerProcess) Kill() {
+// Terminate sends SIGTERM, and requires a successful exit.
+func (p *Process) Terminate() {
+	p.t.Helper()
+	require.NoError(p.t, p.command.Process.Signal(syscall.SIGTERM))
+	require.NoError(p.t, p.command.Wait())
+}
+
+// Kill sends SIGKILL.
+func (p *Process) Kill() {
 	killProcess(p.command)
 }
 
-// GetProcessID returns the ID of the running process.
-func (p *ServerProcess) GetProcessID() int {
+// GetProcessID returns the operating system's ID of the process.
+func (p *Process) GetProcessID() int {
 	return p.command.Process.Pid
 }
 
-// findListenAddress returns an empty string until the server has logged its address.
-func (p *ServerProcess) findListenAddress() string {
+func (p *Process) readLog() string {
 	p.t.Helper()
 	log, err := os.ReadFile(p.logPath)
 	require.NoError(p.t, err)
-	for line := range strings.Lines(string(log)) {
-		require.False(p.t, strings.HasPrefix(line, "squadra:"), "squadra serve exited: %s", line)
-		var entry struct{ Msg, Address string }
-		if json.Unmarshal([]byte(line), &entry) == nil && entry.Msg == "listening" {
-			return entry.Address
-		}
-	}
-	return ""
+	return string(log)
 }
 
 // runCommand requires command to succeed, and returns its trimmed output.

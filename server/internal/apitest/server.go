@@ -64,7 +64,7 @@ func StartServerWith(t testing.TB, database *Database, overrides map[string]stri
 // newEnvironment returns the variables of an instance: defaults for tests, replaced by overrides.
 func newEnvironment(t testing.TB, database *Database, publicURL string, overrides map[string]string) map[string]string {
 	t.Helper()
-	redisURL, stopRedis, err := fakes.ProvideRedis()
+	redisURL, stopRedis, err := fakes.StartRedisUnlessConfigured()
 	require.NoError(t, err)
 	t.Cleanup(stopRedis)
 	environment := map[string]string{

@@ -14,18 +14,18 @@ import (
 
 func startProcessFixture(t *testing.T) (uploadFixture, *apitest.ServerProcess) {
 	t.Helper()
-	process := apitest.StartServerProcess(t, apitest.CreateDatabase(t), nil)
-	return newUploadFixture(t, process.Server), process
+	server := apitest.StartServerProcess(t, apitest.CreateDatabase(t), nil)
+	return newUploadFixture(t, server.Server), server
 }
 
 func TestTransferInterruptedBySIGKILLCreatesNoFileUntilItIsRepeated(t *testing.T) {
 	t.Parallel()
-	fixture, process := startProcessFixture(t)
+	fixture, server := startProcessFixture(t)
 	upload := fixture.newUpload(photoSizeBytes)
 	storageKey, finishTransfer := fixture.transferHalf(upload)
 
-	process.Kill()
-	process.Start()
+	server.Process.Kill()
+	server.Start()
 
 	require.Zero(t, finishTransfer())
 	fixture.member.ConfirmUpload(storageKey).RequireError(http.StatusConflict, openapi.ErrorCodeUploadIncomplete)
@@ -34,25 +34,25 @@ func TestTransferInterruptedBySIGKILLCreatesNoFileUntilItIsRepeated(t *testing.T
 
 func TestAcknowledgedTransferSurvivesSIGKILL(t *testing.T) {
 	t.Parallel()
-	fixture, process := startProcessFixture(t)
+	fixture, server := startProcessFixture(t)
 	upload := fixture.newUpload(photoSizeBytes)
 	storageKey := fixture.member.TransferUpload(upload.UploadRequest, upload.content)
 
-	process.Kill()
-	process.Start()
+	server.Process.Kill()
+	server.Start()
 
 	requireContent(t, fixture.member, apitest.Decode[openapi.FileItem](fixture.member.ConfirmUpload(storageKey)), upload)
 }
 
 func TestConfirmationInterruptedBySIGKILLCreatesOneFileWhenRepeated(t *testing.T) {
 	t.Parallel()
-	fixture, process := startProcessFixture(t)
+	fixture, server := startProcessFixture(t)
 	upload := fixture.newUpload(photoSizeBytes)
 	status, unblock := fixture.startBlockedConfirmation(upload)
 
-	process.Kill()
+	server.Process.Kill()
 	unblock()
-	process.Start()
+	server.Start()
 
 	require.Zero(t, <-status)
 	fixture.requireRetryCreatesOneFile(upload)
@@ -60,12 +60,12 @@ func TestConfirmationInterruptedBySIGKILLCreatesOneFileWhenRepeated(t *testing.T
 
 func TestTemporaryFileLeftBySIGKILLIsRemovedAfterOneHour(t *testing.T) {
 	t.Parallel()
-	fixture, process := startProcessFixture(t)
+	fixture, server := startProcessFixture(t)
 	fixture.transferHalf(fixture.newUpload(photoSizeBytes))
-	process.Kill()
+	server.Process.Kill()
 	require.NoError(t, os.Chtimes(fixture.listTemporaryPaths()[0], time.Time{}, time.Now().Add(-61*time.Minute)))
 
-	process.Start()
+	server.Start()
 
 	apitest.WaitUntil(t, func() bool { return len(fixture.listTemporaryPaths()) == 0 })
 }
