@@ -39,7 +39,7 @@ func (s *Server) newAuthentication() echo.MiddlewareFunc {
 			return s.Authenticator.VerifyToken(getContext(c), token)
 		},
 		ErrorHandler: func(_ echo.Context, err error) error {
-			// A database failure must stay a 500: the app signs out on a 401.
+			// A database failure must not become a 401, on which the app signs out.
 			if parsingError, ok := errors.AsType[*echojwt.TokenParsingError](err); ok {
 				return parsingError.Err
 			}

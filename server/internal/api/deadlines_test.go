@@ -43,7 +43,10 @@ func startPipeServer(t *testing.T, handler http.HandlerFunc) *http.Client {
 	clientConnection, serverConnection := net.Pipe()
 	listener := pipeListener{connections: make(chan net.Conn, 1)}
 	listener.connections <- serverConnection
-	server := &http.Server{Handler: handler, ReadTimeout: time.Second, WriteTimeout: time.Second}
+	// The deadlines must reach the connection through the response writer of the compression.
+	compressingHandler, err := compressJSON(handler)
+	require.NoError(t, err)
+	server := &http.Server{Handler: compressingHandler, ReadTimeout: time.Second, WriteTimeout: time.Second}
 	go server.Serve(listener) //nolint:errcheck // Serve returns ErrServerClosed after Close.
 	t.Cleanup(func() { require.NoError(t, server.Close()) })
 	dial := func(context.Context, string, string) (net.Conn, error) { return clientConnection, nil }

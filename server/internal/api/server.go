@@ -2,6 +2,7 @@
 package api
 
 import (
+	"fmt"
 	"log/slog"
 	"net/http"
 
@@ -11,7 +12,6 @@ import (
 	"squadra/server/internal/config"
 	"squadra/server/internal/live"
 	"squadra/server/internal/media"
-	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/report"
 	"squadra/server/internal/store"
@@ -58,8 +58,7 @@ func (s *Server) NewHandler() (http.Handler, error) {
 // GetHealth implements GET /healthz.
 func (s *Server) GetHealth(c echo.Context) error {
 	if err := s.Store.Ping(getContext(c)); err != nil {
-		s.Logger.Error("database ping failed", "error", err)
-		return model.Errorf(model.CodeUnavailable, "database is unreachable")
+		return fmt.Errorf("ping database: %w", err)
 	}
 	return c.JSON(http.StatusOK, map[string]string{"status": "ok"})
 }

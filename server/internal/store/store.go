@@ -82,6 +82,15 @@ func (s *Store) Ping(ctx context.Context) error {
 	return s.pool.PingContext(ctx)
 }
 
+// GetDatabaseName returns the name of the connected database.
+func (s *Store) GetDatabaseName(ctx context.Context) (string, error) {
+	var name string
+	if err := s.db.WithContext(ctx).Raw("SELECT current_database()").Scan(&name).Error; err != nil {
+		return "", fmt.Errorf("get database name: %w", err)
+	}
+	return name, nil
+}
+
 // applyMigrations holds a session lock, which serializes concurrent instances.
 func applyMigrations(ctx context.Context, pool *sql.DB) error {
 	migrations, err := fs.Sub(MigrationFiles, "migrations")
