@@ -28,9 +28,6 @@ async function listAbandonedPages(): Promise<string[]> {
 export const documentScanner: DocumentScanner = {
   listAbandonedPages,
   async scanPages() {
-    for (const uri of await listAbandonedPages()) {
-      await fileSystem.removePath(uri);
-    }
     // A cancelled scan has no `scannedImages`.
     const { scannedImages = [] } = await NativeScanner.scanDocument();
     return scannedImages;

@@ -174,6 +174,22 @@ test('a scan that was never sent is offered at launch, with its destination', as
   expect(await screen.findByText('3 pages')).toBeOnTheScreen();
 });
 
+test('the pages of a scanner that the app did not survive are offered at launch', async () => {
+  const { documentScanner, fileSystem } = environment.device;
+  documentScanner.scanPages.mockReturnValueOnce(new Promise(() => {}));
+  await pressButton('Scan');
+  await waitFor(() => expect(documentScanner.scanPages).toHaveBeenCalled());
+  documentScanner.listAbandonedPages.mockResolvedValueOnce([
+    fileSystem.addTemporaryFile(createJpeg()),
+    fileSystem.addTemporaryFile(createJpeg()),
+  ]);
+
+  await relaunchApp(environment.device);
+
+  await pressButton('Review');
+  expect(await screen.findByText('2 pages')).toBeOnTheScreen();
+});
+
 test('another user is not offered the scan', async () => {
   await scanPages('Scan', 3);
   await cleanupAsync();

@@ -19,10 +19,7 @@ export interface DocumentScanner {
    * JPEG files, cropped and straightened, in page order. Cancelling returns no pages.
    */
   scanPages(): Promise<string[]>;
-  /**
-   * Returns the files of the last scan that were never moved, as when the process ended during
-   * the scan, in page order. The next scan removes them, because they may be another user's.
-   */
+  /** Returns the scanner's files that were never moved, as when the process ended during a scan, in page order. */
   listAbandonedPages(): Promise<string[]>;
 }
 

@@ -3,6 +3,7 @@ import { useDevice } from '../../../shared/device';
 import { useCurrentUser } from '../../auth/currentUser';
 import { ScanDraftContext } from '../../uploads/hooks/useScanDraft';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
+import { recoverOpenScan } from '../../uploads/storage/openScan';
 import { ScanDraftStore } from '../../uploads/storage/ScanDraftStore';
 
 /** Loads the current user's unsent scan before it renders `children`. */
@@ -25,12 +26,14 @@ export function ScanDraftProvider({
       if (draft && queue.hasPdf(draft.id)) {
         await store.clear().catch(console.warn);
       }
+      // Full storage must not keep the app from starting.
+      await recoverOpenScan(device, store).catch(console.warn);
     }
     loadDraft().then(
       () => setResult({}),
       error => setResult({ error }),
     );
-  }, [queue, store]);
+  }, [device, queue, store]);
 
   // Continuing without the stored draft would let a new scan overwrite it.
   if (result?.error) {

@@ -1,9 +1,11 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useDevice } from '../../../shared/device';
 import { useFormatters } from '../../../shared/format';
 import { useToast } from '../../../shared/ui';
 import { useScanDraftStore } from '../../uploads/hooks/useScanDraft';
 import type { Destination } from '../../uploads/model';
+import { closeScan, openScan } from '../../uploads/storage/openScan';
 
 interface Scanner {
   isScanning: boolean;
@@ -14,6 +16,7 @@ interface Scanner {
 export function useScanner(): Scanner {
   const { t } = useTranslation();
   const { formatPattern } = useFormatters();
+  const device = useDevice();
   const showToast = useToast();
   const store = useScanDraftStore();
   const [isScanning, setIsScanning] = useState(false);
@@ -22,13 +25,14 @@ export function useScanner(): Scanner {
     setIsScanning(true);
     const date = formatPattern(new Date(), 'yyyy-MM-dd HH.mm');
     const name = t('capture.scan.defaultName', { date });
-    const uris = await store.openScanner({ destination, name }).catch(() => {
-      showToast(t('capture.scan.scannerFailed'));
-      return [];
-    });
-    await store
-      .addPages(uris, { destination, name })
-      .catch(() => showToast(t('capture.scan.pagesNotSaved')));
+    const defaults = { destination, name };
+    await openScan(device, store, defaults).then(
+      uris =>
+        closeScan(device, store, uris, defaults).catch(() =>
+          showToast(t('capture.scan.pagesNotSaved')),
+        ),
+      () => showToast(t('capture.scan.scannerFailed')),
+    );
     setIsScanning(false);
     return store.getDraft() !== null;
   }

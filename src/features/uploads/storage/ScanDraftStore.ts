@@ -17,39 +17,27 @@ const scanDraftSchema = z.object({
   isSubmitted: z.boolean(),
 });
 
-const draftDefaultsSchema = scanDraftSchema.pick({
+export const draftDefaultsSchema = scanDraftSchema.pick({
   destination: true,
   name: true,
 });
 
 export type ScanDraft = z.infer<typeof scanDraftSchema>;
-type DraftDefaults = z.infer<typeof draftDefaultsSchema>;
-
-// One value for all users, because the scanner keeps only its last scan and its files name no owner.
-const storedOpenScan: StoredValue<{
-  ownerId: string;
-  defaults: DraftDefaults;
-} | null> = {
-  key: 'openScan.v1',
-  schema: z
-    .object({ ownerId: z.string(), defaults: draftDefaultsSchema })
-    .nullable(),
-  defaultValue: null,
-};
+export type DraftDefaults = z.infer<typeof draftDefaultsSchema>;
 
 type Device = Pick<
   DeviceServices,
-  'keyValueStore' | 'fileSystem' | 'createUuid' | 'documentScanner'
+  'keyValueStore' | 'fileSystem' | 'createUuid'
 >;
 
 /** One user's unsent scan. Every change is stored, and each method rejects if that fails. */
 export class ScanDraftStore {
+  readonly ownerId: string;
   private draft: ScanDraft | null = null;
   private lastWrite: Promise<unknown> = Promise.resolve();
   private readonly listeners = new Set<() => void>();
   private readonly device: Device;
   private readonly storedDraft: StoredValue<ScanDraft | null>;
-  private readonly ownerId: string;
   private readonly directoryUri: string;
 
   constructor(device: Device, ownerId: string) {
@@ -68,8 +56,6 @@ export class ScanDraftStore {
       this.device.keyValueStore,
       this.storedDraft,
     );
-    // Full storage must not keep the app from starting.
-    await this.recoverAbandonedPages().catch(console.warn);
   }
 
   getDraft = (): ScanDraft | null => this.draft;
@@ -87,17 +73,16 @@ export class ScanDraftStore {
     return `${this.directoryUri}/document.pdf`;
   }
 
-  /** Returns the scanner's files, for `addPages`. If the process ends before that call, the next launch adds them. */
-  async openScanner(defaults: DraftDefaults): Promise<string[]> {
-    const { keyValueStore, documentScanner } = this.device;
-    await writeStoredValue(keyValueStore, storedOpenScan, {
-      ownerId: this.ownerId,
-      defaults,
-    });
-    return documentScanner.scanPages();
+  /** Returns the URIs of the pages that were moved into the directory, but that the draft does not list. */
+  async listUnrecordedPages(): Promise<string[]> {
+    const names = await this.device.fileSystem.listDirectory(this.directoryUri);
+    const recordedUris = this.draft?.pageIds.map(id => this.getPageUri(id));
+    return names
+      .map(name => `${this.directoryUri}/${name}`)
+      .filter(uri => uri !== this.getPdfUri() && !recordedUris?.includes(uri));
   }
 
-  /** Moves the scanner's files into the draft, and ends the open scan. `defaults` apply if there is no draft yet. */
+  /** Moves the files at `uris` into the draft. `defaults` apply if there is no draft yet. */
   async addPages(uris: string[], defaults: DraftDefaults): Promise<void> {
     const errors: unknown[] = [];
     for (const uri of uris) {
@@ -107,7 +92,6 @@ export class ScanDraftStore {
     if (errors.length > 0) {
       throw errors[0];
     }
-    await writeStoredValue(this.device.keyValueStore, storedOpenScan, null);
   }
 
   async update(changes: Partial<Omit<ScanDraft, 'id'>>): Promise<void> {
@@ -132,17 +116,6 @@ export class ScanDraftStore {
   async clear(): Promise<void> {
     await this.setDraft(null);
     await this.device.fileSystem.removePath(this.directoryUri);
-  }
-
-  private async recoverAbandonedPages(): Promise<void> {
-    const { keyValueStore, documentScanner } = this.device;
-    const scan = await readStoredValue(keyValueStore, storedOpenScan);
-    if (scan?.ownerId === this.ownerId) {
-      await this.addPages(
-        await documentScanner.listAbandonedPages(),
-        scan.defaults,
-      );
-    }
   }
 
   private async addPage(uri: string, defaults: DraftDefaults): Promise<void> {
