@@ -1,11 +1,13 @@
 import {
   useEffect,
+  useEffectEvent,
   useImperativeHandle,
   useRef,
   type ReactElement,
 } from 'react';
 import {
   Camera,
+  getDefaultCameraDevice,
   useCameraDevice,
   usePhotoOutput,
   type CameraDevice,
@@ -49,6 +51,15 @@ export function CameraView({
     camera.current?.controller?.setZoom(factor).catch(() => {});
   }
   useEffect(() => applyZoom(deviceZoom), [deviceZoom]);
+
+  // `device` is also undefined while the library loads its cameras, so it cannot tell that there is none.
+  const reportMissingCamera = useEffectEvent(() => onError());
+  useEffect(() => {
+    getDefaultCameraDevice('back').then(
+      defaultDevice => defaultDevice ?? reportMissingCamera(),
+      () => reportMissingCamera(),
+    );
+  }, []);
 
   if (!device) {
     return null;

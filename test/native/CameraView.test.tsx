@@ -1,4 +1,4 @@
-import { render } from '@testing-library/react-native';
+import { act, render } from '@testing-library/react-native';
 import { createRef, useImperativeHandle } from 'react';
 import { CameraView } from '../../src/native/CameraView';
 import type { CameraHandle } from '../../src/shared/device/capture';
@@ -8,6 +8,7 @@ const library = {
     useImperativeHandle(ref, () => ({ controller }));
     return null;
   }),
+  getDefaultCameraDevice: jest.fn(),
   useCameraDevice: jest.fn(),
   usePhotoOutput: jest.fn(() => photoOutput),
 };
@@ -32,16 +33,17 @@ const androidCamera = {
   maxZoom: 10,
 };
 
-function renderCamera(device: object, zoom = 1) {
+function renderCamera(device: object | undefined, defaultDevice = device) {
   jest.clearAllMocks();
   library.useCameraDevice.mockReturnValue(device);
+  library.getDefaultCameraDevice.mockResolvedValue(defaultDevice);
   const props = {
     ref: createRef<CameraHandle>(),
     onReady: jest.fn(),
     onError: jest.fn(),
   };
-  render(<CameraView {...props} isActive zoom={zoom} style={undefined} />);
-  library.Camera.mock.lastCall![0].onStarted();
+  render(<CameraView {...props} isActive zoom={1} style={undefined} />);
+  library.Camera.mock.lastCall?.[0].onStarted();
   return props;
 }
 
@@ -82,4 +84,20 @@ test('an iPhone starts on its main lens', () => {
   renderCamera(iphoneCamera);
 
   expect(controller.setZoom).toHaveBeenLastCalledWith(2);
+});
+
+test('a device without a back camera reports an error', async () => {
+  const { onError } = renderCamera(undefined);
+
+  await act(async () => {});
+
+  expect(onError).toHaveBeenCalledTimes(1);
+});
+
+test('a camera that is still loading reports no error', async () => {
+  const { onError } = renderCamera(undefined, androidCamera);
+
+  await act(async () => {});
+
+  expect(onError).not.toHaveBeenCalled();
 });
