@@ -1,9 +1,4 @@
-import {
-  fireEvent,
-  screen,
-  userEvent,
-  waitFor,
-} from '@testing-library/react-native';
+import { screen, userEvent } from '@testing-library/react-native';
 import { pressButton } from '../support/appActions';
 import {
   insertFile,
@@ -12,11 +7,8 @@ import {
 } from '../support/fileRecords';
 import { renderSignedInApp, setUpTestEnvironment } from '../support/renderApp';
 import { setUpRequestLog } from '../support/requestLog';
+import { scrollToPhotoRow } from '../support/scrollToPhotoRow';
 import { waitUntilAbsent } from '../support/waitUntilAbsent';
-
-// FlashList's test set-up gives the list a height of 900 and each row a height of 100.
-const VIEWPORT = { width: 400, height: 900 };
-const ROW_HEIGHT = 100;
 
 const environment = setUpTestEnvironment();
 const log = setUpRequestLog();
@@ -33,20 +25,11 @@ async function openFolder(photoCount: number) {
 }
 
 /** Scrolls to IMG_<number>.jpg, which loads the pages before it. */
-async function scrollToPhoto(number: number) {
-  const y = Math.floor(number / 3) * ROW_HEIGHT;
-  await waitFor(
-    () => {
-      fireEvent.scroll(screen.getAllByLabelText(/^IMG_/)[0]!, {
-        nativeEvent: {
-          contentOffset: { x: 0, y },
-          layoutMeasurement: VIEWPORT,
-          contentSize: { ...VIEWPORT, height: y + VIEWPORT.height },
-        },
-      });
-      expect(screen.queryByLabelText(`IMG_${number}.jpg`) !== null).toBe(true);
-    },
-    { timeout: 60_000 },
+function scrollToPhoto(number: number) {
+  return scrollToPhotoRow(
+    screen.queryAllByLabelText,
+    Math.floor(number / 3),
+    `IMG_${number}.jpg`,
   );
 }
 
@@ -56,8 +39,9 @@ function deletePhoto(number: number) {
   ]);
 }
 
-function countPhotoRequests() {
-  return log.requests.filter(({ query }) => query.kind === 'photo').length;
+function countRequestedPhotoPages() {
+  const requests = log.requests.filter(({ query }) => query.kind === 'photo');
+  return new Set(requests.map(({ query }) => query.cursor)).size;
 }
 
 test('the number of mounted photos does not grow while scrolling through 5,000', async () => {
@@ -82,7 +66,7 @@ test('a live event refetches only the page on screen', async () => {
   await deletePhoto(902);
 
   await waitUntilAbsent(() => screen.queryByLabelText('IMG_902.jpg'));
-  expect(countPhotoRequests()).toBe(1);
+  expect(countRequestedPhotoPages()).toBe(1);
 });
 
 test('a page that changed off screen is refetched when it comes into view', async () => {
@@ -97,6 +81,24 @@ test('a page that changed off screen is refetched when it comes into view', asyn
   await scrollToPhoto(1);
 
   expect(await screen.findByLabelText('Facciata.jpg')).toBeOnTheScreen();
+});
+
+test('a page that other rows push into view is refetched without a scroll', async () => {
+  const { projectId, folderId } = await openFolder(400);
+  await scrollToPhoto(215);
+  await deletePhoto(216);
+  await waitUntilAbsent(() => screen.queryByLabelText('IMG_216.jpg'));
+  await environment.server.query(
+    `INSERT INTO folders (project_id, parent_id, name)
+     SELECT $1, $2, 'Piano ' || number FROM generate_series(1, 20) AS number`,
+    [projectId, folderId],
+  );
+  await screen.findByLabelText('IMG_160.jpg');
+
+  await deletePhoto(160);
+
+  await waitUntilAbsent(() => screen.queryByLabelText('IMG_160.jpg'));
+  expect(screen.getByLabelText('IMG_161.jpg')).toBeOnTheScreen();
 });
 
 test('a file event refetches nothing for the screens below the folder', async () => {

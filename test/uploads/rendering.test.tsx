@@ -1,13 +1,10 @@
-import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import { GroupProgressBar } from '../../src/features/uploads/components/GroupProgressBar';
 import { ItemRow } from '../../src/features/uploads/components/ItemRow';
 import { pressButton } from '../support/appActions';
 import { renderSignedInApp } from '../support/renderApp';
+import { scrollToPhotoRow } from '../support/scrollToPhotoRow';
 import { createPhotos, setUpQueueEnvironment, waitUntil } from './queueHarness';
-
-// FlashList's test set-up gives the list a height of 900 and each row a height of 100.
-const VIEWPORT = { width: 400, height: 900 };
-const ROW_HEIGHT = 100;
 
 const environment = setUpQueueEnvironment();
 
@@ -30,20 +27,6 @@ function listUpdatedElements(update: () => void) {
   const previousProps = new Set(listElements().map(element => element.props));
   act(update);
   return listElements().filter(element => !previousProps.has(element.props));
-}
-
-async function scrollToPhoto(number: number) {
-  const y = number * ROW_HEIGHT;
-  await waitFor(() => {
-    fireEvent.scroll(screen.getAllByText(/^IMG_/)[0]!, {
-      nativeEvent: {
-        contentOffset: { x: 0, y },
-        layoutMeasurement: VIEWPORT,
-        contentSize: { ...VIEWPORT, height: y + VIEWPORT.height },
-      },
-    });
-    expect(screen.queryByText(`IMG_${number}.jpg`) !== null).toBe(true);
-  });
 }
 
 test('a progress event renders only its row and the progress bar of its group', async () => {
@@ -88,7 +71,7 @@ test('the number of mounted rows does not grow while scrolling through groups of
   const rowCounts = [];
 
   for (const number of [20, 60, 100, 140, 198]) {
-    await scrollToPhoto(number);
+    await scrollToPhotoRow(screen.queryAllByText, number, `IMG_${number}.jpg`);
     rowCounts.push(screen.getAllByText(/^IMG_/).length);
   }
 

@@ -1,6 +1,6 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { FlashList } from '@shopify/flash-list';
-import type { ReactElement } from 'react';
+import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
 import { useNextPageRequest, type Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import {
@@ -42,6 +42,16 @@ export function FolderList({
   const requestNextPage = useNextPageRequest(pagedQuery);
   const bottomInset = useBottomInset();
   const { isSelecting } = selection;
+  const visibleIndexes = useRef<number[]>([]);
+
+  function reportVisibleItems(): void {
+    setVisibleItems(
+      visibleIndexes.current.flatMap(index => items[index] ?? []),
+    );
+  }
+  // FlashList reports only a change of indexes, but a refetch can move another page's rows to the same ones.
+  const onItemsChange = useEffectEvent(reportVisibleItems);
+  useEffect(() => onItemsChange(), [items]);
 
   function openFolder({ projectId, id }: Schemas['Folder']): void {
     navigation.dispatch(
@@ -117,9 +127,10 @@ export function FolderList({
       getItemType={item => item.type}
       renderItem={renderItem}
       ListFooterComponent={<NextPageIndicator query={pagedQuery} />}
-      onViewableItemsChanged={({ viewableItems }) =>
-        setVisibleItems(viewableItems.map(({ item }) => item))
-      }
+      onViewableItemsChanged={({ viewableItems }) => {
+        visibleIndexes.current = viewableItems.map(({ index }) => index!);
+        reportVisibleItems();
+      }}
       onEndReached={requestNextPage}
       onEndReachedThreshold={3}
       // A photo that a live event inserts at the top must become visible.
