@@ -5,12 +5,26 @@ import { waitUntilAbsent } from '../support/waitUntilAbsent';
 
 const environment = setUpTestEnvironment();
 
-test('the search text survives a lost connection', async () => {
-  const { connectivity } = environment.device;
+async function searchProjects(text: string) {
   await renderSignedInApp(environment);
   await pressButton(/^No appointments/);
   await pressButton(/^Project:/);
-  fireEvent.changeText(await screen.findByRole('searchbox'), 'Villa');
+  fireEvent.changeText(await screen.findByRole('searchbox'), text);
+}
+
+test('the picker opens again without its search', async () => {
+  await searchProjects('Villa');
+  await pressButton('Close');
+  await waitUntilAbsent(() => screen.queryByRole('searchbox'));
+
+  await pressButton(/^Project:/);
+
+  expect(await screen.findByRole('searchbox')).toHaveDisplayValue('');
+});
+
+test('the search text survives a lost connection', async () => {
+  const { connectivity } = environment.device;
+  await searchProjects('Villa');
 
   await act(async () => connectivity.setConnected(false));
   await waitUntilAbsent(() =>

@@ -19,6 +19,10 @@ export function ProjectPicker({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const [search, setSearch] = useState('');
+  // A search would hide "No project" when the sheet opens again.
+  if (!isVisible && search !== '') {
+    setSearch('');
+  }
   return (
     <Sheet
       isVisible={isVisible}
