@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import { Switch } from 'react-native';
+import { Pressable, StyleSheet, Switch } from 'react-native';
 import { overlayColors, useTheme } from '../theme';
 import { ListRow } from './ListRow';
 
@@ -24,15 +24,26 @@ export function SwitchRow({
       {...rowProps}
       showsFullText
       trailing={
-        <Switch
-          aria-label={rowProps.title}
-          value={value}
-          onValueChange={onValueChange}
-          disabled={isDisabled}
-          thumbColor={overlayColors.text}
-          trackColor={{ false: colors.border, true: colors.accent }}
-          ios_backgroundColor={colors.border}
-        />
+        <>
+          {/* The switch is less than 44 points high, so the whole row toggles it. */}
+          <Pressable
+            accessible={false}
+            aria-hidden
+            tabIndex={-1}
+            disabled={isDisabled}
+            onPress={() => onValueChange(!value)}
+            style={StyleSheet.absoluteFill}
+          />
+          <Switch
+            aria-label={rowProps.title}
+            value={value}
+            onValueChange={onValueChange}
+            disabled={isDisabled}
+            thumbColor={overlayColors.text}
+            trackColor={{ false: colors.border, true: colors.accent }}
+            ios_backgroundColor={colors.border}
+          />
+        </>
       }
     />
   );
