@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { TabParamList } from '../../shared/navigation/routes';
-import { createStylesHook } from '../../shared/theme';
+import { createStylesHook, TAB_BAR_HEIGHT } from '../../shared/theme';
 import { Icon, Text, Touchable, type IconName } from '../../shared/ui';
 
 const ICONS_BY_TAB: Record<
@@ -71,7 +71,7 @@ const useStyles = createStylesHook(({ colors }) => ({
   tab: {
     flexShrink: 1,
     minWidth: '16%',
-    minHeight: 50,
+    minHeight: TAB_BAR_HEIGHT,
     alignItems: 'center',
     justifyContent: 'center',
     gap: 2,

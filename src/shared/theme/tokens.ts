@@ -54,6 +54,7 @@ export const spacing = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24, xxl: 32 };
 export const radii = { sm: 6, md: 8, lg: 12, full: 999 };
 export const FLOATING_SHADOW = '0 4px 12px rgba(0, 0, 0, 0.2)';
 export const MIN_TOUCH_SIZE = 44;
+export const TAB_BAR_HEIGHT = 50;
 
 export const typography = {
   display: { fontSize: 32, lineHeight: 38, fontWeight: '800' },

@@ -8,12 +8,11 @@ import {
 import { AccessibilityInfo, Animated } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { createRequiredContext } from '../createRequiredContext';
-import { createStylesHook, radii, spacing } from '../theme';
+import { createStylesHook, radii, spacing, TAB_BAR_HEIGHT } from '../theme';
 import { FLOATING_BUTTON_CLEARANCE } from './FloatingButton';
 import { Text } from './Text';
 
 const TOAST_DURATION_MS = 4000;
-const TAB_BAR_HEIGHT = 50;
 // Keeps the toast above the highest control: a floating button over the tab bar.
 const BOTTOM_OFFSET = TAB_BAR_HEIGHT + FLOATING_BUTTON_CLEARANCE;
 
