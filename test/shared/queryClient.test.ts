@@ -4,6 +4,7 @@ import {
   cacheKeys,
   createQueryClient,
   getVisibleData,
+  invalidateEntities,
 } from '../../src/shared/api';
 
 const NOT_FOUND = new ApiError(404, { code: 'not_found' });
@@ -55,4 +56,15 @@ test('a failed refetch is repeated until it succeeds', async () => {
   await jest.advanceTimersByTimeAsync(60_000);
 
   expect(observer.getCurrentResult().data).toBe('new');
+});
+
+test('a change during a first request that fails does not repeat it', async () => {
+  const queryClient = createQueryClient();
+  const queryFn = jest.fn().mockRejectedValue(UNAVAILABLE);
+  const options = { queryKey: cacheKeys.project('id'), retry: false, queryFn };
+  new QueryObserver(queryClient, options).subscribe(() => {});
+
+  await invalidateEntities(queryClient, ['project']);
+
+  expect(queryFn).toHaveBeenCalledTimes(1);
 });

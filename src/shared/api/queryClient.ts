@@ -59,6 +59,10 @@ async function invalidateQuery(
     query.state.fetchStatus === 'fetching'
   ) {
     await queryClient.refetchQueries(filters, { cancelRefetch: false });
+    // It has just used up its retries, and another round would replace its error with the skeleton again.
+    if (isTransientError(query.state.error)) {
+      return;
+    }
   }
   await queryClient.invalidateQueries(filters);
 }
