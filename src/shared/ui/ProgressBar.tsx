@@ -42,7 +42,7 @@ const useStyles = createStylesHook(({ colors }) => ({
   track: {
     height: 6,
     overflow: 'hidden',
-    backgroundColor: colors.surfaceAlt,
+    backgroundColor: colors.border,
     borderRadius: radii.full,
   },
   fill: { height: '100%', borderRadius: radii.full },
