@@ -11,12 +11,13 @@ import {
   type TestServer,
 } from './server';
 
-async function findFreePort() {
+/** Holds a free port until `release`, so that no other worker takes it while the server starts. */
+async function reservePort() {
   const listener = createServer().listen(0, 'localhost');
   await once(listener, 'listening');
   const { port } = listener.address() as AddressInfo;
-  await once(listener.close(), 'close');
-  return port;
+  const release = () => once(listener.close(), 'close');
+  return { port, url: `http://localhost:${port}`, release };
 }
 
 async function switchColorScheme(page: Page, colorScheme: 'light' | 'dark') {
@@ -96,7 +97,7 @@ interface Fixtures {
   hasLongNames: boolean;
   /** Also saves and checks each state in the black theme. */
   includesBlackTheme: boolean;
-  previewUrl: string;
+  previewAddress: Awaited<ReturnType<typeof reservePort>>;
   server: TestServer;
   phone: Phone;
   /** Translates into the language of the browser's locale. */
@@ -112,20 +113,20 @@ export const test = base.extend<Fixtures>({
   hasLongNames: [false, { option: true }],
   includesBlackTheme: [false, { option: true }],
 
-  previewUrl: async ({}, provide) =>
-    provide(`http://localhost:${await findFreePort()}`),
+  previewAddress: async ({}, provide) => provide(await reservePort()),
 
-  server: async ({ seed, previewUrl }, provide) => {
-    const server = await startServer(seed, previewUrl);
+  server: async ({ seed, previewAddress }, provide) => {
+    const server = await startServer(seed, previewAddress.url);
     const vite = await import('vite');
     const { createApiProxy } = await import('../../dev/apiProxy.mts');
+    await previewAddress.release();
     const preview = await vite.preview({
       configFile: false,
       logLevel: 'silent',
       build: { outDir: 'build/preview' },
       preview: {
         host: 'localhost',
-        port: Number(new URL(previewUrl).port),
+        port: previewAddress.port,
         strictPort: true,
         proxy: createApiProxy(server.url),
       },
@@ -136,7 +137,7 @@ export const test = base.extend<Fixtures>({
   },
 
   phone: async (
-    { page, server, previewUrl, textScale, hasLongNames },
+    { page, server, previewAddress, textScale, hasLongNames },
     provide,
   ) => {
     await page.addInitScript(scale => {
@@ -146,7 +147,7 @@ export const test = base.extend<Fixtures>({
     }, textScale);
     const pageErrors: Error[] = [];
     page.on('pageerror', error => pageErrors.push(error));
-    await provide(new Phone(page, server, previewUrl, hasLongNames));
+    await provide(new Phone(page, server, previewAddress.url, hasLongNames));
     expect(pageErrors).toEqual([]);
   },
 
