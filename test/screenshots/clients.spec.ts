@@ -21,6 +21,26 @@ test('clients', async ({ page, phone, t, saveScreenshot }) => {
   await saveScreenshot('client-end');
 });
 
+test('clients next page error', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await server.query(
+    "INSERT INTO clients (name) SELECT 'Condominio ' || number FROM generate_series(1, 50) AS number",
+  );
+  await phone.launchSignedIn(server.accounts.admin);
+  await phone.openTab(t('common.tabs.Clients'));
+  await waitUntilLoaded(page, t);
+  await blockRequests(server, 'error', '/clients');
+  await phone.scrollToEnd();
+  await waitForState(page, t, 'error');
+  await phone.scrollToEnd();
+  await saveScreenshot('clients-next-page-error');
+});
+
 test('clients empty', async ({ page, phone, server, t, saveScreenshot }) => {
   await server.query(
     'UPDATE clients SET tax_id = NULL, email = NULL, phone = NULL, address = NULL',

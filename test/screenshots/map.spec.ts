@@ -41,6 +41,15 @@ test('map empty', async ({ page, phone, server, t, saveScreenshot }) => {
   await saveScreenshot('map-empty');
 });
 
+test('map key error', async ({ page, phone, t, saveScreenshot }) => {
+  await phone.launchSignedIn();
+  await phone.setSwitch('mapKey', 'missing');
+  await phone.launch();
+  await pressButton(page, t('home.tiles.map'));
+  await page.getByText(t('map.unavailable.title')).waitFor();
+  await saveScreenshot('map-no-key');
+});
+
 for (const state of UNLOADED_STATES) {
   test(`map ${state}`, async ({ page, phone, server, t, saveScreenshot }) => {
     await blockRequests(server, state, '/project-locations');

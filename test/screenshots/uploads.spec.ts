@@ -149,6 +149,9 @@ test('groups', async ({ page, phone, server, t, saveScreenshot }) => {
   await pressButton(page, t('common.back'));
   await phone.openTab(t('common.tabs.Projects'));
   await saveScreenshot('uploads-indicator');
+  await phone.openTab(t('common.tabs.Settings'));
+  await pressButton(page, t('settings.signOut.action'));
+  await saveScreenshot('uploads-sign-out');
 });
 
 test('destination error', async ({
