@@ -110,11 +110,11 @@ func TestEmailNamesProjectOnlyIfRecipientMaySeeIt(t *testing.T) {
 	insertStatement := "INSERT INTO reminders (owner_id, text, due_at, project_id) VALUES ($1, 'due', now(), $2)"
 
 	fixture.Exec(insertStatement, fixture.owner.ID, projectID)
-	require.NotContains(t, fixture.waitForOnlyEmail().body, "Progetto")
+	require.NotContains(t, fixture.waitForOnlyEmail().body, "Pratica")
 
 	fixture.Exec(insertStatement, fixture.SignInAsAdmin().ID, projectID)
 	require.Len(t, fixture.waitForSubjects(), 2)
-	require.Contains(t, fixture.smtp.listEmails()[1].body, "Progetto: 26-014 · Villa Aurora")
+	require.Contains(t, fixture.smtp.listEmails()[1].body, "Pratica: 26-014 · Villa Aurora")
 }
 
 func TestTitleWithLineBreaksAndMarkupStaysText(t *testing.T) {

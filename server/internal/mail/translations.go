@@ -32,7 +32,7 @@ var italian = translation{
 	end:            "Fine",
 	due:            "Scadenza",
 	place:          "Luogo",
-	project:        "Progetto",
+	project:        "Pratica",
 	notes:          "Note",
 	reminderFooter: "Puoi disattivare queste e-mail nelle Impostazioni di Squadra.",
 
