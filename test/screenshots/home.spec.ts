@@ -43,8 +43,12 @@ for (const state of UNLOADED_STATES) {
     t,
     saveScreenshot,
   }) => {
-    await blockRequests(server, state, '/activity');
+    // The first launch saves the language, and that change would retry the failed request.
     await phone.launchSignedIn();
+    await page.getByText(t('home.nextUp')).waitFor();
+    await waitUntilLoaded(page, t);
+    await blockRequests(server, state, '/activity');
+    await phone.launch();
     await page.getByText(t('home.counts.projects_other')).waitFor();
     await waitForState(page, t, state);
     await phone.scrollToEnd();
