@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import type { Page } from '@playwright/test';
+import type { TFunction } from 'i18next';
 import type {
   Destination,
   QueueRecords,
@@ -33,6 +34,21 @@ async function readDemoPhotos(server: TestServer, count: number) {
     mimeType: 'image/jpeg',
     buffer: readFileSync(join(server.mediaDirectory, row.storage_key)),
   }));
+}
+
+/** Selects `count` photos for the demo project, and returns the Upload button. */
+async function selectDemoPhotos(
+  page: Page,
+  server: TestServer,
+  t: TFunction,
+  count: number,
+) {
+  return selectLibraryPhotos(
+    page,
+    t,
+    PROJECT_TITLE,
+    await readDemoPhotos(server, count),
+  );
 }
 
 /** Replaces the stored selection by the records that `createRecords` builds from its photos, and launches the app again. */
@@ -161,14 +177,8 @@ test('destination error', async ({
   t,
   saveScreenshot,
 }) => {
-  const photos = await readDemoPhotos(server, 5);
   await phone.launchSignedIn();
-  const uploadButton = await selectLibraryPhotos(
-    page,
-    t,
-    PROJECT_TITLE,
-    photos,
-  );
+  const uploadButton = await selectDemoPhotos(page, server, t, 5);
   await server.query('DELETE FROM project_assignees');
   await uploadButton.click();
   await page.getByText(t('uploads.errors.not_found')).first().waitFor();
@@ -182,14 +192,8 @@ test('retry after a server error', async ({
   t,
   saveScreenshot,
 }) => {
-  const photos = await readDemoPhotos(server, 5);
   await phone.launchSignedIn();
-  const uploadButton = await selectLibraryPhotos(
-    page,
-    t,
-    PROJECT_TITLE,
-    photos,
-  );
+  const uploadButton = await selectDemoPhotos(page, server, t, 5);
   await server.addFault({ method: 'PUT', count: 100 });
   await uploadButton.click();
   await page
