@@ -232,7 +232,7 @@ paths:
   /home-summary:
     get:
       operationId: getHomeSummary
-      summary: Get the counts for a day and the next appointment
+      summary: Get the counts for a day and the next appointment to start
       parameters:
         - {name: from, in: query, required: true, schema: {type: string, format: date-time}}
         - {name: to, in: query, required: true, schema: {type: string, format: date-time}}
@@ -249,7 +249,7 @@ paths:
   /projects:
     get:
       operationId: listProjects
-      summary: List projects by descending code
+      summary: List projects
       parameters:
         - name: status
           in: query
@@ -261,6 +261,10 @@ paths:
           in: query
           schema: {type: array, maxItems: 50, items: {type: string, format: uuid}}
           description: Repeat the parameter for several projects.
+        - name: sort
+          in: query
+          schema: {$ref: '#/components/schemas/ProjectSort'}
+          description: '`code` (the default) is descending. `status` is in progress, suspended, completed, and then by code.'
         - {$ref: '#/components/parameters/Cursor'}
         - {$ref: '#/components/parameters/Limit'}
       responses:
@@ -387,7 +391,7 @@ paths:
   /quotes:
     get:
       operationId: listQuotes
-      summary: List quotes, newest first
+      summary: List quotes by descending date, then by descending number
       parameters:
         - {name: projectId, in: query, schema: {type: string, format: uuid}}
         - {name: status, in: query, schema: {$ref: '#/components/schemas/QuoteStatus'}}
@@ -885,7 +889,9 @@ components:
       name: search
       in: query
       schema: {type: string, maxLength: 200}
-      description: Every word must match. Case, accents and typographic variants are ignored.
+      description: >-
+        Every word must match a project's code, title, address or client's name, or a client's name, address, tax ID, e-mail or phone.
+        Case, accents, punctuation and the dialling prefix +39 are ignored.
     From:
       name: from
       in: query
@@ -1107,6 +1113,9 @@ components:
     ProjectStatus:
       type: string
       enum: [in_progress, completed, suspended]
+    ProjectSort:
+      type: string
+      enum: [code, status]
     Project:
       type: object
       required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt]
@@ -1215,17 +1224,18 @@ components:
       enum: [draft, sent, accepted, rejected]
     QuoteLine:
       type: object
-      description: '`amount` is `qty` times `unitPrice`, unrounded, with at least two decimals.'
-      required: [description, qty, unitPrice, amount]
+      description: '`amount` is `qty` times `unitPrice`, unrounded, with at least two decimals. `roundedAmount` is in cents.'
+      required: [description, qty, unitPrice, amount, roundedAmount]
       properties:
         description: {type: string}
         qty: {$ref: '#/components/schemas/Decimal'}
         unitPrice: {$ref: '#/components/schemas/Decimal'}
         amount: {$ref: '#/components/schemas/Decimal'}
+        roundedAmount: {$ref: '#/components/schemas/Decimal'}
     Quote:
       type: object
-      description: '`vatRate` is a fraction, such as 0.22.'
-      required: [id, number, projectId, projectCode, projectTitle, clientId, clientName, status, lines, netTotal, vatRate, vatTotal, grossTotal, issuedAt]
+      description: '`vatRate` is a fraction, such as 0.22. `roundingAmount` is `netTotal` minus the sum of the lines'' `roundedAmount`.'
+      required: [id, number, projectId, projectCode, projectTitle, clientId, clientName, isClientVisible, status, lines, roundingAmount, netTotal, vatRate, vatTotal, grossTotal, issuedAt]
       properties:
         id: {type: string, format: uuid}
         number: {type: string}
@@ -1234,8 +1244,12 @@ components:
         projectTitle: {type: string}
         clientId: {type: string, format: uuid}
         clientName: {type: string}
+        isClientVisible:
+          type: boolean
+          description: Whether the caller can open the client.
         status: {$ref: '#/components/schemas/QuoteStatus'}
         lines: {type: array, items: {$ref: '#/components/schemas/QuoteLine'}}
+        roundingAmount: {$ref: '#/components/schemas/Decimal'}
         netTotal: {$ref: '#/components/schemas/Decimal'}
         vatRate: {$ref: '#/components/schemas/Decimal'}
         vatTotal: {$ref: '#/components/schemas/Decimal'}

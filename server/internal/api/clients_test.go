@@ -2,6 +2,7 @@ package api_test
 
 import (
 	"net/http"
+	"net/url"
 	"testing"
 
 	"github.com/google/uuid"
@@ -80,6 +81,21 @@ func TestClientSearchIgnoresAccentsAndWordOrder(t *testing.T) {
 	server.InsertClient("Niccolò Neri")
 
 	assert.Equal(t, []string{"Niccolò D’Amico"}, listClientNames(server.SignInAsAdmin(), "search=d'amico+NICCOLO"))
+}
+
+func TestClientSearchMatchesContactsWithoutPunctuation(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	admin := server.SignInAsAdmin()
+	server.InsertClient("Famiglia Neri")
+	server.Exec(`INSERT INTO clients (name, tax_id, email, phone, address)
+		VALUES ('Edil S.r.l.', 'RSS MRA 80A01', 'ufficio.tecnico@edil.example', '051/612 3456', 'Via Sant’Isaia 4, Imola')`)
+
+	for _, search := range []string{
+		"srl", "s.r.l", "santisaia", "imola", "rssmra80a01", "ufficio.tecnico@edil.example", "0516123456", "051 6123456", "+39 051-6123456",
+	} {
+		assert.Equal(t, []string{"Edil S.r.l."}, listClientNames(admin, "search="+url.QueryEscape(search)), "search %q", search)
+	}
 }
 
 func TestClientPagesFollowNaturalNameOrder(t *testing.T) {

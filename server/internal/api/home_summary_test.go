@@ -54,7 +54,7 @@ func TestHomeCountsOpenRemindersDueBeforeEndOfRange(t *testing.T) {
 	assert.Equal(t, 2, getHomeSummary(member).DueReminderCount)
 }
 
-func TestHomeNextAppointmentIsEarliestThatHasNotEnded(t *testing.T) {
+func TestHomeNextAppointmentIsNextToStart(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)
 	member := server.SignInAsMember()
@@ -66,7 +66,7 @@ func TestHomeNextAppointmentIsEarliestThatHasNotEnded(t *testing.T) {
 	nextAppointment := getHomeSummary(member).NextAppointment
 
 	require.NotNil(t, nextAppointment)
-	assert.Equal(t, "Ongoing", nextAppointment.Title)
+	assert.Equal(t, "Future", nextAppointment.Title)
 }
 
 func TestHomeIgnoresCalendarsOfOtherUsers(t *testing.T) {
@@ -74,6 +74,7 @@ func TestHomeIgnoresCalendarsOfOtherUsers(t *testing.T) {
 	server := apitest.StartServer(t)
 	owner := server.InsertAccount(model.RoleMember)
 	server.Exec("INSERT INTO appointments (owner_id, title, start_at, end_at) VALUES ($1, 'Rilievo', '2020-01-01', '2999-01-01')", owner.ID)
+	server.Exec("INSERT INTO appointments (owner_id, title, start_at, end_at) VALUES ($1, 'Collaudo', '2998-01-01', '2999-01-01')", owner.ID)
 	server.Exec("INSERT INTO reminders (owner_id, text, due_at) VALUES ($1, 'Visura', '2027-03-01')", owner.ID)
 
 	assert.Zero(t, getHomeSummary(server.SignInAsAdmin()))

@@ -14,6 +14,7 @@ import (
 // ListProjects implements GET /projects.
 func (s *Server) ListProjects(c echo.Context, params openapi.ListProjectsParams) error {
 	filter := store.ProjectFilter{IDs: params.ID, Statuses: convertStatusFilter(params.Status), Search: params.Search, ClientID: params.ClientID}
+	filter.SortByStatus = params.Sort != nil && *params.Sort == openapi.ProjectSortStatus
 	page, err := s.Store.ListProjects(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
 	if err != nil {
 		return err

@@ -93,6 +93,11 @@ func TestProjectSearch(t *testing.T) {
 		"FORLÌ":          {"26-017"},
 		"forli\u0300":    {"26-017"},
 		"d'amico":        {"26-017"},
+		"damico":         {"26-017"},
+		"26017":          {"26-017"},
+		"26/017":         {"26-017"},
+		"forli - amico":  {"26-017"},
+		"via roma, 1":    {"26-018", "26-017"},
 		"26–017":         {"26-017"},
 		"niccolo  frazi": {"26-017"},
 		"niccolo super":  {},
@@ -101,6 +106,30 @@ func TestProjectSearch(t *testing.T) {
 	} {
 		assert.Equal(t, expected, listProjectCodes(admin, "search="+url.QueryEscape(search)), "search %q", search)
 	}
+}
+
+func TestProjectSearchIgnoresAddressOfClient(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	server.InsertAssignedProject()
+	server.Exec("UPDATE clients SET address = 'Via Appia 2, Imola'")
+
+	assert.Empty(t, listProjectCodes(server.SignInAsAdmin(), "search=imola"))
+}
+
+func TestProjectPagesByStatusListSuspendedAfterInProgress(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	expected := []uuid.UUID{
+		server.InsertProject(apitest.Project{Code: "10", Status: model.ProjectInProgress}),
+		server.InsertProject(apitest.Project{Code: "9", Status: model.ProjectInProgress}),
+		server.InsertProject(apitest.Project{Code: "1", Status: model.ProjectInProgress}),
+		server.InsertProject(apitest.Project{Code: "11", Status: model.ProjectSuspended}),
+		server.InsertProject(apitest.Project{Code: "2", Status: model.ProjectSuspended}),
+		server.InsertProject(apitest.Project{Code: "12", Status: model.ProjectCompleted}),
+	}
+
+	assert.Equal(t, expected, listAllIDs(server.SignInAsAdmin(), "/projects?sort=status"))
 }
 
 func TestProjectPagesFollowNaturalCodeOrder(t *testing.T) {

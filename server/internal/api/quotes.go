@@ -34,29 +34,32 @@ func (s *Server) GetQuote(c echo.Context, id uuid.UUID) error {
 func convertQuote(quote model.Quote) openapi.Quote {
 	totals := quote.ComputeTotals()
 	return openapi.Quote{
-		ID:           quote.ID,
-		Number:       quote.Number,
-		ProjectID:    quote.ProjectID,
-		ProjectCode:  quote.ProjectCode,
-		ProjectTitle: quote.ProjectTitle,
-		ClientID:     quote.ClientID,
-		ClientName:   quote.ClientName,
-		Status:       openapi.QuoteStatus(quote.Status),
-		Lines:        convertAll(quote.Lines, convertQuoteLine),
-		NetTotal:     formatAmount(totals.Net),
-		VatRate:      quote.VatRate.String(),
-		VatTotal:     formatAmount(totals.Vat),
-		GrossTotal:   formatAmount(totals.Gross),
-		IssuedAt:     convertDate(quote.IssuedAt),
+		ID:              quote.ID,
+		Number:          quote.Number,
+		ProjectID:       quote.ProjectID,
+		ProjectCode:     quote.ProjectCode,
+		ProjectTitle:    quote.ProjectTitle,
+		ClientID:        quote.ClientID,
+		ClientName:      quote.ClientName,
+		IsClientVisible: quote.IsClientVisible,
+		Status:          openapi.QuoteStatus(quote.Status),
+		Lines:           convertAll(quote.Lines, convertQuoteLine),
+		RoundingAmount:  formatAmount(totals.Rounding),
+		NetTotal:        formatAmount(totals.Net),
+		VatRate:         quote.VatRate.String(),
+		VatTotal:        formatAmount(totals.Vat),
+		GrossTotal:      formatAmount(totals.Gross),
+		IssuedAt:        convertDate(quote.IssuedAt),
 	}
 }
 
 func convertQuoteLine(line model.QuoteLine) openapi.QuoteLine {
 	return openapi.QuoteLine{
-		Description: line.Description,
-		Qty:         line.Qty.String(),
-		UnitPrice:   formatAmount(line.UnitPrice),
-		Amount:      formatAmount(line.ComputeAmount()),
+		Description:   line.Description,
+		Qty:           line.Qty.String(),
+		UnitPrice:     formatAmount(line.UnitPrice),
+		Amount:        formatAmount(line.ComputeAmount()),
+		RoundedAmount: formatAmount(line.ComputeRoundedAmount()),
 	}
 }
 

@@ -2,6 +2,7 @@ package api_test
 
 import (
 	"net/http"
+	"slices"
 	"testing"
 
 	"github.com/google/uuid"
@@ -61,7 +62,7 @@ func TestQuoteTotals(t *testing.T) {
 	}
 }
 
-func TestQuoteLineAmountsAreUnrounded(t *testing.T) {
+func TestQuoteLineHasExactAndRoundedAmount(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)
 	id := server.InsertQuote(apitest.Quote{ProjectID: server.InsertAssignedProject(), Lines: []apitest.QuoteLine{
@@ -69,10 +70,39 @@ func TestQuoteLineAmountsAreUnrounded(t *testing.T) {
 	}})
 
 	assert.Equal(t, []openapi.QuoteLine{
-		{Description: "Rilievo", Qty: "1.5", UnitPrice: "33.33", Amount: "49.995"},
-		{Description: "Rilievo", Qty: "2", UnitPrice: "-150.00", Amount: "-300.00"},
-		{Description: "Rilievo", Qty: "9999999999.9999", UnitPrice: "9999999999.9999", Amount: "99999999999998000000.00000001"},
+		{Description: "Rilievo", Qty: "1.5", UnitPrice: "33.33", Amount: "49.995", RoundedAmount: "50.00"},
+		{Description: "Rilievo", Qty: "2", UnitPrice: "-150.00", Amount: "-300.00", RoundedAmount: "-300.00"},
+		{Description: "Rilievo", Qty: "9999999999.9999", UnitPrice: "9999999999.9999", Amount: "99999999999998000000.00000001", RoundedAmount: "99999999999998000000.00"},
 	}, getQuote(server.SignInAsAdmin(), id).Lines)
+}
+
+func TestQuoteRoundingAmountMakesLinesAddUpToNetTotal(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	admin := server.SignInAsAdmin()
+
+	for expected, lines := range map[string][]apitest.QuoteLine{
+		"0.00":  {newQuoteLine("12.35", "48.75"), newQuoteLine("2.5", "33.33")},
+		"-0.01": slices.Repeat([]apitest.QuoteLine{newQuoteLine("1.5", "33.33")}, 3),
+		"0.01":  slices.Repeat([]apitest.QuoteLine{newQuoteLine("12.35", "48.75")}, 2),
+	} {
+		id := server.InsertQuote(apitest.Quote{ProjectID: server.InsertAssignedProject(), Lines: lines})
+
+		assert.Equal(t, expected, getQuote(admin, id).RoundingAmount)
+	}
+}
+
+func TestQuoteSaysWhetherItsClientIsVisible(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	member := server.SignInAsMember()
+	projectID := server.InsertAssignedProject(member.ID)
+	projectClientQuoteID := server.InsertQuote(apitest.Quote{ProjectID: projectID})
+	otherClientQuoteID := server.InsertQuote(apitest.Quote{ProjectID: projectID, ClientID: new(server.InsertClient("Impresa Verdi"))})
+
+	assert.True(t, getQuote(member, projectClientQuoteID).IsClientVisible)
+	assert.False(t, getQuote(member, otherClientQuoteID).IsClientVisible)
+	assert.True(t, getQuote(server.SignInAsAdmin(), otherClientQuoteID).IsClientVisible)
 }
 
 func TestQuoteListItemEqualsDetail(t *testing.T) {
@@ -113,20 +143,19 @@ func TestQuoteFilters(t *testing.T) {
 	assert.Equal(t, []string{"2"}, listQuoteNumbers(admin, "status=sent"))
 }
 
-func TestQuotePagesAreNewestFirst(t *testing.T) {
+func TestQuotePagesDescendByDateThenNumber(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)
 	admin := server.SignInAsAdmin()
 	projectID := server.InsertAssignedProject()
-	for number, issuedAt := range map[string]string{"A": "2027-01-07", "B": "2027-01-07", "C": "2027-01-08"} {
+	for number, issuedAt := range map[string]string{"9": "2027-01-07", "10": "2027-01-07", "11": "2027-01-07", "2": "2027-01-08"} {
 		server.InsertQuote(apitest.Quote{ProjectID: projectID, Number: number, IssuedAt: issuedAt})
 	}
 
 	firstPage := apitest.Decode[openapi.QuotePage](admin.Get("/quotes?limit=2"))
 	numbers := append(getQuoteNumbers(firstPage), listQuoteNumbers(admin, "cursor="+*firstPage.NextCursor)...)
 
-	assert.Equal(t, "C", numbers[0])
-	assert.ElementsMatch(t, []string{"A", "B"}, numbers[1:])
+	assert.Equal(t, []string{"2", "11", "10", "9"}, numbers)
 }
 
 func TestQuotePagesContinueAfterEarliestStorableDate(t *testing.T) {

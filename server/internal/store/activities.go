@@ -2,7 +2,6 @@ package store
 
 import (
 	"context"
-	"time"
 
 	"github.com/google/uuid"
 
@@ -30,11 +29,10 @@ const activityColumns = `activities.id, activities.type, activities.summary, act
 	projects.id AS project_id, projects.code AS project_code, projects.title AS project_title,
 	jsonb_set(activities.details - ` + staleDetailKeys + `, '{photoIds}', ` + existingPhotoIDs + `, create_if_missing => false) AS details`
 
-var activityOrder = sortOrder[model.Activity, time.Time]{
-	keyColumn:  "activities.at",
-	idColumn:   "activities.id",
+var activityOrder = sortOrder[model.Activity]{
+	columns:    []string{"activities.at", "activities.id"},
 	descending: true,
-	getKey:     func(activity model.Activity) (time.Time, uuid.UUID) { return activity.At.UTC(), activity.ID },
+	getKey:     func(activity model.Activity) []any { return []any{activity.At.UTC(), activity.ID} },
 }
 
 // ListActivities returns one page of the activity that viewer may see, for one project unless projectID is nil.

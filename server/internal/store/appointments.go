@@ -13,12 +13,9 @@ import (
 
 var appointmentTable = calendarTable{name: "appointments", entity: "appointment"}
 
-var appointmentOrder = sortOrder[model.Appointment, time.Time]{
-	keyColumn: "appointments.start_at",
-	idColumn:  "appointments.id",
-	getKey: func(appointment model.Appointment) (time.Time, uuid.UUID) {
-		return appointment.StartAt.UTC(), appointment.ID
-	},
+var appointmentOrder = sortOrder[model.Appointment]{
+	columns: []string{"appointments.start_at", "appointments.id"},
+	getKey:  func(appointment model.Appointment) []any { return []any{appointment.StartAt.UTC(), appointment.ID} },
 }
 
 // AppointmentFilter selects the appointments that overlap [From, To). Nil fields match every appointment.
@@ -43,9 +40,10 @@ func (s *Store) CountAppointments(ctx context.Context, viewer model.User, from, 
 	return int(appointmentCount), nil
 }
 
-// FindNextAppointment returns viewer's earliest appointment that has not ended at now, or nil if there is none.
+// FindNextAppointment returns viewer's earliest appointment that starts at or after now, or nil if there is none.
 func (s *Store) FindNextAppointment(ctx context.Context, viewer model.User, now time.Time) (*model.Appointment, error) {
-	page, err := s.ListAppointments(ctx, viewer, AppointmentFilter{From: &now}, PageRequest{Limit: new(1)})
+	query := s.queryItemsWithProject(ctx, viewer, appointmentTable).Where("appointments.start_at >= ?", now)
+	page, err := findPage(query, appointmentOrder, PageRequest{Limit: new(1)})
 	if err != nil || len(page.Items) == 0 {
 		return nil, err
 	}

@@ -9,15 +9,14 @@ import (
 	"squadra/server/internal/model"
 )
 
-var clientOrder = sortOrder[model.Client, string]{
-	keyColumn: "clients.name",
-	idColumn:  "clients.id",
-	getKey:    func(client model.Client) (string, uuid.UUID) { return client.Name, client.ID },
+var clientOrder = sortOrder[model.Client]{
+	columns: []string{"clients.name", "clients.id"},
+	getKey:  func(client model.Client) []any { return []any{client.Name, client.ID} },
 }
 
-// ListClients returns one page of the clients that viewer may see and whose name matches search.
+// ListClients returns one page of the clients that viewer may see and that match search.
 func (s *Store) ListClients(ctx context.Context, viewer model.User, search *string, request PageRequest) (Page[model.Client], error) {
-	return findPage(whereAllWordsMatch(s.queryClients(ctx, viewer), search, matchesClientName), clientOrder, request)
+	return findPage(whereAllWordsMatch(s.queryClients(ctx, viewer), search, matchesClient), clientOrder, request)
 }
 
 // GetClient returns a client that viewer may see.

@@ -13,17 +13,15 @@ import (
 
 const fileColumns = "files.*, (SELECT display_name FROM users WHERE users.id = files.uploaded_by) AS uploaded_by_name"
 
-var fileDateOrder = sortOrder[model.File, time.Time]{
-	keyColumn:  "files.effective_at",
-	idColumn:   "files.id",
+var fileDateOrder = sortOrder[model.File]{
+	columns:    []string{"files.effective_at", "files.id"},
 	descending: true,
-	getKey:     func(file model.File) (time.Time, uuid.UUID) { return file.EffectiveAt.UTC(), file.ID },
+	getKey:     func(file model.File) []any { return []any{file.EffectiveAt.UTC(), file.ID} },
 }
 
-var fileNameOrder = sortOrder[model.File, string]{
-	keyColumn: "files.name",
-	idColumn:  "files.id",
-	getKey:    func(file model.File) (string, uuid.UUID) { return file.Name, file.ID },
+var fileNameOrder = sortOrder[model.File]{
+	columns: []string{"files.name", "files.id"},
+	getKey:  func(file model.File) []any { return []any{file.Name, file.ID} },
 }
 
 // FileQuery restricts and orders a file list. Nil fields match every file. The default order is newest first.
@@ -57,7 +55,7 @@ func (s *Store) ListFiles(ctx context.Context, viewer model.User, fileQuery File
 	return findFilePage(s.db.WithContext(ctx), viewer, fileQuery, fileDateOrder, request)
 }
 
-func findFilePage[Key any](db *gorm.DB, viewer model.User, fileQuery FileQuery, order sortOrder[model.File, Key], request PageRequest) (Page[model.File], error) {
+func findFilePage(db *gorm.DB, viewer model.User, fileQuery FileQuery, order sortOrder[model.File], request PageRequest) (Page[model.File], error) {
 	candidates := fileQuery.restrictQuery(db.Table("files"))
 	spansProjects := fileQuery.ProjectID == nil && fileQuery.FolderID == nil && fileQuery.StorageKey == nil
 	if spansProjects && isActiveMember(viewer) {

@@ -23,10 +23,9 @@ const folderColumns = `folders.*, (
 	))
 ) AS file_count`
 
-var folderOrder = sortOrder[model.Folder, string]{
-	keyColumn: "folders.name",
-	idColumn:  "folders.id",
-	getKey:    func(folder model.Folder) (string, uuid.UUID) { return folder.Name, folder.ID },
+var folderOrder = sortOrder[model.Folder]{
+	columns: []string{"folders.name", "folders.id"},
+	getKey:  func(folder model.Folder) []any { return []any{folder.Name, folder.ID} },
 }
 
 // ListFolders returns one page of all folders of a project that viewer may see.

@@ -35,7 +35,7 @@ func createFuzzFixture(f *testing.F) (readFixture, string) {
 func FuzzCursor(f *testing.F) {
 	fixture, projectID := createFuzzFixture(f)
 	lists := []string{
-		"/projects?", "/clients?", "/quotes?", "/folders?projectId=" + projectID, "/files?", "/files?sort=name",
+		"/projects?", "/projects?sort=status", "/clients?", "/quotes?", "/folders?projectId=" + projectID, "/files?", "/files?sort=name",
 		"/activity?", "/appointments?", "/reminders?done=true", "/auth/passkeys?",
 	}
 	keys := []string{
@@ -44,7 +44,8 @@ func FuzzCursor(f *testing.F) {
 	}
 	for listIndex := range lists {
 		for _, key := range keys {
-			f.Add(uint8(listIndex), `{"key":`+key+`,"id":"`+projectID+`"}`, true)
+			f.Add(uint8(listIndex), `[`+key+`,"`+projectID+`"]`, true)
+			f.Add(uint8(listIndex), `[`+key+`,"1","`+projectID+`"]`, true)
 		}
 		f.Add(uint8(listIndex), "\x00=", false)
 	}

@@ -5,10 +5,10 @@ import (
 	"encoding/json"
 	"errors"
 	"fmt"
+	"reflect"
 	"strconv"
 	"strings"
 
-	"github.com/google/uuid"
 	"gorm.io/gorm"
 	"gorm.io/gorm/clause"
 
@@ -29,21 +29,16 @@ type Page[Row any] struct {
 	NextCursor *string
 }
 
-// sortOrder is a total order for keyset pagination: a sort key, then the row's ID.
-type sortOrder[Row, Key any] struct {
-	keyColumn  string
-	idColumn   string
+// sortOrder is a total order for keyset pagination, so its last column is unique.
+type sortOrder[Row any] struct {
+	columns    []string
 	descending bool
-	getKey     func(Row) (Key, uuid.UUID)
-}
-
-type cursor[Key any] struct {
-	Key Key       `json:"key"`
-	ID  uuid.UUID `json:"id"`
+	// getKey returns a row's value for each of columns.
+	getKey func(Row) []any
 }
 
 // findPage returns the rows of query that follow request.Cursor in the given order.
-func findPage[Row, Key any](query *gorm.DB, order sortOrder[Row, Key], request PageRequest) (Page[Row], error) {
+func findPage[Row any](query *gorm.DB, order sortOrder[Row], request PageRequest) (Page[Row], error) {
 	query, err := order.seekCursor(query, request.Cursor)
 	if err != nil {
 		return Page[Row]{}, err
@@ -51,7 +46,7 @@ func findPage[Row, Key any](query *gorm.DB, order sortOrder[Row, Key], request P
 	pageSize := request.getPageSize()
 	rows := make([]Row, 0, pageSize+1)
 	if err := query.Clauses(literalLimit(pageSize + 1)).Find(&rows).Error; err != nil {
-		return Page[Row]{}, fmt.Errorf("list rows by %s: %w", order.keyColumn, err)
+		return Page[Row]{}, fmt.Errorf("list rows by %s: %w", order.columns[0], err)
 	}
 	if len(rows) <= pageSize {
 		return Page[Row]{Items: rows}, nil
@@ -68,12 +63,12 @@ func (r PageRequest) getPageSize() int {
 }
 
 // seekCursor sorts query and keeps the rows that follow encodedCursor, or all rows if it is nil.
-func (o sortOrder[Row, Key]) seekCursor(query *gorm.DB, encodedCursor *string) (*gorm.DB, error) {
-	query = query.Order(o.formatOrderBy(o.keyColumn, o.idColumn))
+func (o sortOrder[Row]) seekCursor(query *gorm.DB, encodedCursor *string) (*gorm.DB, error) {
+	query = query.Order(o.formatOrderBy(o.columns...))
 	if encodedCursor == nil {
 		return query, nil
 	}
-	position, err := decodeCursor[Key](*encodedCursor)
+	key, err := o.decodeCursor(*encodedCursor)
 	if err != nil {
 		return nil, model.NewFieldError("cursor", "must be the nextCursor of a previous page")
 	}
@@ -81,14 +76,14 @@ func (o sortOrder[Row, Key]) seekCursor(query *gorm.DB, encodedCursor *string) (
 	if o.descending {
 		operator = "<"
 	}
-	return query.Where(fmt.Sprintf("(%s, %s) %s (?, ?)", o.keyColumn, o.idColumn, operator), position.Key, position.ID), nil
+	return query.Where(fmt.Sprintf("(%s) %s ?", strings.Join(o.columns, ", "), operator), key), nil
 }
 
-func (o sortOrder[Row, Key]) formatOrderBy(keyColumn, idColumn string) string {
+func (o sortOrder[Row]) formatOrderBy(columns ...string) string {
 	if o.descending {
-		return keyColumn + " DESC, " + idColumn + " DESC"
+		return strings.Join(columns, " DESC, ") + " DESC"
 	}
-	return keyColumn + ", " + idColumn
+	return strings.Join(columns, ", ")
 }
 
 // literalLimit is a LIMIT clause that, unlike GORM's, is no parameter.
@@ -101,22 +96,35 @@ func (l literalLimit) Build(builder clause.Builder) { _, _ = builder.WriteString
 
 func (l literalLimit) MergeClause(target *clause.Clause) { target.Expression = l }
 
-func encodeCursor[Key any](key Key, id uuid.UUID) (string, error) {
-	data, err := json.Marshal(cursor[Key]{Key: key, ID: id})
+func encodeCursor(key []any) (string, error) {
+	data, err := json.Marshal(key)
 	return base64.RawURLEncoding.EncodeToString(data), err
 }
 
-func decodeCursor[Key any](encoded string) (cursor[Key], error) {
-	var position cursor[Key]
+// decodeCursor returns values of the same types as getKey.
+func (o sortOrder[Row]) decodeCursor(encoded string) ([]any, error) {
 	data, err := base64.RawURLEncoding.DecodeString(encoded)
 	if err != nil {
-		return position, err
+		return nil, err
 	}
-	if err := json.Unmarshal(data, &position); err != nil {
-		return position, err
+	var encodedValues []json.RawMessage
+	if err := json.Unmarshal(data, &encodedValues); err != nil {
+		return nil, err
 	}
-	if text, isText := any(position.Key).(string); isText && strings.ContainsRune(text, 0) {
-		return position, errors.New("key contains a NUL byte, which no stored text does")
+	if len(encodedValues) != len(o.columns) {
+		return nil, fmt.Errorf("key has %d values, expected %d", len(encodedValues), len(o.columns))
 	}
-	return position, nil
+	var zeroRow Row
+	key := o.getKey(zeroRow)
+	for index, encodedValue := range encodedValues {
+		pointer := reflect.New(reflect.TypeOf(key[index]))
+		if err := json.Unmarshal(encodedValue, pointer.Interface()); err != nil {
+			return nil, err
+		}
+		key[index] = pointer.Elem().Interface()
+		if text, isText := key[index].(string); isText && strings.ContainsRune(text, 0) {
+			return nil, errors.New("key contains a NUL byte, which no stored text does")
+		}
+	}
+	return key, nil
 }

@@ -13,11 +13,10 @@ import (
 	"squadra/server/internal/model"
 )
 
-var passkeyOrder = sortOrder[model.Passkey, time.Time]{
-	keyColumn:  "passkeys.created_at",
-	idColumn:   "passkeys.id",
+var passkeyOrder = sortOrder[model.Passkey]{
+	columns:    []string{"passkeys.created_at", "passkeys.id"},
 	descending: true,
-	getKey:     func(passkey model.Passkey) (time.Time, uuid.UUID) { return passkey.CreatedAt.UTC(), passkey.ID },
+	getKey:     func(passkey model.Passkey) []any { return []any{passkey.CreatedAt.UTC(), passkey.ID} },
 }
 
 // ListPasskeys returns one page of the user's passkeys, newest first.

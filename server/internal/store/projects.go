@@ -3,6 +3,7 @@ package store
 import (
 	"context"
 	"fmt"
+	"slices"
 
 	"github.com/google/uuid"
 	"gorm.io/gorm"
@@ -31,11 +32,19 @@ const projectDetailColumns = projectColumns + `,
 	)) AS latest_photo_ids,
 	(SELECT count(*) FROM quotes WHERE quotes.project_id = projects.id) AS quote_count`
 
-var projectOrder = sortOrder[model.Project, string]{
-	keyColumn:  "projects.code",
-	idColumn:   "projects.id",
+var projectCodeOrder = sortOrder[model.Project]{
+	columns:    []string{"projects.code", "projects.id"},
 	descending: true,
-	getKey:     func(project model.Project) (string, uuid.UUID) { return project.Code, project.ID },
+	getKey:     func(project model.Project) []any { return []any{project.Code, project.ID} },
+}
+
+var projectStatusOrder = sortOrder[model.Project]{
+	columns:    []string{"array_position(ARRAY['completed', 'suspended', 'in_progress'], projects.status)::bigint", "projects.code", "projects.id"},
+	descending: true,
+	getKey: func(project model.Project) []any {
+		statuses := []model.ProjectStatus{model.ProjectCompleted, model.ProjectSuspended, model.ProjectInProgress}
+		return []any{slices.Index(statuses, project.Status) + 1, project.Code, project.ID}
+	},
 }
 
 // ProjectFilter restricts a project list. Nil and empty fields match every project.
@@ -44,11 +53,17 @@ type ProjectFilter struct {
 	Statuses []model.ProjectStatus
 	Search   *string
 	ClientID *uuid.UUID
+	// SortByStatus lists the projects in progress first, then the suspended ones. The default order is by descending code.
+	SortByStatus bool
 }
 
 // ListProjects returns one page of the projects that viewer may see.
 func (s *Store) ListProjects(ctx context.Context, viewer model.User, filter ProjectFilter, request PageRequest) (Page[model.Project], error) {
-	return findPage(s.queryProjects(ctx, viewer, filter).Select(projectColumns), projectOrder, request)
+	order := projectCodeOrder
+	if filter.SortByStatus {
+		order = projectStatusOrder
+	}
+	return findPage(s.queryProjects(ctx, viewer, filter).Select(projectColumns), order, request)
 }
 
 // CountProjectsByStatus counts the projects that match filter and that viewer may see.

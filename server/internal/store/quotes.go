@@ -2,7 +2,6 @@ package store
 
 import (
 	"context"
-	"time"
 
 	"github.com/google/uuid"
 	"gorm.io/gorm"
@@ -15,11 +14,10 @@ const quoteColumns = `quotes.*, projects.code AS project_code, projects.title AS
 	FROM quote_lines WHERE quote_lines.quote_id = quotes.id
 ) AS lines`
 
-var quoteOrder = sortOrder[model.Quote, time.Time]{
-	keyColumn:  "quotes.issued_at",
-	idColumn:   "quotes.id",
+var quoteOrder = sortOrder[model.Quote]{
+	columns:    []string{"quotes.issued_at", "quotes.number", "quotes.id"},
 	descending: true,
-	getKey:     func(quote model.Quote) (time.Time, uuid.UUID) { return quote.IssuedAt, quote.ID },
+	getKey:     func(quote model.Quote) []any { return []any{quote.IssuedAt, quote.Number, quote.ID} },
 }
 
 // QuoteFilter restricts a quote list. Nil fields match every quote.
@@ -50,7 +48,8 @@ func (s *Store) GetQuote(ctx context.Context, viewer model.User, id uuid.UUID) (
 }
 
 func (s *Store) queryQuotes(ctx context.Context, viewer model.User) *gorm.DB {
-	return s.db.WithContext(ctx).Table("quotes").Select(quoteColumns).
+	return s.db.WithContext(ctx).Table("quotes").
+		Select(quoteColumns+", ? AS is_client_visible", isClientVisible(viewer, "quotes.client_id")).
 		Joins("JOIN projects ON projects.id = quotes.project_id").
 		Joins("JOIN clients ON clients.id = quotes.client_id").
 		Where(isProjectVisible(viewer, "quotes.project_id"))

@@ -13,10 +13,9 @@ import (
 
 var reminderTable = calendarTable{name: "reminders", entity: "reminder"}
 
-var reminderOrder = sortOrder[model.Reminder, time.Time]{
-	keyColumn: "reminders.due_at",
-	idColumn:  "reminders.id",
-	getKey:    func(reminder model.Reminder) (time.Time, uuid.UUID) { return reminder.DueAt.UTC(), reminder.ID },
+var reminderOrder = sortOrder[model.Reminder]{
+	columns: []string{"reminders.due_at", "reminders.id"},
+	getKey:  func(reminder model.Reminder) []any { return []any{reminder.DueAt.UTC(), reminder.ID} },
 }
 
 // ReminderFilter selects the reminders that are due in [From, To). Nil fields match every reminder.

@@ -31,18 +31,18 @@ const scopedPageIDsQuery = `
 // findScopedPage is findPage for a table that is too large to scan for a viewer who sees few of its rows.
 // Its cost depends on the page size and the number of scopes, not on the size of the table.
 // candidates holds the list's table and filters, and details its columns and joins.
-func findScopedPage[Row, Key any](candidates, details *gorm.DB, scopes scopeSet, order sortOrder[Row, Key], request PageRequest) (Page[Row], error) {
+func findScopedPage[Row any](candidates, details *gorm.DB, scopes scopeSet, order sortOrder[Row], request PageRequest) (Page[Row], error) {
 	candidates, err := order.seekCursor(candidates, request.Cursor)
 	if err != nil {
 		return Page[Row]{}, err
 	}
 	rowCount := request.getPageSize() + 1
-	columns := fmt.Sprintf("%s AS key, %s AS id, %s AS scope", order.keyColumn, order.idColumn, scopes.column)
+	columns := fmt.Sprintf("%s AS key, %s AS id, %s AS scope", order.columns[0], order.columns[1], scopes.column)
 	// A session lets both subqueries extend candidates independently.
 	candidates = candidates.Select(columns).Session(&gorm.Session{})
 	scanWindow := candidates.Clauses(literalLimit(rowCount * scanWindowPageCount))
 	scopeRows := candidates.Where(scopes.column + " = scopes.scope").Clauses(literalLimit(rowCount))
 
 	pageIDs := gorm.Expr(fmt.Sprintf(scopedPageIDsQuery, rowCount, order.formatOrderBy("key", "id")), scopes.values, scanWindow, scopeRows)
-	return findPage(details.Where(order.idColumn+" = ANY (ARRAY(?))", pageIDs), order, PageRequest{Limit: request.Limit})
+	return findPage(details.Where(order.columns[1]+" = ANY (ARRAY(?))", pageIDs), order, PageRequest{Limit: request.Limit})
 }

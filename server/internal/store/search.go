@@ -13,21 +13,23 @@ func whereAllWordsMatch(query *gorm.DB, search *string, matchesWord func(word st
 	if search == nil {
 		return query
 	}
+	// A stored Italian phone number may lack the dialling prefix.
+	words := strings.FieldsSeq(strings.ReplaceAll(*search, "+39", ""))
 	// Each word can cost a scan of the clients, so a repeated one counts once.
-	for _, word := range slices.Compact(slices.Sorted(strings.FieldsSeq(*search))) {
+	for _, word := range slices.Compact(slices.Sorted(words)) {
 		query = query.Where(matchesWord(word))
 	}
 	return query
 }
 
-func matchesClientName(word string) clause.Expr {
+func matchesClient(word string) clause.Expr {
 	return containsWord("clients.search_text", word)
 }
 
-// matchesProjectOrClient searches the clients once for each word, which is several times faster than a join.
+// matchesProjectOrClient searches the clients' names once for each word, which is several times faster than a join.
 func matchesProjectOrClient(word string) clause.Expr {
 	return gorm.Expr("(? OR projects.client_id IN (SELECT id FROM clients WHERE ?))",
-		containsWord("projects.search_text", word), matchesClientName(word))
+		containsWord("projects.search_text", word), containsWord("clients.search_name", word))
 }
 
 // containsWord requires textColumn to be normalized by normalize_search_text.
