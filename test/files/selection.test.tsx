@@ -86,6 +86,26 @@ test('Cancel stops a download and keeps the selection', async () => {
   expect(screen.getByRole('heading', { name: '2 selected' })).toBeOnTheScreen();
 });
 
+test('the screen stays on until a download is cancelled', async () => {
+  const { wakeLocks } = environment.device;
+  await selectDrawings();
+  await environment.server.addFault({ pathPrefix: '/files/', action: 'hang' });
+  await pressButton('Share');
+  await waitFor(() => expect(wakeLocks.size).toBe(1));
+
+  await pressButton('Cancel');
+
+  await waitFor(() => expect(wakeLocks.size).toBe(0));
+});
+
+test('the screen can lock again after a download', async () => {
+  await selectDrawings();
+
+  await shareSelection();
+
+  await waitFor(() => expect(environment.device.wakeLocks.size).toBe(0));
+});
+
 test('downloaded files are removed when the session ends', async () => {
   await selectDrawings();
   const [file] = await shareSelection();

@@ -1,5 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { useCallback, useEffect, useRef, useState } from 'react';
+import { useDevice } from '../../../shared/device';
 
 export interface DownloadControls {
   signal: AbortSignal;
@@ -23,10 +24,11 @@ export interface DownloadTask<Input, Result> {
   error: Error | null;
 }
 
-/** Runs a download with its progress, and aborts it when the component unmounts. */
+/** Runs a download with its progress, keeps the screen on meanwhile, and aborts it when the component unmounts. */
 export function useDownloadTask<Input, Result>(
   download: (input: Input, controls: DownloadControls) => Promise<Result>,
 ): DownloadTask<Input, Result> {
+  const device = useDevice();
   const controller = useRef<AbortController>(undefined);
   const [progress, setProgress] = useState(0);
   const { mutate, reset, isPending, data, error } = useMutation({
@@ -37,6 +39,11 @@ export function useDownloadTask<Input, Result>(
       }),
   });
   useEffect(() => () => controller.current?.abort(), []);
+  // Auto-lock would suspend the app and end the transfer.
+  useEffect(
+    () => (isPending ? device.acquireWakeLock() : undefined),
+    [device, isPending],
+  );
 
   const start = useCallback(
     (input: Input, callbacks?: TaskCallbacks<Result>) => {
