@@ -45,6 +45,19 @@ test.each(['en', 'it'])('every permission has a text in %s', language => {
   expect(actual.sort()).toEqual(expected.sort());
 });
 
+test.each([
+  'NSLocationAlwaysAndWhenInUseUsageDescription',
+  'NSMicrophoneUsageDescription',
+])('%s is declared, because a library references its API', key => {
+  expect(readPlist('Info.plist')).toHaveProperty(key);
+});
+
+test('only the camera and the location in use can be requested', () => {
+  expect(readFileSync('ios/Podfile', 'utf8')).toContain(
+    "setup_permissions(['Camera', 'LocationWhenInUse'])",
+  );
+});
+
 test('the app uses scenes, without which it does not launch with the iOS 27 SDK', () => {
   expect(readPlist('Info.plist')).toHaveProperty(
     'UIApplicationSceneManifest.UISceneConfigurations.UIWindowSceneSessionRoleApplication.0.UISceneDelegateClassName',
