@@ -1,4 +1,5 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
+import type { Route } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -24,6 +25,12 @@ export function TabBar({
 }: BottomTabBarProps): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
+
+  function pressTab({ key, name, params }: Route<string>): void {
+    navigation.emit({ type: 'tabPress', target: key, canPreventDefault: true });
+    navigation.navigate(name, params);
+  }
+
   return (
     <View role="tablist" style={[styles.bar, { paddingBottom: insets.bottom }]}>
       {state.routes.map((route, index) => {
@@ -35,7 +42,7 @@ export function TabBar({
             key={route.key}
             role="tab"
             aria-selected={isSelected}
-            onPress={() => navigation.navigate(route.name, route.params)}
+            onPress={() => pressTab(route)}
             style={styles.tab}
           >
             <Icon

@@ -1,11 +1,12 @@
-import { FlashList } from '@shopify/flash-list';
-import type { ReactElement } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { useRef, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Divider } from './Divider';
 import { ErrorState } from './ErrorState';
 import { FLOATING_BUTTON_CLEARANCE } from './FloatingButton';
 import { SkeletonRows } from './Skeleton';
 import { useBottomInset } from './useBottomInset';
+import { useCurrentTabPress } from './useCurrentTabPress';
 import { useRefreshControl } from './useRefreshControl';
 
 export interface RowSource<Item> {
@@ -36,6 +37,8 @@ export function RowList<Item extends { id: string }>({
   header,
   clearsFloatingButton,
 }: RowListProps<Item>): ReactElement {
+  const list = useRef<FlashListRef<Item>>(null);
+  useCurrentTabPress(() => list.current?.scrollToTop({ animated: true }));
   const refreshControl = useRefreshControl(refresh);
   const paddingBottom =
     useBottomInset() + (clearsFloatingButton ? FLOATING_BUTTON_CLEARANCE : 0);
@@ -47,6 +50,7 @@ export function RowList<Item extends { id: string }>({
 
   return (
     <FlashList
+      ref={list}
       data={items}
       keyExtractor={item => item.id}
       renderItem={({ item }) => (

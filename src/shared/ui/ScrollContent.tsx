@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { useRef, type ReactElement, type ReactNode } from 'react';
 import {
   ScrollView,
   StyleSheet,
@@ -7,6 +7,7 @@ import {
 } from 'react-native';
 import { spacing } from '../theme';
 import { useBottomInset } from './useBottomInset';
+import { useCurrentTabPress } from './useCurrentTabPress';
 import { useRefreshControl } from './useRefreshControl';
 
 interface Props {
@@ -23,8 +24,11 @@ export function ScrollContent({
 }: Props): ReactElement {
   const bottomInset = useBottomInset();
   const refreshControl = useRefreshControl(onRefresh);
+  const scrollView = useRef<ScrollView>(null);
+  useCurrentTabPress(() => scrollView.current?.scrollTo({ y: 0 }));
   return (
     <ScrollView
+      ref={scrollView}
       keyboardShouldPersistTaps="handled"
       refreshControl={refreshControl}
       contentContainerStyle={[

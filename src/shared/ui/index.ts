@@ -40,4 +40,5 @@ export * from './ToastProvider';
 export * from './Touchable';
 export * from './UnderlineTabs';
 export * from './useBottomInset';
+export * from './useCurrentTabPress';
 export * from './useRefreshControl';

@@ -1,5 +1,5 @@
 import type { UseQueryResult } from '@tanstack/react-query';
-import type { ReactElement } from 'react';
+import { useRef, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { useFormatters } from '../../../shared/format';
 import { spacing } from '../../../shared/theme';
@@ -9,6 +9,7 @@ import {
   FLOATING_BUTTON_CLEARANCE,
   Section,
   SkeletonRows,
+  useCurrentTabPress,
   useRefreshControl,
 } from '../../../shared/ui';
 import {
@@ -39,8 +40,11 @@ export function MonthView({
   const { formatPattern } = useFormatters();
   const refreshControl = useRefreshControl(query.refetch);
   const appointments = getDayAppointments(query.data, selectedDay);
+  const scrollView = useRef<ScrollView>(null);
+  useCurrentTabPress(() => scrollView.current?.scrollTo({ y: 0 }));
   return (
     <ScrollView
+      ref={scrollView}
       refreshControl={refreshControl}
       contentContainerStyle={styles.content}
     >

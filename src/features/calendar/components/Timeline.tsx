@@ -5,6 +5,7 @@ import { createStylesHook, spacing } from '../../../shared/theme';
 import {
   Divider,
   FLOATING_BUTTON_CLEARANCE,
+  useCurrentTabPress,
   useRefreshControl,
 } from '../../../shared/ui';
 import {
@@ -53,6 +54,8 @@ export function Timeline({
       selectFirstVisibleHour(blocks, isToday ? now : undefined) * hourHeight
     );
   });
+  // The top of the timeline is midnight, so the tab returns to the initial hour instead.
+  useCurrentTabPress(() => scrollView.current?.scrollTo({ y: initialOffset }));
 
   return (
     <>
