@@ -20,19 +20,26 @@ type dataLocation struct {
 }
 
 func prepareData(ctx context.Context, flags options) (dataLocation, error) {
-	var data dataLocation
-	var err error
 	if flags.isTemporary {
-		data.databaseName = scratchdb.NewName()
-		data.mediaDirectory = filepath.Join(os.TempDir(), data.databaseName)
-		if flags.studio.IsGenerated() {
-			data.databaseURL, err = seed.CloneStudio(ctx, data.databaseName, data.mediaDirectory, flags.studio)
-			return data, err
-		}
-	} else if data, err = locatePersistentData(ctx, flags.dataDirectory); err != nil {
+		return createTemporaryData(ctx, flags.studio)
+	}
+	data, err := locatePersistentData(ctx, flags.dataDirectory)
+	if err != nil {
 		return data, err
 	}
 	data.databaseURL, err = scratchdb.Ensure(ctx, data.databaseName)
+	return data, err
+}
+
+func createTemporaryData(ctx context.Context, studio seed.Studio) (data dataLocation, err error) {
+	data.databaseName = scratchdb.NewName()
+	data.mediaDirectory = filepath.Join(os.TempDir(), data.databaseName)
+	if studio.IsGenerated() {
+		data.databaseURL, err = seed.CloneStudio(ctx, data.databaseName, data.mediaDirectory, studio)
+	} else {
+		// The demo profile is relative to the current time, so it is loaded into each database.
+		data.databaseURL, err = scratchdb.EmptyTemplate.Clone(ctx, data.databaseName)
+	}
 	return data, err
 }
 

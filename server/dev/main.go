@@ -100,7 +100,7 @@ func run(flags options) (err error) {
 	} else if err := printConnectionDetails(serverURL, data); err != nil {
 		return err
 	}
-	return application.Serve(ctx, listener)
+	return application.Serve(ctx, closingListener{Listener: listener, ctx: ctx})
 }
 
 // loadSettings lets the environment override everything but the database and the media directory.

@@ -1,7 +1,6 @@
 package seed
 
 import (
-	"bytes"
 	"context"
 	"fmt"
 	"io"
@@ -40,11 +39,15 @@ func getSamplePath(mediaDirectory, sampleName string) string {
 	return filepath.Join(mediaDirectory, "seed", sampleName, "original")
 }
 
-// writeSamples renders every sample into mediaDirectory, and returns their rows for the temporary table samples.
+// writeSamples copies every sample into mediaDirectory, and returns their rows for the temporary table samples.
 func writeSamples(mediaDirectory string) ([][]any, error) {
 	// The directory can outlive its database, and os.Link does not replace existing files.
 	if err := os.RemoveAll(filepath.Join(mediaDirectory, "seed")); err != nil {
 		return nil, fmt.Errorf("remove previous samples: %w", err)
+	}
+	cache, err := openSampleCache()
+	if err != nil {
+		return nil, err
 	}
 	samples := listSamples()
 	rows := make([][]any, len(samples))
@@ -52,16 +55,16 @@ func writeSamples(mediaDirectory string) ([][]any, error) {
 	group.SetLimit(runtime.GOMAXPROCS(0))
 	for index, sample := range samples {
 		group.Go(func() error {
-			var content bytes.Buffer
-			if err := sample.render(&content); err != nil {
+			content, err := cache.getContent(sample)
+			if err != nil {
 				return fmt.Errorf("render sample %s: %w", sample.name, err)
 			}
-			rows[index] = []any{sample.name, sample.mime, content.Len()}
+			rows[index] = []any{sample.name, sample.mime, len(content)}
 			samplePath := getSamplePath(mediaDirectory, sample.name)
 			if err := os.MkdirAll(filepath.Dir(samplePath), 0o750); err != nil {
 				return err
 			}
-			return os.WriteFile(samplePath, content.Bytes(), 0o640)
+			return os.WriteFile(samplePath, content, 0o640)
 		})
 	}
 	return rows, group.Wait()

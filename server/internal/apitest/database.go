@@ -24,10 +24,10 @@ type Database struct {
 func CreateDatabase(t testing.TB) *Database {
 	t.Helper()
 	name := scratchdb.NewName()
-	databaseURL, err := scratchdb.Ensure(t.Context(), name)
+	databaseURL, err := scratchdb.EmptyTemplate.Clone(t.Context(), name)
 	require.NoError(t, err)
 	t.Cleanup(func() { require.NoError(t, scratchdb.Drop(context.Background(), name)) })
-	return OpenDatabase(t, databaseURL)
+	return connectToDatabase(t, databaseURL)
 }
 
 // OpenDatabase migrates the existing database at databaseURL.
@@ -36,7 +36,11 @@ func OpenDatabase(t testing.TB, databaseURL string) *Database {
 	dataStore, err := store.OpenAndMigrate(t.Context(), databaseURL)
 	require.NoError(t, err)
 	require.NoError(t, dataStore.Close())
+	return connectToDatabase(t, databaseURL)
+}
 
+func connectToDatabase(t testing.TB, databaseURL string) *Database {
+	t.Helper()
 	pool, err := pgxpool.New(context.Background(), databaseURL)
 	require.NoError(t, err)
 	t.Cleanup(pool.Close)

@@ -23,28 +23,23 @@ func NewName() string {
 
 // Ensure creates the named database on the server at DATABASE_URL unless it exists, and returns its URL.
 func Ensure(ctx context.Context, name string) (string, error) {
-	databaseURL, err := url.Parse(getServerURL())
-	if err != nil || databaseURL.Scheme == "" {
-		return "", fmt.Errorf("DATABASE_URL must be a URL such as %s", localServerURL)
+	databaseURL, err := getDatabaseURL(name)
+	if err != nil {
+		return "", err
 	}
-	databaseURL.Path = "/" + name
-
 	connection, err := connectToServer(ctx)
 	if err != nil {
 		return "", err
 	}
 	defer connection.Close(ctx)
 
-	var exists bool
-	if err := connection.QueryRow(ctx, "SELECT EXISTS (SELECT FROM pg_database WHERE datname = $1)", name).Scan(&exists); err != nil {
-		return "", fmt.Errorf("look up database %s: %w", name, err)
+	if exists, err := hasDatabase(ctx, connection, name); err != nil || exists {
+		return databaseURL, err
 	}
-	if !exists {
-		if _, err := connection.Exec(ctx, "CREATE DATABASE "+pgx.Identifier{name}.Sanitize()+" TEMPLATE template0 ENCODING 'UTF8'"); err != nil {
-			return "", fmt.Errorf("create database %s: %w", name, err)
-		}
+	if _, err := connection.Exec(ctx, "CREATE DATABASE "+quoteName(name)+" TEMPLATE template0 ENCODING 'UTF8'"); err != nil {
+		return "", fmt.Errorf("create database %s: %w", name, err)
 	}
-	return databaseURL.String(), nil
+	return databaseURL, nil
 }
 
 // Drop deletes the named database, if it exists.
@@ -55,10 +50,31 @@ func Drop(ctx context.Context, name string) error {
 	}
 	defer connection.Close(ctx)
 
-	if _, err := connection.Exec(ctx, "DROP DATABASE IF EXISTS "+pgx.Identifier{name}.Sanitize()+" WITH (FORCE)"); err != nil {
+	if _, err := connection.Exec(ctx, "DROP DATABASE IF EXISTS "+quoteName(name)+" WITH (FORCE)"); err != nil {
 		return fmt.Errorf("drop database %s: %w", name, err)
 	}
 	return nil
+}
+
+func hasDatabase(ctx context.Context, connection *pgx.Conn, name string) (bool, error) {
+	var exists bool
+	if err := connection.QueryRow(ctx, "SELECT EXISTS (SELECT FROM pg_database WHERE datname = $1)", name).Scan(&exists); err != nil {
+		return false, fmt.Errorf("look up database %s: %w", name, err)
+	}
+	return exists, nil
+}
+
+func quoteName(name string) string {
+	return pgx.Identifier{name}.Sanitize()
+}
+
+func getDatabaseURL(name string) (string, error) {
+	databaseURL, err := url.Parse(getServerURL())
+	if err != nil || databaseURL.Scheme == "" {
+		return "", fmt.Errorf("DATABASE_URL must be a URL such as %s", localServerURL)
+	}
+	databaseURL.Path = "/" + name
+	return databaseURL.String(), nil
 }
 
 func getServerURL() string {

@@ -2,77 +2,136 @@ package scratchdb
 
 import (
 	"context"
+	"crypto/sha256"
 	"fmt"
-	"slices"
+	"io/fs"
 
 	"github.com/jackc/pgx/v5"
+
+	"squadra/server/internal/store"
 )
 
-// Template is the database squadra_template_<Name>_<Version>. It stays on the server until another version replaces it.
+// Template is a migrated database, named squadra_template_<Name>_<hash>. It stays on the server until a change of
+// the migrations or of Version replaces it.
 type Template struct {
-	Name    string
+	Name string
+	// Version identifies the content that Fill writes.
 	Version string
-	// Fill writes the content into an empty database, and closes its connections.
+	// Fill, if set, writes content into the migrated database, and closes its connections.
 	Fill func(databaseURL string) error
+	// IsLarge copies the files instead of logging every page, at the cost of two checkpoints.
+	IsLarge bool
 }
+
+// EmptyTemplate has the schema and no content.
+var EmptyTemplate = Template{Name: "empty"}
 
 // Clone creates the named database as a copy of the template, and returns its URL.
 func (t Template) Clone(ctx context.Context, name string) (string, error) {
+	databaseURL, err := getDatabaseURL(name)
+	if err != nil {
+		return "", err
+	}
+	migrationsHash, err := HashFiles(store.MigrationFiles)
+	if err != nil {
+		return "", err
+	}
+	templateName := t.getPrefix() + migrationsHash + t.Version
 	connection, err := connectToServer(ctx)
 	if err != nil {
 		return "", err
 	}
 	defer connection.Close(ctx)
 
-	// The lock serializes concurrent processes until the connection closes.
-	if _, err := connection.Exec(ctx, "SELECT pg_advisory_lock(hashtext($1))", t.getPrefix()); err != nil {
-		return "", fmt.Errorf("lock template %s: %w", t.Name, err)
+	if err := t.acquire(ctx, connection, templateName); err != nil {
+		return "", fmt.Errorf("prepare template %s: %w", t.Name, err)
 	}
-	if err := t.ensureVersion(ctx, connection); err != nil {
-		return "", err
+	statement := "CREATE DATABASE " + quoteName(name) + " TEMPLATE " + quoteName(templateName)
+	if t.IsLarge {
+		statement += " STRATEGY FILE_COPY"
 	}
-	// The default strategy would write every page to the write-ahead log.
-	statement := fmt.Sprintf("CREATE DATABASE %s TEMPLATE %s STRATEGY FILE_COPY", quoteName(name), quoteName(t.getPrefix()+t.Version))
 	if _, err := connection.Exec(ctx, statement); err != nil {
 		return "", fmt.Errorf("clone template %s: %w", t.Name, err)
 	}
-	return Ensure(ctx, name)
+	return databaseURL, nil
 }
 
-func (t Template) ensureVersion(ctx context.Context, connection *pgx.Conn) error {
-	var existingNames []string
-	err := connection.QueryRow(ctx, "SELECT ARRAY(SELECT datname::text FROM pg_database WHERE starts_with(datname, $1))", t.getPrefix()).Scan(&existingNames)
+// acquire returns once templateName exists, with a lock that keeps it until connection closes.
+// Concurrent clones share the lock, and a process that creates the template holds it exclusively.
+func (t Template) acquire(ctx context.Context, connection *pgx.Conn, templateName string) error {
+	if _, err := connection.Exec(ctx, "SELECT pg_advisory_lock_shared(hashtext($1))", t.getPrefix()); err != nil {
+		return err
+	}
+	if exists, err := hasDatabase(ctx, connection, templateName); err != nil || exists {
+		return err
+	}
+	if _, err := connection.Exec(ctx, "SELECT pg_advisory_unlock_all(), pg_advisory_lock(hashtext($1))", t.getPrefix()); err != nil {
+		return err
+	}
+	// Another process may have created the template while this one waited.
+	if exists, err := hasDatabase(ctx, connection, templateName); err != nil || exists {
+		return err
+	}
+	if err := t.dropAllVersions(ctx, connection); err != nil {
+		return err
+	}
+	return t.create(ctx, connection, templateName)
+}
+
+func (t Template) dropAllVersions(ctx context.Context, connection *pgx.Conn) error {
+	var names []string
+	err := connection.QueryRow(ctx, "SELECT ARRAY(SELECT datname::text FROM pg_database WHERE starts_with(datname, $1))", t.getPrefix()).Scan(&names)
 	if err != nil {
-		return fmt.Errorf("list versions of template %s: %w", t.Name, err)
+		return err
 	}
-	if slices.Contains(existingNames, t.getPrefix()+t.Version) {
-		return nil
-	}
-	for _, outdatedName := range existingNames {
-		if err := Drop(ctx, outdatedName); err != nil {
+	for _, name := range names {
+		if err := Drop(ctx, name); err != nil {
 			return err
 		}
 	}
+	return nil
+}
 
-	// The final name marks a complete template, so an interrupted Fill is never cloned.
+// create assigns templateName last, so that an interrupted template is never cloned.
+func (t Template) create(ctx context.Context, connection *pgx.Conn, templateName string) error {
 	incompleteName := t.getPrefix() + "incomplete"
 	databaseURL, err := Ensure(ctx, incompleteName)
 	if err != nil {
 		return err
 	}
-	if err := t.Fill(databaseURL); err != nil {
-		return fmt.Errorf("fill template %s: %w", t.Name, err)
+	dataStore, err := store.OpenAndMigrate(ctx, databaseURL)
+	if err != nil {
+		return err
 	}
-	if _, err := connection.Exec(ctx, "ALTER DATABASE "+quoteName(incompleteName)+" RENAME TO "+quoteName(t.getPrefix()+t.Version)); err != nil {
-		return fmt.Errorf("rename template %s: %w", t.Name, err)
+	if err := dataStore.Close(); err != nil {
+		return err
 	}
-	return nil
+	if t.Fill != nil {
+		if err := t.Fill(databaseURL); err != nil {
+			return err
+		}
+	}
+	_, err = connection.Exec(ctx, "ALTER DATABASE "+quoteName(incompleteName)+" RENAME TO "+quoteName(templateName))
+	return err
 }
 
 func (t Template) getPrefix() string {
 	return "squadra_template_" + t.Name + "_"
 }
 
-func quoteName(name string) string {
-	return pgx.Identifier{name}.Sanitize()
+// HashFiles returns 8 hexadecimal digits that identify the content of all files in sources.
+func HashFiles(sources fs.FS) (string, error) {
+	hash := sha256.New()
+	err := fs.WalkDir(sources, ".", func(path string, entry fs.DirEntry, err error) error {
+		if err != nil || entry.IsDir() {
+			return err
+		}
+		content, err := fs.ReadFile(sources, path)
+		hash.Write(append([]byte(path), content...))
+		return err
+	})
+	if err != nil {
+		return "", fmt.Errorf("hash embedded files: %w", err)
+	}
+	return fmt.Sprintf("%.4x", hash.Sum(nil)), nil
 }
