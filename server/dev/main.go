@@ -34,8 +34,8 @@ func main() {
 	var flags options
 	flag.StringVar(&flags.listenAddress, "listen", "127.0.0.1:8080", "address to listen on")
 	flag.StringVar(&flags.previewURL, "preview-url", "http://localhost:5173", "origin of the browser preview")
-	flag.StringVar(&flags.studio.Profile, "seed", "demo", "data for an empty database: accounts, demo, usual or tenfold")
-	flag.Int64Var(&flags.studio.RandomSeed, "random-seed", 1, "determines the values of the profiles usual and tenfold")
+	flag.StringVar(&flags.studio.Profile, "seed", "demo", "data for an empty database: accounts, demo, baseline or scale10")
+	flag.Int64Var(&flags.studio.RandomSeed, "random-seed", 1, "determines the values of the profiles baseline and scale10")
 	flag.StringVar(&flags.dataDirectory, "data-directory", "../.dev-data", "media directory; deleting it also resets the database")
 	flag.BoolVar(&flags.isTemporary, "temporary", false,
 		"use a new database, print the connection details as JSON, and remove all data when standard input closes")

@@ -23,8 +23,8 @@ interface Fault {
   count?: number;
 }
 
-/** `usual` and `tenfold` are generated from the random seed in BENCH_SEED. */
-export type SeedProfile = 'accounts' | 'demo' | 'usual' | 'tenfold';
+/** `baseline` and `scale10` are generated from the random seed in BENCH_SEED. */
+export type SeedProfile = 'accounts' | 'demo' | 'baseline' | 'scale10';
 
 export function buildServer() {
   execFileSync('go', ['-C', 'server', 'build', '-o', BINARY_PATH, './dev'], {

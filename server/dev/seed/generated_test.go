@@ -18,16 +18,16 @@ const (
 	projectChecksumQuery = "SELECT md5(string_agg(concat(title, client_id, (SELECT count(*) FROM files WHERE project_id = projects.id)), '' ORDER BY code)) FROM projects"
 )
 
-func loadUsualStudio(t *testing.T, randomSeed int64) *apitest.Database {
+func loadBaselineStudio(t *testing.T, randomSeed int64) *apitest.Database {
 	t.Helper()
 	database := apitest.CreateDatabase(t)
-	require.NoError(t, seed.Load(t.Context(), database.URL, t.TempDir(), seed.Studio{Profile: "usual", RandomSeed: randomSeed}))
+	require.NoError(t, seed.Load(t.Context(), database.URL, t.TempDir(), seed.Studio{Profile: "baseline", RandomSeed: randomSeed}))
 	return database
 }
 
-func TestUsualProfile(t *testing.T) {
+func TestBaselineProfile(t *testing.T) {
 	t.Parallel()
-	database := loadUsualStudio(t, 7)
+	database := loadBaselineStudio(t, 7)
 	checksum := apitest.QueryValue[string](database, projectChecksumQuery)
 
 	t.Run("has the stated size", func(t *testing.T) {
@@ -43,10 +43,10 @@ func TestUsualProfile(t *testing.T) {
 	})
 
 	t.Run("repeats with the same random seed", func(t *testing.T) {
-		assert.Equal(t, checksum, apitest.QueryValue[string](loadUsualStudio(t, 7), projectChecksumQuery))
+		assert.Equal(t, checksum, apitest.QueryValue[string](loadBaselineStudio(t, 7), projectChecksumQuery))
 	})
 
 	t.Run("differs with another random seed", func(t *testing.T) {
-		assert.NotEqual(t, checksum, apitest.QueryValue[string](loadUsualStudio(t, 8), projectChecksumQuery))
+		assert.NotEqual(t, checksum, apitest.QueryValue[string](loadBaselineStudio(t, 8), projectChecksumQuery))
 	})
 }

@@ -14,13 +14,13 @@ import (
 var scripts embed.FS
 
 // scaleByProfile holds the generated profiles. A scale of 1 is 15 users, 500 projects and 100,000 files.
-var scaleByProfile = map[string]int{"usual": 1, "tenfold": 10}
+var scaleByProfile = map[string]int{"baseline": 1, "scale10": 10}
 
 // Studio selects the data to load.
 type Studio struct {
-	// Profile is "accounts", "demo", "usual" or "tenfold".
+	// Profile is "accounts", "demo", "baseline" or "scale10".
 	Profile string
-	// RandomSeed determines the values of the profiles usual and tenfold.
+	// RandomSeed determines the values of the profiles baseline and scale10.
 	RandomSeed int64
 }
 
@@ -32,7 +32,7 @@ func (s Studio) IsGenerated() bool {
 // Load inserts the data of studio. It leaves a database that already holds users or clients unchanged.
 func Load(ctx context.Context, databaseURL, mediaDirectory string, studio Studio) error {
 	if studio.Profile != "accounts" && studio.Profile != "demo" && !studio.IsGenerated() {
-		return fmt.Errorf("unknown seed profile %q: expected accounts, demo, usual or tenfold", studio.Profile)
+		return fmt.Errorf("unknown seed profile %q: expected accounts, demo, baseline or scale10", studio.Profile)
 	}
 	connection, err := pgx.Connect(ctx, databaseURL)
 	if err != nil {

@@ -1,7 +1,7 @@
--- The generator of the profiles usual and tenfold. Row counts are proportional to squadra.scale, and every other
+-- The generator of the profiles baseline and scale10. Row counts are proportional to squadra.scale, and every other
 -- value is a function of squadra.random_seed, the row's index and the current date.
-CREATE FUNCTION pg_temp.scale_count(usual_count int) RETURNS int LANGUAGE sql STABLE
-RETURN usual_count * current_setting('squadra.scale')::int;
+CREATE FUNCTION pg_temp.scale_count(baseline_count int) RETURNS int LANGUAGE sql STABLE
+RETURN baseline_count * current_setting('squadra.scale')::int;
 
 -- Uniform in [0, 1). A hash, unlike random(), does not depend on the order in which rows are evaluated.
 CREATE FUNCTION pg_temp.draw_fraction(attribute text, index bigint) RETURNS float8 LANGUAGE sql STABLE
