@@ -1,6 +1,7 @@
 package main
 
 import (
+	"fmt"
 	"os"
 	"path/filepath"
 	"testing"
@@ -78,4 +79,16 @@ func TestImportFilesFailsOnlyForOmittedDocuments(t *testing.T) {
 
 	_, err = runCommand(t, environment, "", "import", "files", createSourceTree(t, map[string]string{"P-2/a.txt": ""}))
 	assert.ErrorContains(t, err, "the import is incomplete")
+}
+
+func TestImportGivesUpAndNamesTheLockHolder(t *testing.T) {
+	t.Parallel()
+	database := apitest.CreateDatabase(t)
+	database.InsertAssignedProject()
+	writer := database.BeginWith("UPDATE projects SET title = 'Ampliamento'")
+
+	_, err := runCommand(t, map[string]string{"DATABASE_URL": database.URL}, "", "import", "clients", "--dry-run", getExamplePath("clients"))
+
+	require.Error(t, err)
+	assert.Regexp(t, fmt.Sprintf(`PostgreSQL process %d \(.*\) holds locks in .*projects`, writer.Conn().PgConn().PID()), err.Error())
 }

@@ -3,6 +3,7 @@ package main
 
 import (
 	"context"
+	"errors"
 	"fmt"
 	"os"
 	"os/signal"
@@ -81,6 +82,12 @@ func runWithStore(
 			return err
 		}
 		defer dataStore.Close()
-		return run(command, arguments, dataStore)
+		err = run(command, arguments, dataStore)
+		if store.IsLockError(err) {
+			lockHolders, descriptionError := dataStore.DescribeLockHolders(command.Context())
+			err = fmt.Errorf("%w\nGave up after waiting %s for another transaction. Run the command again when it has ended.\n%s", err, store.LockTimeout, lockHolders)
+			return errors.Join(err, descriptionError)
+		}
+		return err
 	}
 }

@@ -64,6 +64,12 @@ func classifyError(err error) *model.Error {
 	if store.IsConnectionError(err) {
 		return model.Errorf(model.CodeUnavailable, "database is unreachable")
 	}
+	if store.IsLockError(err) {
+		return model.Errorf(model.CodeUnavailable, "another transaction has locked a required row")
+	}
+	if store.IsMissingReferenceError(err) {
+		return model.Errorf(model.CodeNotFound, "a referenced row was deleted")
+	}
 	if errors.Is(err, syscall.ENOSPC) || errors.Is(err, syscall.EDQUOT) {
 		return model.Errorf(model.CodeUnavailable, "media directory has no free space")
 	}

@@ -96,9 +96,13 @@ func (f uploadFixture) transferHalf(upload photoUpload) (storageKey string, fini
 func (f uploadFixture) startBlockedConfirmation(upload photoUpload) (status <-chan int, unblock func()) {
 	f.t.Helper()
 	storageKey := f.member.TransferUpload(upload.UploadRequest, upload.content)
-	// A trigger writes to this table after the insertion of a photo.
-	blocker := f.BeginWith("LOCK pending_thumbnails IN SHARE MODE")
-	status = sendInBackground(f.member.NewJSONRequest(http.MethodPost, "/files", openapi.FileRequest{StorageKey: storageKey, Source: "camera"}))
+	// The trigger waits without a lock timeout, so the confirmation keeps its own locks, as it would on a slow disk.
+	f.Exec(`
+		CREATE FUNCTION wait_for_test() RETURNS trigger LANGUAGE plpgsql SET lock_timeout = 0
+		AS 'BEGIN PERFORM pg_advisory_xact_lock(1); RETURN NULL; END';
+		CREATE TRIGGER wait_for_test AFTER INSERT ON files EXECUTE FUNCTION wait_for_test()`)
+	blocker := f.BeginWith("SELECT pg_advisory_xact_lock(1)")
+	status = f.startConfirmation(storageKey)
 	f.WaitUntilBlockedBy(blocker)
 	return status, func() { require.NoError(f.t, blocker.Rollback(f.t.Context())) }
 }

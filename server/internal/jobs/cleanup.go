@@ -4,6 +4,8 @@ import (
 	"context"
 	"errors"
 	"time"
+
+	"squadra/server/internal/model"
 )
 
 const (
@@ -36,7 +38,10 @@ func (r *Runner) runCleanup(ctx context.Context) error {
 func (r *Runner) completeAbandonedGroups(ctx context.Context) error {
 	groups, err := r.Store.ListAbandonedUploadGroups(ctx, uploadGroupIdleTimeout)
 	for _, group := range groups {
-		err = errors.Join(err, r.Store.CompleteUploadGroup(ctx, group.OwnerID, group.ID))
+		// The group of a deleted project is completed too, although the result is not_found.
+		if groupError := r.Store.CompleteUploadGroup(ctx, group.OwnerID, group.ID); !model.HasCode(groupError, model.CodeNotFound) {
+			err = errors.Join(err, groupError)
+		}
 	}
 	return err
 }

@@ -12,6 +12,13 @@ import (
 
 const defaultFolderName = "Foto cantiere"
 
+// lockProject keeps a project from being deleted until the transaction ends, or returns not_found.
+func (s *Store) lockProject(ctx context.Context, projectID uuid.UUID) error {
+	query := s.db.WithContext(ctx).Select("id").Clauses(clause.Locking{Strength: "KEY SHARE"}).Where("id = ?", projectID)
+	_, err := takeRow[model.Project](query, "project", projectID)
+	return err
+}
+
 // lockDestinationFolder returns the ID of the destination's folder, which cannot be deleted until the transaction ends.
 // It creates the default folder if destination selects it.
 func (s *Store) lockDestinationFolder(ctx context.Context, destination model.UploadDestination) (uuid.UUID, error) {

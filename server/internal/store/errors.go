@@ -2,6 +2,7 @@ package store
 
 import (
 	"errors"
+	"slices"
 	"strings"
 
 	"github.com/jackc/pgx/v5/pgconn"
@@ -14,7 +15,9 @@ const (
 	dataExceptionClass       = "22"
 	characterNotInRepertoire = "22021"
 	untranslatableCharacter  = "22P05"
+	foreignKeyViolation      = "23503"
 	checkViolation           = "23514"
+	deadlockDetected         = "40P01"
 	lockNotAvailable         = "55P03"
 )
 
@@ -43,7 +46,17 @@ func violatesConstraint(err error, constraintName string) bool {
 	return ok && databaseError.ConstraintName == constraintName
 }
 
-func isLockTimeout(err error) bool {
+// IsLockError reports whether err means that another transaction held a lock for too long.
+func IsLockError(err error) bool {
+	return hasSQLState(err, lockNotAvailable, deadlockDetected)
+}
+
+// IsMissingReferenceError reports whether a write referred to a row that another transaction had just deleted.
+func IsMissingReferenceError(err error) bool {
+	return hasSQLState(err, foreignKeyViolation)
+}
+
+func hasSQLState(err error, codes ...string) bool {
 	databaseError, ok := errors.AsType[*pgconn.PgError](err)
-	return ok && databaseError.Code == lockNotAvailable
+	return ok && slices.Contains(codes, databaseError.Code)
 }

@@ -6,7 +6,6 @@ import (
 	"errors"
 	"fmt"
 	"slices"
-	"time"
 
 	"github.com/google/uuid"
 	"gorm.io/gorm"
@@ -15,11 +14,8 @@ import (
 	"squadra/server/internal/model"
 )
 
-const (
-	// importBatchSize keeps a statement below PostgreSQL's limit of 65,535 parameters.
-	importBatchSize = 1000
-	lockRetryDelay  = 200 * time.Millisecond
-)
+// importBatchSize keeps a statement below PostgreSQL's limit of 65,535 parameters.
+const importBatchSize = 1000
 
 var errDryRun = errors.New("dry run")
 
@@ -44,25 +40,13 @@ func (s *Store) RunRecordImport(ctx context.Context, isDryRun bool, operation fu
 	return err
 }
 
-// lockRecordTables releases the tables that it has and starts again whenever one is busy. Waiting with them would
-// deadlock a writer that uses the tables in another order. The timeouts together fit in PostgreSQL's deadlock_timeout.
-// EXCLUSIVE also excludes row locks, and the users are locked as the foreign key of an assignee locks them, so the
-// import never waits again.
+// lockRecordTables takes every lock of an import before its work begins. EXCLUSIVE also excludes row locks, and the
+// users are locked as the foreign key of an assignee locks them, so the import is never repeated after this point.
 func (s *Store) lockRecordTables(ctx context.Context) error {
-	for {
-		// The nested transaction is a savepoint, whose rollback releases its locks.
-		err := s.RunInTransaction(ctx, func(savepoint *Store) error {
-			return savepoint.db.Exec(`
-				SET LOCAL lock_timeout = '100ms';
-				LOCK TABLE clients, projects, project_assignees, quotes, quote_lines IN EXCLUSIVE MODE;
-				SELECT FROM users FOR KEY SHARE;
-				SET LOCAL lock_timeout = DEFAULT`).Error
-		})
-		if !isLockTimeout(err) {
-			return err
-		}
-		time.Sleep(lockRetryDelay)
-	}
+	return s.db.WithContext(ctx).Exec(`
+		LOCK TABLE clients, projects, project_assignees, quotes, quote_lines IN EXCLUSIVE MODE;
+		SELECT FROM users FOR KEY SHARE;
+		SET LOCAL lock_timeout = 0`).Error
 }
 
 func (s *Store) runWithoutActivity(ctx context.Context, operation func(transaction *Store) error) error {

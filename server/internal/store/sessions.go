@@ -47,7 +47,9 @@ func (s *Store) GetSessionUser(ctx context.Context, sessionID uuid.UUID) (model.
 		return model.User{}, err
 	}
 	if time.Since(row.LastUsedAt) > sessionRenewalInterval {
-		err := s.db.WithContext(ctx).Table("sessions").Where("id = ?", sessionID).Update("last_used_at", time.Now()).Error
+		// A read must not wait for this row. The next request renews a session that was locked.
+		err := s.db.WithContext(ctx).Exec(
+			"UPDATE sessions SET last_used_at = now() WHERE id = (SELECT id FROM sessions WHERE id = ? FOR NO KEY UPDATE SKIP LOCKED)", sessionID).Error
 		if err != nil {
 			return model.User{}, fmt.Errorf("renew session %s: %w", sessionID, err)
 		}

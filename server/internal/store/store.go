@@ -25,6 +25,9 @@ import (
 const (
 	maxOpenConnections    = 10
 	maxConnectionIdleTime = 5 * time.Minute
+	// maxTransactions leaves the rest of the pool to reads. A transaction holds its connection while it waits for the
+	// disk or the mail server, and each phone uploads three files at once.
+	maxTransactions = 6
 )
 
 // MigrationFiles holds the directory "migrations".
@@ -37,8 +40,8 @@ type Store struct {
 	db          *gorm.DB
 	pool        *sql.DB
 	databaseURL string
-	// uploadSlots is nil in a transaction.
-	uploadSlots *semaphore.Weighted
+	// transactionSlots is nil in a transaction.
+	transactionSlots *semaphore.Weighted
 }
 
 // OpenAndMigrate connects to the database at databaseURL and applies the pending migrations.
@@ -47,8 +50,8 @@ func OpenAndMigrate(ctx context.Context, databaseURL string) (*Store, error) {
 	if err != nil {
 		return nil, fmt.Errorf("parse database URL: %w", err)
 	}
-	pool := stdlib.OpenDB(*connectionConfig, stdlib.OptionAfterConnect(applyPlannerSettings))
-	db, err := gorm.Open(postgres.New(postgres.Config{Conn: pool}), &gorm.Config{
+	pool := stdlib.OpenDB(*connectionConfig, stdlib.OptionAfterConnect(applySessionSettings))
+	db, err := gorm.Open(postgres.New(postgres.Config{Conn: retryingPool{pool}}), &gorm.Config{
 		SkipDefaultTransaction: true,
 		// GORM's logger prints query parameters, which hold user data. Callers log the returned errors.
 		Logger: logger.Discard,
@@ -59,16 +62,16 @@ func OpenAndMigrate(ctx context.Context, databaseURL string) (*Store, error) {
 	pool.SetMaxOpenConns(maxOpenConnections)
 	pool.SetMaxIdleConns(maxOpenConnections)
 	pool.SetConnMaxIdleTime(maxConnectionIdleTime)
-	if err := applyMigrations(ctx, pool); err != nil {
+	if err := applyMigrations(ctx, connectionConfig); err != nil {
 		return nil, errors.Join(err, pool.Close())
 	}
-	return &Store{db: db, pool: pool, databaseURL: databaseURL, uploadSlots: semaphore.NewWeighted(maxUploadTransactions)}, nil
+	return &Store{db: db, pool: pool, databaseURL: databaseURL, transactionSlots: semaphore.NewWeighted(maxTransactions)}, nil
 }
 
-// applyPlannerSettings tunes a connection for short queries on cached pages. JIT compilation takes far longer than any
+// applySessionSettings tunes a connection for short queries on cached pages. JIT compilation takes far longer than any
 // of them, and the default random_page_cost makes PostgreSQL sort a whole folder instead of reading its index in order.
-func applyPlannerSettings(ctx context.Context, connection *pgx.Conn) error {
-	_, err := connection.Exec(ctx, "SET jit = off; SET random_page_cost = 1.1")
+func applySessionSettings(ctx context.Context, connection *pgx.Conn) error {
+	_, err := connection.Exec(ctx, fmt.Sprintf("SET jit = off; SET random_page_cost = 1.1; SET lock_timeout = %d", lockAttemptTimeout.Milliseconds()))
 	return err
 }
 
@@ -92,7 +95,10 @@ func (s *Store) GetDatabaseName(ctx context.Context) (string, error) {
 }
 
 // applyMigrations holds a session lock, which serializes concurrent instances.
-func applyMigrations(ctx context.Context, pool *sql.DB) error {
+// It has its own connection, because a migration must not fail after lockAttemptTimeout.
+func applyMigrations(ctx context.Context, connectionConfig *pgx.ConnConfig) error {
+	pool := stdlib.OpenDB(*connectionConfig)
+	defer pool.Close()
 	migrations, err := fs.Sub(MigrationFiles, "migrations")
 	if err != nil {
 		return fmt.Errorf("open migrations: %w", err)
@@ -112,9 +118,20 @@ func applyMigrations(ctx context.Context, pool *sql.DB) error {
 }
 
 // RunInTransaction calls operation with a Store bound to one transaction, and commits if it returns nil.
+// A transaction that meets a lock is rolled back and repeated, so operation must tolerate several calls.
+// Inside a transaction, operation joins it.
 func (s *Store) RunInTransaction(ctx context.Context, operation func(transaction *Store) error) error {
-	return s.db.WithContext(ctx).Transaction(func(db *gorm.DB) error {
-		return operation(&Store{db: db, pool: s.pool, databaseURL: s.databaseURL})
+	if s.transactionSlots == nil {
+		return operation(s)
+	}
+	return retryWhileLocked(ctx, func() error {
+		if err := s.transactionSlots.Acquire(ctx, 1); err != nil {
+			return fmt.Errorf("wait to begin transaction: %w", err)
+		}
+		defer s.transactionSlots.Release(1)
+		return s.db.WithContext(ctx).Transaction(func(db *gorm.DB) error {
+			return operation(&Store{db: db, pool: s.pool, databaseURL: s.databaseURL})
+		})
 	})
 }
 

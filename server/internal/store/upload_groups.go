@@ -1,6 +1,7 @@
 package store
 
 import (
+	"cmp"
 	"context"
 	"fmt"
 
@@ -19,8 +20,10 @@ type uploadGroup struct {
 
 // CompleteUploadGroup inserts or updates the group's file_added activity. A group without files records none.
 // It does not check project visibility, so files are announced even if their uploader was unassigned since.
+// It returns not_found if the project was deleted, and still marks the group as completed.
 func (s *Store) CompleteUploadGroup(ctx context.Context, ownerID, groupID uuid.UUID) error {
-	return s.runUploadTransaction(ctx, func(transaction *Store) error {
+	var projectError error
+	err := s.RunInTransaction(ctx, func(transaction *Store) error {
 		var group uploadGroup
 		result := transaction.db.Raw("UPDATE upload_groups SET completed_at = now() WHERE owner_id = ? AND id = ? RETURNING *", ownerID, groupID).Scan(&group)
 		if result.Error != nil {
@@ -29,8 +32,16 @@ func (s *Store) CompleteUploadGroup(ctx context.Context, ownerID, groupID uuid.U
 		if result.RowsAffected == 0 {
 			return newNotFoundError("upload group", groupID)
 		}
+		projectError = transaction.lockProject(ctx, group.ProjectID)
+		if model.HasCode(projectError, model.CodeNotFound) {
+			return nil
+		}
+		if projectError != nil {
+			return projectError
+		}
 		return transaction.upsertFileAddedActivity(ctx, group)
 	})
+	return cmp.Or(err, projectError)
 }
 
 // upsertUploadGroup creates and locks a group. It returns a conflict error if the group has another destination.

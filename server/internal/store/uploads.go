@@ -11,25 +11,12 @@ import (
 	"squadra/server/internal/model"
 )
 
-// maxUploadTransactions leaves most of the pool to reads. An upload's transaction holds its connection while it waits
-// for its group's lock and for the disk, and each phone runs three at once.
-const maxUploadTransactions = 4
-
-// runUploadTransaction is RunInTransaction, limited to maxUploadTransactions at a time.
-func (s *Store) runUploadTransaction(ctx context.Context, operation func(transaction *Store) error) error {
-	if err := s.uploadSlots.Acquire(ctx, 1); err != nil {
-		return fmt.Errorf("wait to begin upload transaction: %w", err)
-	}
-	defer s.uploadSlots.Release(1)
-	return s.RunInTransaction(ctx, operation)
-}
-
 // DeclareUpload stores a declaration under newStorageKey. A repeat returns the stored upload with its original key.
 func (s *Store) DeclareUpload(
 	ctx context.Context, owner model.User, declaration model.UploadDeclaration, destination model.UploadDestination, newStorageKey string,
 ) (model.Upload, error) {
 	var upload model.Upload
-	err := s.runUploadTransaction(ctx, func(transaction *Store) error {
+	err := s.RunInTransaction(ctx, func(transaction *Store) error {
 		if err := transaction.CheckProjectVisible(ctx, owner, destination.ProjectID); err != nil {
 			return err
 		}
@@ -101,7 +88,7 @@ func (s *Store) ConfirmUpload(
 	ctx context.Context, owner model.User, confirmation model.UploadConfirmation, hasContent func(storageKey string) (bool, error),
 ) (model.File, error) {
 	var file model.File
-	err := s.runUploadTransaction(ctx, func(transaction *Store) error {
+	err := s.RunInTransaction(ctx, func(transaction *Store) error {
 		upload, err := transaction.lockUpload(ctx, owner, confirmation.StorageKey)
 		if err != nil {
 			return err
@@ -150,6 +137,9 @@ func (s *Store) getConfirmedFile(ctx context.Context, owner model.User, upload m
 func (s *Store) createUploadedFile(
 	ctx context.Context, owner model.User, upload uploadWithDestination, confirmation model.UploadConfirmation,
 ) (model.File, error) {
+	if err := s.lockProject(ctx, upload.ProjectID); err != nil {
+		return model.File{}, err
+	}
 	if err := s.reopenUploadGroup(ctx, owner.ID, upload.GroupID); err != nil {
 		return model.File{}, err
 	}
