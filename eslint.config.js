@@ -1,31 +1,22 @@
-const { readdirSync } = require('node:fs');
 const reactNativeConfig = require('@react-native/eslint-config/flat');
 const { importX } = require('eslint-plugin-import-x');
 
-// A feature may import only the features that precede it, which rules out cycles.
-const featureOrder = [
-  'auth',
-  'uploads',
-  'files',
-  'quotes',
-  'activity',
-  'projects',
-  'map',
-  'clients',
-  'capture',
-  'reports',
-  'notifications',
-  'reminders',
-  'calendar',
-  'home',
-  'settings',
+// Code that also runs under React DOM. It imports only itself and these packages, so it cannot reach React Native.
+const platformNeutralPaths = [
+  'src/features/*/api/**',
+  'src/shared/api/**',
+  'src/shared/createRequiredContext.ts',
+  'src/shared/device/{core,media}.ts',
+  'src/shared/storage/localFileErrors.ts',
 ];
-
-const featureZones = readdirSync(`${__dirname}/src/features`).map(feature => ({
-  target: `src/features/${feature}`,
-  from: 'src/features',
-  except: featureOrder.slice(0, featureOrder.indexOf(feature) + 1),
-}));
+const platformNeutralPackages = [
+  '@tanstack/react-query',
+  'axios',
+  'date-fns',
+  'lodash.throttle',
+  'react',
+  'zod',
+];
 
 module.exports = [
   { ignores: ['android', 'ios', 'build', 'server', '**/*.gen.ts'] },
@@ -51,6 +42,7 @@ module.exports = [
     plugins: { 'import-x': importX },
     settings: importX.flatConfigs.typescript.settings,
     rules: {
+      'import-x/no-cycle': ['error', { ignoreExternal: true }],
       'import-x/no-restricted-paths': [
         'error',
         {
@@ -60,7 +52,29 @@ module.exports = [
             { target: 'src/!(native)/**', from: 'src/native' },
             { target: 'src/!(app)/**', from: 'src/app' },
             { target: 'src/{shared,i18n,native}/**', from: 'src/features' },
-            ...featureZones,
+            {
+              target: platformNeutralPaths,
+              from: `${__dirname}/src/**`,
+              except: platformNeutralPaths.map(path => `${__dirname}/${path}`),
+              message: 'An api module imports only platformNeutralPaths.',
+            },
+          ],
+        },
+      ],
+    },
+  },
+  {
+    files: platformNeutralPaths,
+    rules: {
+      '@typescript-eslint/no-restricted-imports': [
+        'error',
+        {
+          patterns: [
+            {
+              regex: `^(?!\\.|(${platformNeutralPackages.join('|')})$)`,
+              allowTypeImports: true,
+              message: 'An api module imports only platformNeutralPackages.',
+            },
           ],
         },
       ],

@@ -9,6 +9,7 @@ import { HomeScreen } from '../../features/home/screens/HomeScreen';
 import { SettingsScreen } from '../../features/settings/screens/SettingsScreen';
 import type { TabParamList } from '../../shared/navigation/routes';
 import { ProjectsTab } from './ProjectsTab';
+import { renderScreenLayout } from './ScreenVisibilityProvider';
 import { TabBar } from './TabBar';
 
 const Tab = createBottomTabNavigator<TabParamList>();
@@ -19,7 +20,11 @@ function renderTabBar(props: BottomTabBarProps): ReactElement {
 
 export function TabNavigator(): ReactElement {
   return (
-    <Tab.Navigator tabBar={renderTabBar} screenOptions={{ headerShown: false }}>
+    <Tab.Navigator
+      tabBar={renderTabBar}
+      screenLayout={renderScreenLayout}
+      screenOptions={{ headerShown: false }}
+    >
       <Tab.Screen name="Home" component={HomeScreen} />
       <Tab.Screen name="Projects" getComponent={() => ProjectsTab} />
       <Tab.Screen name="Calendar" getComponent={() => CalendarScreen} />

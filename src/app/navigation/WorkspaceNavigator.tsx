@@ -31,6 +31,10 @@ import type { StackParamList } from '../../shared/navigation/routes';
 import { useTheme, type Theme } from '../../shared/theme';
 import { HeaderAccessoryContext } from '../../shared/ui';
 import { NoConnectionOverlay } from '../NoConnectionOverlay';
+import {
+  renderScreenLayout,
+  ScreenVisibilityProvider,
+} from './ScreenVisibilityProvider';
 import { TabNavigator } from './TabNavigator';
 
 const Stack = createNativeStackNavigator<StackParamList>();
@@ -56,7 +60,11 @@ function renderOnlineLayout({
 }: {
   children: ReactElement;
 }): ReactElement {
-  return <NoConnectionOverlay>{children}</NoConnectionOverlay>;
+  return (
+    <ScreenVisibilityProvider>
+      <NoConnectionOverlay>{children}</NoConnectionOverlay>
+    </ScreenVisibilityProvider>
+  );
 }
 
 /** Every screen of a signed-in user. `getComponent` lets the bundle evaluate a screen's code when it first opens. */
@@ -106,7 +114,7 @@ export function WorkspaceNavigator(): ReactElement {
             />
           </Stack.Group>
           {/* The upload queue and the screens that feed it also work offline. */}
-          <Stack.Group>
+          <Stack.Group screenLayout={renderScreenLayout}>
             <Stack.Screen name="Capture" getComponent={() => CaptureScreen} />
             <Stack.Screen name="Camera" getComponent={() => CameraScreen} />
             <Stack.Screen

@@ -1,8 +1,8 @@
-import { useQuery } from '@tanstack/react-query';
 import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useDispatch } from 'react-redux';
-import { cacheKeys, useApi, type Schemas } from '../../shared/api';
+import type { Schemas } from '../../shared/api';
 import { createRequiredContext } from '../../shared/createRequiredContext';
+import { useAccount } from './api/account';
 import { userUpdated } from './sessionSlice';
 
 const [CurrentUserContext, useCurrentUser] =
@@ -17,12 +17,8 @@ interface Props {
 
 /** Provides the signed-in user, and keeps the session's copy equal to `GET /me`. */
 export function CurrentUserProvider({ user, children }: Props): ReactElement {
-  const api = useApi();
   const dispatch = useDispatch();
-  const { data: fetchedUser } = useQuery({
-    queryKey: cacheKeys.me(),
-    queryFn: ({ signal }) => api.get('/me', { signal }),
-  });
+  const { data: fetchedUser } = useAccount();
   useEffect(() => {
     if (fetchedUser) {
       dispatch(userUpdated(fetchedUser));

@@ -1,10 +1,10 @@
 import { useQueryClient } from '@tanstack/react-query';
 import { useMemo } from 'react';
 import { z } from 'zod';
-import { cacheKeys } from '../../shared/api';
 import { useDevice } from '../../shared/device';
 import type { KeyValueStore } from '../../shared/device/core';
 import {
+  getStoredValueKey,
   readStoredValue,
   useStoredValue,
   writeStoredValue,
@@ -67,7 +67,7 @@ export function useRecentProjectActions(): RecentProjectActions {
     async function updateProjects(
       update: (projects: RecentProject[]) => RecentProject[],
     ): Promise<void> {
-      const queryKey = cacheKeys.storedValue(storedValue.key);
+      const queryKey = getStoredValueKey(storedValue);
       const storedProjects = await queryClient.ensureQueryData({
         queryKey,
         queryFn: () => readStoredValue(keyValueStore, storedValue),

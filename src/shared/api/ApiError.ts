@@ -50,6 +50,10 @@ export function hasErrorCode(
   return error instanceof ApiError && codes.includes(error.code);
 }
 
+export function isTransientError(error: unknown): boolean {
+  return error instanceof ApiError && error.isTransient;
+}
+
 /** Whether the resource was deleted or the user lost access to it. */
 export function isNotFoundError(error: unknown): boolean {
   return hasErrorCode(error, 'not_found', 'folder_not_found');

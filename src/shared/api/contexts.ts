@@ -1,4 +1,4 @@
-import { useSyncExternalStore } from 'react';
+import { createContext, useSyncExternalStore } from 'react';
 import { createRequiredContext } from '../createRequiredContext';
 import type { ApiClient } from './ApiClient';
 import type { ConnectionMonitor } from './ConnectionMonitor';
@@ -8,6 +8,9 @@ export const [ApiContext, useApi] =
 
 export const [ConnectionContext, useConnectionMonitor] =
   createRequiredContext<ConnectionMonitor>('ConnectionContext');
+
+/** Tells a query whether its screen is in front. A query outside any screen counts as visible. */
+export const ScreenVisibilityContext = createContext((): boolean => true);
 
 export function useIsOnline(): boolean {
   const monitor = useConnectionMonitor();

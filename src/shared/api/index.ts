@@ -1,11 +1,11 @@
 export * from './ApiClient';
 export * from './ApiError';
-export * from './cacheKeys';
 export * from './ConnectionMonitor';
 export * from './contexts';
 export * from './errorMessages';
 export * from './fileTransfer';
+export * from './invalidation';
 export * from './pagination';
 export * from './queryClient';
-export * from './screenVisibility';
+export * from './useApiQuery';
 export type { Page, Schemas } from './types';

@@ -6,7 +6,7 @@ const MAX_RECONNECT_DELAY_MS = 30_000;
 // The server sends a heartbeat every 25 s. A network change can end a connection without a close event.
 const IDLE_TIMEOUT_MS = 60_000;
 
-interface LiveConnectionOptions {
+export interface LiveConnectionOptions {
   openSocket: OpenSocket;
   url: string;
   token: string;

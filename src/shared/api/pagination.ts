@@ -4,8 +4,10 @@ import {
   type QueryKey,
   type UseInfiniteQueryResult,
 } from '@tanstack/react-query';
-import { useCallback, useEffect, useState } from 'react';
-import { useScreenMeta } from './screenVisibility';
+import { useCallback, useContext, useEffect, useState } from 'react';
+import type { ApiClient } from './ApiClient';
+import { ScreenVisibilityContext, useApi } from './contexts';
+import type { Entity } from './invalidation';
 import type { Page } from './types';
 
 export const MAX_PAGE_SIZE = 200;
@@ -18,7 +20,10 @@ const FIRST_PAGE: { cursor?: string; index: number } = { index: 0 };
 
 interface PagedQueryOptions<ResponsePage> {
   queryKey: QueryKey;
-  fetchPage(
+  /** The entities whose changes can alter the list. `project` and `user` are implied. */
+  invalidatedBy: Entity[];
+  requestPage(
+    api: ApiClient,
     cursor: string | undefined,
     signal: AbortSignal,
     pageIndex: number,
@@ -30,18 +35,21 @@ interface PagedQueryOptions<ResponsePage> {
 
 export function usePagedQuery<ResponsePage extends Page<unknown>>({
   queryKey,
-  fetchPage,
+  invalidatedBy,
+  requestPage,
   enabled,
   listName,
 }: PagedQueryOptions<ResponsePage>): PagedQuery<ResponsePage> {
+  const api = useApi();
+  const isScreenVisible = useContext(ScreenVisibilityContext);
   return useInfiniteQuery({
     queryKey,
     queryFn: ({ pageParam, signal }) =>
-      fetchPage(pageParam.cursor, signal, pageParam.index),
+      requestPage(api, pageParam.cursor, signal, pageParam.index),
     initialPageParam: FIRST_PAGE,
     getNextPageParam: ({ nextCursor }, pages) =>
       nextCursor ? { cursor: nextCursor, index: pages.length } : undefined,
-    meta: { ...useScreenMeta(), listName },
+    meta: { invalidatedBy, isScreenVisible, listName },
     placeholderData: (previousData, previousQuery) =>
       listName && previousQuery?.meta?.listName === listName
         ? previousData

@@ -1,7 +1,7 @@
 import { useQuery, useQueryClient } from '@tanstack/react-query';
 import { useCallback } from 'react';
 import type { ZodType } from 'zod';
-import { cacheKeys } from '../api/cacheKeys';
+import { createCacheKey, type CacheKey } from '../api';
 import { useDevice } from '../device';
 import type { KeyValueStore } from '../device/core';
 
@@ -41,6 +41,12 @@ export function writeStoredValue<Value>(
   return keyValueStore.setItem(key, JSON.stringify(value));
 }
 
+export function getStoredValueKey<Value>({
+  key,
+}: StoredValue<Value>): CacheKey<Value> {
+  return createCacheKey('storedValue', key);
+}
+
 /** Shares a stored value between components. The value is undefined until it has been read. */
 export function useStoredValue<Value>(
   storedValue: StoredValue<Value>,
@@ -48,14 +54,14 @@ export function useStoredValue<Value>(
   const { keyValueStore } = useDevice();
   const queryClient = useQueryClient();
   const { data } = useQuery({
-    queryKey: cacheKeys.storedValue(storedValue.key),
+    queryKey: getStoredValueKey(storedValue),
     queryFn: () => readStoredValueOrDefault(keyValueStore, storedValue),
     networkMode: 'always',
     staleTime: 'static',
   });
   const setValue = useCallback(
     (value: Value) => {
-      queryClient.setQueryData(cacheKeys.storedValue(storedValue.key), value);
+      queryClient.setQueryData(getStoredValueKey(storedValue), value);
       writeStoredValue(keyValueStore, storedValue, value).catch(console.warn);
     },
     [keyValueStore, queryClient, storedValue],

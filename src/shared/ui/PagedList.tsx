@@ -1,12 +1,7 @@
 import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
-import {
-  getVisibleData,
-  useNextPageRequest,
-  type Page,
-  type PagedQuery,
-} from '../api';
+import { useNextPageRequest, type Page, type PagedQuery } from '../api';
 import { spacing, useTheme } from '../theme';
 import { Button } from './Button';
 import { RowList, type RowListProps, type RowSource } from './RowList';
@@ -45,7 +40,7 @@ export function NextPageIndicator({
 export function usePagedSource<Item>(
   query: PagedQuery<Page<Item>>,
 ): RowSource<Item> {
-  const data = getVisibleData(query);
+  const data = query.data;
   return {
     items: useMemo(() => data?.pages.flatMap(page => page.items), [data]),
     error: query.error,

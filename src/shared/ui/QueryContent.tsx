@@ -1,6 +1,5 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
-import { getVisibleData } from '../api';
 import { ErrorState } from './ErrorState';
 import { ScrollContent } from './ScrollContent';
 
@@ -16,7 +15,7 @@ export function QueryContent<Data>({
   skeleton,
   children,
 }: Props<Data>): ReactNode {
-  const data = getVisibleData(query);
+  const data = query.data;
   if (data !== undefined) {
     return children(data);
   }

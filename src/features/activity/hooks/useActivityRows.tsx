@@ -7,8 +7,8 @@ import {
   type RowListProps,
 } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
+import { useActivityList } from '../api/activity';
 import { ActivityRow } from '../components/ActivityRow';
-import { useActivityList } from './useActivityList';
 
 /** Returns the RowList props for the activity of one project, or of all projects without `projectId`. */
 export function useActivityRows(

@@ -1,13 +1,10 @@
 import {
   useMutation,
-  useQuery,
   useQueryClient,
   type UseMutationResult,
   type UseQueryResult,
 } from '@tanstack/react-query';
 import {
-  cacheKeys,
-  fetchAllPages,
   ignoreNotFoundError,
   invalidateEntities,
   useApi,
@@ -15,6 +12,7 @@ import {
 } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { useStoredValue } from '../../../shared/storage/storedValue';
+import { usePasskeyList } from '../api/passkeys';
 import { useCurrentUser } from '../currentUser';
 import { registerPasskey } from './ceremonies';
 import { defineStoredCredentialId } from './devicePasskey';
@@ -37,13 +35,7 @@ export function usePasskeys(): Passkeys {
     defineStoredCredentialId(useCurrentUser().id),
   );
 
-  const query = useQuery({
-    queryKey: cacheKeys.passkeys(),
-    queryFn: ({ signal }) =>
-      fetchAllPages(cursor =>
-        api.get('/auth/passkeys', { query: { cursor }, signal }),
-      ),
-  });
+  const query = usePasskeyList();
   const refetchPasskeys = (): Promise<void> =>
     invalidateEntities(queryClient, ['passkey']);
 

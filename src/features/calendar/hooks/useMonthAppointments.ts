@@ -1,13 +1,8 @@
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
+import type { UseQueryResult } from '@tanstack/react-query';
 import { addDays, startOfMonth } from 'date-fns';
 import { useCallback, useMemo } from 'react';
-import {
-  cacheKeys,
-  fetchAllPages,
-  MAX_PAGE_SIZE,
-  useApi,
-  type Schemas,
-} from '../../../shared/api';
+import type { Schemas } from '../../../shared/api';
+import { useAppointmentList } from '../api/appointments';
 import {
   groupAppointmentsByDay,
   type AppointmentsByDay,
@@ -18,7 +13,6 @@ import { listMonthGridDays } from '../periods';
 export function useMonthAppointments(
   day: Date,
 ): UseQueryResult<AppointmentsByDay> {
-  const api = useApi();
   const monthTime = startOfMonth(day).getTime();
   const days = useMemo(
     () => listMonthGridDays(new Date(monthTime)),
@@ -28,19 +22,12 @@ export function useMonthAppointments(
     from: days[0]!.toISOString(),
     to: addDays(days.at(-1)!, 1).toISOString(),
   };
-  return useQuery({
-    queryKey: cacheKeys.appointmentList(range),
-    queryFn: ({ signal }) =>
-      fetchAllPages(cursor =>
-        api.get('/appointments', {
-          query: { ...range, cursor, limit: MAX_PAGE_SIZE },
-          signal,
-        }),
-      ),
-    select: useCallback(
+  return useAppointmentList(
+    range,
+    useCallback(
       (appointments: Schemas['Appointment'][]) =>
         groupAppointmentsByDay(appointments, days),
       [days],
     ),
-  });
+  );
 }

@@ -1,28 +1,26 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { cacheKeys, isNotFoundError, useApi } from '../../../shared/api';
 import { ItemFormPlaceholder } from '../../../shared/forms/ItemFormScreen';
-import { useItemQuery } from '../../../shared/forms/useItemQuery';
+import { useEditedItem } from '../../../shared/forms/useEditedItem';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
+import { useAppointment } from '../api/appointments';
 import { AppointmentForm } from '../components/AppointmentForm';
 
 export function AppointmentScreen({
   route,
 }: StackScreenProps<'Appointment'>): ReactElement {
   const { t } = useTranslation();
-  const api = useApi();
   const { appointmentId: id, start } = route.params ?? {};
-  const query = useItemQuery(id, cacheKeys.appointment, request =>
-    api.get('/appointments/{id}', request),
-  );
-  return id && !query.data ? (
+  const query = useAppointment(id);
+  const { item, isDeleted } = useEditedItem(id, query.data);
+  return id && !item ? (
     <ItemFormPlaceholder title={t('calendar.form.editTitle')} query={query} />
   ) : (
     <AppointmentForm
       key={id}
-      appointment={query.data}
+      appointment={item}
       initialStart={start}
-      isDeleted={isNotFoundError(query.error)}
+      isDeleted={isDeleted}
     />
   );
 }

@@ -9,12 +9,12 @@ import {
   Sheet,
   Thumbnail,
 } from '../../../shared/ui';
+import { FolderPicker } from '../../files/folderPicker/FolderPicker';
+import { useProjectFolders } from '../../files/folderPicker/useProjectFolders';
 import type { Destination } from '../../uploads/model';
-import { FolderPicker } from './FolderPicker';
 import { DestinationPicker } from './DestinationPicker';
 import { applyDefaultFolder } from './destinationRules';
 import { useDestinationProject } from './useDestinationProject';
-import { useProjectFolders } from './useProjectFolders';
 
 const MESSAGE_KEY_BY_MISSING_PART = {
   project: 'capture.destination.projectUnavailable',

@@ -1,6 +1,6 @@
+import type { DestinationFolder } from '../../files/folderPicker/useProjectFolders';
 import { formatFolderPath } from '../../files/folderTree';
 import type { Destination } from '../../uploads/model';
-import type { DestinationFolder } from './useProjectFolders';
 
 /** Falls back to the default folder if `folders` lacks `folderId`, and to no folder if there is no default one. */
 export function createDestination(

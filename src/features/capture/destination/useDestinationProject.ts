@@ -1,6 +1,6 @@
-import { getVisibleData, isNotFoundError } from '../../../shared/api';
-import { useProject } from '../../../shared/api/useProject';
-import { useFolderTree } from '../../files/hooks/useFolderTree';
+import { isNotFoundError } from '../../../shared/api';
+import { useFolderTree } from '../../files/api/folders';
+import { useProject } from '../../projects/api/projects';
 import { useRecordRecentProject } from '../../projects/hooks/useRecordRecentProject';
 import type { Destination } from '../../uploads/model';
 
@@ -16,8 +16,8 @@ export function useDestinationProject({
   folderId,
 }: Destination): DestinationProject {
   const projectQuery = useProject(projectId);
-  const project = getVisibleData(projectQuery);
-  const folders = getVisibleData(useFolderTree(projectId));
+  const project = projectQuery.data;
+  const folders = useFolderTree(projectId).data;
   useRecordRecentProject(project, folders);
 
   if (isNotFoundError(projectQuery.error)) {

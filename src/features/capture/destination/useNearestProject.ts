@@ -3,7 +3,7 @@ import type { Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import type { Position } from '../../../shared/device/core';
 import { getDistanceMeters } from '../../../shared/geo';
-import { useProjectLocations } from '../../map/hooks/useProjectLocations';
+import { useProjectLocations } from '../../projects/api/locations';
 
 interface NearestProject {
   project: Schemas['ProjectLocation'];

@@ -1,11 +1,10 @@
-import { getVisibleData } from '../../../shared/api';
-import { useProject } from '../../../shared/api/useProject';
 import type { StackParamList } from '../../../shared/navigation/routes';
-import { useFolderTree } from '../../files/hooks/useFolderTree';
+import { useFolderTree } from '../../files/api/folders';
+import { useProjectFolders } from '../../files/folderPicker/useProjectFolders';
+import { useProject } from '../../projects/api/projects';
 import { useRecentProjects } from '../../projects/recentProjects';
 import type { Destination } from '../../uploads/model';
 import { createDestination } from './destinationRules';
-import { useProjectFolders } from './useProjectFolders';
 
 interface RequestedDestination {
   destination?: Destination;
@@ -22,8 +21,7 @@ export function useRequestedDestination({
   const recentProjects = useRecentProjects();
   const folders = useProjectFolders(projectId);
   const project =
-    getVisibleData(projectQuery) ??
-    recentProjects?.find(({ id }) => id === projectId);
+    projectQuery.data ?? recentProjects?.find(({ id }) => id === projectId);
 
   // A requested folder must not be replaced by the default one while the server's folders load.
   const isFolderKnown =

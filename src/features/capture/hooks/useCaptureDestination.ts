@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import type { StackParamList } from '../../../shared/navigation/routes';
+import { useProjectFolders } from '../../files/folderPicker/useProjectFolders';
 import { useSave } from '../../uploads/hooks/useSave';
 import {
   useSelection,
@@ -7,7 +8,6 @@ import {
 } from '../../uploads/hooks/useUploadQueue';
 import type { Destination } from '../../uploads/model';
 import { applyDefaultFolder } from '../destination/destinationRules';
-import { useProjectFolders } from '../destination/useProjectFolders';
 import { useRequestedDestination } from '../destination/useRequestedDestination';
 
 type CaptureParams = StackParamList['Capture'];

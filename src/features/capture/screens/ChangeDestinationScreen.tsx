@@ -10,6 +10,7 @@ import {
   ScrollContent,
   Text,
 } from '../../../shared/ui';
+import { useProjectFolders } from '../../files/folderPicker/useProjectFolders';
 import { countUnsentItems } from '../../uploads/groupRules';
 import { useSave } from '../../uploads/hooks/useSave';
 import {
@@ -19,7 +20,6 @@ import {
 import type { Destination } from '../../uploads/model';
 import { applyDefaultFolder } from '../destination/destinationRules';
 import { DestinationSection } from '../destination/DestinationSection';
-import { useProjectFolders } from '../destination/useProjectFolders';
 
 /** Sends the unsent files of an upload group to another project or folder. */
 export function ChangeDestinationScreen({

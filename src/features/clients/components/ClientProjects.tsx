@@ -1,11 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  getVisibleData,
-  type PagedQuery,
-  type Schemas,
-} from '../../../shared/api';
+import type { PagedQuery, Schemas } from '../../../shared/api';
 import {
   Button,
   Card,
@@ -26,7 +22,7 @@ export function ClientProjects({
 }): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const projects = getVisibleData(query)?.pages.flatMap(page => page.items);
+  const projects = query.data?.pages.flatMap(page => page.items);
   return (
     <Section title={t('projects.title')}>
       <Card>

@@ -2,11 +2,11 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import { QueryContent, Screen, ScrollContent } from '../../../shared/ui';
-import { useProjectList } from '../../projects/hooks/useProjectList';
+import { useProjectList } from '../../projects/api/projects';
+import { useClient } from '../api/clients';
 import { ClientContacts } from '../components/ClientContacts';
 import { ClientIdentity, ClientSkeleton } from '../components/ClientIdentity';
 import { ClientProjects } from '../components/ClientProjects';
-import { useClient } from '../hooks/useClient';
 
 export function ClientScreen({
   route,

@@ -13,7 +13,7 @@ import {
   SearchField,
   SkeletonRows,
 } from '../../../shared/ui';
-import { useClientList } from '../hooks/useClientList';
+import { useClientList } from '../api/clients';
 
 const AVATAR_SIZE = 40;
 

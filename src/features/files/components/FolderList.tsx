@@ -11,11 +11,10 @@ import {
   useRefreshControl,
 } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
+import { useCacheFile, useRefreshFiles } from '../api/files';
 import type { FolderItem } from '../folderItems';
-import { useCacheFile } from '../hooks/useFile';
 import type { FileSelection } from '../hooks/useFileSelection';
 import type { FolderItems } from '../hooks/useFolderItems';
-import { useRefreshFiles } from '../hooks/useRefreshFiles';
 import { DayHeading } from './DayHeading';
 import { FileRow, type SelectableFileProps } from './FileRow';
 import { FolderRow } from './FolderRow';

@@ -11,10 +11,10 @@ import {
   ScrollContent,
   TextButton,
 } from '../../../shared/ui';
+import { useRefreshFiles } from '../api/files';
 import { getFolderPath, getSubfolders } from '../folderTree';
 import { useFileSelection } from '../hooks/useFileSelection';
 import { useFolderItems } from '../hooks/useFolderItems';
-import { useRefreshFiles } from '../hooks/useRefreshFiles';
 import type { ViewMode } from '../hooks/useViewMode';
 import { Breadcrumb } from './Breadcrumb';
 import { FolderList } from './FolderList';

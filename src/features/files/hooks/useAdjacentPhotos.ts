@@ -1,7 +1,7 @@
 import { useEffect, useMemo } from 'react';
 import { useNextPageRequest, type Schemas } from '../../../shared/api';
 import type { StackParamList } from '../../../shared/navigation/routes';
-import type { FileFilter } from '../fileRequests';
+import type { FileFilter } from '../api/files';
 import { useFileList } from './useFileList';
 
 const PREFETCH_PHOTO_COUNT = 10;

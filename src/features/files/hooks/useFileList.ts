@@ -2,15 +2,12 @@ import { useIsFocused } from '@react-navigation/native';
 import { useQueryClient, type InfiniteData } from '@tanstack/react-query';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import {
-  cacheKeys,
-  getVisibleData,
-  useApi,
   usePagedQuery,
   type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
+import { fetchFilePage, type FileFilter } from '../api/files';
 import { findPageRange, mergePages, type FilePage } from '../filePages';
-import { fetchFilePage, type FileFilter } from '../fileRequests';
 
 interface FileList {
   query: PagedQuery<FilePage>;
@@ -26,12 +23,11 @@ interface FileList {
  * scrolled. It marks the others stale, and each is refetched when it comes into view.
  */
 export function useFileList(filter: FileFilter, enabled = true): FileList {
-  const api = useApi();
   const queryClient = useQueryClient();
   const isFocused = useIsFocused();
   const [firstPageIndex, setFirstPageIndex] = useState(0);
   const [lastPageIndex, setLastPageIndex] = useState(0);
-  const queryKey = cacheKeys.fileList(filter);
+  const queryKey = ['files', 'list', filter];
 
   function isPageVisible(pageIndex: number, pageCount: number): boolean {
     // The visible pages can be gone after a deletion, and a refetch must request at least one.
@@ -41,7 +37,8 @@ export function useFileList(filter: FileFilter, enabled = true): FileList {
 
   const query = usePagedQuery<FilePage>({
     queryKey,
-    async fetchPage(cursor, signal, pageIndex) {
+    invalidatedBy: ['file', 'folder'],
+    async requestPage(api, cursor, signal, pageIndex) {
       const cachedPages =
         queryClient.getQueryData<InfiniteData<FilePage>>(queryKey)?.pages ?? [];
       const cachedPage = cachedPages[pageIndex];
@@ -51,7 +48,7 @@ export function useFileList(filter: FileFilter, enabled = true): FileList {
     },
     enabled,
   });
-  const pages = enabled ? getVisibleData(query)?.pages : undefined;
+  const pages = enabled ? query.data?.pages : undefined;
 
   const { isFetching, isError, refetch } = query;
   const showsStalePage = pages?.some(

@@ -4,8 +4,8 @@ import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { getErrorMessage, useApi, type Schemas } from '../../../shared/api';
 import { useToast } from '../../../shared/ui';
+import { fetchAllFiles } from '../api/files';
 import { getDayRange, getFileDay } from '../fileDates';
-import { fetchAllFiles } from '../fileRequests';
 import { groupFilesByDay } from '../folderItems';
 
 type FileItem = Schemas['FileItem'];

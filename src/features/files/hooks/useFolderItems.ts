@@ -1,13 +1,7 @@
-import { useQuery } from '@tanstack/react-query';
 import { useMemo } from 'react';
-import {
-  cacheKeys,
-  useApi,
-  useScreenMeta,
-  type PagedQuery,
-  type Schemas,
-} from '../../../shared/api';
+import type { PagedQuery, Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { usePhotoDays } from '../api/files';
 import {
   buildGridItems,
   buildRowItems,
@@ -34,7 +28,6 @@ export function useFolderItems(
   subfolders: Schemas['Folder'][],
   viewMode: ViewMode,
 ): FolderItems {
-  const api = useApi();
   const timeZone = useDevice().getTimeZone();
   const isGrid = viewMode === 'grid';
   const rowList = useFileList({
@@ -43,13 +36,7 @@ export function useFolderItems(
     sort: 'name',
   });
   const photoList = useFileList({ folderId, kind: 'photo' }, isGrid);
-  const daysQuery = useQuery({
-    queryKey: cacheKeys.photoDays({ folderId, timeZone }),
-    queryFn: ({ signal }) =>
-      api.get('/photo-days', { query: { folderId, timeZone }, signal }),
-    enabled: isGrid,
-    meta: useScreenMeta(),
-  });
+  const daysQuery = usePhotoDays({ folderId, timeZone }, isGrid);
 
   const showsGrid = isGrid && !rowList.query.hasNextPage;
   const rowFiles = rowList.files;

@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { getVisibleData } from '../../../shared/api';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import { spacing } from '../../../shared/theme';
 import {
@@ -11,11 +10,11 @@ import {
   Skeleton,
   SkeletonBlock,
 } from '../../../shared/ui';
+import { useCacheFile, useFile } from '../api/files';
 import { FileDetails } from '../components/FileDetails';
 import { PdfPreview } from '../components/PdfPreview';
 import { PhotoPreview } from '../components/PhotoPreview';
 import { isPdf } from '../fileTypes';
-import { useCacheFile, useFile } from '../hooks/useFile';
 
 export function FilePreviewScreen({
   route,
@@ -25,7 +24,7 @@ export function FilePreviewScreen({
   const { t } = useTranslation();
   const cacheFile = useCacheFile();
   const query = useFile(fileId);
-  const file = getVisibleData(query);
+  const file = query.data;
 
   if (!file) {
     return (

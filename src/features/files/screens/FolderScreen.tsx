@@ -1,7 +1,5 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getVisibleData } from '../../../shared/api';
-import { useProject } from '../../../shared/api/useProject';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import {
   EmptyState,
@@ -9,10 +7,11 @@ import {
   Screen,
   ScrollContent,
 } from '../../../shared/ui';
+import { useProject } from '../../projects/api/projects';
+import { useRefreshFiles } from '../api/files';
+import { useFolderTree } from '../api/folders';
 import { FolderSkeleton } from '../components/FolderSkeleton';
 import { FolderView } from '../components/FolderView';
-import { useFolderTree } from '../hooks/useFolderTree';
-import { useRefreshFiles } from '../hooks/useRefreshFiles';
 import { useViewMode } from '../hooks/useViewMode';
 
 export function FolderScreen({
@@ -24,8 +23,8 @@ export function FolderScreen({
   const [viewMode, setViewMode] = useViewMode();
   const projectQuery = useProject(projectId);
   const treeQuery = useFolderTree(projectId);
-  const project = getVisibleData(projectQuery);
-  const folders = getVisibleData(treeQuery);
+  const project = projectQuery.data;
+  const folders = treeQuery.data;
   const folder = folders?.find(({ id }) => id === folderId);
 
   if (project && folders && folder && viewMode) {

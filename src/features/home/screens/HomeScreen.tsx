@@ -12,14 +12,14 @@ import {
   SkeletonBlock,
 } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
-import { useActivityList } from '../../activity/hooks/useActivityList';
+import { useActivityList } from '../../activity/api/activity';
 import { UploadsButton } from '../../uploads/components/UploadsButton';
+import { useHomeSummary } from '../api/homeSummary';
 import { Greeting } from '../components/Greeting';
 import { NextAppointment } from '../components/NextAppointment';
 import { RecentActivity } from '../components/RecentActivity';
 import { SectionTiles } from '../components/SectionTiles';
 import { SummaryCounts } from '../components/SummaryCounts';
-import { useHomeSummary } from '../hooks/useHomeSummary';
 
 const RECENT_ACTIVITY_COUNT = 20;
 

@@ -4,8 +4,8 @@ import type { Schemas } from '../../../shared/api';
 import type { Coordinates } from '../../../shared/device/core';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { getDistanceMeters } from '../../../shared/geo';
+import { useCoverFileId } from '../../projects/api/projects';
 import { ProjectRow } from '../../projects/components/ProjectRow';
-import { useCoverFileId } from '../hooks/useCoverFileId';
 
 interface Props {
   location: Schemas['ProjectLocation'];

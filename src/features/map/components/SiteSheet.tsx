@@ -4,7 +4,7 @@ import { FlatList } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import type { Coordinates } from '../../../shared/device/core';
 import { Divider, Sheet } from '../../../shared/ui';
-import { MAX_COVER_BATCH_SIZE } from '../hooks/useCoverFileId';
+import { MAX_PROJECT_BATCH_SIZE } from '../../projects/api/projects';
 import { LocationRow } from './LocationRow';
 
 interface Props {
@@ -26,9 +26,9 @@ export function SiteSheet({
   const { t } = useTranslation();
 
   function getBatchIds(index: number): string[] {
-    const start = index - (index % MAX_COVER_BATCH_SIZE);
+    const start = index - (index % MAX_PROJECT_BATCH_SIZE);
     return locations
-      .slice(start, start + MAX_COVER_BATCH_SIZE)
+      .slice(start, start + MAX_PROJECT_BATCH_SIZE)
       .map(({ id }) => id);
   }
 

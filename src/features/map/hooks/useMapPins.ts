@@ -1,6 +1,6 @@
 import type { Schemas } from '../../../shared/api';
 import type { MapPin } from '../../../shared/device/map';
-import { useProjectLocations } from './useProjectLocations';
+import { useProjectLocations } from '../../projects/api/locations';
 
 const NO_PINS: MapPin[] = [];
 

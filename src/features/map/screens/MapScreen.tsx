@@ -11,8 +11,8 @@ import {
   ScrollContent,
   Skeleton,
 } from '../../../shared/ui';
+import { useProjectLocations } from '../../projects/api/locations';
 import { ProjectMap } from '../components/ProjectMap';
-import { useProjectLocations } from '../hooks/useProjectLocations';
 
 export function MapScreen({
   onShowList,

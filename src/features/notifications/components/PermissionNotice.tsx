@@ -2,7 +2,6 @@ import { useQuery } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
-import { cacheKeys } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { spacing } from '../../../shared/theme';
 import { Button, InlineMessage } from '../../../shared/ui';
@@ -18,7 +17,7 @@ export function PermissionNotice({
   const { notifier, permissions } = useDevice();
   const { status, request } = useNotificationPermission();
   const { data: areExactAlarmsAllowed = true } = useQuery({
-    queryKey: cacheKeys.exactAlarmPermission(),
+    queryKey: ['exactAlarmPermission'],
     queryFn: () => notifier.areExactAlarmsAllowed(),
     networkMode: 'always',
     staleTime: 0,

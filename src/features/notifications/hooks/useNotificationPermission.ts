@@ -1,5 +1,4 @@
 import { useMutation, useQuery, useQueryClient } from '@tanstack/react-query';
-import { cacheKeys } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 
 interface NotificationPermission {
@@ -13,7 +12,7 @@ interface NotificationPermission {
 export function useNotificationPermission(): NotificationPermission {
   const { notifier } = useDevice();
   const queryClient = useQueryClient();
-  const queryKey = cacheKeys.notificationPermission();
+  const queryKey = ['notificationPermission'];
   const { data: status } = useQuery({
     queryKey,
     async queryFn(): Promise<NotificationPermission['status']> {

@@ -11,8 +11,7 @@ import {
   UnderlineTabs,
   usePagedSource,
 } from '../../../shared/ui';
-import { useProjectCounts } from '../hooks/useProjectCounts';
-import { useProjectList } from '../hooks/useProjectList';
+import { useProjectCounts, useProjectList } from '../api/projects';
 import { PROJECT_COVER_SIZE, ProjectRow } from './ProjectRow';
 
 type TabKey = 'open' | 'completed';

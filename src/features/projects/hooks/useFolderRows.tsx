@@ -1,16 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getVisibleData, type Schemas } from '../../../shared/api';
+import type { Schemas } from '../../../shared/api';
 import {
   EmptyState,
   SkeletonRows,
   type RowListProps,
 } from '../../../shared/ui';
+import { useRefreshFiles } from '../../files/api/files';
+import { useFolderTree } from '../../files/api/folders';
 import { FolderRow } from '../../files/components/FolderRow';
 import { getSubfolders } from '../../files/folderTree';
-import { useFolderTree } from '../../files/hooks/useFolderTree';
-import { useRefreshFiles } from '../../files/hooks/useRefreshFiles';
 
 /** Returns the RowList props for the top-level folders of a project. */
 export function useFolderRows(
@@ -20,7 +20,7 @@ export function useFolderRows(
   const navigation = useNavigation();
   const query = useFolderTree(projectId);
   const refresh = useRefreshFiles();
-  const folders = getVisibleData(query);
+  const folders = query.data;
   const items = useMemo(() => folders && getSubfolders(folders), [folders]);
   return {
     source: { items, error: query.error, refresh },

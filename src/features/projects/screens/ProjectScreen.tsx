@@ -1,8 +1,7 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getVisibleData, isNotFoundError } from '../../../shared/api';
-import { useProject } from '../../../shared/api/useProject';
+import { isNotFoundError } from '../../../shared/api';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import {
   EmptyState,
@@ -11,7 +10,8 @@ import {
   Screen,
   ScrollContent,
 } from '../../../shared/ui';
-import { useFolderTree } from '../../files/hooks/useFolderTree';
+import { useFolderTree } from '../../files/api/folders';
+import { useProject } from '../api/projects';
 import { ProjectContent } from '../components/ProjectContent';
 import { ProjectSkeleton } from '../components/ProjectSkeleton';
 import { useRecordRecentProject } from '../hooks/useRecordRecentProject';
@@ -23,8 +23,8 @@ export function ProjectScreen({
   const { projectId } = route.params;
   const { t } = useTranslation();
   const query = useProject(projectId);
-  const project = getVisibleData(query);
-  const folders = getVisibleData(useFolderTree(projectId));
+  const project = query.data;
+  const folders = useFolderTree(projectId).data;
   useRecordRecentProject(useIsFocused() ? project : undefined, folders);
 
   if (isNotFoundError(query.error)) {

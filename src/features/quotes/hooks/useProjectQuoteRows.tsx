@@ -5,9 +5,9 @@ import {
   usePagedSource,
   type RowListProps,
 } from '../../../shared/ui';
+import { useQuoteList } from '../api/quotes';
 import { QuoteRow } from '../components/QuoteRow';
 import { QuoteRowsSkeleton } from '../components/QuoteSkeleton';
-import { useQuoteList } from './useQuoteList';
 
 /** Returns the RowList props for the quotes of a project. */
 export function useProjectQuoteRows(

@@ -1,6 +1,5 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getVisibleData } from '../../../shared/api';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import {
   Avatar,
@@ -13,11 +12,11 @@ import {
   Section,
 } from '../../../shared/ui';
 import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
+import { useQuote } from '../api/quotes';
 import { QuoteLineRow } from '../components/QuoteLineRow';
 import { QuoteSkeleton } from '../components/QuoteSkeleton';
 import { QuoteSummary } from '../components/QuoteSummary';
 import { QuoteTotals } from '../components/QuoteTotals';
-import { useQuote } from '../hooks/useQuote';
 
 export function QuoteScreen({
   navigation,
@@ -25,7 +24,7 @@ export function QuoteScreen({
 }: StackScreenProps<'Quote'>): ReactElement {
   const { t } = useTranslation();
   const query = useQuote(route.params.quoteId);
-  const number = getVisibleData(query)?.number;
+  const number = query.data?.number;
   // A narrow header would truncate the number after the word.
   const isNarrow = useIsNarrowLayout();
   const numberedTitle = isNarrow

@@ -9,9 +9,9 @@ import {
   PagedList,
   Screen,
 } from '../../../shared/ui';
+import { useQuoteList } from '../api/quotes';
 import { QuoteRow } from '../components/QuoteRow';
 import { QuoteRowsSkeleton } from '../components/QuoteSkeleton';
-import { useQuoteList } from '../hooks/useQuoteList';
 
 const FILTERS = ['all', 'draft', 'sent', 'accepted', 'rejected'] as const;
 

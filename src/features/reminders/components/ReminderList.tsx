@@ -12,7 +12,7 @@ import {
 } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { PermissionNotice } from '../../notifications/components/PermissionNotice';
-import { useReminderList } from '../hooks/useReminderList';
+import { useReminderList } from '../api/reminders';
 import { useReminderToggle } from '../hooks/useReminderToggle';
 import { findSectionStarts } from '../reminderSections';
 import { ReminderRow } from './ReminderRow';

@@ -2,17 +2,16 @@ import {
   useMutation,
   useMutationState,
   useQueryClient,
-  type InfiniteData,
 } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
 import {
-  cacheKeys,
   getErrorMessage,
   invalidateEntities,
   useApi,
   type Schemas,
 } from '../../../shared/api';
 import { useToast } from '../../../shared/ui';
+import { getReminderListKey } from '../api/reminders';
 import { toReminderInput } from '../reminderForm';
 
 type Reminder = Schemas['Reminder'];
@@ -33,8 +32,8 @@ export function useReminderToggle(): ReminderToggle {
   const showToast = useToast();
 
   function removeFromList({ id, done }: Reminder): void {
-    queryClient.setQueryData<InfiniteData<Schemas['ReminderPage']>>(
-      cacheKeys.reminderList({ done }),
+    queryClient.setQueryData(
+      getReminderListKey(done),
       data =>
         data && {
           ...data,

@@ -1,27 +1,21 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { cacheKeys, isNotFoundError, useApi } from '../../../shared/api';
 import { ItemFormPlaceholder } from '../../../shared/forms/ItemFormScreen';
-import { useItemQuery } from '../../../shared/forms/useItemQuery';
+import { useEditedItem } from '../../../shared/forms/useEditedItem';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
+import { useReminder } from '../api/reminders';
 import { ReminderForm } from '../components/ReminderForm';
 
 export function ReminderScreen({
   route,
 }: StackScreenProps<'Reminder'>): ReactElement {
   const { t } = useTranslation();
-  const api = useApi();
   const id = route.params?.reminderId;
-  const query = useItemQuery(id, cacheKeys.reminder, request =>
-    api.get('/reminders/{id}', request),
-  );
-  return id && !query.data ? (
+  const query = useReminder(id);
+  const { item, isDeleted } = useEditedItem(id, query.data);
+  return id && !item ? (
     <ItemFormPlaceholder title={t('reminders.form.editTitle')} query={query} />
   ) : (
-    <ReminderForm
-      key={id}
-      reminder={query.data}
-      isDeleted={isNotFoundError(query.error)}
-    />
+    <ReminderForm key={id} reminder={item} isDeleted={isDeleted} />
   );
 }

@@ -10,11 +10,11 @@ import {
   TextButton,
   type ButtonProps,
 } from '../../../shared/ui';
-import { FolderPicker } from '../../capture/destination/FolderPicker';
 import { createDestination } from '../../capture/destination/destinationRules';
 import { BottomBar } from '../../files/components/BottomBar';
 import { ButtonRow } from '../../files/components/ButtonRow';
 import { PdfViewer } from '../../files/components/PdfViewer';
+import { FolderPicker } from '../../files/folderPicker/FolderPicker';
 import { useShareSheet } from '../../files/hooks/useShareSheet';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import { PDF_MIME } from '../../uploads/model';

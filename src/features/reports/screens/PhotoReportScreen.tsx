@@ -1,7 +1,5 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getVisibleData } from '../../../shared/api';
-import { useProject } from '../../../shared/api/useProject';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import {
   EmptyState,
@@ -10,6 +8,7 @@ import {
   ScrollContent,
   SkeletonRows,
 } from '../../../shared/ui';
+import { useProject } from '../../projects/api/projects';
 import { ReportEditor } from '../components/ReportEditor';
 import { MAX_REPORT_PHOTOS } from '../reportForm';
 
@@ -20,7 +19,7 @@ export function PhotoReportScreen({
   const { projectId, folderId, photos } = route.params;
   const { t } = useTranslation();
   const query = useProject(projectId);
-  const project = getVisibleData(query);
+  const project = query.data;
   if (project && photos.length <= MAX_REPORT_PHOTOS) {
     return (
       <ReportEditor project={project} folderId={folderId} photos={photos} />

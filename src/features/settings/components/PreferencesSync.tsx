@@ -2,8 +2,9 @@ import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { useCallback, useEffect } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
 import { selectLanguage } from '../../../i18n';
-import { cacheKeys, useApi, useIsOnline } from '../../../shared/api';
+import { useApi, useIsOnline } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { ACCOUNT_KEY } from '../../auth/api/account';
 import { useCurrentUser } from '../../auth/currentUser';
 import { userUpdated } from '../../auth/sessionSlice';
 import {
@@ -44,11 +45,11 @@ export function PreferencesSync(): null {
     () =>
       mutate(unsaved, {
         onSuccess(updatedUser) {
-          queryClient.setQueryData(cacheKeys.me(), updatedUser);
+          queryClient.setQueryData(ACCOUNT_KEY, updatedUser);
           dispatch(userUpdated(updatedUser));
           dispatch(preferencesSaved(unsaved));
           // Restarts a GET /me in progress, which could answer with the previous values.
-          void queryClient.invalidateQueries({ queryKey: cacheKeys.me() });
+          void queryClient.invalidateQueries({ queryKey: ACCOUNT_KEY });
         },
         onError: () => dispatch(preferencesSaveFailed()),
       }),

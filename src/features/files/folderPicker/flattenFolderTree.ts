@@ -1,4 +1,4 @@
-import type { FolderNode } from '../../files/folderTree';
+import type { FolderNode } from '../folderTree';
 
 interface FolderTreeRow<Folder> {
   folder: Folder;

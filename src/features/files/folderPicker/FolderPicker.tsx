@@ -10,8 +10,8 @@ import {
   SkeletonRows,
   useBottomInset,
 } from '../../../shared/ui';
-import { formatFolderPath } from '../../files/folderTree';
-import { useFolderTree } from '../../files/hooks/useFolderTree';
+import { useFolderTree } from '../api/folders';
+import { formatFolderPath } from '../folderTree';
 import { flattenFolderTree } from './flattenFolderTree';
 import { FolderOption } from './FolderOption';
 import { useProjectFolders } from './useProjectFolders';

@@ -1,5 +1,5 @@
-import { useQuery, type UseQueryResult } from '@tanstack/react-query';
-import { cacheKeys, useApi, type Schemas } from '../../../shared/api';
+import type { UseQueryResult } from '@tanstack/react-query';
+import { useApiQuery, type Schemas } from '../../../shared/api';
 
 interface Options<Data> {
   /** Defaults to every status. */
@@ -14,10 +14,10 @@ export function useProjectLocations<Data = Schemas['ProjectLocations']>({
   status,
   ...queryOptions
 }: Options<Data> = {}): UseQueryResult<Data> {
-  const api = useApi();
-  return useQuery({
-    queryKey: cacheKeys.projectLocations({ status }),
-    queryFn: ({ signal }) =>
+  return useApiQuery({
+    queryKey: ['projects', 'locations', { status }],
+    invalidatedBy: [],
+    request: (api, signal) =>
       api.get('/project-locations', { query: { status }, signal }),
     ...queryOptions,
   });

@@ -1,25 +1,22 @@
-import {
-  keepPreviousData,
-  useQuery,
-  type UseQueryResult,
-} from '@tanstack/react-query';
+import { keepPreviousData, type UseQueryResult } from '@tanstack/react-query';
 import { addDays, isAfter, startOfDay } from 'date-fns';
 import { useEffect } from 'react';
-import { cacheKeys, useApi, type Schemas } from '../../../shared/api';
+import { useApiQuery, type Schemas } from '../../../shared/api';
 
 /** Loads the counts of the local day that contains `now`, and the next appointment. */
 export function useHomeSummary(
   now: Date,
 ): UseQueryResult<Schemas['HomeSummary']> {
-  const api = useApi();
   const dayStart = startOfDay(now);
   const range = {
     from: dayStart.toISOString(),
     to: addDays(dayStart, 1).toISOString(),
   };
-  const query = useQuery({
-    queryKey: cacheKeys.homeSummary(range),
-    queryFn: ({ signal }) => api.get('/home-summary', { query: range, signal }),
+  const query = useApiQuery({
+    queryKey: ['homeSummary', range],
+    invalidatedBy: ['appointment', 'reminder'],
+    request: (api, signal) =>
+      api.get('/home-summary', { query: range, signal }),
     placeholderData: keepPreviousData,
   });
 

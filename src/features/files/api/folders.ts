@@ -1,14 +1,8 @@
+import type { UseQueryResult } from '@tanstack/react-query';
 import {
-  skipToken,
-  useQuery,
-  type UseQueryResult,
-} from '@tanstack/react-query';
-import {
-  cacheKeys,
   fetchAllPages,
   MAX_PAGE_SIZE,
-  useApi,
-  useScreenMeta,
+  useApiQuery,
   type Schemas,
 } from '../../../shared/api';
 
@@ -16,18 +10,17 @@ import {
 export function useFolderTree(
   projectId: string | undefined,
 ): UseQueryResult<Schemas['Folder'][]> {
-  const api = useApi();
-  return useQuery({
-    queryKey: cacheKeys.folderTree(projectId ?? ''),
-    queryFn: projectId
-      ? ({ signal }) =>
+  return useApiQuery({
+    queryKey: ['folders', projectId],
+    invalidatedBy: ['folder', 'file'],
+    request: projectId
+      ? (api, signal) =>
           fetchAllPages(cursor =>
             api.get('/folders', {
               query: { projectId, cursor, limit: MAX_PAGE_SIZE },
               signal,
             }),
           )
-      : skipToken,
-    meta: useScreenMeta(),
+      : undefined,
   });
 }

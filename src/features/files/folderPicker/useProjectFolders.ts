@@ -1,9 +1,8 @@
-import { getVisibleData } from '../../../shared/api';
-import { useFolderTree } from '../../files/hooks/useFolderTree';
 import {
   useRecentProjects,
   type RecentProject,
 } from '../../projects/recentProjects';
+import { useFolderTree } from '../api/folders';
 
 export type DestinationFolder = RecentProject['folders'][number];
 
@@ -13,5 +12,5 @@ export function useProjectFolders(
 ): DestinationFolder[] | undefined {
   const query = useFolderTree(projectId);
   const recentProject = useRecentProjects()?.find(({ id }) => id === projectId);
-  return getVisibleData(query) ?? recentProject?.folders;
+  return query.data ?? recentProject?.folders;
 }

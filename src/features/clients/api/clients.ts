@@ -1,0 +1,28 @@
+import type { UseQueryResult } from '@tanstack/react-query';
+import {
+  useApiQuery,
+  usePagedQuery,
+  type PagedQuery,
+  type Schemas,
+} from '../../../shared/api';
+
+export function useClientList(filter: {
+  search?: string;
+}): PagedQuery<Schemas['ClientPage']> {
+  return usePagedQuery({
+    queryKey: ['clients', 'list', filter],
+    invalidatedBy: ['client'],
+    requestPage: (api, cursor, signal) =>
+      api.get('/clients', { query: { ...filter, cursor }, signal }),
+    listName: 'clients',
+  });
+}
+
+export function useClient(id: string): UseQueryResult<Schemas['Client']> {
+  return useApiQuery({
+    queryKey: ['clients', 'detail', id],
+    invalidatedBy: ['client'],
+    request: (api, signal) =>
+      api.get('/clients/{id}', { path: { id }, signal }),
+  });
+}

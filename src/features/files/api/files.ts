@@ -1,0 +1,82 @@
+import { useQueryClient, type UseQueryResult } from '@tanstack/react-query';
+import { useCallback } from 'react';
+import {
+  createCacheKey,
+  fetchAllPages,
+  invalidateEntities,
+  MAX_PAGE_SIZE,
+  useApiQuery,
+  type ApiClient,
+  type CacheKey,
+  type Schemas,
+} from '../../../shared/api';
+
+export type FileFilter = {
+  projectId?: string;
+  folderId?: string;
+  kind?: Schemas['FileKind'];
+  sort?: Schemas['FileSort'];
+  from?: string;
+  to?: string;
+};
+
+export function fetchFilePage(
+  api: ApiClient,
+  filter: FileFilter,
+  cursor: string | undefined,
+  signal?: AbortSignal,
+): Promise<Schemas['FilePage']> {
+  return api.get('/files', {
+    query: { ...filter, cursor, limit: MAX_PAGE_SIZE },
+    signal,
+  });
+}
+
+export function fetchAllFiles(
+  api: ApiClient,
+  filter: FileFilter,
+): Promise<Schemas['FileItem'][]> {
+  return fetchAllPages(cursor => fetchFilePage(api, filter, cursor));
+}
+
+function getFileKey(id: string): CacheKey<Schemas['FileItem']> {
+  return createCacheKey('files', 'detail', id);
+}
+
+export function useFile(id: string): UseQueryResult<Schemas['FileItem']> {
+  return useApiQuery({
+    queryKey: getFileKey(id),
+    invalidatedBy: ['file', 'folder'],
+    request: (api, signal) => api.get('/files/{id}', { path: { id }, signal }),
+  });
+}
+
+/** Returns a function that lets `useFile` show a listed file at once. The entry is stale, so the server confirms it. */
+export function useCacheFile(): (file: Schemas['FileItem']) => void {
+  const queryClient = useQueryClient();
+  return useCallback(
+    file => {
+      queryClient.setQueryData(getFileKey(file.id), file, { updatedAt: 0 });
+    },
+    [queryClient],
+  );
+}
+
+/** Counts a folder's photos by day. */
+export function usePhotoDays(
+  filter: { folderId: string; timeZone: string },
+  enabled: boolean,
+): UseQueryResult<{ items: Schemas['PhotoDay'][] }> {
+  return useApiQuery({
+    queryKey: ['files', 'days', filter],
+    invalidatedBy: ['file', 'folder'],
+    request: (api, signal) => api.get('/photo-days', { query: filter, signal }),
+    enabled,
+  });
+}
+
+/** Returns a function that refetches the projects, folders and files on screen. */
+export function useRefreshFiles(): () => Promise<void> {
+  const queryClient = useQueryClient();
+  return () => invalidateEntities(queryClient, ['file']);
+}

@@ -1,0 +1,77 @@
+import { keepPreviousData, type UseQueryResult } from '@tanstack/react-query';
+import {
+  useApiQuery,
+  usePagedQuery,
+  type ApiClient,
+  type Entity,
+  type PagedQuery,
+  type Schemas,
+} from '../../../shared/api';
+
+export const MAX_PROJECT_BATCH_SIZE = 50;
+
+const invalidatedBy: Entity[] = ['client', 'file', 'quote'];
+
+export function useProjectList(filter: {
+  status?: Schemas['ProjectStatus'][];
+  search?: string;
+  clientId?: string;
+}): PagedQuery<Schemas['ProjectPage']> {
+  return usePagedQuery({
+    queryKey: ['projects', 'list', filter],
+    invalidatedBy,
+    requestPage: (api, cursor, signal) =>
+      api.get('/projects', { query: { ...filter, cursor }, signal }),
+    listName: filter.status?.join(),
+  });
+}
+
+export function useProjectCounts(filter: {
+  search?: string;
+}): UseQueryResult<Schemas['ProjectCounts']> {
+  return useApiQuery({
+    queryKey: ['projects', 'counts', filter],
+    invalidatedBy,
+    request: (api, signal) =>
+      api.get('/project-counts', { query: filter, signal }),
+    placeholderData: keepPreviousData,
+  });
+}
+
+export function useProject(
+  id: string | undefined,
+): UseQueryResult<Schemas['ProjectDetail']> {
+  return useApiQuery({
+    queryKey: ['projects', 'detail', id],
+    invalidatedBy,
+    request: id
+      ? (api, signal) => api.get('/projects/{id}', { path: { id }, signal })
+      : undefined,
+  });
+}
+
+/** Returns the visible projects among up to MAX_PROJECT_BATCH_SIZE `ids`. */
+export async function fetchProjectBatch(
+  api: ApiClient,
+  ids: string[],
+  signal: AbortSignal,
+): Promise<Schemas['Project'][]> {
+  const query = { id: ids, limit: MAX_PROJECT_BATCH_SIZE };
+  return (await api.get('/projects', { query, signal })).items;
+}
+
+/**
+ * Returns a project's cover, which the locations omit to stay small.
+ * Callers with the same `batchIds`, which include `projectId`, share one request.
+ */
+export function useCoverFileId(
+  projectId: string,
+  batchIds: string[],
+): string | undefined {
+  const { data } = useApiQuery({
+    queryKey: ['projects', 'batch', batchIds],
+    invalidatedBy,
+    request: (api, signal) => fetchProjectBatch(api, batchIds, signal),
+  });
+  return data?.find(project => project.id === projectId)?.coverFileId;
+}

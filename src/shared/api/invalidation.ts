@@ -1,0 +1,81 @@
+import type { Query, QueryClient } from '@tanstack/react-query';
+import { isTransientError } from './ApiError';
+import type { Schemas } from './types';
+
+export type Entity = Schemas['LiveEntity'];
+
+declare module '@tanstack/react-query' {
+  interface Register {
+    queryMeta: {
+      invalidatedBy: Entity[];
+      isScreenVisible(): boolean;
+      listName?: string;
+    };
+  }
+}
+
+// These decide what the user may see, so they invalidate every query without being declared.
+const ACCESS_ENTITIES: Entity[] = ['project', 'user'];
+
+function dependsOnEntity(query: Query, entity: Entity): boolean {
+  return (
+    ACCESS_ENTITIES.includes(entity) ||
+    (query.meta?.invalidatedBy.includes(entity) ?? false)
+  );
+}
+
+function isQueryVisible(query: Query): boolean {
+  return query.observers.some(
+    ({ options }) => options.meta?.isScreenVisible() ?? true,
+  );
+}
+
+async function invalidateQuery(
+  queryClient: QueryClient,
+  query: Query,
+  isUrgent: boolean,
+): Promise<void> {
+  const predicate = (candidate: Query): boolean => candidate === query;
+  const isFirstRequest = query.state.data === undefined;
+  // A request in progress may predate the change, so another must follow it. A first request is never restarted.
+  if (query.state.fetchStatus === 'fetching' && (isFirstRequest || !isUrgent)) {
+    await queryClient.refetchQueries({ predicate }, { cancelRefetch: false });
+    // It has just used up its retries, and another round would replace its error with the skeleton again.
+    if (isFirstRequest && isTransientError(query.state.error)) {
+      return;
+    }
+  }
+  const refetchType = isUrgent || isQueryVisible(query) ? 'active' : 'none';
+  await queryClient.invalidateQueries(
+    { predicate, refetchType },
+    { cancelRefetch: isUrgent },
+  );
+}
+
+/**
+ * Marks the queries that depend on `entities` as stale, and refetches the mounted ones. With `isUrgent: false`,
+ * a hidden screen waits for `refetchRevealedQueries`, and a refetch in progress completes, so that a burst
+ * of changes cannot starve a slow link.
+ */
+export async function invalidateEntities(
+  queryClient: QueryClient,
+  entities: Entity[],
+  { isUrgent } = { isUrgent: true },
+): Promise<void> {
+  const queries = queryClient.getQueryCache().findAll({
+    predicate: query => entities.some(entity => dependsOnEntity(query, entity)),
+  });
+  await Promise.all(
+    queries.map(query => invalidateQuery(queryClient, query, isUrgent)),
+  );
+}
+
+/** Refetches the visible queries that were invalidated while their screen was hidden. */
+export function refetchRevealedQueries(
+  queryClient: QueryClient,
+): Promise<void> {
+  return queryClient.refetchQueries(
+    { predicate: query => query.state.isInvalidated && isQueryVisible(query) },
+    { cancelRefetch: false },
+  );
+}
