@@ -10,6 +10,8 @@ const untranspiledPackages = [
   'expo',
   'supercluster',
   'kdbush',
+  'p-limit',
+  'yocto-queue',
 ];
 
 module.exports = {

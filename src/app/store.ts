@@ -1,4 +1,5 @@
 import { combineSlices, configureStore, type Store } from '@reduxjs/toolkit';
+import pLimit from 'p-limit';
 import { selectSession, sessionSlice } from '../features/auth/sessionSlice';
 import {
   loadSavedSession,
@@ -28,12 +29,12 @@ function persistSelection<Value>(
   writeValue: (value: Value) => Promise<void>,
 ): void {
   let persistedValue = selectValue(store.getState());
-  let lastWrite = Promise.resolve();
+  const runSerially = pLimit(1);
   store.subscribe(() => {
     const value = selectValue(store.getState());
     if (value !== persistedValue) {
       persistedValue = value;
-      lastWrite = lastWrite.then(() => writeValue(value)).catch(console.warn);
+      runSerially(writeValue, value).catch(console.warn);
     }
   });
 }

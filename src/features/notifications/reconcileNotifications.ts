@@ -1,17 +1,17 @@
+import pLimit, { type LimitFunction } from 'p-limit';
 import type { Notifier } from '../../shared/device/calendar';
 import { findObsoleteIds, type PlannedNotification } from './planNotifications';
 
-const lastTaskByNotifier = new WeakMap<Notifier, Promise<void>>();
+const limitByNotifier = new WeakMap<Notifier, LimitFunction>();
 
 /** Runs tasks one at a time, so that an earlier plan cannot overwrite a later one or a sign-out. */
 function enqueueTask(
   notifier: Notifier,
   task: () => Promise<void>,
 ): Promise<void> {
-  const lastTask = lastTaskByNotifier.get(notifier) ?? Promise.resolve();
-  const nextTask = lastTask.then(task).catch(console.warn);
-  lastTaskByNotifier.set(notifier, nextTask);
-  return nextTask;
+  const runSerially = limitByNotifier.get(notifier) ?? pLimit(1);
+  limitByNotifier.set(notifier, runSerially);
+  return runSerially(task).catch(console.warn);
 }
 
 /** Makes the system's schedule match `plan`. */

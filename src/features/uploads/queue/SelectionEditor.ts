@@ -10,7 +10,6 @@ import {
 } from '../model';
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
-import { SerialExecutor } from './SerialExecutor';
 
 export interface NewPhoto {
   /** A temporary file, which the selection takes over. */
@@ -30,17 +29,15 @@ export interface AddResult {
 /** Edits the unsent selection. Calls may overlap, and each resolves once its change is stored. */
 export class SelectionEditor {
   private readonly services: QueueServices;
-  private readonly executor: SerialExecutor;
 
   constructor(services: QueueServices) {
     this.services = services;
-    this.executor = new SerialExecutor(services.device.fileSystem);
   }
 
   /** Adds photos until the selection has MAX_GROUP_SIZE, and removes the temporary files of the rest. */
   addPhotos(newPhotos: NewPhoto[]): Promise<AddResult> {
     const now = Date.now();
-    return this.executor.runOperation(async () => {
+    return this.services.store.runFileOperation(async () => {
       const photos = [...this.getSelection().photos];
       const result = { addedCount: 0, overLimitCount: 0, failedCount: 0 };
       for (const newPhoto of newPhotos) {
@@ -66,7 +63,7 @@ export class SelectionEditor {
   /** Adds a camera shot whatever the selection's size. A full selection is queued, and its destination stays. */
   addShot(shot: Omit<NewPhoto, 'source'>): Promise<{ isGroupQueued: boolean }> {
     const now = Date.now();
-    return this.executor.runOperation(async () => {
+    return this.services.store.runFileOperation(async () => {
       const photo = await this.movePhoto({ ...shot, source: 'camera' }, now);
       const { photos, destination } = this.getSelection();
       await this.commitChange({ photos: [...photos, photo] });
@@ -80,13 +77,15 @@ export class SelectionEditor {
   }
 
   setDestination(destination: Destination | undefined): Promise<void> {
-    return this.executor.runOperation(() => this.commitChange({ destination }));
+    return this.services.store.runFileOperation(() =>
+      this.commitChange({ destination }),
+    );
   }
 
   setCaption(photoId: string, text: string): Promise<void> {
     const characters = Array.from(text.replaceAll('\0', ''));
     const caption = characters.slice(0, MAX_CAPTION_LENGTH).join('');
-    return this.executor.runOperation(() =>
+    return this.services.store.runFileOperation(() =>
       this.commitChange({
         photos: this.getSelection().photos.map(photo =>
           photo.id === photoId ? { ...photo, caption } : photo,
@@ -105,7 +104,7 @@ export class SelectionEditor {
 
   /** Queues every photo, and keeps the destination. */
   submit(): Promise<void> {
-    return this.executor.runOperation(async () => {
+    return this.services.store.runFileOperation(async () => {
       while (this.getSelection().photos.length > 0) {
         const { destination } = this.getSelection();
         if (!destination) {
@@ -138,7 +137,7 @@ export class SelectionEditor {
   private removePhotos(
     isRemoved: (photo: LocalFile) => boolean,
   ): Promise<void> {
-    return this.executor.runOperation(async () => {
+    return this.services.store.runFileOperation(async () => {
       const { photos } = this.getSelection();
       // The files go first, because the next launch restores any photo that has a file and no record.
       for (const photo of photos.filter(isRemoved)) {

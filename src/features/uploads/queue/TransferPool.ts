@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import { hasErrorCode, isNotFoundError } from '../../../shared/api';
 import { toItemError } from '../uploadErrors';
 import { uploadActions } from '../uploadsSlice';
@@ -8,7 +9,6 @@ import {
   selectTransfer,
   type Job,
 } from './scheduling';
-import { Semaphore } from './Semaphore';
 import { sendItem } from './sendItem';
 
 interface Transfer {
@@ -24,7 +24,7 @@ export class TransferPool {
   private readonly onFinish: () => void;
   private readonly transfersByItemId = new Map<string, Transfer>();
   private readonly turnByGroupId = new Map<string, number>();
-  private readonly linkSemaphore = new Semaphore(MAX_TRANSFER_COUNT);
+  private readonly limitTransfers = pLimit(MAX_TRANSFER_COUNT);
   private turnCount = 0;
 
   constructor(services: QueueServices, onFinish: () => void) {
@@ -82,7 +82,7 @@ export class TransferPool {
       await sendItem(this.services, {
         ...job,
         signal: transfer.controller.signal,
-        linkSemaphore: this.linkSemaphore,
+        limitTransfers: this.limitTransfers,
       });
     } catch (error) {
       await this.recordFailure(job, transfer, error);

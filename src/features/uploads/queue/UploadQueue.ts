@@ -11,7 +11,6 @@ import { findGroup } from '../uploadsState';
 import { QueueRunner } from './QueueRunner';
 import type { QueueServices } from './QueueServices';
 import { SelectionEditor } from './SelectionEditor';
-import { SerialExecutor } from './SerialExecutor';
 
 export interface NewPdf {
   /** A UUID that makes the call idempotent. */
@@ -29,13 +28,11 @@ export class UploadQueue {
   readonly selection: SelectionEditor;
   private readonly services: QueueServices;
   private readonly runner: QueueRunner;
-  private readonly executor: SerialExecutor;
 
   constructor(services: QueueServices) {
     this.services = services;
     this.selection = new SelectionEditor(services);
     this.runner = new QueueRunner(services);
-    this.executor = new SerialExecutor(services.device.fileSystem);
   }
 
   setAppActive(isAppActive: boolean): void {
@@ -55,7 +52,7 @@ export class UploadQueue {
   /** A rejected call queues nothing, so the next one may use the same ID for other pages or another destination. */
   queuePdf({ uri, destination, ...pdf }: NewPdf): Promise<void> {
     const { device, store } = this.services;
-    return this.executor.runOperation(async () => {
+    return store.runFileOperation(async () => {
       if (this.hasPdf(pdf.id)) {
         return;
       }

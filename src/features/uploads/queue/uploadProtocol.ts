@@ -1,3 +1,4 @@
+import type { LimitFunction } from 'p-limit';
 import {
   ApiError,
   ignoreNotFoundError,
@@ -7,7 +8,6 @@ import {
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
 import type { Job } from './scheduling';
-import type { Semaphore } from './Semaphore';
 
 // Progress counts the bytes handed to the socket, whose buffer can take long to drain on a weak signal.
 const STALL_TIMEOUT_MS = 60_000;
@@ -17,8 +17,8 @@ type FileItem = Schemas['FileItem'];
 /** One attempt to upload a prepared item. */
 export interface Attempt extends Job {
   signal: AbortSignal;
-  /** Held while the item's bytes are sent. */
-  linkSemaphore: Semaphore;
+  /** Limits how many attempts send bytes at once. */
+  limitTransfers: LimitFunction;
 }
 
 interface EarlierUpload {
@@ -137,9 +137,7 @@ export async function createFile(
   const { uploadUrl, storageKey } = await declareUpload(services, attempt);
   // The IDs must be stored before a FileItem can exist. The write runs during the transfer, which it must not delay.
   const declarationWrite = services.store.flush();
-  await attempt.linkSemaphore.runOperation(() =>
-    sendContent(services, attempt, uploadUrl),
-  );
+  await attempt.limitTransfers(() => sendContent(services, attempt, uploadUrl));
   await declarationWrite;
   return confirmUpload(services, attempt, storageKey);
 }

@@ -1,7 +1,9 @@
 import type { Store, UnknownAction } from '@reduxjs/toolkit';
+import pLimit from 'p-limit';
 import type { DeviceServices } from '../../../shared/device';
 import type { FileSystem } from '../../../shared/device/media';
 import {
+  detectFullStorage,
   isStorageLow,
   LocalFileError,
 } from '../../../shared/storage/localFileErrors';
@@ -27,7 +29,8 @@ export class QueueStore {
   private readonly unsubscribe: () => void;
   private onGroupsChange: (() => void) | undefined;
   private state: UploadsState;
-  private lastWrite: Promise<unknown> = Promise.resolve();
+  private readonly limitWrites = pLimit(1);
+  private readonly limitFileOperations = pLimit(1);
   private nextWrite: Promise<void> | undefined;
 
   constructor(reduxStore: ReduxStore, device: DeviceServices, ownerId: string) {
@@ -105,12 +108,18 @@ export class QueueStore {
 
   /** Resolves once the current state is stored. The calls made during one write share the next. */
   flush(): Promise<void> {
-    this.nextWrite ??= this.lastWrite.then(() => {
+    this.nextWrite ??= this.limitWrites(() => {
       this.nextWrite = undefined;
       return this.writeState();
     });
-    this.lastWrite = this.nextWrite.catch(() => undefined);
     return this.nextWrite;
+  }
+
+  /** Runs the operations that change both files and records one at a time, in the order of the calls. */
+  runFileOperation<Result>(operation: () => Promise<Result>): Promise<Result> {
+    return this.limitFileOperations(() =>
+      detectFullStorage(this.fileSystem, operation),
+    );
   }
 
   private async writeState(): Promise<void> {

@@ -1,3 +1,4 @@
+import pLimit from 'p-limit';
 import { z } from 'zod';
 import type { DeviceServices } from '../../../shared/device';
 import {
@@ -34,7 +35,7 @@ type Device = Pick<
 export class ScanDraftStore {
   readonly ownerId: string;
   private draft: ScanDraft | null = null;
-  private lastWrite: Promise<unknown> = Promise.resolve();
+  private readonly limitWrites = pLimit(1);
   private readonly listeners = new Set<() => void>();
   private readonly device: Device;
   private readonly storedDraft: StoredValue<ScanDraft | null>;
@@ -138,10 +139,8 @@ export class ScanDraftStore {
   private setDraft(draft: ScanDraft | null): Promise<void> {
     this.draft = draft;
     this.listeners.forEach(listener => listener());
-    const write = this.lastWrite.then(() =>
+    return this.limitWrites(() =>
       writeStoredValue(this.device.keyValueStore, this.storedDraft, draft),
     );
-    this.lastWrite = write.catch(() => {});
-    return write;
   }
 }
