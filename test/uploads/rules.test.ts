@@ -33,9 +33,11 @@ test.each([
 
 test('the group that has waited longest gets the next transfer', () => {
   const groups = ['a', 'b', 'c'].map(id => createGroup(id, [{ prepared }]));
-  const turns = new Map(Object.entries({ a: 3, b: 1, c: 2 }));
+  const transferSequences = new Map(Object.entries({ a: 3, b: 1, c: 2 }));
 
-  expect(selectTransfer(groups, new Set(), turns, 0)?.group.id).toBe('b');
+  expect(
+    selectTransfer(groups, new Set(), transferSequences, 0)?.group.id,
+  ).toBe('b');
 });
 
 test('an item that waits for a retry does not occupy a transfer', () => {
@@ -57,7 +59,7 @@ test('preparation stops nine items ahead', () => {
   expect(selectPreparation([group])).toBeUndefined();
 });
 
-test('the remaining time includes the turns of other groups', () => {
+test('the remaining time includes the transfers of other groups', () => {
   const small = createGroup('a', Array(10).fill({}));
   const large = createGroup('b', Array(100).fill({}));
   const uploadEndTimes = [0, 1000, 2000, 3000, 4000, 5000];

@@ -62,10 +62,10 @@ test('different photos with one name are uploaded with their own bytes and disti
   await app.waitUntilFinished();
 
   const files = await listServerFiles();
-  const getEnding = (content: Buffer) => content.subarray(-40).toString('hex');
+  const getOutcome = (content: Buffer) => content.subarray(-40).toString('hex');
   expect(new Set(files.map(file => file.name)).size).toBe(4);
-  expect(files.map(environment.readServerFile).map(getEnding).sort()).toEqual(
-    photos.map(getEnding).sort(),
+  expect(files.map(environment.readServerFile).map(getOutcome).sort()).toEqual(
+    photos.map(getOutcome).sort(),
   );
 });
 

@@ -60,7 +60,7 @@ func (a *Authenticator) VerifyPassword(ctx context.Context, email, password, cli
 	if !matchesPassword(user.PasswordHash, password) || isUnknownAccount {
 		return model.User{}, errInvalidCredentials
 	}
-	return user, refundAttempt(ctx, a.store, limits)
+	return user, decrementAttemptCounts(ctx, a.store, limits)
 }
 
 // ChangePassword replaces the caller's password and revokes the user's other sessions. Failures are limited per user.
@@ -72,7 +72,7 @@ func (a *Authenticator) ChangePassword(ctx context.Context, identity Identity, c
 	if !matchesPassword(identity.User.PasswordHash, currentPassword) {
 		return errWrongPassword
 	}
-	if err := refundAttempt(ctx, a.store, limits); err != nil {
+	if err := decrementAttemptCounts(ctx, a.store, limits); err != nil {
 		return err
 	}
 

@@ -85,16 +85,16 @@ func countAttempt(ctx context.Context, dataStore *store.Store, limits []rateLimi
 			return err
 		}
 		if attemptCount > limit.maxAttempts {
-			return cmp.Or(refundAttempt(ctx, dataStore, limits[:index+1]), errRateLimited)
+			return cmp.Or(decrementAttemptCounts(ctx, dataStore, limits[:index+1]), errRateLimited)
 		}
 	}
 	return nil
 }
 
-// refundAttempt runs after a success or a refusal, so that only failures count.
-func refundAttempt(ctx context.Context, dataStore *store.Store, limits []rateLimit) error {
+// decrementAttemptCounts runs after a success or a refusal, so that only failures count.
+func decrementAttemptCounts(ctx context.Context, dataStore *store.Store, limits []rateLimit) error {
 	for _, limit := range limits {
-		if err := dataStore.RefundAttempt(ctx, limit.key); err != nil {
+		if err := dataStore.DecrementAttemptCount(ctx, limit.key); err != nil {
 			return err
 		}
 	}

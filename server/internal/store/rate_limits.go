@@ -22,11 +22,11 @@ func (s *Store) CountAttempt(ctx context.Context, key string, window time.Durati
 	return attemptCount, nil
 }
 
-// RefundAttempt removes one attempt from the window of key.
-func (s *Store) RefundAttempt(ctx context.Context, key string) error {
+// DecrementAttemptCount removes one attempt from the window of key.
+func (s *Store) DecrementAttemptCount(ctx context.Context, key string) error {
 	err := s.db.WithContext(ctx).Exec("UPDATE rate_limits SET attempt_count = greatest(attempt_count - 1, 0) WHERE key = ?", key).Error
 	if err != nil {
-		return fmt.Errorf("refund rate-limited attempt: %w", err)
+		return fmt.Errorf("decrement attempt count: %w", err)
 	}
 	return nil
 }

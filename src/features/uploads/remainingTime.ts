@@ -16,7 +16,7 @@ export function estimateRemainingMs(
   const itemIntervalMs =
     (Math.max(...uploadEndTimes) - Math.min(...uploadEndTimes)) /
     (uploadEndTimes.length - 1);
-  // Groups take turns, so each other group sends up to as many items in the meantime.
+  // Groups are served round-robin, so each other group sends up to as many items in the meantime.
   const ownCount = listRunnableItems(group).length;
   const itemCount = groups.reduce(
     (sum, other) => sum + Math.min(listRunnableItems(other).length, ownCount),

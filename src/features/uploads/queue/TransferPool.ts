@@ -23,9 +23,9 @@ export class TransferPool {
   private readonly services: QueueServices;
   private readonly onFinish: () => void;
   private readonly transfersByItemId = new Map<string, Transfer>();
-  private readonly turnByGroupId = new Map<string, number>();
+  private readonly transferSequenceByGroupId = new Map<string, number>();
   private readonly limitTransfers = pLimit(MAX_TRANSFER_COUNT);
-  private turnCount = 0;
+  private transferSequence = 0;
 
   constructor(services: QueueServices, onFinish: () => void) {
     this.services = services;
@@ -37,7 +37,7 @@ export class TransferPool {
       const job = selectTransfer(
         this.services.store.getState().groups,
         new Set(this.transfersByItemId.keys()),
-        this.turnByGroupId,
+        this.transferSequenceByGroupId,
         now,
       );
       if (!job) {
@@ -77,7 +77,7 @@ export class TransferPool {
       wasInterrupted: false,
     };
     this.transfersByItemId.set(itemId, transfer);
-    this.turnByGroupId.set(job.group.id, ++this.turnCount);
+    this.transferSequenceByGroupId.set(job.group.id, ++this.transferSequence);
     try {
       await sendItem(this.services, {
         ...job,

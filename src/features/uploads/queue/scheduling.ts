@@ -49,23 +49,27 @@ function findTransferableItem(
   return candidates.find(item => (item.retryAt ?? now) <= now);
 }
 
-/** Returns the next item to send. Groups take turns: `turnByGroupId` holds the number of each one's last turn. */
+/** Returns the next item to send. Groups are served round-robin: `transferSequenceByGroupId` holds the sequence number of the last transfer of each. */
 export function selectTransfer(
   groups: UploadGroup[],
   activeItemIds: ReadonlySet<string>,
-  turnByGroupId: ReadonlyMap<string, number>,
+  transferSequenceByGroupId: ReadonlyMap<string, number>,
   now: number,
 ): Job | undefined {
   if (activeItemIds.size >= MAX_ACTIVE_ITEM_COUNT) {
     return undefined;
   }
-  const getTurn = ({ group }: Job): number => turnByGroupId.get(group.id) ?? 0;
+  const getTransferSequence = ({ group }: Job): number =>
+    transferSequenceByGroupId.get(group.id) ?? 0;
   return groups
     .flatMap(group => {
       const item = findTransferableItem(group, activeItemIds, now);
       return item ? { group, item } : [];
     })
-    .sort((first, second) => getTurn(first) - getTurn(second))[0];
+    .sort(
+      (first, second) =>
+        getTransferSequence(first) - getTransferSequence(second),
+    )[0];
 }
 
 /** Returns the earliest retry after `now`, or Infinity. */
