@@ -40,6 +40,8 @@ test('Retry reloads the list once the server answers again', async ({
   await page.getByText('Still no connection').waitFor();
 
   await server.clearFaults();
+  // An earlier tap would be the second half of a double tap.
+  await page.clock.runFor(500);
   await page.getByRole('button', { name: 'Retry' }).click();
   await expect(
     page.getByRole('heading', { name: 'No connection' }),

@@ -4,6 +4,7 @@ import Modal from 'react-native-modal';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { createStylesHook, radii, spacing } from '../theme';
 import { Button, type ButtonProps } from './Button';
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { Text } from './Text';
 
 interface Props {
@@ -37,7 +38,10 @@ export function Dialog({
       useNativeDriver
       useNativeDriverForBackdrop
       statusBarTranslucent
-      style={{ marginTop: insets.top, marginBottom: insets.bottom }}
+      style={[
+        styles.modal,
+        { paddingTop: insets.top, paddingBottom: insets.bottom },
+      ]}
     >
       <ScrollView style={styles.dialog} contentContainerStyle={styles.content}>
         <Text role="heading" variant="header">
@@ -50,11 +54,13 @@ export function Dialog({
           ))}
         </View>
       </ScrollView>
+      <DoubleTapGuard />
     </Modal>
   );
 }
 
 const useStyles = createStylesHook(({ colors }) => ({
+  modal: { margin: 0, paddingHorizontal: spacing.lg },
   dialog: {
     flexGrow: 0,
     width: '100%',

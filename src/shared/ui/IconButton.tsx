@@ -12,6 +12,7 @@ interface Props {
   color?: ColorName;
   size?: number;
   isDisabled?: boolean;
+  isRepeatable?: boolean;
 }
 
 export function IconButton({
@@ -21,11 +22,13 @@ export function IconButton({
   color,
   size,
   isDisabled,
+  isRepeatable,
 }: Props): ReactElement {
   return (
     <Touchable
       aria-label={label}
       disabled={isDisabled}
+      isRepeatable={isRepeatable}
       onPress={() => onPress()}
       style={styles.button}
     >

@@ -10,6 +10,7 @@ import { KeyboardAvoidingView, View } from 'react-native';
 import Modal from 'react-native-modal';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { createStylesHook, radii, spacing } from '../theme';
+import { DoubleTapGuard, RecentTapContext } from './DoubleTapGuard';
 import { IconButton } from './IconButton';
 import { Text } from './Text';
 
@@ -38,11 +39,13 @@ export function Sheet({
   const insets = useSafeAreaInsets();
   const isScreenFocused = useIsFocused();
   const isScreenCovered = useContext(ScreenCoveredContext);
+  const recentTap = useContext(RecentTapContext);
   return (
     <Modal
       // A modal has its own window, which would stay above another screen or the banner.
       isVisible={isVisible && isScreenFocused && !isScreenCovered}
-      onBackdropPress={onClose}
+      // The guard slides in with the sheet, so it does not yet cover the backdrop.
+      onBackdropPress={recentTap ? undefined : onClose}
       onBackButtonPress={onClose}
       backdropOpacity={0.5}
       useNativeDriver
@@ -78,6 +81,7 @@ export function Sheet({
           {children}
         </View>
       </KeyboardAvoidingView>
+      <DoubleTapGuard />
     </Modal>
   );
 }

@@ -11,18 +11,35 @@ import { createRequiredContext } from '../createRequiredContext';
 import { createStylesHook, radii, spacing, TAB_BAR_HEIGHT } from '../theme';
 import { FLOATING_BUTTON_CLEARANCE } from './FloatingButton';
 import { Text } from './Text';
+import { TextButton } from './TextButton';
 
 const TOAST_DURATION_MS = 4000;
 // Keeps the toast above the highest control: a floating button over the tab bar.
 const BOTTOM_OFFSET = TAB_BAR_HEIGHT + FLOATING_BUTTON_CLEARANCE;
 
-/** `useToast` returns a function that shows a short message for a few seconds. */
+interface ToastAction {
+  label: string;
+  onPress(): void;
+}
+
+interface ToastContent {
+  message: string;
+  action?: ToastAction;
+}
+
+/** `useToast` returns a function that shows a short message for a few seconds, optionally with one action. */
 const [ToastContext, useToast] =
-  createRequiredContext<(message: string) => void>('ToastContext');
+  createRequiredContext<(message: string, action?: ToastAction) => void>(
+    'ToastContext',
+  );
 
 export { useToast };
 
-function Toast({ message }: { message: string }): ReactElement {
+function Toast({
+  message,
+  action,
+  onDismiss,
+}: ToastContent & { onDismiss(): void }): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const [translateY] = useState(() => new Animated.Value(spacing.lg));
@@ -38,12 +55,28 @@ function Toast({ message }: { message: string }): ReactElement {
     <Animated.View
       style={[
         styles.toast,
+        !action && styles.passiveToast,
         { bottom: insets.bottom + BOTTOM_OFFSET, transform: [{ translateY }] },
       ]}
     >
-      <Text variant="rowTitle" color="background" isCentered>
+      <Text
+        variant="rowTitle"
+        color="background"
+        isCentered={!action}
+        style={styles.message}
+      >
         {message}
       </Text>
+      {action && (
+        <TextButton
+          label={action.label}
+          color="background"
+          onPress={() => {
+            onDismiss();
+            action.onPress();
+          }}
+        />
+      )}
     </Animated.View>
   );
 }
@@ -54,10 +87,10 @@ export function ToastProvider({
   children: ReactNode;
 }): ReactElement {
   // An object, so that repeating a message restarts the timer.
-  const [toast, setToast] = useState<{ message: string }>();
-  const showToast = useCallback((message: string) => {
+  const [toast, setToast] = useState<ToastContent>();
+  const showToast = useCallback((message: string, action?: ToastAction) => {
     AccessibilityInfo.announceForAccessibility(message);
-    setToast({ message });
+    setToast({ message, action });
   }, []);
   useEffect(() => {
     if (toast) {
@@ -68,7 +101,7 @@ export function ToastProvider({
   return (
     <ToastContext value={showToast}>
       {children}
-      {toast && <Toast message={toast.message} />}
+      {toast && <Toast {...toast} onDismiss={() => setToast(undefined)} />}
     </ToastContext>
   );
 }
@@ -78,9 +111,11 @@ const useStyles = createStylesHook(({ colors }) => ({
     position: 'absolute',
     left: spacing.lg,
     right: spacing.lg,
-    padding: spacing.md,
+    flexDirection: 'row',
+    alignItems: 'center',
     backgroundColor: colors.text,
     borderRadius: radii.md,
-    pointerEvents: 'none',
   },
+  passiveToast: { pointerEvents: 'none' },
+  message: { flex: 1, padding: spacing.md },
 }));

@@ -7,6 +7,7 @@ export * from './Chip';
 export * from './ConfirmProvider';
 export * from './Dialog';
 export * from './Divider';
+export { DoubleTapProvider } from './DoubleTapGuard';
 export * from './EmptyState';
 export * from './ErrorState';
 export * from './Field';

@@ -49,12 +49,14 @@ export function PeriodStepper({ view, day, onStep }: Props): ReactElement {
     <View style={styles.stepper}>
       <IconButton
         icon="chevronLeft"
+        isRepeatable
         color="accent"
         label={t(`calendar.previous.${view}`)}
         onPress={() => stepPeriod(-1)}
       />
       <IconButton
         icon="chevronRight"
+        isRepeatable
         color="accent"
         label={t(`calendar.next.${view}`)}
         onPress={() => stepPeriod(1)}

@@ -53,6 +53,7 @@ export function ShutterBar({
         <Touchable
           aria-label={t('capture.camera.shutter')}
           disabled={isShutterDisabled}
+          isRepeatable
           onPress={() => onShutter()}
           style={styles.shutterRing}
         >
