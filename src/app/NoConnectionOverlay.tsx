@@ -5,7 +5,8 @@ import {
 } from '@react-navigation/native';
 import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Keyboard, StyleSheet, View } from 'react-native';
+import { AccessibilityInfo, Keyboard, StyleSheet, View } from 'react-native';
+import { useSignOut } from '../features/settings/hooks/useSignOut';
 import { useUnsentFileCount } from '../features/uploads/hooks/useUnsentFileCount';
 import { useConnectionMonitor, useIsOnline } from '../shared/api';
 import type { StackParamList } from '../shared/navigation/routes';
@@ -14,7 +15,7 @@ import {
   Screen,
   ScreenCoveredContext,
   ScrollContent,
-  useToast,
+  TextButton,
 } from '../shared/ui';
 
 function NoConnectionBanner(): ReactElement {
@@ -24,9 +25,10 @@ function NoConnectionBanner(): ReactElement {
   const { projectId, folderId }: NonNullable<StackParamList['Capture']> =
     useRoute().params ?? {};
   const connectionMonitor = useConnectionMonitor();
-  const showToast = useToast();
+  const signOut = useSignOut();
   const unsentFileCount = useUnsentFileCount();
   const [isChecking, setIsChecking] = useState(false);
+  const [hasCheckFailed, setHasCheckFailed] = useState(false);
   const isFocused = useIsFocused();
   // Every screen in the stack has a banner, also those below a screen that works offline.
   useEffect(() => {
@@ -40,7 +42,10 @@ function NoConnectionBanner(): ReactElement {
     await connectionMonitor.checkServer();
     setIsChecking(false);
     if (connectionMonitor.getStatus() !== 'online') {
-      showToast(t('common.noConnection.stillOffline'));
+      setHasCheckFailed(true);
+      AccessibilityInfo.announceForAccessibility(
+        t('common.noConnection.stillOffline'),
+      );
     }
   }
 
@@ -49,7 +54,9 @@ function NoConnectionBanner(): ReactElement {
       <ScrollContent>
         <EmptyState
           icon="cloudOff"
-          title={t('common.noConnection.title')}
+          title={t(
+            `common.noConnection.${hasCheckFailed && !isChecking ? 'stillOffline' : 'title'}`,
+          )}
           message={
             unsentFileCount > 0
               ? t('common.noConnection.pendingMessage', {
@@ -77,6 +84,13 @@ function NoConnectionBanner(): ReactElement {
             },
           ]}
         />
+        <View style={styles.signOut}>
+          <TextButton
+            label={t('settings.signOut.action')}
+            color="textMuted"
+            onPress={signOut}
+          />
+        </View>
       </ScrollContent>
     </Screen>
   );
@@ -106,4 +120,7 @@ export function NoConnectionOverlay({
   );
 }
 
-const styles = StyleSheet.create({ screen: { flex: 1 } });
+const styles = StyleSheet.create({
+  screen: { flex: 1 },
+  signOut: { alignItems: 'center' },
+});

@@ -1,8 +1,10 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { Provider as StoreProvider } from 'react-redux';
+import { TokenRevocation } from '../features/auth/components/TokenRevocation';
 import { AppearanceProvider } from '../features/settings/components/AppearanceProvider';
 import { ApiContext, ConnectionContext } from '../shared/api';
 import { DeviceContext, type DeviceServices } from '../shared/device';
+import { DoubleTapProvider } from '../shared/ui';
 import { ErrorBoundary } from './ErrorBoundary';
 import { loadRuntime, startRuntime, type Runtime } from './runtime';
 import { SessionScope } from './SessionScope';
@@ -27,9 +29,12 @@ export function Root({
       <StoreProvider store={runtime.store}>
         <ApiContext value={runtime.api}>
           <ConnectionContext value={runtime.connectionMonitor}>
+            <TokenRevocation />
             <AppearanceProvider>
               <ErrorBoundary>
-                <SessionScope />
+                <DoubleTapProvider>
+                  <SessionScope />
+                </DoubleTapProvider>
               </ErrorBoundary>
             </AppearanceProvider>
           </ConnectionContext>

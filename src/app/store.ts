@@ -1,8 +1,8 @@
 import { combineSlices, configureStore, type Store } from '@reduxjs/toolkit';
 import pLimit from 'p-limit';
-import { selectSession, sessionSlice } from '../features/auth/sessionSlice';
+import { sessionSlice } from '../features/auth/sessionSlice';
 import {
-  loadSavedSession,
+  loadSessionState,
   writeSession,
 } from '../features/auth/sessionStorage';
 import {
@@ -45,18 +45,21 @@ export async function loadStore({
   keyValueStore,
 }: DeviceServices): Promise<RootStore> {
   const [session, preferences] = await Promise.all([
-    loadSavedSession(secureStore),
+    loadSessionState(secureStore),
     readStoredValueOrDefault(keyValueStore, storedPreferences),
   ]);
   const store = configureStore({
     reducer: rootReducer,
     preloadedState: {
-      session: { current: session, endReason: null },
+      session,
       preferences,
     },
   });
-  persistSelection(store, selectSession, value =>
-    writeSession(secureStore, value),
+  persistSelection(
+    store,
+    state => state.session,
+    ({ current, tokensToRevoke }) =>
+      writeSession(secureStore, current, tokensToRevoke),
   );
   persistSelection(store, selectPreferences, value =>
     writeStoredValue(keyValueStore, storedPreferences, value),

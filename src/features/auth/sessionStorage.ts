@@ -1,21 +1,19 @@
 import type { Schemas } from '../../shared/api';
 import type { SecureStore } from '../../shared/device/core';
+import type { SessionState } from './sessionSlice';
 
-/** The user is stored with the token, so that a launch without a network stays signed in. */
-interface SessionRecord extends Readonly<Schemas['Session']> {
+/** The user is stored with the token, so that a launch without a network stays signed in. Sign-out removes both. */
+interface SessionRecord extends Partial<Schemas['Session']> {
   version: 1;
+  tokensToRevoke?: string[];
 }
 
-export async function loadSavedSession(
+async function readSessionRecord(
   secureStore: SecureStore,
-): Promise<Schemas['Session'] | null> {
+): Promise<SessionRecord | null> {
   try {
     const json = await secureStore.read();
-    if (json === null) {
-      return null;
-    }
-    const { token, user }: SessionRecord = JSON.parse(json);
-    return { token, user };
+    return json === null ? null : JSON.parse(json);
   } catch (error) {
     // An item that cannot be decrypted or parsed, as after a device restore, only requires a new sign-in.
     console.warn('Reading the session failed', error);
@@ -23,14 +21,26 @@ export async function loadSavedSession(
   }
 }
 
+export async function loadSessionState(
+  secureStore: SecureStore,
+): Promise<SessionState> {
+  const {
+    token,
+    user,
+    tokensToRevoke = [],
+  } = (await readSessionRecord(secureStore)) ?? {};
+  const current = token && user ? { token, user } : null;
+  return { current, endReason: null, tokensToRevoke };
+}
+
 export function writeSession(
   secureStore: SecureStore,
   session: Schemas['Session'] | null,
+  tokensToRevoke: string[] = [],
 ): Promise<void> {
-  if (session === null) {
+  if (session === null && tokensToRevoke.length === 0) {
     return secureStore.clear();
   }
-  return secureStore.write(
-    JSON.stringify({ version: 1, ...session } satisfies SessionRecord),
-  );
+  const record: SessionRecord = { version: 1, ...session, tokensToRevoke };
+  return secureStore.write(JSON.stringify(record));
 }

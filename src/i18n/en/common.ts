@@ -12,6 +12,7 @@ export const common = {
   openSettings: 'Open Settings',
   retry: 'Retry',
   save: 'Save',
+  undo: 'Undo',
   showPassword: 'Show password',
   hidePassword: 'Hide password',
   tabs: {
@@ -39,6 +40,12 @@ export const common = {
     title: 'Discard changes?',
     message: 'What you entered has not been saved.',
     keepEditing: 'Keep editing',
+  },
+  unconfirmedChanges: {
+    title: 'Saving is not confirmed yet',
+    message: 'What you entered may be saved even if you leave.',
+    leave: 'Leave',
+    stay: 'Stay',
   },
   noResults: {
     title: 'No results',

@@ -54,11 +54,15 @@ export const settings = {
     otherDevices:
       'You stay signed in on this phone. Your other devices will be signed out.',
     changed: 'Password changed',
+    unconfirmed:
+      'The connection dropped, and your password may have changed. Save again to be sure.',
   },
   signOut: {
     action: 'Sign out',
     title: 'Sign out of Squadra?',
     message: 'You will need your password or a passkey to sign in again.',
+    unsavedMessage:
+      'These changes are not yet on your account, and will be lost: {{labels}}.',
     unsentMessage_one:
       '1 photo or scan has not been sent yet. It stays on this phone, and can be sent only when you sign in here again.',
     unsentMessage_other:

@@ -14,6 +14,7 @@ export const common: typeof english = {
   openSettings: 'Apri Impostazioni',
   retry: 'Riprova',
   save: 'Salva',
+  undo: 'Annulla',
   showPassword: 'Mostra la password',
   hidePassword: 'Nascondi la password',
   tabs: {
@@ -41,6 +42,12 @@ export const common: typeof english = {
     title: 'Scartare le modifiche?',
     message: 'Quello che hai inserito non è stato salvato.',
     keepEditing: 'Continua a modificare',
+  },
+  unconfirmedChanges: {
+    title: 'Salvataggio non ancora confermato',
+    message: 'Quello che hai inserito potrebbe essere salvato anche se esci.',
+    leave: 'Esci',
+    stay: 'Resta',
   },
   noResults: {
     title: 'Nessun risultato',

@@ -57,11 +57,15 @@ export const settings: typeof english = {
     otherDevices:
       'Su questo telefono l’accesso resta attivo. Sugli altri dispositivi dovrai accedere di nuovo.',
     changed: 'Password aggiornata',
+    unconfirmed:
+      'La connessione è caduta e la password potrebbe essere cambiata. Salva di nuovo per averne conferma.',
   },
   signOut: {
     action: 'Esci',
     title: 'Uscire da Squadra?',
     message: 'Per accedere di nuovo ti servirà la password o una passkey.',
+    unsavedMessage:
+      'Queste modifiche non sono ancora sul tuo account e andranno perse: {{labels}}.',
     unsentMessage_one:
       '1 foto o scansione non è ancora stata inviata. Resta su questo telefono e potrà essere inviata solo quando accederai di nuovo da qui.',
     unsentMessage_other:

@@ -40,6 +40,11 @@ export class ApiClient {
     this.options = options;
   }
 
+  /** Returns a client that sends `token` instead of the current session's. */
+  withToken(token: string): ApiClient {
+    return new ApiClient({ ...this.options, getToken: () => token });
+  }
+
   /** Returns the absolute URL of a resource that a native view or a file transfer loads. */
   getUrl(path: PathFor<'get' | 'post'>, id?: string): string {
     return this.options.http.getUri({ url: expandPath(path, id) });
