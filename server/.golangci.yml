@@ -1,4 +1,6 @@
 version: '2'
+run:
+  build-tags: [system]
 linters:
   enable:
     [bodyclose, errorlint, forbidigo, misspell, revive, unconvert, unparam]
