@@ -1,5 +1,5 @@
 import { defineConfig } from '@playwright/test';
-import { findChromium } from './test/support/chromium';
+import { CHROMIUM_ARGUMENTS, findChromium } from './test/support/chromium';
 
 const SCREENSHOT_TEST_TIMEOUT_MS = 240_000;
 
@@ -20,6 +20,8 @@ export default defineConfig({
   globalSetup: './test/support/playwrightGlobalSetup.ts',
   outputDir: 'build/test-results',
   fullyParallel: true,
+  // A test waits for animations, timers and its server about half of the time.
+  workers: '100%',
   forbidOnly: true,
   reporter: 'list',
   timeout: 90_000,
@@ -31,7 +33,7 @@ export default defineConfig({
     timezoneId: 'Europe/Rome',
     actionTimeout: 20_000,
     screenshot: 'only-on-failure',
-    launchOptions: { executablePath: findChromium() },
+    launchOptions: { executablePath: findChromium(), args: CHROMIUM_ARGUMENTS },
   },
   projects: [
     { name: 'browser', testDir: 'test/e2e' },
@@ -42,7 +44,7 @@ export default defineConfig({
       testDir: 'test/screenshots',
       grepInvert: /\b(loading|error|empty)\b/,
       timeout: SCREENSHOT_TEST_TIMEOUT_MS,
-      use: { seed: 'demo' },
+      use: { seed: 'demo', writesScreenshots: false },
     },
     ...Object.entries(screenshotVariants).map(([name, variant]) => ({
       name: `screenshots-${name}`,

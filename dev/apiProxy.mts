@@ -2,7 +2,7 @@ import type { ProxyOptions } from 'vite';
 
 /** Forwards /api to the server at `serverUrl`. */
 export function createApiProxy(
-  serverUrl: string,
+  serverUrl: string | URL,
 ): Record<string, ProxyOptions> {
   return {
     '/api': {

@@ -1,24 +1,15 @@
-import { once } from 'node:events';
-import { createServer, type AddressInfo } from 'node:net';
 import { test as base, expect, type Page } from '@playwright/test';
 import { createI18n, selectLanguage } from '../../src/i18n';
 import { findContrastViolations, findWcagViolations } from './accessibility';
 import { lengthenNames } from './longNames';
+import { startPreview, type Preview } from './preview';
 import {
   startServer,
   type Account,
   type SeedProfile,
   type TestServer,
 } from './server';
-
-/** Holds a free port until `release`, so that no other worker takes it while the server starts. */
-async function reservePort() {
-  const listener = createServer().listen(0, 'localhost');
-  await once(listener, 'listening');
-  const { port } = listener.address() as AddressInfo;
-  const release = () => once(listener.close(), 'close');
-  return { port, url: `http://localhost:${port}`, release };
-}
+import { waitUntilSettled } from './waitUntilSettled';
 
 async function switchColorScheme(page: Page, colorScheme: 'light' | 'dark') {
   await page.emulateMedia({ colorScheme });
@@ -50,19 +41,12 @@ export class Phone {
       await lengthenNames(this.server);
     }
     const session = await this.server.createSession(account);
-    // An empty document gives access to the preview's storage without starting the app.
-    const emptyPageUrl = `${this.previewUrl}/empty.html`;
-    await this.page.route(
-      emptyPageUrl,
-      route => route.fulfill({ contentType: 'text/html', body: '' }),
-      { times: 1 },
-    );
-    await this.page.goto(emptyPageUrl);
-    await this.page.evaluate(
+    const sessionScript = await this.page.addInitScript(
       secret => localStorage.setItem('keystore', secret),
       JSON.stringify({ version: 1, ...session }),
     );
     await this.launch();
+    await sessionScript.dispose();
   }
 
   /** Sets a switch of dev/switches.ts. The app must have been launched. */
@@ -97,7 +81,8 @@ interface Fixtures {
   hasLongNames: boolean;
   /** Also saves and checks each state in the black theme. */
   includesBlackTheme: boolean;
-  previewAddress: Awaited<ReturnType<typeof reservePort>>;
+  /** If false, `saveScreenshot` only runs axe. */
+  writesScreenshots: boolean;
   server: TestServer;
   phone: Phone;
   /** Translates into the language of the browser's locale. */
@@ -106,38 +91,32 @@ interface Fixtures {
   saveScreenshot(name: string): Promise<void>;
 }
 
-/** Each test gets its own server, database and preview. An uncaught error in the page fails it. */
-export const test = base.extend<Fixtures>({
+/** Each test gets its own server, database and browser context. An uncaught error in the page fails it. */
+export const test = base.extend<Fixtures, { preview: Preview }>({
   seed: ['accounts', { option: true }],
   textScale: [1, { option: true }],
   hasLongNames: [false, { option: true }],
   includesBlackTheme: [false, { option: true }],
+  writesScreenshots: [true, { option: true }],
 
-  previewAddress: async ({}, provide) => provide(await reservePort()),
+  preview: [
+    async ({}, provide) => {
+      const preview = await startPreview();
+      await provide(preview);
+      await preview.stop();
+    },
+    { scope: 'worker' },
+  ],
 
-  server: async ({ seed, previewAddress }, provide) => {
-    const server = await startServer(seed, previewAddress.url);
-    const vite = await import('vite');
-    const { createApiProxy } = await import('../../dev/apiProxy.mts');
-    await previewAddress.release();
-    const preview = await vite.preview({
-      configFile: false,
-      logLevel: 'silent',
-      build: { outDir: 'build/preview' },
-      preview: {
-        host: 'localhost',
-        port: previewAddress.port,
-        strictPort: true,
-        proxy: createApiProxy(server.url),
-      },
-    });
+  server: async ({ seed, preview }, provide) => {
+    const server = await startServer(seed, preview.url);
+    preview.setServerUrl(server.url);
     await provide(server);
-    await preview.close();
     await server.stop();
   },
 
   phone: async (
-    { page, server, previewAddress, textScale, hasLongNames },
+    { page, server, preview, textScale, hasLongNames },
     provide,
   ) => {
     await page.addInitScript(scale => {
@@ -147,17 +126,21 @@ export const test = base.extend<Fixtures>({
     }, textScale);
     const pageErrors: Error[] = [];
     page.on('pageerror', error => pageErrors.push(error));
-    await provide(new Phone(page, server, previewAddress.url, hasLongNames));
+    await provide(new Phone(page, server, preview.url, hasLongNames));
     expect(pageErrors).toEqual([]);
   },
 
   t: async ({ locale }, provide) =>
     provide(createI18n(selectLanguage([new Intl.Locale(locale!).language])).t),
 
-  saveScreenshot: async ({ page, includesBlackTheme }, provide, testInfo) => {
+  saveScreenshot: async (
+    { page, includesBlackTheme, writesScreenshots },
+    provide,
+    testInfo,
+  ) => {
     const variant = testInfo.project.name.replace('screenshots-', '');
     const directory = `build/screenshots/${variant}`;
-    await provide(async name => {
+    async function writeScreenshots(name: string) {
       // Lets thumbnails load and animations finish.
       await page.waitForTimeout(1000);
       await page.screenshot({ path: `${directory}-light/${name}.png` });
@@ -169,6 +152,11 @@ export const test = base.extend<Fixtures>({
           .toEqual([]);
         await switchColorScheme(page, 'light');
       }
+    }
+    await provide(async name => {
+      await (writesScreenshots
+        ? writeScreenshots(name)
+        : waitUntilSettled(page));
       expect.soft(await findWcagViolations(page), name).toEqual([]);
     });
   },

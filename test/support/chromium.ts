@@ -3,6 +3,35 @@ import { delimiter, join } from 'node:path';
 
 const EXECUTABLE_NAMES = ['chromium', 'chromium-browser', 'google-chrome'];
 
+// Chromium reads only the last --disable-features, so the second group repeats what the tests need of Playwright's.
+const DISABLED_FEATURES = [
+  // Each browser context would start renderers for the address bar and a spare one, which doubles its CPU time.
+  'InitialWebUI',
+  'PreloadTopChromeWebUI',
+  'SpareRendererForSitePerProcess',
+  'WebUIOmniboxAimPopup',
+  'WebUIOmniboxFullPopup',
+  'WebUIOmniboxPopup',
+
+  'AimEnabled',
+  'AvoidCorsURLLoaderRestartOnRedirect',
+  'AvoidUnnecessaryBeforeUnloadCheckSync',
+  'DestroyProfileOnBrowserClose',
+  'HttpsUpgrades',
+  'LensOverlay',
+  'MediaRouter',
+  'NetworkTimeServiceQuerying',
+  'OptimizationHints',
+  'PaintHolding',
+  'PreconnectToSearch',
+];
+
+export const CHROMIUM_ARGUMENTS = [
+  // Without a GPU, software compositing is cheaper than an emulated one.
+  '--disable-gpu',
+  `--disable-features=${DISABLED_FEATURES.join(',')}`,
+];
+
 export function findChromium() {
   const candidates = (process.env.PATH ?? '')
     .split(delimiter)
