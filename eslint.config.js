@@ -55,7 +55,7 @@ module.exports = [
             {
               target: platformNeutralPaths,
               from: `${__dirname}/src/**`,
-              except: platformNeutralPaths.map(path => `${__dirname}/${path}`),
+              except: [`${__dirname}/{${platformNeutralPaths.join()}}`],
               message: 'An api module imports only platformNeutralPaths.',
             },
           ],
