@@ -34,6 +34,25 @@ test('reminders', async ({ page, phone, server, t, saveScreenshot }) => {
   await saveScreenshot('reminder');
 });
 
+test('reminder completed', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await insertReminder(server, { dueAt: addHours(NOW, 3) });
+  await insertReminder(server, {
+    text: 'Ritirare la visura',
+    dueAt: addDays(NOW, 2),
+  });
+  await phone.launchSignedIn();
+  await pressButton(page, t('reminders.title'));
+  await page.getByRole('checkbox').first().click();
+  await page.getByText(t('reminders.completed')).waitFor();
+  await saveScreenshot('reminders-undo');
+});
+
 test('reminders empty and form error', async ({
   page,
   phone,

@@ -106,6 +106,42 @@ describe('the form', () => {
     );
   });
 
+  function loseResponses(count: number) {
+    return environment.server.addFault({
+      pathPrefix: '/me/password',
+      action: 'drop_response',
+      count,
+    });
+  }
+
+  test('reports a change whose response was lost', async () => {
+    await loseResponses(1);
+
+    await submitForm();
+
+    expect(await screen.findByText('Password changed')).toBeOnTheScreen();
+  });
+
+  test('reports a wrong current password whose response was lost', async () => {
+    await loseResponses(1);
+
+    await submitForm({ currentPassword: 'incorrect' });
+
+    expect(
+      await screen.findByText('The current password is wrong'),
+    ).toBeOnTheScreen();
+  });
+
+  test('confirms a change on the next save after only lost responses', async () => {
+    await loseResponses(3);
+    await submitForm();
+    await screen.findByText(/your password may have changed/);
+
+    await userEvent.press(screen.getByRole('button', { name: 'Save' }));
+
+    expect(await screen.findByText('Password changed')).toBeOnTheScreen();
+  });
+
   test('asks before discarding typed text', async () => {
     await userEvent.paste(screen.getByLabelText('New password'), NEW_PASSWORD);
 

@@ -5,6 +5,7 @@ export * from './contexts';
 export * from './errorMessages';
 export * from './fileTransfer';
 export * from './invalidation';
+export * from './interruptedWrites';
 export * from './pagination';
 export * from './queryClient';
 export * from './useApiQuery';

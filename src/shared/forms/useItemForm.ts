@@ -16,6 +16,8 @@ import {
   hasErrorCode,
   ignoreNotFoundError,
   invalidateEntities,
+  isWriteUnconfirmed,
+  retryInterruptedWrite,
 } from '../api';
 import { useDevice } from '../device';
 import { useLeaveConfirmation } from '../navigation/useLeaveConfirmation';
@@ -66,9 +68,6 @@ export function useItemForm<Values extends FieldValues>(
     values,
     resetOptions: { keepDirtyValues: true, keepErrors: true },
   });
-  const leaveForm = useLeaveConfirmation(
-    Object.keys(form.formState.dirtyFields).length > 0,
-  );
 
   async function saveItem(validValues: Values): Promise<unknown> {
     if (isStored) {
@@ -102,6 +101,7 @@ export function useItemForm<Values extends FieldValues>(
   }
 
   const callbacks = {
+    ...retryInterruptedWrite,
     onMutate: () => setFailureMessage(undefined),
     onError: showError,
     onSettled() {
@@ -117,6 +117,10 @@ export function useItemForm<Values extends FieldValues>(
     mutationFn: () => options.deleteItem(id).catch(ignoreNotFoundError),
     ...callbacks,
   });
+  const leaveForm = useLeaveConfirmation(
+    Object.keys(form.formState.dirtyFields).length > 0,
+    isWriteUnconfirmed(saveMutation),
+  );
   const isDeleting = deleteMutation.isPending || deleteMutation.isSuccess;
 
   async function confirmDeletion(): Promise<void> {

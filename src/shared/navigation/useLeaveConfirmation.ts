@@ -5,24 +5,34 @@ import { useConfirm } from '../ui/ConfirmProvider';
 import { useScreenDispatch } from './useScreenDispatch';
 
 /**
- * Asks before any navigation removes a screen that has unsaved changes.
+ * Asks before any navigation removes a screen that has unsaved changes, or a save whose result is unknown.
  * Returns the function that closes the screen without asking, for use after a save.
  */
-export function useLeaveConfirmation(hasUnsavedChanges: boolean): () => void {
+export function useLeaveConfirmation(
+  hasUnsavedChanges: boolean,
+  isSaveUnconfirmed = false,
+): () => void {
   const { t } = useTranslation();
   const dispatch = useScreenDispatch();
   const confirm = useConfirm();
   const isSaved = useRef(false);
 
-  usePreventRemove(hasUnsavedChanges, async ({ data }) => {
-    const shouldLeave =
-      isSaved.current ||
-      (await confirm({
+  const question = isSaveUnconfirmed
+    ? {
+        title: t('common.unconfirmedChanges.title'),
+        message: t('common.unconfirmedChanges.message'),
+        confirmLabel: t('common.unconfirmedChanges.leave'),
+        cancelLabel: t('common.unconfirmedChanges.stay'),
+      }
+    : {
         title: t('common.discardChanges.title'),
         message: t('common.discardChanges.message'),
         confirmLabel: t('common.discard'),
         cancelLabel: t('common.discardChanges.keepEditing'),
-      }));
+      };
+
+  usePreventRemove(hasUnsavedChanges, async ({ data }) => {
+    const shouldLeave = isSaved.current || (await confirm(question));
     if (shouldLeave) {
       dispatch(data.action);
     }

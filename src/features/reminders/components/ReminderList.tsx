@@ -2,17 +2,20 @@ import { useNavigation } from '@react-navigation/native';
 import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
+import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import {
   Divider,
   EmptyState,
-  PagedList,
+  RowList,
   Section,
   SkeletonRows,
+  usePagedSource,
 } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { PermissionNotice } from '../../notifications/components/PermissionNotice';
 import { useReminderList } from '../api/reminders';
+import { useHeldReminders } from '../hooks/useHeldReminders';
 import { useReminderToggle } from '../hooks/useReminderToggle';
 import { findSectionStarts } from '../reminderSections';
 import { ReminderRow } from './ReminderRow';
@@ -22,13 +25,23 @@ export function ReminderList({ done }: { done: boolean }): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const now = useCurrentTime();
-  const query = useReminderList(done);
+  const source = usePagedSource(useReminderList(done));
+  const { reminders, holdRows, releaseRows } = useHeldReminders(source.items);
   const { isShownAsDone, toggleReminder } = useReminderToggle();
-  const openPages = done ? undefined : query.data?.pages;
   const sectionById = useMemo(
-    () => findSectionStarts(openPages?.flatMap(page => page.items) ?? [], now),
-    [openPages, now],
+    () => findSectionStarts(done ? [] : (reminders ?? []), now),
+    [done, reminders, now],
   );
+
+  async function toggleRow(reminder: Schemas['Reminder']): Promise<void> {
+    const isLeavingList = isShownAsDone(reminder) !== done;
+    if (!isLeavingList) {
+      holdRows(reminder);
+      if (!(await toggleReminder(reminder))) {
+        releaseRows();
+      }
+    }
+  }
 
   const emptyState = done ? (
     <EmptyState
@@ -52,8 +65,8 @@ export function ReminderList({ done }: { done: boolean }): ReactElement {
   );
 
   return (
-    <PagedList
-      query={query}
+    <RowList
+      source={{ ...source, items: reminders }}
       clearsFloatingButton
       skeleton={<SkeletonRows leadingSize={26} />}
       emptyState={emptyState}
@@ -79,7 +92,7 @@ export function ReminderList({ done }: { done: boolean }): ReactElement {
               reminder={reminder}
               isDone={isShownAsDone(reminder)}
               now={now}
-              onToggle={() => toggleReminder(reminder)}
+              onToggle={() => toggleRow(reminder)}
             />
           </>
         );

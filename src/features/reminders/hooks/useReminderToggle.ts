@@ -7,6 +7,7 @@ import { useTranslation } from 'react-i18next';
 import {
   getErrorMessage,
   invalidateEntities,
+  retryInterruptedWrite,
   useApi,
   type Schemas,
 } from '../../../shared/api';
@@ -21,7 +22,8 @@ const mutationKey = ['toggleReminder'];
 interface ReminderToggle {
   /** The state to show: the requested one while its request is pending, so a failure rolls back by itself. */
   isShownAsDone(reminder: Reminder): boolean;
-  toggleReminder(reminder: Reminder): void;
+  /** Resolves to whether the server applied the change. */
+  toggleReminder(reminder: Reminder): Promise<boolean>;
 }
 
 /** Completes or reopens reminders. */
@@ -45,18 +47,15 @@ export function useReminderToggle(): ReminderToggle {
     );
   }
 
-  const { mutate } = useMutation({
+  const { mutateAsync } = useMutation({
+    ...retryInterruptedWrite,
     mutationKey,
     mutationFn: (reminder: Reminder) =>
       api.put('/reminders/{id}', {
         path: { id: reminder.id },
         body: { ...toReminderInput(reminder), done: !reminder.done },
       }),
-    onSuccess({ done }, reminder) {
-      removeFromList(reminder);
-      showToast(t(done ? 'reminders.completed' : 'reminders.reopened'));
-    },
-    onError: error => showToast(getErrorMessage(t, error)),
+    onSuccess: (_result, reminder) => removeFromList(reminder),
     onSettled() {
       void invalidateEntities(queryClient, ['reminder']);
     },
@@ -70,15 +69,32 @@ export function useReminderToggle(): ReminderToggle {
     return pendingReminders.find(reminder => reminder.id === id);
   }
 
+  async function toggleReminder(
+    reminder: Reminder,
+    offersUndo = true,
+  ): Promise<boolean> {
+    try {
+      const result = await mutateAsync(reminder);
+      const undo = {
+        label: t('common.undo'),
+        onPress: () => toggleReminder(result, false),
+      };
+      showToast(
+        t(result.done ? 'reminders.completed' : 'reminders.reopened'),
+        offersUndo ? undo : undefined,
+      );
+      return true;
+    } catch (error) {
+      showToast(getErrorMessage(t, error));
+      return false;
+    }
+  }
+
   return {
     isShownAsDone(reminder) {
       const pendingReminder = findPendingReminder(reminder);
       return pendingReminder ? !pendingReminder.done : reminder.done;
     },
-    toggleReminder(reminder) {
-      if (!findPendingReminder(reminder)) {
-        mutate(reminder);
-      }
-    },
+    toggleReminder,
   };
 }

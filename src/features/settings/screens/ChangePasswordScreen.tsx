@@ -1,9 +1,12 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { useMutation } from '@tanstack/react-query';
 import type { ComponentProps, ReactElement } from 'react';
 import { useController, useForm, type Control } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { getErrorMessage, hasErrorCode, useApi } from '../../../shared/api';
+import {
+  getErrorMessage,
+  hasErrorCode,
+  isWriteUnconfirmed,
+} from '../../../shared/api';
 import { useLeaveConfirmation } from '../../../shared/navigation/useLeaveConfirmation';
 import {
   Button,
@@ -14,6 +17,7 @@ import {
   Text,
   useToast,
 } from '../../../shared/ui';
+import { useChangePassword } from '../../auth/api/password';
 import { MAX_PASSWORD_LENGTH } from '../../auth/credentialLimits';
 import {
   createPasswordSchema,
@@ -50,30 +54,37 @@ function FormField({
 
 export function ChangePasswordScreen(): ReactElement {
   const { t } = useTranslation();
-  const api = useApi();
   const showToast = useToast();
   const { control, formState, handleSubmit, setError, setFocus } = useForm({
     resolver: zodResolver(createPasswordSchema(t)),
     defaultValues: { currentPassword: '', newPassword: '', confirmation: '' },
   });
-  const goBackAfterSave = useLeaveConfirmation(formState.isDirty);
-  const change = useMutation({
-    mutationFn: ({ currentPassword, newPassword }: PasswordForm) =>
-      api.put('/me/password', { body: { currentPassword, newPassword } }),
-    onSuccess: () => showToast(t('settings.password.changed')),
-    onError(error) {
-      if (hasErrorCode(error, 'wrong_password')) {
-        setError(
-          'currentPassword',
-          { message: getErrorMessage(t, error) },
-          { shouldFocus: true },
-        );
-      }
-    },
-  });
+  const change = useChangePassword();
+  const goBackAfterSave = useLeaveConfirmation(
+    formState.isDirty,
+    isWriteUnconfirmed(change),
+  );
+  const failureMessage = isWriteUnconfirmed(change)
+    ? t('settings.password.unconfirmed')
+    : getErrorMessage(t, change.error);
+
+  function showFieldError(error: Error): void {
+    if (hasErrorCode(error, 'wrong_password')) {
+      setError(
+        'currentPassword',
+        { message: getErrorMessage(t, error) },
+        { shouldFocus: true },
+      );
+    }
+  }
+
   const submit = handleSubmit(form => {
     if (!change.isPending) {
-      change.mutate(form, { onSuccess: goBackAfterSave });
+      // Unlike a callback of `mutate`, this also reports a change that is confirmed after the user has left.
+      change.mutateAsync(form).then(() => {
+        showToast(t('settings.password.changed'));
+        goBackAfterSave();
+      }, showFieldError);
     }
   });
 
@@ -83,7 +94,7 @@ export function ChangePasswordScreen(): ReactElement {
       footer={
         <>
           {change.isError && !hasErrorCode(change.error, 'wrong_password') && (
-            <InlineMessage message={getErrorMessage(t, change.error)} />
+            <InlineMessage message={failureMessage} />
           )}
           <Button
             label={t('common.save')}
