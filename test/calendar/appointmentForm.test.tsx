@@ -1,4 +1,9 @@
-import { fireEvent, screen, userEvent } from '@testing-library/react-native';
+import {
+  act,
+  fireEvent,
+  screen,
+  userEvent,
+} from '@testing-library/react-native';
 import { insertProject } from '../support/records';
 import { renderSignedInApp, setUpTestEnvironment } from '../support/renderApp';
 import { waitUntilAbsent } from '../support/waitUntilAbsent';
@@ -105,6 +110,57 @@ test('choosing another project replaces the suggested place', async () => {
   expect(screen.getByLabelText('Place')).toHaveDisplayValue('Imola');
 });
 
+describe("changing a saved appointment's project", () => {
+  async function changeProject(place: string, rowName: RegExp) {
+    const projectId = await insertProject(environment.server);
+    await insertProject(environment.server, {
+      title: 'Casale',
+      address: 'Imola',
+    });
+    await openStoredAppointment({ projectId, place });
+    await pressButton(/^Project:/);
+    await pressButton(rowName);
+  }
+
+  test("replaces the old project's address", async () => {
+    await changeProject('Via Saragozza 88, Bologna', /Casale/);
+
+    expect(await screen.findByDisplayValue('Imola')).toBeOnTheScreen();
+  });
+
+  test("to none removes the old project's address", async () => {
+    await changeProject('Via Saragozza 88, Bologna', /^No project/);
+
+    await waitUntilAbsent(() => screen.queryByDisplayValue(/Saragozza/));
+  });
+
+  test('keeps a place that the user typed', async () => {
+    await changeProject('Studio del notaio', /Casale/);
+
+    await saveForm();
+
+    expect(await listAppointments()).toMatchObject([
+      { place: 'Studio del notaio' },
+    ]);
+  });
+});
+
+test('an offset that has already passed is pointed out', async () => {
+  await openNewForm();
+
+  await userEvent.press(screen.getByRole('radio', { name: '30 min' }));
+
+  expect(
+    await screen.findByText(/already passed \(Today, 09:30\)/),
+  ).toBeOnTheScreen();
+});
+
+test('a saved offset that has passed is not pointed out', async () => {
+  await openStoredAppointment({ reminderMinutes: 1440 });
+
+  expect(screen.queryByText(/already passed/)).toBeNull();
+});
+
 test('an appointment opens its project', async () => {
   const projectId = await insertProject(environment.server, { code: '26-014' });
   await openStoredAppointment({ projectId });
@@ -173,13 +229,44 @@ test('a double tap on Save creates one appointment', async () => {
   expect(await listAppointments()).toHaveLength(1);
 });
 
-test('an edit after a lost response updates the one appointment', async () => {
+async function saveWithLostResponses(count: number) {
   await openNewForm();
   await environment.server.addFault({
     method: 'POST',
     action: 'drop_response',
+    count,
   });
   await pressButton('Save');
+}
+
+test('a save whose response was lost is reported as saved', async () => {
+  await saveWithLostResponses(1);
+
+  await screen.findByText(/^Appointment saved/);
+  expect(await listAppointments()).toHaveLength(1);
+});
+
+test('a save whose response was lost is confirmed when the connection returns', async () => {
+  const { connectivity } = environment.device;
+  await saveWithLostResponses(1);
+  await act(async () => connectivity.setConnected(false));
+
+  await act(async () => connectivity.setConnected(true));
+
+  expect(await screen.findByText(/^Appointment saved/)).toBeOnTheScreen();
+});
+
+test('leaving after only lost responses does not claim that nothing was saved', async () => {
+  await saveWithLostResponses(3);
+  await screen.findByRole('alert');
+
+  await pressButton('Cancel');
+
+  expect(await screen.findByText(/may be saved even if/)).toBeOnTheScreen();
+});
+
+test('an edit after only lost responses updates the one appointment', async () => {
+  await saveWithLostResponses(3);
   await screen.findByRole('alert');
   await fillField('Title', 'Rilievo facciata');
 

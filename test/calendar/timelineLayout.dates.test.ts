@@ -2,6 +2,7 @@ import { parseISO } from 'date-fns';
 import {
   layOutDay,
   selectFirstVisibleHour,
+  selectFirstWeekHour,
 } from '../../src/features/calendar/timelineLayout';
 import { createAppointment } from './calendarRecords';
 
@@ -78,6 +79,8 @@ test.each([
   [[], 8],
   [['06:30-07:00', '10:00-11:00'], 6],
   [['11:00-12:00'], 8],
+  [['00:00-00:30', '10:00-11:00'], 8],
+  [['00:00-04:00'], 0],
   [['19:00-20:00'], 18],
 ])('a timeline with %j opens at hour %i', (ranges, expected) => {
   expect(selectFirstVisibleHour(layOutRanges(ranges))).toBe(expected);
@@ -95,3 +98,11 @@ test.each([
     expect(selectFirstVisibleHour(layOutRanges(ranges), now)).toBe(expected);
   },
 );
+
+test.each([
+  [[], 8],
+  [['00:00-00:30', '22:00-23:59'], 8],
+  [['00:00-00:30', '06:30-07:00'], 6],
+])('a week with %j opens at hour %i', (ranges, expected) => {
+  expect(selectFirstWeekHour(layOutRanges(ranges))).toBe(expected);
+});

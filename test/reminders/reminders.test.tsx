@@ -108,6 +108,28 @@ test('a completed reminder moves to Done', async () => {
   expect(await findCheckbox()).toBeChecked();
 });
 
+test('Undo reopens a completed reminder', async () => {
+  await insertReminder(environment.server, { dueAt });
+  await openReminders();
+  await userEvent.press(await findCheckbox());
+
+  await pressButton('Undo');
+
+  await screen.findByText('Moved to To do');
+  expect(await listReminders()).toMatchObject([{ done: false }]);
+});
+
+test('a due time that has passed is pointed out', async () => {
+  await openReminders();
+  await pressButton('New reminder');
+
+  await pickDate('Due, time', '2027-01-12T08:00');
+
+  expect(
+    await screen.findByText(/already passed \(Today, 08:00\)/),
+  ).toBeOnTheScreen();
+});
+
 test('a done reminder can be reopened', async () => {
   await insertReminder(environment.server, { dueAt, done: true });
   await openReminders();

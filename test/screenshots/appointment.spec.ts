@@ -57,6 +57,9 @@ test('new appointment with a validation error', async ({
   await page
     .getByRole('textbox', { name: t('calendar.form.title') })
     .fill('Notaio');
+  await page.getByRole('radio', { name: '30 min' }).click();
+  await page.getByLabel(t('calendar.form.notes')).scrollIntoViewIfNeeded();
+  await saveScreenshot('appointment-past-offset');
   await page.getByRole('radio', { name: '10 min' }).click();
   await page.getByLabel(t('calendar.form.notes')).scrollIntoViewIfNeeded();
   await saveScreenshot('appointment-inexact-alarms');
@@ -80,7 +83,7 @@ test('appointment loading and server error', async ({
 
   await server.query('DELETE FROM project_assignees');
   await openAppointment(page);
-  await server.addFault({ method: 'PUT', status: 504 });
+  await server.addFault({ method: 'PUT', status: 504, count: 3 });
   await pressButton(page, t('common.save'));
   await page.getByRole('alert').waitFor();
   await saveScreenshot('appointment-interrupted');

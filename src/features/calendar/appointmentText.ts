@@ -1,4 +1,5 @@
-import { isSameDay } from 'date-fns';
+import { isBefore, isSameDay, startOfDay } from 'date-fns';
+import type { TFunction } from 'i18next';
 import type { Schemas } from '../../shared/api';
 import type { Formatters } from '../../shared/format';
 
@@ -10,4 +11,19 @@ export function formatTimeRange(
   return isSameDay(start, end)
     ? `${formatTime(start)}–${formatTime(end)}`
     : [start, end].map(time => formatPattern(time, 'd MMM HH:mm')).join(' – ');
+}
+
+/** until 04:00, or until 1 Apr. Returns undefined unless the appointment began before `day`. */
+export function formatContinuation(
+  { start, end }: Schemas['Appointment'],
+  day: Date,
+  t: TFunction,
+  { formatTime, formatPattern }: Formatters,
+): string | undefined {
+  if (!isBefore(start, startOfDay(day))) {
+    return undefined;
+  }
+  return isSameDay(end, day)
+    ? t('calendar.untilTime', { time: formatTime(end) })
+    : t('calendar.untilDate', { date: formatPattern(end, 'd MMM') });
 }

@@ -8,6 +8,7 @@ type Appointment = Schemas['Appointment'];
 /** A shorter appointment is drawn this long, so that its title fits. */
 const MIN_BLOCK_MINUTES = 30;
 const DEFAULT_FIRST_HOUR = 8;
+const EARLIEST_WORKING_HOUR = 5;
 const LAST_HOUR_IN_FIRST_VIEWPORT = 12;
 
 export const HOURS = Array.from({ length: 24 }, (_, hour) => hour);
@@ -91,8 +92,29 @@ export function layOutDay(
   return groupOverlappingBlocks(blocks).flatMap(assignColumns);
 }
 
+function listWorkingHourBlocks(blocks: TimelineBlock[]): TimelineBlock[] {
+  return blocks.filter(
+    block => block.startMinute >= EARLIEST_WORKING_HOUR * minutesInHour,
+  );
+}
+
+function getEarliestHour(blocks: TimelineBlock[]): number {
+  return Math.floor(
+    Math.min(...blocks.map(block => block.startMinute)) / minutesInHour,
+  );
+}
+
+/** Returns the hour at the top of a week that has just opened: the start of its earliest working day. */
+export function selectFirstWeekHour(blocks: TimelineBlock[]): number {
+  return Math.min(
+    getEarliestHour(listWorkingHourBlocks(blocks)),
+    DEFAULT_FIRST_HOUR,
+  );
+}
+
 /**
- * Returns the hour at the top of a timeline that has just opened, such that its earliest block is in view.
+ * Returns the hour at the top of a day that has just opened, such that its earliest block is in view. A block in the
+ * night counts only if the day has no other.
  * Today's timeline passes `now` and opens near it, unless no block would be in view there.
  */
 export function selectFirstVisibleHour(
@@ -109,8 +131,9 @@ export function selectFirstVisibleHour(
   ) {
     return previousHour;
   }
-  const earliestHour = Math.floor(
-    Math.min(...blocks.map(block => block.startMinute)) / minutesInHour,
+  const workingHourBlocks = listWorkingHourBlocks(blocks);
+  const earliestHour = getEarliestHour(
+    workingHourBlocks.length > 0 ? workingHourBlocks : blocks,
   );
   return earliestHour > LAST_HOUR_IN_FIRST_VIEWPORT
     ? earliestHour - 1

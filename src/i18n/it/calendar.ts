@@ -17,6 +17,8 @@ export const calendar: typeof english = {
   },
   appointmentCount_one: '1 appuntamento',
   appointmentCount_other: '{{count}} appuntamenti',
+  untilTime: 'fino alle {{time}}',
+  untilDate: 'fino al {{date}}',
   empty: { title: 'Nessun appuntamento', action: 'Aggiungi appuntamento' },
   form: {
     newTitle: 'Nuovo appuntamento',

@@ -1,5 +1,5 @@
 import { parseISO } from 'date-fns';
-import { useRef, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { useApi, type Schemas } from '../../../shared/api';
@@ -19,6 +19,7 @@ import {
   toAppointmentInput,
   toAppointmentValues,
 } from '../appointmentForm';
+import { useProjectPlace } from '../hooks/useProjectPlace';
 import { suggestStart } from '../periods';
 import { ReminderOffsetField } from './ReminderOffsetField';
 
@@ -39,7 +40,6 @@ export function AppointmentForm({
   const api = useApi();
   const showToast = useToast();
   const { formatDay, formatTime } = useFormatters();
-  const suggestedPlace = useRef('');
   const [newValues] = useState(() => {
     const now = new Date();
     return createAppointmentValues(
@@ -74,20 +74,12 @@ export function AppointmentForm({
   const { control } = form;
   const start = useController({ control, name: 'start' });
   const end = useController({ control, name: 'end' });
+  const updatePlace = useProjectPlace(form, appointment?.projectId);
 
   function moveStart(nextStart: string): void {
     const nextEnd = getEndForStart(form.getValues(), nextStart);
     start.field.onChange(nextStart);
     end.field.onChange(nextEnd);
-  }
-
-  /** Replaces an empty place or the previous suggestion, and never what the user typed. */
-  function suggestPlace({ address }: Schemas['Project']): void {
-    const place = form.getValues('place');
-    if (place.trim() === '' || place === suggestedPlace.current) {
-      suggestedPlace.current = address;
-      form.setValue('place', address, { shouldDirty: true });
-    }
   }
 
   return (
@@ -121,7 +113,7 @@ export function AppointmentForm({
         error={end.fieldState.error && t('calendar.form.invalidEnd')}
         onChange={end.field.onChange}
       />
-      <ProjectField onSelect={suggestPlace} />
+      <ProjectField onSelect={updatePlace} />
       {appointment && <OpenProjectButton />}
       <FormTextField
         control={control}

@@ -1,15 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
 import { isSameDay } from 'date-fns';
 import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { createStylesHook, spacing } from '../../../shared/theme';
 import { ListRow, Text } from '../../../shared/ui';
+import { formatContinuation } from '../appointmentText';
 
 interface Props {
   appointment: Schemas['Appointment'];
-  /** The day under which the row is listed, by default that of its start. A start or end on another day shows its date. */
+  /** The day under which the row is listed, by default that of its start. */
   day?: Date;
 }
 
@@ -17,13 +19,11 @@ interface Props {
 export function AppointmentRow({ appointment, day }: Props): ReactElement {
   const styles = useStyles();
   const navigation = useNavigation();
-  const { formatTime, formatPattern } = useFormatters();
-
-  function formatBoundary(timestamp: string): string {
-    return isSameDay(timestamp, day ?? appointment.start)
-      ? formatTime(timestamp)
-      : formatPattern(timestamp, 'd MMM');
-  }
+  const { t } = useTranslation();
+  const formatters = useFormatters();
+  const { start, end } = appointment;
+  const continuation =
+    day && formatContinuation(appointment, day, t, formatters);
 
   return (
     <ListRow
@@ -31,12 +31,27 @@ export function AppointmentRow({ appointment, day }: Props): ReactElement {
       subtitle={joinDetails(appointment.projectCode, appointment.place)}
       leading={
         <View style={styles.times}>
-          <Text variant="rowTitle" isTabular style={styles.start}>
-            {formatBoundary(appointment.start)}
-          </Text>
-          <Text variant="secondary" color="textMuted" isTabular>
-            {formatBoundary(appointment.end)}
-          </Text>
+          {continuation ? (
+            <Text
+              variant="secondary"
+              color="textMuted"
+              isTabular
+              style={styles.continuation}
+            >
+              {continuation}
+            </Text>
+          ) : (
+            <>
+              <Text variant="rowTitle" isTabular style={styles.start}>
+                {formatters.formatTime(start)}
+              </Text>
+              <Text variant="secondary" color="textMuted" isTabular>
+                {isSameDay(end, start)
+                  ? formatters.formatTime(end)
+                  : formatters.formatPattern(end, 'd MMM')}
+              </Text>
+            </>
+          )}
         </View>
       }
       onPress={() =>
@@ -55,5 +70,6 @@ const useStyles = createStylesHook(({ colors }) => ({
     borderRightWidth: 2,
     borderRightColor: colors.accent,
   },
+  continuation: { maxWidth: 52 },
   start: { fontWeight: '700' },
 }));

@@ -1,9 +1,11 @@
+import { subMinutes } from 'date-fns';
 import type { ReactElement } from 'react';
 import { useController, type Control } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../../shared/theme';
 import { Chip, Field } from '../../../shared/ui';
+import { PastTimeNotice } from '../../notifications/components/PastTimeNotice';
 import { PermissionNotice } from '../../notifications/components/PermissionNotice';
 import { useNotificationPermission } from '../../notifications/hooks/useNotificationPermission';
 import { REMINDER_MINUTES, type AppointmentValues } from '../appointmentForm';
@@ -15,7 +17,13 @@ export function ReminderOffsetField({
 }): ReactElement {
   const { t } = useTranslation();
   const permission = useNotificationPermission();
-  const { field } = useController({ control, name: 'reminderMinutes' });
+  const { field, fieldState } = useController({
+    control,
+    name: 'reminderMinutes',
+  });
+  const start = useController({ control, name: 'start' });
+  // The saved time may have passed because its notification was delivered.
+  const isTimeEdited = fieldState.isDirty || start.fieldState.isDirty;
   const label = t('calendar.form.reminder');
   return (
     <Field label={label}>
@@ -34,6 +42,9 @@ export function ReminderOffsetField({
           />
         ))}
       </View>
+      {field.value !== null && isTimeEdited && (
+        <PastTimeNotice at={subMinutes(start.field.value, field.value)} />
+      )}
       {field.value !== null && <PermissionNotice />}
     </Field>
   );

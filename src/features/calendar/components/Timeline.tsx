@@ -14,7 +14,11 @@ import {
   type AppointmentsByDay,
 } from '../appointmentsByDay';
 import { useHourHeight } from '../hooks/useHourHeight';
-import { layOutDay, selectFirstVisibleHour } from '../timelineLayout';
+import {
+  layOutDay,
+  selectFirstVisibleHour,
+  selectFirstWeekHour,
+} from '../timelineLayout';
 import { HOUR_LABEL_WIDTH, HourLines } from './HourLines';
 import { MultiDayBand } from './MultiDayBand';
 import { NoAppointmentsRow } from './NoAppointmentsRow';
@@ -50,9 +54,11 @@ export function Timeline({
   const spans = listMultiDaySpans(appointmentsByDay, days);
   const [initialOffset] = useState(() => {
     const isToday = days.every(day => isSameDay(day, now));
-    return (
-      selectFirstVisibleHour(blocks, isToday ? now : undefined) * hourHeight
-    );
+    const firstHour =
+      days.length > 1
+        ? selectFirstWeekHour(blocks)
+        : selectFirstVisibleHour(blocks, isToday ? now : undefined);
+    return firstHour * hourHeight;
   });
   // The top of the timeline is midnight, so the tab returns to the initial hour instead.
   useCurrentTabPress(() => scrollView.current?.scrollTo({ y: initialOffset }));

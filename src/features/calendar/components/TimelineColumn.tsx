@@ -46,6 +46,7 @@ export function TimelineColumn({
       <AppointmentBlock
         key={block.appointment.id}
         appointment={block.appointment}
+        day={day}
         height={(block.endMinute - block.startMinute) * minuteHeight}
         isCompact={isCompact || block.columnCount > maxRegularColumnCount}
         style={[

@@ -24,7 +24,7 @@ interface ProjectValues {
 export function ProjectField({
   onSelect,
 }: {
-  onSelect?(project: Schemas['Project']): void;
+  onSelect?(project: Schemas['Project'] | null): void;
 }): ReactElement {
   const { field: idField, fieldState } = useController<
     ProjectValues,
@@ -49,9 +49,7 @@ export function ProjectField({
     setIsPickerVisible(false);
     idField.onChange(project?.id ?? null);
     nameField.onChange(joinDetails(project?.code, project?.title));
-    if (project) {
-      onSelect?.(project);
-    }
+    onSelect?.(project);
   }
 
   return (

@@ -1,3 +1,4 @@
+import { parseISO } from 'date-fns';
 import { useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -8,6 +9,7 @@ import { ItemFormScreen } from '../../../shared/forms/ItemFormScreen';
 import { OpenProjectButton } from '../../../shared/forms/OpenProjectButton';
 import { useItemForm } from '../../../shared/forms/useItemForm';
 import { Card, SwitchRow } from '../../../shared/ui';
+import { PastTimeNotice } from '../../notifications/components/PastTimeNotice';
 import { useNotificationPermission } from '../../notifications/hooks/useNotificationPermission';
 import { ProjectField } from '../../projects/components/ProjectField';
 import {
@@ -78,6 +80,9 @@ export function ReminderForm({ reminder, isDeleted }: Props): ReactElement {
         error={dueAt.fieldState.error && t('calendar.itemForm.invalidDate')}
         onChange={dueAt.field.onChange}
       />
+      {dueAt.fieldState.isDirty && !done.field.value && (
+        <PastTimeNotice at={parseISO(dueAt.field.value)} />
+      )}
       <ProjectField />
       {reminder && <OpenProjectButton />}
       {reminder && (
