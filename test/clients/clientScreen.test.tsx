@@ -42,3 +42,24 @@ test('a client without contact details offers no action', async () => {
   expect(screen.getByText('No contact details')).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: /^(Call|E-mail)$/ })).toBeNull();
 });
+
+test('the second number of a field has its own row', async () => {
+  await openClient({ phone: '051/6123456-333/1234567' });
+
+  await userEvent.press(screen.getByRole('button', { name: '333/1234567' }));
+
+  expect(environment.device.openUrl).toHaveBeenCalledWith('tel:3331234567');
+});
+
+test('an ambiguous number can be copied but not dialled', async () => {
+  await openClient({ phone: '051 6123456/7' });
+
+  expect(screen.getByText('051 6123456/7')).toHaveProp('selectable', true);
+  expect(screen.queryByRole('button', { name: /Call|051/ })).toBeNull();
+});
+
+test('the opening hours beside a number stay visible', async () => {
+  await openClient({ phone: 'Ufficio (9-13): 051 6123456' });
+
+  expect(screen.getByText('Ufficio (9-13): 051 6123456')).toBeOnTheScreen();
+});

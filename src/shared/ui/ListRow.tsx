@@ -12,6 +12,8 @@ interface Props {
   subtitleColor?: ColorName;
   /** Removes the line limits, for text that no other screen shows. */
   showsFullText?: boolean;
+  /** A long press copies the title. It needs a row that is not pressable. */
+  isSelectable?: boolean;
   leading?: ReactNode;
   trailing?: ReactNode;
   /** Defaults to true for a pressable row. */
@@ -31,6 +33,7 @@ export function ListRow({
   subtitle,
   subtitleColor = 'textMuted',
   showsFullText,
+  isSelectable,
   leading,
   trailing,
   onPress,
@@ -46,6 +49,7 @@ export function ListRow({
         <Text
           variant="rowTitle"
           color={titleColor}
+          selectable={isSelectable}
           numberOfLines={showsFullText ? undefined : 2}
         >
           {title}

@@ -13,77 +13,105 @@ import {
   useToast,
   type IconName,
 } from '../../../shared/ui';
-import { getEmailUrl, getPhoneUrl } from '../contactUrls';
+import {
+  findEmailAddresses,
+  findPhoneNumbers,
+  hasUnmatchedText,
+  type Contact,
+} from '../contacts';
 
-function renderContactRow(
-  icon: IconName,
-  text: string | undefined,
-  onPress?: () => void,
-): ReactElement | null {
-  return text ? (
+interface ContactRowProps {
+  icon: IconName;
+  text: string;
+  onPress?(): void;
+}
+
+function ContactRow({ icon, text, onPress }: ContactRowProps): ReactElement {
+  return (
     <ListRow
       title={text}
+      titleColor={onPress && 'accent'}
       showsFullText
+      isSelectable={!onPress}
       leading={<Icon name={icon} size={20} color="textMuted" />}
       showsChevron={false}
       onPress={onPress}
     />
-  ) : null;
+  );
+}
+
+/** Returns a row for each of `contacts`, then the whole `field` if it says more. */
+function getFieldRows(
+  icon: IconName,
+  field: string,
+  contacts: Contact[],
+  onPress: (contact: Contact) => void,
+): ContactRowProps[] {
+  const rows = contacts.map(contact => ({
+    icon,
+    text: contact.text,
+    onPress: () => onPress(contact),
+  }));
+  return hasUnmatchedText(field, contacts)
+    ? [...rows, { icon: rows.length > 0 ? 'info' : icon, text: field }]
+    : rows;
 }
 
 export function ClientContacts({
-  client,
+  client: { phone = '', email = '', address },
 }: {
   client: Schemas['Client'];
 }): ReactElement {
   const { t } = useTranslation();
   const device = useDevice();
   const showToast = useToast();
-  const { phone, email, address } = client;
+  const phoneNumbers = findPhoneNumbers(phone);
+  const emailAddresses = findEmailAddresses(email);
+  const [firstPhoneNumber] = phoneNumbers;
+  const [firstEmailAddress] = emailAddresses;
 
-  function createUrlHandler(
-    url: string | undefined,
-    failureMessage: string,
-  ): (() => void) | undefined {
-    return url
-      ? () => device.openUrl(url).catch(() => showToast(failureMessage))
-      : undefined;
+  function startCall({ url }: Contact): void {
+    device.openUrl(url).catch(() => showToast(t('clients.noPhoneApp')));
   }
-  const startCall = createUrlHandler(
-    phone && getPhoneUrl(phone),
-    t('clients.noPhoneApp'),
-  );
-  const composeEmail = createUrlHandler(
-    email && getEmailUrl(email),
-    t('clients.noEmailApp'),
-  );
+
+  function composeEmail({ url }: Contact): void {
+    device.openUrl(url).catch(() => showToast(t('clients.noEmailApp')));
+  }
+
+  const rows: ContactRowProps[] = [
+    ...getFieldRows('phone', phone, phoneNumbers, startCall),
+    ...getFieldRows('mail', email, emailAddresses, composeEmail),
+  ];
+  if (address) {
+    rows.push({ icon: 'location', text: address });
+  }
 
   return (
     <>
-      {(startCall || composeEmail) && (
+      {(firstPhoneNumber || firstEmailAddress) && (
         <View style={styles.actions}>
-          {startCall && (
+          {firstPhoneNumber && (
             <ActionTile
               icon="phone"
               label={t('clients.call')}
-              onPress={startCall}
+              onPress={() => startCall(firstPhoneNumber)}
             />
           )}
-          {composeEmail && (
+          {firstEmailAddress && (
             <ActionTile
               icon="mail"
               label={t('clients.email')}
-              onPress={composeEmail}
+              onPress={() => composeEmail(firstEmailAddress)}
             />
           )}
         </View>
       )}
       <Section title={t('clients.contacts')}>
         <Card>
-          {renderContactRow('phone', phone, startCall)}
-          {renderContactRow('mail', email, composeEmail)}
-          {renderContactRow('location', address)}
-          {!phone && !email && !address && (
+          {rows.map((row, index) => (
+            <ContactRow key={index} {...row} />
+          ))}
+          {rows.length === 0 && (
             <ListRow
               title={t('clients.noContacts.title')}
               subtitle={t('clients.noContacts.message')}
