@@ -72,6 +72,12 @@ export function FakeMapMarkers({
     Math.log2(camera.scale / TILE_SIZE),
   );
 
+  function getClusterPins(clusterId: number): MapPin[] {
+    return clusterIndex
+      .getLeaves(clusterId, Infinity)
+      .map(leaf => leaf.properties);
+  }
+
   return (
     <>
       {userPosition && (
@@ -87,23 +93,27 @@ export function FakeMapMarkers({
             <Touchable
               aria-label={getClusterLabel(properties.point_count)}
               onPress={() =>
-                onClusterPress(
-                  clusterIndex
-                    .getLeaves(properties.cluster_id, Infinity)
-                    .map(leaf => leaf.properties),
-                )
+                onClusterPress(getClusterPins(properties.cluster_id))
               }
             >
-              <ClusterSymbol pinCount={properties.point_count} />
+              <ClusterSymbol
+                pinCount={properties.point_count}
+                isCompleted={getClusterPins(properties.cluster_id).every(
+                  pin => pin.isCompleted,
+                )}
+              />
             </Touchable>
           </Positioned>
         ) : (
           <Positioned key={properties.id} offset={offset}>
             <Touchable
               aria-label={properties.label}
-              onPress={() => onPinPress(properties.id)}
+              onPress={() => onPinPress(properties)}
             >
-              <PinSymbol isSelected={properties.id === selectedPinId} />
+              <PinSymbol
+                isSelected={properties.id === selectedPinId}
+                isCompleted={properties.isCompleted}
+              />
             </Touchable>
           </Positioned>
         );

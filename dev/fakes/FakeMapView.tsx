@@ -8,7 +8,13 @@ import { StyleSheet, View } from 'react-native';
 import type { MapViewProps } from '../../src/shared/device/map';
 import { FakeMapBackground } from './FakeMapBackground';
 import { FakeMapMarkers } from './FakeMapMarkers';
-import { fitCamera, panCamera, zoomCamera, type Size } from './mapCamera';
+import {
+  fitCamera,
+  panCamera,
+  toWorldPoint,
+  zoomCamera,
+  type Size,
+} from './mapCamera';
 
 const WHEEL_PIXELS_PER_ZOOM_LEVEL = 200;
 const SURFACE_STYLE = {
@@ -27,6 +33,8 @@ function MeasuredMap({
   const [camera, setCamera] = useState(() => fitCamera(initialRegion, size));
   useImperativeHandle(ref, () => ({
     showRegion: region => setCamera(fitCamera(region, size)),
+    setCenter: center =>
+      setCamera(current => ({ ...current, ...toWorldPoint(center) })),
   }));
 
   function zoomAtPointer(event: MouseEvent, factor: number): void {

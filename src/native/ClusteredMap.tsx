@@ -29,6 +29,11 @@ interface ClusterLeaf {
   properties: PinMarkerProps;
 }
 
+/** The part of the library's index that lists a cluster's pins. */
+interface ClusterIndex {
+  getLeaves(clusterId: number, limit: number): ClusterLeaf[];
+}
+
 interface PinMarkerProps {
   pin: MapPin;
   /** The library clusters the children that have this prop. */
@@ -47,14 +52,14 @@ function PinMarker({ pin, coordinate }: PinMarkerProps): ReactElement {
   return (
     <Marker
       // Android shows a bitmap of the symbol, and a new marker is certain to draw it again.
-      key={`${isSelected} ${colors.accent}`}
+      key={`${isSelected} ${pin.isCompleted} ${colors.accent}`}
       coordinate={coordinate}
       anchor={CENTER_ANCHOR}
       zIndex={isSelected ? 1 : 0}
       accessibilityLabel={pin.label}
-      onPress={() => onPinPress?.(pin.id)}
+      onPress={() => onPinPress?.(pin)}
     >
-      <PinSymbol isSelected={isSelected} />
+      <PinSymbol isSelected={isSelected} isCompleted={pin.isCompleted} />
     </Marker>
   );
 }
@@ -82,9 +87,14 @@ export function ClusteredMap({
   const { colors, scheme } = useTheme();
   // The library forwards its ref to the native map, although its types say otherwise.
   const mapRef = useRef<ClusteredMapView & NativeMapView>(null);
+  const clusterIndexRef = useRef<ClusterIndex>(null);
   useImperativeHandle(ref, () => ({
     showRegion: region =>
       mapRef.current?.animateToRegion(toNativeRegion(region)),
+    setCenter: ({ lat, lng }) =>
+      mapRef.current?.animateCamera({
+        center: { latitude: lat, longitude: lng },
+      }),
   }));
   const markers = useMemo(
     () =>
@@ -105,15 +115,21 @@ export function ClusteredMap({
     onPress,
   }: Cluster): ReactElement {
     const [longitude, latitude] = geometry.coordinates;
+    const isCompleted = clusterIndexRef
+      .current!.getLeaves(id, Infinity)
+      .every(leaf => leaf.properties.pin.isCompleted);
     return (
       <Marker
-        key={`${id} ${properties.point_count} ${colors.accent}`}
+        key={`${id} ${properties.point_count} ${isCompleted} ${colors.accent}`}
         coordinate={{ latitude, longitude }}
         anchor={CENTER_ANCHOR}
         accessibilityLabel={getClusterLabel(properties.point_count)}
         onPress={onPress}
       >
-        <ClusterSymbol pinCount={properties.point_count} />
+        <ClusterSymbol
+          pinCount={properties.point_count}
+          isCompleted={isCompleted}
+        />
       </Marker>
     );
   }
@@ -126,6 +142,7 @@ export function ClusteredMap({
         ref={mapRef}
         userInterfaceStyle={scheme}
         initialRegion={toNativeRegion(initialRegion)}
+        superClusterRef={clusterIndexRef}
         radius={clusterRadius}
         renderCluster={renderCluster}
         preserveClusterPressBehavior

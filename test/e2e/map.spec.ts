@@ -9,6 +9,19 @@ async function openMap(page: Page, phone: Phone) {
   await page.getByRole('button', { name: 'Map', exact: true }).click();
 }
 
+async function expectPinAboveCard(page: Page) {
+  const card = await page
+    .getByRole('button', { name: 'Via Saragozza 88' })
+    .boundingBox();
+  const pin = await page
+    .getByRole('button', {
+      name: '26-001 Restauro Villa Saragozza',
+      exact: true,
+    })
+    .boundingBox();
+  expect(pin!.y + pin!.height).toBeLessThan(card!.y);
+}
+
 test('a cluster of three projects in one building lists all three', async ({
   page,
   phone,
@@ -48,6 +61,52 @@ test('a pin’s card opens its project', async ({ page, phone, server }) => {
   await page.getByRole('button', { name: 'Via Saragozza 88' }).click();
 
   await expect(page.getByRole('tab', { name: /Folders/ })).toBeVisible();
+});
+
+test('the card does not cover a pin that was near the bottom edge', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, { code: '26-001', lat: 44.4, lng: 11.3387 });
+  await openMap(page, phone);
+
+  await page.getByRole('button', { name: '26-001 Restauro' }).click();
+
+  await expectPinAboveCard(page);
+});
+
+test('the card of Near me does not cover a pin south of the user', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, { code: '26-001', lat: 44.4, lng: 11.33 });
+  await openMap(page, phone);
+  await phone.setSwitch('location', 'granted');
+
+  await page.getByRole('button', { name: 'Near me' }).click();
+
+  await expectPinAboveCard(page);
+});
+
+test('a site’s sheet closes when its last project is unassigned', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, { code: '26-001', ...SITE });
+  await insertProject(server, { code: '26-002', ...SITE });
+  await insertProject(server);
+  await openMap(page, phone);
+  await page.getByRole('button', { name: 'Group of 2 projects' }).click();
+  await page.getByText('2 projects here').waitFor();
+
+  await server.query(
+    'DELETE FROM project_assignees WHERE project_id IN (SELECT id FROM projects WHERE lat IS NOT NULL)',
+  );
+
+  await expect(page.getByText(/projects? here/)).toHaveCount(0);
 });
 
 test('the map counts the projects without coordinates', async ({

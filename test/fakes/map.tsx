@@ -11,13 +11,12 @@ export function createFakeMapServices() {
 
   /** Shows each pin as a button, without clusters. */
   function FakeMapView({ ref, pins, onPinPress }: MapViewProps) {
-    useImperativeHandle(ref, () => ({ showRegion: showMapRegion }));
+    useImperativeHandle(ref, () => ({
+      showRegion: showMapRegion,
+      setCenter: jest.fn(),
+    }));
     return pins.map(pin => (
-      <Button
-        key={pin.id}
-        title={pin.label}
-        onPress={() => onPinPress(pin.id)}
-      />
+      <Button key={pin.id} title={pin.label} onPress={() => onPinPress(pin)} />
     ));
   }
 

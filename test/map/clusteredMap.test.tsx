@@ -37,13 +37,13 @@ test('a pressed cluster reports its pins', async () => {
   );
 });
 
-test('a pressed pin reports its ID', async () => {
+test('a pressed pin reports itself', async () => {
   const props = createProps();
   render(<ClusteredMap {...props} />);
 
   await userEvent.press(screen.getByLabelText('Villa'));
 
-  expect(props.onPinPress).toHaveBeenCalledWith('d');
+  expect(props.onPinPress).toHaveBeenCalledWith(singlePin);
 });
 
 test('selecting a pin does not rebuild the cluster index', () => {

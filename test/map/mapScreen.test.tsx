@@ -83,3 +83,32 @@ test('a build without a map key offers the list', async () => {
 
   expect(await screen.findByText('Restauro Villa Saragozza')).toBeOnTheScreen();
 });
+
+test('Near me skips a completed project that is nearer', async () => {
+  await insertProject(environment.server, {
+    status: 'completed',
+    lat: 44.49,
+    lng: 11.33,
+  });
+  await openMap();
+
+  await pressNearMe();
+
+  expect(
+    await screen.findByText('360 m away · Via Saragozza 88'),
+  ).toBeOnTheScreen();
+});
+
+test('the pin of a completed project says so', async () => {
+  await insertProject(environment.server, {
+    code: '25-001',
+    title: 'Loft',
+    status: 'completed',
+    lat: 44.49,
+    lng: 11.33,
+  });
+
+  await openMap();
+
+  expect(await screen.findByText('25-001 Loft · Completed')).toBeOnTheScreen();
+});

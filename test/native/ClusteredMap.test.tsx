@@ -3,11 +3,13 @@ import { createRef, useImperativeHandle } from 'react';
 import { View } from 'react-native';
 import { ClusteredMap } from '../../src/native/ClusteredMap';
 import type { MapHandle } from '../../src/shared/device/map';
+import { ClusterSymbol } from '../../src/shared/ui/MapMarkers';
 
 const animateToRegion = jest.fn();
+const animateCamera = jest.fn();
 
 function FakeNativeMap({ ref, children }) {
-  useImperativeHandle(ref, () => ({ animateToRegion }));
+  useImperativeHandle(ref, () => ({ animateToRegion, animateCamera }));
   return children;
 }
 
@@ -18,7 +20,7 @@ jest.doMock('react-native-maps', () => ({
   Marker: View,
 }));
 jest.mock('../../src/shared/ui/MapMarkers', () => ({
-  ClusterSymbol: () => null,
+  ClusterSymbol: jest.fn(() => null),
   PinSymbol: () => null,
 }));
 jest.mock('../../src/shared/theme', () => ({
@@ -32,7 +34,7 @@ const buildingPins = [
 ];
 const villaPin = { id: 'villa', label: 'Villa', lat: 44.58, lng: 11.42 };
 
-function renderMap() {
+function renderMap(pins = [...buildingPins, villaPin]) {
   const props = {
     ref: createRef<MapHandle>(),
     onPinPress: jest.fn(),
@@ -42,7 +44,7 @@ function renderMap() {
     <ClusteredMap
       {...props}
       initialRegion={region}
-      pins={[...buildingPins, villaPin]}
+      pins={pins}
       clusterRadius={40}
       getClusterLabel={pinCount => `${pinCount} pratiche`}
     />,
@@ -50,12 +52,12 @@ function renderMap() {
   return props;
 }
 
-test('a pressed pin reports its ID', () => {
+test('a pressed pin reports itself', () => {
   const { onPinPress } = renderMap();
 
   fireEvent.press(screen.getByLabelText('Villa'));
 
-  expect(onPinPress).toHaveBeenCalledWith('villa');
+  expect(onPinPress).toHaveBeenCalledWith(villaPin);
 });
 
 test('a pressed cluster reports its pins', () => {
@@ -80,4 +82,27 @@ test('a region reaches the native map in its own terms', () => {
     latitudeDelta: 0.2,
     longitudeDelta: 0.3,
   });
+});
+
+test('a new centre keeps the zoom level of the native map', () => {
+  const { ref } = renderMap();
+
+  ref.current!.setCenter(villaPin);
+
+  expect(animateCamera).toHaveBeenCalledWith({
+    center: { latitude: 44.58, longitude: 11.42 },
+  });
+});
+
+test.each([
+  [[true, true], true],
+  [[true, false], false],
+])('a cluster of pins completed as %j is completed: %s', (flags, expected) => {
+  renderMap(
+    buildingPins.map((pin, index) => ({ ...pin, isCompleted: flags[index] })),
+  );
+
+  expect(jest.mocked(ClusterSymbol).mock.lastCall![0].isCompleted).toBe(
+    expected,
+  );
 });

@@ -65,6 +65,21 @@ export function getRegionAround(
   return createRegion(center, points, MIN_NEIGHBOURHOOD_SPAN);
 }
 
+/**
+ * Returns the region that contains `userPosition` and `nearestPoints`. The user and the first point
+ * are in its upper half, because that point's card covers the bottom of the map.
+ */
+export function getNearMeRegion(
+  userPosition: Coordinates,
+  nearestPoints: Coordinates[],
+): MapRegion {
+  const [firstPoint = userPosition] = nearestPoints;
+  return getRegionAround(
+    { lat: Math.min(userPosition.lat, firstPoint.lat), lng: userPosition.lng },
+    [userPosition, ...nearestPoints],
+  );
+}
+
 /** Returns up to `count` of `points`, nearest to `origin` first. */
 export function findNearest<Point extends Coordinates>(
   origin: Coordinates,

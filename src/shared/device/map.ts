@@ -11,10 +11,13 @@ export interface MapPin extends Coordinates {
   id: string;
   /** The accessibility label. */
   label: string;
+  isCompleted: boolean;
 }
 
 export interface MapHandle {
   showRegion(region: MapRegion): void;
+  /** Keeps the zoom level. */
+  setCenter(center: Coordinates): void;
 }
 
 export interface MapViewProps {
@@ -28,7 +31,7 @@ export interface MapViewProps {
   /** Pins that are nearer than this number of points form a cluster. */
   clusterRadius: number;
   getClusterLabel(pinCount: number): string;
-  onPinPress(pinId: string): void;
+  onPinPress(pin: MapPin): void;
   onClusterPress(pins: MapPin[]): void;
 }
 

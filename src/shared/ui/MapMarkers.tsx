@@ -6,9 +6,11 @@ import { Text } from './Text';
 
 function MarkerCircle({
   isSelected,
+  isCompleted,
   children,
 }: {
   isSelected?: boolean;
+  isCompleted: boolean;
   children: ReactNode;
 }): ReactElement {
   const styles = useStyles();
@@ -18,7 +20,13 @@ function MarkerCircle({
       collapsable={false}
       style={[styles.target, isSelected && styles.halo]}
     >
-      <View style={[styles.circle, isSelected && styles.selectedCircle]}>
+      <View
+        style={[
+          styles.circle,
+          isSelected && styles.selectedCircle,
+          isCompleted && styles.completedCircle,
+        ]}
+      >
         {children}
       </View>
     </View>
@@ -27,27 +35,36 @@ function MarkerCircle({
 
 export function PinSymbol({
   isSelected,
+  isCompleted,
 }: {
   isSelected: boolean;
+  isCompleted: boolean;
 }): ReactElement {
   return (
-    <MarkerCircle isSelected={isSelected}>
-      <Icon name="building" color="onAccent" size={isSelected ? 24 : 18} />
+    <MarkerCircle isSelected={isSelected} isCompleted={isCompleted}>
+      <Icon
+        name={isCompleted ? 'check' : 'building'}
+        color={isCompleted ? 'textMuted' : 'onAccent'}
+        size={isSelected ? 24 : 18}
+      />
     </MarkerCircle>
   );
 }
 
 export function ClusterSymbol({
   pinCount,
+  isCompleted,
 }: {
   pinCount: number;
+  /** Whether every pin of the cluster is. */
+  isCompleted: boolean;
 }): ReactElement {
   const styles = useStyles();
   return (
-    <MarkerCircle>
+    <MarkerCircle isCompleted={isCompleted}>
       <Text
         variant="label"
-        color="onAccent"
+        color={isCompleted ? 'textMuted' : 'onAccent'}
         allowFontScaling={false}
         style={styles.count}
       >
@@ -78,5 +95,9 @@ const useStyles = createStylesHook(({ colors }) => ({
     boxShadow: '0 1px 3px rgba(0, 0, 0, 0.3)',
   },
   selectedCircle: { width: 46, height: 46 },
+  completedCircle: {
+    backgroundColor: colors.surface,
+    borderColor: colors.textMuted,
+  },
   count: { paddingHorizontal: spacing.sm, fontWeight: '700' },
 }));

@@ -15,6 +15,7 @@ import { useNearMe } from '../hooks/useNearMe';
 import {
   findNearest,
   getBoundingRegion,
+  getNearMeRegion,
   getRegionAround,
   isSameSite,
 } from '../regions';
@@ -60,18 +61,32 @@ export function ProjectMap({
   const [siteIds, setSiteIds] = useState(new Set<string>());
   const [openSheet, setOpenSheet] = useState<'site' | 'denied'>();
   const selectedLocation = items.find(item => item.id === selectedId);
+  const siteLocations = items.filter(item => siteIds.has(item.id));
+  if (openSheet === 'site' && siteLocations.length === 0) {
+    setOpenSheet(undefined);
+  }
 
   const { position, isLocating, locateUser } = useNearMe({
     onLocated(userPosition) {
-      const nearestPins = findNearest(userPosition, pins, NEARBY_PROJECT_COUNT);
+      const nearestPins = findNearest(
+        userPosition,
+        pins.filter(pin => !pin.isCompleted),
+        NEARBY_PROJECT_COUNT,
+      );
       setSelectedId(nearestPins[0]?.id);
-      mapRef.current?.showRegion(getRegionAround(userPosition, nearestPins));
+      mapRef.current?.showRegion(getNearMeRegion(userPosition, nearestPins));
     },
     onDenied() {
       setOpenSheet('denied');
       mapRef.current?.showRegion(getStudioRegion(studio, pins));
     },
   });
+
+  function selectPin(pin: MapPin): void {
+    setSelectedId(pin.id);
+    // The card would cover a pin near the bottom edge.
+    mapRef.current?.setCenter(pin);
+  }
 
   function openCluster(clusterPins: MapPin[]): void {
     setSelectedId(undefined);
@@ -98,7 +113,7 @@ export function ProjectMap({
         userPosition={position}
         clusterRadius={MIN_TOUCH_SIZE}
         getClusterLabel={count => t('map.clusterLabel', { count })}
-        onPinPress={setSelectedId}
+        onPinPress={selectPin}
         onClusterPress={openCluster}
       />
       <MapOverlay
@@ -122,7 +137,7 @@ export function ProjectMap({
       />
       <SiteSheet
         isVisible={openSheet === 'site'}
-        locations={items.filter(item => siteIds.has(item.id))}
+        locations={siteLocations}
         userPosition={position}
         onSelect={openProject}
         onClose={() => setOpenSheet(undefined)}

@@ -1,19 +1,26 @@
+import { useCallback } from 'react';
+import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import type { MapPin } from '../../../shared/device/map';
+import { joinDetails } from '../../../shared/format';
 import { useProjectLocations } from '../../projects/api/locations';
 
 const NO_PINS: MapPin[] = [];
 
-function toPins({ items }: Schemas['ProjectLocations']): MapPin[] {
-  return items.map(({ id, lat, lng, code, title }) => ({
-    id,
-    lat,
-    lng,
-    label: `${code} ${title}`,
-  }));
-}
-
-/** The array survives a change of status or cover photo, so an upload does not cluster the map again. */
+/** The array survives a refetch that changes no pin, so an upload does not cluster the map again. */
 export function useMapPins(): MapPin[] {
-  return useProjectLocations({ select: toPins }).data ?? NO_PINS;
+  const { t } = useTranslation();
+  const selectPins = useCallback(
+    ({ items }: Schemas['ProjectLocations']): MapPin[] =>
+      items.map(({ id, lat, lng, code, title, status }) => {
+        const isCompleted = status === 'completed';
+        const label = joinDetails(
+          `${code} ${title}`,
+          isCompleted && t('common.projectStatus.completed'),
+        );
+        return { id, lat, lng, label, isCompleted };
+      }),
+    [t],
+  );
+  return useProjectLocations({ select: selectPins }).data ?? NO_PINS;
 }
