@@ -1,5 +1,6 @@
 import { insertQuote } from '../quotes/quoteRecords';
 import { expect, test as base } from '../support/browserFixtures';
+import { insertRow } from '../support/records';
 
 const test = base.extend<{
   openQuotes(): Promise<void>;
@@ -51,7 +52,22 @@ test('a half cent rounds up in the list and in the detail', async ({
   await expect(page.getByLabel(/^Total/)).toHaveText('Total122,31 €');
 });
 
-test('lines show their fractions of a cent, so that they add up', async ({
+test('line amounts are in cents', async ({ page, server, openQuote }) => {
+  await insertQuote(server, [
+    ['12.35', '48.75'],
+    ['2.5', '33.33'],
+  ]);
+
+  await openQuote();
+
+  await expect(page.getByRole('listitem')).toContainText([
+    '48,75 €602,06 €',
+    '33,33 €83,33 €',
+  ]);
+  await expect(page.getByLabel(/^Rounding/)).toHaveCount(0);
+});
+
+test('a rounding row makes the lines add up to the net total', async ({
   page,
   server,
   openQuote,
@@ -61,10 +77,28 @@ test('lines show their fractions of a cent, so that they add up', async ({
   await openQuote();
 
   await expect(page.getByRole('listitem')).toContainText(
-    Array(3).fill('1,5 × 33,33 €49,995 €'),
+    Array(3).fill('33,33 €50,00 €'),
   );
+  await expect(page.getByLabel(/^Rounding/)).toHaveText('Rounding-0,01 €');
   await expect(page.getByLabel(/^Net/)).toHaveText('Net149,99 €');
-  await expect(page.getByLabel(/^Total/)).toHaveText('Total182,99 €');
+});
+
+test('a client that the member cannot see is not a link', async ({
+  page,
+  server,
+  openQuote,
+}) => {
+  const clientId = await insertRow(server, 'clients', {
+    name: 'Banca Emiliana',
+  });
+  await insertQuote(server, [], { clientId });
+
+  await openQuote();
+
+  await page.getByText('Client', { exact: true }).waitFor();
+  await expect(
+    page.getByRole('button', { name: 'Banca Emiliana' }),
+  ).toHaveCount(0);
 });
 
 test('amounts group thousands, and a discount is negative', async ({

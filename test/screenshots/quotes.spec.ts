@@ -16,6 +16,10 @@ test('quotes', async ({ page, phone, server, t, saveScreenshot }) => {
   await waitUntilLoaded(page, t);
   await phone.scrollToEnd();
   await saveScreenshot('quote');
+  await server.query('UPDATE quote_lines SET qty = 1.5, unit_price = 33.33');
+  await page.getByText(t('quotes.rounding')).waitFor();
+  await phone.scrollToEnd();
+  await saveScreenshot('quote-rounding');
   await server.query('DELETE FROM quotes');
   await page.getByText(t('common.unavailable.title')).waitFor();
   await saveScreenshot('quote-unavailable');

@@ -12,7 +12,7 @@ export function formatDecimal(decimal: string, minFractionDigits = 0): string {
   return fractionPart ? `${integerPart},${fractionPart}` : integerPart;
 }
 
-/** Formats an amount as 1.234,50 €. It never rounds, so a fraction of a cent stays visible. */
+/** Formats an amount as 1.234,50 €. It never rounds, so a unit price keeps its fraction of a cent. */
 export function formatEuros(amount: string): string {
   return `${formatDecimal(amount, 2)}${NO_BREAK_SPACE}€`;
 }

@@ -35,6 +35,7 @@ export const quotes = {
   client: 'Client',
   lines: 'Lines',
   noLines: 'No lines yet',
+  rounding: 'Rounding',
   net: 'Net',
   vat: 'VAT {{rate}}',
   total: 'Total',

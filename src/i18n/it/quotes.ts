@@ -37,6 +37,7 @@ export const quotes: typeof english = {
   client: 'Cliente',
   lines: 'Voci',
   noLines: 'Ancora nessuna voce',
+  rounding: 'Arrotondamento',
   net: 'Imponibile',
   vat: 'IVA {{rate}}',
   total: 'Totale',

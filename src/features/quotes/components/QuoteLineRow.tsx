@@ -28,7 +28,7 @@ export function QuoteLineRow({ line, lineNumber }: Props): ReactElement {
             {`${formatDecimal(line.qty)} × ${formatEuros(line.unitPrice)}`}
           </Text>
           <Text variant="rowTitle" isTabular style={styles.amount}>
-            {formatEuros(line.amount)}
+            {formatEuros(line.roundedAmount)}
           </Text>
         </View>
       </View>

@@ -44,6 +44,12 @@ export function QuoteTotals({
   return (
     <Card>
       <View style={styles.totals}>
+        {!isZero(quote.roundingAmount) && (
+          <TotalRow
+            label={t('quotes.rounding')}
+            amount={quote.roundingAmount}
+          />
+        )}
         <TotalRow label={t('quotes.net')} amount={quote.netTotal} />
         {!isZero(quote.vatRate) && (
           <TotalRow

@@ -49,8 +49,13 @@ export function QuoteScreen({
                 title={quote.clientName}
                 subtitle={t('quotes.client')}
                 leading={<Avatar name={quote.clientName} />}
-                onPress={() =>
-                  navigation.navigate('Client', { clientId: quote.clientId })
+                onPress={
+                  quote.isClientVisible
+                    ? () =>
+                        navigation.navigate('Client', {
+                          clientId: quote.clientId,
+                        })
+                    : undefined
                 }
               />
             </Card>
