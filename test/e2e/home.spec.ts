@@ -154,6 +154,29 @@ test('Next up names the day of a later appointment', async ({
   await expect(page.getByText('Next up · Monday 2 March 2099')).toBeVisible();
 });
 
+test('Next up drops an appointment once it has started', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertRow(server, 'appointments', {
+    ownerId: server.accounts.member.id,
+    title: 'Sopralluogo',
+    startAt: '2099-03-02T10:00:00+01:00',
+    endAt: '2099-03-16T11:00:00+01:00',
+  });
+  await page.clock.install({ time: '2099-03-02T09:50:00+01:00' });
+  await phone.launchSignedIn();
+  await page.getByText('Sopralluogo').waitFor();
+  // The server's clock is real, so the start moves into its past, without a live event.
+  await server.query('ALTER TABLE appointments DISABLE TRIGGER USER');
+  await server.query("UPDATE appointments SET start_at = '2020-01-01'");
+
+  await page.clock.fastForward('11:00');
+
+  await expect(page.getByText('No appointments')).toBeVisible();
+});
+
 test('scrolling Activity loads the following pages', async ({
   page,
   phone,

@@ -20,14 +20,14 @@ export function useHomeSummary(
     placeholderData: keepPreviousData,
   });
 
-  // No live event reports that an appointment has ended.
+  // No live event reports that an appointment has started.
   const { refetch } = query;
-  const appointmentEnd = query.data?.nextAppointment?.end;
+  const nextStart = query.data?.nextAppointment?.start;
   useEffect(() => {
-    if (appointmentEnd && isAfter(now, appointmentEnd)) {
+    if (nextStart && isAfter(now, nextStart)) {
       void refetch();
     }
-  }, [appointmentEnd, now, refetch]);
+  }, [nextStart, now, refetch]);
 
   return query;
 }

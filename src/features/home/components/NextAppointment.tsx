@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import { isSameDay, max } from 'date-fns';
+import { isSameDay, parseISO } from 'date-fns';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
@@ -16,8 +16,7 @@ export function NextAppointment({ appointment, now }: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { formatDay } = useFormatters();
-  // An appointment that began on an earlier day is listed under today.
-  const day = appointment ? max([appointment.start, now]) : now;
+  const day = appointment ? parseISO(appointment.start) : now;
   const dayLabel = !isSameDay(day, now) && formatDay(day, now);
   return (
     <Section
