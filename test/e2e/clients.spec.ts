@@ -68,3 +68,25 @@ test('the detail follows a client that SQL updates', async ({
 
   await expect(page.getByText('P. IVA 00000000000')).toBeVisible();
 });
+
+test('search results start at the top of a scrolled list', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await server.query(
+    "INSERT INTO clients (name) SELECT 'Condominio ' || generate_series(10, 49)",
+  );
+  await phone.launchSignedIn(server.accounts.admin);
+  await phone.openTab('Clients');
+  const firstRow = page.getByRole('button', {
+    name: 'Condominio 10 0 projects',
+  });
+  await firstRow.waitFor();
+  await phone.scrollToEnd();
+  await expect(firstRow).not.toBeInViewport();
+
+  await page.getByRole('searchbox').fill('condominio');
+
+  await expect(firstRow).toBeInViewport();
+});

@@ -110,3 +110,107 @@ test('a search never shows one tab’s projects under the other', async ({
   ).toBeVisible();
   await expect(rows).toHaveCount(0);
 });
+
+test('the tab counts the projects in progress, as Home does', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server);
+  await insertProject(server, { status: 'suspended' });
+  await phone.launchSignedIn();
+
+  await page.getByRole('button', { name: '1 Project in progress' }).click();
+
+  await expect(page.getByRole('tab', { name: 'In progress 1' })).toBeVisible();
+});
+
+test('suspended projects follow the others under their own heading', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, { code: '26-001' });
+  await insertProject(server, { code: '26-002', status: 'suspended' });
+  await insertProject(server, { code: '26-003', status: 'suspended' });
+  await phone.launchSignedIn();
+
+  await phone.openTab('Projects');
+
+  const heading = page.getByRole('heading', { name: 'Suspended' });
+  await expect(
+    page.getByRole('button', { name: /^26-00/ }).or(heading),
+  ).toHaveText([/26-001/, /^Suspended$/, /26-003/, /26-002/]);
+});
+
+test('Home’s count clears the tab and the search', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, { code: '26-001' });
+  await phone.launchSignedIn();
+  const countButton = page.getByRole('button', {
+    name: '1 Project in progress',
+  });
+  await countButton.click();
+  await page.getByRole('tab', { name: /Completed/ }).click();
+  await page.getByRole('searchbox').fill('casale');
+  await phone.openTab('Home');
+
+  await countButton.click();
+
+  await expect(page.getByRole('searchbox')).toHaveValue('');
+  await expect(page.getByRole('button', { name: /^26-001/ })).toBeVisible();
+});
+
+test('a search links to its matches in the other tab', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, {
+    code: '26-001',
+    title: 'Casale',
+    status: 'completed',
+  });
+  await phone.launchSignedIn();
+  await phone.openTab('Projects');
+  await page.getByRole('searchbox').fill('casale');
+
+  await page.getByRole('button', { name: 'Show completed' }).click();
+
+  await expect(page.getByRole('button', { name: /^26-001/ })).toBeVisible();
+});
+
+test('a search on a stalled link shows that it is pending', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, { code: '26-001' });
+  await phone.launchSignedIn();
+  await phone.openTab('Projects');
+  await page.getByRole('button', { name: /^26-001/ }).waitFor();
+  await server.addFault({ pathPrefix: '/projects', action: 'hang', count: 10 });
+
+  await page.getByRole('searchbox').fill('casale');
+
+  await expect(
+    page.getByRole('progressbar', { name: 'Searching' }),
+  ).toBeVisible();
+});
+
+test('a row shows the address as it was written', async ({
+  page,
+  phone,
+  server,
+}) => {
+  const address = 'Via Roma 1, 40026 Imola (BO), scala B';
+  await insertProject(server, { address });
+  await phone.launchSignedIn();
+
+  await phone.openTab('Projects');
+
+  await expect(page.getByRole('button', { name: address })).toBeVisible();
+});

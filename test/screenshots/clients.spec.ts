@@ -21,6 +21,23 @@ test('clients', async ({ page, phone, t, saveScreenshot }) => {
   await saveScreenshot('client-end');
 });
 
+test('client with several contacts', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await server.query(
+    "UPDATE clients SET phone = 'Ufficio (9-13): 051 6123456/7, 333/1234567', email = 'info@colli.example; colli@pec.example'",
+  );
+  await phone.launchSignedIn();
+  await phone.openTab(t('common.tabs.Clients'));
+  await pressButton(page, CLIENT_NAME);
+  await waitUntilLoaded(page, t);
+  await saveScreenshot('client-contacts');
+});
+
 test('clients next page error', async ({
   page,
   phone,

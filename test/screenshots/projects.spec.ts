@@ -22,6 +22,28 @@ test('project list', async ({ page, phone, context, t, saveScreenshot }) => {
   await saveScreenshot('no-connection');
 });
 
+test('project search', async ({ page, phone, server, t, saveScreenshot }) => {
+  await server.query(
+    "UPDATE projects SET title = 'Fienile' WHERE status = 'completed'",
+  );
+  await phone.launchSignedIn();
+  await phone.openTab(t('common.tabs.Projects'));
+  await waitUntilLoaded(page, t);
+  await phone.scrollToEnd();
+  await page
+    .getByRole('heading', { name: t('projects.suspendedHeading') })
+    .waitFor();
+  await saveScreenshot('projects-suspended');
+  await page.getByRole('searchbox').fill('fienile');
+  await page.getByText(t('projects.otherTabMatches.open.action')).waitFor();
+  await saveScreenshot('projects-other-tab');
+  await page.getByRole('searchbox').clear();
+  await blockRequests(server, 'loading', '/projects');
+  await page.getByRole('button', { name: /^26-026/ }).waitFor();
+  await page.getByRole('searchbox').fill('villa');
+  await saveScreenshot('projects-searching');
+});
+
 test('project picker', async ({ page, phone, t, saveScreenshot }) => {
   await phone.launchSignedIn();
   await phone.openTab(t('common.tabs.Calendar'));

@@ -1,8 +1,8 @@
 import { createI18n } from '../../src/i18n';
 import {
   createFormatters,
+  getFirstName,
   getInitials,
-  getLocality,
 } from '../../src/shared/format';
 
 const english = createFormatters(createI18n('en').t, 'en');
@@ -52,12 +52,17 @@ test.each([
 });
 
 test.each([
-  ['Via Saragozza 88, Bologna', 'Bologna'],
-  ['Via Emilia, 2/A, 40026 Imola (BO), Italia', 'Imola (BO)'],
-  ['Via Roma, 12', 'Via Roma, 12'],
-  ['Località Poggio', 'Località Poggio'],
-])('the locality of %s is %s', (address, expected) => {
-  expect(getLocality(address)).toBe(expected);
+  [' Giulia Ferri', 'Giulia'],
+  ['Arch. Paolo Ferrari', 'Paolo'],
+  ['arch.Paolo Ferrari', 'Paolo'],
+  ['Geom Luca Neri', 'Luca'],
+  ['Dott.ssa Ing. Anna Riva', 'Anna'],
+  ['Ingrid Archi', 'Ingrid'],
+  ['P. Ferrari', 'P. Ferrari'],
+  ['Cav. Paolo Ferrari', 'Cav. Paolo Ferrari'],
+  ['Arch.', 'Arch.'],
+])('the first name of %s is %s', (displayName, expected) => {
+  expect(getFirstName(displayName)).toBe(expected);
 });
 
 test.each([
@@ -65,6 +70,7 @@ test.each([
   ['Comune di Valverde', 'CV'],
   ['Bianchi & Èrcoli', 'BÈ'],
   ['mario rossi', 'MR'],
+  ['Arch. Paolo Ferrari', 'PF'],
 ])('the initials of %s are %s', (name, expected) => {
   expect(getInitials(name)).toBe(expected);
 });

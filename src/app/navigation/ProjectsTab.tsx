@@ -12,6 +12,9 @@ export function ProjectsTab({
   return route.params?.view === 'map' ? (
     <MapScreen onShowList={() => navigation.setParams({ view: 'list' })} />
   ) : (
-    <ProjectsScreen onShowMap={() => navigation.setParams({ view: 'map' })} />
+    <ProjectsScreen
+      key={route.params?.listKey}
+      onShowMap={() => navigation.setParams({ view: 'map' })}
+    />
   );
 }

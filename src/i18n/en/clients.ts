@@ -1,7 +1,7 @@
 export const clients = {
   title: 'Clients',
   detailTitle: 'Client',
-  searchPlaceholder: 'Search clients',
+  searchPlaceholder: 'Name, address, tax ID or phone',
   projectCount_one: '1 project',
   projectCount_other: '{{count}} projects',
   empty: {

@@ -13,6 +13,7 @@ export const common = {
   retry: 'Retry',
   save: 'Save',
   undo: 'Undo',
+  searching: 'Searching',
   showPassword: 'Show password',
   hidePassword: 'Hide password',
   tabs: {

@@ -1,6 +1,6 @@
 export const projects = {
   title: 'Projects',
-  searchPlaceholder: 'Search by code, title or client',
+  searchPlaceholder: 'Code, title, client or address',
   showMap: 'Show map',
   showList: 'Show list',
   tabs: {
@@ -20,6 +20,22 @@ export const projects = {
     completed: {
       title: 'No completed projects',
       message: 'A project moves here when the studio completes it.',
+    },
+  },
+  suspendedHeading: 'Suspended',
+  otherTabMatches: {
+    open: {
+      title: 'No match in progress',
+      message_one: '1 completed project matches “{{search}}”.',
+      message_other: '{{count}} completed projects match “{{search}}”.',
+      action: 'Show completed',
+    },
+    completed: {
+      title: 'No completed match',
+      message_one: '1 project in progress or suspended matches “{{search}}”.',
+      message_other:
+        '{{count}} projects in progress or suspended match “{{search}}”.',
+      action: 'Show in progress',
     },
   },
   picker: {

@@ -3,7 +3,7 @@ import type { clients as english } from '../en/clients';
 export const clients: typeof english = {
   title: 'Clienti',
   detailTitle: 'Cliente',
-  searchPlaceholder: 'Cerca un cliente',
+  searchPlaceholder: 'Nome, via, P. IVA o telefono',
   projectCount_one: '1 pratica',
   projectCount_other: '{{count}} pratiche',
   empty: {

@@ -15,6 +15,7 @@ export const common: typeof english = {
   retry: 'Riprova',
   save: 'Salva',
   undo: 'Annulla',
+  searching: 'Ricerca in corso',
   showPassword: 'Mostra la password',
   hidePassword: 'Nascondi la password',
   tabs: {

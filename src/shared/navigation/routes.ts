@@ -4,7 +4,8 @@ import type { Schemas } from '../api';
 
 export type TabParamList = {
   Home: undefined;
-  Projects: { view?: 'list' | 'map' } | undefined;
+  /** A new `listKey` returns the list to the projects in progress, without a search. */
+  Projects: { view?: 'list' | 'map'; listKey?: string } | undefined;
   Calendar: { showToday?: boolean } | undefined;
   Clients: undefined;
   Settings: undefined;

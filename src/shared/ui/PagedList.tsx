@@ -43,6 +43,7 @@ export function usePagedSource<Item>(
   const data = query.data;
   return {
     items: useMemo(() => data?.pages.flatMap(page => page.items), [data]),
+    isPlaceholder: query.isPlaceholderData,
     error: query.error,
     refresh: query.refetch,
     requestNextPage: useNextPageRequest(query),

@@ -1,5 +1,5 @@
 import { FlashList, type FlashListRef } from '@shopify/flash-list';
-import { useRef, type ReactElement } from 'react';
+import { useEffect, useRef, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { Divider } from './Divider';
 import { ErrorState } from './ErrorState';
@@ -12,6 +12,8 @@ import { useRefreshControl } from './useRefreshControl';
 export interface RowSource<Item> {
   /** Undefined until the first response. */
   items: Item[] | undefined;
+  /** Whether `items` belong to the previous search. */
+  isPlaceholder?: boolean;
   error: Error | null;
   refresh(): Promise<unknown>;
   requestNextPage?(): void;
@@ -26,19 +28,25 @@ export interface RowListProps<Item> {
   /** Scrolls with the list, in every state. */
   header?: ReactElement;
   clearsFloatingButton?: boolean;
+  /** The list returns to its top when this changes, and again when the results arrive. */
+  search?: string;
 }
 
 /** A virtualized list of divided rows, with pull to refresh and the loading, empty and error states. */
 export function RowList<Item extends { id: string }>({
-  source: { items, error, refresh, requestNextPage, footer },
+  source: { items, isPlaceholder, error, refresh, requestNextPage, footer },
   renderItem,
   emptyState,
   skeleton = <SkeletonRows />,
   header,
   clearsFloatingButton,
+  search,
 }: RowListProps<Item>): ReactElement {
   const list = useRef<FlashListRef<Item>>(null);
   useCurrentTabPress(() => list.current?.scrollToTop({ animated: true }));
+  useEffect(() => {
+    list.current?.scrollToTop({ animated: false });
+  }, [search, isPlaceholder]);
   const refreshControl = useRefreshControl(refresh);
   const paddingBottom =
     useBottomInset() + (clearsFloatingButton ? FLOATING_BUTTON_CLEARANCE : 0);
@@ -60,7 +68,7 @@ export function RowList<Item extends { id: string }>({
         </>
       )}
       ListHeaderComponent={header}
-      ListEmptyComponent={items ? emptyState : unloadedState}
+      ListEmptyComponent={items && !isPlaceholder ? emptyState : unloadedState}
       ListFooterComponent={items && footer}
       onEndReached={requestNextPage}
       onEndReachedThreshold={1}

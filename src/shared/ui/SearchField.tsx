@@ -1,8 +1,8 @@
 import throttle from 'lodash.throttle';
 import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { spacing } from '../theme';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { spacing, useTheme } from '../theme';
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';
 import { InputBox } from './InputBox';
@@ -13,6 +13,8 @@ const MAX_SEARCH_LENGTH = 200;
 interface Props {
   placeholder: string;
   defaultText?: string;
+  /** Whether the list still shows the results of an earlier search. */
+  isSearching: boolean;
   /** Receives the trimmed text, throttled. Its identity must be stable. */
   onSearch(search: string): void;
 }
@@ -20,9 +22,11 @@ interface Props {
 export function SearchField({
   placeholder,
   defaultText = '',
+  isSearching,
   onSearch,
 }: Props): ReactElement {
   const { t } = useTranslation();
+  const { colors } = useTheme();
   const [text, setText] = useState(defaultText);
   const throttledSearch = useMemo(
     () => throttle(onSearch, THROTTLE_INTERVAL_MS),
@@ -49,7 +53,15 @@ export function SearchField({
         returnKeyType="search"
         leading={
           <View style={styles.icon}>
-            <Icon name="search" size={20} color="textMuted" />
+            {isSearching ? (
+              <ActivityIndicator
+                accessible
+                aria-label={t('common.searching')}
+                color={colors.accent}
+              />
+            ) : (
+              <Icon name="search" size={20} color="textMuted" />
+            )}
           </View>
         }
         trailing={

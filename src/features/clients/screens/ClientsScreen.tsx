@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getLocality, joinDetails } from '../../../shared/format';
+import { joinDetails } from '../../../shared/format';
 import {
   Avatar,
   Divider,
@@ -26,17 +26,19 @@ export function ClientsScreen(): ReactElement {
     <Screen title={t('clients.title')} leftAction={null}>
       <SearchField
         placeholder={t('clients.searchPlaceholder')}
+        isSearching={query.isPlaceholderData}
         onSearch={setSearch}
       />
       <Divider />
       <PagedList
         query={query}
+        search={search}
         renderItem={client => (
           <ListRow
             title={client.name}
             subtitle={joinDetails(
               t('clients.projectCount', { count: client.projectCount }),
-              client.address && getLocality(client.address),
+              client.address,
             )}
             leading={<Avatar name={client.name} size={AVATAR_SIZE} />}
             onPress={() =>

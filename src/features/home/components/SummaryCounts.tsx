@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
+import { useDevice } from '../../../shared/device';
 import { createStylesHook, spacing } from '../../../shared/theme';
 import { Card, Text, Touchable } from '../../../shared/ui';
 import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
@@ -51,6 +52,7 @@ export function SummaryCounts({
 }): ReactElement {
   const styles = useStyles();
   const navigation = useNavigation();
+  const device = useDevice();
   const isNarrow = useIsNarrowLayout();
   return (
     <Card>
@@ -61,7 +63,7 @@ export function SummaryCounts({
           onPress={() =>
             navigation.navigate('Tabs', {
               screen: 'Projects',
-              params: { view: 'list' },
+              params: { view: 'list', listKey: device.createUuid() },
             })
           }
         />

@@ -16,6 +16,7 @@ export function useProjectList(filter: {
   status?: Schemas['ProjectStatus'][];
   search?: string;
   clientId?: string;
+  sort?: Schemas['ProjectSort'];
 }): PagedQuery<Schemas['ProjectPage']> {
   return usePagedQuery({
     queryKey: ['projects', 'list', filter],

@@ -1,22 +1,26 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 import type { Schemas } from '../../../shared/api';
-import { getLocality, joinDetails } from '../../../shared/format';
+import { joinDetails } from '../../../shared/format';
+import { spacing } from '../../../shared/theme';
 import {
-  EmptyState,
-  NoResultsState,
+  Divider,
   RowList,
   SearchField,
+  Section,
   SkeletonRows,
   UnderlineTabs,
   usePagedSource,
 } from '../../../shared/ui';
 import { useProjectCounts, useProjectList } from '../api/projects';
+import {
+  ProjectListEmptyState,
+  type ProjectTabKey,
+} from './ProjectListEmptyState';
 import { PROJECT_COVER_SIZE, ProjectRow } from './ProjectRow';
 
-type TabKey = 'open' | 'completed';
-
-const STATUSES_BY_TAB: Record<TabKey, Schemas['ProjectStatus'][]> = {
+const STATUSES_BY_TAB: Record<ProjectTabKey, Schemas['ProjectStatus'][]> = {
   open: ['in_progress', 'suspended'],
   completed: ['completed'],
 };
@@ -39,29 +43,45 @@ export function ProjectBrowser({
   header,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const [tabKey, setTabKey] = useState<TabKey>('open');
+  const [tabKey, setTabKey] = useState<ProjectTabKey>('open');
   const filter = { search: search || undefined };
-  const query = useProjectList({ ...filter, status: STATUSES_BY_TAB[tabKey] });
+  const query = useProjectList({
+    ...filter,
+    status: STATUSES_BY_TAB[tabKey],
+    sort: 'status',
+  });
   const countsQuery = useProjectCounts(filter);
   const source = usePagedSource(query);
 
   // The empty state's text depends on the counts.
-  const isAwaitingCounts = source.items?.length === 0 && countsQuery.isPending;
+  const isAwaitingCounts =
+    source.items?.length === 0 &&
+    (countsQuery.isPending || countsQuery.isPlaceholderData);
   const counts = countsQuery.data;
-  const openCount = counts && counts.inProgress + counts.suspended;
-  const emptyReason =
-    openCount === 0 && counts?.completed === 0 ? 'unassigned' : tabKey;
+  const otherTabKey = tabKey === 'open' ? 'completed' : 'open';
+  const countByTab = counts && {
+    open: counts.inProgress + counts.suspended,
+    completed: counts.completed,
+  };
+  const firstSuspendedProject = source.items?.find(
+    project => project.status === 'suspended',
+  );
 
   return (
     <>
       <SearchField
         placeholder={t('projects.searchPlaceholder')}
         defaultText={search}
+        isSearching={query.isPlaceholderData}
         onSearch={onSearch}
       />
       <UnderlineTabs
         tabs={[
-          { key: 'open', label: t('projects.tabs.open'), count: openCount },
+          {
+            key: 'open',
+            label: t('projects.tabs.open'),
+            count: counts?.inProgress,
+          },
           {
             key: 'completed',
             label: t('projects.tabs.completed'),
@@ -78,30 +98,44 @@ export function ProjectBrowser({
           items: isAwaitingCounts ? undefined : source.items,
           refresh: () => Promise.all([query.refetch(), countsQuery.refetch()]),
         }}
+        search={search}
         header={search ? undefined : header}
         skeleton={<SkeletonRows leadingSize={PROJECT_COVER_SIZE} />}
         renderItem={project => (
-          <ProjectRow
-            project={project}
-            subtitle={joinDetails(
-              project.clientName,
-              getLocality(project.address),
+          <>
+            {project === firstSuspendedProject && (
+              <>
+                <Section
+                  title={t('projects.suspendedHeading')}
+                  style={styles.heading}
+                />
+                <Divider />
+              </>
             )}
-            onPress={() => onSelect(project)}
-          />
+            <ProjectRow
+              project={project}
+              subtitle={joinDetails(project.clientName, project.address)}
+              onPress={() => onSelect(project)}
+            />
+          </>
         )}
         emptyState={
-          search ? (
-            <NoResultsState search={search} />
-          ) : (
-            <EmptyState
-              icon="folder"
-              title={t(`projects.empty.${emptyReason}.title`)}
-              message={t(`projects.empty.${emptyReason}.message`)}
-            />
-          )
+          <ProjectListEmptyState
+            tabKey={tabKey}
+            search={search}
+            otherTabCount={countByTab?.[otherTabKey]}
+            onShowOtherTab={() => setTabKey(otherTabKey)}
+          />
         }
       />
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  heading: {
+    padding: spacing.lg,
+    paddingTop: spacing.xl,
+    paddingBottom: spacing.sm,
+  },
+});
