@@ -749,6 +749,7 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
         '413': {$ref: '#/components/responses/TooLarge'}
     delete:
       operationId: deleteAppointment
@@ -842,6 +843,7 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
         '413': {$ref: '#/components/responses/TooLarge'}
     delete:
       operationId: deleteReminder
@@ -914,7 +916,7 @@ components:
         application/json:
           schema: {$ref: '#/components/schemas/Error'}
     Forbidden:
-      description: The account is inactive.
+      description: The account is inactive, or the caller may see the resource but not change it.
       content:
         application/json:
           schema: {$ref: '#/components/schemas/Error'}
@@ -951,10 +953,12 @@ components:
         - invalid_credentials
         - unauthenticated
         - account_inactive
+        - forbidden
         - wrong_password
         - not_found
         - folder_not_found
         - conflict
+        - stale_version
         - upload_incomplete
         - upload_mismatch
         - unsupported_content
@@ -976,6 +980,11 @@ components:
           additionalProperties: {type: string}
           description: A technical message for each invalid field or parameter.
     Decimal: {type: string, pattern: '^-?\d+(\.\d+)?$'}
+    Version:
+      type: integer
+      minimum: 1
+      maximum: 2147483647
+      description: Rises with every change of a record. An edit that sends an earlier one gets `stale_version`, unless it changes nothing.
     Role:
       type: string
       enum: [member, admin]
@@ -1439,6 +1448,7 @@ components:
       type: object
       required: [title, start, end]
       properties:
+        version: {$ref: '#/components/schemas/Version'}
         title: {type: string, minLength: 1, maxLength: 120}
         start: {type: string, format: date-time}
         end: {type: string, format: date-time}
@@ -1460,9 +1470,10 @@ components:
         reminderMinutes: {$ref: '#/components/schemas/ReminderMinutes'}
     Appointment:
       type: object
-      required: [id, ownerId, title, start, end]
+      required: [id, version, ownerId, title, start, end]
       properties:
         id: {type: string, format: uuid}
+        version: {$ref: '#/components/schemas/Version'}
         ownerId: {type: string, format: uuid}
         title: {type: string, minLength: 1, maxLength: 120}
         start: {type: string, format: date-time}
@@ -1485,6 +1496,7 @@ components:
       type: object
       required: [text, dueAt]
       properties:
+        version: {$ref: '#/components/schemas/Version'}
         text: {type: string, minLength: 1, maxLength: 500}
         dueAt: {type: string, format: date-time}
         done: {type: boolean}
@@ -1500,9 +1512,10 @@ components:
         projectId: {type: string, format: uuid}
     Reminder:
       type: object
-      required: [id, ownerId, text, dueAt, done]
+      required: [id, version, ownerId, text, dueAt, done]
       properties:
         id: {type: string, format: uuid}
+        version: {$ref: '#/components/schemas/Version'}
         ownerId: {type: string, format: uuid}
         text: {type: string}
         dueAt: {type: string, format: date-time}

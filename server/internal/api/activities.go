@@ -42,6 +42,6 @@ func convertActivity(activity model.Activity) (openapi.Activity, error) {
 		ProjectTitle: activity.ProjectTitle,
 		Summary:      activity.Summary,
 		Details:      details,
-		At:           activity.At.UTC(),
+		At:           activity.At,
 	}, nil
 }

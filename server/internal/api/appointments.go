@@ -19,20 +19,20 @@ func (s *Server) ListAppointments(c echo.Context, params openapi.ListAppointment
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, openapi.AppointmentPage{Items: convertAll(page.Items, convertAppointment), NextCursor: page.NextCursor})
+	return c.JSON(http.StatusOK, openapi.AppointmentPage(page))
 }
 
 // CreateAppointment implements POST /appointments.
 func (s *Server) CreateAppointment(c echo.Context) error {
-	appointment, err := decodeAppointment(c)
+	body, err := decodeAppointment(c)
 	if err != nil {
 		return err
 	}
-	created, err := s.Store.CreateAppointment(getContext(c), getViewer(c), appointment)
+	created, err := s.Store.CreateAppointment(getContext(c), getViewer(c), body.ID, body.AppointmentInput)
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusCreated, convertAppointment(created))
+	return c.JSON(http.StatusCreated, created)
 }
 
 // GetAppointment implements GET /appointments/{id}.
@@ -41,21 +41,20 @@ func (s *Server) GetAppointment(c echo.Context, id uuid.UUID) error {
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, convertAppointment(appointment))
+	return c.JSON(http.StatusOK, appointment)
 }
 
 // UpdateAppointment implements PUT /appointments/{id}.
 func (s *Server) UpdateAppointment(c echo.Context, id uuid.UUID) error {
-	appointment, err := decodeAppointment(c)
+	body, err := decodeAppointment(c)
 	if err != nil {
 		return err
 	}
-	appointment.ID = id
-	updated, err := s.Store.UpdateAppointment(getContext(c), getViewer(c), appointment)
+	updated, err := s.Store.UpdateAppointment(getContext(c), getViewer(c), id, body.AppointmentInput)
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, convertAppointment(updated))
+	return c.JSON(http.StatusOK, updated)
 }
 
 // DeleteAppointment implements DELETE /appointments/{id}.
@@ -66,44 +65,20 @@ func (s *Server) DeleteAppointment(c echo.Context, id uuid.UUID) error {
 	return c.NoContent(http.StatusNoContent)
 }
 
-// decodeAppointment decodes a NewAppointment, or an AppointmentInput, which lacks only the ID.
-func decodeAppointment(c echo.Context) (model.Appointment, error) {
-	body, err := decodeBody[openapi.NewAppointment](c)
-	if err != nil {
-		return model.Appointment{}, err
-	}
-	if err := requireText("title", body.Title); err != nil {
-		return model.Appointment{}, err
-	}
-	// PostgreSQL stores microseconds.
-	start, end := body.Start.Truncate(time.Microsecond), body.End.Truncate(time.Microsecond)
-	if !end.After(start) {
-		return model.Appointment{}, model.NewFieldError("end", "must be after start")
-	}
-	return model.Appointment{
-		ID:              body.ID,
-		Title:           body.Title,
-		StartAt:         start,
-		EndAt:           end,
-		Place:           body.Place,
-		ProjectID:       body.ProjectID,
-		Notes:           body.Notes,
-		ReminderMinutes: (*int)(body.ReminderMinutes),
-	}, nil
+// appointmentBody is a NewAppointment or an AppointmentInput.
+type appointmentBody struct {
+	ID uuid.UUID `json:"id"`
+	openapi.AppointmentInput
 }
 
-func convertAppointment(appointment model.Appointment) openapi.Appointment {
-	return openapi.Appointment{
-		ID:              appointment.ID,
-		OwnerID:         appointment.OwnerID,
-		Title:           appointment.Title,
-		Start:           appointment.StartAt.UTC(),
-		End:             appointment.EndAt.UTC(),
-		Place:           appointment.Place,
-		ProjectID:       appointment.ProjectID,
-		Notes:           appointment.Notes,
-		ReminderMinutes: (*openapi.ReminderMinutes)(appointment.ReminderMinutes),
-		ProjectCode:     appointment.ProjectCode,
-		ProjectTitle:    appointment.ProjectTitle,
+func decodeAppointment(c echo.Context) (appointmentBody, error) {
+	body, err := decodeBody[appointmentBody](c)
+	if err != nil {
+		return body, err
 	}
+	// PostgreSQL stores microseconds.
+	if !body.End.Truncate(time.Microsecond).After(body.Start.Truncate(time.Microsecond)) {
+		return body, model.NewFieldError("end", "must be after start")
+	}
+	return body, requireText("title", body.Title)
 }

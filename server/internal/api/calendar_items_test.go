@@ -134,6 +134,7 @@ func TestCalendarItemStaysEditableWithoutProjectNamesAfterUnassignment(t *testin
 
 		actual := apitest.Decode[map[string]any](owner.SendJSON(http.MethodPut, path, expected))
 
+		expected["version"] = 2.0
 		require.Equal(t, expected, actual)
 	})
 }

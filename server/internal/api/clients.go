@@ -37,7 +37,7 @@ func convertClient(client model.Client) openapi.Client {
 		Email:        client.Email,
 		Phone:        client.Phone,
 		Address:      client.Address,
-		UpdatedAt:    client.UpdatedAt.UTC(),
+		UpdatedAt:    client.UpdatedAt,
 		ProjectCount: client.ProjectCount,
 	}
 }

@@ -37,6 +37,6 @@ func (s *Server) GetHomeSummary(c echo.Context, params openapi.GetHomeSummaryPar
 		ProjectsInProgressCount: projectCounts[model.ProjectInProgress],
 		AppointmentCount:        appointmentCount,
 		DueReminderCount:        dueReminderCount,
-		NextAppointment:         convertOptional(nextAppointment, convertAppointment),
+		NextAppointment:         nextAppointment,
 	})
 }

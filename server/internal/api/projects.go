@@ -84,7 +84,7 @@ func convertProject(project model.Project) openapi.Project {
 		AssigneeIds: project.AssigneeIDs,
 		StartDate:   convertDate(project.StartDate),
 		EndDate:     convertOptional(project.EndDate, convertDate),
-		UpdatedAt:   project.UpdatedAt.UTC(),
+		UpdatedAt:   project.UpdatedAt,
 		CoverFileID: project.CoverFileID,
 	}
 }

@@ -6,7 +6,6 @@ import (
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
 
-	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/store"
 )
@@ -18,20 +17,20 @@ func (s *Server) ListReminders(c echo.Context, params openapi.ListRemindersParam
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, openapi.ReminderPage{Items: convertAll(page.Items, convertReminder), NextCursor: page.NextCursor})
+	return c.JSON(http.StatusOK, openapi.ReminderPage(page))
 }
 
 // CreateReminder implements POST /reminders.
 func (s *Server) CreateReminder(c echo.Context) error {
-	reminder, err := decodeReminder(c)
+	body, err := decodeReminder(c)
 	if err != nil {
 		return err
 	}
-	created, err := s.Store.CreateReminder(getContext(c), getViewer(c), reminder)
+	created, err := s.Store.CreateReminder(getContext(c), getViewer(c), body.ID, body.ReminderInput)
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusCreated, convertReminder(created))
+	return c.JSON(http.StatusCreated, created)
 }
 
 // GetReminder implements GET /reminders/{id}.
@@ -40,21 +39,20 @@ func (s *Server) GetReminder(c echo.Context, id uuid.UUID) error {
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, convertReminder(reminder))
+	return c.JSON(http.StatusOK, reminder)
 }
 
 // UpdateReminder implements PUT /reminders/{id}.
 func (s *Server) UpdateReminder(c echo.Context, id uuid.UUID) error {
-	reminder, err := decodeReminder(c)
+	body, err := decodeReminder(c)
 	if err != nil {
 		return err
 	}
-	reminder.ID = id
-	updated, err := s.Store.UpdateReminder(getContext(c), getViewer(c), reminder)
+	updated, err := s.Store.UpdateReminder(getContext(c), getViewer(c), id, body.ReminderInput)
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, convertReminder(updated))
+	return c.JSON(http.StatusOK, updated)
 }
 
 // DeleteReminder implements DELETE /reminders/{id}.
@@ -65,28 +63,16 @@ func (s *Server) DeleteReminder(c echo.Context, id uuid.UUID) error {
 	return c.NoContent(http.StatusNoContent)
 }
 
-// decodeReminder decodes a NewReminder, or a ReminderInput, which lacks only the ID.
-func decodeReminder(c echo.Context) (model.Reminder, error) {
-	body, err := decodeBody[openapi.NewReminder](c)
-	if err != nil {
-		return model.Reminder{}, err
-	}
-	if err := requireText("text", body.Text); err != nil {
-		return model.Reminder{}, err
-	}
-	isDone := body.Done != nil && *body.Done
-	return model.Reminder{ID: body.ID, Text: body.Text, DueAt: body.DueAt, Done: isDone, ProjectID: body.ProjectID}, nil
+// reminderBody is a NewReminder or a ReminderInput.
+type reminderBody struct {
+	ID uuid.UUID `json:"id"`
+	openapi.ReminderInput
 }
 
-func convertReminder(reminder model.Reminder) openapi.Reminder {
-	return openapi.Reminder{
-		ID:           reminder.ID,
-		OwnerID:      reminder.OwnerID,
-		Text:         reminder.Text,
-		DueAt:        reminder.DueAt.UTC(),
-		Done:         reminder.Done,
-		ProjectID:    reminder.ProjectID,
-		ProjectCode:  reminder.ProjectCode,
-		ProjectTitle: reminder.ProjectTitle,
+func decodeReminder(c echo.Context) (reminderBody, error) {
+	body, err := decodeBody[reminderBody](c)
+	if err != nil {
+		return body, err
 	}
+	return body, requireText("text", body.Text)
 }

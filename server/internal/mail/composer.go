@@ -5,6 +5,7 @@ import (
 	"time"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // lineBreakNormalizer removes bare carriage returns, which go-mail does not normalize.
@@ -29,10 +30,10 @@ func NewComposer(recipient model.User, timeZone *time.Location) Composer {
 }
 
 // ComposeAppointment returns the reminder e-mail of an appointment.
-func (c Composer) ComposeAppointment(appointment model.Appointment) Message {
+func (c Composer) ComposeAppointment(appointment openapi.Appointment) Message {
 	details := formatFields(
-		field{c.wording.start, c.formatTime(appointment.StartAt)},
-		field{c.wording.end, c.formatTime(appointment.EndAt)},
+		field{c.wording.start, c.formatTime(appointment.Start)},
+		field{c.wording.end, c.formatTime(appointment.End)},
 		field{c.wording.place, appointment.Place},
 		field{c.wording.project, formatProject(appointment.ProjectCode, appointment.ProjectTitle)},
 		field{c.wording.notes, appointment.Notes},
@@ -41,7 +42,7 @@ func (c Composer) ComposeAppointment(appointment model.Appointment) Message {
 }
 
 // ComposeReminder returns the e-mail of a due reminder.
-func (c Composer) ComposeReminder(reminder model.Reminder) Message {
+func (c Composer) ComposeReminder(reminder openapi.Reminder) Message {
 	details := formatFields(
 		field{c.wording.due, c.formatTime(reminder.DueAt)},
 		field{c.wording.project, formatProject(reminder.ProjectCode, reminder.ProjectTitle)},

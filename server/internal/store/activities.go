@@ -32,7 +32,7 @@ const activityColumns = `activities.id, activities.type, activities.summary, act
 var activityOrder = sortOrder[model.Activity]{
 	columns:    []string{"activities.at", "activities.id"},
 	descending: true,
-	getKey:     func(activity model.Activity) []any { return []any{activity.At.UTC(), activity.ID} },
+	getKey:     func(activity model.Activity) []any { return []any{activity.At, activity.ID} },
 }
 
 // ListActivities returns one page of the activity that viewer may see, for one project unless projectID is nil.

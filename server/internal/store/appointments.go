@@ -9,13 +9,23 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
-var appointmentTable = calendarTable{name: "appointments", entity: "appointment"}
+var appointmentResource = resource[openapi.Appointment]{
+	table:       "appointments",
+	entity:      "appointment",
+	scopeColumn: "owner_id",
+	permissions: ownerPermissions,
+	selectColumns: func(query *gorm.DB, viewer model.User) *gorm.DB {
+		return query.Select(`appointments.*, start_at AS start, end_at AS "end", projects.code AS project_code, projects.title AS project_title`).
+			Joins("LEFT JOIN projects ON projects.id = appointments.project_id AND ?", isProjectVisible(viewer, "projects.id"))
+	},
+}
 
-var appointmentOrder = sortOrder[model.Appointment]{
+var appointmentOrder = sortOrder[openapi.Appointment]{
 	columns: []string{"appointments.start_at", "appointments.id"},
-	getKey:  func(appointment model.Appointment) []any { return []any{appointment.StartAt.UTC(), appointment.ID} },
+	getKey:  func(appointment openapi.Appointment) []any { return []any{appointment.Start, appointment.ID} },
 }
 
 // AppointmentFilter selects the appointments that overlap [From, To). Nil fields match every appointment.
@@ -26,14 +36,14 @@ type AppointmentFilter struct {
 }
 
 // ListAppointments returns one page of viewer's appointments, by start.
-func (s *Store) ListAppointments(ctx context.Context, viewer model.User, filter AppointmentFilter, request PageRequest) (Page[model.Appointment], error) {
-	return findPage(filter.restrictQuery(s.queryItemsWithProject(ctx, viewer, appointmentTable)), appointmentOrder, request)
+func (s *Store) ListAppointments(ctx context.Context, viewer model.User, filter AppointmentFilter, request PageRequest) (Page[openapi.Appointment], error) {
+	return findPage(filter.restrictQuery(appointmentResource.queryRows(ctx, s, viewer)), appointmentOrder, request)
 }
 
 // CountAppointments counts viewer's appointments that overlap [from, to).
 func (s *Store) CountAppointments(ctx context.Context, viewer model.User, from, to time.Time) (int, error) {
 	var appointmentCount int64
-	query := AppointmentFilter{From: &from, To: &to}.restrictQuery(s.queryOwnedItems(ctx, viewer, appointmentTable))
+	query := AppointmentFilter{From: &from, To: &to}.restrictQuery(appointmentResource.queryVisible(ctx, s, viewer))
 	if err := query.Count(&appointmentCount).Error; err != nil {
 		return 0, fmt.Errorf("count appointments of user %s: %w", viewer.ID, err)
 	}
@@ -41,8 +51,8 @@ func (s *Store) CountAppointments(ctx context.Context, viewer model.User, from, 
 }
 
 // FindNextAppointment returns viewer's earliest appointment that starts at or after now, or nil if there is none.
-func (s *Store) FindNextAppointment(ctx context.Context, viewer model.User, now time.Time) (*model.Appointment, error) {
-	query := s.queryItemsWithProject(ctx, viewer, appointmentTable).Where("appointments.start_at >= ?", now)
+func (s *Store) FindNextAppointment(ctx context.Context, viewer model.User, now time.Time) (*openapi.Appointment, error) {
+	query := appointmentResource.queryRows(ctx, s, viewer).Where("appointments.start_at >= ?", now)
 	page, err := findPage(query, appointmentOrder, PageRequest{Limit: new(1)})
 	if err != nil || len(page.Items) == 0 {
 		return nil, err
@@ -51,30 +61,23 @@ func (s *Store) FindNextAppointment(ctx context.Context, viewer model.User, now 
 }
 
 // GetAppointment returns one of viewer's appointments.
-func (s *Store) GetAppointment(ctx context.Context, viewer model.User, id uuid.UUID) (model.Appointment, error) {
-	query := s.queryItemsWithProject(ctx, viewer, appointmentTable).Where("appointments.id = ?", id)
-	return takeRow[model.Appointment](query, appointmentTable.entity, id)
+func (s *Store) GetAppointment(ctx context.Context, viewer model.User, id uuid.UUID) (openapi.Appointment, error) {
+	return appointmentResource.getRow(ctx, s, viewer, id)
 }
 
-// CreateAppointment inserts an appointment for viewer. An identical repeat returns the stored one.
-func (s *Store) CreateAppointment(ctx context.Context, viewer model.User, appointment model.Appointment) (model.Appointment, error) {
-	if err := s.insertCalendarItem(ctx, viewer, appointmentTable, newAppointmentItem(appointment)); err != nil {
-		return model.Appointment{}, err
-	}
-	return s.GetAppointment(ctx, viewer, appointment.ID)
+// CreateAppointment inserts an appointment for actor.
+func (s *Store) CreateAppointment(ctx context.Context, actor model.User, id uuid.UUID, input openapi.AppointmentInput) (openapi.Appointment, error) {
+	return appointmentResource.createRow(ctx, s, actor, id, newAppointmentValues(actor, input))
 }
 
-// UpdateAppointment replaces one of viewer's appointments.
-func (s *Store) UpdateAppointment(ctx context.Context, viewer model.User, appointment model.Appointment) (model.Appointment, error) {
-	if err := s.updateCalendarItem(ctx, viewer, appointmentTable, newAppointmentItem(appointment)); err != nil {
-		return model.Appointment{}, err
-	}
-	return s.GetAppointment(ctx, viewer, appointment.ID)
+// UpdateAppointment replaces one of actor's appointments.
+func (s *Store) UpdateAppointment(ctx context.Context, actor model.User, id uuid.UUID, input openapi.AppointmentInput) (openapi.Appointment, error) {
+	return appointmentResource.updateRow(ctx, s, actor, id, input.Version, newAppointmentValues(actor, input))
 }
 
-// DeleteAppointment deletes one of viewer's appointments.
-func (s *Store) DeleteAppointment(ctx context.Context, viewer model.User, id uuid.UUID) error {
-	return s.deleteCalendarItem(ctx, viewer, appointmentTable, id)
+// DeleteAppointment deletes one of actor's appointments.
+func (s *Store) DeleteAppointment(ctx context.Context, actor model.User, id uuid.UUID) error {
+	return appointmentResource.deleteRow(ctx, s, actor, id)
 }
 
 func (filter AppointmentFilter) restrictQuery(query *gorm.DB) *gorm.DB {
@@ -90,13 +93,15 @@ func (filter AppointmentFilter) restrictQuery(query *gorm.DB) *gorm.DB {
 	return query
 }
 
-func newAppointmentItem(appointment model.Appointment) calendarItem {
-	return calendarItem{id: appointment.ID, projectID: appointment.ProjectID, columns: map[string]any{
-		"title":            appointment.Title,
-		"start_at":         appointment.StartAt,
-		"end_at":           appointment.EndAt,
-		"place":            appointment.Place,
-		"notes":            appointment.Notes,
-		"reminder_minutes": appointment.ReminderMinutes,
-	}}
+func newAppointmentValues(owner model.User, input openapi.AppointmentInput) rowValues {
+	return rowValues{
+		"owner_id":         owner.ID,
+		"project_id":       input.ProjectID,
+		"title":            input.Title,
+		"start_at":         input.Start,
+		"end_at":           input.End,
+		"place":            input.Place,
+		"notes":            input.Notes,
+		"reminder_minutes": input.ReminderMinutes,
+	}
 }

@@ -1,9 +1,13 @@
 package store
 
 import (
+	"context"
 	"errors"
 
+	"github.com/google/uuid"
 	"gorm.io/gorm"
+
+	"squadra/server/internal/model"
 )
 
 // ObserveQueries calls observe for each statement that the store sends to PostgreSQL.
@@ -23,4 +27,14 @@ func (s *Store) ObserveQueries(observe func()) error {
 		callbacks.Update().Register("observe", callback),
 		callbacks.Delete().Register("observe", callback),
 	)
+}
+
+// CreateClientRow creates a row of a resource that only an administrator may write.
+func (s *Store) CreateClientRow(ctx context.Context, actor model.User, name string) (model.Client, error) {
+	return clientResource.createRow(ctx, s, actor, uuid.New(), rowValues{"name": name})
+}
+
+// DeleteProjectRow deletes a row of a resource that only an administrator may write.
+func (s *Store) DeleteProjectRow(ctx context.Context, actor model.User, id uuid.UUID) error {
+	return projectResource.deleteRow(ctx, s, actor, id)
 }

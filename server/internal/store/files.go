@@ -13,10 +13,20 @@ import (
 
 const fileColumns = "files.*, (SELECT display_name FROM users WHERE users.id = files.uploaded_by) AS uploaded_by_name"
 
+var fileResource = resource[model.File]{
+	table:       "files",
+	entity:      "file",
+	scopeColumn: "project_id",
+	permissions: projectContentPermissions,
+	selectColumns: func(query *gorm.DB, _ model.User) *gorm.DB {
+		return query.Select(fileColumns)
+	},
+}
+
 var fileDateOrder = sortOrder[model.File]{
 	columns:    []string{"files.effective_at", "files.id"},
 	descending: true,
-	getKey:     func(file model.File) []any { return []any{file.EffectiveAt.UTC(), file.ID} },
+	getKey:     func(file model.File) []any { return []any{file.EffectiveAt, file.ID} },
 }
 
 var fileNameOrder = sortOrder[model.File]{
@@ -89,7 +99,7 @@ func (fileQuery FileQuery) restrictQuery(query *gorm.DB) *gorm.DB {
 
 // GetFile returns a file that viewer may see.
 func (s *Store) GetFile(ctx context.Context, viewer model.User, id uuid.UUID) (model.File, error) {
-	return takeRow[model.File](s.queryFiles(ctx, viewer).Select(fileColumns).Where("files.id = ?", id), "file", id)
+	return fileResource.getRow(ctx, s, viewer, id)
 }
 
 // ListPhotoDays counts the photos of a folder that viewer may see per calendar day in timeZone, newest first.
@@ -99,7 +109,7 @@ func (s *Store) ListPhotoDays(ctx context.Context, viewer model.User, folderID u
 	}
 	var days []model.PhotoDay
 	// Checking the folder instead of each file lets PostgreSQL read only the index.
-	visibleFolder := s.queryFolders(ctx, viewer).Where("folders.id = ?", folderID)
+	visibleFolder := folderResource.queryVisible(ctx, s, viewer).Where("folders.id = ?", folderID)
 	err := s.db.WithContext(ctx).Table("files").Where("EXISTS (?)", visibleFolder).
 		Select("(files.effective_at AT TIME ZONE ?)::date AS date, count(*) AS photo_count", timeZone.String()).
 		Where("files.folder_id = ? AND files.is_photo", folderID).
@@ -108,8 +118,4 @@ func (s *Store) ListPhotoDays(ctx context.Context, viewer model.User, folderID u
 		return nil, fmt.Errorf("count photos per day in folder %s: %w", folderID, err)
 	}
 	return days, nil
-}
-
-func (s *Store) queryFiles(ctx context.Context, viewer model.User) *gorm.DB {
-	return s.db.WithContext(ctx).Table("files").Where(isProjectVisible(viewer, "files.project_id"))
 }

@@ -23,6 +23,16 @@ const folderColumns = `folders.*, (
 	))
 ) AS file_count`
 
+var folderResource = resource[model.Folder]{
+	table:       "folders",
+	entity:      "folder",
+	scopeColumn: "project_id",
+	permissions: projectContentPermissions,
+	selectColumns: func(query *gorm.DB, _ model.User) *gorm.DB {
+		return query.Select(folderColumns)
+	},
+}
+
 var folderOrder = sortOrder[model.Folder]{
 	columns: []string{"folders.name", "folders.id"},
 	getKey:  func(folder model.Folder) []any { return []any{folder.Name, folder.ID} },
@@ -33,15 +43,11 @@ func (s *Store) ListFolders(ctx context.Context, viewer model.User, projectID uu
 	if err := s.CheckProjectVisible(ctx, viewer, projectID); err != nil {
 		return Page[model.Folder]{}, err
 	}
-	query := s.queryFolders(ctx, viewer).Select(folderColumns).Where("folders.project_id = ?", projectID)
+	query := folderResource.queryRows(ctx, s, viewer).Where("folders.project_id = ?", projectID)
 	return findPage(query, folderOrder, request)
 }
 
-func (s *Store) queryFolders(ctx context.Context, viewer model.User) *gorm.DB {
-	return s.db.WithContext(ctx).Table("folders").Where(isProjectVisible(viewer, "folders.project_id"))
-}
-
 func (s *Store) checkFolderVisible(ctx context.Context, viewer model.User, id uuid.UUID) error {
-	_, err := takeRow[model.Folder](s.queryFolders(ctx, viewer).Select("id").Where("id = ?", id), "folder", id)
+	_, err := takeRow[model.Folder](folderResource.queryVisible(ctx, s, viewer).Select("id").Where("id = ?", id), "folder", id)
 	return err
 }

@@ -16,7 +16,7 @@ import (
 var passkeyOrder = sortOrder[model.Passkey]{
 	columns:    []string{"passkeys.created_at", "passkeys.id"},
 	descending: true,
-	getKey:     func(passkey model.Passkey) []any { return []any{passkey.CreatedAt.UTC(), passkey.ID} },
+	getKey:     func(passkey model.Passkey) []any { return []any{passkey.CreatedAt, passkey.ID} },
 }
 
 // ListPasskeys returns one page of the user's passkeys, newest first.

@@ -32,6 +32,16 @@ const projectDetailColumns = projectColumns + `,
 	)) AS latest_photo_ids,
 	(SELECT count(*) FROM quotes WHERE quotes.project_id = projects.id) AS quote_count`
 
+var projectResource = resource[model.Project]{
+	table:       "projects",
+	entity:      "project",
+	scopeColumn: "id",
+	permissions: projectRecordPermissions,
+	selectColumns: func(query *gorm.DB, _ model.User) *gorm.DB {
+		return query.Select(projectColumns)
+	},
+}
+
 var projectCodeOrder = sortOrder[model.Project]{
 	columns:    []string{"projects.code", "projects.id"},
 	descending: true,
@@ -85,18 +95,17 @@ func (s *Store) CountProjectsByStatus(ctx context.Context, viewer model.User, fi
 
 // GetProject returns a project that viewer may see.
 func (s *Store) GetProject(ctx context.Context, viewer model.User, id uuid.UUID) (model.Project, error) {
-	query := s.queryProjects(ctx, viewer, ProjectFilter{}).Select(projectColumns).Where("projects.id = ?", id)
-	return takeRow[model.Project](query, "project", id)
+	return projectResource.getRow(ctx, s, viewer, id)
 }
 
 // GetProjectDetail returns a project that viewer may see, with its assignees, four latest photos and quote count.
 func (s *Store) GetProjectDetail(ctx context.Context, viewer model.User, id uuid.UUID) (model.ProjectDetail, error) {
-	query := s.queryProjects(ctx, viewer, ProjectFilter{}).Select(projectDetailColumns).Where("projects.id = ?", id)
+	query := projectResource.queryVisible(ctx, s, viewer).Select(projectDetailColumns).Where("projects.id = ?", id)
 	return takeRow[model.ProjectDetail](query, "project", id)
 }
 
 func (s *Store) queryProjects(ctx context.Context, viewer model.User, filter ProjectFilter) *gorm.DB {
-	query := s.db.WithContext(ctx).Table("projects").Where(isProjectVisible(viewer, "projects.id"))
+	query := projectResource.queryVisible(ctx, s, viewer)
 	if len(filter.Statuses) > 0 {
 		query = query.Where("projects.status IN ?", filter.Statuses)
 	}

@@ -14,6 +14,18 @@ const quoteColumns = `quotes.*, projects.code AS project_code, projects.title AS
 	FROM quote_lines WHERE quote_lines.quote_id = quotes.id
 ) AS lines`
 
+var quoteResource = resource[model.Quote]{
+	table:       "quotes",
+	entity:      "quote",
+	scopeColumn: "project_id",
+	permissions: projectRecordPermissions,
+	selectColumns: func(query *gorm.DB, viewer model.User) *gorm.DB {
+		return query.Select(quoteColumns+", ? AS is_client_visible", isClientVisible(viewer, "quotes.client_id")).
+			Joins("JOIN projects ON projects.id = quotes.project_id").
+			Joins("JOIN clients ON clients.id = quotes.client_id")
+	},
+}
+
 var quoteOrder = sortOrder[model.Quote]{
 	columns:    []string{"quotes.issued_at", "quotes.number", "quotes.id"},
 	descending: true,
@@ -29,7 +41,7 @@ type QuoteFilter struct {
 // ListQuotes returns one page of the quotes of the projects that viewer may see.
 // It returns a not_found error if filter.ProjectID is not one of them.
 func (s *Store) ListQuotes(ctx context.Context, viewer model.User, filter QuoteFilter, request PageRequest) (Page[model.Quote], error) {
-	query := s.queryQuotes(ctx, viewer)
+	query := quoteResource.queryRows(ctx, s, viewer)
 	if filter.ProjectID != nil {
 		if err := s.CheckProjectVisible(ctx, viewer, *filter.ProjectID); err != nil {
 			return Page[model.Quote]{}, err
@@ -44,13 +56,5 @@ func (s *Store) ListQuotes(ctx context.Context, viewer model.User, filter QuoteF
 
 // GetQuote returns a quote of a project that viewer may see.
 func (s *Store) GetQuote(ctx context.Context, viewer model.User, id uuid.UUID) (model.Quote, error) {
-	return takeRow[model.Quote](s.queryQuotes(ctx, viewer).Where("quotes.id = ?", id), "quote", id)
-}
-
-func (s *Store) queryQuotes(ctx context.Context, viewer model.User) *gorm.DB {
-	return s.db.WithContext(ctx).Table("quotes").
-		Select(quoteColumns+", ? AS is_client_visible", isClientVisible(viewer, "quotes.client_id")).
-		Joins("JOIN projects ON projects.id = quotes.project_id").
-		Joins("JOIN clients ON clients.id = quotes.client_id").
-		Where(isProjectVisible(viewer, "quotes.project_id"))
+	return quoteResource.getRow(ctx, s, viewer, id)
 }

@@ -62,25 +62,3 @@ func (f readFixture) get(t *testing.T, path string) *httptest.ResponseRecorder {
 	f.handler.ServeHTTP(response, request)
 	return response
 }
-
-// insertRows gives the project rowCount rows of every entity, and ownerID as many private ones. Their names start with text.
-func (f readFixture) insertRows(projectID, ownerID uuid.UUID, text string, rowCount int) {
-	f.Exec(`
-		WITH names AS (SELECT $3 || gen_random_uuid() AS name FROM generate_series(1, $4::int)),
-		folder AS (INSERT INTO folders (project_id, name) SELECT $1, name FROM names RETURNING id, name),
-		file AS (
-			INSERT INTO files (project_id, folder_id, name, mime, size_bytes, storage_key, uploaded_by)
-			SELECT $1, coalesce((SELECT folder_id FROM files WHERE project_id = $1 LIMIT 1), id), name, 'image/jpeg', 1, name, $2 FROM folder
-		),
-		quote AS (
-			INSERT INTO quotes (number, project_id, client_id, status, vat_rate, issued_at)
-			SELECT name, $1, client_id, 'sent', 0.22, now() FROM names, projects WHERE projects.id = $1 RETURNING id
-		),
-		line AS (INSERT INTO quote_lines (quote_id, position, description, qty, unit_price) SELECT id, 1, $3, 1, 1 FROM quote),
-		appointment AS (
-			INSERT INTO appointments (owner_id, project_id, title, start_at, end_at) SELECT $2, $1, name, '2099-01-01', '2099-01-02' FROM names
-		),
-		reminder AS (INSERT INTO reminders (owner_id, project_id, text, due_at) SELECT $2, $1, name, now() FROM names)
-		INSERT INTO passkeys (user_id, credential_id, credential, device_name) SELECT $2, convert_to(name, 'UTF8'), '{}', name FROM names`,
-		projectID, ownerID, text, rowCount)
-}

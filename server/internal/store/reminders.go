@@ -9,13 +9,23 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
-var reminderTable = calendarTable{name: "reminders", entity: "reminder"}
+var reminderResource = resource[openapi.Reminder]{
+	table:       "reminders",
+	entity:      "reminder",
+	scopeColumn: "owner_id",
+	permissions: ownerPermissions,
+	selectColumns: func(query *gorm.DB, viewer model.User) *gorm.DB {
+		return query.Select(`reminders.*, projects.code AS project_code, projects.title AS project_title`).
+			Joins("LEFT JOIN projects ON projects.id = reminders.project_id AND ?", isProjectVisible(viewer, "projects.id"))
+	},
+}
 
-var reminderOrder = sortOrder[model.Reminder]{
+var reminderOrder = sortOrder[openapi.Reminder]{
 	columns: []string{"reminders.due_at", "reminders.id"},
-	getKey:  func(reminder model.Reminder) []any { return []any{reminder.DueAt.UTC(), reminder.ID} },
+	getKey:  func(reminder openapi.Reminder) []any { return []any{reminder.DueAt, reminder.ID} },
 }
 
 // ReminderFilter selects the reminders that are due in [From, To). Nil fields match every reminder.
@@ -26,16 +36,16 @@ type ReminderFilter struct {
 }
 
 // ListReminders returns one page of viewer's reminders by due time, descending if filter.Done is true.
-func (s *Store) ListReminders(ctx context.Context, viewer model.User, filter ReminderFilter, request PageRequest) (Page[model.Reminder], error) {
+func (s *Store) ListReminders(ctx context.Context, viewer model.User, filter ReminderFilter, request PageRequest) (Page[openapi.Reminder], error) {
 	order := reminderOrder
 	order.descending = filter.Done != nil && *filter.Done
-	return findPage(filter.restrictQuery(s.queryItemsWithProject(ctx, viewer, reminderTable)), order, request)
+	return findPage(filter.restrictQuery(reminderResource.queryRows(ctx, s, viewer)), order, request)
 }
 
 // CountDueReminders counts viewer's open reminders that are due before the given time.
 func (s *Store) CountDueReminders(ctx context.Context, viewer model.User, before time.Time) (int, error) {
 	var reminderCount int64
-	query := ReminderFilter{To: &before, Done: new(false)}.restrictQuery(s.queryOwnedItems(ctx, viewer, reminderTable))
+	query := ReminderFilter{To: &before, Done: new(false)}.restrictQuery(reminderResource.queryVisible(ctx, s, viewer))
 	if err := query.Count(&reminderCount).Error; err != nil {
 		return 0, fmt.Errorf("count due reminders of user %s: %w", viewer.ID, err)
 	}
@@ -43,30 +53,23 @@ func (s *Store) CountDueReminders(ctx context.Context, viewer model.User, before
 }
 
 // GetReminder returns one of viewer's reminders.
-func (s *Store) GetReminder(ctx context.Context, viewer model.User, id uuid.UUID) (model.Reminder, error) {
-	query := s.queryItemsWithProject(ctx, viewer, reminderTable).Where("reminders.id = ?", id)
-	return takeRow[model.Reminder](query, reminderTable.entity, id)
+func (s *Store) GetReminder(ctx context.Context, viewer model.User, id uuid.UUID) (openapi.Reminder, error) {
+	return reminderResource.getRow(ctx, s, viewer, id)
 }
 
-// CreateReminder inserts a reminder for viewer. An identical repeat returns the stored one.
-func (s *Store) CreateReminder(ctx context.Context, viewer model.User, reminder model.Reminder) (model.Reminder, error) {
-	if err := s.insertCalendarItem(ctx, viewer, reminderTable, newReminderItem(reminder)); err != nil {
-		return model.Reminder{}, err
-	}
-	return s.GetReminder(ctx, viewer, reminder.ID)
+// CreateReminder inserts a reminder for actor.
+func (s *Store) CreateReminder(ctx context.Context, actor model.User, id uuid.UUID, input openapi.ReminderInput) (openapi.Reminder, error) {
+	return reminderResource.createRow(ctx, s, actor, id, newReminderValues(actor, input))
 }
 
-// UpdateReminder replaces one of viewer's reminders.
-func (s *Store) UpdateReminder(ctx context.Context, viewer model.User, reminder model.Reminder) (model.Reminder, error) {
-	if err := s.updateCalendarItem(ctx, viewer, reminderTable, newReminderItem(reminder)); err != nil {
-		return model.Reminder{}, err
-	}
-	return s.GetReminder(ctx, viewer, reminder.ID)
+// UpdateReminder replaces one of actor's reminders.
+func (s *Store) UpdateReminder(ctx context.Context, actor model.User, id uuid.UUID, input openapi.ReminderInput) (openapi.Reminder, error) {
+	return reminderResource.updateRow(ctx, s, actor, id, input.Version, newReminderValues(actor, input))
 }
 
-// DeleteReminder deletes one of viewer's reminders.
-func (s *Store) DeleteReminder(ctx context.Context, viewer model.User, id uuid.UUID) error {
-	return s.deleteCalendarItem(ctx, viewer, reminderTable, id)
+// DeleteReminder deletes one of actor's reminders.
+func (s *Store) DeleteReminder(ctx context.Context, actor model.User, id uuid.UUID) error {
+	return reminderResource.deleteRow(ctx, s, actor, id)
 }
 
 func (filter ReminderFilter) restrictQuery(query *gorm.DB) *gorm.DB {
@@ -82,10 +85,12 @@ func (filter ReminderFilter) restrictQuery(query *gorm.DB) *gorm.DB {
 	return query
 }
 
-func newReminderItem(reminder model.Reminder) calendarItem {
-	return calendarItem{id: reminder.ID, projectID: reminder.ProjectID, columns: map[string]any{
-		"text":   reminder.Text,
-		"due_at": reminder.DueAt,
-		"done":   reminder.Done,
-	}}
+func newReminderValues(owner model.User, input openapi.ReminderInput) rowValues {
+	return rowValues{
+		"owner_id":   owner.ID,
+		"project_id": input.ProjectID,
+		"text":       input.Text,
+		"due_at":     input.DueAt,
+		"done":       input.Done != nil && *input.Done,
+	}
 }

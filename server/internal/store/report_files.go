@@ -13,7 +13,7 @@ import (
 // The name orders the photos of a burst, which share their capture time.
 func (s *Store) ListProjectFilesByID(ctx context.Context, viewer model.User, projectID uuid.UUID, fileIDs []uuid.UUID) ([]model.File, error) {
 	var files []model.File
-	err := s.queryFiles(ctx, viewer).
+	err := fileResource.queryVisible(ctx, s, viewer).
 		Where("files.project_id = ? AND files.id IN ?", projectID, fileIDs).
 		Order("files.effective_at, files.name, files.id").Find(&files).Error
 	if err != nil {

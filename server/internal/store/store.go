@@ -11,6 +11,7 @@ import (
 	"time"
 
 	"github.com/jackc/pgx/v5"
+	"github.com/jackc/pgx/v5/pgtype"
 	"github.com/jackc/pgx/v5/stdlib"
 	"github.com/pressly/goose/v3"
 	"github.com/pressly/goose/v3/lock"
@@ -70,7 +71,9 @@ func OpenAndMigrate(ctx context.Context, databaseURL string) (*Store, error) {
 
 // applySessionSettings tunes a connection for short queries on cached pages. JIT compilation takes far longer than any
 // of them, and the default random_page_cost makes PostgreSQL sort a whole folder instead of reading its index in order.
+// It also makes every instant scan in UTC, which the API and its cursors require.
 func applySessionSettings(ctx context.Context, connection *pgx.Conn) error {
+	connection.TypeMap().RegisterType(&pgtype.Type{Name: "timestamptz", OID: pgtype.TimestamptzOID, Codec: &pgtype.TimestamptzCodec{ScanLocation: time.UTC}})
 	_, err := connection.Exec(ctx, fmt.Sprintf("SET jit = off; SET random_page_cost = 1.1; SET lock_timeout = %d", lockAttemptTimeout.Milliseconds()))
 	return err
 }

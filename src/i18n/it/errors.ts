@@ -6,10 +6,12 @@ export const errors: typeof english = {
   invalid_credentials: 'E-mail o password errati',
   unauthenticated: 'La sessione è terminata. Accedi di nuovo.',
   account_inactive: 'Account non autorizzato dallo studio',
+  forbidden: 'Solo un amministratore può fare questa modifica.',
   wrong_password: 'La password attuale è errata',
   not_found: 'L’elemento è stato eliminato o non è più accessibile.',
   folder_not_found: 'La cartella è stata eliminata. Scegline un’altra.',
   conflict: 'L’elemento è stato modificato altrove. Ricaricalo e riprova.',
+  stale_version: 'L’elemento è cambiato mentre lo stavi modificando.',
   upload_incomplete: 'Il file non è arrivato per intero. Riprova.',
   upload_mismatch: 'Il file si è danneggiato durante l’invio. Riprova.',
   unsupported_content:

@@ -1,0 +1,144 @@
+package store
+
+import (
+	"context"
+	"fmt"
+	"maps"
+
+	"github.com/google/uuid"
+	"gorm.io/gorm"
+	"gorm.io/gorm/clause"
+
+	"squadra/server/internal/model"
+)
+
+// rowValues holds the values to write by column name. Unlike a struct, a map makes GORM write nil and false.
+type rowValues = map[string]any
+
+// runAsActor runs operation in a transaction whose activity the triggers attribute to actor.
+func (s *Store) runAsActor(ctx context.Context, actor model.User, operation func(transaction *Store) error) error {
+	return s.RunInTransaction(ctx, func(transaction *Store) error {
+		if err := transaction.db.Exec("SELECT set_config('squadra.actor_id', ?, true)", actor.ID.String()).Error; err != nil {
+			return fmt.Errorf("set actor %s: %w", actor.ID, err)
+		}
+		return operation(transaction)
+	})
+}
+
+// createRow inserts a row and returns it. If id is in use, only an identical repeat succeeds.
+func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, values rowValues) (Row, error) {
+	return r.saveRow(ctx, s, actor, id, func(transaction *Store) error {
+		if err := r.permissions.checkWriter(actor); err != nil {
+			return err
+		}
+		if err := r.checkProjectReference(ctx, transaction, actor, id, values); err != nil {
+			return err
+		}
+		newRow := rowValues{"id": id}
+		maps.Copy(newRow, values)
+		result := transaction.db.Table(r.table).Clauses(clause.OnConflict{Columns: []clause.Column{{Name: "id"}}, DoNothing: true}).Create(newRow)
+		if result.Error != nil || result.RowsAffected == 1 {
+			return result.Error
+		}
+
+		conflictError := model.Errorf(model.CodeConflict, "id %s is already in use with other values", id)
+		if err := r.lockWritableRow(ctx, transaction, actor, id); model.HasCode(err, model.CodeNotFound) {
+			return conflictError
+		} else if err != nil {
+			return err
+		}
+		_, isChanged, err := r.applyValues(transaction, id, values)
+		if isChanged {
+			return conflictError
+		}
+		return err
+	})
+}
+
+// updateRow writes values and returns the row. If expectedVersion is set and stale, only an identical repeat succeeds.
+func (r resource[Row]) updateRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, expectedVersion *int, values rowValues) (Row, error) {
+	return r.saveRow(ctx, s, actor, id, func(transaction *Store) error {
+		if err := r.lockWritableRow(ctx, transaction, actor, id); err != nil {
+			return err
+		}
+		if err := r.checkProjectReference(ctx, transaction, actor, id, values); err != nil {
+			return err
+		}
+		storedVersion, isChanged, err := r.applyValues(transaction, id, values)
+		if isChanged && expectedVersion != nil && *expectedVersion != storedVersion {
+			return model.Errorf(model.CodeStaleVersion, "%s %s has version %d, not %d", r.entity, id, storedVersion, *expectedVersion)
+		}
+		return err
+	})
+}
+
+func (r resource[Row]) deleteRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID) error {
+	err := s.runAsActor(ctx, actor, func(transaction *Store) error {
+		if err := r.lockWritableRow(ctx, transaction, actor, id); err != nil {
+			return err
+		}
+		return transaction.db.Table(r.table).Where("id = ?", id).Delete(nil).Error
+	})
+	if err != nil {
+		return fmt.Errorf("delete %s %s: %w", r.entity, id, err)
+	}
+	return nil
+}
+
+// saveRow runs write and reads the row in one transaction, so a write that hides the row from actor is rolled back.
+func (r resource[Row]) saveRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, write func(transaction *Store) error) (Row, error) {
+	var row Row
+	err := s.runAsActor(ctx, actor, func(transaction *Store) (err error) {
+		if err := write(transaction); err != nil {
+			return err
+		}
+		row, err = r.getRow(ctx, transaction, actor, id)
+		return err
+	})
+	if err != nil {
+		return row, fmt.Errorf("save %s %s: %w", r.entity, id, err)
+	}
+	return row, nil
+}
+
+// lockWritableRow returns a not_found error unless actor may see the row, and a forbidden error unless actor may change it.
+func (r resource[Row]) lockWritableRow(ctx context.Context, transaction *Store, actor model.User, id uuid.UUID) error {
+	query := r.queryVisible(ctx, transaction, actor).Select("id").Where("id = ?", id).Clauses(clause.Locking{Strength: "NO KEY UPDATE"})
+	if _, err := takeRow[struct{ ID uuid.UUID }](query, r.entity, id); err != nil {
+		return err
+	}
+	return r.permissions.checkWriter(actor)
+}
+
+// applyValues updates a locked row and returns its previous version. The trigger increment_version detects a change.
+func (r resource[Row]) applyValues(transaction *Store, id uuid.UUID, values rowValues) (previousVersion int, isChanged bool, err error) {
+	row := transaction.db.Table(r.table).Where("id = ?", id).Session(&gorm.Session{})
+	if err := row.Select("version").Scan(&previousVersion).Error; err != nil {
+		return 0, false, err
+	}
+	if err := row.Updates(values).Error; err != nil {
+		return 0, false, err
+	}
+	var version int
+	if err := row.Select("version").Scan(&version).Error; err != nil {
+		return 0, false, err
+	}
+	return previousVersion, version != previousVersion, nil
+}
+
+// checkProjectReference accepts a project_id that actor may see or that the row already has, and keeps it from being deleted.
+func (r resource[Row]) checkProjectReference(ctx context.Context, transaction *Store, actor model.User, id uuid.UUID, values rowValues) error {
+	projectID := values["project_id"]
+	if projectID == nil || projectID == (*uuid.UUID)(nil) {
+		return nil
+	}
+	storedProjectID := r.queryVisible(ctx, transaction, actor).Select("project_id").Where(r.table+".id = ?", id)
+	result := transaction.db.Exec("SELECT FROM projects WHERE id = ? AND (? OR id = (?)) FOR KEY SHARE",
+		projectID, isProjectVisible(actor, "projects.id"), storedProjectID)
+	if result.Error != nil || result.RowsAffected == 1 {
+		return result.Error
+	}
+	notFoundError := model.Errorf(model.CodeNotFound, "project %v not found", projectID)
+	notFoundError.FieldErrors = map[string]string{"projectId": "must be a project that the caller can see"}
+	return notFoundError
+}
