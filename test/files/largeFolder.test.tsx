@@ -128,3 +128,19 @@ test('a folder shows the photo that arrived while a preview covered it', async (
   expect(await screen.findByLabelText('Facciata.jpg')).toBeOnTheScreen();
   expect(await screen.findByText(/^Today/)).toBeOnTheScreen();
 });
+
+test('a photo that a new one pushes onto the next page stays listed', async () => {
+  const location = await openFolder(400);
+  await scrollToPhoto(195);
+  await screen.findByLabelText('IMG_201.jpg');
+
+  await environment.server.query(
+    `WITH renamed AS (UPDATE files SET name = 'Tetto.jpg' WHERE name = 'IMG_199.jpg')
+     INSERT INTO files (project_id, folder_id, name, mime, size_bytes, storage_key, captured_at)
+     VALUES ($1, $2, 'Facciata.jpg', 'image/jpeg', 1, 'facciata', '2024-03-08 12:00+01')`,
+    [location.projectId, location.folderId],
+  );
+
+  await screen.findByLabelText('Tetto.jpg');
+  expect(await screen.findByLabelText('IMG_200.jpg')).toBeOnTheScreen();
+});

@@ -10,6 +10,8 @@ declare module '@tanstack/react-query' {
       invalidatedBy: Entity[];
       isScreenVisible(): boolean;
       listName?: string;
+      /** Exempts a mounted query from removal when access changes. Another query must detect the loss of access. */
+      keepsDataWhileDisabled?: boolean;
     };
   }
 }

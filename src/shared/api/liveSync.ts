@@ -30,7 +30,11 @@ export function startLiveSync(
 
   // A closed screen's cache would show an inaccessible project again when the screen reopens.
   function removeUnusedQueries(): void {
-    queryClient.removeQueries({ type: 'inactive' });
+    queryClient.removeQueries({
+      type: 'inactive',
+      predicate: query =>
+        query.getObserversCount() === 0 || !query.meta?.keepsDataWhileDisabled,
+    });
   }
 
   const refreshAccess = throttle(async () => {

@@ -16,7 +16,13 @@ export type PagedQuery<ResponsePage> = UseInfiniteQueryResult<
   InfiniteData<ResponsePage>
 >;
 
-const FIRST_PAGE: { cursor?: string; index: number } = { index: 0 };
+/** What the end of a list shows. A PagedQuery has these fields. */
+export interface NextPageState {
+  hasNextPage: boolean;
+  isFetching: boolean;
+  isFetchNextPageError: boolean;
+  fetchNextPage(): unknown;
+}
 
 interface PagedQueryOptions<ResponsePage> {
   queryKey: QueryKey;
@@ -26,7 +32,6 @@ interface PagedQueryOptions<ResponsePage> {
     api: ApiClient,
     cursor: string | undefined,
     signal: AbortSignal,
-    pageIndex: number,
   ): Promise<ResponsePage>;
   enabled?: boolean;
   /** While a new key loads, the previous key's pages stay if both keys name the same list, as during a search. */
@@ -44,11 +49,9 @@ export function usePagedQuery<ResponsePage extends Page<unknown>>({
   const isScreenVisible = useContext(ScreenVisibilityContext);
   return useInfiniteQuery({
     queryKey,
-    queryFn: ({ pageParam, signal }) =>
-      requestPage(api, pageParam.cursor, signal, pageParam.index),
-    initialPageParam: FIRST_PAGE,
-    getNextPageParam: ({ nextCursor }, pages) =>
-      nextCursor ? { cursor: nextCursor, index: pages.length } : undefined,
+    queryFn: ({ pageParam, signal }) => requestPage(api, pageParam, signal),
+    initialPageParam: undefined as string | undefined,
+    getNextPageParam: page => page.nextCursor,
     meta: { invalidatedBy, isScreenVisible, listName },
     placeholderData: (previousData, previousQuery) =>
       listName && previousQuery?.meta?.listName === listName

@@ -1,7 +1,12 @@
 import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
-import { useNextPageRequest, type Page, type PagedQuery } from '../api';
+import {
+  useNextPageRequest,
+  type NextPageState,
+  type Page,
+  type PagedQuery,
+} from '../api';
 import { spacing, useTheme } from '../theme';
 import { Button } from './Button';
 import { RowList, type RowListProps, type RowSource } from './RowList';
@@ -10,7 +15,7 @@ import { RowList, type RowListProps, type RowSource } from './RowList';
 export function NextPageIndicator({
   query,
 }: {
-  query: PagedQuery<unknown>;
+  query: NextPageState;
 }): ReactElement | null {
   const { t } = useTranslation();
   const { colors } = useTheme();

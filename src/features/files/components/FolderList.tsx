@@ -1,7 +1,7 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { FlashList } from '@shopify/flash-list';
 import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
-import { useNextPageRequest, type Schemas } from '../../../shared/api';
+import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import {
   Divider,
@@ -29,7 +29,7 @@ interface Props extends Omit<FolderItems, 'error'> {
 /** The one virtualized list of Folder view, in both modes. */
 export function FolderList({
   items,
-  pagedQuery,
+  lastList,
   getLoadedPhotos,
   setVisibleItems,
   selection,
@@ -38,7 +38,6 @@ export function FolderList({
   const cacheFile = useCacheFile();
   const now = useCurrentTime();
   const refreshControl = useRefreshControl(useRefreshFiles());
-  const requestNextPage = useNextPageRequest(pagedQuery);
   const bottomInset = useBottomInset();
   const { isSelecting } = selection;
   const visibleIndexes = useRef<number[]>([]);
@@ -125,12 +124,12 @@ export function FolderList({
       keyExtractor={item => item.key}
       getItemType={item => item.type}
       renderItem={renderItem}
-      ListFooterComponent={<NextPageIndicator query={pagedQuery} />}
+      ListFooterComponent={<NextPageIndicator query={lastList} />}
       onViewableItemsChanged={({ viewableItems }) => {
         visibleIndexes.current = viewableItems.map(({ index }) => index!);
         reportVisibleItems();
       }}
-      onEndReached={requestNextPage}
+      onEndReached={lastList.requestNextPage}
       onEndReachedThreshold={3}
       // A photo that a live event inserts at the top must become visible.
       maintainVisibleContentPosition={{ disabled: true }}

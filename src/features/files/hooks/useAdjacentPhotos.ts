@@ -1,8 +1,8 @@
 import { useEffect, useMemo } from 'react';
-import { useNextPageRequest, type Schemas } from '../../../shared/api';
+import type { Schemas } from '../../../shared/api';
 import type { StackParamList } from '../../../shared/navigation/routes';
+import { useFileList } from '../api/fileList';
 import type { FileFilter } from '../api/files';
-import { useFileList } from './useFileList';
 
 const PREFETCH_PHOTO_COUNT = 10;
 
@@ -29,7 +29,7 @@ export function useAdjacentPhotos(
   photo: Schemas['FileItem'],
   order: PhotoOrder,
 ): AdjacentPhotos {
-  const { query, files, setVisibleFiles } = useFileList(
+  const { files, requestNextPage, setVisibleFiles } = useFileList(
     getFilter(photo, order),
   );
   const photos = useMemo(
@@ -38,7 +38,6 @@ export function useAdjacentPhotos(
   );
   const index = photos.findIndex(({ id }) => id === photo.id);
   const needsPage = index < 0 || index >= photos.length - PREFETCH_PHOTO_COUNT;
-  const requestNextPage = useNextPageRequest(query);
   useEffect(() => {
     if (needsPage) {
       requestNextPage();

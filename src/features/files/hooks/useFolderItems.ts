@@ -1,6 +1,7 @@
 import { useMemo } from 'react';
-import type { PagedQuery, Schemas } from '../../../shared/api';
+import type { Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { useFileList, type FileList } from '../api/fileList';
 import { usePhotoDays } from '../api/files';
 import {
   buildGridItems,
@@ -8,15 +9,14 @@ import {
   groupFilesByDay,
   type FolderItem,
 } from '../folderItems';
-import { useFileList } from './useFileList';
 import type { ViewMode } from './useViewMode';
 
 export interface FolderItems {
   /** Undefined until the first pages have loaded. */
   items: FolderItem[] | undefined;
   error: Error | null;
-  /** The query whose next page continues `items`. */
-  pagedQuery: PagedQuery<Schemas['FilePage']>;
+  /** The list whose next page continues `items`. */
+  lastList: FileList;
   /** Returns the loaded photos of a day of the grid, or none if they may be stale. */
   getLoadedPhotos(date: string): Schemas['FileItem'][];
   setVisibleItems(items: FolderItem[]): void;
@@ -38,7 +38,7 @@ export function useFolderItems(
   const photoList = useFileList({ folderId, kind: 'photo' }, isGrid);
   const daysQuery = usePhotoDays({ folderId, timeZone }, isGrid);
 
-  const showsGrid = isGrid && !rowList.query.hasNextPage;
+  const showsGrid = isGrid && !rowList.hasNextPage;
   const rowFiles = rowList.files;
   const photos = photoList.files;
   const days = daysQuery.data?.items;
@@ -53,13 +53,13 @@ export function useFolderItems(
       : rowItems;
   }, [days, photos, photosByDay, rowFiles, showsGrid, subfolders]);
 
-  const gridError = isGrid ? (photoList.query.error ?? daysQuery.error) : null;
+  const gridError = isGrid ? (photoList.error ?? daysQuery.error) : null;
   return {
     items,
-    error: rowList.query.error ?? gridError,
-    pagedQuery: showsGrid ? photoList.query : rowList.query,
+    error: rowList.error ?? gridError,
+    lastList: showsGrid ? photoList : rowList,
     getLoadedPhotos: date =>
-      photoList.hasStalePages ? [] : (photosByDay.get(date) ?? []),
+      photoList.hasStalePages() ? [] : (photosByDay.get(date) ?? []),
     setVisibleItems(visibleItems) {
       rowList.setVisibleFiles(
         visibleItems.flatMap(item => (item.type === 'file' ? [item.file] : [])),

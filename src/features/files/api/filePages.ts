@@ -1,18 +1,14 @@
-import type { Schemas } from '../../shared/api';
+import type { Schemas } from '../../../shared/api';
 
 type FileItem = Schemas['FileItem'];
+type FilePage = Schemas['FilePage'];
 
-/** A page is stale if the last refetch of its list skipped it. */
-export type FilePage = Schemas['FilePage'] & { isStale?: true };
-
-/** Returns each file once, because a stale page can repeat a file that has moved to its neighbour. */
+/** Returns each file once, because a stale page can repeat a file that has moved to the page before it. */
 export function mergePages(pages: FilePage[]): FileItem[] {
   const filesById = new Map<string, FileItem>();
-  for (const page of pages) {
-    for (const file of page.items) {
-      if (!page.isStale || !filesById.has(file.id)) {
-        filesById.set(file.id, file);
-      }
+  for (const file of pages.flatMap(page => page.items)) {
+    if (!filesById.has(file.id)) {
+      filesById.set(file.id, file);
     }
   }
   return [...filesById.values()];
