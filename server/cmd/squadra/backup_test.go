@@ -3,6 +3,8 @@
 package main
 
 import (
+	"crypto/rand"
+	"net/http"
 	"testing"
 
 	"github.com/stretchr/testify/assert"
@@ -21,8 +23,26 @@ func TestDocumentedBackupRestoresEveryRecordAndFile(t *testing.T) {
 	original.runScript(readDocumentedScript(t, "server.md", "## Backup"), backupVariable)
 	restored.runScript(readDocumentedScript(t, "server.md", "## Restore"), backupVariable)
 
+	const readIDScript = `cat "$MEDIA_DIRECTORY/.squadra-id"`
+	assert.Equal(t, original.runScript(readIDScript), restored.runScript(readIDScript))
 	expectedRows := original.runScript(dumpRowsScript)
 	require.Contains(t, expectedRows, "Piano terra.pdf")
 	assert.Equal(t, expectedRows, restored.runScript(dumpRowsScript))
 	assertExampleStudioIsVisible(t, signIn(t, restored.startServer().URL, credentials))
+}
+
+func TestDocumentedBackupAndRestoreCarryNoSession(t *testing.T) {
+	t.Parallel()
+	secretVariable, backupVariable := "JWT_SECRET="+rand.Text()+rand.Text(), "BACKUP_DIRECTORY="+t.TempDir()
+	original, restored := newInstallation(t, secretVariable), newInstallation(t, secretVariable)
+	credentials := loadExampleStudio(t, original)
+	session := signIn(t, original.startServer().URL, credentials)
+
+	original.runScript(readDocumentedScript(t, "server.md", "## Backup"), backupVariable)
+	restored.runScript(readDocumentedScript(t, "server.md", "## Restore"), backupVariable)
+
+	assert.NotContains(t, original.runScript(`pg_restore --list "$BACKUP_DIRECTORY/squadra.dump"`, backupVariable), "TABLE DATA public sessions")
+	session.serverURL = restored.startServer().URL
+	status, _ := session.sendRequest(http.MethodGet, "/me", "", nil)
+	assert.Equal(t, http.StatusUnauthorized, status)
 }

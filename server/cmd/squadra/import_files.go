@@ -10,9 +10,8 @@ import (
 	"github.com/spf13/cobra"
 	"golang.org/x/time/rate"
 
-	"squadra/server/internal/config"
+	"squadra/server/internal/app"
 	"squadra/server/internal/importer"
-	"squadra/server/internal/media"
 	"squadra/server/internal/store"
 )
 
@@ -23,25 +22,19 @@ func newImportFilesCommand(environment map[string]string) *cobra.Command {
 		Use:   "files DIRECTORY",
 		Short: "Copy directory trees into the folders of projects",
 		Long: "Copy each subdirectory of DIRECTORY into the project whose code it is named after. It needs MEDIA_DIRECTORY.\n" +
-			"Run it again to resume: it skips what it has already copied, and never overwrites a file.",
+			"Run it again to resume: it skips what it has already copied, restores copies that were lost, and never overwrites a file.",
 		Args: requireOnePath,
-		RunE: runWithStore(environment, func(command *cobra.Command, arguments []string, dataStore *store.Store) error {
-			settings, err := config.Parse[config.Media](environment)
-			if err != nil {
-				return err
-			}
-			return importFiles(command, dataStore, settings.MediaDirectory, arguments[0])
-		}),
+		RunE: runWithMediaDirectory(environment, importFiles),
 	}
 }
 
-func importFiles(command *cobra.Command, dataStore *store.Store, mediaDirectory, sourceDirectory string) error {
-	source, err := os.OpenRoot(sourceDirectory)
+func importFiles(command *cobra.Command, arguments []string, dataStore *store.Store, mediaDirectory string) error {
+	source, err := os.OpenRoot(arguments[0])
 	if err != nil {
 		return err
 	}
 	defer source.Close()
-	storage, err := media.OpenStorage(mediaDirectory)
+	storage, err := app.OpenMediaDirectory(command.Context(), dataStore, mediaDirectory)
 	if err != nil {
 		return err
 	}
@@ -65,6 +58,9 @@ func importFiles(command *cobra.Command, dataStore *store.Store, mediaDirectory,
 func printFileReport(command *cobra.Command, report importer.FileReport) {
 	for _, rename := range report.Renames {
 		command.Printf("Stored %q as %q: the name was in use\n", rename.Path, rename.StoredName)
+	}
+	for _, path := range report.RepairedPaths {
+		command.Printf("Restored the missing content of %q\n", path)
 	}
 	for _, omission := range report.Omissions {
 		command.Printf("Omitted %q: %v\n", omission.Path, omission.Reason)

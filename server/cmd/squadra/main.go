@@ -39,6 +39,8 @@ func newRootCommand(environment map[string]string) *cobra.Command {
 		newMigrateCommand(environment),
 		newUserCommand(environment),
 		newImportCommand(environment),
+		newCheckCommand(environment),
+		newMediaCommand(environment),
 	)
 	return command
 }

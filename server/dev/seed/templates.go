@@ -7,7 +7,9 @@ import (
 
 	"github.com/jackc/pgx/v5"
 
+	"squadra/server/internal/app"
 	"squadra/server/internal/scratchdb"
+	"squadra/server/internal/store"
 )
 
 // CloneStudio creates the named database with the data of studio, and returns its URL.
@@ -36,5 +38,18 @@ func CloneStudio(ctx context.Context, databaseName, mediaDirectory string, studi
 		return "", fmt.Errorf("connect to database %s: %w", databaseName, err)
 	}
 	defer connection.Close(ctx)
-	return databaseURL, linkFilesToSamples(ctx, connection, mediaDirectory)
+	if err := linkFilesToSamples(ctx, connection, mediaDirectory); err != nil {
+		return "", err
+	}
+	return databaseURL, adoptMediaDirectory(ctx, databaseURL, mediaDirectory)
+}
+
+// adoptMediaDirectory is needed because most generated files have no content, so the server would refuse the directory.
+func adoptMediaDirectory(ctx context.Context, databaseURL, mediaDirectory string) error {
+	dataStore, err := store.OpenAndMigrate(ctx, databaseURL)
+	if err != nil {
+		return err
+	}
+	defer dataStore.Close()
+	return app.AdoptMediaDirectory(ctx, dataStore, mediaDirectory)
 }

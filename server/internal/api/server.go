@@ -60,5 +60,8 @@ func (s *Server) GetHealth(c echo.Context) error {
 	if err := s.Store.Ping(getContext(c)); err != nil {
 		return fmt.Errorf("ping database: %w", err)
 	}
+	if err := s.Storage.CheckAvailable(); err != nil {
+		return err
+	}
 	return c.JSON(http.StatusOK, map[string]string{"status": "ok"})
 }

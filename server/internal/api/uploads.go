@@ -31,6 +31,10 @@ func (s *Server) CreateUpload(c echo.Context) error {
 	if err := declaration.Validate(); err != nil {
 		return err
 	}
+	// A refusal here saves the phone a transfer that would fail.
+	if err := s.Storage.CheckAvailable(); err != nil {
+		return err
+	}
 	destination := model.UploadDestination{ProjectID: body.ProjectID}
 	if body.FolderID != nil {
 		destination.FolderID = uuid.NullUUID{UUID: *body.FolderID, Valid: true}
@@ -84,7 +88,7 @@ func (s *Server) CreateFile(c echo.Context) error {
 	if err := confirmation.Validate(); err != nil {
 		return err
 	}
-	file, err := s.Store.ConfirmUpload(getContext(c), getViewer(c), confirmation, s.Storage.HasContent)
+	file, err := s.Store.ConfirmUpload(getContext(c), getViewer(c), confirmation, s.Storage.HasUploadContent)
 	if err != nil {
 		return err
 	}

@@ -18,6 +18,8 @@ type Database struct {
 	URL  string
 	Pool *pgxpool.Pool
 	t    testing.TB
+	// mediaDirectory is the default of every instance on this database.
+	mediaDirectory string
 }
 
 // CreateDatabase returns a database that is dropped when the test ends.
@@ -44,7 +46,7 @@ func connectToDatabase(t testing.TB, databaseURL string) *Database {
 	pool, err := pgxpool.New(context.Background(), databaseURL)
 	require.NoError(t, err)
 	t.Cleanup(pool.Close)
-	return &Database{URL: databaseURL, Pool: pool, t: t}
+	return &Database{URL: databaseURL, Pool: pool, t: t, mediaDirectory: t.TempDir()}
 }
 
 // Exec runs one SQL statement.

@@ -11,6 +11,7 @@ import (
 	"github.com/google/uuid"
 	"github.com/stretchr/testify/require"
 
+	"squadra/server/internal/media"
 	"squadra/server/internal/model"
 )
 
@@ -49,12 +50,12 @@ func (s *Server) WriteContent(content []byte) string {
 	return storageKey
 }
 
-// ListMediaPaths returns the path of every regular file in the media directory, temporary ones included.
+// ListMediaPaths returns the path of every regular file in the media directory but its ID, temporary ones included.
 func (s *Server) ListMediaPaths() []string {
 	s.t.Helper()
 	var paths []string
 	require.NoError(s.t, filepath.WalkDir(s.MediaDirectory, func(path string, entry fs.DirEntry, err error) error {
-		if err == nil && !entry.IsDir() {
+		if err == nil && !entry.IsDir() && entry.Name() != media.IDFileName {
 			paths = append(paths, path)
 		}
 		return err

@@ -72,7 +72,7 @@ func newEnvironment(t testing.TB, database *Database, publicURL string, override
 		"PASSKEY_RELYING_PARTY_ID": passkeyRelyingPartyID,
 		"DATABASE_URL":             database.URL,
 		"JWT_SECRET":               rand.Text() + rand.Text(),
-		"MEDIA_DIRECTORY":          t.TempDir(),
+		"MEDIA_DIRECTORY":          database.mediaDirectory,
 		"PUBLIC_URL":               publicURL,
 	}
 	maps.Copy(environment, overrides)

@@ -49,13 +49,13 @@ type App struct {
 
 // Open migrates the database and builds the components. The caller must call Close.
 func Open(ctx context.Context, settings config.Config, logger *slog.Logger) (*App, error) {
-	storage, err := media.OpenStorage(settings.MediaDirectory)
+	dataStore, err := store.OpenAndMigrate(ctx, settings.DatabaseURL)
 	if err != nil {
 		return nil, err
 	}
-	dataStore, err := store.OpenAndMigrate(ctx, settings.DatabaseURL)
+	storage, err := OpenMediaDirectory(ctx, dataStore, settings.MediaDirectory)
 	if err != nil {
-		return nil, errors.Join(err, storage.Close())
+		return nil, errors.Join(err, dataStore.Close())
 	}
 	application := &App{store: dataStore, storage: storage, hub: live.NewHub(dataStore, logger)}
 	if err := application.buildComponents(settings, logger); err != nil {

@@ -30,6 +30,8 @@ type FileReport struct {
 	AlreadyImportedCount int
 	Renames              []Rename
 	Omissions            []Omission
+	// RepairedPaths lists the copied files that an earlier import had stored, and whose content was missing.
+	RepairedPaths []string
 }
 
 // Rename is a file that got a suffix because its name was in use in its folder.
@@ -85,6 +87,7 @@ func (i FileImporter) ImportFiles(ctx context.Context, source fs.FS) (FileReport
 	err = group.Wait()
 	slices.SortFunc(run.report.Renames, func(a, b Rename) int { return strings.Compare(a.Path, b.Path) })
 	slices.SortFunc(run.report.Omissions, func(a, b Omission) int { return strings.Compare(a.Path, b.Path) })
+	slices.Sort(run.report.RepairedPaths)
 	return run.report, err
 }
 
@@ -112,16 +115,22 @@ func (i *fileImport) copyEntries(ctx context.Context, entries []sourceEntry) err
 			folderIDs[entry.path] = &folderID
 			continue
 		}
-		storedName, err := i.copyFile(ctx, entry, parentID)
-		if err := i.recordOutcome(entry, storedName, err); err != nil {
+		outcome, err := i.importFile(ctx, entry, parentID)
+		if err := i.recordOutcome(entry, outcome, err); err != nil {
 			return err
 		}
 	}
 	return nil
 }
 
-// recordOutcome counts the result of copyFile, and returns err unless it concerns only that file.
-func (i *fileImport) recordOutcome(entry sourceEntry, storedName string, err error) error {
+// fileOutcome is the result of importFile. Its zero value means that the file was already imported.
+type fileOutcome struct {
+	storedName string
+	isRepaired bool
+}
+
+// recordOutcome counts the result of importFile, and returns err unless it concerns only that file.
+func (i *fileImport) recordOutcome(entry sourceEntry, outcome fileOutcome, err error) error {
 	i.mutex.Lock()
 	defer i.mutex.Unlock()
 	reason, isReadError := errors.AsType[readError](err)
@@ -130,12 +139,15 @@ func (i *fileImport) recordOutcome(entry sourceEntry, storedName string, err err
 		i.report.Omissions = append(i.report.Omissions, Omission{Path: entry.path, Reason: reason})
 	case err != nil:
 		return err
-	case storedName == "":
+	case outcome.isRepaired:
+		i.report.CopiedCount++
+		i.report.RepairedPaths = append(i.report.RepairedPaths, entry.path)
+	case outcome.storedName == "":
 		i.report.AlreadyImportedCount++
 	default:
 		i.report.CopiedCount++
-		if storedName != entry.getName() {
-			i.report.Renames = append(i.report.Renames, Rename{Path: entry.path, StoredName: storedName})
+		if outcome.storedName != entry.getName() {
+			i.report.Renames = append(i.report.Renames, Rename{Path: entry.path, StoredName: outcome.storedName})
 		}
 	}
 	i.processedCount++
@@ -148,28 +160,37 @@ func (e sourceEntry) getName() string {
 	return norm.NFC.String(path.Base(e.path))
 }
 
-// copyFile returns the name of the new file, or "" if the file was already imported.
-func (i *fileImport) copyFile(ctx context.Context, entry sourceEntry, folderID *uuid.UUID) (string, error) {
-	sourceFile, err := i.tree.source.Open(entry.path)
+// importFile copies a new version of a file, and repairs the copy of a known one.
+func (i *fileImport) importFile(ctx context.Context, entry sourceEntry, folderID *uuid.UUID) (fileOutcome, error) {
+	info, err := fs.Stat(i.tree.source, entry.path)
 	if err != nil {
-		return "", readError{err}
-	}
-	defer sourceFile.Close()
-	info, err := sourceFile.Stat()
-	if err != nil {
-		return "", readError{err}
+		return fileOutcome{}, readError{err}
 	}
 	_, sourcePath, _ := strings.Cut(entry.path, "/")
 	// PostgreSQL stores microseconds.
 	modifiedAt := info.ModTime().Truncate(time.Microsecond)
 	version := store.ImportedFile{ProjectID: entry.projectID, SourcePath: sourcePath, SizeBytes: info.Size(), ModifiedAt: modifiedAt}
+	if storedName, err := i.copyFile(ctx, entry, version, folderID); storedName != "" || err != nil {
+		return fileOutcome{storedName: storedName}, err
+	}
+	isRepaired, err := i.repairFiles(ctx, entry, version)
+	return fileOutcome{isRepaired: isRepaired}, err
+}
+
+// copyFile returns the name of the new file, or "" if version was already imported.
+func (i *fileImport) copyFile(ctx context.Context, entry sourceEntry, version store.ImportedFile, folderID *uuid.UUID) (string, error) {
 	if isImported, err := i.Store.IsFileImported(ctx, version); isImported || err != nil {
 		return "", err
 	}
+	sourceFile, err := i.tree.source.Open(entry.path)
+	if err != nil {
+		return "", readError{err}
+	}
+	defer sourceFile.Close()
 
 	file := model.File{
-		ID: uuid.New(), ProjectID: entry.projectID, Name: entry.getName(), SizeBytes: info.Size(),
-		StorageKey: media.NewStorageKey(), Source: "web", CreatedAt: modifiedAt,
+		ID: uuid.New(), ProjectID: entry.projectID, Name: entry.getName(), SizeBytes: version.SizeBytes,
+		StorageKey: media.NewStorageKey(), Source: "web", CreatedAt: version.ModifiedAt,
 	}
 	err = i.Storage.Write(file.StorageKey, sourceReader{sourceFile}, func(content media.Content) error {
 		if content.SizeBytes != file.SizeBytes {

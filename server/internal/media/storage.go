@@ -3,6 +3,7 @@ package media
 
 import (
 	"bufio"
+	"cmp"
 	"crypto/sha256"
 	"encoding/hex"
 	"errors"
@@ -31,7 +32,9 @@ const (
 
 // Storage is the media directory. No storage key can resolve to a path outside it.
 type Storage struct {
-	root         *os.Root
+	root *os.Root
+	// id is the content of IDFileName when the directory was opened.
+	id           string
 	decodeBudget *semaphore.Weighted
 }
 
@@ -48,11 +51,20 @@ func OpenStorage(mediaDirectory string) (*Storage, error) {
 	if err := os.MkdirAll(path.Join(mediaDirectory, temporaryDirectory), directoryPermissions); err != nil {
 		return nil, fmt.Errorf("create media directory: %w", err)
 	}
+	return OpenExistingStorage(mediaDirectory)
+}
+
+// OpenExistingStorage opens mediaDirectory for reading, and creates nothing.
+func OpenExistingStorage(mediaDirectory string) (*Storage, error) {
+	id, err := ReadDirectoryID(mediaDirectory)
+	if err != nil {
+		return nil, err
+	}
 	root, err := os.OpenRoot(mediaDirectory)
 	if err != nil {
 		return nil, fmt.Errorf("open media directory: %w", err)
 	}
-	return &Storage{root: root, decodeBudget: semaphore.NewWeighted(decodePixelBudget)}, nil
+	return &Storage{root: root, id: id, decodeBudget: semaphore.NewWeighted(decodePixelBudget)}, nil
 }
 
 // Close releases the media directory.
@@ -85,13 +97,16 @@ func (s *Storage) HasContent(storageKey string) (bool, error) {
 		return false, nil
 	}
 	info, err := s.root.Stat(storageKey)
+	if err == nil {
+		return info.Mode().IsRegular(), nil
+	}
+	if err := s.CheckAvailable(); err != nil {
+		return false, err
+	}
 	if errors.Is(err, os.ErrNotExist) || errors.Is(err, syscall.ENOTDIR) || errors.Is(err, syscall.ENAMETOOLONG) {
 		return false, nil
 	}
-	if err != nil {
-		return false, fmt.Errorf("stat %q: %w", storageKey, err)
-	}
-	return info.Mode().IsRegular(), nil
+	return false, fmt.Errorf("stat %q: %w", storageKey, err)
 }
 
 // Remove deletes the content stored under storageKey, if it exists.
@@ -124,6 +139,15 @@ func (s *Storage) RemoveStaleTemporaryFiles(maxAge time.Duration) error {
 // Write stores the bytes of source under storageKey, atomically and durably.
 // If check is not nil, it can reject the content, in which case nothing is stored.
 func (s *Storage) Write(storageKey string, source io.Reader, check func(Content) error) error {
+	if err := s.CheckAvailable(); err != nil {
+		return err
+	}
+	err := s.write(storageKey, source, check)
+	// A directory that disappeared meanwhile is the cause of any failure, and voids a success.
+	return cmp.Or(s.CheckAvailable(), err)
+}
+
+func (s *Storage) write(storageKey string, source io.Reader, check func(Content) error) error {
 	file, temporaryKey, err := s.createTemporaryFile()
 	if err != nil {
 		return fmt.Errorf("write %q: %w", storageKey, err)
@@ -153,6 +177,9 @@ func (s *Storage) Write(storageKey string, source io.Reader, check func(Content)
 
 // CreateUnlinkedFile returns an empty file without a name, whose content disappears when it is closed.
 func (s *Storage) CreateUnlinkedFile() (*os.File, error) {
+	if err := s.CheckAvailable(); err != nil {
+		return nil, err
+	}
 	file, temporaryKey, err := s.createTemporaryFile()
 	if err != nil {
 		return nil, err

@@ -19,6 +19,15 @@ func (s *Storage) WriteUpload(upload model.Upload, source io.Reader) error {
 	})
 }
 
+// HasUploadContent is HasContent for a confirmation. The phone then deletes its copy, so the content counts only
+// while the directory is available.
+func (s *Storage) HasUploadContent(storageKey string) (bool, error) {
+	if err := s.CheckAvailable(); err != nil {
+		return false, err
+	}
+	return s.HasContent(storageKey)
+}
+
 func checkUploadContent(declaration model.UploadDeclaration, content Content) error {
 	if content.SizeBytes != declaration.SizeBytes {
 		return model.Errorf(model.CodeUploadMismatch, "received %d bytes, but sizeBytes is %d", content.SizeBytes, declaration.SizeBytes)

@@ -6,6 +6,7 @@ import (
 	"time"
 
 	"github.com/google/uuid"
+	"gorm.io/gorm"
 	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
@@ -21,16 +22,38 @@ type ImportedFile struct {
 	ModifiedAt time.Time
 }
 
+// ImportedContent is what an import stored under a key.
+type ImportedContent struct {
+	StorageKey string
+	ProjectID  uuid.UUID
+	SHA256     string
+}
+
 // IsFileImported reports whether a file with the path, size and modification time of source was imported.
 func (s *Store) IsFileImported(ctx context.Context, source ImportedFile) (bool, error) {
 	var rowCount int64
-	err := s.db.WithContext(ctx).Model(&ImportedFile{}).
-		Where("project_id = ? AND source_path = ?", source.ProjectID, source.SourcePath).
-		Where("size_bytes = ? AND modified_at = ?", source.SizeBytes, source.ModifiedAt).Count(&rowCount).Error
-	if err != nil {
+	if err := s.queryImportedFiles(ctx, source).Count(&rowCount).Error; err != nil {
 		return false, fmt.Errorf("look up imported file %q: %w", source.SourcePath, err)
 	}
 	return rowCount > 0, nil
+}
+
+// ListImportedContents returns the content of the existing files that were imported with the same bytes as source, into its project.
+func (s *Store) ListImportedContents(ctx context.Context, source ImportedFile) ([]ImportedContent, error) {
+	var contents []ImportedContent
+	err := s.queryImportedFiles(ctx, source).Select("imported_contents.*").
+		Joins("JOIN imported_contents USING (project_id, sha256)").
+		Where("EXISTS (SELECT FROM files WHERE files.storage_key = imported_contents.storage_key)").Find(&contents).Error
+	if err != nil {
+		return nil, fmt.Errorf("list imported content of %q: %w", source.SourcePath, err)
+	}
+	return contents, nil
+}
+
+func (s *Store) queryImportedFiles(ctx context.Context, source ImportedFile) *gorm.DB {
+	return s.db.WithContext(ctx).Table("imported_files").
+		Where("project_id = ? AND source_path = ?", source.ProjectID, source.SourcePath).
+		Where("size_bytes = ? AND modified_at = ?", source.SizeBytes, source.ModifiedAt)
 }
 
 // EnsureFolder returns the ID of the named folder, and creates it if needed. A nil parentID selects the top level.
@@ -61,6 +84,9 @@ func (s *Store) CreateImportedFile(ctx context.Context, source ImportedFile, fol
 			return err
 		}
 		if err := transaction.createFileWithUnusedName(ctx, file); err != nil {
+			return err
+		}
+		if err := transaction.db.Create(&ImportedContent{StorageKey: file.StorageKey, ProjectID: source.ProjectID, SHA256: source.SHA256}).Error; err != nil {
 			return err
 		}
 		return transaction.db.Table("files").Select("name").Where("id = ?", file.ID).Scan(&storedName).Error

@@ -13,8 +13,8 @@ import (
 
 // internalTables hold nothing that a client shows.
 var internalTables = []string{
-	"goose_db_version", "handled_emails", "imported_files", "passkey_challenges", "passkey_registrations", "pending_thumbnails",
-	"rate_limits", "upload_groups", "uploads",
+	"goose_db_version", "handled_emails", "imported_contents", "imported_files", "media_directory", "passkey_challenges",
+	"passkey_registrations", "pending_thumbnails", "rate_limits", "upload_groups", "uploads",
 }
 
 func listTablesWithoutLiveTriggers(database *apitest.Database) []string {

@@ -1,0 +1,78 @@
+package main
+
+import (
+	"errors"
+
+	"github.com/spf13/cobra"
+
+	"squadra/server/internal/app"
+	"squadra/server/internal/config"
+	"squadra/server/internal/media"
+	"squadra/server/internal/store"
+)
+
+func newCheckCommand(environment map[string]string) *cobra.Command {
+	return &cobra.Command{
+		Use:   "check",
+		Short: "List the files whose content is not in MEDIA_DIRECTORY",
+		Args:  cobra.NoArgs,
+		RunE:  runWithMediaDirectory(environment, checkFiles),
+	}
+}
+
+func newMediaCommand(environment map[string]string) *cobra.Command {
+	return newCommandGroup("media", "Administer the media directory", &cobra.Command{
+		Use:   "adopt",
+		Short: "Make MEDIA_DIRECTORY the database's media directory, although it lacks the database's files",
+		Args:  cobra.NoArgs,
+		RunE:  runWithMediaDirectory(environment, adoptMediaDirectory),
+	})
+}
+
+// runWithMediaDirectory is runWithStore for a command that also needs MEDIA_DIRECTORY.
+func runWithMediaDirectory(
+	environment map[string]string,
+	run func(command *cobra.Command, arguments []string, dataStore *store.Store, mediaDirectory string) error,
+) func(*cobra.Command, []string) error {
+	return runWithStore(environment, func(command *cobra.Command, arguments []string, dataStore *store.Store) error {
+		settings, err := config.Parse[config.Media](environment)
+		if err != nil {
+			return err
+		}
+		return run(command, arguments, dataStore, settings.MediaDirectory)
+	})
+}
+
+func checkFiles(command *cobra.Command, _ []string, dataStore *store.Store, mediaDirectory string) error {
+	storage, err := media.OpenExistingStorage(mediaDirectory)
+	if err != nil {
+		return err
+	}
+	defer storage.Close()
+	var fileCount, missingCount int
+	err = dataStore.VisitFileLocations(command.Context(), func(file store.FileLocation) error {
+		fileCount++
+		hasContent, err := storage.HasContent(file.StorageKey)
+		if err == nil && !hasContent {
+			missingCount++
+			command.Printf("Missing %q: project %q, folder %q, file %q\n", file.StorageKey, file.ProjectCode, file.FolderName, file.Name)
+		}
+		return err
+	})
+	if err != nil {
+		return err
+	}
+	command.Printf("files: %d checked, %d without content.\n", fileCount, missingCount)
+	if missingCount > 0 {
+		return errors.New("content is missing: copy it from a backup, or run `squadra import files` again for imported files")
+	}
+	return nil
+}
+
+func adoptMediaDirectory(command *cobra.Command, _ []string, dataStore *store.Store, mediaDirectory string) error {
+	if err := app.AdoptMediaDirectory(command.Context(), dataStore, mediaDirectory); err != nil {
+		return err
+	}
+	command.Printf("Adopted %q. `squadra check` lists the files that it lacks.\n", mediaDirectory)
+	return nil
+}
