@@ -31,7 +31,7 @@ func newUserCommand(environment map[string]string) *cobra.Command {
 		}),
 		newUserUpdateCommand(environment, activateUser, &cobra.Command{
 			Use:   "activate",
-			Short: "Allow a deactivated user to sign in again",
+			Short: "Allow a deactivated user to sign in again, and revoke their earlier sessions and passkeys",
 		}),
 		newUserUpdateCommand(environment, setUserPassword, &cobra.Command{
 			Use:   "set-password",

@@ -69,6 +69,9 @@ func (s *Store) DeleteSession(ctx context.Context, sessionID uuid.UUID) error {
 // It returns not_found if the password changed after user was read.
 func (s *Store) ChangePassword(ctx context.Context, user model.User, passwordHash string, keptSessionID uuid.UUID) error {
 	return s.RunInTransaction(ctx, func(transaction *Store) error {
+		if err := transaction.db.Exec("SET LOCAL squadra.keep_credentials = 'on'").Error; err != nil {
+			return fmt.Errorf("set squadra.keep_credentials: %w", err)
+		}
 		result := transaction.db.Table("users").Where("id = ? AND password_hash = ?", user.ID, user.PasswordHash).Update("password_hash", passwordHash)
 		if result.Error != nil {
 			return fmt.Errorf("change password of user %s: %w", user.ID, result.Error)

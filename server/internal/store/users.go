@@ -59,7 +59,7 @@ func (s *Store) ListUsers(ctx context.Context) ([]model.User, error) {
 	return users, nil
 }
 
-// SetUserActive allows or refuses the user's sign-ins and requests.
+// SetUserActive allows or refuses the user's sign-ins and requests. On reactivation, a trigger revokes their sessions and passkeys.
 func (s *Store) SetUserActive(ctx context.Context, id uuid.UUID, active bool) error {
 	if err := s.db.WithContext(ctx).Table("users").Where("id = ?", id).Update("active", active).Error; err != nil {
 		return fmt.Errorf("set active = %t for user %s: %w", active, id, err)
@@ -67,21 +67,12 @@ func (s *Store) SetUserActive(ctx context.Context, id uuid.UUID, active bool) er
 	return nil
 }
 
-// ResetUserCredentials replaces the user's password and revokes all their sessions and passkeys.
+// ResetUserCredentials replaces the user's password. A trigger revokes all their sessions and passkeys.
 func (s *Store) ResetUserCredentials(ctx context.Context, id uuid.UUID, passwordHash string) error {
-	return s.RunInTransaction(ctx, func(transaction *Store) error {
-		if err := transaction.db.Table("users").Where("id = ?", id).Update("password_hash", passwordHash).Error; err != nil {
-			return fmt.Errorf("set password of user %s: %w", id, err)
-		}
-		// Sessions come first: their deletion waits for a registration in progress, whose passkey is then deleted too.
-		if err := transaction.db.Exec("DELETE FROM sessions WHERE user_id = ?", id).Error; err != nil {
-			return fmt.Errorf("revoke sessions of user %s: %w", id, err)
-		}
-		if err := transaction.db.Exec("DELETE FROM passkeys WHERE user_id = ?", id).Error; err != nil {
-			return fmt.Errorf("revoke passkeys of user %s: %w", id, err)
-		}
-		return nil
-	})
+	if err := s.db.WithContext(ctx).Table("users").Where("id = ?", id).Update("password_hash", passwordHash).Error; err != nil {
+		return fmt.Errorf("set password of user %s: %w", id, err)
+	}
+	return nil
 }
 
 // UpdateUserPreferences applies preferences and returns the updated user.

@@ -11,7 +11,7 @@ import (
 
 // webSystemWrites fires every trigger. It qualifies its tables, so it needs no search_path.
 const webSystemWrites = `
-	UPDATE public.users SET display_name = 'Anna Verdi';
+	UPDATE public.users SET display_name = 'Anna Verdi', password_hash = 'replaced';
 	UPDATE public.clients SET phone = '051 555 0100';
 	UPDATE public.projects SET status = 'completed';
 	UPDATE public.quotes SET status = 'sent';
