@@ -1,0 +1,115 @@
+package main
+
+import (
+	"net/http"
+	"os"
+	"path/filepath"
+	"testing"
+
+	"github.com/stretchr/testify/assert"
+	"github.com/stretchr/testify/require"
+
+	"squadra/server/internal/apitest"
+	"squadra/server/internal/openapi"
+)
+
+func TestMigrationKeepsEveryReleasedRow(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+	expectedRowsByQuery := map[string][]string{}
+	for _, query := range released.listRowQueries() {
+		expectedRowsByQuery[query] = released.queryTexts(query)
+		require.NotEmpty(t, expectedRowsByQuery[query], query)
+	}
+
+	released.mustRunCommand("migrate")
+
+	require.NotEmpty(t, expectedRowsByQuery)
+	for query, expectedRows := range expectedRowsByQuery {
+		assert.Subset(t, released.queryTexts(query), expectedRows)
+	}
+}
+
+func TestReleasedSessionReadsTheSameRecords(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+
+	_, member := released.startServer()
+
+	for path, expected := range released.Responses {
+		assertContainsJSON(t, expected, apitest.Decode[any](member.Get(path)), path)
+	}
+}
+
+func TestReleasedFilesAndThumbnailsAreIntact(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+
+	_, member := released.startServer()
+
+	released.assertDownloadsAreIntact(member)
+}
+
+func TestReleasedPasswordAndPasskeySignIn(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+
+	server, _ := released.startServer()
+
+	assert.NotEmpty(t, server.SignIn(released.Account).Token)
+	response := server.NewAnonymousClient().Post("/auth/passkey/verify", released.Device.CreateAssertion(server))
+	assert.Equal(t, released.Account.ID, apitest.Decode[openapi.Session](response).User.ID)
+}
+
+func TestReleasedUploadsContinueFromTheirStep(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+
+	_, member := released.startServer()
+
+	require.Equal(t, http.StatusNoContent, member.PutContent(released.DeclaredUploadID, released.PhotoContent).Status)
+	for _, storageKey := range []string{released.DeclaredStorageKey, released.TransferredStorageKey} {
+		file := apitest.Decode[openapi.FileItem](member.ConfirmUpload(storageKey))
+		assert.Equal(t, released.PhotoContent, member.Get("/files/"+file.ID.String()+"/content").Body)
+	}
+	assert.Equal(t, released.ConfirmedFileID, member.UploadFile(released.ConfirmedUpload, released.PhotoContent).ID)
+	member.ConfirmUpload(released.CancelledStorageKey).RequireError(http.StatusConflict, openapi.ErrorCodeConflict)
+}
+
+func TestReleasedPendingJobsRun(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+	require.Len(t, released.queryTexts("SELECT kind FROM public.pending_emails"), 1)
+
+	server, _ := released.startServer()
+
+	apitest.WaitUntil(t, func() bool {
+		return server.CountRows("pending_thumbnails") == 0 && server.CountRows("handled_emails") == 2
+	})
+	thumbnailPaths, err := filepath.Glob(filepath.Join(server.MediaDirectory, "thumbnails/*/*"))
+	require.NoError(t, err)
+	assert.Len(t, thumbnailPaths, 2)
+}
+
+func TestReleasedImportIsNotRepeated(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+
+	output := released.mustRunCommand("import", "files", released.createSourceTree())
+
+	assert.Contains(t, output, "files: 0 copied, 5 already imported, 0 omitted.")
+}
+
+func TestReleasedImportWithoutContentIsRepaired(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+	for _, storageKey := range released.queryTexts("SELECT storage_key FROM public.files WHERE source = 'web'") {
+		require.NoError(t, os.Remove(filepath.Join(released.environment["MEDIA_DIRECTORY"], storageKey)))
+	}
+
+	released.mustRunCommand("media", "adopt")
+	released.mustRunCommand("import", "files", released.createSourceTree())
+
+	_, member := released.startServer()
+	released.assertDownloadsAreIntact(member)
+}
