@@ -27,6 +27,8 @@ export default defineConfig(({ mode }) => ({
     rolldownOptions: {
       input: `${import.meta.dirname}/phone.html`,
       moduleTypes,
+      // As on the phone, lazy modules are in the one bundle, so they also load offline.
+      output: { codeSplitting: false },
     },
   },
   server: {

@@ -1,7 +1,11 @@
+import { createLazyComponent } from '../shared/createLazyComponent';
 import type { CaptureServices } from '../shared/device/capture';
-import { CameraView } from './CameraView';
 import { documentScanner } from './documentScanner';
 import { photoLibrary } from './photoLibrary';
+
+const CameraView = createLazyComponent(
+  async () => (await import('./CameraView')).CameraView,
+);
 
 export function createCaptureServices(): CaptureServices {
   return { photoLibrary, documentScanner, CameraView };

@@ -1,5 +1,4 @@
 import { Platform } from 'react-native';
-import NativeScanner from 'react-native-document-scanner-plugin';
 import type { DocumentScanner } from '../shared/device/capture';
 import { fileSystem } from './fileSystem';
 
@@ -28,6 +27,8 @@ async function listAbandonedPages(): Promise<string[]> {
 export const documentScanner: DocumentScanner = {
   listAbandonedPages,
   async scanPages() {
+    const { default: NativeScanner } =
+      await import('react-native-document-scanner-plugin');
     // A cancelled scan has no `scannedImages`.
     const { scannedImages = [] } = await NativeScanner.scanDocument();
     return scannedImages;

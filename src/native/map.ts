@@ -1,7 +1,11 @@
 import { Platform } from 'react-native';
 import Config from 'react-native-config';
+import { createLazyComponent } from '../shared/createLazyComponent';
 import type { MapServices } from '../shared/device/map';
-import { ClusteredMap } from './ClusteredMap';
+
+const ClusteredMap = createLazyComponent(
+  async () => (await import('./ClusteredMap')).ClusteredMap,
+);
 
 export function createMapServices(): MapServices {
   // Google Maps crashes without a key. Apple Maps needs none.

@@ -1,5 +1,5 @@
 import { Platform } from 'react-native';
-import { launchImageLibrary, type Asset } from 'react-native-image-picker';
+import type { Asset } from 'react-native-image-picker';
 import type { PhotoLibrary } from '../shared/device/capture';
 import { fileSystem } from './fileSystem';
 
@@ -42,6 +42,7 @@ function getOriginalName({ fileName = '' }: Asset): string | undefined {
 
 export const photoLibrary: PhotoLibrary = {
   async pickPhotos() {
+    const { launchImageLibrary } = await import('react-native-image-picker');
     const {
       assets = [],
       errorCode,

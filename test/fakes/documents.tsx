@@ -1,4 +1,3 @@
-import { PDFDocument } from 'pdf-lib';
 import { useEffect, useEffectEvent } from 'react';
 import type {
   PdfViewProps,
@@ -6,15 +5,17 @@ import type {
 } from '../../src/shared/device/documents';
 import type { FakeMediaServices } from './media';
 
+async function countPages(bytes: Uint8Array) {
+  // Few tests need the library, and every test file would evaluate a static import.
+  const { PDFDocument } = await import('pdf-lib');
+  return (await PDFDocument.load(new Uint8Array(bytes))).getPageCount();
+}
+
 export function createFakeDocumentServices({ fileSystem }: FakeMediaServices) {
   /** Draws nothing, and reports the page count of the real file. */
   function PdfView({ uri, onLoad, onError }: PdfViewProps) {
     const loadDocument = useEffectEvent(() =>
-      fileSystem
-        .readBytes(uri)
-        .then(bytes => PDFDocument.load(new Uint8Array(bytes)))
-        .then(pdf => onLoad(pdf.getPageCount()))
-        .catch(onError),
+      fileSystem.readBytes(uri).then(countPages).then(onLoad).catch(onError),
     );
     useEffect(() => {
       void loadDocument();

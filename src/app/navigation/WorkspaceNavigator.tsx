@@ -9,12 +9,9 @@ import { useMemo, useState, type ReactElement } from 'react';
 import { ActivityScreen } from '../../features/activity/screens/ActivityScreen';
 import { AppointmentScreen } from '../../features/calendar/screens/AppointmentScreen';
 import { UnsentSelectionPrompt } from '../../features/capture/components/UnsentSelectionPrompt';
-import { CameraScreen } from '../../features/capture/screens/CameraScreen';
 import { CaptureScreen } from '../../features/capture/screens/CaptureScreen';
 import { ChangeDestinationScreen } from '../../features/capture/screens/ChangeDestinationScreen';
-import { ScanReviewScreen } from '../../features/capture/screens/ScanReviewScreen';
 import { ClientScreen } from '../../features/clients/screens/ClientScreen';
-import { FilePreviewScreen } from '../../features/files/screens/FilePreviewScreen';
 import { FolderScreen } from '../../features/files/screens/FolderScreen';
 import { NotificationSync } from '../../features/notifications/components/NotificationSync';
 import { ProjectScreen } from '../../features/projects/screens/ProjectScreen';
@@ -22,11 +19,11 @@ import { QuoteScreen } from '../../features/quotes/screens/QuoteScreen';
 import { QuotesScreen } from '../../features/quotes/screens/QuotesScreen';
 import { ReminderScreen } from '../../features/reminders/screens/ReminderScreen';
 import { RemindersScreen } from '../../features/reminders/screens/RemindersScreen';
-import { PhotoReportScreen } from '../../features/reports/screens/PhotoReportScreen';
 import { ChangePasswordScreen } from '../../features/settings/screens/ChangePasswordScreen';
 import { UploadIndicator } from '../../features/uploads/components/UploadIndicator';
 import { UploadsScreen } from '../../features/uploads/screens/UploadsScreen';
 import { refetchRevealedQueries } from '../../shared/api';
+import { createLazyComponent } from '../../shared/createLazyComponent';
 import type { StackParamList } from '../../shared/navigation/routes';
 import { useTheme, type Theme } from '../../shared/theme';
 import { HeaderAccessoryContext } from '../../shared/ui';
@@ -36,6 +33,27 @@ import {
   ScreenVisibilityProvider,
 } from './ScreenVisibilityProvider';
 import { TabNavigator } from './TabNavigator';
+
+// These screens import camera, PDF or gesture libraries, which launch must not evaluate.
+const CameraScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/capture/screens/CameraScreen')).CameraScreen,
+);
+const FilePreviewScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/files/screens/FilePreviewScreen'))
+      .FilePreviewScreen,
+);
+const PhotoReportScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/reports/screens/PhotoReportScreen'))
+      .PhotoReportScreen,
+);
+const ScanReviewScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/capture/screens/ScanReviewScreen'))
+      .ScanReviewScreen,
+);
 
 const Stack = createNativeStackNavigator<StackParamList>();
 const uploadIndicator = <UploadIndicator />;
@@ -87,14 +105,11 @@ export function WorkspaceNavigator(): ReactElement {
             <Stack.Screen name="Folder" getComponent={() => FolderScreen} />
             <Stack.Screen
               name="FilePreview"
-              getComponent={() => FilePreviewScreen}
+              component={FilePreviewScreen}
               // The full-screen back swipe of iOS 26 would take the swipe to the previous photo.
               options={{ fullScreenGestureEnabled: false }}
             />
-            <Stack.Screen
-              name="PhotoReport"
-              getComponent={() => PhotoReportScreen}
-            />
+            <Stack.Screen name="PhotoReport" component={PhotoReportScreen} />
             <Stack.Screen name="Client" getComponent={() => ClientScreen} />
             <Stack.Screen name="Quotes" getComponent={() => QuotesScreen} />
             <Stack.Screen name="Quote" getComponent={() => QuoteScreen} />
@@ -116,11 +131,8 @@ export function WorkspaceNavigator(): ReactElement {
           {/* The upload queue and the screens that feed it also work offline. */}
           <Stack.Group screenLayout={renderScreenLayout}>
             <Stack.Screen name="Capture" getComponent={() => CaptureScreen} />
-            <Stack.Screen name="Camera" getComponent={() => CameraScreen} />
-            <Stack.Screen
-              name="ScanReview"
-              getComponent={() => ScanReviewScreen}
-            />
+            <Stack.Screen name="Camera" component={CameraScreen} />
+            <Stack.Screen name="ScanReview" component={ScanReviewScreen} />
             <Stack.Screen
               name="ChangeDestination"
               getComponent={() => ChangeDestinationScreen}
