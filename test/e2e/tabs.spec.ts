@@ -29,7 +29,9 @@ test.describe('a scrolled list', () => {
 
     await phone.openTab('Clients');
 
-    await expect(page.getByText('Client 39')).toBeInViewport();
+    await expect(
+      page.getByRole('button', { name: /^Client 39 / }),
+    ).toBeInViewport();
   });
 });
 
