@@ -18,7 +18,11 @@ const moduleTypes = { '.js': 'jsx' } as const;
 export default defineConfig(({ mode }) => ({
   plugins: [react()],
   clearScreen: false,
-  define: { global: 'globalThis', __DEV__: String(mode === 'development') },
+  define: {
+    global: 'globalThis',
+    __DEV__: String(mode === 'development'),
+    'process.env': '{}',
+  },
   resolve: { alias: { 'react-native': 'react-native-web' }, extensions },
   optimizeDeps: { rolldownOptions: { resolve: { extensions }, moduleTypes } },
   build: {

@@ -19,6 +19,14 @@ const REVIEWED_USES: Record<string, string[]> = {
   // For browsers.
   'expo-asset': ['Image'],
   'react-hook-form': ['HTMLFormElement'],
+  // In its web implementation and its Jest helpers, which do not run on a phone.
+  'react-native-reanimated': [
+    'MutationObserver',
+    'document',
+    'getComputedStyle',
+    'jest',
+    'location',
+  ],
   // In the `list` and `relativetime` formats, which no translation may use, and inside a `try`.
   i18next: ['Intl.ListFormat', 'Intl.RelativeTimeFormat', 'Intl.Locale'],
 };

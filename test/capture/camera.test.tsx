@@ -4,6 +4,11 @@ import {
   screen,
   userEvent,
 } from '@testing-library/react-native';
+import { State } from 'react-native-gesture-handler';
+import {
+  fireGestureHandler,
+  getByGestureTestId,
+} from 'react-native-gesture-handler/jest-utils';
 import { pressButton } from '../support/appActions';
 import { createJpeg } from '../support/jpeg';
 import { setUpTestEnvironment } from '../support/renderApp';
@@ -44,11 +49,14 @@ function deferNextShot() {
   return (isSuccess: boolean) => act(async () => settleShot(isSuccess));
 }
 
-function pinch(eventName: string, distance: number) {
-  const touches = [0, distance].map(pageX => ({ pageX, pageY: 0 }));
-  return fireEventAsync(screen.getByTestId('camera'), eventName, {
-    nativeEvent: { touches },
-  });
+async function pinch(scale: number) {
+  await act(async () =>
+    fireGestureHandler(getByGestureTestId('cameraPinch'), [
+      { state: State.BEGAN },
+      { state: State.ACTIVE, scale: 1 },
+      { scale },
+    ]),
+  );
 }
 
 test('the shutter does not wait for the previous shot', async () => {
@@ -173,17 +181,16 @@ test('a zoom button sets the zoom', async () => {
 });
 
 test.each([
-  { distance: 300, expectedZoom: 3 },
-  { distance: 2000, expectedZoom: 8 },
-  { distance: 10, expectedZoom: 0.5 },
+  { scale: 3, expectedZoom: 3 },
+  { scale: 20, expectedZoom: 8 },
+  { scale: 0.1, expectedZoom: 0.5 },
 ])(
-  'a pinch from 100 to $distance points sets the zoom to $expectedZoom',
-  async ({ distance, expectedZoom }) => {
+  'a pinch by $scale sets the zoom to $expectedZoom',
+  async ({ scale, expectedZoom }) => {
     await pressButton('Camera');
     await screen.findByRole('radio', { name: 'Zoom 1×' });
 
-    await pinch('touchStart', 100);
-    await pinch('touchMove', distance);
+    await pinch(scale);
 
     expect(environment.device.camera.zoom).toBe(expectedZoom);
   },

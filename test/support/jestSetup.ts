@@ -1,6 +1,11 @@
 import { configure } from '@testing-library/react-native';
 import { timeoutManager } from '@tanstack/react-query';
 import '@shopify/flash-list/jestSetup';
+import 'react-native-gesture-handler/jestSetup';
+
+jest.mock('react-native-worklets', () =>
+  require('react-native-worklets/src/mock'),
+);
 
 // Screens wait for a real server, whose responses and events update them outside act().
 configure({ asyncUtilTimeout: 15_000 });

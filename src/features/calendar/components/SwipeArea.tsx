@@ -1,53 +1,61 @@
-import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
-import { Animated, PanResponder, StyleSheet, View } from 'react-native';
+import type { ReactElement, ReactNode } from 'react';
+import { StyleSheet } from 'react-native';
+import {
+  Gesture,
+  GestureDetector,
+  GestureHandlerRootView,
+} from 'react-native-gesture-handler';
+import Animated, {
+  useAnimatedStyle,
+  useSharedValue,
+  withSpring,
+} from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
 
 const MIN_DRAG_DISTANCE = 12;
 const MIN_SWIPE_DISTANCE = 64;
-/** In points per millisecond. */
-const MIN_SWIPE_VELOCITY = 0.4;
+/** In points per second. */
+const MIN_SWIPE_VELOCITY = 400;
 const ENTRY_OFFSET = 96;
 
 interface Props {
-  /** Receives 1 for a swipe to the left and -1 for one to the right. Its identity must be stable during a gesture. */
+  /** Receives 1 for a swipe to the left and -1 for one to the right. */
   onSwipe(direction: 1 | -1): void;
   children: ReactNode;
 }
 
 /** Follows a horizontal drag, and leaves vertical ones and taps to its children. */
 export function SwipeArea({ onSwipe, children }: Props): ReactElement {
-  const [translateX] = useState(() => new Animated.Value(0));
-  const { panHandlers } = useMemo(() => {
-    function resetPosition(): void {
-      Animated.spring(translateX, {
-        toValue: 0,
-        bounciness: 0,
-        useNativeDriver: true,
-      }).start();
-    }
-    return PanResponder.create({
-      onMoveShouldSetPanResponderCapture: (_event, { dx, dy }) =>
-        Math.abs(dx) > Math.max(MIN_DRAG_DISTANCE, 2 * Math.abs(dy)),
-      onPanResponderTerminationRequest: () => false,
-      onPanResponderMove: (_event, { dx }) => translateX.setValue(dx),
-      onPanResponderRelease(_event, { dx, vx }) {
-        const isFlick = vx * Math.sign(dx) > MIN_SWIPE_VELOCITY;
-        if (isFlick || Math.abs(dx) > MIN_SWIPE_DISTANCE) {
-          const direction = dx < 0 ? 1 : -1;
-          translateX.setValue(direction * ENTRY_OFFSET);
-          onSwipe(direction);
-        }
-        resetPosition();
-      },
-      onPanResponderTerminate: resetPosition,
+  const translateX = useSharedValue(0);
+  const translation = useAnimatedStyle(
+    () => ({ transform: [{ translateX: translateX.get() }] }),
+    [translateX],
+  );
+  const swipe = Gesture.Pan()
+    .activeOffsetX([-MIN_DRAG_DISTANCE, MIN_DRAG_DISTANCE])
+    .failOffsetY([-MIN_DRAG_DISTANCE, MIN_DRAG_DISTANCE])
+    .onUpdate(({ translationX }) => translateX.set(translationX))
+    .onEnd(({ translationX, velocityX }, isReleased) => {
+      const isFlick = velocityX * Math.sign(translationX) > MIN_SWIPE_VELOCITY;
+      if (
+        isReleased &&
+        (isFlick || Math.abs(translationX) > MIN_SWIPE_DISTANCE)
+      ) {
+        const direction = translationX < 0 ? 1 : -1;
+        translateX.set(direction * ENTRY_OFFSET);
+        scheduleOnRN(onSwipe, direction);
+      }
+      translateX.set(withSpring(0));
     });
-  }, [onSwipe, translateX]);
 
   return (
-    <View {...panHandlers} style={styles.area}>
-      <Animated.View style={[styles.area, { transform: [{ translateX }] }]}>
-        {children}
-      </Animated.View>
-    </View>
+    <GestureHandlerRootView style={styles.area}>
+      <GestureDetector gesture={swipe}>
+        <Animated.View style={[styles.area, translation]}>
+          {children}
+        </Animated.View>
+      </GestureDetector>
+    </GestureHandlerRootView>
   );
 }
 

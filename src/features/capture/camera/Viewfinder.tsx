@@ -7,6 +7,11 @@ import {
 } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Animated, StyleSheet, useWindowDimensions, View } from 'react-native';
+import {
+  Gesture,
+  GestureDetector,
+  GestureHandlerRootView,
+} from 'react-native-gesture-handler';
 import { useDevice } from '../../../shared/device';
 import type {
   CameraCapabilities,
@@ -14,7 +19,6 @@ import type {
 } from '../../../shared/device/capture';
 import { overlayColors, spacing } from '../../../shared/theme';
 import { EmptyState, ScrollContent } from '../../../shared/ui';
-import { usePinchZoom } from './usePinchZoom';
 import { ZoomButtons } from './ZoomButtons';
 
 // Digital zoom beyond this factor shows no more detail.
@@ -66,10 +70,15 @@ export function Viewfinder({
   const maxHeight = useWindowDimensions().width / PHOTO_ASPECT_RATIO;
   const [zoom, setZoom] = useState(1);
   const [hasError, setHasError] = useState(false);
-  const pinchHandlers = usePinchZoom(zoom, nextZoom => {
-    const { minZoom = 1, maxZoom = 1 } = capabilities ?? {};
-    setZoom(Math.max(minZoom, Math.min(nextZoom, maxZoom, MAX_ZOOM)));
-  });
+  const { minZoom = 1, maxZoom = 1 } = capabilities ?? {};
+  const pinch = Gesture.Pinch()
+    .withTestId('cameraPinch')
+    .runOnJS(true)
+    .onChange(({ scaleChange }) =>
+      setZoom(current =>
+        Math.max(minZoom, Math.min(current * scaleChange, maxZoom, MAX_ZOOM)),
+      ),
+    );
 
   // After the start, an error concerns one operation, and a shot that fails is reported by itself.
   if (hasError && !capabilities) {
@@ -91,27 +100,29 @@ export function Viewfinder({
     );
   }
   return (
-    <View style={styles.container}>
-      <View style={[styles.viewfinder, { maxHeight }]} {...pinchHandlers}>
-        <CameraView
-          ref={cameraRef}
-          isActive={isActive}
-          zoom={zoom}
-          style={StyleSheet.absoluteFill}
-          onReady={onReady}
-          onError={() => setHasError(true)}
-        />
-        {shutterPressCount > 0 && <ShutterBlink key={shutterPressCount} />}
-        <View style={styles.notices}>{children}</View>
-        {capabilities && (
-          <ZoomButtons
+    <GestureHandlerRootView style={styles.container}>
+      <GestureDetector gesture={pinch}>
+        <View style={[styles.viewfinder, { maxHeight }]}>
+          <CameraView
+            ref={cameraRef}
+            isActive={isActive}
             zoom={zoom}
-            capabilities={capabilities}
-            onZoom={setZoom}
+            style={StyleSheet.absoluteFill}
+            onReady={onReady}
+            onError={() => setHasError(true)}
           />
-        )}
-      </View>
-    </View>
+          {shutterPressCount > 0 && <ShutterBlink key={shutterPressCount} />}
+          <View style={styles.notices}>{children}</View>
+          {capabilities && (
+            <ZoomButtons
+              zoom={zoom}
+              capabilities={capabilities}
+              onZoom={setZoom}
+            />
+          )}
+        </View>
+      </GestureDetector>
+    </GestureHandlerRootView>
   );
 }
 

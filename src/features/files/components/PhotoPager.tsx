@@ -1,17 +1,50 @@
+import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import {
-  useEffect,
-  useLayoutEffect,
-  useRef,
-  useState,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
-import { Animated, StyleSheet, View } from 'react-native';
+  Gesture,
+  GestureDetector,
+  GestureHandlerRootView,
+} from 'react-native-gesture-handler';
+import Animated, {
+  Easing,
+  useAnimatedStyle,
+  useSharedValue,
+  withTiming,
+  type SharedValue,
+} from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
 import { useApi, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { ZoomableView } from '../../../shared/ZoomableView';
 import type { AdjacentPhotos } from '../hooks/useAdjacentPhotos';
-import { PhotoGestures, type Direction } from '../PhotoGestures';
-import { NO_ZOOM, type Size } from '../photoZoom';
+
+/** A released drag counts as if it continued at its last velocity for this long. */
+const MOMENTUM_SECONDS = 0.15;
+const MIN_SWIPE_FRACTION = 0.3;
+const OVERSCROLL_FACTOR = 0.3;
+const PAGE_TIMING = { easing: Easing.out(Easing.cubic) };
+
+export type Direction = -1 | 1;
+
+interface PageProps {
+  index: number;
+  /** The fractional index of the page in view. */
+  position: SharedValue<number>;
+  width: number;
+  children: ReactNode;
+}
+
+function Page({ index, position, width, children }: PageProps): ReactElement {
+  const translation = useAnimatedStyle(
+    () => ({ transform: [{ translateX: (index - position.get()) * width }] }),
+    [index, position, width],
+  );
+  return (
+    <Animated.View style={[StyleSheet.absoluteFill, translation]}>
+      {children}
+    </Animated.View>
+  );
+}
 
 interface Props extends AdjacentPhotos {
   photo: Schemas['FileItem'];
@@ -19,7 +52,8 @@ interface Props extends AdjacentPhotos {
   pageIndex: number;
   /** Drawn over the thumbnail of `photo`. */
   fullImage: ReactNode;
-  imageSize: Size | undefined;
+  /** Undefined until `fullImage` has loaded. */
+  aspectRatio: number | undefined;
   onSwipe(direction: Direction): void;
 }
 
@@ -30,81 +64,92 @@ export function PhotoPager({
   next,
   pageIndex,
   fullImage,
-  imageSize,
+  aspectRatio,
   onSwipe,
 }: Props): ReactElement {
   const api = useApi();
   const { ImageView } = useDevice();
-  const [viewport, setViewport] = useState<Size>({ width: 1, height: 1 });
-  const pagerState = {
-    viewport,
-    imageSize: imageSize ?? viewport,
-    pageIndex,
-    hasPage: (direction: Direction) =>
-      (direction === 1 ? next : previous) !== undefined,
-    onSwipe,
-  };
-  const latestState = useRef(pagerState);
-  useLayoutEffect(() => {
-    latestState.current = pagerState;
-  });
-  const [gestures] = useState(
-    () => new PhotoGestures(() => latestState.current),
+  const { width } = useWindowDimensions();
+  const [isZoomed, setIsZoomed] = useState(false);
+  const position = useSharedValue(pageIndex);
+  useEffect(
+    () => position.set(withTiming(pageIndex, PAGE_TIMING)),
+    [pageIndex, position],
   );
-  useEffect(() => gestures.animateTo(NO_ZOOM), [gestures, pageIndex]);
 
-  const translateX = gestures.pagePosition.interpolate({
-    inputRange: [0, 1],
-    outputRange: [0, -viewport.width],
-  });
-  const zoomTransform = [
-    ...gestures.translation.getTranslateTransform(),
-    { scale: gestures.scale },
-  ];
+  const hasPrevious = previous !== undefined;
+  const hasNext = next !== undefined;
+  const swipe = Gesture.Pan()
+    .enabled(!isZoomed)
+    .maxPointers(1)
+    .onUpdate(({ translationX }) => {
+      const hasPage = translationX < 0 ? hasNext : hasPrevious;
+      const factor = hasPage ? 1 : OVERSCROLL_FACTOR;
+      position.set(pageIndex - (translationX * factor) / width);
+    })
+    .onEnd(({ translationX, velocityX }, isReleased) => {
+      const distance = translationX + velocityX * MOMENTUM_SECONDS;
+      const direction = distance < 0 ? 1 : -1;
+      const isSwipe =
+        isReleased &&
+        Math.abs(distance) > width * MIN_SWIPE_FRACTION &&
+        (direction === 1 ? hasNext : hasPrevious);
+      position.set(
+        withTiming(isSwipe ? pageIndex + direction : pageIndex, PAGE_TIMING),
+      );
+      if (isSwipe) {
+        scheduleOnRN(onSwipe, direction);
+      }
+    });
+
+  function renderPhoto(file: Schemas['FileItem']): ReactElement {
+    const isCurrent = file === photo;
+    return (
+      <ZoomableView
+        aspectRatio={isCurrent ? aspectRatio : undefined}
+        isActive={isCurrent}
+        onZoomChange={isCurrent ? setIsZoomed : undefined}
+        renderContent={() => (
+          <>
+            <ImageView
+              uri={api.getUrl('/files/{id}/thumbnail', file.id)}
+              headers={api.getAuthorizationHeaders()}
+              contentFit="contain"
+              style={StyleSheet.absoluteFill}
+            />
+            {isCurrent && fullImage}
+          </>
+        )}
+      />
+    );
+  }
+
   return (
-    <View
-      accessible
-      role="img"
-      aria-label={photo.caption ?? photo.name}
-      onLayout={event => setViewport(event.nativeEvent.layout)}
-      style={styles.viewport}
-      {...gestures.handlers}
-    >
-      <Animated.View style={[styles.pages, { transform: [{ translateX }] }]}>
-        {[previous, photo, next].map((file, slotIndex) => {
-          const left = (pageIndex + slotIndex - 1) * viewport.width;
-          return (
-            file && (
-              <View key={file.id} style={[styles.page, { left }]}>
-                <Animated.View
-                  style={[styles.image, { transform: zoomTransform }]}
+    <GestureHandlerRootView>
+      <GestureDetector gesture={swipe}>
+        <View
+          accessible
+          role="img"
+          aria-label={photo.caption ?? photo.name}
+          style={styles.viewport}
+        >
+          {[previous, photo, next].map(
+            (file, slotIndex) =>
+              file && (
+                <Page
+                  key={file.id}
+                  index={pageIndex + slotIndex - 1}
+                  position={position}
+                  width={width}
                 >
-                  <ImageView
-                    uri={api.getUrl('/files/{id}/thumbnail', file.id)}
-                    headers={api.getAuthorizationHeaders()}
-                    contentFit="contain"
-                    style={StyleSheet.absoluteFill}
-                  />
-                  {file === photo && fullImage}
-                </Animated.View>
-              </View>
-            )
-          );
-        })}
-      </Animated.View>
-    </View>
+                  {renderPhoto(file)}
+                </Page>
+              ),
+          )}
+        </View>
+      </GestureDetector>
+    </GestureHandlerRootView>
   );
 }
 
-const styles = StyleSheet.create({
-  viewport: { flex: 1, overflow: 'hidden' },
-  // Touch locations are then relative to the viewport.
-  pages: { flex: 1, pointerEvents: 'none' },
-  page: {
-    position: 'absolute',
-    width: '100%',
-    height: '100%',
-    overflow: 'hidden',
-  },
-  image: { flex: 1 },
-});
+const styles = StyleSheet.create({ viewport: { flex: 1, overflow: 'hidden' } });

@@ -5,8 +5,8 @@ import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import { IconButton } from '../../../shared/ui';
 import { useAdjacentPhotos, type PhotoOrder } from '../hooks/useAdjacentPhotos';
-import type { Direction } from '../PhotoGestures';
 import { FileSummary } from './FileSummary';
+import type { Direction } from './PhotoPager';
 import { PhotoViewer } from './PhotoViewer';
 import { PreviewFrame } from './PreviewFrame';
 

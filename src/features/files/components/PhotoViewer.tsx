@@ -6,9 +6,7 @@ import { useDevice } from '../../../shared/device';
 import { overlayColors, radii, spacing } from '../../../shared/theme';
 import { Button, Text } from '../../../shared/ui';
 import type { AdjacentPhotos } from '../hooks/useAdjacentPhotos';
-import type { Direction } from '../PhotoGestures';
-import type { Size } from '../photoZoom';
-import { PhotoPager } from './PhotoPager';
+import { PhotoPager, type Direction } from './PhotoPager';
 
 interface Props extends AdjacentPhotos {
   photo: Schemas['FileItem'];
@@ -25,14 +23,17 @@ export function PhotoViewer(pagerProps: Props): ReactElement {
   // A failure applies to one photo and connection state, so a reconnection loads again.
   const requestKey = `${photo.id} ${useIsOnline()}`;
   const [failedRequestKey, setFailedRequestKey] = useState<string>();
-  const [loadedImage, setLoadedImage] = useState<{ id: string; size: Size }>();
+  const [loadedImage, setLoadedImage] = useState<{
+    id: string;
+    aspectRatio: number;
+  }>();
   const hasFailed = failedRequestKey === requestKey;
-  const imageSize = loadedImage?.id === photo.id ? loadedImage.size : undefined;
+  const isLoaded = loadedImage?.id === photo.id;
   return (
     <View style={styles.viewer}>
       <PhotoPager
         {...pagerProps}
-        imageSize={imageSize}
+        aspectRatio={isLoaded ? loadedImage.aspectRatio : undefined}
         fullImage={
           !hasFailed && (
             <ImageView
@@ -41,13 +42,15 @@ export function PhotoViewer(pagerProps: Props): ReactElement {
               contentFit="contain"
               isFullResolution
               style={StyleSheet.absoluteFill}
-              onLoad={size => setLoadedImage({ id: photo.id, size })}
+              onLoad={({ width, height }) =>
+                setLoadedImage({ id: photo.id, aspectRatio: width / height })
+              }
               onError={() => setFailedRequestKey(requestKey)}
             />
           )
         }
       />
-      {!imageSize && !hasFailed && (
+      {!isLoaded && !hasFailed && (
         <ActivityIndicator
           aria-label={t('common.loading')}
           color={overlayColors.text}

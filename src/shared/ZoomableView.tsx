@@ -1,0 +1,124 @@
+import {
+  useEffect,
+  useRef,
+  useState,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
+import { StyleSheet, View } from 'react-native';
+import {
+  Gesture,
+  GestureDetector,
+  GestureHandlerRootView,
+} from 'react-native-gesture-handler';
+import {
+  useAnimatedReaction,
+  useSharedValue,
+  type SharedValue,
+} from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
+import {
+  fitContainer,
+  ResumableZoom,
+  type ResumableZoomRefType,
+} from 'react-native-zoom-toolkit';
+
+const MAX_SCALE = 6;
+const DOUBLE_TAP_SCALE = 2.5;
+// The library's long press cannot be disabled, and it would cancel a drag that starts after a pause.
+const LONG_PRESS_DURATION_MS = 60_000;
+
+interface Props {
+  /** The content's width divided by its height. While undefined, the content fills the view. */
+  aspectRatio: number | undefined;
+  /** Changing it to false resets the zoom. */
+  isActive?: boolean;
+  onZoomChange?(isZoomed: boolean): void;
+  /**
+   * Renders into the content's rectangle, so a percentage is a position on the content. A child keeps
+   * its size on screen if it is scaled by the inverse of `scale`.
+   */
+  renderContent(scale: SharedValue<number>): ReactNode;
+}
+
+/**
+ * Fits content into the available space, with pinch, pan and double tap. Until it is zoomed, it leaves
+ * drags to its ancestors. The UI kit does not export it, because launch would load its libraries.
+ */
+export function ZoomableView({
+  aspectRatio,
+  isActive = true,
+  onZoomChange,
+  renderContent,
+}: Props): ReactElement {
+  const zoom = useRef<ResumableZoomRefType>(null);
+  const scale = useSharedValue(1);
+  const [isZoomed, setIsZoomed] = useState(false);
+  const [viewport, setViewport] = useState({ width: 0, height: 0 });
+
+  useAnimatedReaction(
+    () => scale.get() > 1,
+    (current, previous) => {
+      if (current !== previous) {
+        scheduleOnRN(setIsZoomed, current);
+      }
+    },
+    [scale],
+  );
+  useEffect(() => onZoomChange?.(isZoomed), [isZoomed, onZoomChange]);
+  useEffect(() => {
+    if (!isActive) {
+      zoom.current?.reset();
+    }
+  }, [isActive]);
+
+  /** Replaces the library's double tap, which jumps to MAX_SCALE. The point at `x` and `y` stays still. */
+  function toggleZoom({ x, y }: { x: number; y: number }): void {
+    const nextScale = isZoomed ? 1 : DOUBLE_TAP_SCALE;
+    zoom.current?.setTransformState({
+      scale: nextScale,
+      translateX: (viewport.width / 2 - x) * (nextScale - 1),
+      translateY: (viewport.height / 2 - y) * (nextScale - 1),
+    });
+  }
+  const doubleTap = Gesture.Tap()
+    .numberOfTaps(2)
+    .onStart(event => scheduleOnRN(toggleZoom, event));
+
+  return (
+    <GestureHandlerRootView>
+      <GestureDetector gesture={doubleTap}>
+        <View
+          style={styles.viewport}
+          onLayout={({ nativeEvent: { layout } }) =>
+            setViewport({ width: layout.width, height: layout.height })
+          }
+        >
+          <ResumableZoom
+            ref={zoom}
+            extendGestures
+            maxScale={MAX_SCALE}
+            scaleMode="clamp"
+            panEnabled={isZoomed}
+            tapsEnabled={false}
+            longPressDuration={LONG_PRESS_DURATION_MS}
+            onUpdate={state => {
+              'worklet';
+              scale.set(state.scale);
+            }}
+          >
+            <View
+              style={
+                aspectRatio ? fitContainer(aspectRatio, viewport) : viewport
+              }
+            >
+              {renderContent(scale)}
+            </View>
+          </ResumableZoom>
+        </View>
+      </GestureDetector>
+    </GestureHandlerRootView>
+  );
+}
+
+const styles = StyleSheet.create({ viewport: { flex: 1, overflow: 'hidden' } });
