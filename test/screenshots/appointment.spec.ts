@@ -46,7 +46,7 @@ test('new appointment with a validation error', async ({
   await pressButton(page, t('calendar.new'));
   await saveScreenshot('appointment-new');
 
-  const label = t('calendar.itemForm.time', { label: t('calendar.form.end') });
+  const label = t('forms.time', { label: t('calendar.form.end') });
   await page.getByRole('button', { name: label }).click();
   await page.getByLabel(label, { exact: true }).fill('09:30');
   await pressButton(page, t('common.save'));

@@ -5,7 +5,8 @@ import { joinDetails, type Formatters } from '../../shared/format';
 import { formatNotificationId, parseNotificationId } from './notificationIds';
 
 /** Android keeps at most 50 scheduled notifications, and iOS 64. */
-export const MAX_NOTIFICATION_COUNT = 50;
+const MAX_NOTIFICATION_COUNT = 50;
+const MAX_REMINDER_MINUTES: Schemas['ReminderMinutes'] = 1440;
 
 export interface PlannedNotification {
   id: string;
@@ -20,13 +21,29 @@ interface CalendarItems {
 }
 
 /** Returns undefined for an appointment without a reminder. */
-export function getNotificationTime({
+function getNotificationTime({
   start,
   reminderMinutes,
 }: Schemas['Appointment']): Date | undefined {
   return reminderMinutes === undefined
     ? undefined
     : subMinutes(start, reminderMinutes);
+}
+
+/**
+ * Whether no appointment that starts after those in `appointments` can have one of the nearest notifications.
+ * The server orders appointments by start, which differs from the order of their notifications.
+ */
+export function hasNearestNotifications(
+  appointments: Schemas['Appointment'][],
+  now: Date,
+): boolean {
+  const lastStart = appointments.at(-1)?.start ?? now;
+  const earliestUnknownTime = subMinutes(lastStart, MAX_REMINDER_MINUTES);
+  const certainTimes = appointments
+    .map(getNotificationTime)
+    .filter(at => at && isAfter(at, now) && !isAfter(at, earliestUnknownTime));
+  return certainTimes.length >= MAX_NOTIFICATION_COUNT;
 }
 
 /** Returns the nearest notifications after `now`, earliest first. */

@@ -43,6 +43,6 @@ export function toReminderInput({
   dueAt,
   done,
   projectId,
-}: ReminderValues | Schemas['Reminder']): Schemas['ReminderInput'] {
+}: ReminderValues): Schemas['ReminderInput'] {
   return { text, dueAt, done, projectId: projectId ?? undefined };
 }

@@ -33,30 +33,10 @@ export const calendar = {
     },
     notes: 'Notes',
     delete: 'Delete appointment',
+    deleteQuestion: 'Delete this appointment?',
     saved: 'Appointment saved',
     invalidTitle: 'Enter a title of 1 to {{maxLength}} characters',
     invalidEnd: 'The end must be after the start',
     tooLong: 'Use at most {{maxLength}} characters',
-  },
-  itemForm: {
-    shortTitle: { new: 'New', edit: 'Details' },
-    date: '{{label}}, date',
-    time: '{{label}}, time',
-    invalidDate: 'Choose a valid date',
-    project: {
-      label: 'Project',
-      open: 'Open project',
-      unavailable: 'A project no longer assigned to you',
-      invalid:
-        'You are no longer assigned to this project. Choose another one, or none.',
-    },
-    deletion: {
-      appointment: 'Delete this appointment?',
-      reminder: 'Delete this reminder?',
-      message: 'It is also removed from the web, and cannot be restored.',
-    },
-    interrupted:
-      'The connection dropped before this was confirmed. Nothing you entered is lost: try again.',
-    deletedElsewhere: 'This was deleted elsewhere. Save to add it again.',
   },
 };

@@ -23,5 +23,6 @@ export const reminders = {
     dueAt: 'Due',
     done: 'Done',
     delete: 'Delete reminder',
+    deleteQuestion: 'Delete this reminder?',
   },
 };

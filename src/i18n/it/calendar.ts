@@ -39,31 +39,10 @@ export const calendar: typeof english = {
     },
     notes: 'Note',
     delete: 'Elimina appuntamento',
+    deleteQuestion: 'Eliminare l’appuntamento?',
     saved: 'Appuntamento salvato',
     invalidTitle: 'Inserisci un titolo da 1 a {{maxLength}} caratteri',
     invalidEnd: 'La fine deve essere successiva all’inizio',
     tooLong: 'Usa al massimo {{maxLength}} caratteri',
-  },
-  itemForm: {
-    shortTitle: { new: 'Nuovo', edit: 'Dettagli' },
-    date: '{{label}}, data',
-    time: '{{label}}, ora',
-    invalidDate: 'Scegli una data valida',
-    project: {
-      label: 'Pratica',
-      open: 'Apri la pratica',
-      unavailable: 'Pratica non più assegnata a te',
-      invalid:
-        'Questa pratica non è più assegnata a te. Scegline un’altra o nessuna.',
-    },
-    deletion: {
-      appointment: 'Eliminare l’appuntamento?',
-      reminder: 'Eliminare il promemoria?',
-      message: 'Sarà eliminato anche dal gestionale e non potrai recuperarlo.',
-    },
-    interrupted:
-      'La connessione è caduta prima della conferma. I dati inseriti sono ancora qui: riprova.',
-    deletedElsewhere:
-      'Nel frattempo è stato eliminato. Salva per aggiungerlo di nuovo.',
   },
 };

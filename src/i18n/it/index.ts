@@ -6,6 +6,7 @@ export { clients } from './clients';
 export { common } from './common';
 export { errors } from './errors';
 export { files } from './files';
+export { forms } from './forms';
 export { home } from './home';
 export { map } from './map';
 export { notifications } from './notifications';

@@ -26,5 +26,6 @@ export const reminders: typeof english = {
     dueAt: 'Scadenza',
     done: 'Completato',
     delete: 'Elimina promemoria',
+    deleteQuestion: 'Eliminare il promemoria?',
   },
 };

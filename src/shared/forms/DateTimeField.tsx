@@ -46,7 +46,7 @@ export function DateTimeField({
         {PICKER_MODES.map(mode => (
           <Touchable
             key={mode}
-            aria-label={`${t(`calendar.itemForm.${mode}`, { label })}: ${texts[mode]}`}
+            aria-label={`${t(`forms.${mode}`, { label })}: ${texts[mode]}`}
             aria-expanded={mode === openMode}
             onPress={() => {
               Keyboard.dismiss();
@@ -64,7 +64,7 @@ export function DateTimeField({
         <DatePicker
           mode={openMode}
           value={date}
-          label={t(`calendar.itemForm.${openMode}`, { label })}
+          label={t(`forms.${openMode}`, { label })}
           onChange={pickedValue =>
             onChange(applyPickedDate(date, pickedValue, openMode).toISOString())
           }

@@ -1,9 +1,9 @@
-import { useMutation, type UseMutationResult } from '@tanstack/react-query';
+import type { UseMutationResult } from '@tanstack/react-query';
 import { useState } from 'react';
 import {
   hasErrorCode,
-  retryInterruptedWrite,
-  useApi,
+  useIdempotentMutation,
+  type ApiClient,
   type Schemas,
 } from '../../../shared/api';
 
@@ -14,11 +14,11 @@ export function useChangePassword(): UseMutationResult<
   Error,
   PasswordChange
 > {
-  const api = useApi();
   // The new passwords of requests that got no response. Any of them may now be the current one.
   const [unconfirmedPasswords] = useState(() => new Set<string>());
 
   async function changePassword(
+    api: ApiClient,
     body: PasswordChange,
     [alternativePassword, ...otherPasswords]: string[],
   ): Promise<void> {
@@ -27,6 +27,7 @@ export function useChangePassword(): UseMutationResult<
     } catch (error) {
       if (hasErrorCode(error, 'wrong_password') && alternativePassword) {
         return changePassword(
+          api,
           { ...body, currentPassword: alternativePassword },
           otherPasswords,
         );
@@ -38,10 +39,10 @@ export function useChangePassword(): UseMutationResult<
     }
   }
 
-  return useMutation({
-    ...retryInterruptedWrite,
-    mutationFn: ({ currentPassword, newPassword }) =>
-      changePassword({ currentPassword, newPassword }, [
+  return useIdempotentMutation({
+    invalidates: [],
+    request: (api, { currentPassword, newPassword }) =>
+      changePassword(api, { currentPassword, newPassword }, [
         ...unconfirmedPasswords,
       ]),
   });

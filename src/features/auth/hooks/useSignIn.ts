@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { useDispatch, useSelector } from 'react-redux';
 import { getErrorMessage, useApi, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { createPasswordSession } from '../api/sessions';
 import { signInWithPasskey } from '../passkeys/ceremonies';
 import { getPasskeyErrorMessage } from '../passkeys/passkeyErrors';
 import { selectSessionEndReason, sessionStarted } from '../sessionSlice';
@@ -28,7 +29,7 @@ export function useSignIn(): SignIn {
   const attempt = useMutation({
     mutationFn: (request: SignInRequest) =>
       request.method === 'password'
-        ? api.post('/auth/password', { body: request.credentials })
+        ? createPasswordSession(api, request.credentials)
         : signInWithPasskey(api, device, request.email),
     onSuccess: session => dispatch(sessionStarted(session)),
   });

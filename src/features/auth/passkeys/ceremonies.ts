@@ -6,6 +6,8 @@ import {
   type PasskeyOptions,
 } from '../../../shared/device/account';
 import { writeStoredValue } from '../../../shared/storage/storedValue';
+import { createPasskey, createPasskeyChallenge } from '../api/passkeys';
+import { createPasskeySession } from '../api/sessions';
 import { defineStoredCredentialId } from './devicePasskey';
 
 async function createAssertion(
@@ -13,9 +15,7 @@ async function createAssertion(
   device: DeviceServices,
   extraOptions?: PasskeyOptions,
 ): Promise<{ challengeId: string; credential: PasskeyCredential }> {
-  const { challengeId, options } = await api.post('/auth/passkey/options', {
-    body: { purpose: 'sign_in' },
-  });
+  const { challengeId, options } = await createPasskeyChallenge(api, 'sign_in');
   const credential = await device.passkeyAuthenticator.getAssertion({
     ...options,
     ...extraOptions,
@@ -23,16 +23,13 @@ async function createAssertion(
   return { challengeId, credential };
 }
 
-/** Unless `email` is blank, the server accepts only a passkey of that account. */
 export async function signInWithPasskey(
   api: ApiClient,
   device: DeviceServices,
   email: string,
 ): Promise<Schemas['Session']> {
   const assertion = await createAssertion(api, device);
-  const session = await api.post('/auth/passkey/verify', {
-    body: { ...assertion, email },
-  });
+  const session = await createPasskeySession(api, { ...assertion, email });
   await writeStoredValue(
     device.keyValueStore,
     defineStoredCredentialId(session.user.id),
@@ -46,14 +43,17 @@ export async function registerPasskey(
   api: ApiClient,
   device: DeviceServices,
 ): Promise<string> {
-  const { challengeId, options } = await api.post('/auth/passkey/options', {
-    body: { purpose: 'register' },
-  });
+  const { challengeId, options } = await createPasskeyChallenge(
+    api,
+    'register',
+  );
   try {
     const credential =
       await device.passkeyAuthenticator.createCredential(options);
-    await api.post('/auth/passkey/register', {
-      body: { challengeId, credential, deviceName: device.deviceName },
+    await createPasskey(api, {
+      challengeId,
+      credential,
+      deviceName: device.deviceName,
     });
     return credential.id;
   } catch (error) {

@@ -5,14 +5,14 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import {
-  ignoreNotFoundError,
   invalidateEntities,
   useApi,
+  type DeleteMutation,
   type Schemas,
 } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { useStoredValue } from '../../../shared/storage/storedValue';
-import { usePasskeyList } from '../api/passkeys';
+import { useDeletePasskey, usePasskeyList } from '../api/passkeys';
 import { useCurrentUser } from '../currentUser';
 import { registerPasskey } from './ceremonies';
 import { defineStoredCredentialId } from './devicePasskey';
@@ -22,8 +22,7 @@ interface Passkeys {
   /** The listed passkey that this device holds. */
   devicePasskey: Schemas['Passkey'] | undefined;
   registration: UseMutationResult<string, Error, void>;
-  /** Takes the passkey's `id`. */
-  removal: UseMutationResult<void, Error, string>;
+  removal: DeleteMutation;
 }
 
 /** The signed-in user's passkeys. A mutation stays pending until the list shows its result. */
@@ -36,23 +35,14 @@ export function usePasskeys(): Passkeys {
   );
 
   const query = usePasskeyList();
-  const refetchPasskeys = (): Promise<void> =>
-    invalidateEntities(queryClient, ['passkey']);
-
   const registration = useMutation({
     mutationFn: () => registerPasskey(api, device),
     onSuccess(registeredCredentialId) {
       setCredentialId(registeredCredentialId);
-      return refetchPasskeys();
+      return invalidateEntities(queryClient, ['passkey']);
     },
   });
-  const removal = useMutation({
-    mutationFn: (id: string) =>
-      api
-        .delete('/auth/passkeys/{id}', { path: { id } })
-        .catch(ignoreNotFoundError),
-    onSuccess: refetchPasskeys,
-  });
+  const removal = useDeletePasskey();
 
   return {
     query,

@@ -1,8 +1,13 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import {
   fetchAllPages,
+  ignoreNotFoundError,
   MAX_PAGE_SIZE,
+  saveRecord,
   useApiQuery,
+  useIdempotentMutation,
+  type DeleteMutation,
+  type SaveMutation,
   type Schemas,
 } from '../../../shared/api';
 
@@ -27,6 +32,31 @@ export function useAppointmentList<Data>(
   });
 }
 
+/** Loads the future appointments that have a reminder, by start, until `isSufficient` accepts them. */
+export function useUpcomingAppointments(
+  isSufficient: (appointments: Appointment[], now: Date) => boolean,
+): UseQueryResult<Appointment[]> {
+  return useApiQuery({
+    queryKey: ['appointments', 'upcoming'],
+    invalidatedBy: ['appointment'],
+    async request(api, signal) {
+      const now = new Date();
+      const filter = { from: now.toISOString(), hasReminder: true };
+      const appointments: Appointment[] = [];
+      let cursor: string | undefined;
+      do {
+        const page = await api.get('/appointments', {
+          query: { ...filter, cursor, limit: MAX_PAGE_SIZE },
+          signal,
+        });
+        appointments.push(...page.items);
+        cursor = page.nextCursor ?? undefined;
+      } while (cursor && !isSufficient(appointments, now));
+      return appointments;
+    },
+  });
+}
+
 export function useAppointment(
   id: string | undefined,
 ): UseQueryResult<Appointment> {
@@ -38,5 +68,30 @@ export function useAppointment(
       : undefined,
     // A form must not open on an earlier version of its item.
     gcTime: 0,
+  });
+}
+
+export function useSaveAppointment(): SaveMutation<
+  Appointment,
+  Schemas['AppointmentInput']
+> {
+  return useIdempotentMutation({
+    invalidates: ['appointment'],
+    request: (api, { id, isStored, input }) =>
+      saveRecord(isStored, {
+        create: () => api.post('/appointments', { body: { id, ...input } }),
+        update: () =>
+          api.put('/appointments/{id}', { path: { id }, body: input }),
+      }),
+  });
+}
+
+export function useDeleteAppointment(): DeleteMutation {
+  return useIdempotentMutation({
+    invalidates: ['appointment'],
+    request: (api, id) =>
+      api
+        .delete('/appointments/{id}', { path: { id } })
+        .catch(ignoreNotFoundError),
   });
 }

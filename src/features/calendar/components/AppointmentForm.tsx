@@ -2,15 +2,16 @@ import { parseISO } from 'date-fns';
 import { useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { useApi, type Schemas } from '../../../shared/api';
+import type { Schemas } from '../../../shared/api';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { DateTimeField } from '../../../shared/forms/DateTimeField';
 import { FormTextField } from '../../../shared/forms/FormTextField';
-import { ItemFormScreen } from '../../../shared/forms/ItemFormScreen';
-import { OpenProjectButton } from '../../../shared/forms/OpenProjectButton';
-import { useItemForm } from '../../../shared/forms/useItemForm';
+import { RecordFormScreen } from '../../../shared/forms/RecordFormScreen';
+import { useRecordForm } from '../../../shared/forms/useRecordForm';
 import { useToast } from '../../../shared/ui';
+import { OpenProjectButton } from '../../projects/components/OpenProjectButton';
 import { ProjectField } from '../../projects/components/ProjectField';
+import { useDeleteAppointment, useSaveAppointment } from '../api/appointments';
 import {
   appointmentSchema,
   createAppointmentValues,
@@ -37,7 +38,8 @@ export function AppointmentForm({
   isDeleted,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const api = useApi();
+  const saveMutation = useSaveAppointment();
+  const deleteMutation = useDeleteAppointment();
   const showToast = useToast();
   const { formatDay, formatTime } = useFormatters();
   const [newValues] = useState(() => {
@@ -46,22 +48,13 @@ export function AppointmentForm({
       initialStart ? parseISO(initialStart) : suggestStart(now, now),
     );
   });
-  const { form, actions } = useItemForm({
-    entity: 'appointment',
-    itemId: appointment?.id,
+  const editor = useRecordForm({
+    record: appointment,
     isDeleted,
     schema: appointmentSchema,
     values: appointment ? toAppointmentValues(appointment) : newValues,
-    createItem: (id, values) =>
-      api.post('/appointments', {
-        body: { id, ...toAppointmentInput(values) },
-      }),
-    updateItem: (id, values) =>
-      api.put('/appointments/{id}', {
-        path: { id },
-        body: toAppointmentInput(values),
-      }),
-    deleteItem: id => api.delete('/appointments/{id}', { path: { id } }),
+    toInput: toAppointmentInput,
+    saveMutation,
     // The screen below may show another day or hour.
     onSaved: values =>
       showToast(
@@ -71,6 +64,7 @@ export function AppointmentForm({
         ),
       ),
   });
+  const { form } = editor;
   const { control } = form;
   const start = useController({ control, name: 'start' });
   const end = useController({ control, name: 'end' });
@@ -83,12 +77,14 @@ export function AppointmentForm({
   }
 
   return (
-    <ItemFormScreen
+    <RecordFormScreen
       title={t(`calendar.form.${appointment ? 'editTitle' : 'newTitle'}`)}
-      isNew={!appointment}
-      deleteLabel={t('calendar.form.delete')}
-      form={form}
-      actions={actions}
+      editor={editor}
+      deletion={{
+        label: t('calendar.form.delete'),
+        question: t('calendar.form.deleteQuestion'),
+        mutation: deleteMutation,
+      }}
     >
       <FormTextField
         control={control}
@@ -104,7 +100,7 @@ export function AppointmentForm({
       <DateTimeField
         label={t('calendar.form.start')}
         value={start.field.value}
-        error={start.fieldState.error && t('calendar.itemForm.invalidDate')}
+        error={start.fieldState.error && t('forms.invalidDate')}
         onChange={moveStart}
       />
       <DateTimeField
@@ -135,6 +131,6 @@ export function AppointmentForm({
         })}
         multiline
       />
-    </ItemFormScreen>
+    </RecordFormScreen>
   );
 }

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ItemFormPlaceholder } from '../../../shared/forms/ItemFormScreen';
-import { useEditedItem } from '../../../shared/forms/useEditedItem';
+import { RecordFormPlaceholder } from '../../../shared/forms/RecordFormPlaceholder';
+import { useEditedRecord } from '../../../shared/forms/useEditedRecord';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import { useAppointment } from '../api/appointments';
 import { AppointmentForm } from '../components/AppointmentForm';
@@ -12,13 +12,13 @@ export function AppointmentScreen({
   const { t } = useTranslation();
   const { appointmentId: id, start } = route.params ?? {};
   const query = useAppointment(id);
-  const { item, isDeleted } = useEditedItem(id, query.data);
-  return id && !item ? (
-    <ItemFormPlaceholder title={t('calendar.form.editTitle')} query={query} />
+  const { record, isDeleted } = useEditedRecord(id, query.data);
+  return id && !record ? (
+    <RecordFormPlaceholder title={t('calendar.form.editTitle')} query={query} />
   ) : (
     <AppointmentForm
       key={id}
-      appointment={item}
+      appointment={record}
       initialStart={start}
       isDeleted={isDeleted}
     />

@@ -1,14 +1,14 @@
 import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useApiQuery } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { useFormatters } from '../../../shared/format';
 import { useIsAppActive } from '../../../shared/useIsAppActive';
+import { useUpcomingAppointments } from '../../calendar/api/appointments';
+import { useUpcomingReminders } from '../../reminders/api/reminders';
 import {
-  fetchUpcomingAppointments,
-  fetchUpcomingReminders,
-} from '../fetchUpcomingItems';
-import { planNotifications } from '../planNotifications';
+  hasNearestNotifications,
+  planNotifications,
+} from '../planNotifications';
 import { reconcileNotifications } from '../reconcileNotifications';
 import { useNotificationPermission } from './useNotificationPermission';
 
@@ -19,16 +19,10 @@ export function useNotificationSchedule(): void {
   const formatters = useFormatters();
   const isAppActive = useIsAppActive();
   const isGranted = useNotificationPermission().status === 'granted';
-  const { data: appointments } = useApiQuery({
-    queryKey: ['appointments', 'upcoming'],
-    invalidatedBy: ['appointment'],
-    request: fetchUpcomingAppointments,
-  });
-  const { data: reminders } = useApiQuery({
-    queryKey: ['reminders', 'upcoming'],
-    invalidatedBy: ['reminder'],
-    request: fetchUpcomingReminders,
-  });
+  const { data: appointments } = useUpcomingAppointments(
+    hasNearestNotifications,
+  );
+  const { data: reminders } = useUpcomingReminders();
 
   // `isAppActive` refills the schedule after deliveries, and `isGranted` repeats what the system refused.
   useEffect(() => {

@@ -36,14 +36,10 @@ export function ProjectField({
   const { t } = useTranslation();
   const [isPickerVisible, setIsPickerVisible] = useState(false);
   const boxStyle = useInputBoxStyle({ isInvalid: fieldState.invalid });
-  const label = t('calendar.itemForm.project.label');
+  const label = t('forms.project.label');
   const text =
     nameField.value ||
-    t(
-      idField.value
-        ? 'calendar.itemForm.project.unavailable'
-        : 'projects.picker.none',
-    );
+    t(idField.value ? 'forms.project.unavailable' : 'projects.picker.none');
 
   function selectProject(project: Schemas['Project'] | null): void {
     setIsPickerVisible(false);
@@ -56,7 +52,7 @@ export function ProjectField({
     <>
       <Field
         label={label}
-        error={fieldState.error && t('calendar.itemForm.project.invalid')}
+        error={fieldState.error && t('forms.project.invalid')}
       >
         <Touchable
           aria-label={`${label}: ${text}`}

@@ -2,16 +2,17 @@ import { parseISO } from 'date-fns';
 import { useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { useApi, type Schemas } from '../../../shared/api';
+import type { Schemas } from '../../../shared/api';
 import { DateTimeField } from '../../../shared/forms/DateTimeField';
 import { FormTextField } from '../../../shared/forms/FormTextField';
-import { ItemFormScreen } from '../../../shared/forms/ItemFormScreen';
-import { OpenProjectButton } from '../../../shared/forms/OpenProjectButton';
-import { useItemForm } from '../../../shared/forms/useItemForm';
+import { RecordFormScreen } from '../../../shared/forms/RecordFormScreen';
+import { useRecordForm } from '../../../shared/forms/useRecordForm';
 import { Card, SwitchRow } from '../../../shared/ui';
 import { PastTimeNotice } from '../../notifications/components/PastTimeNotice';
 import { useNotificationPermission } from '../../notifications/hooks/useNotificationPermission';
+import { OpenProjectButton } from '../../projects/components/OpenProjectButton';
 import { ProjectField } from '../../projects/components/ProjectField';
+import { useDeleteReminder, useSaveReminder } from '../api/reminders';
 import {
   createReminderValues,
   MAX_TEXT_LENGTH,
@@ -28,40 +29,36 @@ interface Props {
 
 export function ReminderForm({ reminder, isDeleted }: Props): ReactElement {
   const { t } = useTranslation();
-  const api = useApi();
+  const saveMutation = useSaveReminder();
+  const deleteMutation = useDeleteReminder();
   const permission = useNotificationPermission();
   const [newValues] = useState(() => createReminderValues(new Date()));
-  const { form, actions } = useItemForm({
-    entity: 'reminder',
-    itemId: reminder?.id,
+  const editor = useRecordForm({
+    record: reminder,
     isDeleted,
     schema: reminderSchema,
     values: reminder ? toReminderValues(reminder) : newValues,
-    createItem: (id, values) =>
-      api.post('/reminders', { body: { id, ...toReminderInput(values) } }),
-    updateItem: (id, values) =>
-      api.put('/reminders/{id}', {
-        path: { id },
-        body: toReminderInput(values),
-      }),
-    deleteItem: id => api.delete('/reminders/{id}', { path: { id } }),
+    toInput: toReminderInput,
+    saveMutation,
     onSaved(values) {
       if (!values.done) {
         permission.request();
       }
     },
   });
-  const { control } = form;
+  const { control } = editor.form;
   const dueAt = useController({ control, name: 'dueAt' });
   const done = useController({ control, name: 'done' });
 
   return (
-    <ItemFormScreen
+    <RecordFormScreen
       title={t(`reminders.form.${reminder ? 'editTitle' : 'newTitle'}`)}
-      isNew={!reminder}
-      deleteLabel={t('reminders.form.delete')}
-      form={form}
-      actions={actions}
+      editor={editor}
+      deletion={{
+        label: t('reminders.form.delete'),
+        question: t('reminders.form.deleteQuestion'),
+        mutation: deleteMutation,
+      }}
     >
       <FormTextField
         control={control}
@@ -77,7 +74,7 @@ export function ReminderForm({ reminder, isDeleted }: Props): ReactElement {
       <DateTimeField
         label={t('reminders.form.dueAt')}
         value={dueAt.field.value}
-        error={dueAt.fieldState.error && t('calendar.itemForm.invalidDate')}
+        error={dueAt.fieldState.error && t('forms.invalidDate')}
         onChange={dueAt.field.onChange}
       />
       {dueAt.fieldState.isDirty && !done.field.value && (
@@ -94,6 +91,6 @@ export function ReminderForm({ reminder, isDeleted }: Props): ReactElement {
           />
         </Card>
       )}
-    </ItemFormScreen>
+    </RecordFormScreen>
   );
 }

@@ -16,7 +16,7 @@ import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { PermissionNotice } from '../../notifications/components/PermissionNotice';
 import { useReminderList } from '../api/reminders';
 import { useHeldReminders } from '../hooks/useHeldReminders';
-import { useReminderToggle } from '../hooks/useReminderToggle';
+import { useReminderCompletion } from '../hooks/useReminderCompletion';
 import { findSectionStarts } from '../reminderSections';
 import { ReminderRow } from './ReminderRow';
 
@@ -27,7 +27,7 @@ export function ReminderList({ done }: { done: boolean }): ReactElement {
   const now = useCurrentTime();
   const source = usePagedSource(useReminderList(done));
   const { reminders, holdRows, releaseRows } = useHeldReminders(source.items);
-  const { isShownAsDone, toggleReminder } = useReminderToggle();
+  const { isShownAsDone, toggleReminder } = useReminderCompletion();
   const sectionById = useMemo(
     () => findSectionStarts(done ? [] : (reminders ?? []), now),
     [done, reminders, now],

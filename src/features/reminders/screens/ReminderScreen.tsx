@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ItemFormPlaceholder } from '../../../shared/forms/ItemFormScreen';
-import { useEditedItem } from '../../../shared/forms/useEditedItem';
+import { RecordFormPlaceholder } from '../../../shared/forms/RecordFormPlaceholder';
+import { useEditedRecord } from '../../../shared/forms/useEditedRecord';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import { useReminder } from '../api/reminders';
 import { ReminderForm } from '../components/ReminderForm';
@@ -12,10 +12,13 @@ export function ReminderScreen({
   const { t } = useTranslation();
   const id = route.params?.reminderId;
   const query = useReminder(id);
-  const { item, isDeleted } = useEditedItem(id, query.data);
-  return id && !item ? (
-    <ItemFormPlaceholder title={t('reminders.form.editTitle')} query={query} />
+  const { record, isDeleted } = useEditedRecord(id, query.data);
+  return id && !record ? (
+    <RecordFormPlaceholder
+      title={t('reminders.form.editTitle')}
+      query={query}
+    />
   ) : (
-    <ReminderForm key={id} reminder={item} isDeleted={isDeleted} />
+    <ReminderForm key={id} reminder={record} isDeleted={isDeleted} />
   );
 }

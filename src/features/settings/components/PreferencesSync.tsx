@@ -1,10 +1,9 @@
-import { useMutation, useQueryClient } from '@tanstack/react-query';
 import { useCallback, useEffect } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
 import { selectLanguage } from '../../../i18n';
-import { useApi, useIsOnline } from '../../../shared/api';
+import { useIsOnline } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
-import { ACCOUNT_KEY } from '../../auth/api/account';
+import { useUpdateAccount } from '../../auth/api/account';
 import { useCurrentUser } from '../../auth/currentUser';
 import { userUpdated } from '../../auth/sessionSlice';
 import {
@@ -12,17 +11,14 @@ import {
   preferencesSaved,
   preferencesSaveFailed,
   selectPreferences,
-  type Preferences,
 } from '../preferencesSlice';
 
 const RETRY_DELAY_MS = 5000;
 
 /** Sends unsaved preferences to the user's record, one request at a time, until the server confirms them. */
 export function PreferencesSync(): null {
-  const api = useApi();
   const device = useDevice();
   const dispatch = useDispatch();
-  const queryClient = useQueryClient();
   const isOnline = useIsOnline();
   const user = useCurrentUser();
   const { unsaved } = useSelector(selectPreferences);
@@ -36,24 +32,19 @@ export function PreferencesSync(): null {
     }
   }, [device, dispatch, isLanguageMissing]);
 
-  const { mutate, status } = useMutation({
-    mutationFn: (body: Partial<Preferences>) => api.patch('/me', { body }),
-  });
+  const { mutate, status } = useUpdateAccount();
 
   // Unlike the mutation's own callbacks and retries, these stop at sign-out, and so never affect the next user.
   const savePreferences = useCallback(
     () =>
       mutate(unsaved, {
         onSuccess(updatedUser) {
-          queryClient.setQueryData(ACCOUNT_KEY, updatedUser);
           dispatch(userUpdated(updatedUser));
           dispatch(preferencesSaved(unsaved));
-          // Restarts a GET /me in progress, which could answer with the previous values.
-          void queryClient.invalidateQueries({ queryKey: ACCOUNT_KEY });
         },
         onError: () => dispatch(preferencesSaveFailed()),
       }),
-    [dispatch, mutate, queryClient, unsaved],
+    [dispatch, mutate, unsaved],
   );
 
   const shouldSave =

@@ -2,7 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button } from '../ui';
+import { Button } from '../../../shared/ui';
 
 /** Opens the project of the enclosing form, if it has one that the user can see. The form stays below it. */
 export function OpenProjectButton(): ReactElement | null {
@@ -16,7 +16,7 @@ export function OpenProjectButton(): ReactElement | null {
       variant="secondary"
       isCompact
       icon="folder"
-      label={t('calendar.itemForm.project.open')}
+      label={t('forms.project.open')}
       onPress={() => navigation.navigate('Project', { projectId })}
     />
   ) : null;

@@ -1,0 +1,17 @@
+export const forms = {
+  shortTitle: { new: 'New', edit: 'Details' },
+  date: '{{label}}, date',
+  time: '{{label}}, time',
+  invalidDate: 'Choose a valid date',
+  project: {
+    label: 'Project',
+    open: 'Open project',
+    unavailable: 'A project no longer assigned to you',
+    invalid:
+      'You are no longer assigned to this project. Choose another one, or none.',
+  },
+  deletionMessage: 'It is also removed from the web, and cannot be restored.',
+  interrupted:
+    'The connection dropped before this was confirmed. Nothing you entered is lost: try again.',
+  deletedElsewhere: 'This was deleted elsewhere. Save to add it again.',
+};

@@ -1,0 +1,21 @@
+import type { forms as english } from '../en/forms';
+
+export const forms: typeof english = {
+  shortTitle: { new: 'Nuovo', edit: 'Dettagli' },
+  date: '{{label}}, data',
+  time: '{{label}}, ora',
+  invalidDate: 'Scegli una data valida',
+  project: {
+    label: 'Pratica',
+    open: 'Apri la pratica',
+    unavailable: 'Pratica non più assegnata a te',
+    invalid:
+      'Questa pratica non è più assegnata a te. Scegline un’altra o nessuna.',
+  },
+  deletionMessage:
+    'Sarà eliminato anche dal gestionale e non potrai recuperarlo.',
+  interrupted:
+    'La connessione è caduta prima della conferma. I dati inseriti sono ancora qui: riprova.',
+  deletedElsewhere:
+    'Nel frattempo è stato eliminato. Salva per aggiungerlo di nuovo.',
+};

@@ -1,0 +1,87 @@
+import {
+  useMutation,
+  useQueryClient,
+  type UseMutationOptions,
+  type UseMutationResult,
+} from '@tanstack/react-query';
+import type { ApiClient } from './ApiClient';
+import { hasErrorCode } from './ApiError';
+import { useApi } from './contexts';
+import { invalidateEntities, type Entity } from './invalidation';
+
+const MAX_RETRY_COUNT = 2;
+
+interface Options<Result, Input> extends Pick<
+  UseMutationOptions<Result, Error, Input>,
+  'mutationKey' | 'onSuccess'
+> {
+  /** The entities that the write can change. */
+  invalidates: Entity[];
+  request(api: ApiClient, input: Input): Promise<Result>;
+}
+
+/**
+ * A write that is safe to repeat. After a lost response it is sent again, once the connection is back,
+ * so that its result tells what happened on the server.
+ */
+export function useIdempotentMutation<Result, Input>({
+  invalidates,
+  request,
+  ...options
+}: Options<Result, Input>): UseMutationResult<Result, Error, Input> {
+  const api = useApi();
+  const queryClient = useQueryClient();
+  return useMutation({
+    ...options,
+    mutationFn: input => request(api, input),
+    networkMode: 'offlineFirst',
+    retry: (failureCount, error) =>
+      hasErrorCode(error, 'network') && failureCount < MAX_RETRY_COUNT,
+    onSettled() {
+      void invalidateEntities(queryClient, invalidates);
+    },
+  });
+}
+
+/** Whether an idempotent mutation has sent a request that the server may have applied. */
+export function isWriteUnconfirmed(mutation: {
+  isPending: boolean;
+  failureCount: number;
+}): boolean {
+  // Only a request without a response is retried.
+  return mutation.isPending || mutation.failureCount > 1;
+}
+
+export interface RecordWrite<Input> {
+  /** The client generates it, so that a repeat creates nothing twice. */
+  id: string;
+  isStored: boolean;
+  input: Input;
+}
+
+export type SaveMutation<Result, Input> = UseMutationResult<
+  Result,
+  Error,
+  RecordWrite<Input>
+>;
+/** Takes the record's ID. */
+export type DeleteMutation = UseMutationResult<void, Error, string>;
+
+/** Creates a record, or updates it if it exists. */
+export async function saveRecord<Result>(
+  isStored: boolean,
+  requests: { create(): Promise<Result>; update(): Promise<Result> },
+): Promise<Result> {
+  if (isStored) {
+    return requests.update();
+  }
+  try {
+    return await requests.create();
+  } catch (error) {
+    // An earlier attempt created the record, its response was lost, and the user has edited since.
+    if (hasErrorCode(error, 'conflict')) {
+      return requests.update();
+    }
+    throw error;
+  }
+}

@@ -1,0 +1,98 @@
+import { zodResolver } from '@hookform/resolvers/zod';
+import { useState } from 'react';
+import {
+  useForm,
+  type FieldValues,
+  type Path,
+  type UseFormReturn,
+} from 'react-hook-form';
+import { useTranslation } from 'react-i18next';
+import { Keyboard } from 'react-native';
+import type { ZodType } from 'zod';
+import { ApiError, isWriteUnconfirmed, type SaveMutation } from '../api';
+import { useDevice } from '../device';
+import { getFailureMessage } from './failureMessage';
+
+interface Options<Values, Input> {
+  /** Undefined for a new record. */
+  record: { id: string } | undefined;
+  /** Whether the record was deleted elsewhere while the form was open. Saving then creates it again. */
+  isDeleted?: boolean;
+  schema: ZodType<Values, Values>;
+  /** When these change, only the fields that the user has not edited follow. */
+  values: Values;
+  toInput(values: Values): Input;
+  saveMutation: SaveMutation<unknown, Input>;
+  onSaved?(values: Values): void;
+}
+
+export interface RecordEditor<Values extends FieldValues> {
+  form: UseFormReturn<Values>;
+  id: string;
+  status: 'new' | 'stored' | 'deleted';
+  hasChanges: boolean;
+  /** Validates and saves the values, and calls `close` if that succeeds. */
+  save(close: () => void): void;
+  /** Stays true after a successful save, until the form closes. */
+  isSaving: boolean;
+  isSaveUnconfirmed: boolean;
+  /** Why the last save failed. The fields that the server rejected also have an error. */
+  failureMessage: string | undefined;
+}
+
+/** Validates and saves one record. It does not navigate, so it serves a screen or a sheet. */
+export function useRecordForm<Values extends FieldValues, Input>({
+  record,
+  isDeleted,
+  schema,
+  values,
+  toInput,
+  saveMutation,
+  onSaved,
+}: Options<Values, Input>): RecordEditor<Values> {
+  const { t } = useTranslation();
+  const { createUuid } = useDevice();
+  const [id] = useState(() => record?.id ?? createUuid());
+  const status = isDeleted ? 'deleted' : record ? 'stored' : 'new';
+  const form = useForm<Values>({
+    resolver: zodResolver(schema),
+    mode: 'onChange',
+    values,
+    resetOptions: { keepDirtyValues: true, keepErrors: true },
+  });
+  const editedNames = Object.keys(form.formState.dirtyFields);
+
+  function showFieldErrors(error: unknown): void {
+    const fieldErrors = error instanceof ApiError ? error.fieldErrors : {};
+    Object.keys(fieldErrors)
+      .filter(name => name in values)
+      .forEach(name => form.setError(name as Path<Values>, { type: 'server' }));
+  }
+
+  function save(close: () => void): void {
+    void form.handleSubmit(validValues => {
+      Keyboard.dismiss();
+      const isStored = status === 'stored';
+      // Unlike a callback of `mutate`, this also reports a save that is confirmed after the user has left.
+      saveMutation
+        .mutateAsync({ id, isStored, input: toInput(validValues) })
+        .then(() => {
+          onSaved?.(validValues);
+          close();
+        }, showFieldErrors);
+    })();
+  }
+
+  return {
+    form,
+    id,
+    status,
+    hasChanges: editedNames.length > 0,
+    save,
+    isSaving: saveMutation.isPending || saveMutation.isSuccess,
+    isSaveUnconfirmed: isWriteUnconfirmed(saveMutation),
+    failureMessage: saveMutation.isError
+      ? getFailureMessage(t, saveMutation.error)
+      : undefined,
+  };
+}
