@@ -155,6 +155,15 @@ test('an offset that has already passed is pointed out', async () => {
   ).toBeOnTheScreen();
 });
 
+test('an offset that has already passed does not block saving', async () => {
+  await openNewForm();
+  await userEvent.press(screen.getByRole('radio', { name: '30 min' }));
+
+  await saveForm();
+
+  expect(await listAppointments()).toMatchObject([{ reminder_minutes: 30 }]);
+});
+
 test('a saved offset that has passed is not pointed out', async () => {
   await openStoredAppointment({ reminderMinutes: 1440 });
 

@@ -5,7 +5,7 @@ import { blockRequests, waitForState } from '../support/queryStates';
 import { insertProject } from '../support/records';
 import type { TestServer } from '../support/server';
 
-const USUAL_WEEK = [
+const BASELINE_WEEK = [
   ['Rilievo casale', '11T09:00', '11T11:00'],
   ['Sopralluogo copertura', '12T10:30', '12T11:30', 'Via Saragozza 88'],
   ['Riunione con impresa', '12T13:00', '12T14:30', 'Studio'],
@@ -45,8 +45,8 @@ test.beforeEach(({ page }) =>
 );
 
 for (const [state, rows] of [
-  ['usual', USUAL_WEEK],
-  ['crowded', [...USUAL_WEEK, ...OVERLAPPING_APPOINTMENTS]],
+  ['baseline', BASELINE_WEEK],
+  ['overlapping', [...BASELINE_WEEK, ...OVERLAPPING_APPOINTMENTS]],
   ['empty', []],
 ] as [string, string[][]][]) {
   test(`calendar ${state}`, async ({ phone, server, t, saveScreenshot }) => {
