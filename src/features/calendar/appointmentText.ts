@@ -13,17 +13,17 @@ export function formatTimeRange(
     : [start, end].map(time => formatPattern(time, 'd MMM HH:mm')).join(' – ');
 }
 
-/** until 04:00, or until 1 Apr. Returns undefined unless the appointment began before `day`. */
+/** ['until', '04:00'] or ['until', '1 Apr']. Returns undefined unless the appointment began before `day`. */
 export function formatContinuation(
   { start, end }: Schemas['Appointment'],
   day: Date,
   t: TFunction,
   { formatTime, formatPattern }: Formatters,
-): string | undefined {
+): [preposition: string, end: string] | undefined {
   if (!isBefore(start, startOfDay(day))) {
     return undefined;
   }
   return isSameDay(end, day)
-    ? t('calendar.untilTime', { time: formatTime(end) })
-    : t('calendar.untilDate', { date: formatPattern(end, 'd MMM') });
+    ? [t('calendar.untilTime'), formatTime(end)]
+    : [t('calendar.untilDate'), formatPattern(end, 'd MMM')];
 }

@@ -11,8 +11,8 @@ export const calendar = {
   next: { day: 'Next day', week: 'Next week', month: 'Next month' },
   appointmentCount_one: '1 appointment',
   appointmentCount_other: '{{count}} appointments',
-  untilTime: 'until {{time}}',
-  untilDate: 'until {{date}}',
+  untilTime: 'until',
+  untilDate: 'until',
   empty: { title: 'No appointments', action: 'Add appointment' },
   form: {
     newTitle: 'New appointment',

@@ -17,8 +17,8 @@ export const calendar: typeof english = {
   },
   appointmentCount_one: '1 appuntamento',
   appointmentCount_other: '{{count}} appuntamenti',
-  untilTime: 'fino alle {{time}}',
-  untilDate: 'fino al {{date}}',
+  untilTime: 'fino alle',
+  untilDate: 'fino al',
   empty: { title: 'Nessun appuntamento', action: 'Aggiungi appuntamento' },
   form: {
     newTitle: 'Nuovo appuntamento',

@@ -60,7 +60,7 @@ function Toast({
       ]}
     >
       <Text
-        variant="rowTitle"
+        variant={action ? 'body' : 'rowTitle'}
         color="background"
         isCentered={!action}
         style={styles.message}

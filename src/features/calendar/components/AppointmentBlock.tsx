@@ -28,7 +28,7 @@ export function AppointmentBlock({
   const formatters = useFormatters();
   const { id, title, start, projectCode, place } = appointment;
   const details = joinDetails(
-    (day && formatContinuation(appointment, day, t, formatters)) ??
+    (day && formatContinuation(appointment, day, t, formatters)?.join(' ')) ??
       formatTimeRange(appointment, formatters),
     projectCode,
     place,

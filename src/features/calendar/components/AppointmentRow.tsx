@@ -24,6 +24,12 @@ export function AppointmentRow({ appointment, day }: Props): ReactElement {
   const { start, end } = appointment;
   const continuation =
     day && formatContinuation(appointment, day, t, formatters);
+  const [firstLine, secondLine] = continuation ?? [
+    formatters.formatTime(start),
+    isSameDay(end, start)
+      ? formatters.formatTime(end)
+      : formatters.formatPattern(end, 'd MMM'),
+  ];
 
   return (
     <ListRow
@@ -31,27 +37,17 @@ export function AppointmentRow({ appointment, day }: Props): ReactElement {
       subtitle={joinDetails(appointment.projectCode, appointment.place)}
       leading={
         <View style={styles.times}>
-          {continuation ? (
-            <Text
-              variant="secondary"
-              color="textMuted"
-              isTabular
-              style={styles.continuation}
-            >
-              {continuation}
-            </Text>
-          ) : (
-            <>
-              <Text variant="rowTitle" isTabular style={styles.start}>
-                {formatters.formatTime(start)}
-              </Text>
-              <Text variant="secondary" color="textMuted" isTabular>
-                {isSameDay(end, start)
-                  ? formatters.formatTime(end)
-                  : formatters.formatPattern(end, 'd MMM')}
-              </Text>
-            </>
-          )}
+          <Text
+            variant={continuation ? 'secondary' : 'rowTitle'}
+            color={continuation ? 'textMuted' : 'text'}
+            isTabular
+            style={!continuation && styles.start}
+          >
+            {firstLine}
+          </Text>
+          <Text variant="secondary" color="textMuted" isTabular>
+            {secondLine}
+          </Text>
         </View>
       }
       onPress={() =>
@@ -70,6 +66,5 @@ const useStyles = createStylesHook(({ colors }) => ({
     borderRightWidth: 2,
     borderRightColor: colors.accent,
   },
-  continuation: { maxWidth: 52 },
   start: { fontWeight: '700' },
 }));
