@@ -11,9 +11,10 @@ export const imageResizer: ImageResizer = {
     const height = Math.round(bitmap.height * scale);
     const canvas = new OffscreenCanvas(width, height);
     // This option selects the software canvas, which avoids a read from the GPU.
-    canvas
-      .getContext('2d', { willReadFrequently: true })!
-      .drawImage(bitmap, 0, 0, width, height);
+    const context = canvas.getContext('2d', { willReadFrequently: true })!;
+    context.fillStyle = 'white';
+    context.fillRect(0, 0, width, height);
+    context.drawImage(bitmap, 0, 0, width, height);
     bitmap.close();
     const blob = await canvas.convertToBlob({ type: 'image/jpeg', quality });
     return { uri: await writeTemporaryBlob(blob), width, height };

@@ -5,6 +5,7 @@ const ROTATION_DEGREES = 0;
 const OUTPUT_PATH = null;
 const KEEPS_METADATA = false;
 
+/** The library is patched to draw on white: JPEG has no transparency. */
 export const imageResizer: ImageResizer = {
   resizeImage: (uri, { maxEdgePixels, quality }) =>
     NativeResizer.createResizedImage(

@@ -110,6 +110,33 @@ test('a rotated photo is stored upright, with no orientation tag', async ({
   }).toEqual({ width: JPEG_SIZE.height, height: JPEG_SIZE.width });
 });
 
+test('a transparent PNG is stored on white', async ({ page, server, t }) => {
+  const png = await page.evaluate(() =>
+    document.createElement('canvas').toDataURL('image/png'),
+  );
+  const buffer = Buffer.from(png.split(',')[1]!, 'base64');
+  const files = [{ name: 'pianta.png', mimeType: 'image/png', buffer }];
+
+  await (await selectLibraryPhotos(page, t, PROJECT_TITLE, files)).click();
+
+  await expect(page.getByText(/^1 photo saved/)).toBeVisible();
+  const [file] = await server.query('SELECT storage_key FROM files');
+  const jpeg = await readFile(join(server.mediaDirectory, file.storage_key));
+  const firstPixel = await page.evaluate(
+    async bytes => {
+      const context = new OffscreenCanvas(1, 1).getContext('2d')!;
+      context.drawImage(
+        await createImageBitmap(new Blob([Uint8Array.from(bytes)])),
+        0,
+        0,
+      );
+      return [...context.getImageData(0, 0, 1, 1).data];
+    },
+    [...jpeg],
+  );
+  expect(firstPixel).toEqual([255, 255, 255, 255]);
+});
+
 test('a photo taken at 23:30 with no offset is shown under that day and time', async ({
   page,
   t,
