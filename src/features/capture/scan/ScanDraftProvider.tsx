@@ -1,5 +1,6 @@
 import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useDevice } from '../../../shared/device';
+import { Screen } from '../../../shared/ui';
 import { useCurrentUser } from '../../auth/currentUser';
 import { ScanDraftContext } from '../../uploads/hooks/useScanDraft';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
@@ -11,7 +12,7 @@ export function ScanDraftProvider({
   children,
 }: {
   children: ReactNode;
-}): ReactElement | null {
+}): ReactElement {
   const device = useDevice();
   const userId = useCurrentUser().id;
   const queue = useUploadQueue();
@@ -41,5 +42,7 @@ export function ScanDraftProvider({
   }
   return result ? (
     <ScanDraftContext value={store}>{children}</ScanDraftContext>
-  ) : null;
+  ) : (
+    <Screen>{null}</Screen>
+  );
 }

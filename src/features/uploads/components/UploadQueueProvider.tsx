@@ -2,6 +2,7 @@ import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useStore } from 'react-redux';
 import { useApi, useConnectionMonitor } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { Screen } from '../../../shared/ui';
 import { useIsAppActive } from '../../../shared/useIsAppActive';
 import { useCurrentUser } from '../../auth/currentUser';
 import { useUnsentNotification } from '../hooks/useUnsentNotification';
@@ -38,12 +39,12 @@ function useLoadedQueue(): UploadQueue | undefined {
   return result.queue;
 }
 
-/** Runs the queue for as long as the session lasts. It renders `children` once the stored uploads are loaded. */
+/** Runs the queue for as long as the session lasts. Until it is loaded, an empty screen covers the window's launch colour. */
 export function UploadQueueProvider({
   children,
 }: {
   children: ReactNode;
-}): ReactElement | null {
+}): ReactElement {
   const queue = useLoadedQueue();
   const isAppActive = useIsAppActive();
   useEffect(() => queue?.setAppActive(isAppActive), [isAppActive, queue]);
@@ -52,5 +53,7 @@ export function UploadQueueProvider({
 
   return queue ? (
     <UploadQueueContext value={queue}>{children}</UploadQueueContext>
-  ) : null;
+  ) : (
+    <Screen>{null}</Screen>
+  );
 }
