@@ -7,7 +7,7 @@ import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, Keyboard, StyleSheet, View } from 'react-native';
 import { useSignOut } from '../features/settings/hooks/useSignOut';
-import { useUnsentFileCount } from '../features/uploads/hooks/useUnsentFileCount';
+import { useOfflineMessage } from '../features/uploads/hooks/useOfflineMessage';
 import { useConnectionMonitor, useIsOnline } from '../shared/api';
 import type { StackParamList } from '../shared/navigation/routes';
 import {
@@ -26,7 +26,7 @@ function NoConnectionBanner(): ReactElement {
     useRoute().params ?? {};
   const connectionMonitor = useConnectionMonitor();
   const signOut = useSignOut();
-  const unsentFileCount = useUnsentFileCount();
+  const uploadsMessage = useOfflineMessage();
   const [isChecking, setIsChecking] = useState(false);
   const [hasCheckFailed, setHasCheckFailed] = useState(false);
   const isFocused = useIsFocused();
@@ -57,13 +57,7 @@ function NoConnectionBanner(): ReactElement {
           title={t(
             `common.noConnection.${hasCheckFailed && !isChecking ? 'stillOffline' : 'title'}`,
           )}
-          message={
-            unsentFileCount > 0
-              ? t('common.noConnection.pendingMessage', {
-                  count: unsentFileCount,
-                })
-              : t('common.noConnection.message')
-          }
+          message={`${t('common.noConnection.message')} ${uploadsMessage}`}
           actions={[
             {
               label: t('common.retry'),

@@ -304,7 +304,7 @@ describe('a scan that was left for later', () => {
   });
 
   test('opens from Uploads', async () => {
-    await pressButton('Uploads');
+    await pressButton('Uploads, 1 file not uploaded');
 
     await pressButton(/^3 pages · Villa/);
 

@@ -27,6 +27,30 @@ test('a removed photo is not uploaded', async () => {
   ]);
 });
 
+test('part of a selection is uploaded, and the rest stays', async () => {
+  await pickPhotos(environment.device, 3);
+
+  await pressButton('Only some');
+  await userEvent.press(screen.getByRole('checkbox', { name: 'Photo 2' }));
+  await pressButton('Upload 1 photo');
+
+  expect(await waitForFiles(environment.server, 1)).toMatchObject([
+    { name: '2.jpg' },
+  ]);
+  expect(screen.getByText('2 of 200 selected')).toBeOnTheScreen();
+});
+
+test('the first tap in the project sheet is not spent on closing the keyboard', async () => {
+  await pressButton('Project 26-001');
+
+  let element = (await screen.findByRole('searchbox')).parent;
+  while (element && String(element.type) !== 'RCTScrollView') {
+    element = element.parent;
+  }
+
+  expect(element).toHaveProp('keyboardShouldPersistTaps', 'handled');
+});
+
 test('Upload leads to the upload queue', async () => {
   await pickPhotos(environment.device, 1);
 

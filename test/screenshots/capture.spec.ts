@@ -35,6 +35,11 @@ test('photos', async ({ page, phone, t, saveScreenshot }) => {
   await pressButton(page, t('common.done'));
   await saveScreenshot('capture-selection');
 
+  await pressButton(page, t('capture.selection.uploadSome'));
+  await page.getByRole('checkbox').nth(1).click();
+  await page.getByRole('checkbox').nth(2).click();
+  await saveScreenshot('capture-some');
+
   await pressButton(page, t('common.cancel'));
   await saveScreenshot('capture-leave');
 });
@@ -82,6 +87,5 @@ test('limit error and unsent photos', async ({
   await page.getByRole('dialog').waitFor();
   await saveScreenshot('capture-launch-offer');
   await pressButton(page, t('capture.unsent.later'));
-  await pressButton(page, t('common.addMedia'));
-  await saveScreenshot('capture-conflict');
+  await saveScreenshot('capture-unsent-home');
 });

@@ -50,6 +50,13 @@ test('destination loading, empty and error', async ({
   await phone.setSwitch('network', 'online');
   await saveScreenshot('destination-waiting-photos');
 
+  await pressButton(page, t('capture.unsent.keep'));
+  await phone.setSwitch('network', 'offline');
+  await saveScreenshot('destination-banner-waiting');
+  await phone.setSwitch('network', 'online');
+  await saveScreenshot('destination-reconnected');
+  await pressButton(page, t('capture.unsent.review'));
+  await pressButton(page, t('capture.destination.chooseProject'));
   await pressButton(page, /^26-024/);
   await pressButton(page, new RegExp(t('uploads.defaultFolder')));
   await saveScreenshot('destination-folders-loading');

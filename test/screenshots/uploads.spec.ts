@@ -62,21 +62,21 @@ async function storeRecords(
     key => localStorage.getItem(key),
     `${prefix}/selection`,
   );
-  const { selection, groups } = createRecords(JSON.parse(json!).selection);
+  const { selections, groups } = createRecords(JSON.parse(json!).selections[0]);
   const records = [
-    [`${prefix}/selection`, { selection }],
+    [`${prefix}/selection`, { version: 2, selections }],
     ...groups.map(
       (group, sequence) =>
         [
           `${prefix}/groups/${group.id}`,
-          { group: { ...group, sequence } },
+          { version: 1, group: { ...group, sequence } },
         ] as const,
     ),
   ] as const;
   await page.evaluate(
     entries =>
       entries.forEach(([key, record]) =>
-        localStorage.setItem(key, JSON.stringify({ version: 1, ...record })),
+        localStorage.setItem(key, JSON.stringify(record)),
       ),
     records,
   );
@@ -234,7 +234,10 @@ test('stopped, finished and error rows', async ({
     JSON.stringify(scanDraft),
   ] as const);
   await storeRecords(page, ownerId, ({ destination, photos }) => ({
-    selection: { destination, photos: photos.slice(5) },
+    selections: [
+      { id: randomUUID(), destination, photos: photos.slice(5, 7) },
+      { id: randomUUID(), photos: [{ ...photos[7]!, takenAt: Date.now() }] },
+    ],
     groups: [
       createGroup(
         destination,
@@ -245,6 +248,10 @@ test('stopped, finished and error rows', async ({
         createSuccess(),
         createSuccess(true),
         { state: 'discarded' },
+      ]),
+      createGroup(destination, [
+        { state: 'done' },
+        { state: 'discarded', declared: { uploadId: 'u', storageKey: 'k' } },
       ]),
       createGroup(destination, [{ ...SCAN, ...createSuccess() }]),
       createGroup(destination, [{ ...SCAN, ...createFailure('too_large') }]),

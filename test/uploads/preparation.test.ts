@@ -1,11 +1,7 @@
 import { load as loadTags } from 'exifreader';
 import { createExifSegment } from '../../src/features/uploads/preparation/exifSegment';
 import { CAMERA_EXIF_SEGMENT, createJpeg } from '../support/jpeg';
-import {
-  createPhotos,
-  freezeClock,
-  setUpQueueEnvironment,
-} from './queueHarness';
+import { createPhotos, setUpQueueEnvironment } from './queueHarness';
 
 const environment = setUpQueueEnvironment();
 const { insertDestination, launchQueue, listServerFiles } = environment;
@@ -83,15 +79,13 @@ test('XMP, IPTC and comments are removed, and the colour profile stays', async (
 
 test('a camera shot without EXIF is dated by its shutter time', async () => {
   const app = await launchQueue();
-  const { selection } = app.queue;
+  const { selection } = app;
   await selection.setDestination(await insertDestination());
-  freezeClock();
-  jest.setSystemTime(new Date('2027-01-08T15:45:10Z'));
   await selection.addShot({
     uri: environment.device.fileSystem.addTemporaryFile(createJpeg()),
+    takenAt: Date.parse('2027-01-08T15:45:10Z'),
   });
 
-  jest.setSystemTime(new Date('2027-01-11T08:00:00Z'));
   await selection.submit();
   await app.waitUntilFinished();
 
@@ -131,6 +125,6 @@ test('a library photo without a name is named after its capture date', async () 
   await app.waitUntilFinished();
 
   expect(await listServerFiles()).toMatchObject([
-    { name: 'IMG_20260715_233005.jpg' },
+    { name: 'IMG_20260715_233005_000.jpg' },
   ]);
 });

@@ -80,12 +80,13 @@ export function setUpQueueEnvironment() {
     await store.load();
     queue.setAppActive(isAppActive);
 
+    const selection = queue.editSelection(randomUUID());
     const getGroups = () => store.getState().groups;
     const getItems = () => getGroups().flatMap(group => group.items);
     const countItems = (state: string) =>
       getItems().filter(item => item.state === state).length;
     const addPhotos = (contents: Buffer[], name?: string) =>
-      queue.selection.addPhotos(
+      selection.addPhotos(
         contents.map((content, index) => ({
           uri: device.fileSystem.addTemporaryFile(content),
           source: 'library',
@@ -96,12 +97,13 @@ export function setUpQueueEnvironment() {
     return {
       ...runtime,
       queue,
+      selection,
       stopProcess,
       getGroups,
       getItems,
       countItems,
       addPhotos,
-      getSelection: () => store.getState().selection,
+      getSelections: () => store.getState().selections,
       getActivities: () => Object.values(store.getState().activityByItemId),
       /** Queues the photos as one group, and returns its ID. */
       async queuePhotos(
@@ -109,9 +111,9 @@ export function setUpQueueEnvironment() {
         contents: Buffer[],
         name?: string,
       ) {
-        await queue.selection.setDestination(destination);
+        await selection.setDestination(destination);
         await addPhotos(contents, name);
-        await queue.selection.submit();
+        await selection.submit();
         return getGroups().at(-1)!.id;
       },
       queueScan: (destination: Destination, id: string = randomUUID()) =>

@@ -24,7 +24,7 @@ test.each([
   ['../piano 1\\nord\0.png', '..-piano 1-nord-.jpg'],
   ['rilievo v1.2', 'rilievo v1.2.jpg'],
   [`${'🏠'.repeat(300)}.jpg`, `${'🏠'.repeat(200)}.jpg`],
-  [' ', 'IMG_20270108_164510.jpg'],
+  [' ', 'IMG_20270108_164510_000.jpg'],
 ])('a photo name is made acceptable to the server (%#)', (name, expected) => {
   const now = new Date(2027, 0, 8, 16, 45, 10).getTime();
 

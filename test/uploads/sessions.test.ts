@@ -54,6 +54,6 @@ test('another user gets neither the selection nor the groups', async () => {
 
   const app = await launchQueue({ account: environment.server.accounts.admin });
 
-  expect([app.getSelection(), app.getGroups()]).toEqual([{ photos: [] }, []]);
+  expect([app.getSelections(), app.getGroups()]).toEqual([[], []]);
   expect(environment.listLocalFiles()).toHaveLength(3);
 });

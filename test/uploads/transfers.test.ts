@@ -38,13 +38,17 @@ test('a destination without a folder uses the default folder', async () => {
 
 test('a shot is uploaded with its position and caption', async () => {
   const app = await launchQueue();
-  const { selection } = app.queue;
+  const { selection } = app;
   await selection.setDestination(await insertDestination());
   await selection.addShot({
     uri: environment.device.fileSystem.addTemporaryFile(createJpeg()),
+    takenAt: Date.now(),
     position: { lat: 44.49, lng: 11.33 },
   });
-  await selection.setCaption(app.getSelection().photos[0]!.id, ' Crepa, 2 m ');
+  await selection.setCaption(
+    app.getSelections()[0]!.photos[0]!.id,
+    ' Crepa, 2 m ',
+  );
 
   await selection.submit();
   await app.waitUntilFinished();
@@ -128,7 +132,7 @@ test('progress writes nothing to storage and leaves the groups unchanged', async
 
   fileTransfer.uploadRequests[0]!.onProgress!(50, 100);
   // This resolves after every write that is due.
-  await app.queue.selection.submit();
+  await app.selection.submit();
 
   expect(app.getActivities()).toEqual([{ phase: 'uploading', fraction: 0.5 }]);
   expect(app.getGroups()).toBe(groups);

@@ -2,6 +2,7 @@ import { act, screen, userEvent, waitFor } from '@testing-library/react-native';
 import { AppState } from 'react-native';
 import { pressButton, setAppState } from '../support/appActions';
 import { renderSignedInApp } from '../support/renderApp';
+import { waitUntilAbsent } from '../support/waitUntilAbsent';
 import { createPhotos, setUpQueueEnvironment } from './queueHarness';
 
 const environment = setUpQueueEnvironment();
@@ -105,6 +106,23 @@ test('Cancel counts the photos that exist only on this phone, and discards them'
 
   await screen.findByText(/^2 photos saved to .* · 3 files discarded/);
   await waitFor(() => expect(environment.listLocalFiles()).toEqual([]));
+});
+
+test('Cancel does not offer to discard photos that turn out to have arrived', async () => {
+  await environment.server.addFault({
+    method: 'POST',
+    pathPrefix: '/files',
+    action: 'drop_response',
+    count: 100,
+  });
+  await storePhotos(createPhotos(3));
+  await openUploads();
+  await waitFor(async () => expect(await listServerFiles()).toHaveLength(3));
+
+  await pressButton('Cancel');
+
+  await screen.findByText(/^3 photos saved to Foto cantiere/);
+  await waitUntilAbsent(() => screen.queryByText(/only on this phone/));
 });
 
 test('keeping the upload after Cancel resumes it', async () => {

@@ -1,10 +1,21 @@
 import type { TFunction } from 'i18next';
 import { joinDetails } from '../../shared/format';
-import { countItems, findDocument, type GroupState } from './groupRules';
+import {
+  countItems,
+  countResults,
+  findDocument,
+  type GroupState,
+} from './groupRules';
 import type { Destination, UploadGroup } from './model';
 
 const MINUTE_MS = 60_000;
 const MAX_SHOWN_MINUTES = 90;
+const OTHER_RESULTS = [
+  'inPreviousDestination',
+  'unavailable',
+  'discarded',
+  'unsettled',
+] as const;
 
 export function formatDestination(destination: Destination): string {
   return joinDetails(destination.projectTitle, destination.folderName);
@@ -60,16 +71,12 @@ function describeSavedFiles(
 
 /** Returns what became of the items of a finished group. */
 export function describeResult(t: TFunction, group: UploadGroup): string {
-  const previousCount = group.items.filter(
-    item => item.serverFile?.isInPreviousDestination,
-  ).length;
-  const savedCount = countItems(group, 'done') - previousCount;
-  const discardedCount = countItems(group, 'discarded');
+  const savedCount = countResults(group, 'saved');
   return joinDetails(
     savedCount > 0 && describeSavedFiles(t, group, savedCount),
-    previousCount > 0 &&
-      t('uploads.finished.inPreviousDestination', { count: previousCount }),
-    discardedCount > 0 &&
-      t('uploads.finished.discarded', { count: discardedCount }),
+    ...OTHER_RESULTS.map(result => {
+      const count = countResults(group, result);
+      return count > 0 && t(`uploads.finished.${result}`, { count });
+    }),
   );
 }

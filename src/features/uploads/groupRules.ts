@@ -8,12 +8,45 @@ const DESTINATION_ERROR_CODES = [
   'conflict',
 ];
 
+const EARLIER_FILE_ERROR_CODES = ['already_uploaded', 'file_deleted'];
+
 export type GroupState =
   'preparing' | 'uploading' | 'paused' | 'done' | 'failed' | 'cancelled';
+
+/** `unsettled`: discarded, but the server has yet to say whether it has the file. `unavailable`: uploaded, then deleted or hidden. */
+type ItemResult =
+  'saved' | 'inPreviousDestination' | 'unavailable' | 'discarded' | 'unsettled';
 
 /** Whether the item exists only on this phone. */
 export function isUnsent(item: UploadItem): boolean {
   return item.state === 'pending' || item.state === 'failed';
+}
+
+/** Whether the item's error tells the user that it already created a file. Sending it after that is the user's decision. */
+export function hasEarlierFile({ error }: UploadItem): boolean {
+  return error !== undefined && EARLIER_FILE_ERROR_CODES.includes(error.code);
+}
+
+/** Returns what Uploads reports for an item that has ended. */
+export function getItemResult({
+  state,
+  declared,
+  serverFile,
+}: UploadItem): ItemResult | undefined {
+  if (state === 'discarded') {
+    return declared ? 'unsettled' : 'discarded';
+  }
+  if (state !== 'done') {
+    return undefined;
+  }
+  if (!serverFile) {
+    return 'unavailable';
+  }
+  return serverFile.isInPreviousDestination ? 'inPreviousDestination' : 'saved';
+}
+
+export function countResults(group: UploadGroup, result: ItemResult): number {
+  return group.items.filter(item => getItemResult(item) === result).length;
 }
 
 export function countItems(

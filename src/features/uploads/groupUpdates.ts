@@ -1,17 +1,15 @@
 import { createFileName } from './fileNames';
-import { isUnsent } from './groupRules';
+import { hasEarlierFile, isUnsent } from './groupRules';
 import type {
   Destination,
   ItemError,
   PreparedFile,
+  ServerFile,
   UploadGroup,
   UploadItem,
 } from './model';
 
 // These functions mutate the drafts of uploadsSlice.
-
-// These errors tell the user that the item already created a file. Sending it after that is the user's decision.
-const EARLIER_FILE_ERROR_CODES = ['already_uploaded', 'file_deleted'];
 
 export interface NewGroup {
   groupId: string;
@@ -32,7 +30,7 @@ export function appendGroup(
     createdAt: now,
     updatedAt: now,
     isCancelled: false,
-    needsCompletion: false,
+    needsCompletion: items.some(item => item.declared),
   });
 }
 
@@ -62,22 +60,31 @@ export function failItem(item: UploadItem, error: ItemError): void {
   item.state = 'failed';
   item.error = error;
   delete item.retryAt;
-  if (EARLIER_FILE_ERROR_CODES.includes(error.code)) {
+  if (hasEarlierFile(item)) {
     delete item.declared;
   }
 }
 
 /** Ends an item, and drops the fields that only its upload needed. */
-export function finishItem(
-  item: UploadItem,
-  state: 'done' | 'discarded',
-): void {
+function finishItem(item: UploadItem, state: 'done' | 'discarded'): void {
   resetItem(item);
   item.state = state;
   delete item.prepared;
-  delete item.declared;
   delete item.position;
   delete item.caption;
+}
+
+export function markItemUploaded(
+  item: UploadItem,
+  serverFile: ServerFile | undefined,
+): void {
+  finishItem(item, 'done');
+  item.serverFile = serverFile;
+  delete item.declared;
+}
+
+export function discardItem(item: UploadItem): void {
+  finishItem(item, hasEarlierFile(item) ? 'done' : 'discarded');
 }
 
 /** Removes the unsent items from `group`, and returns them ready for another group. */

@@ -62,10 +62,11 @@ const uploadItemSchema = localFileSchema.extend({
   retryAt: z.number().optional(),
   error: itemErrorSchema.optional(),
   prepared: preparedFileSchema.optional(),
-  /** The last upload that the server may have turned into a FileItem. */
+  /** The last upload that the server may have turned into a FileItem. A discarded item keeps it until the server has answered. */
   declared: z
     .object({ uploadId: z.string(), storageKey: z.string() })
     .optional(),
+  /** An uploaded item has none if its file was already deleted or hidden. */
   serverFile: serverFileSchema.optional(),
 });
 
@@ -79,11 +80,12 @@ export const uploadGroupSchema = z.object({
   /** When an item was last uploaded or discarded. */
   updatedAt: z.number(),
   isCancelled: z.boolean(),
-  /** Whether the server may have files of this group that no activity counts. */
+  /** Whether the server may have files of this group that no activity counts, or that the phone does not know of. */
   needsCompletion: z.boolean(),
 });
 
 export const selectionSchema = z.object({
+  id: z.string(),
   destination: destinationSchema.optional(),
   photos: z.array(localFileSchema),
 });
@@ -92,14 +94,15 @@ export type Destination = z.infer<typeof destinationSchema>;
 export type LocalFile = z.infer<typeof localFileSchema>;
 export type PreparedFile = z.infer<typeof preparedFileSchema>;
 export type ItemError = z.infer<typeof itemErrorSchema>;
+export type ServerFile = z.infer<typeof serverFileSchema>;
 export type UploadItem = z.infer<typeof uploadItemSchema>;
 export type UploadGroup = z.infer<typeof uploadGroupSchema>;
-/** The photos that were taken or picked, but not yet queued. */
+/** The photos of one capture session that are not yet queued. */
 export type Selection = z.infer<typeof selectionSchema>;
 
-/** Everything that is stored for one user. Groups are in order of creation. */
+/** Everything that is stored for one user. Both lists are in order of creation. */
 export interface QueueRecords {
-  selection: Selection;
+  selections: Selection[];
   groups: UploadGroup[];
 }
 

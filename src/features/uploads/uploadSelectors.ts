@@ -1,6 +1,17 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { countUnsentItems, listRunnableItems } from './groupRules';
-import { selectGroups } from './uploadsSlice';
+import { selectGroups, selectSelections } from './uploadsSlice';
+
+/** Selects the selections that have photos. */
+export const selectUnsentSelections = createSelector(
+  selectSelections,
+  selections => selections.filter(({ photos }) => photos.length > 0),
+);
+
+export const selectSelectedCount = createSelector(
+  selectSelections,
+  selections => selections.flatMap(({ photos }) => photos).length,
+);
 
 /** Selects the number of queued files that exist only on this phone. */
 export const selectQueuedCount = createSelector(selectGroups, groups =>

@@ -3,22 +3,25 @@ import { sessionEnded } from '../auth/sessionSlice';
 import { isUnsent, listRunnableItems } from './groupRules';
 import {
   appendGroup,
+  discardItem,
   extractUnsentItems,
   failItem,
-  finishItem,
+  markItemUploaded,
   resetItem,
   setPreparedFile,
   type NewGroup,
 } from './groupUpdates';
 import {
-  MAX_GROUP_SIZE,
   type ItemActivity,
   type ItemError,
+  type LocalFile,
   type QueueRecords,
   type Selection,
+  type ServerFile,
   type UploadItem,
 } from './model';
 import {
+  findSelection,
   updateGroup,
   updateUnsentItem,
   type UploadsState,
@@ -27,7 +30,7 @@ import {
 const MAX_UPLOAD_END_TIMES = 20;
 
 const initialState: UploadsState = {
-  selection: { photos: [] },
+  selections: [],
   groups: [],
   activityByItemId: {},
   uploadEndTimes: [],
@@ -52,21 +55,38 @@ export const uploadsSlice = createSlice({
       state.uploadEndTimes = [];
     },
 
-    selectionChanged(state, { payload }: PayloadAction<Partial<Selection>>) {
-      Object.assign(state.selection, payload);
+    /** Creates the selection if it does not exist. */
+    selectionChanged(
+      state,
+      { payload }: PayloadAction<Partial<Selection> & { id: string }>,
+    ) {
+      const selection = findSelection(state, payload.id);
+      if (selection) {
+        Object.assign(selection, payload);
+      } else {
+        state.selections.push({ photos: [], ...payload });
+      }
     },
-    selectionQueued(state, { payload }: PayloadAction<NewGroup>) {
-      const photos = state.selection.photos.splice(0, MAX_GROUP_SIZE);
+    selectionQueued(
+      state,
+      {
+        payload,
+      }: PayloadAction<NewGroup & { selectionId: string; photoIds: string[] }>,
+    ) {
+      const selection = findSelection(state, payload.selectionId)!;
+      const isQueued = (photo: LocalFile): boolean =>
+        payload.photoIds.includes(photo.id);
       appendGroup(
         state.groups,
         payload,
-        photos.map(photo => ({
+        selection.photos.filter(isQueued).map(photo => ({
           ...photo,
           mime: 'image/jpeg',
           state: 'pending',
           attempts: 0,
         })),
       );
+      selection.photos = selection.photos.filter(photo => !isQueued(photo));
     },
     fileQueued(
       state,
@@ -90,9 +110,8 @@ export const uploadsSlice = createSlice({
     groupDiscarded: updateGroup<{ now: number }>((group, { now }) => {
       group.isCancelled = true;
       group.updatedAt = now;
-      group.items
-        .filter(isUnsent)
-        .forEach(item => finishItem(item, 'discarded'));
+      group.items.filter(isUnsent).forEach(discardItem);
+      group.needsCompletion ||= group.items.some(item => item.declared);
     }),
     groupRedirected: updateGroup<{
       newGroup: NewGroup;
@@ -118,16 +137,28 @@ export const uploadsSlice = createSlice({
       },
     ),
     itemUploaded: updateUnsentItem<{
-      serverFile: UploadItem['serverFile'];
+      serverFile: ServerFile;
       now: number;
     }>((item, { serverFile, now }, group, state) => {
-      finishItem(item, 'done');
-      item.serverFile = serverFile;
+      markItemUploaded(item, serverFile);
       group.updatedAt = now;
       group.needsCompletion = true;
       state.uploadEndTimes = [...state.uploadEndTimes, now].slice(
         -MAX_UPLOAD_END_TIMES,
       );
+    }),
+    /** Records the server's answer about the declared upload of a stopped item. */
+    itemSettled: updateGroup<{
+      itemId: string;
+      wasConfirmed: boolean;
+      serverFile?: ServerFile;
+    }>((group, { itemId, wasConfirmed, serverFile }) => {
+      const item = group.items.find(({ id }) => id === itemId)!;
+      if (wasConfirmed) {
+        markItemUploaded(item, serverFile);
+      } else {
+        delete item.declared;
+      }
     }),
     /** Without `retryAt`, the failure is final. */
     itemAttemptFailed: updateUnsentItem<{ error: ItemError; retryAt?: number }>(
@@ -154,11 +185,11 @@ export const uploadsSlice = createSlice({
   extraReducers: builder => builder.addCase(sessionEnded, () => initialState),
   selectors: {
     selectUploads: state => state,
-    selectSelection: state => state.selection,
+    selectSelections: state => state.selections,
     selectGroups: state => state.groups,
   },
 });
 
 export const uploadActions = uploadsSlice.actions;
-export const { selectUploads, selectSelection, selectGroups } =
+export const { selectUploads, selectSelections, selectGroups } =
   uploadsSlice.selectors;

@@ -3,6 +3,7 @@ import { isUnsent } from './groupRules';
 import type {
   ItemActivity,
   QueueRecords,
+  Selection,
   UploadGroup,
   UploadItem,
 } from './model';
@@ -22,6 +23,13 @@ interface ItemKey {
 
 type ItemAction<Fields> = PayloadAction<ItemKey & Fields>;
 type GroupAction<Fields> = PayloadAction<{ groupId: string } & Fields>;
+
+export function findSelection(
+  { selections }: QueueRecords,
+  selectionId: string,
+): Selection | undefined {
+  return selections.find(selection => selection.id === selectionId);
+}
 
 export function findGroup(
   { groups }: QueueRecords,

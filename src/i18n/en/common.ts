@@ -65,12 +65,7 @@ export const common = {
   },
   noConnection: {
     title: 'No connection',
-    message:
-      'Squadra needs the internet to show your studio. You can still take photos: they are sent when you are back online.',
-    pendingMessage_one:
-      'Squadra needs the internet to show your studio. 1 photo or scan is saved on this phone. Keep Squadra open when you are back online to send it.',
-    pendingMessage_other:
-      'Squadra needs the internet to show your studio. {{count}} photos or scans are saved on this phone. Keep Squadra open when you are back online to send them.',
+    message: 'Squadra needs the internet to show your studio.',
     stillOffline: 'Still no connection',
     viewUploads: 'View uploads',
   },

@@ -14,10 +14,21 @@ export const uploads = {
   keepOpen: 'Keep Squadra open until the upload ends. The screen stays on.',
   offline:
     'No connection. Everything is saved on this phone. Keep Squadra open when you are back online.',
+  banner: {
+    empty: 'You can still take photos: they are saved on this phone.',
+    pending_one:
+      '1 photo or scan will be sent when you are back online, if Squadra is open.',
+    pending_other:
+      '{{count}} photos or scans will be sent when you are back online, if Squadra is open.',
+    stopped_one:
+      '1 photo or scan stays on this phone until you send it from Uploads.',
+    stopped_other:
+      '{{count}} photos or scans stay on this phone until you send them from Uploads.',
+  },
   selection: {
     title_one: '1 photo to send',
     title_other: '{{count}} photos to send',
-    message: 'Review and tap Upload',
+    noProject: 'Choose a project',
   },
   unsentScan: 'Scan to send',
   defaultFolder: 'Default folder',
@@ -46,6 +57,14 @@ export const uploads = {
     project: 'the project',
     inPreviousDestination_one: '1 already in the previous folder',
     inPreviousDestination_other: '{{count}} already in the previous folder',
+    unavailable_one:
+      '1 had already arrived, and is now deleted or in a project you cannot open',
+    unavailable_other:
+      '{{count}} had already arrived, and are now deleted or in a project you cannot open',
+    unsettled_one:
+      '1 file removed from this phone. Checking whether it had already arrived',
+    unsettled_other:
+      '{{count}} files removed from this phone. Checking whether they had already arrived',
     discarded_one: '1 file discarded',
     discarded_other: '{{count}} files discarded',
   },

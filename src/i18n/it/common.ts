@@ -68,12 +68,7 @@ export const common: typeof english = {
   },
   noConnection: {
     title: 'Nessuna connessione',
-    message:
-      'Squadra ha bisogno di internet per mostrare i dati dello studio. Puoi comunque scattare foto: saranno inviate appena torna la connessione.',
-    pendingMessage_one:
-      'Squadra ha bisogno di internet per mostrare i dati dello studio. 1 foto o scansione è salvata su questo telefono. Per inviarla, tieni Squadra aperta quando torna la connessione.',
-    pendingMessage_other:
-      'Squadra ha bisogno di internet per mostrare i dati dello studio. {{count}} foto o scansioni sono salvate su questo telefono. Per inviarle, tieni Squadra aperta quando torna la connessione.',
+    message: 'Squadra ha bisogno di internet per mostrare i dati dello studio.',
     stillOffline: 'Ancora nessuna connessione',
     viewUploads: 'Vedi caricamenti',
   },

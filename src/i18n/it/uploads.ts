@@ -17,10 +17,21 @@ export const uploads: typeof english = {
     'Tieni Squadra aperta fino alla fine del caricamento. Lo schermo resta acceso.',
   offline:
     'Nessuna connessione. È tutto salvato sul telefono. Tieni Squadra aperta quando torni online.',
+  banner: {
+    empty: 'Puoi comunque scattare foto: vengono salvate su questo telefono.',
+    pending_one:
+      '1 foto o scansione sarà inviata quando torna la connessione, se Squadra è aperta.',
+    pending_other:
+      '{{count}} foto o scansioni saranno inviate quando torna la connessione, se Squadra è aperta.',
+    stopped_one:
+      '1 foto o scansione resta su questo telefono finché non la invii da Caricamenti.',
+    stopped_other:
+      '{{count}} foto o scansioni restano su questo telefono finché non le invii da Caricamenti.',
+  },
   selection: {
     title_one: '1 foto da inviare',
     title_other: '{{count}} foto da inviare',
-    message: 'Controlla e tocca Carica',
+    noProject: 'Scegli la pratica',
   },
   unsentScan: 'Scansione da inviare',
   defaultFolder: 'Cartella predefinita',
@@ -49,6 +60,14 @@ export const uploads: typeof english = {
     project: 'questa pratica',
     inPreviousDestination_one: '1 già nella cartella precedente',
     inPreviousDestination_other: '{{count}} già nella cartella precedente',
+    unavailable_one:
+      '1 era già arrivato, ma è stato eliminato o è in una pratica non accessibile',
+    unavailable_other:
+      '{{count}} erano già arrivati, ma sono stati eliminati o sono in una pratica non accessibile',
+    unsettled_one:
+      '1 file rimosso dal telefono. Resta da verificare se era già arrivato',
+    unsettled_other:
+      '{{count}} file rimossi dal telefono. Resta da verificare se erano già arrivati',
     discarded_one: '1 file eliminato',
     discarded_other: '{{count}} file eliminati',
   },

@@ -22,9 +22,10 @@ export type StackParamList = {
     scope?: 'folder' | 'project';
     sort?: Schemas['FileSort'];
   };
-  /** Without a project, the screen asks for the destination first. */
-  Capture: { projectId?: string; folderId?: string } | undefined;
-  Camera: undefined;
+  /** Without a project, the screen asks for the destination first. `selectionId` reopens unsent photos. */
+  Capture:
+    { projectId?: string; folderId?: string; selectionId?: string } | undefined;
+  Camera: { selectionId: string };
   ScanReview: undefined;
   /** `photos` is the selection in the folder `folderId`. */
   PhotoReport: {

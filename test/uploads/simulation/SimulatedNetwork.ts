@@ -127,6 +127,7 @@ export class SimulatedNetwork {
     const [faultName, fault] = this.drawFault();
     const { reachesServer, failure, maxDelayMs = MAX_LATENCY_MS } = fault;
     let isAbandoned = false;
+    let onAbort = () => {};
     let timer: ReturnType<typeof setTimeout> | undefined;
 
     return new Promise<Response>((resolve, reject) => {
@@ -137,7 +138,8 @@ export class SimulatedNetwork {
       if (signal?.aborted) {
         return failRequest();
       }
-      signal?.addEventListener('abort', failRequest);
+      onAbort = failRequest;
+      signal?.addEventListener('abort', onAbort);
       timer = timeoutMs ? setTimeout(failRequest, timeoutMs) : undefined;
 
       scheduler.scheduleOperation(maxDelayMs, async () => {
@@ -155,6 +157,9 @@ export class SimulatedNetwork {
           }
         });
       });
-    }).finally(() => clearTimeout(timer));
+    }).finally(() => {
+      clearTimeout(timer);
+      signal?.removeEventListener('abort', onAbort);
+    });
   }
 }

@@ -1,4 +1,5 @@
 import { createHash, randomUUID } from 'node:crypto';
+import { basename } from 'node:path';
 import {
   countUnsentItems,
   isUnsent,
@@ -7,6 +8,7 @@ import type {
   Destination,
   UploadGroup,
 } from '../../../src/features/uploads/model';
+import type { SelectionEditor } from '../../../src/features/uploads/queue/SelectionEditor';
 import { createJpeg } from '../../support/jpeg';
 import type { Random } from './Random';
 import type { SimulatedPhone } from './SimulatedPhone';
@@ -18,6 +20,8 @@ const JFIF_RANGE = { start: 2, end: 20 };
 /** A photo or scan that the user handed to the app. */
 export interface UserFile {
   temporaryUri: string;
+  /** Known once the app has taken the file. */
+  itemId?: string;
   /** Only for a scan, which the app copies: whether `queuePdf` has resolved. */
   scan?: { id: string; isQueued: boolean };
   isDiscarded: boolean;
@@ -46,10 +50,21 @@ export class SimulatedUser {
     private readonly phone: SimulatedPhone,
     private readonly destinations: Destination[],
     private readonly random: Random,
-  ) {}
+  ) {
+    const { fileSystem } = phone.device;
+    const moveFile = fileSystem.moveFile.bind(fileSystem);
+    fileSystem.moveFile = (sourceUri, targetUri) => {
+      const file = this.filesByHash.get(
+        computeSha256(fileSystem.getContent(sourceUri)),
+      )!;
+      file.itemId = basename(targetUri).split('.')[0];
+      return moveFile(sourceUri, targetUri);
+    };
+  }
 
   async uploadPhotos() {
-    const { selection } = this.phone.app!.queue;
+    const { queue } = this.phone.app!;
+    const selection = queue.editSelection(randomUUID());
     const photos = Array.from(
       { length: this.random.drawLogUniform(MAX_PHOTOS_PER_PICK) },
       () => ({
@@ -58,18 +73,24 @@ export class SimulatedUser {
       }),
     );
     await selection.addPhotos(photos);
-    await this.submitSelection();
+    await this.submitSelection(selection);
   }
 
-  async submitSelection() {
-    const { selection } = this.phone.app!.queue;
-    await selection.setDestination(this.drawDestination());
-    await selection.submit();
+  submitSelections() {
+    const { queue, store } = this.phone.app!;
+    return Promise.all(
+      store
+        .getState()
+        .selections.map(({ id }) =>
+          this.submitSelection(queue.editSelection(id)),
+        ),
+    );
   }
 
   uploadScan() {
     const id = randomUUID();
     const file = this.addFile(Buffer.from(`%PDF-1.7\n%${id}\n%%EOF\n`));
+    file.itemId = id;
     file.scan = { id, isQueued: false };
     return this.queueScan(file);
   }
@@ -122,6 +143,11 @@ export class SimulatedUser {
       const content = files.get(`${persistentDirectory}/${path}`);
       return (content && this.filesByHash.get(computeSha256(content))) ?? [];
     });
+  }
+
+  private async submitSelection(selection: SelectionEditor) {
+    await selection.setDestination(this.drawDestination());
+    await selection.submit();
   }
 
   private acceptSecondCopies({ items }: UploadGroup) {

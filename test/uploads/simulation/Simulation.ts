@@ -55,6 +55,8 @@ export class Simulation {
   readonly phone: SimulatedPhone;
   readonly user: SimulatedUser;
   readonly projectIds = [randomUUID(), randomUUID()];
+  /** Whether the first project has been hidden from the member. */
+  wasUnassigned = false;
   private readonly random: Random;
   private readonly conditions = new Set<Condition>();
 
@@ -87,11 +89,13 @@ export class Simulation {
     await this.endFaults();
     const violations = [
       ...(await invariants.checkFiles(this)),
+      ...(await invariants.checkReports(this)),
       ...(await invariants.checkActivities(this)),
     ];
     await this.sendRemainingFiles();
     violations.push(
       ...(await invariants.checkFiles(this)),
+      ...(await invariants.checkReports(this)),
       ...(await invariants.checkActivities(this)),
       ...invariants.checkNothingUnsent(this),
       ...invariants.checkLocalFiles(this),
@@ -135,7 +139,7 @@ export class Simulation {
     this.scheduler.appendTrace('send the remaining files');
     this.restartApp();
     await this.runUntilIdle();
-    this.startAction(user.submitSelection());
+    this.startAction(user.submitSelections());
     for (const group of user.listUnfinishedGroups()) {
       this.startAction(user.retryGroup(group));
     }
@@ -193,6 +197,7 @@ export class Simulation {
     } else if (condition === 'storageFull') {
       phone.device.fileSystem.isFull = isActive;
     } else if (condition === 'unassigned') {
+      this.wasUnassigned = true;
       await server.query(
         isActive
           ? 'DELETE FROM project_assignees WHERE project_id = $1 AND user_id = $2'

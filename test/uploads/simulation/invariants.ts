@@ -1,6 +1,10 @@
 import { readFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { isUnsent } from '../../../src/features/uploads/groupRules';
+import {
+  getItemResult,
+  hasEarlierFile,
+  isUnsent,
+} from '../../../src/features/uploads/groupRules';
 import type { UploadItem } from '../../../src/features/uploads/model';
 import { errors } from '../../../src/i18n/en/errors';
 import { uploads } from '../../../src/i18n/en/uploads';
@@ -18,19 +22,26 @@ function hasShownReason({ state, error }: UploadItem) {
   return state === 'failed' && EXPLAINED_ERROR_CODES.includes(error!.code);
 }
 
-/** Each file is on the server once, with its own bytes, or on the phone with a reason that the screen shows. */
-export async function checkFiles(simulation: Simulation) {
-  const { server, phone, user, projectIds } = simulation;
+async function readServerFiles({ server, projectIds }: Simulation) {
   const rows = await server.query(
     'SELECT id, project_id, storage_key FROM files WHERE project_id = ANY($1)',
     [projectIds],
   );
-  const serverHashes = rows.map(row =>
-    computeSha256(readFileSync(join(server.mediaDirectory, row.storage_key))),
-  );
-  const { groups, selection } = phone.app!.store.getState();
+  return rows.map(row => ({
+    ...row,
+    hash: computeSha256(
+      readFileSync(join(server.mediaDirectory, row.storage_key)),
+    ),
+  }));
+}
+
+/** Each file is on the server once, with its own bytes, or on the phone with a reason that the screen shows. */
+export async function checkFiles(simulation: Simulation) {
+  const { phone, user } = simulation;
+  const serverHashes = (await readServerFiles(simulation)).map(row => row.hash);
+  const { groups, selections } = phone.app!.store.getState();
   const keptFiles = user.findFiles([
-    ...selection.photos,
+    ...selections.flatMap(selection => selection.photos),
     ...groups.flatMap(group =>
       group.items.filter(group.isCancelled ? isUnsent : hasShownReason),
     ),
@@ -53,12 +64,56 @@ export async function checkFiles(simulation: Simulation) {
       violations.push(`File ${file.temporaryUri} is lost or has no reason`);
     }
   }
-  for (const { destination, items } of groups) {
-    for (const { id, serverFile } of items) {
-      const row = rows.find(value => value.id === serverFile?.fileId);
-      const isInDestination = row?.project_id === destination.projectId;
-      if (serverFile?.isInPreviousDestination === isInDestination) {
-        violations.push(`Item ${id} is shown in the wrong project`);
+  return violations;
+}
+
+/** A lookup cannot find the file of an unsent item if it is created later, or is in a hidden project. */
+function canMissLookup(
+  { network, wasUnassigned }: Simulation,
+  item: UploadItem,
+) {
+  return (
+    isUnsent(item) &&
+    item.declared !== undefined &&
+    (wasUnassigned ||
+      network.lateStorageKeys.includes(item.declared.storageKey))
+  );
+}
+
+/** Uploads reports an item as arrived exactly if the server has its file, and names the right project. */
+export async function checkReports(simulation: Simulation) {
+  const { phone, user } = simulation;
+  const rows = await readServerFiles(simulation);
+  const violations: string[] = [];
+  for (const { destination, items } of phone.app!.store.getState().groups) {
+    for (const item of items.filter(
+      value => !canMissLookup(simulation, value),
+    )) {
+      const [hash, file] = [...user.filesByHash].find(
+        ([, { itemId }]) => itemId === item.id,
+      )!;
+      const copies = rows.filter(row => row.hash === hash);
+      const result = getItemResult(item) ?? item.state;
+      const reportedCount =
+        item.state === 'done' || hasEarlierFile(item) ? 1 : 0;
+      // The user was told of the other copies before sending the file again.
+      const maxCount = reportedCount + file.maxCopyCount - 1;
+      if (
+        result === 'unsettled' ||
+        copies.length < reportedCount ||
+        copies.length > maxCount
+      ) {
+        violations.push(
+          `Item ${item.id} is reported as ${result}, and has ${copies.length} copies`,
+        );
+      }
+      const copy = copies.find(row => row.id === item.serverFile?.fileId);
+      if (
+        item.serverFile &&
+        (!copy ||
+          (copy.project_id === destination.projectId) !== (result === 'saved'))
+      ) {
+        violations.push(`Item ${item.id} is shown in the wrong project`);
       }
     }
   }

@@ -38,7 +38,7 @@ afterEach(() => {
 });
 
 test.each(listSeeds())(
-  'schedule %i neither loses nor duplicates a file',
+  'schedule %i loses, duplicates and misreports no file',
   async seed => {
     const device = createFakeDevice(server.url);
     await writeSession(device.secureStore, session);

@@ -4,7 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { FlashMode } from '../../../shared/device/capture';
 import { MIN_TOUCH_SIZE, spacing } from '../../../shared/theme';
 import { IconButton, Text } from '../../../shared/ui';
-import { useSelection } from '../../uploads/hooks/useUploadQueue';
+import type { Destination } from '../../uploads/model';
 
 const FLASH_BUTTONS = {
   auto: { icon: 'flashAuto', nextMode: 'on' },
@@ -13,6 +13,7 @@ const FLASH_BUTTONS = {
 } as const;
 
 interface Props {
+  destination: Destination | undefined;
   /** Undefined if the camera has no flash. */
   flashMode: FlashMode | undefined;
   onChangeFlashMode(flashMode: FlashMode): void;
@@ -20,12 +21,12 @@ interface Props {
 }
 
 export function CameraHeader({
+  destination,
   flashMode,
   onChangeFlashMode,
   onClose,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const { destination } = useSelection();
   return (
     <View style={styles.header}>
       <IconButton icon="close" label={t('common.close')} onPress={onClose} />

@@ -9,12 +9,11 @@ import {
   Touchable,
   useBottomInset,
 } from '../../../shared/ui';
-import {
-  useSelection,
-  useUploadQueue,
-} from '../../uploads/hooks/useUploadQueue';
+import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
+import type { LocalFile } from '../../uploads/model';
 
 interface Props {
+  photos: LocalFile[];
   isShutterDisabled: boolean;
   /** Whether leaving waits for the last shots to be saved. */
   isLeaving: boolean;
@@ -24,6 +23,7 @@ interface Props {
 
 /** The shot count, the last shot, the shutter and Done. */
 export function ShutterBar({
+  photos,
   isShutterDisabled,
   isLeaving,
   onShutter,
@@ -31,7 +31,6 @@ export function ShutterBar({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const queue = useUploadQueue();
-  const { photos } = useSelection();
   const paddingBottom = useBottomInset() + spacing.lg;
   const lastPhoto = photos[photos.length - 1];
   return (

@@ -9,7 +9,7 @@ interface Shots {
   /** Shots that the camera or the storage has not finished. */
   pendingCount: number;
   failedCount: number;
-  /** Adds a shot to the selection when the camera delivers its file. Calls may overlap. */
+  /** Call it at the shutter: it dates the shot, and adds it when the camera delivers its file. Calls may overlap. */
   saveShot(
     pendingUri: Promise<string>,
     position: Coordinates | undefined,
@@ -17,7 +17,7 @@ interface Shots {
   clearFailures(): void;
 }
 
-export function useShots(): Shots {
+export function useShots(selectionId: string): Shots {
   const { t } = useTranslation();
   const showToast = useToast();
   const queue = useUploadQueue();
@@ -28,10 +28,13 @@ export function useShots(): Shots {
     pendingCount,
     failedCount,
     async saveShot(pendingUri, position) {
+      const takenAt = Date.now();
       setPendingCount(count => count + 1);
       try {
         const uri = await pendingUri;
-        const result = await queue.selection.addShot({ uri, position });
+        const result = await queue
+          .editSelection(selectionId)
+          .addShot({ uri, position, takenAt });
         if (result.isGroupQueued) {
           showToast(t('capture.camera.groupQueued', { count: MAX_GROUP_SIZE }));
         }

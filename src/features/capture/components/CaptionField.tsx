@@ -9,14 +9,21 @@ import { MAX_CAPTION_LENGTH, type LocalFile } from '../../uploads/model';
 const SAVE_INTERVAL_MS = 1000;
 
 /** Saves a photo's caption as it is typed. Give each photo its own `key`. */
-export function CaptionField({ photo }: { photo: LocalFile }): ReactElement {
+export function CaptionField({
+  selectionId,
+  photo,
+}: {
+  selectionId: string;
+  photo: LocalFile;
+}): ReactElement {
   const { t } = useTranslation();
   const queue = useUploadQueue();
   const save = useSave();
   const [text, setText] = useState(photo.caption ?? '');
   const [saveCaption] = useState(() =>
     throttle(
-      (caption: string) => save(queue.selection.setCaption(photo.id, caption)),
+      (caption: string) =>
+        save(queue.editSelection(selectionId).setCaption(photo.id, caption)),
       SAVE_INTERVAL_MS,
     ),
   );

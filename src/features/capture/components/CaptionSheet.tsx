@@ -3,14 +3,13 @@ import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { spacing } from '../../../shared/theme';
 import { Button, IconButton, Sheet, useBottomInset } from '../../../shared/ui';
-import {
-  useSelection,
-  useUploadQueue,
-} from '../../uploads/hooks/useUploadQueue';
+import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
+import type { Selection } from '../../uploads/model';
 import { CaptionField } from './CaptionField';
 import { LocalImage } from './LocalImage';
 
 interface Props {
+  selection: Selection;
   isVisible: boolean;
   /** The photo's index in the selection. */
   index: number;
@@ -20,6 +19,7 @@ interface Props {
 
 /** Shows one selected photo with its caption, and steps through the others. */
 export function CaptionSheet({
+  selection: { id: selectionId, photos },
   isVisible,
   index,
   onChangeIndex,
@@ -27,7 +27,6 @@ export function CaptionSheet({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const queue = useUploadQueue();
-  const { photos } = useSelection();
   const paddingBottom = Math.max(useBottomInset(), spacing.lg);
   const photo = photos[index];
   return (
@@ -48,7 +47,11 @@ export function CaptionSheet({
             style={styles.form}
             contentContainerStyle={[styles.formContent, { paddingBottom }]}
           >
-            <CaptionField key={photo.id} photo={photo} />
+            <CaptionField
+              key={photo.id}
+              selectionId={selectionId}
+              photo={photo}
+            />
             <View style={styles.actions}>
               <IconButton
                 icon="chevronLeft"

@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { Destination } from '../../uploads/model';
+import type { Destination, Selection } from '../../uploads/model';
 import { useCaptureSources } from '../hooks/useCaptureSources';
 import { PermissionDenied } from './PermissionDenied';
 import { SelectionReview } from './SelectionReview';
 
 interface Props {
+  selection: Selection;
   destination: Destination;
   onChangeDestination(destination: Destination): void;
 }
@@ -13,7 +14,7 @@ interface Props {
 /** Capture once it has a destination: the review, or the explanation of a refused permission. */
 export function CaptureContent(props: Props): ReactElement {
   const { t } = useTranslation();
-  const sources = useCaptureSources(props.destination);
+  const sources = useCaptureSources(props.selection, props.destination);
   const { deniedPermission, clearDeniedPermission } = sources;
   if (!deniedPermission) {
     return <SelectionReview {...props} sources={sources} />;

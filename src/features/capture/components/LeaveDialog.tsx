@@ -8,6 +8,7 @@ interface Props {
   guard: LeaveGuard;
   title: string;
   message: string;
+  isUploadDisabled: boolean;
   onUpload(): void;
   onDiscard(): Promise<void>;
 }
@@ -17,6 +18,7 @@ export function LeaveDialog({
   guard,
   title,
   message,
+  isUploadDisabled,
   onUpload,
   onDiscard,
 }: Props): ReactElement {
@@ -32,6 +34,7 @@ export function LeaveDialog({
         {
           label: t('capture.selection.upload'),
           icon: 'cloudUpload',
+          isDisabled: isUploadDisabled,
           onPress() {
             guard.stay();
             onUpload();
@@ -41,6 +44,11 @@ export function LeaveDialog({
           label: t('common.discardChanges.keepEditing'),
           variant: 'secondary',
           onPress: guard.stay,
+        },
+        {
+          label: t('capture.unsent.keep'),
+          variant: 'secondary',
+          onPress: guard.leave,
         },
         {
           label: t('common.discard'),

@@ -1,44 +1,59 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
 import { useIsOnline } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
-import { spacing } from '../../../shared/theme';
-import { Button, InlineMessage, Screen } from '../../../shared/ui';
-import { useSave } from '../../uploads/hooks/useSave';
 import {
-  useSelection,
-  useUploadQueue,
-} from '../../uploads/hooks/useUploadQueue';
+  Button,
+  Screen,
+  ScrollContent,
+  Skeleton,
+  SkeletonBlock,
+} from '../../../shared/ui';
 import type { Destination } from '../../uploads/model';
 import { DestinationPicker } from '../destination/DestinationPicker';
+import { CancelButton } from './CancelButton';
 import { PermissionDenied } from './PermissionDenied';
 
-/** Capture until it has a destination. Offline, the project may be missing from the list, so the camera can come first. */
-export function ProjectChoice({
-  onSelect,
-}: {
+interface Props {
+  selectionId: string;
+  /** Whether the requested destination is loading. */
+  isLoading: boolean;
   onSelect(destination: Destination): void;
-}): ReactElement {
+}
+
+function CaptureSkeleton(): ReactElement {
+  return (
+    <ScrollContent>
+      <SkeletonBlock width={70} height={12} />
+      <Skeleton>
+        <SkeletonBlock height={118} />
+      </Skeleton>
+      <SkeletonBlock height={106} />
+    </ScrollContent>
+  );
+}
+
+/** Capture until it has a destination. The camera can come first, because on a bad connection the project may never load. */
+export function ProjectChoice({
+  selectionId,
+  isLoading,
+  onSelect,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { permissions } = useDevice();
   const isOnline = useIsOnline();
-  const save = useSave();
-  const queue = useUploadQueue();
-  const photoCount = useSelection().photos.length;
   const [isCameraDenied, setIsCameraDenied] = useState(false);
-  const title = t('capture.destination.chooseProject');
+  const title = t(
+    isLoading ? 'common.addMedia' : 'capture.destination.chooseProject',
+  );
 
   async function openCamera(): Promise<void> {
-    if (!(await permissions.request('camera'))) {
+    if (await permissions.request('camera')) {
+      navigation.navigate('Camera', { selectionId });
+    } else {
       setIsCameraDenied(true);
-      return;
-    }
-    // An empty selection still has the destination of the previous upload.
-    if (await save(queue.selection.setDestination(undefined))) {
-      navigation.navigate('Camera');
     }
   }
 
@@ -54,32 +69,21 @@ export function ProjectChoice({
   return (
     <Screen
       title={title}
+      leftAction={isLoading ? <CancelButton /> : undefined}
       footer={
-        !isOnline && (
-          <Button
-            icon="camera"
-            label={t('capture.destination.chooseLater')}
-            onPress={openCamera}
-          />
-        )
+        <Button
+          icon="camera"
+          variant={isOnline ? 'secondary' : 'primary'}
+          label={t('capture.destination.chooseLater')}
+          onPress={openCamera}
+        />
       }
     >
-      {photoCount > 0 && (
-        <View style={styles.notice}>
-          <InlineMessage
-            tone="accent"
-            icon="image"
-            message={t('capture.destination.waitingPhotos', {
-              count: photoCount,
-            })}
-          />
-        </View>
+      {isLoading ? (
+        <CaptureSkeleton />
+      ) : (
+        <DestinationPicker onSelect={onSelect} />
       )}
-      <DestinationPicker onSelect={onSelect} />
     </Screen>
   );
 }
-
-const styles = StyleSheet.create({
-  notice: { paddingHorizontal: spacing.lg, paddingTop: spacing.md },
-});

@@ -8,6 +8,7 @@ import {
   spacing,
 } from '../../../shared/theme';
 import { Icon, Thumbnail, Touchable } from '../../../shared/ui';
+import { SelectionMark } from '../../files/components/SelectionMark';
 
 export const PHOTO_MARGIN = 3;
 
@@ -58,6 +59,33 @@ export function SelectedPhoto({
   );
 }
 
+export function CheckablePhoto({
+  uri,
+  number,
+  isChecked,
+  onToggle,
+}: Pick<Props, 'uri' | 'number'> & {
+  isChecked: boolean;
+  onToggle(): void;
+}): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <View style={styles.cell}>
+      <Touchable
+        role="checkbox"
+        aria-checked={isChecked}
+        aria-label={t('capture.selection.photo', { number })}
+        onPress={() => onToggle()}
+      >
+        <Thumbnail localUri={uri} style={styles.thumbnail} />
+        <View style={styles.mark}>
+          <SelectionMark isSelected={isChecked} isOverPhoto />
+        </View>
+      </Touchable>
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
   cell: { padding: PHOTO_MARGIN },
   thumbnail: { aspectRatio: 1, borderRadius: radii.sm },
@@ -70,6 +98,7 @@ const styles = StyleSheet.create({
     borderRadius: radii.full,
   },
   captionBadge: { position: 'absolute', left: spacing.xs, bottom: spacing.xs },
+  mark: { position: 'absolute', top: spacing.xs, right: spacing.xs },
   removeButton: {
     position: 'absolute',
     top: 0,

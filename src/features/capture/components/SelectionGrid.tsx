@@ -5,29 +5,40 @@ import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { spacing } from '../../../shared/theme';
 import { Section, Text, useConfirm } from '../../../shared/ui';
 import { useSave } from '../../uploads/hooks/useSave';
+import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import {
-  useSelection,
-  useUploadQueue,
-} from '../../uploads/hooks/useUploadQueue';
-import { MAX_GROUP_SIZE, type LocalFile } from '../../uploads/model';
+  MAX_GROUP_SIZE,
+  type LocalFile,
+  type Selection,
+} from '../../uploads/model';
 import { getDiscardMessage } from '../getDiscardMessage';
 import { CaptionSheet } from './CaptionSheet';
-import { PHOTO_MARGIN, SelectedPhoto } from './SelectedPhoto';
+import { CheckablePhoto, PHOTO_MARGIN, SelectedPhoto } from './SelectedPhoto';
 
 // Keeps the centre of a photo clear of its remove button.
 const MIN_CELL_WIDTH = 89;
 
+interface Props {
+  selection: Selection;
+  /** Given while the user checks the photos to upload. */
+  checkedIds?: string[];
+  onChangeCheckedIds?(checkedIds: string[]): void;
+  children: ReactNode;
+}
+
 /** The selected photos, below `children`, which scroll with them. */
 export function SelectionGrid({
+  selection,
+  checkedIds,
+  onChangeCheckedIds,
   children,
-}: {
-  children: ReactNode;
-}): ReactElement {
+}: Props): ReactElement {
   const { t } = useTranslation();
   const confirm = useConfirm();
   const save = useSave();
   const queue = useUploadQueue();
-  const { photos } = useSelection();
+  const editor = queue.editSelection(selection.id);
+  const { photos } = selection;
   const gridWidth = useWindowDimensions().width - 2 * GRID_PADDING;
   const [openIndex, setOpenIndex] = useState(0);
   const [isCaptionSheetVisible, setIsCaptionSheetVisible] = useState(false);
@@ -45,14 +56,45 @@ export function SelectionGrid({
   async function removePhoto(photo: LocalFile): Promise<void> {
     const isReplaceable = photo.source === 'library' && !photo.caption;
     if (isReplaceable || (await confirmDiscard([photo]))) {
-      await save(queue.selection.removePhoto(photo.id));
+      await save(editor.removePhoto(photo.id));
     }
   }
 
   async function clearSelection(): Promise<void> {
     if (await confirmDiscard(photos)) {
-      await save(queue.selection.clear());
+      await save(editor.clear());
     }
+  }
+
+  function renderPhoto(photo: LocalFile, index: number): ReactElement {
+    const photoProps = { uri: queue.getFileUri(photo), number: index + 1 };
+    if (checkedIds) {
+      const isChecked = checkedIds.includes(photo.id);
+      return (
+        <CheckablePhoto
+          {...photoProps}
+          isChecked={isChecked}
+          onToggle={() =>
+            onChangeCheckedIds?.(
+              isChecked
+                ? checkedIds.filter(id => id !== photo.id)
+                : [...checkedIds, photo.id],
+            )
+          }
+        />
+      );
+    }
+    return (
+      <SelectedPhoto
+        {...photoProps}
+        caption={photo.caption}
+        onOpen={() => {
+          setOpenIndex(index);
+          setIsCaptionSheetVisible(true);
+        }}
+        onRemove={() => removePhoto(photo)}
+      />
+    );
   }
 
   return (
@@ -62,38 +104,37 @@ export function SelectionGrid({
         keyExtractor={photo => photo.id}
         numColumns={Math.floor(gridWidth / MIN_CELL_WIDTH)}
         maintainVisibleContentPosition={{ disabled: true }}
+        // The sheets of `children` are React descendants of this list, which would take their first tap.
+        keyboardShouldPersistTaps="handled"
         contentContainerStyle={styles.content}
         ListHeaderComponent={
           <View style={styles.header}>
             {children}
             {photos.length > 0 && (
               <Section
-                title={t('capture.selection.heading', {
-                  count: photos.length,
-                  max: MAX_GROUP_SIZE,
-                })}
-                action={{
-                  label: t('capture.selection.clear'),
-                  onPress: clearSelection,
-                }}
+                title={
+                  checkedIds
+                    ? t('capture.selection.checkHeading')
+                    : t('capture.selection.heading', {
+                        count: photos.length,
+                        max: MAX_GROUP_SIZE,
+                      })
+                }
+                action={
+                  checkedIds
+                    ? undefined
+                    : {
+                        label: t('capture.selection.clear'),
+                        onPress: clearSelection,
+                      }
+                }
               />
             )}
           </View>
         }
-        renderItem={({ item: photo, index }) => (
-          <SelectedPhoto
-            uri={queue.getFileUri(photo)}
-            number={index + 1}
-            caption={photo.caption}
-            onOpen={() => {
-              setOpenIndex(index);
-              setIsCaptionSheetVisible(true);
-            }}
-            onRemove={() => removePhoto(photo)}
-          />
-        )}
+        renderItem={({ item, index }) => renderPhoto(item, index)}
         ListFooterComponent={
-          photos.length > 0 ? (
+          photos.length > 0 && !checkedIds ? (
             <Text variant="secondary" color="textMuted" style={styles.hint}>
               {t('capture.selection.captionHint')}
             </Text>
@@ -101,6 +142,7 @@ export function SelectionGrid({
         }
       />
       <CaptionSheet
+        selection={selection}
         isVisible={isCaptionSheetVisible}
         index={openIndex}
         onChangeIndex={setOpenIndex}

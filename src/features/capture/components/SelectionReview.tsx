@@ -1,36 +1,31 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import {
-  Button,
-  Card,
-  Icon,
-  InlineMessage,
-  Screen,
-  SwitchRow,
-} from '../../../shared/ui';
-import { UnsentScanRow } from '../../uploads/components/UnsentScanRow';
+import { StyleSheet, View } from 'react-native';
+import { spacing } from '../../../shared/theme';
+import { Button, InlineMessage, Screen, useToast } from '../../../shared/ui';
 import { useSave } from '../../uploads/hooks/useSave';
-import {
-  useSelection,
-  useUploadQueue,
-} from '../../uploads/hooks/useUploadQueue';
-import type { Destination } from '../../uploads/model';
+import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
+import type { Destination, Selection } from '../../uploads/model';
 import { DestinationSection } from '../destination/DestinationSection';
+import { useMissingPart } from '../destination/useMissingPart';
+import { useRecentDestinations } from '../destination/useRecentDestinations';
 import { getDiscardMessage } from '../getDiscardMessage';
 import type { CaptureSources } from '../hooks/useCaptureSources';
 import { useLeaveGuard } from '../hooks/useLeaveGuard';
 import { CancelButton } from './CancelButton';
 import { LeaveDialog } from './LeaveDialog';
 import { SelectionGrid } from './SelectionGrid';
-import { SourceTiles } from './SourceTiles';
+import { SourceOptions } from './SourceOptions';
 
 interface Props {
+  selection: Selection;
   destination: Destination;
   sources: CaptureSources;
   onChangeDestination(destination: Destination): void;
 }
 
 export function SelectionReview({
+  selection,
   destination,
   sources,
   onChangeDestination,
@@ -38,41 +33,72 @@ export function SelectionReview({
   const { t } = useTranslation();
   const save = useSave();
   const queue = useUploadQueue();
-  const { photos } = useSelection();
+  const showToast = useToast();
+  const { recordFolder } = useRecentDestinations();
+  const isDestinationMissing = useMissingPart(destination) !== undefined;
+  const editor = queue.editSelection(selection.id);
+  const { photos } = selection;
   const guard = useLeaveGuard(photos.length > 0);
   const [isSubmitting, setIsSubmitting] = useState(false);
+  // Undefined uploads every photo.
+  const [checkedIds, setCheckedIds] = useState<string[]>();
   const { isImporting, errorMessages } = sources.library;
-  const count = photos.length;
+  const uploadCount = (checkedIds ?? photos).length;
 
-  async function uploadSelection(): Promise<void> {
+  async function uploadPhotos(photoIds?: string[]): Promise<void> {
     setIsSubmitting(true);
-    if (await save(queue.selection.submit())) {
-      guard.replaceWithUploads();
-    } else {
+    recordFolder(destination);
+    const isSaved = await save(editor.submit(photoIds));
+    setCheckedIds(undefined);
+    if (!isSaved) {
       setIsSubmitting(false);
+    } else if (photoIds && photoIds.length < photos.length) {
+      showToast(t('capture.selection.queued', { count: photoIds.length }));
+      setIsSubmitting(false);
+    } else {
+      guard.replaceWithUploads();
     }
   }
 
   const uploadLabel =
-    count > 0
-      ? t('capture.selection.uploadPhotos', { count })
+    uploadCount > 0
+      ? t('capture.selection.uploadPhotos', { count: uploadCount })
       : t('capture.selection.upload');
   return (
     <Screen
       title={t('common.addMedia')}
       leftAction={<CancelButton />}
-      hidesAccessory={isImporting}
+      // The indicator would warn of the photos that are on this screen.
+      hidesAccessory={isImporting || photos.length > 0}
       footer={
-        <Button
-          icon="cloudUpload"
-          label={isImporting ? t('capture.selection.importing') : uploadLabel}
-          isLoading={isImporting || isSubmitting}
-          isDisabled={count === 0}
-          onPress={uploadSelection}
-        />
+        <View style={styles.actions}>
+          {photos.length > 1 && (
+            <Button
+              variant="secondary"
+              label={t(
+                `capture.selection.${checkedIds ? 'uploadAll' : 'uploadSome'}`,
+              )}
+              isDisabled={isImporting || isSubmitting}
+              onPress={() => setCheckedIds(checkedIds ? undefined : [])}
+              style={styles.modeButton}
+            />
+          )}
+          <Button
+            icon="cloudUpload"
+            label={isImporting ? t('capture.selection.importing') : uploadLabel}
+            isLoading={isImporting || isSubmitting}
+            isDisabled={uploadCount === 0 || isDestinationMissing}
+            onPress={() => uploadPhotos(checkedIds)}
+            style={styles.uploadButton}
+          />
+        </View>
       }
     >
-      <SelectionGrid>
+      <SelectionGrid
+        selection={selection}
+        checkedIds={checkedIds}
+        onChangeCheckedIds={setCheckedIds}
+      >
         <DestinationSection
           destination={destination}
           onChange={onChangeDestination}
@@ -80,27 +106,22 @@ export function SelectionReview({
         {errorMessages.map(message => (
           <InlineMessage key={message} message={message} />
         ))}
-        <SourceTiles sources={sources} />
-        <UnsentScanRow />
-        <Card>
-          <SwitchRow
-            title={t('capture.geotag.label')}
-            subtitle={
-              sources.isGeotagEnabled ? t('capture.geotag.hint') : undefined
-            }
-            leading={<Icon name="location" size={20} color="textMuted" />}
-            value={sources.isGeotagEnabled}
-            onValueChange={sources.setGeotagEnabled}
-          />
-        </Card>
+        {!checkedIds && <SourceOptions sources={sources} />}
       </SelectionGrid>
       <LeaveDialog
         guard={guard}
-        title={t('capture.selection.unsentTitle', { count })}
+        title={t('capture.selection.unsentTitle', { count: photos.length })}
         message={getDiscardMessage(t, photos)}
-        onUpload={uploadSelection}
-        onDiscard={() => queue.selection.clear()}
+        isUploadDisabled={isDestinationMissing}
+        onUpload={uploadPhotos}
+        onDiscard={() => editor.clear()}
       />
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({
+  actions: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.sm },
+  modeButton: { flexGrow: 1 },
+  uploadButton: { flexGrow: 3 },
+});

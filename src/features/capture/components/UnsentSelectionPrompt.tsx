@@ -1,66 +1,57 @@
 import { useNavigation } from '@react-navigation/native';
-import { useEffect, useState, type ReactElement } from 'react';
+import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useIsOnline } from '../../../shared/api';
 import { Dialog } from '../../../shared/ui';
-import { formatDestination } from '../../uploads/groupDescriptions';
-import { useSave } from '../../uploads/hooks/useSave';
 import { useScanDraft } from '../../uploads/hooks/useScanDraft';
-import {
-  useSelection,
-  useUploadQueue,
-} from '../../uploads/hooks/useUploadQueue';
-import type { Destination } from '../../uploads/model';
+import { useUnsentOffers } from '../hooks/useUnsentOffers';
 
-interface Offer {
-  title: string;
-  destination: Destination | undefined;
-  review(): void;
-  upload?(): void;
-}
+// The user is already taking or sending files on these screens.
+const CAPTURE_ROUTE_NAMES = [
+  'Capture',
+  'Camera',
+  'ScanReview',
+  'ChangeDestination',
+];
 
-/** At launch, offers the photos and the scan that were never sent, and resumes a scan's interrupted upload. */
+/** At launch and at each reconnection, offers the photos and the scan that were never queued. It also resumes a scan's interrupted upload. */
 export function UnsentSelectionPrompt(): ReactElement | null {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const save = useSave();
-  const queue = useUploadQueue();
-  // Only what existed at launch is offered.
-  const [{ photos, destination }] = useState(useSelection());
-  const [scanDraft] = useState(useScanDraft());
-  const [offerIndex, setOfferIndex] = useState(0);
+  const isOnline = useIsOnline();
+  const currentOffers = useUnsentOffers();
+  // A copy, so that the text stays during the closing animation.
+  const [offers, setOffers] = useState(currentOffers);
   const [isVisible, setIsVisible] = useState(true);
+  const [launchScanDraft] = useState(useScanDraft());
 
   useEffect(() => {
-    if (scanDraft?.isSubmitted) {
+    if (launchScanDraft?.isSubmitted) {
       navigation.navigate('ScanReview');
     }
-  }, [navigation, scanDraft]);
+  }, [navigation, launchScanDraft]);
 
-  const offers: Offer[] = [];
-  if (photos.length > 0) {
-    const { projectId, folderId } = destination ?? {};
-    offers.push({
-      title: t('capture.selection.unsentTitle', { count: photos.length }),
-      destination,
-      review: () => navigation.navigate('Capture', { projectId, folderId }),
-      upload: destination && (() => save(queue.selection.submit())),
-    });
-  }
-  if (scanDraft && !scanDraft.isSubmitted) {
-    offers.push({
-      title: t('capture.scan.unsentTitle', { count: scanDraft.pageIds.length }),
-      destination: scanDraft.destination,
-      review: () => navigation.navigate('ScanReview'),
-    });
-  }
-  const offer = offers[offerIndex];
+  const showOffers = useEffectEvent(() => {
+    const routeName = navigation.getState()?.routes.at(-1)?.name ?? '';
+    if (!CAPTURE_ROUTE_NAMES.includes(routeName)) {
+      setOffers(currentOffers);
+      setIsVisible(true);
+    }
+  });
+  useEffect(() => {
+    if (isOnline) {
+      showOffers();
+    }
+  }, [isOnline]);
+
+  const [offer, ...nextOffers] = offers;
   if (!offer) {
     return null;
   }
 
   function showNextOffer(): void {
-    if (offerIndex + 1 < offers.length) {
-      setOfferIndex(offerIndex + 1);
+    if (nextOffers.length > 0) {
+      setOffers(nextOffers);
     } else {
       setIsVisible(false);
     }
@@ -79,12 +70,7 @@ export function UnsentSelectionPrompt(): ReactElement | null {
     <Dialog
       isVisible={isVisible}
       title={offer.title}
-      message={
-        offer.destination &&
-        t('capture.unsent.message', {
-          destination: formatDestination(offer.destination),
-        })
-      }
+      message={offer.message}
       onDismiss={showNextOffer}
       actions={[
         ...(uploadAction ? [uploadAction] : []),

@@ -11,10 +11,13 @@ import {
 } from '../../../shared/ui';
 import { FolderPicker } from '../../files/folderPicker/FolderPicker';
 import { useProjectFolders } from '../../files/folderPicker/useProjectFolders';
+import { useFolderTree } from '../../files/api/folders';
+import { useProject } from '../../projects/api/projects';
+import { useRecordRecentProject } from '../../projects/hooks/useRecordRecentProject';
 import type { Destination } from '../../uploads/model';
 import { DestinationPicker } from './DestinationPicker';
 import { applyDefaultFolder } from './destinationRules';
-import { useDestinationProject } from './useDestinationProject';
+import { useMissingPart } from './useMissingPart';
 
 const MESSAGE_KEY_BY_MISSING_PART = {
   project: 'capture.destination.projectUnavailable',
@@ -33,7 +36,10 @@ export function DestinationSection({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const [openPicker, setOpenPicker] = useState<'project' | 'folder'>();
-  const { coverFileId, missingPart } = useDestinationProject(destination);
+  const project = useProject(destination.projectId).data;
+  // A recent project can be chosen offline.
+  useRecordRecentProject(project, useFolderTree(destination.projectId).data);
+  const missingPart = useMissingPart(destination);
   const folders = useProjectFolders(destination.projectId);
   const { folderName } = applyDefaultFolder(destination, folders);
 
@@ -57,7 +63,7 @@ export function DestinationSection({
             })}
             leading={
               <Thumbnail
-                fileId={coverFileId}
+                fileId={project?.coverFileId}
                 size={36}
                 fallbackIcon="building"
               />

@@ -7,11 +7,12 @@ import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch'
 import { useToast } from '../../../shared/ui';
 import { useSave } from '../../uploads/hooks/useSave';
 import { useScanDraft } from '../../uploads/hooks/useScanDraft';
+import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import {
-  useSelection,
-  useUploadQueue,
-} from '../../uploads/hooks/useUploadQueue';
-import { MAX_GROUP_SIZE, type Destination } from '../../uploads/model';
+  MAX_GROUP_SIZE,
+  type Destination,
+  type Selection,
+} from '../../uploads/model';
 import { useRecentDestinations } from '../destination/useRecentDestinations';
 import { useScanner } from '../scan/useScanner';
 import { useGeotagPreference } from './useGeotagPreference';
@@ -30,7 +31,10 @@ export interface CaptureSources {
 }
 
 /** Starts the camera, the library and the scanner, and asks for each permission when it is needed. */
-export function useCaptureSources(destination: Destination): CaptureSources {
+export function useCaptureSources(
+  selection: Selection,
+  destination: Destination,
+): CaptureSources {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const dispatch = useScreenDispatch();
@@ -38,16 +42,16 @@ export function useCaptureSources(destination: Destination): CaptureSources {
   const showToast = useToast();
   const save = useSave();
   const queue = useUploadQueue();
-  const photoCount = useSelection().photos.length;
+  const photoCount = selection.photos.length;
   const scanDraft = useScanDraft();
   const { isScanning, scanPages } = useScanner();
   const { recordFolder } = useRecentDestinations();
   const [isGeotagEnabled, storeGeotagEnabled] = useGeotagPreference();
   const [deniedPermission, setDeniedPermission] = useState<PermissionName>();
-  const library = useLibraryImport(saveDestination);
+  const library = useLibraryImport(selection.id, saveDestination);
 
   async function saveDestination(): Promise<void> {
-    await queue.selection.setDestination(destination);
+    await queue.editSelection(selection.id).setDestination(destination);
     recordFolder(destination);
   }
 
@@ -71,7 +75,7 @@ export function useCaptureSources(destination: Destination): CaptureSources {
       return;
     }
     if (await save(saveDestination())) {
-      navigation.navigate('Camera');
+      navigation.navigate('Camera', { selectionId: selection.id });
     }
   }
 

@@ -16,6 +16,7 @@ export interface LibraryImport {
 
 /** `saveDestination` runs before the picker opens, so that it never undoes a later change. */
 export function useLibraryImport(
+  selectionId: string,
   saveDestination: () => Promise<void>,
 ): LibraryImport {
   const { t } = useTranslation();
@@ -27,16 +28,16 @@ export function useLibraryImport(
 
   /** Returns the messages for the photos that were left out. */
   async function addPhotos(photos: PickedPhoto[]): Promise<string[]> {
-    // Leaving the screen cancels the import: the selection may have another destination by now.
+    // Leaving the screen cancels the import.
     if (photos.length === 0 || !navigation.isFocused()) {
       await Promise.allSettled(
         photos.map(({ uri }) => fileSystem.removePath(uri)),
       );
       return [];
     }
-    const { overLimitCount, failedCount } = await queue.selection.addPhotos(
-      photos.map(photo => ({ ...photo, source: 'library' })),
-    );
+    const { overLimitCount, failedCount } = await queue
+      .editSelection(selectionId)
+      .addPhotos(photos.map(photo => ({ ...photo, source: 'library' })));
     const messages: string[] = [];
     if (overLimitCount > 0) {
       const detail = t('capture.selection.skipped', {

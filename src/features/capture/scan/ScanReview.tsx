@@ -7,6 +7,7 @@ import { useScanDraftStore } from '../../uploads/hooks/useScanDraft';
 import type { ScanDraft } from '../../uploads/storage/ScanDraftStore';
 import { CancelButton } from '../components/CancelButton';
 import { LeaveDialog } from '../components/LeaveDialog';
+import { useMissingPart } from '../destination/useMissingPart';
 import { useLeaveGuard } from '../hooks/useLeaveGuard';
 import { AssemblyProgress } from './AssemblyProgress';
 import { ScanForm } from './ScanForm';
@@ -29,6 +30,8 @@ export function ScanReview({
   const { assembledPageCount, errorMessage, uploadScan } = useScanUpload(
     guard.replaceWithUploads,
   );
+  const isUploadDisabled =
+    useMissingPart(draft.destination) !== undefined || !draft.name.trim();
   const pageCount = draft.pageIds.length;
 
   const resumeInterruptedUpload = useEffectEvent(() => {
@@ -65,7 +68,7 @@ export function ScanReview({
           <Button
             icon="cloudUpload"
             label={t('capture.scan.upload')}
-            isDisabled={isScanning || !draft.name.trim()}
+            isDisabled={isScanning || isUploadDisabled}
             onPress={() => uploadScan(draft)}
             style={styles.action}
           />
@@ -77,6 +80,7 @@ export function ScanReview({
         guard={guard}
         title={t('capture.scan.unsentTitle', { count: pageCount })}
         message={t('capture.scan.discardMessage')}
+        isUploadDisabled={isUploadDisabled}
         onUpload={() => uploadScan(draft)}
         onDiscard={() => store.clear()}
       />

@@ -4,6 +4,7 @@ import { useDevice } from '../../../shared/device';
 import { useScanDraftStore } from '../../uploads/hooks/useScanDraft';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import type { ScanDraft } from '../../uploads/storage/ScanDraftStore';
+import { useRecentDestinations } from '../destination/useRecentDestinations';
 import { assemblePdf, PageError } from './assemblePdf';
 
 interface ScanUpload {
@@ -19,6 +20,7 @@ export function useScanUpload(onQueued: () => void): ScanUpload {
   const device = useDevice();
   const queue = useUploadQueue();
   const store = useScanDraftStore();
+  const { recordFolder } = useRecentDestinations();
   const [assembledPageCount, setAssembledPageCount] = useState<number>();
   const [errorMessage, setErrorMessage] = useState<string>();
 
@@ -60,6 +62,7 @@ export function useScanUpload(onQueued: () => void): ScanUpload {
     } finally {
       releaseWakeLock();
     }
+    recordFolder(draft.destination);
     onQueued();
     // If this fails, the next launch finds the PDF in the queue and removes the draft.
     await store.clear().catch(console.warn);

@@ -18,6 +18,7 @@ import { createTheme, ThemeContext } from '../../../shared/theme';
 import { Screen } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { useIsAppActive } from '../../../shared/useIsAppActive';
+import { useSelection } from '../../uploads/hooks/useUploadQueue';
 import { CameraHeader } from '../camera/CameraHeader';
 import { CameraNotice } from '../camera/CameraNotice';
 import { getGeotag, useLatestPosition } from '../camera/geotag';
@@ -34,8 +35,11 @@ const GEOTAG_CHECK_INTERVAL_MS = 10_000;
 /** Adds each shot to the selection, whose destination Capture has set. */
 export function CameraScreen({
   navigation,
+  route,
 }: StackScreenProps<'Camera'>): ReactElement {
   const { t } = useTranslation();
+  const { selectionId } = route.params;
+  const { destination, photos } = useSelection(selectionId);
   const isFocused = useIsFocused();
   const isActive = useIsAppActive() && isFocused;
   const camera = useRef<CameraHandle>(null);
@@ -46,7 +50,8 @@ export function CameraScreen({
   const position = useLatestPosition(isGeotagEnabled && isActive);
   const currentTime = useCurrentTime(GEOTAG_CHECK_INTERVAL_MS);
   const hasGeotag = getGeotag(position, currentTime) !== undefined;
-  const { pendingCount, failedCount, saveShot, clearFailures } = useShots();
+  const { pendingCount, failedCount, saveShot, clearFailures } =
+    useShots(selectionId);
 
   // Stopping the camera would abort the shots in progress. If one of them fails, the user must see it.
   const guard = useLeaveGuard(pendingCount > 0);
@@ -74,6 +79,7 @@ export function CameraScreen({
       {isFocused && <StatusBar barStyle="light-content" />}
       <Screen>
         <CameraHeader
+          destination={destination}
           flashMode={capabilities?.hasFlash ? flashMode : undefined}
           onChangeFlashMode={setFlashMode}
           onClose={navigation.goBack}
@@ -104,6 +110,7 @@ export function CameraScreen({
           )}
         </Viewfinder>
         <ShutterBar
+          photos={photos}
           isShutterDisabled={!capabilities || guard.isLeaveRequested}
           isLeaving={guard.isLeaveRequested}
           onShutter={takePhoto}

@@ -20,6 +20,8 @@ import {
 import type { Destination } from '../../uploads/model';
 import { applyDefaultFolder } from '../destination/destinationRules';
 import { DestinationSection } from '../destination/DestinationSection';
+import { useMissingPart } from '../destination/useMissingPart';
+import { useRecentDestinations } from '../destination/useRecentDestinations';
 
 /** Sends the unsent files of an upload group to another project or folder. */
 export function ChangeDestinationScreen({
@@ -34,6 +36,8 @@ export function ChangeDestinationScreen({
   const [destination, setDestination] = useState(group?.destination);
   const [isSubmitting, setIsSubmitting] = useState(false);
   const folders = useProjectFolders(destination?.projectId);
+  const isDestinationMissing = useMissingPart(destination) !== undefined;
+  const { recordFolder } = useRecentDestinations();
   const title = t('capture.changeDestination.title');
 
   async function submitDestination(
@@ -41,6 +45,7 @@ export function ChangeDestinationScreen({
   ): Promise<void> {
     setIsSubmitting(true);
     if (await save(queue.changeDestination(groupId, nextDestination))) {
+      recordFolder(nextDestination);
       dispatch(CommonActions.goBack());
     } else {
       setIsSubmitting(false);
@@ -71,6 +76,7 @@ export function ChangeDestinationScreen({
           icon="cloudUpload"
           label={t('capture.changeDestination.submit')}
           isLoading={isSubmitting}
+          isDisabled={isDestinationMissing}
           onPress={() =>
             submitDestination(applyDefaultFolder(destination, folders))
           }

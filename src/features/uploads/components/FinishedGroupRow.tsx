@@ -5,8 +5,19 @@ import { useTranslation } from 'react-i18next';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { IconTile, ListRow } from '../../../shared/ui';
 import { describeResult } from '../groupDescriptions';
-import { countItems } from '../groupRules';
+import { countItems, countResults } from '../groupRules';
 import type { UploadGroup } from '../model';
+
+function ResultIcon({ group }: { group: UploadGroup }): ReactElement {
+  if (countResults(group, 'unsettled') > 0) {
+    return <IconTile icon="clock" tone="warning" />;
+  }
+  return countItems(group, 'done') > 0 ? (
+    <IconTile icon="cloudDone" tone="success" />
+  ) : (
+    <IconTile icon="delete" tone="textMuted" />
+  );
+}
 
 function FinishedGroupRowContent({
   group,
@@ -33,13 +44,7 @@ function FinishedGroupRowContent({
           ? formatTime(finishedAt)
           : formatPattern(finishedAt, 'd MMM'),
       )}
-      leading={
-        countItems(group, 'done') > 0 ? (
-          <IconTile icon="cloudDone" tone="success" />
-        ) : (
-          <IconTile icon="delete" tone="textMuted" />
-        )
-      }
+      leading={<ResultIcon group={group} />}
       onPress={
         folderId
           ? () => navigation.navigate('Folder', { projectId, folderId })

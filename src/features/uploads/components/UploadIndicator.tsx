@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { useSelector } from 'react-redux';
-import { selectQueuedCount } from '../uploadSelectors';
+import { useUnsentFileCount } from '../hooks/useUnsentFileCount';
 import { UploadsButton } from './UploadsButton';
 
-/** The headers' link to Uploads, shown while a queued file is unsent. */
+/** The headers' link to Uploads, shown while a file is unsent. */
 export function UploadIndicator(): ReactElement | null {
-  return useSelector(selectQueuedCount) > 0 ? <UploadsButton /> : null;
+  return useUnsentFileCount() > 0 ? <UploadsButton /> : null;
 }

@@ -1,23 +1,23 @@
-import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useSelector } from 'react-redux';
 import { useIsOnline } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
-import { Card, InlineMessage, ListRow, Thumbnail } from '../../../shared/ui';
-import { useSelection, useUploadQueue } from '../hooks/useUploadQueue';
-import { selectRunnableCount } from '../uploadSelectors';
+import { InlineMessage } from '../../../shared/ui';
+import {
+  selectRunnableCount,
+  selectUnsentSelections,
+} from '../uploadSelectors';
 import { UnsentScanRow } from './UnsentScanRow';
+import { UnsentSelectionRow } from './UnsentSelectionRow';
 
 /** Says what the queue needs from the user, and links to the photos and the scan that were never queued. */
 export function UploadNotices(): ReactElement {
   const { t } = useTranslation();
-  const navigation = useNavigation();
-  const queue = useUploadQueue();
   const isOnline = useIsOnline();
   const hasRunnableItems = useSelector(selectRunnableCount) > 0;
-  const { photos, destination } = useSelection();
+  const selections = useSelector(selectUnsentSelections);
 
   return (
     <View style={styles.notices}>
@@ -30,23 +30,13 @@ export function UploadNotices(): ReactElement {
           />
         </View>
       )}
-      {photos[0] && (
-        <Card style={styles.notice}>
-          <ListRow
-            title={t('uploads.selection.title', { count: photos.length })}
-            subtitle={t('uploads.selection.message')}
-            leading={
-              <Thumbnail size={36} localUri={queue.getFileUri(photos[0])} />
-            }
-            onPress={() =>
-              navigation.navigate('Capture', {
-                projectId: destination?.projectId,
-                folderId: destination?.folderId,
-              })
-            }
-          />
-        </Card>
-      )}
+      {selections.map(selection => (
+        <UnsentSelectionRow
+          key={selection.id}
+          selection={selection}
+          style={styles.notice}
+        />
+      ))}
       <UnsentScanRow style={styles.notice} />
     </View>
   );

@@ -10,24 +10,25 @@ import {
   spacing,
 } from '../../../shared/theme';
 import { Icon, Text, Touchable } from '../../../shared/ui';
-import { selectQueuedCount, selectRunnableCount } from '../uploadSelectors';
+import { useUnsentFileCount } from '../hooks/useUnsentFileCount';
+import { selectRunnableCount } from '../uploadSelectors';
 
 const MAX_BADGE_COUNT = 999;
 
-/** Opens Uploads. Its badge counts the queued files, and turns red when some need the user's action. */
+/** Opens Uploads. Its badge counts the unsent files, and turns red when some need the user's action. */
 export function UploadsButton(): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const navigation = useNavigation();
-  const queuedCount = useSelector(selectQueuedCount);
-  const stoppedCount = queuedCount - useSelector(selectRunnableCount);
+  const unsentCount = useUnsentFileCount();
+  const stoppedCount = unsentCount - useSelector(selectRunnableCount);
 
   function getLabel(): string {
     if (stoppedCount > 0) {
       return t('uploads.button.stopped', { count: stoppedCount });
     }
-    return queuedCount > 0
-      ? t('uploads.button.pending', { count: queuedCount })
+    return unsentCount > 0
+      ? t('uploads.button.pending', { count: unsentCount })
       : t('uploads.title');
   }
 
@@ -38,7 +39,7 @@ export function UploadsButton(): ReactElement {
       style={styles.button}
     >
       <Icon name={stoppedCount > 0 ? 'warning' : 'cloudUpload'} />
-      {queuedCount > 0 && (
+      {unsentCount > 0 && (
         <View style={[styles.badge, stoppedCount > 0 && styles.stoppedBadge]}>
           <Text
             variant="badge"
@@ -47,7 +48,7 @@ export function UploadsButton(): ReactElement {
             numberOfLines={1}
             maxFontSizeMultiplier={1}
           >
-            {Math.min(stoppedCount || queuedCount, MAX_BADGE_COUNT)}
+            {Math.min(stoppedCount || unsentCount, MAX_BADGE_COUNT)}
           </Text>
         </View>
       )}

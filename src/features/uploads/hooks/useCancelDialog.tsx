@@ -9,7 +9,7 @@ import {
 } from '../groupRules';
 import type { UploadGroup } from '../model';
 import { useSave } from './useSave';
-import { useUploadQueue } from './useUploadQueue';
+import { useUploadGroup, useUploadQueue } from './useUploadQueue';
 
 interface CancelDialog {
   /** Stops the group at once, so that nothing more reaches a wrong project while the user decides. */
@@ -25,6 +25,9 @@ export function useCancelDialog(): CancelDialog {
   // The group as it was at the tap. It outlives `isVisible`, so that the text stays during the closing animation.
   const [group, setGroup] = useState<UploadGroup>();
   const [isVisible, setIsVisible] = useState(false);
+  // The stopped group can turn out to have files on the server.
+  const currentGroup = useUploadGroup(group?.id ?? '');
+  const unsentCount = currentGroup ? countUnsentItems(currentGroup) : 0;
 
   function openDialog(selectedGroup: UploadGroup): void {
     setGroup(selectedGroup);
@@ -38,7 +41,7 @@ export function useCancelDialog(): CancelDialog {
     return { openDialog, dialog: null };
   }
   const groupId = group.id;
-  const count = countUnsentItems(group);
+  const count = unsentCount || countUnsentItems(group);
   const isDocument = findDocument(group) !== undefined;
 
   const keepGroup = (): void => {
@@ -58,7 +61,7 @@ export function useCancelDialog(): CancelDialog {
 
   const dialog = (
     <Dialog
-      isVisible={isVisible}
+      isVisible={isVisible && unsentCount > 0}
       title={t('uploads.cancel.title')}
       message={
         isDocument

@@ -2,8 +2,7 @@ import { useSelector } from 'react-redux';
 import { createRequiredContext } from '../../../shared/createRequiredContext';
 import type { Selection, UploadGroup } from '../model';
 import type { UploadQueue } from '../queue/UploadQueue';
-import { selectSelection } from '../uploadsSlice';
-import { findGroup, type UploadsState } from '../uploadsState';
+import { findGroup, findSelection, type UploadsState } from '../uploadsState';
 
 export const [UploadQueueContext, useUploadQueue] =
   createRequiredContext<UploadQueue>('UploadQueueContext');
@@ -16,8 +15,11 @@ export function useUploadsSelector<Value>(
   );
 }
 
-export function useSelection(): Selection {
-  return useSelector(selectSelection);
+/** A selection is empty until its first change. */
+export function useSelection(id: string): Selection {
+  return (
+    useUploadsSelector(state => findSelection(state, id)) ?? { id, photos: [] }
+  );
 }
 
 export function useUploadGroup(groupId: string): UploadGroup | undefined {

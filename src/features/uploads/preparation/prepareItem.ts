@@ -10,8 +10,6 @@ import { createExifSegment } from './exifSegment';
 import { replaceMetadata } from './replaceMetadata';
 
 const RESIZE_OPTIONS = { maxEdgePixels: 2560, quality: 0.8 };
-// JPEG and HEIC files keep their EXIF within this range.
-const HEAD_RANGE = { offset: 0, length: 128 * 1024 };
 
 type Content = Omit<PreparedFile, 'uploadId' | 'sha256'>;
 
@@ -21,9 +19,11 @@ async function preparePhoto(
   photo: UploadItem,
 ): Promise<Content> {
   const uri = directory.getUri(photo.path);
+  // The shutter's time orders a burst, whose EXIF may have whole seconds.
   const captureDate =
-    readCaptureDate(await fileSystem.readBytes(uri, HEAD_RANGE)) ??
-    (photo.takenAt === undefined ? undefined : toCaptureDate(photo.takenAt));
+    photo.takenAt === undefined
+      ? await readCaptureDate(fileSystem, uri)
+      : toCaptureDate(photo.takenAt);
   const path = directory.getPath(photo.id, 'prepared');
   const resized = await imageResizer.resizeImage(uri, RESIZE_OPTIONS);
   try {

@@ -5,13 +5,14 @@ import { uploadActions } from '../uploadsSlice';
 import { findGroup } from '../uploadsState';
 import type { QueueServices } from './QueueServices';
 import { getRetryDelayMs, MAX_RETRY_DELAY_MS } from './scheduling';
+import { settleItems } from './settleItems';
 
 interface Backoff {
   failureCount: number;
   retryAt: number;
 }
 
-/** Sends step 4 of the upload protocol for each group that has stopped, whether done, failed or cancelled. */
+/** Settles each group that has stopped, whether done, failed or cancelled, and sends step 4 of the upload protocol. */
 export class GroupCompleter {
   private readonly services: QueueServices;
   private readonly onFinish: () => void;
@@ -52,11 +53,13 @@ export class GroupCompleter {
   private async completeGroup(group: UploadGroup): Promise<void> {
     const { api, store } = this.services;
     this.activeGroupIds.add(group.id);
-    const needsRetry = await api
-      .post('/upload-groups/{id}/complete', {
-        path: { id: group.id },
-        signal: store.signal,
-      })
+    const needsRetry = await settleItems(this.services, group)
+      .then(() =>
+        api.post('/upload-groups/{id}/complete', {
+          path: { id: group.id },
+          signal: store.signal,
+        }),
+      )
       .then(
         () => false,
         error => toItemError(error).isTransient,

@@ -1,3 +1,4 @@
+import { isUnsent } from '../groupRules';
 import { prepareItem } from '../preparation/prepareItem';
 import { toItemError } from '../uploadErrors';
 import { uploadActions } from '../uploadsSlice';
@@ -48,10 +49,10 @@ export class Preparer {
     store.dispatch(result);
     store.flush().catch(console.warn);
 
-    const wasDiscarded = findGroup(store.getState(), group.id)?.items.some(
-      ({ id, state }) => id === item.id && state === 'discarded',
+    const hasEnded = findGroup(store.getState(), group.id)?.items.some(
+      other => other.id === item.id && !isUnsent(other),
     );
-    if (wasDiscarded) {
+    if (hasEnded) {
       await store.directory.removeFile(
         store.directory.getPath(item.id, 'prepared'),
       );

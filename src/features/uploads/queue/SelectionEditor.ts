@@ -9,9 +9,10 @@ import {
   type Selection,
 } from '../model';
 import { uploadActions } from '../uploadsSlice';
+import { findSelection } from '../uploadsState';
 import type { QueueServices } from './QueueServices';
 
-export interface NewPhoto {
+interface NewPhoto {
   /** A temporary file, which the selection takes over. */
   uri: string;
   source: 'camera' | 'library';
@@ -19,18 +20,36 @@ export interface NewPhoto {
   position?: Coordinates;
 }
 
-export interface AddResult {
+export interface Shot extends Pick<NewPhoto, 'uri' | 'position'> {
+  /** When the shutter was pressed, in milliseconds since the Unix epoch. */
+  takenAt: number;
+}
+
+interface AddResult {
   addedCount: number;
   overLimitCount: number;
   /** The number of files that were missing or could not be moved. */
   failedCount: number;
 }
 
-/** Edits the unsent selection. Calls may overlap, and each resolves once its change is stored. */
+/** The camera can deliver shots in another order than that of the shutter. */
+function insertShot(photos: LocalFile[], shot: LocalFile): LocalFile[] {
+  const isLater = ({ takenAt = 0 }: LocalFile): boolean =>
+    takenAt > shot.takenAt!;
+  return [
+    ...photos.filter(photo => !isLater(photo)),
+    shot,
+    ...photos.filter(isLater),
+  ];
+}
+
+/** Edits one selection. Calls may overlap, and each resolves once its change is stored. */
 export class SelectionEditor {
   private readonly services: QueueServices;
+  private readonly selectionId: string;
 
-  constructor(services: QueueServices) {
+  constructor(services: QueueServices, selectionId: string) {
+    this.selectionId = selectionId;
     this.services = services;
   }
 
@@ -49,7 +68,8 @@ export class SelectionEditor {
           continue;
         }
         try {
-          photos.push(await this.movePhoto(newPhoto, now));
+          // Distinct times give the photos without a name distinct names, in the order of the pick.
+          photos.push(await this.movePhoto(newPhoto, now + result.addedCount));
           result.addedCount++;
         } catch {
           result.failedCount++;
@@ -61,16 +81,18 @@ export class SelectionEditor {
   }
 
   /** Adds a camera shot whatever the selection's size. A full selection is queued, and its destination stays. */
-  addShot(shot: Omit<NewPhoto, 'source'>): Promise<{ isGroupQueued: boolean }> {
-    const now = Date.now();
+  addShot(shot: Shot): Promise<{ isGroupQueued: boolean }> {
     return this.services.store.runFileOperation(async () => {
-      const photo = await this.movePhoto({ ...shot, source: 'camera' }, now);
+      const photo = await this.movePhoto(
+        { ...shot, source: 'camera' },
+        shot.takenAt,
+      );
       const { photos, destination } = this.getSelection();
-      await this.commitChange({ photos: [...photos, photo] });
+      await this.commitChange({ photos: insertShot(photos, photo) });
       const isGroupQueued =
         destination !== undefined && photos.length + 1 >= MAX_GROUP_SIZE;
       if (isGroupQueued) {
-        await this.queueNextGroup(destination);
+        await this.queuePhotos(this.getSelection().photos);
       }
       return { isGroupQueued };
     });
@@ -102,36 +124,50 @@ export class SelectionEditor {
     return this.removePhotos(() => true);
   }
 
-  /** Queues every photo, and keeps the destination. */
-  submit(): Promise<void> {
-    return this.services.store.runFileOperation(async () => {
-      while (this.getSelection().photos.length > 0) {
-        const { destination } = this.getSelection();
-        if (!destination) {
-          throw new Error('The selection has no destination');
-        }
-        await this.queueNextGroup(destination);
-      }
-    });
+  /** Queues the photos of `photoIds`, or all. The selection keeps the others and its destination. */
+  submit(photoIds?: string[]): Promise<void> {
+    return this.services.store.runFileOperation(() =>
+      this.queuePhotos(
+        this.getSelection().photos.filter(
+          ({ id }) => photoIds?.includes(id) ?? true,
+        ),
+      ),
+    );
   }
 
-  private getSelection(): Selection {
-    return this.services.store.getState().selection;
+  private getSelection(): Omit<Selection, 'id'> {
+    return (
+      findSelection(this.services.store.getState(), this.selectionId) ?? {
+        photos: [],
+      }
+    );
   }
 
   private commitChange(change: Partial<Selection>): Promise<void> {
-    return this.services.store.commit(uploadActions.selectionChanged(change));
+    return this.services.store.commit(
+      uploadActions.selectionChanged({ ...change, id: this.selectionId }),
+    );
   }
 
-  private queueNextGroup(destination: Destination): Promise<void> {
+  private async queuePhotos(photos: LocalFile[]): Promise<void> {
     const { device, store } = this.services;
-    return store.commit(
-      uploadActions.selectionQueued({
-        groupId: device.createUuid(),
-        destination,
-        now: Date.now(),
-      }),
-    );
+    const { destination } = this.getSelection();
+    for (let index = 0; index < photos.length; index += MAX_GROUP_SIZE) {
+      if (!destination) {
+        throw new Error(`Selection ${this.selectionId} has no destination`);
+      }
+      await store.commit(
+        uploadActions.selectionQueued({
+          selectionId: this.selectionId,
+          photoIds: photos
+            .slice(index, index + MAX_GROUP_SIZE)
+            .map(({ id }) => id),
+          groupId: device.createUuid(),
+          destination,
+          now: Date.now(),
+        }),
+      );
+    }
   }
 
   private removePhotos(
@@ -151,7 +187,7 @@ export class SelectionEditor {
 
   private async movePhoto(
     { uri, source, name, position }: NewPhoto,
-    now: number,
+    timestamp: number,
   ): Promise<LocalFile> {
     const { device, store } = this.services;
     if (!(await device.fileSystem.getFileSize(uri))) {
@@ -163,11 +199,11 @@ export class SelectionEditor {
     return {
       id,
       path,
-      name: createFileName(name, 'jpg', now),
+      name: createFileName(name, 'jpg', timestamp),
       hasDefaultName: !name,
       source,
       position: position && { lat: position.lat, lng: position.lng },
-      takenAt: source === 'camera' ? now : undefined,
+      takenAt: source === 'camera' ? timestamp : undefined,
     };
   }
 }

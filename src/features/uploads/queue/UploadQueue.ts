@@ -25,18 +25,21 @@ export interface NewPdf {
 
 /** The signed-in user's uploads. Each promise resolves once its change is stored. */
 export class UploadQueue {
-  readonly selection: SelectionEditor;
   private readonly services: QueueServices;
   private readonly runner: QueueRunner;
 
   constructor(services: QueueServices) {
     this.services = services;
-    this.selection = new SelectionEditor(services);
     this.runner = new QueueRunner(services);
   }
 
   setAppActive(isAppActive: boolean): void {
     this.runner.setAppActive(isAppActive);
+  }
+
+  /** The first change creates the selection. */
+  editSelection(selectionId: string): SelectionEditor {
+    return new SelectionEditor(this.services, selectionId);
   }
 
   getFileUri(file: Pick<LocalFile, 'path'>): string {
@@ -99,7 +102,7 @@ export class UploadQueue {
     );
   }
 
-  /** Deletes the group's unsent files from the phone. */
+  /** Deletes the group's unsent files from the phone. Its completion finds those that had already arrived. */
   async discardGroup(groupId: string): Promise<void> {
     const { store } = this.services;
     const items = this.listUnsentItems(groupId);

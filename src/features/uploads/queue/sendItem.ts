@@ -4,6 +4,7 @@ import type { QueueServices } from './QueueServices';
 import {
   cancelEarlierUpload,
   createFile,
+  toServerFile,
   type Attempt,
 } from './uploadProtocol';
 
@@ -22,7 +23,6 @@ function recordUpload(
   { store }: QueueServices,
   { group, item, signal }: Attempt,
   file: Schemas['FileItem'],
-  isInPreviousDestination: boolean,
 ): void {
   if (signal.aborted) {
     // The item may belong to another group by now, which still needs its files.
@@ -33,11 +33,7 @@ function recordUpload(
       uploadActions.itemUploaded({
         groupId: group.id,
         itemId: item.id,
-        serverFile: {
-          fileId: file.id,
-          folderId: file.folderId,
-          isInPreviousDestination,
-        },
+        serverFile: toServerFile(file, group.destination),
         now: Date.now(),
       }),
     )
@@ -58,10 +54,7 @@ export async function sendItem(
   await store.flush();
   const { wasConfirmed, file } = await cancelEarlierUpload(services, attempt);
   if (file) {
-    const { projectId, folderId = file.folderId } = group.destination;
-    const isInPreviousDestination =
-      file.projectId !== projectId || file.folderId !== folderId;
-    recordUpload(services, attempt, file, isInPreviousDestination);
+    recordUpload(services, attempt, file);
   } else if (wasConfirmed) {
     // The phone's copy may be the only one left, so the user decides whether to send or discard it.
     const error = { code: 'already_uploaded', isTransient: false };
@@ -69,7 +62,7 @@ export async function sendItem(
       .commit(uploadActions.itemAttemptFailed({ ...key, error }))
       .catch(console.warn);
   } else if (await hasPreparedFile(services, attempt)) {
-    recordUpload(services, attempt, await createFile(services, attempt), false);
+    recordUpload(services, attempt, await createFile(services, attempt));
   } else {
     store.dispatch(
       uploadActions.itemPreparationChanged({ ...key, prepared: undefined }),

@@ -3,8 +3,10 @@ import {
   ApiError,
   ignoreNotFoundError,
   runFileTransfer,
+  type ApiClient,
   type Schemas,
 } from '../../../shared/api';
+import type { Destination, ServerFile, UploadItem } from '../model';
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
 import type { Job } from './scheduling';
@@ -21,30 +23,61 @@ export interface Attempt extends Job {
   limitTransfers: LimitFunction;
 }
 
-interface EarlierUpload {
+type Declaration = NonNullable<UploadItem['declared']>;
+
+interface UploadResult {
   wasConfirmed: boolean;
   /** Undefined if the file was deleted, or the user may no longer see it. */
   file?: FileItem;
 }
 
-/** Cancels the upload that the item declared under another ID, if any, so that a late confirmation cannot create a second file. */
+export function toServerFile(
+  file: FileItem,
+  { projectId, folderId = file.folderId }: Destination,
+): ServerFile {
+  return {
+    fileId: file.id,
+    folderId: file.folderId,
+    isInPreviousDestination:
+      file.projectId !== projectId || file.folderId !== folderId,
+  };
+}
+
+/** Returns the file that a declared upload created, if it exists and the user can see it. */
+export async function findUploadedFile(
+  api: ApiClient,
+  { storageKey }: Declaration,
+  signal: AbortSignal,
+): Promise<FileItem | undefined> {
+  const page = await api.get('/files', { query: { storageKey }, signal });
+  return page.items.find(file => file.storageKey === storageKey);
+}
+
+/** Cancels a declared upload, so that a late confirmation cannot create a file, and tells whether one already has. */
+export async function cancelUpload(
+  api: ApiClient,
+  declared: Declaration,
+  signal: AbortSignal,
+): Promise<UploadResult> {
+  const cancellation = await api
+    .post('/uploads/{id}/cancel', { path: { id: declared.uploadId }, signal })
+    .catch(ignoreNotFoundError);
+  return cancellation?.wasConfirmed
+    ? {
+        wasConfirmed: true,
+        file: await findUploadedFile(api, declared, signal),
+      }
+    : { wasConfirmed: false };
+}
+
+/** Cancels the upload that the item declared under another ID, if any, so that it cannot create a second file. */
 export async function cancelEarlierUpload(
   { api }: QueueServices,
   { item: { declared, prepared }, signal }: Attempt,
-): Promise<EarlierUpload> {
-  if (!declared || declared.uploadId === prepared?.uploadId) {
-    return { wasConfirmed: false };
-  }
-  const { uploadId, storageKey } = declared;
-  const cancellation = await api
-    .post('/uploads/{id}/cancel', { path: { id: uploadId }, signal })
-    .catch(ignoreNotFoundError);
-  if (!cancellation?.wasConfirmed) {
-    return { wasConfirmed: false };
-  }
-  const page = await api.get('/files', { query: { storageKey }, signal });
-  const file = page.items.find(value => value.storageKey === storageKey);
-  return { wasConfirmed: true, file };
+): Promise<UploadResult> {
+  return declared && declared.uploadId !== prepared?.uploadId
+    ? cancelUpload(api, declared, signal)
+    : { wasConfirmed: false };
 }
 
 async function declareUpload(
@@ -137,6 +170,8 @@ export async function createFile(
   const { uploadUrl, storageKey } = await declareUpload(services, attempt);
   // The IDs must be stored before a FileItem can exist. The write runs during the transfer, which it must not delay.
   const declarationWrite = services.store.flush();
+  // A failed write is thrown below, after the transfer. Until then it must not count as unhandled.
+  declarationWrite.catch(() => undefined);
   await attempt.limitTransfers(() => sendContent(services, attempt, uploadUrl));
   await declarationWrite;
   return confirmUpload(services, attempt, storageKey);

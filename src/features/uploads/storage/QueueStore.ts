@@ -1,7 +1,6 @@
 import type { Store, UnknownAction } from '@reduxjs/toolkit';
 import pLimit from 'p-limit';
 import type { DeviceServices } from '../../../shared/device';
-import type { FileSystem } from '../../../shared/device/media';
 import {
   detectFullStorage,
   isStorageLow,
@@ -23,7 +22,7 @@ export type ReduxStore = Store<{
 export class QueueStore {
   readonly directory: QueueDirectory;
   private readonly reduxStore: ReduxStore;
-  private readonly fileSystem: FileSystem;
+  private readonly device: DeviceServices;
   private readonly recordStorage: RecordStorage;
   private readonly closeController = new AbortController();
   private readonly unsubscribe: () => void;
@@ -35,7 +34,7 @@ export class QueueStore {
 
   constructor(reduxStore: ReduxStore, device: DeviceServices, ownerId: string) {
     this.reduxStore = reduxStore;
-    this.fileSystem = device.fileSystem;
+    this.device = device;
     this.directory = new QueueDirectory(device.fileSystem, ownerId);
     this.recordStorage = new RecordStorage(device.keyValueStore, ownerId);
     this.state = selectUploads(reduxStore.getState());
@@ -74,6 +73,7 @@ export class QueueStore {
       await this.recordStorage.readRecords(),
       await this.directory.listFiles(),
       Date.now(),
+      this.device.createUuid(),
     );
     // Full storage must not keep the app from starting.
     this.commit(uploadActions.queueLoaded(records)).catch(console.warn);
@@ -118,7 +118,7 @@ export class QueueStore {
   /** Runs the operations that change both files and records one at a time, in the order of the calls. */
   runFileOperation<Result>(operation: () => Promise<Result>): Promise<Result> {
     return this.limitFileOperations(() =>
-      detectFullStorage(this.fileSystem, operation),
+      detectFullStorage(this.device.fileSystem, operation),
     );
   }
 
@@ -126,7 +126,7 @@ export class QueueStore {
     try {
       await this.recordStorage.writeRecords(this.state);
     } catch (error) {
-      const isFull = await isStorageLow(this.fileSystem);
+      const isFull = await isStorageLow(this.device.fileSystem);
       throw new LocalFileError(
         isFull ? 'storage_full' : 'write_failed',
         `Write the upload records: ${error}`,

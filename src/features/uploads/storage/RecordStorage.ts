@@ -8,19 +8,39 @@ import {
   type UploadGroup,
 } from '../model';
 
-const FORMAT_VERSION = 1;
+const groupRecordSchema = z.object({
+  version: z.literal(1),
+  group: uploadGroupSchema,
+});
+const selectionsRecordSchema = z.object({
+  version: z.literal(2),
+  selections: z.array(selectionSchema),
+});
+// Version 1 held the user's only selection, which had no ID.
+const selectionRecordV1Schema = z
+  .object({
+    version: z.literal(1),
+    selection: selectionSchema.omit({ id: true }),
+  })
+  .transform(({ selection }) => ({
+    version: 2 as const,
+    selections: [{ id: 'v1', ...selection }],
+  }));
 
 const recordSchema = z.union([
-  z.object({ version: z.literal(FORMAT_VERSION), group: uploadGroupSchema }),
-  z.object({ version: z.literal(FORMAT_VERSION), selection: selectionSchema }),
+  groupRecordSchema,
+  selectionsRecordSchema,
+  selectionRecordV1Schema,
 ]);
+
+type StoredRecord = z.infer<typeof recordSchema>;
 
 export interface StoredRecords extends QueueRecords {
   /** An unreadable group is never overwritten or removed. */
   hasUnreadableRecord: boolean;
 }
 
-function parseRecord(json: string): z.infer<typeof recordSchema> | undefined {
+function parseRecord(json: string): StoredRecord | undefined {
   try {
     return recordSchema.parse(JSON.parse(json));
   } catch {
@@ -28,12 +48,12 @@ function parseRecord(json: string): z.infer<typeof recordSchema> | undefined {
   }
 }
 
-/** Stores one user's selection and groups, each under its own key. */
+/** Stores one user's selections under one key, and each group under its own. */
 export class RecordStorage {
   private readonly keyValueStore: KeyValueStore;
   private readonly keyPrefix: string;
   private readonly savedGroupsById = new Map<string, UploadGroup>();
-  private savedSelection: Selection = { photos: [] };
+  private savedSelections: Selection[] = [];
 
   constructor(keyValueStore: KeyValueStore, ownerId: string) {
     this.keyValueStore = keyValueStore;
@@ -52,11 +72,11 @@ export class RecordStorage {
       if (record && 'group' in record) {
         this.savedGroupsById.set(record.group.id, record.group);
       } else if (record) {
-        this.savedSelection = record.selection;
+        this.savedSelections = record.selections;
       }
     }
     return {
-      selection: this.savedSelection,
+      selections: this.savedSelections,
       groups: [...this.savedGroupsById.values()].sort(
         (first, second) => first.sequence - second.sequence,
       ),
@@ -68,16 +88,22 @@ export class RecordStorage {
    * Writes the records that changed. Calls must not overlap.
    * An item only ever moves to a newer group, so writing from newest to oldest keeps it in at least one record.
    */
-  async writeRecords({ selection, groups }: QueueRecords): Promise<void> {
+  async writeRecords({ selections, groups }: QueueRecords): Promise<void> {
     for (const group of [...groups].reverse()) {
       if (group !== this.savedGroupsById.get(group.id)) {
-        await this.writeRecord(this.getGroupKey(group.id), { group });
+        await this.writeRecord(this.getGroupKey(group.id), {
+          version: 1,
+          group,
+        });
         this.savedGroupsById.set(group.id, group);
       }
     }
-    if (selection !== this.savedSelection) {
-      await this.writeRecord(`${this.keyPrefix}selection`, { selection });
-      this.savedSelection = selection;
+    if (selections !== this.savedSelections) {
+      await this.writeRecord(`${this.keyPrefix}selection`, {
+        version: 2,
+        selections,
+      });
+      this.savedSelections = selections;
     }
     const groupIds = new Set(groups.map(group => group.id));
     for (const groupId of [...this.savedGroupsById.keys()]) {
@@ -92,8 +118,7 @@ export class RecordStorage {
     return `${this.keyPrefix}groups/${groupId}`;
   }
 
-  private writeRecord(key: string, content: object): Promise<void> {
-    const json = JSON.stringify({ version: FORMAT_VERSION, ...content });
-    return this.keyValueStore.setItem(key, json);
+  private writeRecord(key: string, record: StoredRecord): Promise<void> {
+    return this.keyValueStore.setItem(key, JSON.stringify(record));
   }
 }

@@ -43,6 +43,7 @@ export function recoverQueue(
   stored: StoredRecords,
   files: QueueFile[],
   now: number,
+  newSelectionId: string,
 ): Recovery {
   const groups = removeMovedItems(stored.groups);
   const itemsById = new Map(
@@ -50,10 +51,15 @@ export function recoverQueue(
   );
   const paths = new Set(files.map(file => file.path));
   // A photo without a file was being removed by the user.
-  const selectedPhotos = stored.selection.photos.filter(
-    photo => !itemsById.has(photo.id) && paths.has(photo.path),
+  const selections = stored.selections.map(selection => ({
+    ...selection,
+    photos: selection.photos.filter(
+      photo => !itemsById.has(photo.id) && paths.has(photo.path),
+    ),
+  }));
+  const selectedIds = new Set(
+    selections.flatMap(({ photos }) => photos.map(photo => photo.id)),
   );
-  const selectedIds = new Set(selectedPhotos.map(photo => photo.id));
   const unrecordedFiles = files.filter(
     ({ itemId }) => !itemsById.has(itemId) && !selectedIds.has(itemId),
   );
@@ -71,19 +77,17 @@ export function recoverQueue(
     now - group.updatedAt < FINISHED_GROUP_RETENTION_MS ||
     group.items.some(item => isUnsent(item) || obsoleteItemIds.has(item.id));
 
-  const unrecordedPhotos = toUnrecordedPhotos(unrecordedFiles, now);
-  // The photos of an unreadable group can belong to any project, so the user must choose the destination.
-  const isDestinationKnown =
-    !stored.hasUnreadableRecord || unrecordedPhotos.length === 0;
+  // These photos can belong to any project, so the user must choose their destination.
+  const recoveredSelection = {
+    id: newSelectionId,
+    photos: toUnrecordedPhotos(unrecordedFiles, now),
+  };
 
   return {
     records: {
-      selection: {
-        destination: isDestinationKnown
-          ? stored.selection.destination
-          : undefined,
-        photos: [...selectedPhotos, ...unrecordedPhotos],
-      },
+      selections: [...selections, recoveredSelection].filter(
+        ({ photos }) => photos.length > 0,
+      ),
       groups: groups.filter(isRetained),
     },
     obsoletePaths: obsoleteFiles.map(file => file.path),
