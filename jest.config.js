@@ -1,3 +1,5 @@
+const { availableParallelism } = require('node:os');
+
 const untranspiledPackages = [
   '(jest-)?react-native[^/]*',
   '@react-native[^/]*',
@@ -18,6 +20,8 @@ module.exports = {
   preset: '@react-native/jest-preset',
   roots: ['<rootDir>/src', '<rootDir>/test'],
   testMatch: ['**/*.test.{ts,tsx}'],
+  // Each worker's server opens up to 12 of PostgreSQL's default 100 connections, and Playwright runs at the same time.
+  maxWorkers: Math.min(3, availableParallelism()),
   globalSetup: './test/support/jestGlobalSetup.ts',
   setupFilesAfterEnv: ['./test/support/jestSetup.ts'],
   transformIgnorePatterns: [

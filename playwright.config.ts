@@ -1,3 +1,4 @@
+import { availableParallelism } from 'node:os';
 import { defineConfig } from '@playwright/test';
 import { CHROMIUM_ARGUMENTS, findChromium } from './test/support/chromium';
 
@@ -20,8 +21,8 @@ export default defineConfig({
   globalSetup: './test/support/playwrightGlobalSetup.ts',
   outputDir: 'build/test-results',
   fullyParallel: true,
-  // A test waits for animations, timers and its server about half of the time.
-  workers: '100%',
+  // Each worker's server opens up to 12 of PostgreSQL's default 100 connections, and Jest runs at the same time.
+  workers: Math.min(4, availableParallelism()),
   forbidOnly: true,
   reporter: 'list',
   timeout: 90_000,

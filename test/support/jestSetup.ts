@@ -7,6 +7,9 @@ jest.mock('react-native-worklets', () =>
   require('react-native-worklets/src/mock'),
 );
 
+// React's development build captures a stack for each element, and Jest's limit of 100 frames makes that slow.
+Error.stackTraceLimit = 10;
+
 // Screens wait for a real server, whose responses and events update them outside act().
 configure({ asyncUtilTimeout: 15_000 });
 beforeEach(() => {

@@ -9,7 +9,7 @@ export async function createScannedPages(
   pageCount: number,
   { dotsPerInch = 72 } = {},
 ) {
-  const paper = await page
+  const documentPage = await page
     .context()
     .browser()!
     .newPage({
@@ -18,13 +18,13 @@ export async function createScannedPages(
     });
   const files = createImageFiles(pageCount);
   for (const [index, file] of files.entries()) {
-    await paper.setContent(
+    await documentPage.setContent(
       `<meta name="viewport" content="width=device-width">
       <body style="margin: 56px; background: white"><h2>Verbale, foglio ${index + 1}</h2>
       ${`<p>${'Sopralluogo eseguito alla presenza del committente e dell’impresa. '.repeat(5)}`.repeat(7)}`,
     );
-    file.buffer = await paper.screenshot({ type: 'jpeg' });
+    file.buffer = await documentPage.screenshot({ type: 'jpeg' });
   }
-  await paper.close();
+  await documentPage.close();
   return files;
 }

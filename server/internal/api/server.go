@@ -37,7 +37,7 @@ func (s *Server) NewHandler() (http.Handler, error) {
 	router.HTTPErrorHandler = s.handleError
 	router.IPExtractor = newIPExtractor(s.Config.TrustedProxies)
 
-	validateRequest, err := newRequestValidator()
+	validateRequest, err := getRequestValidator()
 	if err != nil {
 		return nil, err
 	}

@@ -6,6 +6,7 @@ import (
 	"io"
 	"net/http"
 	"strings"
+	"sync"
 	"time"
 
 	"github.com/getkin/kin-openapi/openapi3"
@@ -38,6 +39,9 @@ func validateInstant(text string) error {
 	}
 	return nil
 }
+
+// getRequestValidator parses openapi.yaml once for all servers of a process.
+var getRequestValidator = sync.OnceValues(newRequestValidator)
 
 // newRequestValidator checks parameters and JSON bodies against openapi.yaml.
 func newRequestValidator() (echo.MiddlewareFunc, error) {
