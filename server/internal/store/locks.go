@@ -47,7 +47,7 @@ func (p retryingPool) ExecContext(ctx context.Context, statement string, argumen
 
 func (p retryingPool) QueryContext(ctx context.Context, statement string, arguments ...any) (rows *sql.Rows, err error) {
 	err = retryWhileLocked(ctx, func() error {
-		rows, err = p.DB.QueryContext(ctx, statement, arguments...) //nolint:rowserrcheck,sqlclosecheck // GORM reads and closes rows.
+		rows, err = p.DB.QueryContext(ctx, statement, arguments...)
 		return err
 	})
 	return rows, err
