@@ -40,6 +40,38 @@ test('each project appears only under the tab of its status', async ({
   await expect(rows).toHaveText([/26-002/]);
 });
 
+test('a row shows a suspension that SQL makes', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, { code: '26-001' });
+  await phone.launchSignedIn();
+  await phone.openTab('Projects');
+  const row = page.getByRole('button', { name: /^26-001/ });
+  await row.waitFor();
+
+  await server.query("UPDATE projects SET status = 'suspended'");
+
+  await expect(row).toHaveText(/Suspended/);
+});
+
+test('a project that SQL completes leaves the open tab', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertProject(server, { code: '26-001' });
+  await phone.launchSignedIn();
+  await phone.openTab('Projects');
+  const row = page.getByRole('button', { name: /^26-001/ });
+  await row.waitFor();
+
+  await server.query("UPDATE projects SET status = 'completed'");
+
+  await expect(row).toHaveCount(0);
+});
+
 test('the search forli finds Forlì', async ({ page, phone, server }) => {
   await insertProject(server, {
     code: '26-001',
