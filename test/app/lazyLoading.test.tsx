@@ -3,6 +3,7 @@ import { screen } from '@testing-library/react-native';
 import { dependencies } from '../../package.json';
 
 const LAZY_PACKAGES = [
+  'libphonenumber-js/min',
   'pdf-lib',
   'react-native-document-scanner-plugin',
   'react-native-gesture-handler',
@@ -49,7 +50,7 @@ const {
 
 const environment = setUpTestEnvironment();
 
-describe('without the camera, map, PDF and gesture libraries', () => {
+describe('without the camera, map, PDF, gesture and phone number libraries', () => {
   test("the phone's entry point registers the app", () => {
     const { AppRegistry } = require('react-native');
 

@@ -11,7 +11,6 @@ import { AppointmentScreen } from '../../features/calendar/screens/AppointmentSc
 import { UnsentSelectionPrompt } from '../../features/capture/components/UnsentSelectionPrompt';
 import { CaptureScreen } from '../../features/capture/screens/CaptureScreen';
 import { ChangeDestinationScreen } from '../../features/capture/screens/ChangeDestinationScreen';
-import { ClientScreen } from '../../features/clients/screens/ClientScreen';
 import { FolderScreen } from '../../features/files/screens/FolderScreen';
 import { NotificationSync } from '../../features/notifications/components/NotificationSync';
 import { ProjectScreen } from '../../features/projects/screens/ProjectScreen';
@@ -34,10 +33,14 @@ import {
 } from './ScreenVisibilityProvider';
 import { TabNavigator } from './TabNavigator';
 
-// These screens import camera, PDF or gesture libraries, which launch must not evaluate.
+// These screens import camera, PDF, gesture or phone number libraries, which launch must not evaluate.
 const CameraScreen = createLazyComponent(
   async () =>
     (await import('../../features/capture/screens/CameraScreen')).CameraScreen,
+);
+const ClientScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/clients/screens/ClientScreen')).ClientScreen,
 );
 const FilePreviewScreen = createLazyComponent(
   async () =>
@@ -110,7 +113,7 @@ export function WorkspaceNavigator(): ReactElement {
               options={{ fullScreenGestureEnabled: false }}
             />
             <Stack.Screen name="PhotoReport" component={PhotoReportScreen} />
-            <Stack.Screen name="Client" getComponent={() => ClientScreen} />
+            <Stack.Screen name="Client" component={ClientScreen} />
             <Stack.Screen name="Quotes" getComponent={() => QuotesScreen} />
             <Stack.Screen name="Quote" getComponent={() => QuoteScreen} />
             <Stack.Screen name="Activity" getComponent={() => ActivityScreen} />
