@@ -33,6 +33,23 @@ test('map', async ({ page, phone, server, t, saveScreenshot }) => {
   await saveScreenshot('map-site');
 });
 
+test('map with completed sites', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await server.query(
+    "UPDATE projects SET status = 'completed' WHERE code <> '26-014'",
+  );
+  await phone.launchSignedIn();
+  await phone.setSwitch('location', 'granted');
+  await pressButton(page, t('home.tiles.map'));
+  await pressButton(page, t('map.nearMe'));
+  await saveScreenshot('map-completed');
+});
+
 test('map empty', async ({ page, phone, server, t, saveScreenshot }) => {
   await server.query('DELETE FROM project_assignees');
   await phone.launchSignedIn();

@@ -3,7 +3,7 @@ import type { clients as english } from '../en/clients';
 export const clients: typeof english = {
   title: 'Clienti',
   detailTitle: 'Cliente',
-  searchPlaceholder: 'Nome, via, P. IVA o telefono',
+  searchPlaceholder: 'Nome, via, P. IVA, telefono',
   projectCount_one: '1 pratica',
   projectCount_other: '{{count}} pratiche',
   empty: {

@@ -2,7 +2,7 @@ import type { projects as english } from '../en/projects';
 
 export const projects: typeof english = {
   title: 'Pratiche',
-  searchPlaceholder: 'Codice, titolo, cliente o via',
+  searchPlaceholder: 'Codice, titolo, cliente, via',
   showMap: 'Mostra la mappa',
   showList: 'Mostra l’elenco',
   tabs: {
