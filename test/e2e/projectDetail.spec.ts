@@ -115,16 +115,16 @@ test("an unassigned member's socket receives nothing more about the project", as
   const otherProjectId = await insertProject(server, { code: '26-015' });
   // Events arrive in commit order, so a change to a visible project marks the end of the earlier ones.
   async function waitForEarlierEvents() {
-    const markerIds: string[] = [];
+    const sentinelIds: string[] = [];
     await expect
       .poll(async () => {
-        markerIds.push(
+        sentinelIds.push(
           await insertRow(server, 'folders', {
             projectId: otherProjectId,
             name: crypto.randomUUID(),
           }),
         );
-        return events.some(event => markerIds.includes(event.id));
+        return events.some(event => sentinelIds.includes(event.id));
       })
       .toBe(true);
   }

@@ -9,14 +9,14 @@ function getFileAddedTitle(
   { actorName, details }: Activity,
 ): string {
   const { fileCount = 1, photoCount, fileName } = details;
-  const voice = actorName ? 'byActor' : 'withoutActor';
+  const keyGroup = actorName ? 'byActor' : 'withoutActor';
   const actor = getFirstName(actorName ?? '');
   if (photoCount === fileCount) {
-    return t(`activity.${voice}.photos`, { actor, count: fileCount });
+    return t(`activity.${keyGroup}.photos`, { actor, count: fileCount });
   }
   return fileName
-    ? t(`activity.${voice}.namedFile`, { actor, fileName })
-    : t(`activity.${voice}.files`, { actor, count: fileCount });
+    ? t(`activity.${keyGroup}.namedFile`, { actor, fileName })
+    : t(`activity.${keyGroup}.files`, { actor, count: fileCount });
 }
 
 /** Translates an activity. A row that the web system inserted without details shows its own `summary`. */

@@ -7,7 +7,7 @@ const ITALY: MapRegion = { lat: 42, lng: 12.5, latSpan: 11, lngSpan: 12 };
 const PADDING_FACTOR = 1.5;
 // About 110 m and 1.1 km of latitude.
 const MIN_SPAN = 0.001;
-const MIN_NEIGHBOURHOOD_SPAN = 0.01;
+const MIN_CENTERED_SPAN = 0.01;
 // The smallest region does not separate pins that are nearer than this.
 const SAME_SITE_METERS = 60;
 
@@ -62,7 +62,7 @@ export function getRegionAround(
   center: Coordinates,
   points: Coordinates[],
 ): MapRegion {
-  return createRegion(center, points, MIN_NEIGHBOURHOOD_SPAN);
+  return createRegion(center, points, MIN_CENTERED_SPAN);
 }
 
 /**

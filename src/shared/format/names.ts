@@ -32,10 +32,10 @@ export function getInitials(name: string): string {
   const initials = removeTitles(name)
     .split(/\s+/)
     .flatMap(word => word.match(/[\p{L}\p{N}]/u) ?? []);
-  const capitals = initials.filter(
+  const uppercaseInitials = initials.filter(
     initial => initial === initial.toUpperCase(),
   );
-  return (capitals.length > 0 ? capitals : initials)
+  return (uppercaseInitials.length > 0 ? uppercaseInitials : initials)
     .slice(0, 2)
     .join('')
     .toUpperCase();

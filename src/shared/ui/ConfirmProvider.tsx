@@ -46,7 +46,7 @@ export function ConfirmProvider({
     [],
   );
 
-  function submitAnswer(isConfirmed: boolean): void {
+  function resolveConfirmation(isConfirmed: boolean): void {
     setIsVisible(false);
     confirmation?.resolve(isConfirmed);
   }
@@ -59,17 +59,17 @@ export function ConfirmProvider({
           isVisible={isVisible}
           title={confirmation.title}
           message={confirmation.message}
-          onDismiss={() => submitAnswer(false)}
+          onDismiss={() => resolveConfirmation(false)}
           actions={[
             {
               label: confirmation.confirmLabel,
               variant: 'danger',
-              onPress: () => submitAnswer(true),
+              onPress: () => resolveConfirmation(true),
             },
             {
               label: confirmation.cancelLabel ?? t('common.cancel'),
               variant: 'secondary',
-              onPress: () => submitAnswer(false),
+              onPress: () => resolveConfirmation(false),
             },
           ]}
         />

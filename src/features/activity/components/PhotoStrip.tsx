@@ -3,17 +3,17 @@ import { StyleSheet, View } from 'react-native';
 import { radii, spacing } from '../../../shared/theme';
 import { Thumbnail } from '../../../shared/ui';
 
-const SLOT_COUNT = 5;
+const COLUMN_COUNT = 5;
 
-/** Empty slots give each thumbnail the same size, whatever the number of photos. */
+/** Empty cells give each thumbnail the same size, whatever the number of photos. */
 export function PhotoStrip({ photoIds }: { photoIds: string[] }): ReactElement {
   return (
     <View style={styles.strip}>
-      {Array.from({ length: SLOT_COUNT }, (_, index) =>
+      {Array.from({ length: COLUMN_COUNT }, (_, index) =>
         photoIds[index] ? (
-          <Thumbnail key={index} fileId={photoIds[index]} style={styles.slot} />
+          <Thumbnail key={index} fileId={photoIds[index]} style={styles.cell} />
         ) : (
-          <View key={index} style={styles.slot} />
+          <View key={index} style={styles.cell} />
         ),
       )}
     </View>
@@ -27,5 +27,5 @@ const styles = StyleSheet.create({
     gap: spacing.xs,
     marginTop: spacing.sm,
   },
-  slot: { flex: 1, aspectRatio: 1, borderRadius: radii.sm },
+  cell: { flex: 1, aspectRatio: 1, borderRadius: radii.sm },
 });

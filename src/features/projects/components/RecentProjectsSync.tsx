@@ -20,9 +20,11 @@ export function RecentProjectsSync(): null {
     signal: AbortSignal,
   ): Promise<void> {
     const items = await fetchProjectBatch(api, ids, signal);
-    const lostIds = ids.filter(id => !items.some(item => item.id === id));
+    const inaccessibleIds = ids.filter(
+      id => !items.some(item => item.id === id),
+    );
     await Promise.all(
-      lostIds.flatMap(id => [
+      inaccessibleIds.flatMap(id => [
         removeRecentProject(id),
         removeProjectPreviews(fileSystem, id),
         clearImageCache(),
