@@ -143,7 +143,7 @@ test('Next up drops an appointment once it has started', async ({
   );
   await page.clock.install({ time: '2099-03-02T09:50:00+01:00' });
   await phone.launchSignedIn();
-  await page.getByText('Sopralluogo').waitFor();
+  await page.getByText('Sopralluogo', { exact: true }).waitFor();
   // The server's clock is real, so the start moves into its past, without a live event.
   await server.query('ALTER TABLE appointments DISABLE TRIGGER USER');
   await server.query("UPDATE appointments SET start_at = '2020-01-01'");
