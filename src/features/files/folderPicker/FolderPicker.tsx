@@ -65,6 +65,7 @@ function FolderList({
       role="radiogroup"
       data={rows}
       keyExtractor={row => row.folder.id}
+      keyboardShouldPersistTaps="handled"
       contentContainerStyle={{ paddingBottom }}
       ListHeaderComponent={
         defaultFolder ? null : (
