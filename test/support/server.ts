@@ -68,15 +68,6 @@ export async function startServer(
 
   return {
     url,
-    processId: child.pid!,
-    /** The variables with which psql or pgbench connects to the server's database. */
-    databaseEnvironment: {
-      PGHOST: database.host,
-      PGPORT: String(database.port),
-      PGUSER: database.user,
-      PGPASSWORD: database.password,
-      PGDATABASE: database.database,
-    },
     mediaDirectory: details.mediaDirectory as string,
     accounts: details.accounts as Record<
       'admin' | 'member' | 'secondMember' | 'inactive',

@@ -49,14 +49,3 @@ type ProjectDetail struct {
 	LatestPhotoIDs []uuid.UUID `gorm:"serializer:json;column:latest_photo_ids"`
 	QuoteCount     int
 }
-
-// ProjectLocation is a project that has coordinates, with only the fields that the map shows.
-type ProjectLocation struct {
-	ID      uuid.UUID
-	Code    string
-	Title   string
-	Status  ProjectStatus
-	Address string
-	Lat     float64
-	Lng     float64
-}

@@ -38,19 +38,21 @@ var activityOrder = sortOrder[model.Activity]{
 // ListActivities returns one page of the activity that viewer may see, for one project unless projectID is nil.
 // It returns a not_found error if viewer may not see that project.
 func (s *Store) ListActivities(ctx context.Context, viewer model.User, projectID *uuid.UUID, request PageRequest) (Page[model.Activity], error) {
-	db := s.db.WithContext(ctx)
-	details := db.Table("activities").Select(activityColumns).
+	query := s.db.WithContext(ctx).Table("activities").Select(activityColumns).
 		Joins("LEFT JOIN users ON users.id = activities.actor_id").
 		Joins("LEFT JOIN projects ON projects.id = activities.project_id AND ?", isProjectVisible(viewer, "projects.id"))
 	if projectID == nil && isActiveMember(viewer) {
-		scopes := scopeSet{column: "activities.scope", values: selectActivityScopes(viewer.ID)}
-		return findScopedPage(db.Table("activities"), details, scopes, activityOrder, request)
+		query, err := s.whereInResultOf(ctx, query, "activities.scope", selectActivityScopes(viewer.ID))
+		if err != nil {
+			return Page[model.Activity]{}, err
+		}
+		return findPage(query, activityOrder, request)
 	}
 	if projectID != nil {
 		if err := s.CheckProjectVisible(ctx, viewer, *projectID); err != nil {
 			return Page[model.Activity]{}, err
 		}
-		details = details.Where("activities.project_id = ?", *projectID).Where(isProjectVisible(viewer, "activities.project_id"))
+		query = query.Where("activities.project_id = ?", *projectID).Where(isProjectVisible(viewer, "activities.project_id"))
 	}
-	return findPage(details.Where(isActivitySharedOrOwn(viewer)), activityOrder, request)
+	return findPage(query.Where(isActivitySharedOrOwn(viewer)), activityOrder, request)
 }

@@ -59,20 +59,18 @@ func (s *Store) ListFiles(ctx context.Context, viewer model.User, fileQuery File
 			return Page[model.File]{}, err
 		}
 	}
-	if fileQuery.SortByName {
-		return findFilePage(s.db.WithContext(ctx), viewer, fileQuery, fileNameOrder, request)
-	}
-	return findFilePage(s.db.WithContext(ctx), viewer, fileQuery, fileDateOrder, request)
-}
-
-func findFilePage(db *gorm.DB, viewer model.User, fileQuery FileQuery, order sortOrder[model.File], request PageRequest) (Page[model.File], error) {
-	candidates := fileQuery.restrictQuery(db.Table("files"))
+	query := fileQuery.restrictQuery(fileResource.queryRows(ctx, s, viewer))
 	spansProjects := fileQuery.ProjectID == nil && fileQuery.FolderID == nil && fileQuery.StorageKey == nil
 	if spansProjects && isActiveMember(viewer) {
-		scopes := scopeSet{column: "files.project_id", values: selectAssignedProjectIDs(viewer.ID)}
-		return findScopedPage(candidates, db.Table("files").Select(fileColumns), scopes, order, request)
+		var err error
+		if query, err = s.whereInResultOf(ctx, query, "files.project_id", selectAssignedProjectIDs(viewer.ID)); err != nil {
+			return Page[model.File]{}, err
+		}
 	}
-	return findPage(candidates.Select(fileColumns).Where(isProjectVisible(viewer, "files.project_id")), order, request)
+	if fileQuery.SortByName {
+		return findPage(query, fileNameOrder, request)
+	}
+	return findPage(query, fileDateOrder, request)
 }
 
 func (fileQuery FileQuery) restrictQuery(query *gorm.DB) *gorm.DB {

@@ -1,12 +1,13 @@
 package store
 
 import (
+	"cmp"
+	"context"
 	"encoding/base64"
 	"encoding/json"
 	"errors"
 	"fmt"
 	"reflect"
-	"strconv"
 	"strings"
 
 	"gorm.io/gorm"
@@ -39,13 +40,23 @@ type sortOrder[Row any] struct {
 
 // findPage returns the rows of query that follow request.Cursor in the given order.
 func findPage[Row any](query *gorm.DB, order sortOrder[Row], request PageRequest) (Page[Row], error) {
-	query, err := order.seekCursor(query, request.Cursor)
-	if err != nil {
-		return Page[Row]{}, err
+	direction, operator := "", ">"
+	if order.descending {
+		direction, operator = " DESC", "<"
 	}
-	pageSize := request.getPageSize()
+	for _, column := range order.columns {
+		query = query.Order(column + direction)
+	}
+	if request.Cursor != nil {
+		key, err := order.decodeCursor(*request.Cursor)
+		if err != nil {
+			return Page[Row]{}, model.NewFieldError("cursor", "must be the nextCursor of a previous page")
+		}
+		query = query.Where(fmt.Sprintf("(%s) %s ?", strings.Join(order.columns, ", "), operator), key)
+	}
+	pageSize := *cmp.Or(request.Limit, new(defaultPageSize))
 	rows := make([]Row, 0, pageSize+1)
-	if err := query.Clauses(literalLimit(pageSize + 1)).Find(&rows).Error; err != nil {
+	if err := query.Limit(pageSize + 1).Find(&rows).Error; err != nil {
 		return Page[Row]{}, fmt.Errorf("list rows by %s: %w", order.columns[0], err)
 	}
 	if len(rows) <= pageSize {
@@ -55,46 +66,15 @@ func findPage[Row any](query *gorm.DB, order sortOrder[Row], request PageRequest
 	return Page[Row]{Items: rows[:pageSize], NextCursor: &nextCursor}, err
 }
 
-func (r PageRequest) getPageSize() int {
-	if r.Limit == nil {
-		return defaultPageSize
+// whereInResultOf runs subquery first and keeps the rows whose column is in its result, so that PostgreSQL plans for the values.
+// With a subquery in the list's statement, a member's page takes up to 330 ms of 1,000,000 files, and 56 ms of 142,000 activities.
+func (s *Store) whereInResultOf(ctx context.Context, query *gorm.DB, column string, subquery clause.Expr) (*gorm.DB, error) {
+	var values []string
+	if err := s.db.WithContext(ctx).Raw("?", subquery).Scan(&values).Error; err != nil {
+		return nil, fmt.Errorf("list values of %s: %w", column, err)
 	}
-	return *r.Limit
+	return query.Where(column+" IN ?", values), nil
 }
-
-// seekCursor sorts query and keeps the rows that follow encodedCursor, or all rows if it is nil.
-func (o sortOrder[Row]) seekCursor(query *gorm.DB, encodedCursor *string) (*gorm.DB, error) {
-	query = query.Order(o.formatOrderBy(o.columns...))
-	if encodedCursor == nil {
-		return query, nil
-	}
-	key, err := o.decodeCursor(*encodedCursor)
-	if err != nil {
-		return nil, model.NewFieldError("cursor", "must be the nextCursor of a previous page")
-	}
-	operator := ">"
-	if o.descending {
-		operator = "<"
-	}
-	return query.Where(fmt.Sprintf("(%s) %s ?", strings.Join(o.columns, ", "), operator), key), nil
-}
-
-func (o sortOrder[Row]) formatOrderBy(columns ...string) string {
-	if o.descending {
-		return strings.Join(columns, " DESC, ") + " DESC"
-	}
-	return strings.Join(columns, ", ")
-}
-
-// literalLimit is a LIMIT clause that, unlike GORM's, is no parameter.
-// PostgreSQL plans a list again for every request if its limit is one, which takes longer than reading the page.
-type literalLimit int
-
-func (literalLimit) Name() string { return "LIMIT" }
-
-func (l literalLimit) Build(builder clause.Builder) { _, _ = builder.WriteString(strconv.Itoa(int(l))) }
-
-func (l literalLimit) MergeClause(target *clause.Clause) { target.Expression = l }
 
 func encodeCursor(key []any) (string, error) {
 	data, err := json.Marshal(key)

@@ -28,7 +28,7 @@ func listAllIDs(client *apitest.Client, path string) []uuid.UUID {
 	}
 }
 
-// Rows 1 to 9 are adjacent, so the scan window holds their pages. The later ones are too far apart for it.
+// Rows 1 to 9 are adjacent, and the later ones are far apart.
 const isRowVisible = "(index < 10 OR index % 100 = 0)"
 
 func TestMemberFilePagesAreCompleteAmongManyHiddenFiles(t *testing.T) {
