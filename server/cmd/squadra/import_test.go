@@ -48,7 +48,7 @@ func TestRepeatedImportSendsNoLiveEvent(t *testing.T) {
 	server.Exec("UPDATE users SET email = 'anna@studio.example'")
 	environment := map[string]string{"DATABASE_URL": server.Database.URL, "MEDIA_DIRECTORY": server.MediaDirectory}
 	sourceDirectory := createSourceTree(t, map[string]string{"P-2026-01/Disegni/note.txt": "a", "P-2026-01/note.txt": "b"})
-	importEverything := func() {
+	importAllKinds := func() {
 		for _, arguments := range [][]string{
 			{"import", "clients", getExamplePath("clients")},
 			{"import", "projects", getExamplePath("projects")},
@@ -59,10 +59,10 @@ func TestRepeatedImportSendsNoLiveEvent(t *testing.T) {
 			require.NoError(t, err)
 		}
 	}
-	importEverything()
+	importAllKinds()
 	require.NotEmpty(t, socket.ReadPendingEvents())
 
-	importEverything()
+	importAllKinds()
 
 	assert.Empty(t, socket.ReadPendingEvents())
 }

@@ -24,8 +24,8 @@ import (
 	"squadra/server/internal/store"
 )
 
-// occupyRenderer starts reports that hold the whole memory budget until the test ends, because nothing reads them.
-func occupyRenderer(t *testing.T, renderer *report.Renderer, photo model.File) {
+// exhaustRendererBudget starts reports that hold the whole memory budget until the test ends, because nothing reads them.
+func exhaustRendererBudget(t *testing.T, renderer *report.Renderer, photo model.File) {
 	for _, photoCount := range []int{200, 40} {
 		content := report.Report{TimeZone: time.UTC, PhotosPerPage: 4, Photos: slices.Repeat([]report.Photo{{File: photo}}, photoCount)}
 		reader, writer := io.Pipe()
@@ -66,7 +66,7 @@ func TestReportThatWaitsThreeMinutesIsUnavailable(t *testing.T) {
 		require.NoError(t, err)
 		request := httptest.NewRequest(http.MethodPost, "/projects/"+projectID.String()+"/photo-report", bytes.NewReader(body))
 		request.Header = http.Header{"Authorization": {"Bearer " + token}, "Content-Type": {"application/json"}}
-		occupyRenderer(t, server.ReportRenderer, photo)
+		exhaustRendererBudget(t, server.ReportRenderer, photo)
 		response, startTime := httptest.NewRecorder(), time.Now()
 
 		handler.ServeHTTP(response, request)

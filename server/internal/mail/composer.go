@@ -13,9 +13,9 @@ var lineBreakNormalizer = strings.NewReplacer("\r\n", "\n", "\r", "\n")
 
 // Composer writes the messages to one recipient, in that user's language.
 type Composer struct {
-	address  string
-	wording  translation
-	timeZone *time.Location
+	address     string
+	translation translation
+	timeZone    *time.Location
 }
 
 // field is one labelled line of a body. A nil or empty value omits the line.
@@ -26,38 +26,38 @@ type field struct {
 
 // NewComposer returns a Composer that shows times in timeZone.
 func NewComposer(recipient model.User, timeZone *time.Location) Composer {
-	return Composer{address: recipient.Email, wording: getTranslation(recipient), timeZone: timeZone}
+	return Composer{address: recipient.Email, translation: getTranslation(recipient), timeZone: timeZone}
 }
 
 // ComposeAppointment returns the reminder e-mail of an appointment.
 func (c Composer) ComposeAppointment(appointment openapi.Appointment) Message {
 	details := formatFields(
-		field{c.wording.start, c.formatTime(appointment.Start)},
-		field{c.wording.end, c.formatTime(appointment.End)},
-		field{c.wording.place, appointment.Place},
-		field{c.wording.project, formatProject(appointment.ProjectCode, appointment.ProjectTitle)},
-		field{c.wording.notes, appointment.Notes},
+		field{c.translation.start, c.formatTime(appointment.Start)},
+		field{c.translation.end, c.formatTime(appointment.End)},
+		field{c.translation.place, appointment.Place},
+		field{c.translation.project, formatProject(appointment.ProjectCode, appointment.ProjectTitle)},
+		field{c.translation.notes, appointment.Notes},
 	)
-	return c.newMessage(formatSubject(c.wording.appointment, appointment.Title), appointment.Title, details, c.wording.reminderFooter)
+	return c.newMessage(formatSubject(c.translation.appointment, appointment.Title), appointment.Title, details, c.translation.reminderFooter)
 }
 
 // ComposeReminder returns the e-mail of a due reminder.
 func (c Composer) ComposeReminder(reminder openapi.Reminder) Message {
 	details := formatFields(
-		field{c.wording.due, c.formatTime(reminder.DueAt)},
-		field{c.wording.project, formatProject(reminder.ProjectCode, reminder.ProjectTitle)},
+		field{c.translation.due, c.formatTime(reminder.DueAt)},
+		field{c.translation.project, formatProject(reminder.ProjectCode, reminder.ProjectTitle)},
 	)
-	return c.newMessage(formatSubject(c.wording.reminder, reminder.Text), reminder.Text, details, c.wording.reminderFooter)
+	return c.newMessage(formatSubject(c.translation.reminder, reminder.Text), reminder.Text, details, c.translation.reminderFooter)
 }
 
 // ComposePasskeyAdded returns the security notice about a new passkey.
 func (c Composer) ComposePasskeyAdded(registration model.PasskeyRegistration) Message {
 	details := formatFields(
-		field{c.wording.device, new(collapseWhiteSpace(registration.DeviceName))},
-		field{c.wording.date, c.formatTime(registration.CreatedAt)},
+		field{c.translation.device, new(collapseWhiteSpace(registration.DeviceName))},
+		field{c.translation.date, c.formatTime(registration.CreatedAt)},
 	)
-	subject := formatSubject(c.wording.passkeyAdded, registration.DeviceName)
-	return c.newMessage(subject, c.wording.passkeyExplanation, details, c.wording.passkeyWarning)
+	subject := formatSubject(c.translation.passkeyAdded, registration.DeviceName)
+	return c.newMessage(subject, c.translation.passkeyExplanation, details, c.translation.passkeyWarning)
 }
 
 func (c Composer) newMessage(subject string, paragraphs ...string) Message {
@@ -65,7 +65,7 @@ func (c Composer) newMessage(subject string, paragraphs ...string) Message {
 }
 
 func (c Composer) formatTime(instant time.Time) *string {
-	return new(instant.In(c.timeZone).Format(c.wording.timeLayout))
+	return new(instant.In(c.timeZone).Format(c.translation.timeLayout))
 }
 
 // formatSubject returns one line. Its non-ASCII separator makes go-mail encode the whole header,
