@@ -65,7 +65,14 @@ func run(flags options) (err error) {
 		return err
 	}
 	if flags.isTemporary {
-		defer func() { err = errors.Join(err, data.remove(context.WithoutCancel(ctx))) }()
+		defer func() {
+			// A test continues when standard output closes, so it does not wait for the checkpoint of DROP DATABASE.
+			// A benchmark does wait, because removing its data would disturb the next one.
+			if err == nil && !flags.studio.IsGenerated() {
+				err = os.Stdout.Close()
+			}
+			err = errors.Join(err, data.remove(context.WithoutCancel(ctx)))
+		}()
 	}
 	listener, err := net.Listen("tcp", flags.listenAddress)
 	if err != nil {

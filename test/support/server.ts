@@ -51,10 +51,10 @@ export async function startServer(
   const child = spawn(BINARY_PATH, flags, {
     stdio: ['pipe', 'pipe', 'inherit'],
   });
-  const exit = once(child, 'exit');
+  const outputEnd = once(child.stdout, 'close');
   const [line] = await Promise.race([
     once(createInterface(child.stdout), 'line'),
-    exit,
+    once(child, 'exit'),
   ]);
   if (typeof line !== 'string') {
     throw new Error(
@@ -99,10 +99,12 @@ export async function startServer(
       await fetch(`${url}/dev/faults`, { method: 'DELETE' });
     },
 
+    /** Resolves once the server has stopped. Its process may still be removing the data. */
     async stop() {
       await database.end();
       child.stdin.end();
-      await exit;
+      await outputEnd;
+      child.unref();
     },
   };
 }
