@@ -64,6 +64,20 @@ module.exports = [
     },
   },
   {
+    files: ['src/features/**/*.{ts,tsx}'],
+    ignores: ['src/features/*/api/**', 'src/features/uploads/queue/**'],
+    rules: {
+      'no-restricted-properties': [
+        'error',
+        ...['get', 'post', 'put', 'patch', 'delete'].map(property => ({
+          object: 'api',
+          property,
+          message: "A request belongs in its feature's api directory.",
+        })),
+      ],
+    },
+  },
+  {
     files: platformNeutralPaths,
     rules: {
       '@typescript-eslint/no-restricted-imports': [

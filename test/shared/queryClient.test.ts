@@ -64,6 +64,24 @@ test('a failed refetch is repeated until it succeeds', async () => {
   expect(observer.getCurrentResult().data).toBe('new');
 });
 
+test('a change is not missed by a query that was disabled during its request', async () => {
+  const queryClient = createQueryClient();
+  const options = {
+    queryKey: ['project'],
+    queryFn: () => new Promise(resolve => setTimeout(resolve, 100, 'outdated')),
+    initialData: 'initial',
+  };
+  const observer = new QueryObserver(queryClient, options);
+  observer.subscribe(() => {});
+  void observer.refetch();
+  observer.setOptions({ ...options, enabled: false });
+
+  void invalidateEntities(queryClient, ['project']);
+  await jest.advanceTimersByTimeAsync(100);
+
+  expect(queryClient.getQueryState(['project'])?.isInvalidated).toBe(true);
+});
+
 test('a change during a first request that fails does not repeat it', async () => {
   const queryClient = createQueryClient();
   const queryFn = jest.fn().mockRejectedValue(UNAVAILABLE);

@@ -37,11 +37,11 @@ async function invalidateQuery(
   query: Query,
   isUrgent: boolean,
 ): Promise<void> {
-  const predicate = (candidate: Query): boolean => candidate === query;
   const isFirstRequest = query.state.data === undefined;
-  // A request in progress may predate the change, so another must follow it. A first request is never restarted.
-  if (query.state.fetchStatus === 'fetching' && (isFirstRequest || !isUrgent)) {
-    await queryClient.refetchQueries({ predicate }, { cancelRefetch: false });
+  const restartsRequest = isUrgent && !isFirstRequest && query.isActive();
+  // A request in progress may predate the change, and its response would mark the query as current.
+  if (query.state.fetchStatus === 'fetching' && !restartsRequest) {
+    await query.promise?.catch(() => undefined);
     // It has just used up its retries, and another round would replace its error with the skeleton again.
     if (isFirstRequest && isTransientError(query.state.error)) {
       return;
@@ -49,7 +49,7 @@ async function invalidateQuery(
   }
   const refetchType = isUrgent || isQueryVisible(query) ? 'active' : 'none';
   await queryClient.invalidateQueries(
-    { predicate, refetchType },
+    { predicate: candidate => candidate === query, refetchType },
     { cancelRefetch: isUrgent },
   );
 }
