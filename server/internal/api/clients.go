@@ -6,7 +6,6 @@ import (
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
 
-	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/store"
 )
@@ -17,7 +16,7 @@ func (s *Server) ListClients(c echo.Context, params openapi.ListClientsParams) e
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, openapi.ClientPage{Items: convertAll(page.Items, convertClient), NextCursor: page.NextCursor})
+	return c.JSON(http.StatusOK, openapi.ClientPage(page))
 }
 
 // GetClient implements GET /clients/{id}.
@@ -26,18 +25,5 @@ func (s *Server) GetClient(c echo.Context, id uuid.UUID) error {
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, convertClient(client))
-}
-
-func convertClient(client model.Client) openapi.Client {
-	return openapi.Client{
-		ID:           client.ID,
-		Name:         client.Name,
-		TaxID:        client.TaxID,
-		Email:        client.Email,
-		Phone:        client.Phone,
-		Address:      client.Address,
-		UpdatedAt:    client.UpdatedAt,
-		ProjectCount: client.ProjectCount,
-	}
+	return c.JSON(http.StatusOK, client)
 }

@@ -5,7 +5,6 @@ import (
 
 	"github.com/labstack/echo/v4"
 
-	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/store"
 )
@@ -16,17 +15,5 @@ func (s *Server) ListFolders(c echo.Context, params openapi.ListFoldersParams) e
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, openapi.FolderPage{Items: convertAll(page.Items, convertFolder), NextCursor: page.NextCursor})
-}
-
-func convertFolder(folder model.Folder) openapi.Folder {
-	return openapi.Folder{
-		ID:          folder.ID,
-		ProjectID:   folder.ProjectID,
-		ParentID:    folder.ParentID,
-		Name:        folder.Name,
-		IsDefault:   folder.IsDefault,
-		FolderCount: folder.FolderCount,
-		FileCount:   folder.FileCount,
-	}
+	return c.JSON(http.StatusOK, openapi.FolderPage(page))
 }

@@ -15,7 +15,4 @@ type Client struct {
 	Phone     *string
 	Address   *string
 	UpdatedAt time.Time
-
-	// ProjectCount counts only the projects that the viewer may see.
-	ProjectCount int `gorm:"->"`
 }

@@ -18,16 +18,13 @@ func IsSupportedMime(mimeType string) bool {
 	return mimeType == MimeJPEG || mimeType == MimePNG || mimeType == MimePDF
 }
 
-// Folder is a node of a project's folder tree. The read-only fields are computed by the store's queries.
+// Folder is a node of a project's folder tree.
 type Folder struct {
 	ID        uuid.UUID
 	ProjectID uuid.UUID
 	ParentID  *uuid.UUID
 	Name      string
 	IsDefault bool
-
-	FolderCount int `gorm:"->"`
-	FileCount   int `gorm:"->"`
 }
 
 // File is a FileItem. StorageKey is the path of its content relative to the media directory.

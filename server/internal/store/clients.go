@@ -7,9 +7,10 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
-var clientResource = resource[model.Client]{
+var clientResource = resource[openapi.Client]{
 	table:       "clients",
 	entity:      "client",
 	scopeColumn: "id",
@@ -20,17 +21,17 @@ var clientResource = resource[model.Client]{
 	},
 }
 
-var clientOrder = sortOrder[model.Client]{
+var clientOrder = sortOrder[openapi.Client]{
 	columns: []string{"clients.name", "clients.id"},
-	getKey:  func(client model.Client) []any { return []any{client.Name, client.ID} },
+	getKey:  func(client openapi.Client) []any { return []any{client.Name, client.ID} },
 }
 
 // ListClients returns one page of the clients that viewer may see and that match search.
-func (s *Store) ListClients(ctx context.Context, viewer model.User, search *string, request PageRequest) (Page[model.Client], error) {
+func (s *Store) ListClients(ctx context.Context, viewer model.User, search *string, request PageRequest) (Page[openapi.Client], error) {
 	return findPage(whereAllWordsMatch(clientResource.queryRows(ctx, s, viewer), search, matchesClient), clientOrder, request)
 }
 
 // GetClient returns a client that viewer may see.
-func (s *Store) GetClient(ctx context.Context, viewer model.User, id uuid.UUID) (model.Client, error) {
+func (s *Store) GetClient(ctx context.Context, viewer model.User, id uuid.UUID) (openapi.Client, error) {
 	return clientResource.getRow(ctx, s, viewer, id)
 }

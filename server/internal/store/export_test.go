@@ -8,6 +8,7 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // ObserveQueries calls observe for each statement that the store sends to PostgreSQL.
@@ -30,7 +31,7 @@ func (s *Store) ObserveQueries(observe func()) error {
 }
 
 // CreateClientRow creates a row of a resource that only an administrator may write.
-func (s *Store) CreateClientRow(ctx context.Context, actor model.User, name string) (model.Client, error) {
+func (s *Store) CreateClientRow(ctx context.Context, actor model.User, name string) (openapi.Client, error) {
 	return clientResource.createRow(ctx, s, actor, uuid.New(), rowValues{"name": name})
 }
 

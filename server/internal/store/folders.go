@@ -7,6 +7,7 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // UNION, unlike UNION ALL, terminates if the web system stores a cycle of folders.
@@ -23,7 +24,7 @@ const folderColumns = `folders.*, (
 	))
 ) AS file_count`
 
-var folderResource = resource[model.Folder]{
+var folderResource = resource[openapi.Folder]{
 	table:       "folders",
 	entity:      "folder",
 	scopeColumn: "project_id",
@@ -33,21 +34,21 @@ var folderResource = resource[model.Folder]{
 	},
 }
 
-var folderOrder = sortOrder[model.Folder]{
+var folderOrder = sortOrder[openapi.Folder]{
 	columns: []string{"folders.name", "folders.id"},
-	getKey:  func(folder model.Folder) []any { return []any{folder.Name, folder.ID} },
+	getKey:  func(folder openapi.Folder) []any { return []any{folder.Name, folder.ID} },
 }
 
 // ListFolders returns one page of all folders of a project that viewer may see.
-func (s *Store) ListFolders(ctx context.Context, viewer model.User, projectID uuid.UUID, request PageRequest) (Page[model.Folder], error) {
+func (s *Store) ListFolders(ctx context.Context, viewer model.User, projectID uuid.UUID, request PageRequest) (Page[openapi.Folder], error) {
 	if err := s.CheckProjectVisible(ctx, viewer, projectID); err != nil {
-		return Page[model.Folder]{}, err
+		return Page[openapi.Folder]{}, err
 	}
 	query := folderResource.queryRows(ctx, s, viewer).Where("folders.project_id = ?", projectID)
 	return findPage(query, folderOrder, request)
 }
 
 func (s *Store) checkFolderVisible(ctx context.Context, viewer model.User, id uuid.UUID) error {
-	_, err := takeRow[model.Folder](folderResource.queryVisible(ctx, s, viewer).Select("id").Where("id = ?", id), "folder", id)
+	_, err := takeRow[openapi.Folder](folderResource.queryVisible(ctx, s, viewer).Select("id").Where("id = ?", id), "folder", id)
 	return err
 }
