@@ -15,9 +15,8 @@ export function QueryContent<Data>({
   skeleton,
   children,
 }: Props<Data>): ReactNode {
-  const data = query.data;
-  if (data !== undefined) {
-    return children(data);
+  if (query.data !== undefined) {
+    return children(query.data);
   }
   if (query.isError) {
     return (
