@@ -342,6 +342,37 @@ describe('while the user is typing a title', () => {
     expect(await screen.findByText('Discard changes?')).toBeOnTheScreen();
   });
 
+  test('a change to another field on the web is saved with the title', async () => {
+    await environment.server.query("UPDATE appointments SET place = 'Imola'");
+    await screen.findByDisplayValue('Imola');
+
+    await saveForm();
+
+    expect(await listAppointments()).toMatchObject([
+      { title: 'Rilievo', place: 'Imola' },
+    ]);
+  });
+
+  describe('a save after the title changed on the web', () => {
+    beforeEach(async () => {
+      await editOnTheWeb();
+      await pressButton('Save');
+      await screen.findByText(/^This was changed elsewhere meanwhile/);
+    });
+
+    test('overwrites nothing', async () => {
+      expect(await listAppointments()).toMatchObject([{ title: 'Dal web' }]);
+    });
+
+    test('stores what the user typed when it is repeated', async () => {
+      await saveForm();
+
+      expect(await listAppointments()).toMatchObject([
+        { title: 'Rilievo', place: 'Imola' },
+      ]);
+    });
+  });
+
   test('a deletion on the web lets the user save it again', async () => {
     await environment.server.query('DELETE FROM appointments');
     await screen.findByText(/^This was deleted elsewhere/);

@@ -108,6 +108,19 @@ test('a completed reminder moves to Done', async () => {
   expect(await findCheckbox()).toBeChecked();
 });
 
+test('Undo does not overwrite a later change on the web', async () => {
+  await insertReminder(environment.server, { dueAt });
+  await openReminders();
+  await userEvent.press(await findCheckbox());
+  await screen.findByText('Moved to Done');
+  await environment.server.query("UPDATE reminders SET text = 'Dal web'");
+
+  await pressButton('Undo');
+
+  await screen.findByText(/changed/);
+  expect(await listReminders()).toMatchObject([{ text: 'Dal web' }]);
+});
+
 test('Undo reopens a completed reminder', async () => {
   await insertReminder(environment.server, { dueAt });
   await openReminders();

@@ -70,6 +70,22 @@ test('new appointment with a validation error', async ({
   await saveScreenshot('appointment-saved');
 });
 
+test('appointment changed elsewhere', async ({
+  page,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await openAppointment(page);
+  await page
+    .getByRole('textbox', { name: t('calendar.form.title') })
+    .fill('Rilievo');
+  await server.query("UPDATE appointments SET title = 'Notaio'");
+  await pressButton(page, t('common.save'));
+  await page.getByText(t('forms.changedElsewhere')).waitFor();
+  await saveScreenshot('appointment-changed-elsewhere');
+});
+
 test('appointment loading and server error', async ({
   page,
   server,

@@ -55,7 +55,8 @@ export function isWriteUnconfirmed(mutation: {
 export interface RecordWrite<Input> {
   /** The client generates it, so that a repeat creates nothing twice. */
   id: string;
-  isStored: boolean;
+  /** The version that the edit is based on. Undefined creates the record. */
+  version: number | undefined;
   input: Input;
 }
 
@@ -69,10 +70,10 @@ export type DeleteMutation = UseMutationResult<void, Error, string>;
 
 /** Creates a record, or updates it if it exists. */
 export async function saveRecord<Result>(
-  isStored: boolean,
+  version: number | undefined,
   requests: { create(): Promise<Result>; update(): Promise<Result> },
 ): Promise<Result> {
-  if (isStored) {
+  if (version !== undefined) {
     return requests.update();
   }
   try {

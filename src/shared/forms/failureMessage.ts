@@ -7,5 +7,8 @@ export function getFailureMessage(t: TFunction, error: Error): string {
   if (hasErrorCode(error, 'network')) {
     return t('forms.interrupted');
   }
+  if (hasErrorCode(error, 'stale_version')) {
+    return t('forms.changedElsewhere');
+  }
   return getErrorMessage(t, error);
 }

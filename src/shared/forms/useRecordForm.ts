@@ -9,13 +9,19 @@ import {
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import type { ZodType } from 'zod';
-import { ApiError, isWriteUnconfirmed, type SaveMutation } from '../api';
+import {
+  ApiError,
+  hasErrorCode,
+  isWriteUnconfirmed,
+  type SaveMutation,
+} from '../api';
 import { useDevice } from '../device';
 import { getFailureMessage } from './failureMessage';
+import { useBaseVersion } from './useBaseVersion';
 
 interface Options<Values, Input> {
   /** Undefined for a new record. */
-  record: { id: string } | undefined;
+  record: { id: string; version: number } | undefined;
   /** Whether the record was deleted elsewhere while the form was open. Saving then creates it again. */
   isDeleted?: boolean;
   schema: ZodType<Values, Values>;
@@ -61,8 +67,15 @@ export function useRecordForm<Values extends FieldValues, Input>({
     resetOptions: { keepDirtyValues: true, keepErrors: true },
   });
   const editedNames = Object.keys(form.formState.dirtyFields);
+  const base = useBaseVersion(
+    { version: record?.version, values },
+    editedNames,
+  );
 
-  function showFieldErrors(error: unknown): void {
+  function handleFailure(error: unknown): void {
+    if (hasErrorCode(error, 'stale_version')) {
+      base.acceptStoredVersion();
+    }
     const fieldErrors = error instanceof ApiError ? error.fieldErrors : {};
     Object.keys(fieldErrors)
       .filter(name => name in values)
@@ -72,14 +85,14 @@ export function useRecordForm<Values extends FieldValues, Input>({
   function save(close: () => void): void {
     void form.handleSubmit(validValues => {
       Keyboard.dismiss();
-      const isStored = status === 'stored';
+      const version = isDeleted ? undefined : base.version;
       // Unlike a callback of `mutate`, this also reports a save that is confirmed after the user has left.
       saveMutation
-        .mutateAsync({ id, isStored, input: toInput(validValues) })
+        .mutateAsync({ id, version, input: toInput(validValues) })
         .then(() => {
           onSaved?.(validValues);
           close();
-        }, showFieldErrors);
+        }, handleFailure);
     })();
   }
 

@@ -77,11 +77,14 @@ export function useSaveAppointment(): SaveMutation<
 > {
   return useIdempotentMutation({
     invalidates: ['appointment'],
-    request: (api, { id, isStored, input }) =>
-      saveRecord(isStored, {
+    request: (api, { id, version, input }) =>
+      saveRecord(version, {
         create: () => api.post('/appointments', { body: { id, ...input } }),
         update: () =>
-          api.put('/appointments/{id}', { path: { id }, body: input }),
+          api.put('/appointments/{id}', {
+            path: { id },
+            body: { ...input, version },
+          }),
       }),
   });
 }

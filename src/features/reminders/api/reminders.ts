@@ -72,10 +72,14 @@ export function useSaveReminder(): SaveMutation<
 > {
   return useIdempotentMutation({
     invalidates: ['reminder'],
-    request: (api, { id, isStored, input }) =>
-      saveRecord(isStored, {
+    request: (api, { id, version, input }) =>
+      saveRecord(version, {
         create: () => api.post('/reminders', { body: { id, ...input } }),
-        update: () => api.put('/reminders/{id}', { path: { id }, body: input }),
+        update: () =>
+          api.put('/reminders/{id}', {
+            path: { id },
+            body: { ...input, version },
+          }),
       }),
   });
 }
@@ -100,10 +104,10 @@ export function useToggleReminder(): UseMutationResult<
   return useIdempotentMutation({
     mutationKey: TOGGLE_MUTATION_KEY,
     invalidates: ['reminder'],
-    request: (api, { id, text, dueAt, projectId, done }) =>
+    request: (api, { id, version, text, dueAt, projectId, done }) =>
       api.put('/reminders/{id}', {
         path: { id },
-        body: { text, dueAt, projectId, done: !done },
+        body: { version, text, dueAt, projectId, done: !done },
       }),
     onSuccess: (_result, { id, done }) =>
       queryClient.setQueryData(
