@@ -40,6 +40,16 @@ test('part of a selection is uploaded, and the rest stays', async () => {
   expect(screen.getByText('2 of 200 selected')).toBeOnTheScreen();
 });
 
+test('leaving while choosing some photos does not offer to upload them all', async () => {
+  await pickPhotos(environment.device, 2);
+  await pressButton('Only some');
+  await userEvent.press(screen.getByRole('checkbox', { name: 'Photo 2' }));
+
+  await pressButton('Cancel');
+
+  expect(await screen.findByRole('button', { name: 'Upload' })).toBeDisabled();
+});
+
 test('the first tap in the project sheet is not spent on closing the keyboard', async () => {
   await pressButton('Project 26-001');
 

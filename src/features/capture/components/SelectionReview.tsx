@@ -112,7 +112,8 @@ export function SelectionReview({
         guard={guard}
         title={t('capture.selection.unsentTitle', { count: photos.length })}
         message={getDiscardMessage(t, photos)}
-        isUploadDisabled={isDestinationMissing}
+        // Its Upload sends every photo, also those that the user left unchecked.
+        isUploadDisabled={isDestinationMissing || checkedIds !== undefined}
         onUpload={uploadPhotos}
         onDiscard={() => editor.clear()}
       />
