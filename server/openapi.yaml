@@ -1231,11 +1231,16 @@ components:
     QuoteStatus:
       type: string
       enum: [draft, sent, accepted, rejected]
+    QuoteLineKind:
+      type: string
+      description: An `expense` is advanced for the client, and no rate applies to it.
+      enum: [fee, expense]
     QuoteLine:
       type: object
       description: '`amount` is `qty` times `unitPrice`, unrounded, with at least two decimals. `roundedAmount` is in cents.'
-      required: [description, qty, unitPrice, amount, roundedAmount]
+      required: [kind, description, qty, unitPrice, amount, roundedAmount]
       properties:
+        kind: {$ref: '#/components/schemas/QuoteLineKind'}
         description: {type: string}
         qty: {$ref: '#/components/schemas/Decimal'}
         unitPrice: {$ref: '#/components/schemas/Decimal'}
@@ -1243,8 +1248,12 @@ components:
         roundedAmount: {$ref: '#/components/schemas/Decimal'}
     Quote:
       type: object
-      description: '`vatRate` is a fraction, such as 0.22. `roundingAmount` is `netTotal` minus the sum of the lines'' `roundedAmount`.'
-      required: [id, number, projectId, projectCode, projectTitle, clientId, clientName, isClientVisible, status, lines, roundingAmount, netTotal, vatRate, vatTotal, grossTotal, issuedAt]
+      description: |
+        Rates are fractions, such as 0.22. `netTotal` is `feeTotal` plus `contributionTotal`. `grossTotal` is `netTotal` plus
+        `vatTotal` plus `expenseTotal`. `amountDue` is `grossTotal` minus `withholdingTotal`, which applies to `feeTotal`.
+        `roundingAmount` is `feeTotal` plus `expenseTotal`, minus the sum of the lines' `roundedAmount`.
+      required: [id, number, projectId, projectCode, projectTitle, clientId, clientName, isClientVisible, status, lines, roundingAmount,
+        feeTotal, contributionRate, contributionTotal, netTotal, vatRate, vatTotal, expenseTotal, grossTotal, withholdingRate, withholdingTotal, amountDue, issuedAt]
       properties:
         id: {type: string, format: uuid}
         number: {type: string}
@@ -1259,10 +1268,18 @@ components:
         status: {$ref: '#/components/schemas/QuoteStatus'}
         lines: {type: array, items: {$ref: '#/components/schemas/QuoteLine'}}
         roundingAmount: {$ref: '#/components/schemas/Decimal'}
+        feeTotal: {$ref: '#/components/schemas/Decimal'}
+        contributionRate: {$ref: '#/components/schemas/Decimal'}
+        contributionTotal: {$ref: '#/components/schemas/Decimal'}
         netTotal: {$ref: '#/components/schemas/Decimal'}
         vatRate: {$ref: '#/components/schemas/Decimal'}
         vatTotal: {$ref: '#/components/schemas/Decimal'}
+        expenseTotal: {$ref: '#/components/schemas/Decimal'}
         grossTotal: {$ref: '#/components/schemas/Decimal'}
+        withholdingRate: {$ref: '#/components/schemas/Decimal'}
+        withholdingTotal: {$ref: '#/components/schemas/Decimal'}
+        amountDue: {$ref: '#/components/schemas/Decimal'}
+        notes: {type: string}
         issuedAt: {type: string, format: date}
     QuotePage:
       type: object

@@ -62,6 +62,27 @@ func TestQuoteTotals(t *testing.T) {
 	}
 }
 
+// insertItalianQuote inserts fees of 1,200 and expenses of 140, with every rate.
+func insertItalianQuote(server *apitest.Server, projectID uuid.UUID) uuid.UUID {
+	return server.InsertQuote(apitest.Quote{
+		ProjectID: projectID, Number: "2027/004", ContributionRate: "0.05", VatRate: "0.22", WithholdingRate: "0.2",
+		Notes: new("Validità: 30 giorni."),
+		Lines: []apitest.QuoteLine{newQuoteLine("2", "600"), {Kind: "expense", Qty: "1", UnitPrice: "140"}},
+	})
+}
+
+func TestQuoteTotalsWithContributionExpensesAndWithholding(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+
+	quote := getQuote(server.SignInAsAdmin(), insertItalianQuote(server, server.InsertAssignedProject()))
+
+	assert.Equal(t, []string{"1200.00", "60.00", "1260.00", "277.20", "140.00", "1677.20", "240.00", "1437.20"}, []string{
+		quote.FeeTotal, quote.ContributionTotal, quote.NetTotal, quote.VatTotal,
+		quote.ExpenseTotal, quote.GrossTotal, quote.WithholdingTotal, quote.AmountDue,
+	})
+}
+
 func TestQuoteLineHasExactAndRoundedAmount(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)
@@ -70,9 +91,9 @@ func TestQuoteLineHasExactAndRoundedAmount(t *testing.T) {
 	}})
 
 	assert.Equal(t, []openapi.QuoteLine{
-		{Description: "Rilievo", Qty: "1.5", UnitPrice: "33.33", Amount: "49.995", RoundedAmount: "50.00"},
-		{Description: "Rilievo", Qty: "2", UnitPrice: "-150.00", Amount: "-300.00", RoundedAmount: "-300.00"},
-		{Description: "Rilievo", Qty: "9999999999.9999", UnitPrice: "9999999999.9999", Amount: "99999999999998000000.00000001", RoundedAmount: "99999999999998000000.00"},
+		{Kind: "fee", Description: "Rilievo", Qty: "1.5", UnitPrice: "33.33", Amount: "49.995", RoundedAmount: "50.00"},
+		{Kind: "fee", Description: "Rilievo", Qty: "2", UnitPrice: "-150.00", Amount: "-300.00", RoundedAmount: "-300.00"},
+		{Kind: "fee", Description: "Rilievo", Qty: "9999999999.9999", UnitPrice: "9999999999.9999", Amount: "99999999999998000000.00000001", RoundedAmount: "99999999999998000000.00"},
 	}, getQuote(server.SignInAsAdmin(), id).Lines)
 }
 

@@ -19,10 +19,15 @@ type Quote struct {
 	VatRate  string
 	IssuedAt string
 	Lines    []QuoteLine
+
+	ContributionRate string
+	WithholdingRate  string
+	Notes            *string
 }
 
 // QuoteLine describes a line with decimal strings.
 type QuoteLine struct {
+	Kind      model.QuoteLineKind
 	Qty       string
 	UnitPrice string
 }
@@ -31,13 +36,14 @@ type QuoteLine struct {
 func (d *Database) InsertQuote(quote Quote) uuid.UUID {
 	d.t.Helper()
 	id := d.QueryID(`
-		INSERT INTO quotes (project_id, client_id, number, status, vat_rate, issued_at)
-		SELECT id, coalesce($2, client_id), $3, $4, $5, $6 FROM projects WHERE id = $1 RETURNING id`,
+		INSERT INTO quotes (project_id, client_id, number, status, vat_rate, issued_at, contribution_rate, withholding_rate, notes)
+		SELECT id, coalesce($2, client_id), $3, $4, $5, $6, $7, $8, $9 FROM projects WHERE id = $1 RETURNING id`,
 		quote.ProjectID, quote.ClientID, cmp.Or(quote.Number, rand.Text()), cmp.Or(quote.Status, "draft"),
-		cmp.Or(quote.VatRate, "0.22"), cmp.Or(quote.IssuedAt, "2027-01-07"))
+		cmp.Or(quote.VatRate, "0.22"), cmp.Or(quote.IssuedAt, "2027-01-07"),
+		cmp.Or(quote.ContributionRate, "0"), cmp.Or(quote.WithholdingRate, "0"), quote.Notes)
 	for position, line := range quote.Lines {
-		d.Exec("INSERT INTO quote_lines (quote_id, position, description, qty, unit_price) VALUES ($1, $2, 'Rilievo', $3, $4)",
-			id, position, line.Qty, line.UnitPrice)
+		d.Exec("INSERT INTO quote_lines (quote_id, position, description, qty, unit_price, kind) VALUES ($1, $2, 'Rilievo', $3, $4, $5)",
+			id, position, line.Qty, line.UnitPrice, cmp.Or(line.Kind, model.QuoteLineFee))
 	}
 	return id
 }

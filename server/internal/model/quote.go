@@ -13,6 +13,16 @@ const CurrencyScale = 2
 // QuoteStatus is the stage of a quote.
 type QuoteStatus string
 
+// QuoteLineKind determines which rates apply to a line.
+type QuoteLineKind string
+
+const (
+	// QuoteLineFee is subject to the contribution, VAT and withholding.
+	QuoteLineFee QuoteLineKind = "fee"
+	// QuoteLineExpense is advanced for the client, and outside VAT under art. 15 of DPR 633/72.
+	QuoteLineExpense QuoteLineKind = "expense"
+)
+
 // Quote is an offer to a client. The read-only fields are computed by the store's queries.
 type Quote struct {
 	ID        uuid.UUID
@@ -20,8 +30,13 @@ type Quote struct {
 	ProjectID uuid.UUID
 	ClientID  uuid.UUID
 	Status    QuoteStatus
-	VatRate   decimal.Decimal
 	IssuedAt  time.Time
+	Notes     *string
+
+	// The rates are fractions. The contribution is for the pension fund.
+	VatRate          decimal.Decimal
+	ContributionRate decimal.Decimal
+	WithholdingRate  decimal.Decimal
 
 	ProjectCode     string      `gorm:"->"`
 	ProjectTitle    string      `gorm:"->"`
@@ -32,6 +47,7 @@ type Quote struct {
 
 // QuoteLine is one item of a quote. A discount has a negative UnitPrice.
 type QuoteLine struct {
+	Kind        QuoteLineKind   `json:"kind" gorm:"default:fee"`
 	Description string          `json:"description"`
 	Qty         decimal.Decimal `json:"qty"`
 	UnitPrice   decimal.Decimal `json:"unitPrice"`
@@ -39,8 +55,8 @@ type QuoteLine struct {
 
 // QuoteTotals holds amounts that are rounded to CurrencyScale.
 type QuoteTotals struct {
-	Net, Vat, Gross decimal.Decimal
-	// Rounding is Net minus the sum of the lines' rounded amounts.
+	Fee, Contribution, Net, Vat, Expense, Gross, Withholding, AmountDue decimal.Decimal
+	// Rounding is Fee plus Expense, minus the sum of the lines' rounded amounts.
 	Rounding decimal.Decimal
 }
 
@@ -54,14 +70,25 @@ func (l QuoteLine) ComputeRoundedAmount() decimal.Decimal {
 	return l.ComputeAmount().Round(CurrencyScale)
 }
 
-// ComputeTotals rounds the sum of the lines once to Net, and derives Gross from Net. Ties round away from zero.
+// ComputeTotals rounds each sum of lines once, and derives the other totals from the rounded sums.
+// Ties round away from zero.
 func (q Quote) ComputeTotals() QuoteTotals {
-	sum, roundedSum := decimal.Zero, decimal.Zero
+	feeSum, expenseSum, roundedLineSum := decimal.Zero, decimal.Zero, decimal.Zero
 	for _, line := range q.Lines {
-		sum = sum.Add(line.ComputeAmount())
-		roundedSum = roundedSum.Add(line.ComputeRoundedAmount())
+		if line.Kind == QuoteLineExpense {
+			expenseSum = expenseSum.Add(line.ComputeAmount())
+		} else {
+			feeSum = feeSum.Add(line.ComputeAmount())
+		}
+		roundedLineSum = roundedLineSum.Add(line.ComputeRoundedAmount())
 	}
-	net := sum.Round(CurrencyScale)
-	gross := net.Add(net.Mul(q.VatRate)).Round(CurrencyScale)
-	return QuoteTotals{Net: net, Vat: gross.Sub(net), Gross: gross, Rounding: net.Sub(roundedSum)}
+	totals := QuoteTotals{Fee: feeSum.Round(CurrencyScale), Expense: expenseSum.Round(CurrencyScale)}
+	totals.Contribution = totals.Fee.Mul(q.ContributionRate).Round(CurrencyScale)
+	totals.Net = totals.Fee.Add(totals.Contribution)
+	totals.Vat = totals.Net.Mul(q.VatRate).Round(CurrencyScale)
+	totals.Gross = decimal.Sum(totals.Net, totals.Vat, totals.Expense)
+	totals.Withholding = totals.Fee.Mul(q.WithholdingRate).Round(CurrencyScale)
+	totals.AmountDue = totals.Gross.Sub(totals.Withholding)
+	totals.Rounding = totals.Fee.Add(totals.Expense).Sub(roundedLineSum)
+	return totals
 }
