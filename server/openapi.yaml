@@ -539,7 +539,7 @@ paths:
   /files/{id}/thumbnail:
     get:
       operationId: getFileThumbnail
-      summary: Download a photo's thumbnail
+      summary: Download the thumbnail of a photo, or of a PDF's first page
       parameters:
         - {$ref: '#/components/parameters/Id'}
       responses:
@@ -554,6 +554,34 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+
+  /files/{id}/preview:
+    get:
+      operationId: getFilePreview
+      summary: Download what a viewer shows, which is an upright image or a PDF
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+        - {name: size, in: query, schema: {$ref: '#/components/schemas/PreviewSize'}}
+      responses:
+        '200':
+          description: An image for the `previewType` `image`, otherwise a PDF.
+          content:
+            '*/*':
+              schema: {type: string, format: binary}
+        '206':
+          description: The requested range.
+          content:
+            '*/*':
+              schema: {type: string, format: binary}
+        '304':
+          description: Not modified.
+        '416':
+          description: The range is outside the preview.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '503': {$ref: '#/components/responses/Unavailable'}
 
   /photo-days:
     get:
@@ -1319,13 +1347,25 @@ components:
     FileKind:
       type: string
       enum: [photo, document]
-      description: A photo is a JPEG or PNG image, and has a thumbnail.
+      description: A photo is a JPEG, PNG, HEIC, TIFF or WebP image.
+    PreviewType:
+      type: string
+      enum: [image, pdf, signed_pdf, none]
+      description: What the preview is. `signed_pdf` is the PDF inside a `.p7m` envelope, whose signature is not verified.
+    PreviewError:
+      type: string
+      enum: [unsupported_type, converter_missing, too_large, unreadable]
+      description: Why `previewType` is `none`. `converter_missing` means that the server needs `vips` for this file.
+    PreviewSize:
+      type: string
+      enum: [screen, zoom]
+      description: For an image, at most 1,600 px and 240 kB (`screen`, the default) or 4,096 px (`zoom`). A PDF ignores it.
     FileSort:
       type: string
       enum: [date, name]
     FileItem:
       type: object
-      required: [id, projectId, folderId, name, mime, kind, sizeBytes, storageKey, source, createdAt]
+      required: [id, projectId, folderId, name, mime, kind, previewType, hasThumbnail, sizeBytes, storageKey, source, createdAt]
       properties:
         id: {type: string, format: uuid}
         projectId: {type: string, format: uuid}
@@ -1333,6 +1373,9 @@ components:
         name: {type: string}
         mime: {type: string}
         kind: {$ref: '#/components/schemas/FileKind'}
+        previewType: {$ref: '#/components/schemas/PreviewType'}
+        previewError: {$ref: '#/components/schemas/PreviewError'}
+        hasThumbnail: {type: boolean}
         sizeBytes: {type: integer, format: int64}
         storageKey: {type: string}
         source: {$ref: '#/components/schemas/FileSource'}

@@ -94,6 +94,7 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"getFile":              {method: http.MethodGet, path: "/files/" + fileID},
 		"getFileContent":       {method: http.MethodGet, path: "/files/" + fileID + "/content"},
 		"getFileThumbnail":     {method: http.MethodGet, path: "/files/" + fileID + "/thumbnail"},
+		"getFilePreview":       {method: http.MethodGet, path: "/files/" + fileID + "/preview"},
 		"listPhotoDays":        {method: http.MethodGet, path: "/photo-days?timeZone=UTC&folderId=" + folder},
 		"createUpload":         {method: http.MethodPost, path: "/uploads", body: apitest.NewUploadRequest(projectID, photo)},
 		"putUploadContent":     {method: http.MethodPut, path: "/uploads/" + upload.ID.String() + "/content", body: photo},

@@ -30,22 +30,6 @@ func (s *Server) GetFileContent(c echo.Context, id uuid.UUID) error {
 	return s.serveStoredContent(c, file.StorageKey, contentType)
 }
 
-// GetFileThumbnail implements GET /files/{id}/thumbnail.
-func (s *Server) GetFileThumbnail(c echo.Context, id uuid.UUID) error {
-	file, err := s.Store.GetFile(getContext(c), getViewer(c), id)
-	if err != nil {
-		return err
-	}
-	if !file.IsPhoto {
-		return model.Errorf(model.CodeNotFound, "file %s is not a photo and has no thumbnail", id)
-	}
-	thumbnailKey, err := s.Thumbnailer.EnsureThumbnail(getContext(c), file.StorageKey)
-	if err != nil {
-		return err
-	}
-	return s.serveStoredContent(c, thumbnailKey, model.MimeJPEG)
-}
-
 // serveStoredContent answers plain, range and conditional requests.
 func (s *Server) serveStoredContent(c echo.Context, storageKey, contentType string) error {
 	content, err := s.Storage.OpenContent(storageKey)

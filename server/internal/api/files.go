@@ -58,6 +58,7 @@ func convertFile(file model.File) openapi.FileItem {
 	if file.IsPhoto {
 		kind = openapi.FileKindPhoto
 	}
+	preview := file.GetPreview()
 	return openapi.FileItem{
 		ID:             file.ID,
 		ProjectID:      file.ProjectID,
@@ -65,6 +66,9 @@ func convertFile(file model.File) openapi.FileItem {
 		Name:           file.Name,
 		Mime:           file.Mime,
 		Kind:           kind,
+		PreviewType:    openapi.PreviewType(preview.Type),
+		PreviewError:   (*openapi.PreviewError)(preview.Error),
+		HasThumbnail:   preview.HasThumbnail,
 		SizeBytes:      file.SizeBytes,
 		StorageKey:     file.StorageKey,
 		Source:         openapi.FileSource(file.Source),

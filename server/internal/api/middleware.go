@@ -31,6 +31,7 @@ var streamingRoutes = []string{
 	uploadContentRoute,
 	"/files/:id/content",
 	"/files/:id/thumbnail",
+	"/files/:id/preview",
 	"/projects/:id/photo-report",
 	"/live",
 }

@@ -81,3 +81,8 @@ func getThumbnailKey(storageKey string) string {
 	name := fmt.Sprintf("%x.jpg", sha256.Sum256([]byte(storageKey)))
 	return path.Join("thumbnails", name[:2], name)
 }
+
+// RemoveRenditions deletes everything that was derived from the content under storageKey.
+func (s *Storage) RemoveRenditions(storageKey string) error {
+	return s.Remove(getThumbnailKey(storageKey))
+}

@@ -45,6 +45,10 @@ type File struct {
 	Caption    *string
 
 	IsPhoto bool `gorm:"->"`
+	// DetectedType is set when the content is not what Mime says.
+	DetectedType *PreviewType `gorm:"->"`
+	// ConversionError is set when the content could not be converted.
+	ConversionError *PreviewError `gorm:"->"`
 	// EffectiveAt is CapturedAt when known, otherwise CreatedAt.
 	EffectiveAt    time.Time `gorm:"->"`
 	UploadedByName *string   `gorm:"->"`

@@ -44,6 +44,7 @@ var queryCountByRequest = map[string]int64{
 	"/files?folderId={folders}":                   3,
 	"/files/{files}":                              2,
 	"/files/{files}/content":                      2,
+	"/files/{files}/preview":                      2,
 	"/files/{files}/thumbnail":                    2,
 	"/photo-days?timeZone=UTC&folderId={folders}": 3,
 
