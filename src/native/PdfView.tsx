@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { Platform } from 'react-native';
 import Pdf from 'react-native-pdf';
 import type { PdfViewProps } from '../shared/device/documents';
 import { spacing } from '../shared/theme';
@@ -6,6 +7,11 @@ import { spacing } from '../shared/theme';
 const FIT_WIDTH = 0;
 // Enough to read the dimensions on an A1 drawing.
 const MAX_SCALE = 10;
+
+/** On iOS the library decodes the path twice, and a literal `%` would make the second result nil. */
+function toSourceUri(uri: string): string {
+  return Platform.OS === 'ios' ? uri.replaceAll('%25', '%2525') : uri;
+}
 
 export function PdfView({
   uri,
@@ -16,7 +22,7 @@ export function PdfView({
 }: PdfViewProps): ReactElement {
   return (
     <Pdf
-      source={{ uri }}
+      source={{ uri: toSourceUri(uri) }}
       trustAllCerts={false}
       fitPolicy={FIT_WIDTH}
       maxScale={MAX_SCALE}

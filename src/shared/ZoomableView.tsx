@@ -25,6 +25,7 @@ import {
 
 const MAX_SCALE = 6;
 const DOUBLE_TAP_SCALE = 2.5;
+const MAX_TAP_DISTANCE = 10;
 // The library's long press cannot be disabled, and it would cancel a drag that starts after a pause.
 const LONG_PRESS_DURATION_MS = 60_000;
 
@@ -34,6 +35,8 @@ interface Props {
   /** Changing it to false resets the zoom. */
   isActive?: boolean;
   onZoomChange?(isZoomed: boolean): void;
+  /** Called for a tap that no second tap follows. */
+  onTap?(): void;
   /**
    * Renders into the content's rectangle, so a percentage is a position on the content. A child keeps
    * its size on screen if it is scaled by the inverse of `scale`.
@@ -49,6 +52,7 @@ export function ZoomableView({
   aspectRatio,
   isActive = true,
   onZoomChange,
+  onTap,
   renderContent,
 }: Props): ReactElement {
   const zoom = useRef<ResumableZoomRefType>(null);
@@ -84,10 +88,14 @@ export function ZoomableView({
   const doubleTap = Gesture.Tap()
     .numberOfTaps(2)
     .onStart(event => scheduleOnRN(toggleZoom, event));
+  const singleTap = Gesture.Tap()
+    .runOnJS(true)
+    .maxDistance(MAX_TAP_DISTANCE)
+    .onStart(() => onTap?.());
 
   return (
     <GestureHandlerRootView>
-      <GestureDetector gesture={doubleTap}>
+      <GestureDetector gesture={Gesture.Exclusive(doubleTap, singleTap)}>
         <View
           style={styles.viewport}
           onLayout={({ nativeEvent: { layout } }) =>

@@ -6,7 +6,7 @@ test.each([
   ['..', 'file'],
   ['.pdf', 'file.pdf'],
   ['2026/014: "bozza"?.pdf', '2026_014_ _bozza__.pdf'],
-  ['IVA 22% #1.pdf', 'IVA 22_ _1.pdf'],
+  ['Tavola #3 SAL 50%.dwg', 'Tavola #3 SAL 50%.dwg'],
   ['line\nbreak\0.dwg', 'line_break_.dwg'],
   ['unpaired \ud83d.pdf', 'unpaired _.pdf'],
 ])('the name %j is stored as %j', (name, expected) => {

@@ -5,18 +5,26 @@ const NativePdf = jest.fn(_props => null);
 // The adapter loads the library at its first render.
 jest.doMock('react-native-pdf', () => NativePdf);
 
-function renderPdf() {
+function renderPdf(uri = 'file:///cache/a.pdf') {
   const props = {
     onLoad: jest.fn(),
     onPageChange: jest.fn(),
     onError: jest.fn(),
   };
-  render(<PdfView {...props} uri="file:///cache/a.pdf" style={undefined} />);
+  render(<PdfView {...props} uri={uri} style={undefined} />);
   return { props, nativeProps: NativePdf.mock.lastCall![0] };
 }
 
 test('the viewer does not trust every certificate', () => {
   expect(renderPdf().nativeProps.trustAllCerts).toBe(false);
+});
+
+test('a percent sign in the name survives the two decodings on iOS', () => {
+  const { source } = renderPdf('file:///cache/SAL%2050%25.pdf').nativeProps;
+
+  expect(decodeURIComponent(decodeURIComponent(source.uri))).toBe(
+    'file:///cache/SAL 50%.pdf',
+  );
 });
 
 test('a loaded document reports its page count', () => {

@@ -84,7 +84,7 @@ test('shared files loading', async ({ page, t, saveScreenshot }) => {
   await findButton(page, t('files.selection.start')).click();
   await saveScreenshot('folder-selection-none');
   await page.getByRole('checkbox', { name: PHOTO_NAME }).first().click();
-  await page.route('**/content', () => {});
+  await page.route('**/content*', () => {});
   await findButton(page, t('files.share.action')).click();
   await saveScreenshot('folder-sharing');
 });
@@ -106,10 +106,10 @@ test('full-size photo loading, then error', async ({
   saveScreenshot,
 }) => {
   await openPhotoFolder(page);
-  await page.route('**/content', () => {});
+  await page.route('**/content*', () => {});
   await findButton(page, PHOTO_NAME).click();
   await saveScreenshot('preview-photo-loading');
-  await page.route('**/content', route => route.fulfill({ status: 500 }));
+  await page.route('**/content*', route => route.fulfill({ status: 500 }));
   await findButton(page, t('files.preview.next')).click();
   await page.getByRole('alert').waitFor();
   await saveScreenshot('preview-photo-error');
@@ -127,11 +127,11 @@ test('document preview', async ({ page, t, saveScreenshot }) => {
 
 test('PDF loading, then error', async ({ page, server, t, saveScreenshot }) => {
   await findButton(page, /^Progetto/).click();
-  await page.route('**/content', () => {});
+  await page.route('**/content*', () => {});
   await findButton(page, /^Tavola 1 /).click();
   await saveScreenshot('preview-pdf-loading');
   await findButton(page, t('common.back')).click();
-  await page.route('**/content', route => route.fulfill({ status: 500 }));
+  await page.route('**/content*', route => route.fulfill({ status: 500 }));
   await findButton(page, /^Tavola 1 /).click();
   await waitForState(page, t, 'error');
   await saveScreenshot('preview-pdf-error');
@@ -139,7 +139,7 @@ test('PDF loading, then error', async ({ page, server, t, saveScreenshot }) => {
   const [{ size }] = await server.query(
     "SELECT size_bytes AS size FROM files WHERE name LIKE 'Tavola 1 %'",
   );
-  await page.route('**/content', route =>
+  await page.route('**/content*', route =>
     route.fulfill({ body: Buffer.alloc(Number(size)) }),
   );
   await findButton(page, t('common.retry')).click();

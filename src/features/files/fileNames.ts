@@ -1,6 +1,6 @@
 // File systems allow 255 bytes, and a download adds a temporary suffix.
 const MAX_STEM_BYTES = 200;
-const RESERVED_CHARACTERS = /[\p{Cc}\p{Cs}/\\:*?"<>|%#]/gu;
+const RESERVED_CHARACTERS = /[\p{Cc}\p{Cs}/\\:*?"<>|]/gu;
 
 function countUtf8Bytes(text: string): number {
   return encodeURIComponent(text).replace(/%../g, '_').length;

@@ -38,22 +38,27 @@ export function buildRowItems(
   ];
 }
 
-/** Returns a heading and grid rows for each day. `days` supplies the counts that include photos not loaded yet. */
+/**
+ * Returns a heading and grid rows for each day. `days` supplies the counts that include photos not loaded yet.
+ * A row's key is the ID of one of its photos, preferably one that was a key in `previousItems`: the list keeps
+ * its scroll position by key, and an inserted photo changes every later row of its day.
+ */
 export function buildGridItems(
   photosByDay: Map<string, Schemas['FileItem'][]>,
   days: Schemas['PhotoDay'][],
+  previousItems: FolderItem[],
 ): FolderItem[] {
   const countByDay = new Map(days.map(day => [day.date, day.photoCount]));
+  const previousKeys = new Set(previousItems.map(item => item.key));
   const items: FolderItem[] = [];
   photosByDay.forEach((photos, date) => {
     const photoCount = countByDay.get(date) ?? photos.length;
     items.push({ type: 'day', key: date, day: { date, photoCount } });
     for (let index = 0; index < photos.length; index += GRID_COLUMN_COUNT) {
-      items.push({
-        type: 'photos',
-        key: `${date} ${index}`,
-        photos: photos.slice(index, index + GRID_COLUMN_COUNT),
-      });
+      const rowPhotos = photos.slice(index, index + GRID_COLUMN_COUNT);
+      const keyPhoto =
+        rowPhotos.find(({ id }) => previousKeys.has(id)) ?? rowPhotos[0]!;
+      items.push({ type: 'photos', key: keyPhoto.id, photos: rowPhotos });
     }
   });
   return items;

@@ -38,6 +38,7 @@ export const files = {
     added: 'Added {{date}}, {{time}}',
     previous: 'Previous photo',
     next: 'Next photo',
+    showCaption: 'Show caption',
     photoFailed: 'The full-size photo could not be loaded.',
     downloading: 'Downloading…',
     page: 'Page {{pageNumber}} of {{pageCount}}',

@@ -42,6 +42,7 @@ export const files: typeof english = {
     added: 'Inserimento: {{date}}, {{time}}',
     previous: 'Foto precedente',
     next: 'Foto successiva',
+    showCaption: 'Mostra didascalia',
     photoFailed: 'Impossibile caricare la foto a piena risoluzione.',
     downloading: 'Download in corso…',
     page: 'Pagina {{pageNumber}} di {{pageCount}}',

@@ -46,8 +46,11 @@ export class ApiClient {
   }
 
   /** Returns the absolute URL of a resource that a native view or a file transfer loads. */
-  getUrl(path: PathFor<'get' | 'post'>, id?: string): string {
-    return this.options.http.getUri({ url: expandPath(path, id) });
+  getUrl(path: PathFor<'get' | 'post'>, id?: string, query?: object): string {
+    return this.options.http.getUri({
+      url: expandPath(path, id),
+      params: query,
+    });
   }
 
   getAuthorizationHeaders(): Record<string, string> {

@@ -18,6 +18,8 @@ export const HeaderAccessoryContext = createContext<ReactNode>(null);
 export interface HeaderProps {
   title: string;
   titleIcon?: ReactNode;
+  /** Where a long title is shortened. A file name needs its end. */
+  titleEllipsizeMode?: 'tail' | 'middle';
   /** Defaults to the back button. Pass null for no action. */
   leftAction?: ReactNode;
   rightAction?: ReactNode;
@@ -40,6 +42,7 @@ function BackButton(): ReactElement {
 export function Header({
   title,
   titleIcon,
+  titleEllipsizeMode,
   leftAction = <BackButton />,
   rightAction,
   hidesAccessory,
@@ -64,6 +67,7 @@ export function Header({
           role="heading"
           variant="header"
           numberOfLines={1}
+          ellipsizeMode={titleEllipsizeMode}
           maxFontSizeMultiplier={1.3}
           style={styles.title}
         >

@@ -1,13 +1,16 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
-import { useApi, useIsOnline } from '../api';
+import { useApi } from '../api';
 import { useDevice } from '../device';
 import { createStylesHook, radii } from '../theme';
 import { Icon, type IconName } from './Icon';
+import { useImageRetry } from './useImageRetry';
 
 interface Props {
   /** A photo on the server. */
   fileId?: string;
+  /** The file's `storageKey`. Images are cached by URL, so replaced content needs another one. */
+  contentKey?: string;
   /** An image on the phone. */
   localUri?: string;
   /** The side of the square. Without it, `style` must give the size. */
@@ -19,6 +22,7 @@ interface Props {
 
 export function Thumbnail({
   fileId,
+  contentKey,
   localUri,
   size,
   fallbackIcon = 'image',
@@ -26,23 +30,22 @@ export function Thumbnail({
 }: Props): ReactElement {
   const styles = useStyles();
   const api = useApi();
-  const isOnline = useIsOnline();
   const { ImageView } = useDevice();
-  const uri = fileId ? api.getUrl('/files/{id}/thumbnail', fileId) : localUri;
-  // A failure applies to one URI and connection state, so a recycled row or a reconnection loads again.
-  const requestKey = `${uri} ${isOnline}`;
-  const [failedRequestKey, setFailedRequestKey] = useState<string>();
+  const uri = fileId
+    ? api.getUrl('/files/{id}/thumbnail', fileId, { v: contentKey })
+    : localUri;
+  const { hasFailed, onError } = useImageRetry(uri);
   return (
     <View
       aria-hidden
       style={[styles.frame, { width: size, height: size }, style]}
     >
-      {uri && requestKey !== failedRequestKey ? (
+      {uri && !hasFailed ? (
         <ImageView
           uri={uri}
           headers={fileId ? api.getAuthorizationHeaders() : undefined}
           contentFit="cover"
-          onError={() => setFailedRequestKey(requestKey)}
+          onError={onError}
           style={StyleSheet.absoluteFill}
         />
       ) : (

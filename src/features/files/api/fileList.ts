@@ -14,7 +14,7 @@ import {
   type NextPageState,
   type Schemas,
 } from '../../../shared/api';
-import { findPageRange, mergePages } from './filePages';
+import { findDisplacedFiles, findPageRange, mergePages } from './filePages';
 import { fetchFilePage, type FileFilter } from './files';
 
 /** A response, with the cursor of its request. */
@@ -56,6 +56,31 @@ function listCursors(
 }
 
 /**
+ * Moves the files that no longer fit into a refetched page to the next one, so that the list has no gap and
+ * keeps its scroll position. That page is then stale, and is refetched when it comes into view.
+ */
+async function carryDisplacedFiles(
+  queryClient: QueryClient,
+  filter: FileFilter,
+  pageIndex: number,
+  page: Schemas['FilePage'],
+): Promise<void> {
+  const previousPage = queryClient.getQueryData(getPageKey(filter, pageIndex));
+  const files = previousPage ? findDisplacedFiles(previousPage, page) : [];
+  if (!previousPage || files.length === 0) {
+    return;
+  }
+  const queryKey = getPageKey(filter, pageIndex + 1);
+  await queryClient.cancelQueries({ queryKey });
+  queryClient.setQueryData(queryKey, nextPage => ({
+    items: [...files, ...(nextPage?.items ?? [])],
+    nextCursor: (nextPage ?? previousPage).nextCursor,
+    cursor: undefined,
+  }));
+  await queryClient.invalidateQueries({ queryKey, refetchType: 'none' });
+}
+
+/**
  * Loads a list of files with one query per page, because an infinite query refetches all of its pages in sequence.
  * A page that is off screen is disabled, so it is refetched only when it comes into view.
  */
@@ -75,10 +100,11 @@ export function useFileList(filter: FileFilter, enabled = true): FileList {
   const { pages, error, lastQuery, refetchShiftedPage } = useQueries({
     queries: cursors.map((cursor, index): UseQueryOptions<FilePage> => ({
       queryKey: getPageKey(filter, index),
-      queryFn: async ({ signal }) => ({
-        ...(await fetchFilePage(api, filter, cursor, signal)),
-        cursor,
-      }),
+      async queryFn({ signal }) {
+        const page = await fetchFilePage(api, filter, cursor, signal);
+        await carryDisplacedFiles(queryClient, filter, index, page);
+        return { ...page, cursor };
+      },
       enabled: ({ state }) =>
         !state.data || (index >= startIndex && index <= lastPageIndex),
       meta: {

@@ -14,6 +14,19 @@ export function mergePages(pages: FilePage[]): FileItem[] {
   return [...filesById.values()];
 }
 
+/** Returns the files of `previousPage` that insertions have pushed beyond the end of `page`, its refetched version. */
+export function findDisplacedFiles(
+  previousPage: FilePage,
+  page: FilePage,
+): FileItem[] {
+  const lastIndex = previousPage.items.findIndex(
+    ({ id }) => id === page.items.at(-1)?.id,
+  );
+  return page.nextCursor && lastIndex >= 0
+    ? previousPage.items.slice(lastIndex + 1)
+    : [];
+}
+
 /** Returns the inclusive range of the pages that contain `files`, or of all pages if one of `files` is in none. */
 export function findPageRange(
   pages: FilePage[],

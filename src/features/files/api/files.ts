@@ -20,6 +20,9 @@ export type FileFilter = {
   to?: string;
 };
 
+/** The files of one folder, or of a whole project. */
+export type FileScope = { folderId: string } | { projectId: string };
+
 export function fetchFilePage(
   api: ApiClient,
   filter: FileFilter,

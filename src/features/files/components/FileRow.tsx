@@ -25,6 +25,8 @@ export function FileRow({
   return (
     <ListRow
       title={file.name}
+      // Revisions of a drawing often differ only at the end of their names.
+      showsFullText
       subtitle={joinDetails(
         formatFileSize(file.sizeBytes),
         formatDate(getFileTimestamp(file)),

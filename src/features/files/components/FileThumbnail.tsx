@@ -10,7 +10,9 @@ interface Props {
 
 export function FileThumbnail({ file, size = 36 }: Props): ReactElement {
   if (file.kind === 'photo') {
-    return <Thumbnail fileId={file.id} size={size} />;
+    return (
+      <Thumbnail fileId={file.id} contentKey={file.storageKey} size={size} />
+    );
   }
   return isPdf(file) ? (
     <IconTile icon="pdf" tone="danger" size={size} />

@@ -121,7 +121,8 @@ export function FolderList({
   return (
     <FlashList
       data={items}
-      keyExtractor={item => item.key}
+      // The list keeps its first visible key in position. A constant one at the top lets arriving photos show there.
+      keyExtractor={(item, index) => (index === 0 ? 'top' : item.key)}
       getItemType={item => item.type}
       renderItem={renderItem}
       ListFooterComponent={<NextPageIndicator query={lastList} />}
@@ -131,8 +132,6 @@ export function FolderList({
       }}
       onEndReached={lastList.requestNextPage}
       onEndReachedThreshold={3}
-      // A photo that a live event inserts at the top must become visible.
-      maintainVisibleContentPosition={{ disabled: true }}
       refreshControl={refreshControl}
       contentContainerStyle={{
         paddingBottom: isSelecting

@@ -19,6 +19,7 @@ export function FolderRow({ folder, onPress }: Props): ReactElement {
   return (
     <ListRow
       title={folder.name}
+      showsFullText
       subtitle={contents || t('files.emptyFolder')}
       leading={<IconTile icon="folderFilled" />}
       onPress={onPress}

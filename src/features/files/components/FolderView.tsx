@@ -41,7 +41,7 @@ export function FolderView({
   const { t } = useTranslation();
   const navigation = useNavigation();
   const refreshFiles = useRefreshFiles();
-  const selection = useFileSelection(folder.id);
+  const selection = useFileSelection({ folderId: folder.id });
   const subfolders = useMemo(
     () => getSubfolders(folders, folder.id),
     [folder.id, folders],
@@ -132,7 +132,13 @@ export function FolderView({
         }
       />
       {renderContent()}
-      {isSelecting && <SelectionBar folder={folder} files={selection.files} />}
+      {isSelecting && (
+        <SelectionBar
+          projectId={project.id}
+          folderId={folder.id}
+          selection={selection}
+        />
+      )}
       {!isSelecting && items?.length !== 0 && (
         <FloatingButton {...addMediaAction} />
       )}

@@ -55,6 +55,7 @@ interface Props extends AdjacentPhotos {
   /** Undefined until `fullImage` has loaded. */
   aspectRatio: number | undefined;
   onSwipe(direction: Direction): void;
+  onTap(): void;
 }
 
 /** Shows a zoomable photo, with its neighbours' thumbnails one swipe away. */
@@ -66,6 +67,7 @@ export function PhotoPager({
   fullImage,
   aspectRatio,
   onSwipe,
+  onTap,
 }: Props): ReactElement {
   const api = useApi();
   const { ImageView } = useDevice();
@@ -109,10 +111,13 @@ export function PhotoPager({
         aspectRatio={isCurrent ? aspectRatio : undefined}
         isActive={isCurrent}
         onZoomChange={isCurrent ? setIsZoomed : undefined}
+        onTap={onTap}
         renderContent={() => (
           <>
             <ImageView
-              uri={api.getUrl('/files/{id}/thumbnail', file.id)}
+              uri={api.getUrl('/files/{id}/thumbnail', file.id, {
+                v: file.storageKey,
+              })}
               headers={api.getAuthorizationHeaders()}
               contentFit="contain"
               style={StyleSheet.absoluteFill}

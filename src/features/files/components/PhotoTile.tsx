@@ -25,7 +25,11 @@ export function PhotoTile({
       onLongPress={() => onLongPress()}
       style={styles.tile}
     >
-      <Thumbnail fileId={file.id} style={styles.thumbnail} />
+      <Thumbnail
+        fileId={file.id}
+        contentKey={file.storageKey}
+        style={styles.thumbnail}
+      />
       {isSelecting && (
         <View style={[styles.overlay, isSelected && styles.selectedOverlay]}>
           <SelectionMark isSelected={isSelected} isOverPhoto />

@@ -1,11 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActivityIndicator, ScrollView, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { useApi, useIsOnline, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { overlayColors, radii, spacing } from '../../../shared/theme';
 import { Button, Text } from '../../../shared/ui';
 import type { AdjacentPhotos } from '../hooks/useAdjacentPhotos';
+import { PhotoCaption } from './PhotoCaption';
 import { PhotoPager, type Direction } from './PhotoPager';
 
 interface Props extends AdjacentPhotos {
@@ -20,30 +21,36 @@ export function PhotoViewer(pagerProps: Props): ReactElement {
   const { t } = useTranslation();
   const api = useApi();
   const { ImageView } = useDevice();
+  const uri = api.getUrl('/files/{id}/content', photo.id, {
+    v: photo.storageKey,
+  });
   // A failure applies to one photo and connection state, so a reconnection loads again.
-  const requestKey = `${photo.id} ${useIsOnline()}`;
+  const requestKey = `${uri} ${useIsOnline()}`;
   const [failedRequestKey, setFailedRequestKey] = useState<string>();
   const [loadedImage, setLoadedImage] = useState<{
-    id: string;
+    uri: string;
     aspectRatio: number;
   }>();
+  const [showsCaption, setShowsCaption] = useState(true);
+  const toggleCaption = (): void => setShowsCaption(isShown => !isShown);
   const hasFailed = failedRequestKey === requestKey;
-  const isLoaded = loadedImage?.id === photo.id;
+  const isLoaded = loadedImage?.uri === uri;
   return (
     <View style={styles.viewer}>
       <PhotoPager
         {...pagerProps}
         aspectRatio={isLoaded ? loadedImage.aspectRatio : undefined}
+        onTap={toggleCaption}
         fullImage={
           !hasFailed && (
             <ImageView
-              uri={api.getUrl('/files/{id}/content', photo.id)}
+              uri={uri}
               headers={api.getAuthorizationHeaders()}
               contentFit="contain"
               isFullResolution
               style={StyleSheet.absoluteFill}
               onLoad={({ width, height }) =>
-                setLoadedImage({ id: photo.id, aspectRatio: width / height })
+                setLoadedImage({ uri, aspectRatio: width / height })
               }
               onError={() => setFailedRequestKey(requestKey)}
             />
@@ -71,13 +78,12 @@ export function PhotoViewer(pagerProps: Props): ReactElement {
         </View>
       )}
       {photo.caption ? (
-        <ScrollView
+        <PhotoCaption
           key={photo.id}
-          style={styles.caption}
-          contentContainerStyle={styles.captionContent}
-        >
-          <Text style={styles.captionText}>{photo.caption}</Text>
-        </ScrollView>
+          caption={photo.caption}
+          isExpanded={showsCaption}
+          onToggle={toggleCaption}
+        />
       ) : null}
     </View>
   );
@@ -108,10 +114,4 @@ const styles = StyleSheet.create({
     paddingVertical: spacing.sm,
   },
   failureText: { flex: 1, color: overlayColors.text },
-  caption: { ...overlay, bottom: 0, width: '100%', maxHeight: '35%' },
-  captionContent: {
-    paddingHorizontal: spacing.lg,
-    paddingVertical: spacing.md,
-  },
-  captionText: { color: overlayColors.text },
 });

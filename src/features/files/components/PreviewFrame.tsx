@@ -27,6 +27,7 @@ export function PreviewFrame({
   return (
     <Screen
       title={file.name}
+      titleEllipsizeMode="middle"
       rightAction={
         <IconButton
           icon="share"

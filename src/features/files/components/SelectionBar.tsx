@@ -1,19 +1,26 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import type { Schemas } from '../../../shared/api';
+import type { FileSelection } from '../hooks/useFileSelection';
 import { useShareFiles } from '../hooks/useShareFiles';
 import { BottomBar } from './BottomBar';
 import { ButtonRow } from './ButtonRow';
 import { DownloadProgress } from './DownloadProgress';
 
 interface Props {
-  folder: Schemas['Folder'];
-  files: Schemas['FileItem'][];
+  projectId: string;
+  /** Undefined for a selection across folders. */
+  folderId?: string;
+  selection: FileSelection;
 }
 
 /** The actions for the selected files. A report takes only the photos among them. */
-export function SelectionBar({ folder, files }: Props): ReactElement {
+export function SelectionBar({
+  projectId,
+  folderId,
+  selection,
+}: Props): ReactElement {
+  const { files } = selection;
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { shareFiles, cancel, progress } = useShareFiles();
@@ -36,8 +43,8 @@ export function SelectionBar({ folder, files }: Props): ReactElement {
               isDisabled: photos.length === 0,
               onPress: () =>
                 navigation.navigate('PhotoReport', {
-                  projectId: folder.projectId,
-                  folderId: folder.id,
+                  projectId,
+                  folderId: folderId ?? photos[0]!.folderId,
                   photos,
                 }),
             },

@@ -4,7 +4,7 @@ import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { getErrorMessage, useApi, type Schemas } from '../../../shared/api';
 import { useToast } from '../../../shared/ui';
-import { fetchAllFiles } from '../api/files';
+import { fetchAllFiles, type FileScope } from '../api/files';
 import { getDayRange, getFileDay } from '../fileDates';
 import { groupFilesByDay } from '../folderItems';
 
@@ -27,8 +27,8 @@ export interface FileSelection {
   toggleDay(day: Schemas['PhotoDay'], loadedPhotos: FileItem[]): void;
 }
 
-/** The selection of one Folder view. Going back ends it, and stays on the screen. */
-export function useFileSelection(folderId: string): FileSelection {
+/** The selection of one screen. Going back ends it, and stays on the screen. */
+export function useFileSelection(scope: FileScope): FileSelection {
   const { t } = useTranslation();
   const api = useApi();
   const navigation = useNavigation();
@@ -36,7 +36,7 @@ export function useFileSelection(folderId: string): FileSelection {
   const [selection, setSelection] = useState<FileItem[]>();
   const dayMutation = useMutation({
     mutationFn: (date: string) =>
-      fetchAllFiles(api, { folderId, kind: 'photo', ...getDayRange(date) }),
+      fetchAllFiles(api, { ...scope, kind: 'photo', ...getDayRange(date) }),
   });
 
   const { files, fileIds, photosByDay } = useMemo(() => {

@@ -4,11 +4,11 @@ import { useDevice } from '../../../shared/device';
 import { useFileList, type FileList } from '../api/fileList';
 import { usePhotoDays } from '../api/files';
 import {
-  buildGridItems,
   buildRowItems,
   groupFilesByDay,
   type FolderItem,
 } from '../folderItems';
+import { useGridItems } from './useGridItems';
 import type { ViewMode } from './useViewMode';
 
 export interface FolderItems {
@@ -43,15 +43,14 @@ export function useFolderItems(
   const photos = photoList.files;
   const days = daysQuery.data?.items;
   const photosByDay = useMemo(() => groupFilesByDay(photos ?? []), [photos]);
+  const gridItems = useGridItems(photosByDay, days);
   const items = useMemo(() => {
     if (!rowFiles) {
       return undefined;
     }
     const rowItems = buildRowItems(subfolders, rowFiles);
-    return showsGrid
-      ? photos && days && rowItems.concat(buildGridItems(photosByDay, days))
-      : rowItems;
-  }, [days, photos, photosByDay, rowFiles, showsGrid, subfolders]);
+    return showsGrid ? photos && days && rowItems.concat(gridItems) : rowItems;
+  }, [days, gridItems, photos, rowFiles, showsGrid, subfolders]);
 
   const gridError = isGrid ? (photoList.error ?? daysQuery.error) : null;
   return {
