@@ -12,7 +12,7 @@ import (
 
 // GetMe implements GET /me.
 func (s *Server) GetMe(c echo.Context) error {
-	return c.JSON(http.StatusOK, s.convertUser(getViewer(c)))
+	return s.respondWithUser(c, getViewer(c))
 }
 
 // UpdateMe implements PATCH /me.
@@ -30,7 +30,7 @@ func (s *Server) UpdateMe(c echo.Context) error {
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, s.convertUser(user))
+	return s.respondWithUser(c, user)
 }
 
 // ChangePassword implements PUT /me/password.
@@ -45,8 +45,15 @@ func (s *Server) ChangePassword(c echo.Context) error {
 	return c.NoContent(http.StatusNoContent)
 }
 
-func (s *Server) convertUser(user model.User) openapi.User {
-	studio := s.Config.Studio
+func (s *Server) respondWithUser(c echo.Context, user model.User) error {
+	studio, err := s.Store.GetStudio(getContext(c), s.Config.Studio)
+	if err != nil {
+		return err
+	}
+	return c.JSON(http.StatusOK, convertUser(user, studio))
+}
+
+func convertUser(user model.User, studio model.Studio) openapi.User {
 	return openapi.User{
 		ID:                    user.ID,
 		Email:                 user.Email,

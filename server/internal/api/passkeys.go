@@ -38,7 +38,11 @@ func (s *Server) beginCeremony(c echo.Context, isRegistration bool) (auth.Ceremo
 	case s.RelyingParty == nil:
 		return auth.Ceremony{}, errPasskeysUnavailable
 	case isRegistration:
-		return s.RelyingParty.BeginRegistration(getContext(c), getViewer(c))
+		studio, err := s.Store.GetStudio(getContext(c), s.Config.Studio)
+		if err != nil {
+			return auth.Ceremony{}, err
+		}
+		return s.RelyingParty.BeginRegistration(getContext(c), getViewer(c), studio.Name)
 	default:
 		return s.RelyingParty.BeginSignIn(getContext(c), c.RealIP())
 	}

@@ -72,8 +72,12 @@ func (s *Server) loadReport(ctx context.Context, viewer model.User, projectID uu
 	if err := checkReportPhotos(request.Photos, files); err != nil {
 		return report.Report{}, err
 	}
+	letterhead, err := s.loadLetterhead(ctx)
+	if err != nil {
+		return report.Report{}, err
+	}
 	return report.Report{
-		StudioName:    s.Config.Studio.Name,
+		Letterhead:    letterhead,
 		Title:         request.Title,
 		Project:       project,
 		Author:        viewer,

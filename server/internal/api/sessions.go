@@ -31,9 +31,13 @@ func (s *Server) DeleteSession(c echo.Context) error {
 }
 
 func (s *Server) respondWithSession(c echo.Context, user model.User) error {
+	studio, err := s.Store.GetStudio(getContext(c), s.Config.Studio)
+	if err != nil {
+		return err
+	}
 	token, err := s.Authenticator.StartSession(getContext(c), user)
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, openapi.Session{Token: token, User: s.convertUser(user)})
+	return c.JSON(http.StatusOK, openapi.Session{Token: token, User: convertUser(user, studio)})
 }

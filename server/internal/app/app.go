@@ -68,7 +68,7 @@ func (a *App) buildComponents(settings config.Config, logger *slog.Logger) (err 
 	thumbnailer := media.NewThumbnailer(a.storage)
 	a.Jobs = &jobs.Runner{Config: settings, Logger: logger, Store: a.store, Storage: a.storage, Thumbnailer: thumbnailer}
 	if settings.SMTP.Host != "" {
-		if a.Jobs.Mailer, err = mail.NewSMTPMailer(settings.SMTP, settings.Studio.Name); err != nil {
+		if a.Jobs.Mailer, err = mail.NewSMTPMailer(settings.SMTP); err != nil {
 			return err
 		}
 	}
@@ -85,7 +85,7 @@ func (a *App) buildComponents(settings config.Config, logger *slog.Logger) (err 
 	}
 	if settings.Passkeys.RelyingPartyID == "" {
 		logger.Warn("passkeys are unavailable: neither PUBLIC_URL nor PASSKEY_RELYING_PARTY_ID names a domain")
-	} else if server.RelyingParty, err = auth.NewRelyingParty(a.store, settings.Passkeys, settings.Studio.Name); err != nil {
+	} else if server.RelyingParty, err = auth.NewRelyingParty(a.store, settings.Passkeys); err != nil {
 		return err
 	}
 	a.Handler, err = server.NewHandler()

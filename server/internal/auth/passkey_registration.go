@@ -12,7 +12,8 @@ import (
 )
 
 // BeginRegistration starts a ceremony that excludes the authenticators that already hold one of user's passkeys.
-func (r *RelyingParty) BeginRegistration(ctx context.Context, user model.User) (Ceremony, error) {
+// The authenticator's prompt shows studioName.
+func (r *RelyingParty) BeginRegistration(ctx context.Context, user model.User, studioName string) (Ceremony, error) {
 	if err := countAttempt(ctx, r.store, newRegistrationLimits(user.ID)); err != nil {
 		return Ceremony{}, err
 	}
@@ -20,7 +21,8 @@ func (r *RelyingParty) BeginRegistration(ctx context.Context, user model.User) (
 	if err != nil {
 		return Ceremony{}, err
 	}
-	creation, sessionData, err := r.webAuthn.BeginRegistration(passkeyUser{user: user}, webauthn.WithExclusions(credentials.CredentialDescriptors()))
+	creation, sessionData, err := r.webAuthn.BeginRegistration(passkeyUser{user: user},
+		webauthn.WithExclusions(credentials.CredentialDescriptors()), webauthn.WithRegistrationRelyingPartyName(studioName))
 	if err != nil {
 		return Ceremony{}, fmt.Errorf("begin passkey registration for user %s: %w", user.ID, err)
 	}

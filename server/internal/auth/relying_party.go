@@ -32,7 +32,7 @@ type Ceremony struct {
 }
 
 // NewRelyingParty returns a RelyingParty that requires discoverable credentials and user verification.
-func NewRelyingParty(dataStore *store.Store, settings config.Passkeys, displayName string) (*RelyingParty, error) {
+func NewRelyingParty(dataStore *store.Store, settings config.Passkeys) (*RelyingParty, error) {
 	var androidOrigins []string
 	for _, fingerprint := range settings.AndroidFingerprints {
 		androidOrigins = append(androidOrigins, androidOriginPrefix+base64.RawURLEncoding.EncodeToString(fingerprint[:]))
@@ -40,7 +40,6 @@ func NewRelyingParty(dataStore *store.Store, settings config.Passkeys, displayNa
 	timeout := webauthn.TimeoutConfig{Enforce: true, Timeout: passkeyChallengeLifetime}
 	webAuthn, err := webauthn.New(&webauthn.Config{
 		RPID:            settings.RelyingPartyID,
-		RPDisplayName:   displayName,
 		RPOrigins:       settings.Origins,
 		RPOpaqueOrigins: androidOrigins,
 		AuthenticatorSelection: protocol.AuthenticatorSelection{

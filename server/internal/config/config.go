@@ -33,7 +33,8 @@ type Media struct {
 	MediaDirectory string `env:"MEDIA_DIRECTORY,notEmpty"`
 }
 
-// Studio describes the studio in the app, in e-mails and in reports.
+// Studio describes the studio in the app, in e-mails and in reports. The studio record overrides Name, Lat and Lng,
+// so read them with Store.GetStudio.
 type Studio struct {
 	// Name is also the sender name of e-mails and the name that a passkey prompt shows.
 	Name string `env:"STUDIO_NAME" envDefault:"Studio"`

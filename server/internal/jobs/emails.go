@@ -46,6 +46,11 @@ func (r *Runner) sendEmail(ctx context.Context, email model.PendingEmail) error 
 		if err != nil {
 			return err
 		}
+		studio, err := transaction.GetStudio(ctx, r.Config.Studio)
+		if err != nil {
+			return err
+		}
+		message.SenderName = studio.Name
 		return r.Mailer.Send(ctx, message)
 	})
 }

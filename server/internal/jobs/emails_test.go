@@ -103,6 +103,16 @@ func TestEmailUsesRecipientsLanguageAndStudioTimeZone(t *testing.T) {
 	require.Contains(t, email.body, "Due: "+dueAt.UTC().Add(9*time.Hour).Format("Mon 2 Jan 2006, 15:04")+" (JST)")
 }
 
+func TestEmailIsSentInTheSavedStudioName(t *testing.T) {
+	t.Parallel()
+	fixture := startEmailFixture(t, nil)
+	fixture.Exec("UPDATE studio SET name = 'Neri Associati'")
+
+	fixture.insertReminder("due", "0")
+
+	require.Contains(t, fixture.waitForOnlyEmail().header.Get("From"), "Neri Associati")
+}
+
 func TestEmailNamesProjectOnlyIfRecipientMaySeeIt(t *testing.T) {
 	t.Parallel()
 	fixture := startEmailFixture(t, nil)

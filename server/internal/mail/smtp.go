@@ -2,6 +2,7 @@
 package mail
 
 import (
+	"cmp"
 	"context"
 	"fmt"
 	netmail "net/mail"
@@ -13,9 +14,11 @@ import (
 
 // Message is a plain-text e-mail.
 type Message struct {
-	To      string
-	Subject string
-	Body    string
+	// SenderName applies if SMTP_FROM has no name.
+	SenderName string
+	To         string
+	Subject    string
+	Body       string
 }
 
 // SMTPMailer sends each message over a new connection.
@@ -24,14 +27,11 @@ type SMTPMailer struct {
 	sender *netmail.Address
 }
 
-// NewSMTPMailer returns an SMTPMailer without connecting. defaultSenderName applies if settings.From has no name.
-func NewSMTPMailer(settings config.SMTP, defaultSenderName string) (*SMTPMailer, error) {
+// NewSMTPMailer returns an SMTPMailer without connecting.
+func NewSMTPMailer(settings config.SMTP) (*SMTPMailer, error) {
 	sender, err := netmail.ParseAddress(settings.From)
 	if err != nil {
 		return nil, fmt.Errorf("parse SMTP_FROM: %w", err)
-	}
-	if sender.Name == "" {
-		sender.Name = defaultSenderName
 	}
 
 	options := []gomail.Option{gomail.WithPort(settings.Port)}
@@ -57,7 +57,7 @@ func NewSMTPMailer(settings config.SMTP, defaultSenderName string) (*SMTPMailer,
 // Send returns nil once the SMTP server has accepted message, even if the connection fails afterwards.
 func (m *SMTPMailer) Send(ctx context.Context, message Message) error {
 	outgoing := gomail.NewMsg()
-	outgoing.FromMailAddress(m.sender)
+	outgoing.FromMailAddress(&netmail.Address{Name: cmp.Or(m.sender.Name, message.SenderName), Address: m.sender.Address})
 	outgoing.ToMailAddress(&netmail.Address{Address: message.To})
 	outgoing.Subject(message.Subject)
 	outgoing.SetBodyString(gomail.TypeTextPlain, message.Body)

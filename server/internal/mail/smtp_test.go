@@ -17,7 +17,7 @@ var encryptedSecurities = []config.SMTPSecurity{config.SMTPSecuritySTARTTLS, con
 
 func sendMessage(t *testing.T, settings config.SMTP) error {
 	t.Helper()
-	mailer, err := mail.NewSMTPMailer(settings, "Studio")
+	mailer, err := mail.NewSMTPMailer(settings)
 	require.NoError(t, err)
 	return mailer.Send(t.Context(), mail.Message{To: "anna@studio.example", Subject: "Promemoria", Body: "Testo"})
 }

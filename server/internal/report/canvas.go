@@ -68,15 +68,15 @@ func (c *canvas) drawText(text string, x, baseline float64) {
 	c.RawWriteStr("EMC")
 }
 
-func (c *canvas) drawRightAlignedText(text string, right, baseline float64) {
-	c.drawText(text, right-c.measureText(text), baseline)
-}
-
 // drawRule draws a horizontal line between the margins.
 func (c *canvas) drawRule(style ruleStyle, y float64) {
+	c.drawPartialRule(style, contentLeft, y, contentWidth)
+}
+
+func (c *canvas) drawPartialRule(style ruleStyle, left, y, width float64) {
 	c.SetDrawColor(style.color.R, style.color.G, style.color.B)
 	c.SetLineWidth(style.thickness)
-	c.Line(contentLeft, y, contentLeft+contentWidth, y)
+	c.Line(left, y, left+width, y)
 }
 
 // encodeTextString returns text as UTF-16BE with a byte order mark. fpdf's own conversion corrupts surrogate pairs.

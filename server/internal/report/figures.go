@@ -73,7 +73,7 @@ func (d document) drawImage(figure figure, left, top float64, frame fpdf.SizeTyp
 func (d document) drawLegend(figure figure, caption paragraph, left, top, width float64) {
 	y := d.drawFittedText(fmt.Sprintf(d.wording.photoNumberFormat, figure.number), photoNumberStyle, left, top, width, 1)
 	y = d.drawParagraph(caption, left, y)
-	details := d.wording.formatPhotoDate(figure.File, d.report.TimeZone)
+	details := d.wording.formatPhotoDate(figure.File, d.createdAt.Location())
 	if coordinates := d.wording.formatCoordinates(figure.File); coordinates != "" {
 		details += " · " + coordinates
 	}

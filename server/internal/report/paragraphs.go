@@ -10,6 +10,7 @@ import (
 // paragraph is text that has been broken into lines.
 type paragraph struct {
 	style textStyle
+	width float64
 	lines []string
 }
 
@@ -50,7 +51,7 @@ func (c *canvas) fitParagraph(text string, style textStyle, width, maxHeight flo
 // wrapText breaks text at spaces, and inside a word only if it is wider than a line.
 func (c *canvas) wrapText(text string, style textStyle, width float64) paragraph {
 	c.setStyle(style)
-	wrapped := paragraph{style: style}
+	wrapped := paragraph{style: style, width: width}
 	for sourceLine := range strings.Lines(text) {
 		remainder := strings.Join(strings.Fields(sourceLine), " ")
 		for {
@@ -85,7 +86,11 @@ func (c *canvas) findLineBreak(text string, width float64) int {
 func (c *canvas) drawParagraph(text paragraph, left, top float64) float64 {
 	c.setStyle(text.style)
 	for index, line := range text.lines {
-		c.drawText(line, left, text.style.getBaseline(top+float64(index)*text.style.getLineHeight()))
+		x := left
+		if text.style.isRightAligned {
+			x += text.width - c.measureText(line)
+		}
+		c.drawText(line, x, text.style.getBaseline(top+float64(index)*text.style.getLineHeight()))
 	}
 	return top + text.getHeight()
 }

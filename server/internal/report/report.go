@@ -1,4 +1,4 @@
-// Package report renders photo reports as A4 PDF documents.
+// Package report renders photo reports and quotes as A4 PDF documents.
 package report
 
 import (
@@ -10,7 +10,7 @@ import (
 
 // Report is the content of a photo report.
 type Report struct {
-	StudioName string
+	Letterhead Letterhead
 	Title      string
 	Project    model.Project
 	// Author also determines the language.

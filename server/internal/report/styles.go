@@ -16,6 +16,10 @@ const (
 	columnGap     = 8.0
 	rowGap        = 6.0
 
+	contentRight    = contentLeft + contentWidth
+	columnWidth     = (contentWidth - columnGap) / 2
+	rightColumnLeft = contentRight - columnWidth
+
 	millimetresPerPoint = 25.4 / 72
 	lineSpacing         = 1.32
 )
@@ -26,22 +30,29 @@ var (
 	borderColor = fpdf.RGBType{R: 0xC4, G: 0xCB, B: 0xD3}
 	frameColor  = fpdf.RGBType{R: 0xF3, G: 0xF4, B: 0xF6}
 
-	studioStyle      = textStyle{font: semiboldFont, pointSize: 12, color: textColor}
-	titleStyle       = textStyle{font: semiboldFont, pointSize: 20, color: textColor}
-	labelStyle       = textStyle{font: semiboldFont, pointSize: 7, color: mutedColor}
-	valueStyle       = textStyle{font: regularFont, pointSize: 10, color: textColor}
-	photoNumberStyle = textStyle{font: semiboldFont, pointSize: 9.5, color: textColor}
-	captionStyle     = textStyle{font: regularFont, pointSize: 9.5, color: textColor}
-	detailStyle      = textStyle{font: regularFont, pointSize: 8, color: mutedColor}
+	studioStyle            = textStyle{font: semiboldFont, pointSize: 12, color: textColor}
+	studioWithoutLogoStyle = textStyle{font: semiboldFont, pointSize: 15, color: textColor}
+	titleStyle             = textStyle{font: semiboldFont, pointSize: 20, color: textColor}
+	labelStyle             = textStyle{font: semiboldFont, pointSize: 7, color: mutedColor}
+	valueStyle             = textStyle{font: regularFont, pointSize: 10, color: textColor}
+	photoNumberStyle       = textStyle{font: semiboldFont, pointSize: 9.5, color: textColor}
+	captionStyle           = textStyle{font: regularFont, pointSize: 9.5, color: textColor}
+	detailStyle            = textStyle{font: regularFont, pointSize: 8, color: mutedColor}
 
 	strongRule = ruleStyle{thickness: 0.4, color: textColor}
 	lightRule  = ruleStyle{thickness: 0.15, color: borderColor}
 )
 
 type textStyle struct {
-	font      embeddedFont
-	pointSize float64
-	color     fpdf.RGBType
+	font           embeddedFont
+	pointSize      float64
+	color          fpdf.RGBType
+	isRightAligned bool
+}
+
+func (s textStyle) alignRight() textStyle {
+	s.isRightAligned = true
+	return s
 }
 
 func (s textStyle) getLineHeight() float64 {

@@ -108,7 +108,7 @@ func TestLongHeaderValuesAreCompleteAndDoNotOverflow(t *testing.T) {
 	fixture := newFixture(t, 4)
 	content := &fixture.report
 	values := []*string{
-		&content.StudioName, &content.Title, &content.Author.DisplayName,
+		&content.Letterhead.Studio.Name, &content.Letterhead.Studio.Address, &content.Title, &content.Author.DisplayName,
 		&content.Project.Title, &content.Project.ClientName, &content.Project.Address,
 	}
 	for index, value := range values {

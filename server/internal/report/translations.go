@@ -20,6 +20,10 @@ type translation struct {
 	author  string
 	date    string
 
+	vatNumber         string
+	taxID             string
+	vatNumberAndTaxID string
+
 	photoNumberFormat string
 	pageNumberFormat  string
 	capturedFormat    string
@@ -37,6 +41,10 @@ var italian = translation{
 	address: "Indirizzo",
 	author:  "A cura di",
 	date:    "Data",
+
+	vatNumber:         "P. IVA",
+	taxID:             "C.F.",
+	vatNumberAndTaxID: "C.F. e P. IVA",
 
 	photoNumberFormat: "Foto %d",
 	pageNumberFormat:  "Pagina %d di %d",
@@ -56,6 +64,10 @@ var english = translation{
 	author:  "Prepared by",
 	date:    "Date",
 
+	vatNumber:         "VAT no.",
+	taxID:             "Tax ID",
+	vatNumberAndTaxID: "Tax ID and VAT no.",
+
 	photoNumberFormat: "Photo %d",
 	pageNumberFormat:  "Page %d of %d",
 	capturedFormat:    "Taken %s",
@@ -68,6 +80,20 @@ func getTranslation(user model.User) translation {
 		return english
 	}
 	return italian
+}
+
+// formatTaxDetails labels the identifiers that are set. A company often has one number for both.
+func (t translation) formatTaxDetails(vatNumber, taxID string) string {
+	addLabel := func(label, identifier string) string {
+		if identifier == "" {
+			return ""
+		}
+		return label + " " + identifier
+	}
+	if vatNumber == taxID {
+		return addLabel(t.vatNumberAndTaxID, vatNumber)
+	}
+	return joinNonEmpty(" · ", addLabel(t.vatNumber, vatNumber), addLabel(t.taxID, taxID))
 }
 
 // formatPhotoDate returns the capture date or, labelled as such, the upload date.

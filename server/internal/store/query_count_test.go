@@ -21,7 +21,7 @@ import (
 
 // queryCountByRequest includes the query that checks the session. {table} stands for the ID of a row of that table.
 var queryCountByRequest = map[string]int64{
-	"/me":            1,
+	"/me":            2,
 	"/auth/passkeys": 2,
 	"/home-summary?from=2000-01-01T00:00:00Z&to=2100-01-01T00:00:00Z": 5,
 

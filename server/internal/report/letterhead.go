@@ -1,0 +1,84 @@
+package report
+
+import (
+	"bytes"
+	"context"
+	"fmt"
+	"image"
+	"image/jpeg"
+	"slices"
+	"strings"
+
+	"codeberg.org/go-pdf/fpdf"
+
+	"squadra/server/internal/model"
+)
+
+const (
+	maxLogoWidth  = 56.0
+	maxLogoHeight = 17.0
+	// logoPixelsPerMillimetre is about 400 dpi. With logoQuality, it keeps lettering sharp in print.
+	logoPixelsPerMillimetre = 16
+	logoQuality             = 92
+)
+
+// Letterhead heads the first page of every document.
+type Letterhead struct {
+	Studio model.Studio
+	// Logo is a result of ReadLogo, or nil.
+	Logo []byte
+}
+
+// ReadLogo returns the image under storageKey as a JPEG of the printed size. An unusable image results in a *model.Error.
+func (r *Renderer) ReadLogo(ctx context.Context, storageKey string) ([]byte, error) {
+	maxSize := image.Pt(maxLogoWidth*logoPixelsPerMillimetre, maxLogoHeight*logoPixelsPerMillimetre)
+	logo, err := r.storage.ReadImage(ctx, storageKey, func(size image.Point) image.Point { return fitSize(size, maxSize) })
+	if err != nil {
+		return nil, err
+	}
+	var content bytes.Buffer
+	if err := jpeg.Encode(&content, logo, &jpeg.Options{Quality: logoQuality}); err != nil {
+		return nil, fmt.Errorf("encode logo: %w", err)
+	}
+	return content.Bytes(), nil
+}
+
+// drawLetterhead draws the studio's details at the right, opposite its logo or else its name. It returns the bottom edge.
+func (d document) drawLetterhead() float64 {
+	studio := d.letterhead.Studio
+	details := joinNonEmpty("\n",
+		strings.ReplaceAll(NormalizeText(studio.Address), "\n", ", "),
+		joinNonEmpty(" · ", studio.Phone, studio.Email),
+		d.wording.formatTaxDetails(studio.VatNumber, studio.TaxID),
+	)
+	var leftBottom, rightBottom float64
+	if d.letterhead.Logo == nil {
+		leftBottom = d.drawFittedText(studio.Name, studioWithoutLogoStyle, contentLeft, contentTop, columnWidth, 2)
+		rightBottom = d.drawFittedText(details, detailStyle.alignRight(), rightColumnLeft, contentTop, columnWidth, 5)
+	} else {
+		const left = contentLeft + maxLogoWidth + columnGap
+		leftBottom = d.drawLogo()
+		nameBottom := d.drawFittedText(studio.Name, studioStyle.alignRight(), left, contentTop, contentRight-left, 2)
+		rightBottom = d.drawFittedText(details, detailStyle.alignRight(), left, nameBottom, contentRight-left, 5)
+	}
+	bottom := max(leftBottom, rightBottom) + 2.5
+	d.drawRule(strongRule, bottom)
+	return bottom
+}
+
+// drawLogo returns the logo's bottom edge.
+func (d document) drawLogo() float64 {
+	const name = "logo"
+	options := fpdf.ImageOptions{ImageType: "jpeg"}
+	info := d.RegisterImageOptionsReader(name, options, bytes.NewReader(d.letterhead.Logo))
+	if d.Err() {
+		return contentTop
+	}
+	height := min(maxLogoHeight, maxLogoWidth*info.Height()/info.Width())
+	d.ImageOptions(name, contentLeft, contentTop, 0, height, false, options, 0, "")
+	return contentTop + height
+}
+
+func joinNonEmpty(separator string, texts ...string) string {
+	return strings.Join(slices.DeleteFunc(texts, func(text string) bool { return NormalizeText(text) == "" }), separator)
+}
