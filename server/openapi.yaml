@@ -443,6 +443,79 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+    post:
+      operationId: createFolder
+      summary: Create a folder
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewFolder'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Folder'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /folders/{id}:
+    get:
+      operationId: getFolder
+      summary: Get a folder
+      description: >-
+        A folder that left one of the caller's projects for a project that they may not see gives 404 `folder_moved`.
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Folder'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    patch:
+      operationId: updateFolder
+      summary: Rename a folder
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/FolderUpdate'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Folder'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+    delete:
+      operationId: deleteFolder
+      summary: Delete a folder with its subfolders, and put their files in the trash
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '204':
+          description: Done.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
 
   /files:
     get:
@@ -452,7 +525,16 @@ paths:
       parameters:
         - {name: projectId, in: query, schema: {type: string, format: uuid}}
         - {name: folderId, in: query, schema: {type: string, format: uuid}}
-        - {name: storageKey, in: query, description: Finds the file of an upload without confirming it., schema: {type: string, minLength: 1, maxLength: 500}}
+        - {name: storageKey, in: query, description: 'Finds the file of an upload without confirming it, also by an earlier version''s key.', schema: {type: string, minLength: 1, maxLength: 500}}
+        - name: id
+          in: query
+          schema: {type: array, maxItems: 200, items: {type: string, format: uuid}}
+          description: Repeat the parameter for several files. Those that the caller cannot see are left out.
+        - name: search
+          in: query
+          schema: {type: string, maxLength: 200}
+          description: Every word must occur in the name or the caption. Case, accents and punctuation are ignored.
+        - {name: name, in: query, description: 'The whole name, ignoring case.', schema: {$ref: '#/components/schemas/EntryName'}}
         - {name: kind, in: query, schema: {$ref: '#/components/schemas/FileKind'}}
         - name: sort
           in: query
@@ -493,6 +575,72 @@ paths:
         '409': {$ref: '#/components/responses/Conflict'}
         '413': {$ref: '#/components/responses/TooLarge'}
 
+  /files/move:
+    post:
+      operationId: moveFiles
+      summary: Move files to a folder of any visible project
+      description: >-
+        A file whose name is in use there gets a numeric suffix.
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/FileMove'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/FileList'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /files/trash:
+    post:
+      operationId: trashFiles
+      summary: Put files in their project's trash
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/FileBatch'}
+      responses:
+        '204':
+          description: Done.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /files/restore:
+    post:
+      operationId: restoreFiles
+      summary: Take files out of the trash
+      description: >-
+        A file whose name is in use gets a numeric suffix. One that is no longer in the trash stays where it is.
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/FileRestoration'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/FileList'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
   /files/{id}:
     get:
       operationId: getFile
@@ -509,6 +657,49 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+    patch:
+      operationId: updateFile
+      summary: Rename or caption a file
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/FileUpdate'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/FileItem'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /files/{id}/versions:
+    get:
+      operationId: listFileVersions
+      summary: List a file's versions, the current one first
+      description: >-
+        Each item is the file with the content of one version. All but the current one have `supersededAt`.
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+        - {$ref: '#/components/parameters/Cursor'}
+        - {$ref: '#/components/parameters/Limit'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/FilePage'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
 
   /files/{id}/content:
     get:
@@ -516,6 +707,7 @@ paths:
       summary: Download a file
       parameters:
         - {$ref: '#/components/parameters/Id'}
+        - {$ref: '#/components/parameters/ContentVersion'}
       responses:
         '200':
           description: The file.
@@ -542,6 +734,7 @@ paths:
       summary: Download the thumbnail of a photo, or of a PDF's first page
       parameters:
         - {$ref: '#/components/parameters/Id'}
+        - {$ref: '#/components/parameters/ContentVersion'}
       responses:
         '200':
           description: The thumbnail.
@@ -561,6 +754,7 @@ paths:
       summary: Download what a viewer shows, which is an upright image or a PDF
       parameters:
         - {$ref: '#/components/parameters/Id'}
+        - {$ref: '#/components/parameters/ContentVersion'}
         - {name: size, in: query, schema: {$ref: '#/components/schemas/PreviewSize'}}
       responses:
         '200':
@@ -583,12 +777,53 @@ paths:
         '404': {$ref: '#/components/responses/NotFound'}
         '503': {$ref: '#/components/responses/Unavailable'}
 
+  /trash:
+    get:
+      operationId: listTrash
+      summary: List a project's trash, last deleted first
+      parameters:
+        - {name: projectId, in: query, required: true, schema: {type: string, format: uuid}}
+        - {name: uploadGroupId, in: query, description: Keeps the files that one of the caller's upload groups created., schema: {type: string, format: uuid}}
+        - {$ref: '#/components/parameters/Cursor'}
+        - {$ref: '#/components/parameters/Limit'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/TrashPage'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /trash/{id}/thumbnail:
+    get:
+      operationId: getTrashThumbnail
+      summary: Download the thumbnail of a file in the trash
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            image/jpeg:
+              schema: {type: string, format: binary}
+        '304':
+          description: Not modified.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
   /photo-days:
     get:
       operationId: listPhotoDays
-      summary: Count a folder's photos per day, newest first
+      summary: Count the photos of a folder or of a whole project per day, newest first
+      description: Exactly one of `projectId` and `folderId` is required.
       parameters:
-        - {name: folderId, in: query, required: true, schema: {type: string, format: uuid}}
+        - {name: projectId, in: query, schema: {type: string, format: uuid}}
+        - {name: folderId, in: query, schema: {type: string, format: uuid}}
         - name: timeZone
           in: query
           required: true
@@ -905,6 +1140,11 @@ components:
     bearerAuth: {type: http, scheme: bearer, bearerFormat: JWT}
   parameters:
     Id: {name: id, in: path, required: true, schema: {type: string, format: uuid}}
+    ContentVersion:
+      name: contentVersion
+      in: query
+      schema: {type: integer, minimum: 1, maximum: 2147483647}
+      description: Defaults to the file's current version.
     Cursor:
       name: cursor
       in: query
@@ -985,7 +1225,10 @@ components:
         - wrong_password
         - not_found
         - folder_not_found
+        - folder_moved
+        - replaced_file_not_found
         - conflict
+        - name_in_use
         - stale_version
         - upload_incomplete
         - upload_mismatch
@@ -1332,6 +1575,24 @@ components:
         fileCount:
           type: integer
           description: Files in the folder and in all of its subfolders.
+    EntryName:
+      type: string
+      minLength: 1
+      maxLength: 255
+      description: The name of a file or folder, without path separators or control characters.
+    NewFolder:
+      type: object
+      required: [id, projectId, name]
+      properties:
+        id: {type: string, format: uuid}
+        projectId: {type: string, format: uuid}
+        parentId: {type: string, format: uuid}
+        name: {$ref: '#/components/schemas/EntryName'}
+    FolderUpdate:
+      type: object
+      required: [name]
+      properties:
+        name: {$ref: '#/components/schemas/EntryName'}
     FolderPage:
       type: object
       required: [items, nextCursor]
@@ -1340,10 +1601,10 @@ components:
         nextCursor: {type: string, nullable: true}
     FileSource:
       type: string
-      enum: [camera, library, scan, web]
+      enum: [camera, library, scan, document, web]
     UploadSource:
       type: string
-      enum: [camera, library, scan]
+      enum: [camera, library, scan, document]
     FileKind:
       type: string
       enum: [photo, document]
@@ -1365,7 +1626,7 @@ components:
       enum: [date, name]
     FileItem:
       type: object
-      required: [id, projectId, folderId, name, mime, kind, previewType, hasThumbnail, sizeBytes, storageKey, source, createdAt]
+      required: [id, projectId, folderId, name, mime, kind, previewType, hasThumbnail, sizeBytes, storageKey, source, createdAt, contentVersion, contentCreatedAt]
       properties:
         id: {type: string, format: uuid}
         projectId: {type: string, format: uuid}
@@ -1386,6 +1647,75 @@ components:
         lat: {type: number, format: double, minimum: -90, maximum: 90}
         lng: {type: number, format: double, minimum: -180, maximum: 180}
         caption: {type: string}
+        contentVersion:
+          type: integer
+          description: Starts at 1, and rises whenever the content is replaced.
+        contentCreatedAt:
+          type: string
+          format: date-time
+          description: When this version was added.
+        supersededAt:
+          type: string
+          format: date-time
+          description: Present on an earlier version.
+        projectCode: {type: string, description: Present in search results.}
+        projectTitle: {type: string, description: Present in search results.}
+        folderName: {type: string, description: 'Present in search results, and in the trash while the folder is in the project.'}
+    FileUpdate:
+      type: object
+      description: Absent fields keep their values. A blank `caption` removes the caption.
+      properties:
+        name: {$ref: '#/components/schemas/EntryName'}
+        caption: {type: string, maxLength: 500}
+    FileIds:
+      type: array
+      minItems: 1
+      maxItems: 200
+      items: {type: string, format: uuid}
+      description: If any is not found, nothing changes, and `fieldErrors` has `fileIds.<index>` for each such file.
+    FileBatch:
+      type: object
+      required: [fileIds]
+      properties:
+        fileIds: {$ref: '#/components/schemas/FileIds'}
+    FileMove:
+      type: object
+      required: [fileIds, folderId]
+      properties:
+        fileIds: {$ref: '#/components/schemas/FileIds'}
+        folderId: {type: string, format: uuid}
+    FileRestoration:
+      type: object
+      description: >-
+        A file returns to its folder or, if that is gone, to its project's default folder.
+        `projectId`, with an optional `folderId`, chooses another destination, as for an upload.
+      required: [fileIds]
+      properties:
+        fileIds: {$ref: '#/components/schemas/FileIds'}
+        projectId: {type: string, format: uuid}
+        folderId: {type: string, format: uuid}
+    FileList:
+      type: object
+      required: [items]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/FileItem'}}
+    TrashDetails:
+      type: object
+      required: [trashedAt, expiresAt]
+      properties:
+        trashedAt: {type: string, format: date-time}
+        trashedByName: {type: string}
+        expiresAt: {type: string, format: date-time}
+    TrashedFile:
+      allOf:
+        - {$ref: '#/components/schemas/FileItem'}
+        - {$ref: '#/components/schemas/TrashDetails'}
+    TrashPage:
+      type: object
+      required: [items, nextCursor]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/TrashedFile'}}
+        nextCursor: {type: string, nullable: true}
     FilePage:
       type: object
       required: [items, nextCursor]
@@ -1414,8 +1744,16 @@ components:
           type: string
           format: uuid
           description: Defaults to the project's default folder, which is created if needed.
-        name: {type: string, minLength: 1, maxLength: 255}
-        mime: {type: string, minLength: 1, maxLength: 100}
+        replacesFileId:
+          type: string
+          format: uuid
+          description: Makes the upload a new version of this file, which keeps its ID, name and folder. `folderId` is then ignored.
+        name: {$ref: '#/components/schemas/EntryName'}
+        mime:
+          type: string
+          minLength: 1
+          maxLength: 100
+          description: Any type, in lower case and without parameters. Content declared as JPEG, PNG or PDF must be that.
         sizeBytes:
           type: integer
           format: int64
@@ -1448,15 +1786,20 @@ components:
         caption: {type: string, maxLength: 500}
     ActivityType:
       type: string
-      enum: [file_added, project_status, appointment, quote_status, client_change]
+      enum: [file_added, file_moved, file_deleted, file_restored, file_replaced, folder_deleted, project_status, appointment, quote_status, client_change]
     ActivityAction:
       type: string
       enum: [created, updated, deleted]
+    MoveDirection:
+      type: string
+      enum: [within, in, out]
+      description: Relative to the activity's project. The other project is never named, and `out` has only the counts.
     ActivityDetails:
       type: object
       description: The fields that apply to the activity type. The ID of a deleted subject is absent.
       properties:
         action: {$ref: '#/components/schemas/ActivityAction'}
+        moveDirection: {$ref: '#/components/schemas/MoveDirection'}
         fileCount: {type: integer}
         photoCount: {type: integer}
         photoIds:
@@ -1466,7 +1809,7 @@ components:
         fileId:
           type: string
           format: uuid
-          description: Set when one file was added.
+          description: Set when the activity concerns one file.
         fileName: {type: string}
         folderId: {type: string, format: uuid}
         folderName: {type: string}

@@ -26,6 +26,42 @@ test.each<[Partial<Schemas['Activity']>, string, string]>([
     'File aggiunto: Visura.pdf',
   ],
   [
+    {
+      type: 'file_moved',
+      actorName,
+      details: {
+        fileCount: 3,
+        photoCount: 3,
+        moveDirection: 'in',
+        folderName: 'Rilievo',
+      },
+    },
+    'Marco moved 3 photos to Rilievo',
+    'Marco ha spostato 3 foto in Rilievo',
+  ],
+  [
+    {
+      type: 'file_moved',
+      details: { fileCount: 2, photoCount: 0, moveDirection: 'out' },
+    },
+    '2 files moved to another project',
+    '2 file spostati in un’altra pratica',
+  ],
+  [
+    {
+      type: 'file_deleted',
+      actorName,
+      details: { fileCount: 1, photoCount: 0, fileName: 'Visura.pdf' },
+    },
+    'Marco deleted Visura.pdf',
+    'Marco ha eliminato Visura.pdf',
+  ],
+  [
+    { type: 'folder_deleted', actorName, details: { folderName: 'Catasto' } },
+    'Marco deleted the folder Catasto',
+    'Marco ha eliminato la cartella Catasto',
+  ],
+  [
     { type: 'project_status', details: { projectStatus: 'completed' } },
     'Project completed',
     'Pratica conclusa',

@@ -66,6 +66,11 @@ func createAccessFixture(t *testing.T) accessFixture {
 	photo := apitest.NewJPEG(t, 40, 30)
 	upload := apitest.NewUploadRequest(projectID, photo)
 	file := owner.UploadFile(upload, photo)
+	emptyFolder := server.InsertFolder(projectID, secretText).String()
+	trashedID, restoredID := owner.UploadFile(apitest.NewUploadRequest(projectID, photo), photo).ID, owner.UploadFile(apitest.NewUploadRequest(projectID, photo), photo).ID
+	server.Exec("DELETE FROM files WHERE id IN ($1, $2)", trashedID, restoredID)
+	replacement := apitest.NewUploadRequest(projectID, photo)
+	replacement.ReplacesFileID = &file.ID
 
 	project, folder, fileID := projectID.String(), file.FolderID.String(), file.ID.String()
 	appointment := map[string]any{"id": uuid.New(), "title": "Visita", "start": "2027-01-12T09:00:00Z", "end": "2027-01-12T10:00:00Z", "projectId": project}
@@ -95,6 +100,23 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"getFileContent":       {method: http.MethodGet, path: "/files/" + fileID + "/content"},
 		"getFileThumbnail":     {method: http.MethodGet, path: "/files/" + fileID + "/thumbnail"},
 		"getFilePreview":       {method: http.MethodGet, path: "/files/" + fileID + "/preview"},
+		"createFolder":         {method: http.MethodPost, path: "/folders", body: openapi.NewFolder{ID: uuid.New(), ProjectID: projectID, Name: "Catasto"}},
+		"getFolder":            {method: http.MethodGet, path: "/folders/" + emptyFolder},
+		"updateFolder":         {method: http.MethodPatch, path: "/folders/" + emptyFolder, body: openapi.FolderUpdate{Name: "Rilievo"}},
+		"deleteFolder":         {method: http.MethodDelete, path: "/folders/" + emptyFolder},
+		"listFiles search":     {method: http.MethodGet, path: "/files?search=jpg", isCollection: true},
+		"listFiles id":         {method: http.MethodGet, path: "/files?id=" + fileID, isCollection: true},
+		"updateFile":           {method: http.MethodPatch, path: "/files/" + fileID, body: openapi.FileUpdate{Caption: new("Facciata")}},
+		"moveFiles":            {method: http.MethodPost, path: "/files/move", body: map[string]any{"fileIds": []string{fileID}, "folderId": folder}},
+		"trashFiles":           {method: http.MethodPost, path: "/files/trash", body: openapi.FileBatch{FileIds: []uuid.UUID{trashedID}}},
+		"restoreFiles":         {method: http.MethodPost, path: "/files/restore", body: openapi.FileBatch{FileIds: []uuid.UUID{restoredID}}},
+		"listTrash":            {method: http.MethodGet, path: "/trash?projectId=" + project},
+		"getTrashThumbnail":    {method: http.MethodGet, path: "/trash/" + trashedID.String() + "/thumbnail"},
+		"listFileVersions":     {method: http.MethodGet, path: "/files/" + fileID + "/versions"},
+		"getFileContent v1":    {method: http.MethodGet, path: "/files/" + fileID + "/content?contentVersion=1"},
+		"getFileThumbnail v1":  {method: http.MethodGet, path: "/files/" + fileID + "/thumbnail?contentVersion=1"},
+		"createUpload version": {method: http.MethodPost, path: "/uploads", body: replacement},
+		"listPhotoDays all":    {method: http.MethodGet, path: "/photo-days?timeZone=UTC&projectId=" + project},
 		"listPhotoDays":        {method: http.MethodGet, path: "/photo-days?timeZone=UTC&folderId=" + folder},
 		"createUpload":         {method: http.MethodPost, path: "/uploads", body: apitest.NewUploadRequest(projectID, photo)},
 		"putUploadContent":     {method: http.MethodPut, path: "/uploads/" + upload.ID.String() + "/content", body: photo},

@@ -121,8 +121,8 @@ func TestActivityDoesNotNameSubjectThatMovedToAnotherProject(t *testing.T) {
 	t.Parallel()
 	for statement, expectedSummaries := range map[string][]string{
 		"UPDATE quotes SET project_id = $1":                                                                     {"Visura.pdf added to Catasto"},
-		"UPDATE folders SET project_id = $1 WHERE name = 'Catasto'":                                             {"Quote 7 sent"},
-		"UPDATE files SET (project_id, folder_id) = (SELECT project_id, id FROM folders WHERE project_id = $1)": {"Quote 7 sent"},
+		"UPDATE folders SET project_id = $1 WHERE name = 'Catasto'":                                             {"1 file moved to another project", "Quote 7 sent"},
+		"UPDATE files SET (project_id, folder_id) = (SELECT project_id, id FROM folders WHERE project_id = $1)": {"1 file moved to another project", "Quote 7 sent"},
 	} {
 		server := apitest.StartServer(t)
 		member := server.SignInAsMember()

@@ -3,6 +3,7 @@ package api
 import (
 	"time"
 
+	"github.com/google/uuid"
 	"github.com/oapi-codegen/runtime/types"
 )
 
@@ -25,4 +26,11 @@ func convertOptional[Input, Output any](value *Input, convert func(Input) Output
 
 func convertDate(date time.Time) types.Date {
 	return types.Date{Time: date}
+}
+
+func convertToNullUUID(id *uuid.UUID) uuid.NullUUID {
+	if id == nil {
+		return uuid.NullUUID{}
+	}
+	return uuid.NullUUID{UUID: *id, Valid: true}
 }

@@ -13,11 +13,12 @@ import (
 	"github.com/labstack/echo/v4"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // GetFileContent implements GET /files/{id}/content.
-func (s *Server) GetFileContent(c echo.Context, id uuid.UUID) error {
-	file, err := s.Store.GetFile(getContext(c), getViewer(c), id)
+func (s *Server) GetFileContent(c echo.Context, id uuid.UUID, params openapi.GetFileContentParams) error {
+	file, err := s.Store.GetFileVersion(getContext(c), getViewer(c), id, params.ContentVersion)
 	if err != nil {
 		return err
 	}

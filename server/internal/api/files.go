@@ -1,6 +1,7 @@
 package api
 
 import (
+	"cmp"
 	"net/http"
 	"time"
 
@@ -18,6 +19,9 @@ func (s *Server) ListFiles(c echo.Context, params openapi.ListFilesParams) error
 		ProjectID:  params.ProjectID,
 		FolderID:   params.FolderID,
 		StorageKey: params.StorageKey,
+		IDs:        params.ID,
+		Name:       params.Name,
+		Search:     params.Search,
 		IsPhoto:    convertOptional(params.Kind, func(kind openapi.FileKind) bool { return kind == openapi.FileKindPhoto }),
 		From:       params.From,
 		To:         params.To,
@@ -39,6 +43,15 @@ func (s *Server) GetFile(c echo.Context, id uuid.UUID) error {
 	return c.JSON(http.StatusOK, convertFile(file))
 }
 
+// ListFileVersions implements GET /files/{id}/versions.
+func (s *Server) ListFileVersions(c echo.Context, id uuid.UUID, params openapi.ListFileVersionsParams) error {
+	page, err := s.Store.ListFileVersions(getContext(c), getViewer(c), id, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	if err != nil {
+		return err
+	}
+	return c.JSON(http.StatusOK, openapi.FilePage{Items: convertAll(page.Items, convertFile), NextCursor: page.NextCursor})
+}
+
 // ListPhotoDays implements GET /photo-days.
 func (s *Server) ListPhotoDays(c echo.Context, params openapi.ListPhotoDaysParams) error {
 	timeZone, err := time.LoadLocation(params.TimeZone)
@@ -46,7 +59,10 @@ func (s *Server) ListPhotoDays(c echo.Context, params openapi.ListPhotoDaysParam
 	if err != nil || params.TimeZone == "" || timeZone == time.Local {
 		return model.NewFieldError("timeZone", "must be an IANA time zone name")
 	}
-	days, err := s.Store.ListPhotoDays(getContext(c), getViewer(c), params.FolderID, timeZone)
+	if (params.ProjectID == nil) == (params.FolderID == nil) {
+		return model.NewFieldError("folderId", "exactly one of projectId and folderId is required")
+	}
+	days, err := s.Store.ListPhotoDays(getContext(c), getViewer(c), params.ProjectID, params.FolderID, timeZone)
 	if err != nil {
 		return err
 	}
@@ -60,25 +76,31 @@ func convertFile(file model.File) openapi.FileItem {
 	}
 	preview := file.GetPreview()
 	return openapi.FileItem{
-		ID:             file.ID,
-		ProjectID:      file.ProjectID,
-		FolderID:       file.FolderID,
-		Name:           file.Name,
-		Mime:           file.Mime,
-		Kind:           kind,
-		PreviewType:    openapi.PreviewType(preview.Type),
-		PreviewError:   (*openapi.PreviewError)(preview.Error),
-		HasThumbnail:   preview.HasThumbnail,
-		SizeBytes:      file.SizeBytes,
-		StorageKey:     file.StorageKey,
-		Source:         openapi.FileSource(file.Source),
-		UploadedBy:     file.UploadedBy,
-		UploadedByName: file.UploadedByName,
-		CreatedAt:      file.CreatedAt,
-		CapturedAt:     file.CapturedAt,
-		Lat:            file.Lat,
-		Lng:            file.Lng,
-		Caption:        file.Caption,
+		ID:               file.ID,
+		ProjectID:        file.ProjectID,
+		FolderID:         file.FolderID,
+		Name:             file.Name,
+		Mime:             file.Mime,
+		Kind:             kind,
+		PreviewType:      openapi.PreviewType(preview.Type),
+		PreviewError:     (*openapi.PreviewError)(preview.Error),
+		HasThumbnail:     preview.HasThumbnail,
+		SizeBytes:        file.SizeBytes,
+		StorageKey:       file.StorageKey,
+		Source:           openapi.FileSource(file.Source),
+		UploadedBy:       file.UploadedBy,
+		UploadedByName:   file.UploadedByName,
+		CreatedAt:        file.CreatedAt,
+		CapturedAt:       file.CapturedAt,
+		Lat:              file.Lat,
+		Lng:              file.Lng,
+		Caption:          file.Caption,
+		ContentVersion:   file.ContentVersion,
+		ContentCreatedAt: *cmp.Or(file.ReplacedAt, &file.CreatedAt),
+		SupersededAt:     file.SupersededAt,
+		ProjectCode:      file.ProjectCode,
+		ProjectTitle:     file.ProjectTitle,
+		FolderName:       file.FolderName,
 	}
 }
 

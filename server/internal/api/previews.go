@@ -9,8 +9,8 @@ import (
 )
 
 // GetFileThumbnail implements GET /files/{id}/thumbnail.
-func (s *Server) GetFileThumbnail(c echo.Context, id uuid.UUID) error {
-	file, err := s.Store.GetFile(getContext(c), getViewer(c), id)
+func (s *Server) GetFileThumbnail(c echo.Context, id uuid.UUID, params openapi.GetFileThumbnailParams) error {
+	file, err := s.Store.GetFileVersion(getContext(c), getViewer(c), id, params.ContentVersion)
 	if err != nil {
 		return err
 	}
@@ -22,7 +22,7 @@ func (s *Server) GetFileThumbnail(c echo.Context, id uuid.UUID) error {
 
 // GetFilePreview implements GET /files/{id}/preview.
 func (s *Server) GetFilePreview(c echo.Context, id uuid.UUID, params openapi.GetFilePreviewParams) error {
-	file, err := s.Store.GetFile(getContext(c), getViewer(c), id)
+	file, err := s.Store.GetFileVersion(getContext(c), getViewer(c), id, params.ContentVersion)
 	if err != nil {
 		return err
 	}

@@ -28,6 +28,7 @@ func TestConfirmationReturnsFileItem(t *testing.T) {
 		StorageKey: storageKey, Source: openapi.FileSourceLibrary, UploadedBy: &fixture.member.ID, UploadedByName: new("Anna Neri"),
 		CapturedAt: new(time.Date(2027, time.July, 15, 21, 30, 0, 0, time.UTC)),
 		Lat:        new(44.49), Lng: new(11.34), Caption: new("Crepa nell'intonaco"),
+		ContentVersion: 1, ContentCreatedAt: actual.CreatedAt, HasThumbnail: true, PreviewType: openapi.PreviewTypeImage,
 	}
 	assert.Equal(t, expected, actual)
 }

@@ -21,12 +21,13 @@ func (s *Server) CreateUpload(c echo.Context) error {
 		return err
 	}
 	declaration := model.UploadDeclaration{
-		ID:        body.ID,
-		GroupID:   body.GroupID,
-		Name:      body.Name,
-		Mime:      body.Mime,
-		SizeBytes: body.SizeBytes,
-		SHA256:    strings.ToLower(body.Sha256),
+		ID:             body.ID,
+		GroupID:        body.GroupID,
+		Name:           body.Name,
+		Mime:           body.Mime,
+		SizeBytes:      body.SizeBytes,
+		SHA256:         strings.ToLower(body.Sha256),
+		ReplacesFileID: convertToNullUUID(body.ReplacesFileID),
 	}
 	if err := declaration.Validate(); err != nil {
 		return err
@@ -35,10 +36,7 @@ func (s *Server) CreateUpload(c echo.Context) error {
 	if err := s.Storage.CheckAvailable(); err != nil {
 		return err
 	}
-	destination := model.UploadDestination{ProjectID: body.ProjectID}
-	if body.FolderID != nil {
-		destination.FolderID = uuid.NullUUID{UUID: *body.FolderID, Valid: true}
-	}
+	destination := model.UploadDestination{ProjectID: body.ProjectID, FolderID: convertToNullUUID(body.FolderID)}
 	upload, err := s.Store.DeclareUpload(getContext(c), getViewer(c), declaration, destination, media.NewStorageKey())
 	if err != nil {
 		return err

@@ -35,6 +35,9 @@ func checkUploadContent(declaration model.UploadDeclaration, content Content) er
 	if content.SHA256 != declaration.SHA256 {
 		return model.Errorf(model.CodeUploadMismatch, "received bytes with SHA-256 %s, but sha256 is %s", content.SHA256, declaration.SHA256)
 	}
+	if !model.IsSupportedMime(declaration.Mime) {
+		return nil
+	}
 	mimeType, err := DetectMime(content.File)
 	if err != nil {
 		return err

@@ -1,12 +1,17 @@
 package model
 
 import (
+	"strings"
 	"time"
+	"unicode"
 
 	"github.com/google/uuid"
 )
 
-// The MIME types that an upload can have.
+// TrashRetention is how long a deleted file can be restored.
+const TrashRetention = 30 * 24 * time.Hour
+
+// The MIME types whose content is checked on upload.
 const (
 	MimeJPEG = "image/jpeg"
 	MimePNG  = "image/png"
@@ -16,6 +21,14 @@ const (
 // IsSupportedMime reports whether mimeType is JPEG, PNG or PDF.
 func IsSupportedMime(mimeType string) bool {
 	return mimeType == MimeJPEG || mimeType == MimePNG || mimeType == MimePDF
+}
+
+// ValidateEntryName checks the name of a file or folder.
+func ValidateEntryName(name string) error {
+	if strings.Trim(name, ". ") == "" || strings.ContainsAny(name, `/\`) || strings.ContainsFunc(name, unicode.IsControl) {
+		return NewFieldError("name", "must be a file name without path separators or control characters")
+	}
+	return nil
 }
 
 // Folder is a node of a project's folder tree.
@@ -43,6 +56,8 @@ type File struct {
 	Lat        *float64
 	Lng        *float64
 	Caption    *string
+	// ReplacedAt is when the content replaced that of an earlier version.
+	ReplacedAt *time.Time
 
 	IsPhoto bool `gorm:"->"`
 	// DetectedType is set when the content is not what Mime says.
@@ -52,6 +67,20 @@ type File struct {
 	// EffectiveAt is CapturedAt when known, otherwise CreatedAt.
 	EffectiveAt    time.Time `gorm:"->"`
 	UploadedByName *string   `gorm:"->"`
+	ContentVersion int       `gorm:"->"`
+	// SupersededAt is set on an earlier version.
+	SupersededAt *time.Time `gorm:"->"`
+	// Only a search reads the project's code and title. It and the trash read the folder's name.
+	ProjectCode  *string `gorm:"->"`
+	ProjectTitle *string `gorm:"->"`
+	FolderName   *string `gorm:"->"`
+}
+
+// TrashedFile is a deleted file that can be restored.
+type TrashedFile struct {
+	File
+	TrashedAt     time.Time
+	TrashedByName *string
 }
 
 // PhotoDay is the number of photos whose EffectiveAt falls on one calendar day.

@@ -1,9 +1,8 @@
 package model
 
 import (
-	"strings"
+	"regexp"
 	"time"
-	"unicode"
 
 	"github.com/google/uuid"
 )
@@ -14,6 +13,9 @@ const (
 	MaxUploadGroupItems = 200
 )
 
+// mimePattern is a type and a subtype of RFC 6838, in lower case.
+var mimePattern = regexp.MustCompile(`^[a-z0-9][a-z0-9!#$&^_.+-]*/[a-z0-9][a-z0-9!#$&^_.+-]*$`)
+
 // UploadDeclaration is what a client states about a file before it sends the bytes.
 type UploadDeclaration struct {
 	ID        uuid.UUID
@@ -23,19 +25,19 @@ type UploadDeclaration struct {
 	SizeBytes int64
 	// SHA256 is in lowercase hexadecimal.
 	SHA256 string `gorm:"column:sha256"`
+	// ReplacesFileID makes the upload a new version of that file.
+	ReplacesFileID uuid.NullUUID
 }
 
 // Validate checks the rules that openapi.yaml does not express.
 func (d UploadDeclaration) Validate() error {
 	switch {
-	case strings.Trim(d.Name, ". ") == "", strings.ContainsAny(d.Name, `/\`), strings.ContainsFunc(d.Name, unicode.IsControl):
-		return NewFieldError("name", "must be a file name without path separators or control characters")
-	case !IsSupportedMime(d.Mime):
-		return Errorf(CodeUnsupportedContent, "mime must be %s, %s or %s", MimeJPEG, MimePNG, MimePDF)
+	case !mimePattern.MatchString(d.Mime):
+		return NewFieldError("mime", "must be a MIME type in lower case, without parameters")
 	case d.SizeBytes > MaxUploadSizeBytes:
 		return Errorf(CodeTooLarge, "sizeBytes %d exceeds %d", d.SizeBytes, MaxUploadSizeBytes)
 	default:
-		return nil
+		return ValidateEntryName(d.Name)
 	}
 }
 

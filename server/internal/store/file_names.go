@@ -2,6 +2,7 @@ package store
 
 import (
 	"context"
+	"encoding/json"
 	"fmt"
 	"path"
 	"strings"
@@ -29,17 +30,55 @@ func (s *Store) createFileWithUnusedName(ctx context.Context, file model.File) e
 			return nil
 		}
 		var err error
-		if file.Name, err = s.findUnusedFileName(ctx, file.FolderID, requestedName); err != nil {
+		if file.Name, err = s.findUnusedFileName(ctx, file.FolderID, requestedName, []string{}); err != nil {
 			return err
 		}
 	}
 }
 
-// findUnusedFileName returns the first of "name.ext", "name (2).ext", "name (3).ext", ... that is unused in the folder.
-func (s *Store) findUnusedFileName(ctx context.Context, folderID uuid.UUID, name string) (string, error) {
+// lockFolderNames returns a folder that actor may see, to which no other transaction can add a file until this one ends.
+func (s *Store) lockFolderNames(ctx context.Context, actor model.User, id uuid.UUID) (model.Folder, error) {
+	query := folderResource.queryVisible(ctx, s, actor).Where("id = ?", id).Clauses(clause.Locking{Strength: clause.LockingStrengthUpdate})
+	folder, err := takeRow[model.Folder](query, "folder", id)
+	if model.HasCode(err, model.CodeNotFound) {
+		return folder, model.Errorf(model.CodeFolderNotFound, "folder %s not found", id)
+	}
+	return folder, err
+}
+
+// assignToFolder sets the project and folder of files in memory, and gives them distinct names that are unused there.
+func (s *Store) assignToFolder(ctx context.Context, files []model.File, folder model.Folder) error {
+	assignedNames := []string{}
+	for index := range files {
+		name, err := s.findUnusedFileName(ctx, folder.ID, files[index].Name, assignedNames)
+		if err != nil {
+			return err
+		}
+		files[index].ProjectID, files[index].FolderID, files[index].Name = folder.ProjectID, folder.ID, name
+		assignedNames = append(assignedNames, name)
+	}
+	return nil
+}
+
+// convertNameConflict turns the rejection of a file's or folder's duplicate name into a name_in_use error.
+func convertNameConflict(err error) error {
+	if !violatesConstraint(err, "files_name_key") && !violatesConstraint(err, "folders_name_key") {
+		return err
+	}
+	nameError := model.Errorf(model.CodeNameInUse, "name is in use in the folder")
+	nameError.FieldErrors = map[string]string{"name": "must be unused in the folder"}
+	return nameError
+}
+
+// findUnusedFileName returns the first of "name.ext", "name (2).ext", ... that is neither in the folder nor in reservedNames.
+func (s *Store) findUnusedFileName(ctx context.Context, folderID uuid.UUID, name string, reservedNames []string) (string, error) {
+	encodedNames, err := json.Marshal(reservedNames)
+	if err != nil {
+		return "", err
+	}
 	extension := path.Ext(name)
 	var unusedName string
-	err := s.db.WithContext(ctx).Raw(`
+	err = s.db.WithContext(ctx).Raw(`
 		WITH RECURSIVE candidates (number, name) AS (
 			SELECT 1, ?::text
 			UNION ALL
@@ -47,10 +86,12 @@ func (s *Store) findUnusedFileName(ctx context.Context, folderID uuid.UUID, name
 			WHERE EXISTS (
 				SELECT FROM files
 				WHERE files.folder_id = ? AND lower(files.name) = lower(candidates.name COLLATE natural_order)
+			) OR lower(candidates.name COLLATE natural_order) IN (
+				SELECT lower(value COLLATE natural_order) FROM jsonb_array_elements_text(?::jsonb)
 			)
 		)
 		SELECT name FROM candidates ORDER BY number DESC LIMIT 1`,
-		name, strings.TrimSuffix(name, extension), extension, folderID).Scan(&unusedName).Error
+		name, strings.TrimSuffix(name, extension), extension, folderID, string(encodedNames)).Scan(&unusedName).Error
 	if err != nil {
 		return "", fmt.Errorf("find unused file name in folder %s: %w", folderID, err)
 	}

@@ -2,6 +2,7 @@ package store
 
 import (
 	"context"
+	"database/sql"
 	"fmt"
 	"time"
 
@@ -12,6 +13,10 @@ import (
 )
 
 const fileColumns = "files.*, (SELECT display_name FROM users WHERE users.id = files.uploaded_by) AS uploaded_by_name"
+
+const fileLocationColumns = `(SELECT code FROM projects WHERE projects.id = files.project_id) AS project_code,
+	(SELECT title FROM projects WHERE projects.id = files.project_id) AS project_title,
+	(SELECT name FROM folders WHERE folders.id = files.folder_id) AS folder_name`
 
 var fileResource = resource[model.File]{
 	table:       "files",
@@ -39,7 +44,12 @@ type FileQuery struct {
 	ProjectID  *uuid.UUID
 	FolderID   *uuid.UUID
 	StorageKey *string
-	IsPhoto    *bool
+	IDs        *[]uuid.UUID
+	// Name is compared ignoring case.
+	Name *string
+	// Search holds words that must all occur in the name or the caption.
+	Search  *string
+	IsPhoto *bool
 	// From and To are a half-open range of File.EffectiveAt.
 	From       *time.Time
 	To         *time.Time
@@ -49,18 +59,11 @@ type FileQuery struct {
 // ListFiles returns one page of the files that viewer may see.
 // It returns a not_found error if fileQuery names a project or folder that viewer may not see.
 func (s *Store) ListFiles(ctx context.Context, viewer model.User, fileQuery FileQuery, request PageRequest) (Page[model.File], error) {
-	if fileQuery.ProjectID != nil {
-		if err := s.CheckProjectVisible(ctx, viewer, *fileQuery.ProjectID); err != nil {
-			return Page[model.File]{}, err
-		}
-	}
-	if fileQuery.FolderID != nil {
-		if err := s.checkFolderVisible(ctx, viewer, *fileQuery.FolderID); err != nil {
-			return Page[model.File]{}, err
-		}
+	if err := s.checkFileQueryVisible(ctx, viewer, fileQuery); err != nil {
+		return Page[model.File]{}, err
 	}
 	query := fileQuery.restrictQuery(fileResource.queryRows(ctx, s, viewer))
-	spansProjects := fileQuery.ProjectID == nil && fileQuery.FolderID == nil && fileQuery.StorageKey == nil
+	spansProjects := fileQuery.ProjectID == nil && fileQuery.FolderID == nil && fileQuery.StorageKey == nil && fileQuery.IDs == nil
 	if spansProjects && isActiveMember(viewer) {
 		var err error
 		if query, err = s.whereInResultOf(ctx, query, "files.project_id", selectAssignedProjectIDs(viewer.ID)); err != nil {
@@ -73,6 +76,18 @@ func (s *Store) ListFiles(ctx context.Context, viewer model.User, fileQuery File
 	return findPage(query, fileDateOrder, request)
 }
 
+func (s *Store) checkFileQueryVisible(ctx context.Context, viewer model.User, fileQuery FileQuery) error {
+	if fileQuery.ProjectID != nil {
+		if err := s.CheckProjectVisible(ctx, viewer, *fileQuery.ProjectID); err != nil {
+			return err
+		}
+	}
+	if fileQuery.FolderID != nil {
+		return s.checkFolderVisible(ctx, viewer, *fileQuery.FolderID)
+	}
+	return nil
+}
+
 func (fileQuery FileQuery) restrictQuery(query *gorm.DB) *gorm.DB {
 	if fileQuery.ProjectID != nil {
 		query = query.Where("files.project_id = ?", *fileQuery.ProjectID)
@@ -81,7 +96,18 @@ func (fileQuery FileQuery) restrictQuery(query *gorm.DB) *gorm.DB {
 		query = query.Where("files.folder_id = ?", *fileQuery.FolderID)
 	}
 	if fileQuery.StorageKey != nil {
-		query = query.Where("files.storage_key = ?", *fileQuery.StorageKey)
+		query = query.Where(`files.id IN (
+			SELECT id FROM files WHERE storage_key = @key UNION ALL SELECT file_id FROM file_versions WHERE storage_key = @key
+		)`, sql.Named("key", *fileQuery.StorageKey))
+	}
+	if fileQuery.Name != nil {
+		query = query.Where("lower(files.name) = lower(? COLLATE natural_order)", *fileQuery.Name)
+	}
+	if fileQuery.IDs != nil {
+		query = query.Where("files.id IN ?", *fileQuery.IDs)
+	}
+	if fileQuery.Search != nil {
+		query = whereAllWordsMatch(query.Select(fileColumns+", "+fileLocationColumns), fileQuery.Search, matchesFile)
 	}
 	if fileQuery.IsPhoto != nil {
 		query = query.Where("files.is_photo = ?", *fileQuery.IsPhoto)
@@ -100,20 +126,26 @@ func (s *Store) GetFile(ctx context.Context, viewer model.User, id uuid.UUID) (m
 	return fileResource.getRow(ctx, s, viewer, id)
 }
 
-// ListPhotoDays counts the photos of a folder that viewer may see per calendar day in timeZone, newest first.
-func (s *Store) ListPhotoDays(ctx context.Context, viewer model.User, folderID uuid.UUID, timeZone *time.Location) ([]model.PhotoDay, error) {
-	if err := s.checkFolderVisible(ctx, viewer, folderID); err != nil {
+// ListPhotoDays counts the photos of a folder, or of a project if folderID is nil, per calendar day in timeZone, newest first.
+// It returns a not_found error if viewer may not see that folder or project.
+func (s *Store) ListPhotoDays(
+	ctx context.Context, viewer model.User, projectID, folderID *uuid.UUID, timeZone *time.Location,
+) ([]model.PhotoDay, error) {
+	fileQuery := FileQuery{ProjectID: projectID, FolderID: folderID, IsPhoto: new(true)}
+	if err := s.checkFileQueryVisible(ctx, viewer, fileQuery); err != nil {
 		return nil, err
 	}
+	query := fileResource.queryVisible(ctx, s, viewer)
+	if folderID != nil {
+		// Checking the folder instead of each file lets PostgreSQL read only the index.
+		query = s.db.WithContext(ctx).Table("files").Where("EXISTS (?)", folderResource.queryVisible(ctx, s, viewer).Where("folders.id = ?", *folderID))
+	}
 	var days []model.PhotoDay
-	// Checking the folder instead of each file lets PostgreSQL read only the index.
-	visibleFolder := folderResource.queryVisible(ctx, s, viewer).Where("folders.id = ?", folderID)
-	err := s.db.WithContext(ctx).Table("files").Where("EXISTS (?)", visibleFolder).
+	err := fileQuery.restrictQuery(query).
 		Select("(files.effective_at AT TIME ZONE ?)::date AS date, count(*) AS photo_count", timeZone.String()).
-		Where("files.folder_id = ? AND files.is_photo", folderID).
 		Group("date").Order("date DESC").Scan(&days).Error
 	if err != nil {
-		return nil, fmt.Errorf("count photos per day in folder %s: %w", folderID, err)
+		return nil, fmt.Errorf("count photos per day: %w", err)
 	}
 	return days, nil
 }

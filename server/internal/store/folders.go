@@ -2,6 +2,7 @@ package store
 
 import (
 	"context"
+	"fmt"
 
 	"github.com/google/uuid"
 	"gorm.io/gorm"
@@ -46,6 +47,42 @@ func (s *Store) ListFolders(ctx context.Context, viewer model.User, projectID uu
 	}
 	query := folderResource.queryRows(ctx, s, viewer).Where("folders.project_id = ?", projectID)
 	return findPage(query, folderOrder, request)
+}
+
+// GetFolder returns a folder that viewer may see. If it left one of viewer's projects, the error is folder_moved.
+func (s *Store) GetFolder(ctx context.Context, viewer model.User, id uuid.UUID) (openapi.Folder, error) {
+	folder, notFoundError := folderResource.getRow(ctx, s, viewer, id)
+	if !model.HasCode(notFoundError, model.CodeNotFound) {
+		return folder, notFoundError
+	}
+	var formerProjectCount int64
+	err := s.db.WithContext(ctx).Table("former_folder_projects").Where("folder_id = ?", id).
+		Where(isProjectVisible(viewer, "former_folder_projects.project_id")).Count(&formerProjectCount).Error
+	if err != nil {
+		return folder, fmt.Errorf("count former projects of folder %s: %w", id, err)
+	}
+	if formerProjectCount > 0 {
+		return folder, model.Errorf(model.CodeFolderMoved, "folder %s was moved to another project", id)
+	}
+	return folder, notFoundError
+}
+
+// CreateFolder creates a folder in a project that actor may see. A foreign key refuses a parent in another project.
+func (s *Store) CreateFolder(ctx context.Context, actor model.User, input openapi.NewFolder) (openapi.Folder, error) {
+	values := rowValues{"project_id": input.ProjectID, "parent_id": input.ParentID, "name": input.Name}
+	folder, err := folderResource.createRow(ctx, s, actor, input.ID, values)
+	return folder, convertNameConflict(err)
+}
+
+// RenameFolder renames a folder that actor may see.
+func (s *Store) RenameFolder(ctx context.Context, actor model.User, id uuid.UUID, name string) (openapi.Folder, error) {
+	folder, err := folderResource.updateRow(ctx, s, actor, id, nil, rowValues{"name": name})
+	return folder, convertNameConflict(err)
+}
+
+// DeleteFolder deletes a folder that actor may see, with its subfolders. Their files go to the trash.
+func (s *Store) DeleteFolder(ctx context.Context, actor model.User, id uuid.UUID) error {
+	return folderResource.deleteRow(ctx, s, actor, id)
 }
 
 func (s *Store) checkFolderVisible(ctx context.Context, viewer model.User, id uuid.UUID) error {

@@ -37,16 +37,24 @@ var queryCountByRequest = map[string]int64{
 	"/quotes?projectId={projects}":   3,
 	"/quotes/{quotes}":               2,
 
-	"/folders?projectId={projects}":               3,
-	"/files":                                      2,
-	"/files?sort=name":                            2,
-	"/files?projectId={projects}":                 3,
-	"/files?folderId={folders}":                   3,
-	"/files/{files}":                              2,
-	"/files/{files}/content":                      2,
-	"/files/{files}/preview":                      2,
-	"/files/{files}/thumbnail":                    2,
-	"/photo-days?timeZone=UTC&folderId={folders}": 3,
+	"/folders?projectId={projects}":                 3,
+	"/folders/{folders}":                            2,
+	"/files?search=rilievo":                         2,
+	"/files?id={files}":                             2,
+	"/files/{files}/versions":                       3,
+	"/files/{files}/content?contentVersion=1":       2,
+	"/photo-days?timeZone=UTC&projectId={projects}": 3,
+	"/trash?projectId={projects}":                   3,
+	"/trash/{trash}/thumbnail":                      2,
+	"/files":                                        2,
+	"/files?sort=name":                              2,
+	"/files?projectId={projects}":                   3,
+	"/files?folderId={folders}":                     3,
+	"/files/{files}":                                2,
+	"/files/{files}/content":                        2,
+	"/files/{files}/preview":                        2,
+	"/files/{files}/thumbnail":                      2,
+	"/photo-days?timeZone=UTC&folderId={folders}":   3,
 
 	"/activity":                      2,
 	"/activity?projectId={projects}": 3,
@@ -61,7 +69,7 @@ var routesWithoutRows = []string{"/healthz", "/.well-known/apple-app-site-associ
 
 // newIDReplacer replaces {table} with the ID of that table's only row.
 func newIDReplacer(database *apitest.Database) *strings.Replacer {
-	var pairs []string
+	pairs := []string{"{trash}", database.QueryID("SELECT id FROM trashed_files").String()}
 	for _, table := range []string{"projects", "clients", "quotes", "folders", "files", "appointments", "reminders"} {
 		pairs = append(pairs, "{"+table+"}", database.QueryID("SELECT id FROM "+table).String())
 	}
@@ -98,13 +106,14 @@ func TestQueryCountDoesNotDependOnRowCount(t *testing.T) {
 		fixture.insertRows(projectID, fixture.userID, "Rilievo", 1)
 		storageKey := apitest.QueryValue[string](fixture.Database, "SELECT storage_key FROM files")
 		require.NoError(t, os.WriteFile(filepath.Join(fixture.mediaDirectory, storageKey), apitest.NewJPEG(t, 40, 30), 0o600))
+		fixture.Exec("INSERT INTO trashed_files SELECT gen_random_uuid(), project_id, storage_key, to_jsonb(files) FROM files")
 		idReplacer := newIDReplacer(fixture.Database)
 		var queryCount atomic.Int64
 		require.NoError(t, fixture.store.ObserveQueries(func() { queryCount.Add(1) }))
 		expected := maps.Clone(queryCountByRequest)
 		if role == model.RoleMember {
 			// These lists first read the member's projects.
-			for _, request := range []string{"/files", "/files?sort=name", "/activity"} {
+			for _, request := range []string{"/files", "/files?sort=name", "/files?search=rilievo", "/activity"} {
 				expected[request]++
 			}
 		}

@@ -32,6 +32,11 @@ func matchesProjectOrClient(word string) clause.Expr {
 		containsWord("projects.search_text", word), containsWord("clients.search_name", word))
 }
 
+// matchesFile uses LIKE, which the trigram index supports. Normalization removes backslashes, so only "%" and "_" need escaping.
+func matchesFile(word string) clause.Expr {
+	return gorm.Expr(`files.search_text LIKE '%' || replace(replace(normalize_search_text(?), '%', '\%'), '_', '\_') || '%'`, word)
+}
+
 // containsWord requires textColumn to be normalized by normalize_search_text.
 func containsWord(textColumn, word string) clause.Expr {
 	// strpos treats "%" and "_" as text. The subquery normalizes the word once per statement.

@@ -71,12 +71,13 @@ func (s *Store) reopenUploadGroup(ctx context.Context, ownerID, groupID uuid.UUI
 	return nil
 }
 
-// upsertFileAddedActivity describes the group's files that are still in its project, oldest first.
+// upsertFileAddedActivity describes the group's new files that are still in its project, oldest first. A trigger records versions.
 func (s *Store) upsertFileAddedActivity(ctx context.Context, group uploadGroup) error {
 	addedFiles := s.db.Table("uploads").
 		Select("describe_added_files(array_agg(files.id ORDER BY files.created_at, files.id)) AS details").
 		Joins("JOIN files ON files.id = uploads.file_id").
 		Where("uploads.owner_id = ? AND uploads.group_id = ? AND files.project_id = ?", group.OwnerID, group.ID, group.ProjectID).
+		Where("uploads.replaces_file_id IS NULL").
 		Having("count(*) > 0")
 	// The subquery on users yields no actor if the owner was deleted.
 	err := s.db.WithContext(ctx).Exec(`

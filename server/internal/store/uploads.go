@@ -29,7 +29,13 @@ func (s *Store) DeclareUpload(
 		if err != nil {
 			return err
 		}
-		if upload.FileID == nil && destination.FolderID.Valid {
+		if upload.FileID != nil {
+			return nil
+		}
+		if upload.ReplacesFileID.Valid {
+			return transaction.lockReplacedFile(ctx, owner, upload.ReplacesFileID.UUID)
+		}
+		if destination.FolderID.Valid {
 			_, err = transaction.lockDestinationFolder(ctx, destination)
 		}
 		return err
@@ -82,13 +88,13 @@ func (s *Store) StartUploadTransfer(ctx context.Context, owner model.User, id uu
 	return upload, nil
 }
 
-// ConfirmUpload creates the file of an upload. A repeat returns the same file.
+// ConfirmUpload creates the file or the version of an upload. A repeat returns the same file.
 // hasContent runs under the upload's row lock, which the removal of unconfirmed bytes also takes.
 func (s *Store) ConfirmUpload(
 	ctx context.Context, owner model.User, confirmation model.UploadConfirmation, hasContent func(storageKey string) (bool, error),
 ) (model.File, error) {
 	var file model.File
-	err := s.RunInTransaction(ctx, func(transaction *Store) error {
+	err := s.runAsActor(ctx, owner, func(transaction *Store) error {
 		upload, err := transaction.lockUpload(ctx, owner, confirmation.StorageKey)
 		if err != nil {
 			return err
@@ -143,14 +149,8 @@ func (s *Store) createUploadedFile(
 	if err := s.reopenUploadGroup(ctx, owner.ID, upload.GroupID); err != nil {
 		return model.File{}, err
 	}
-	folderID, err := s.lockDestinationFolder(ctx, upload.UploadDestination)
-	if err != nil {
-		return model.File{}, err
-	}
 	file := model.File{
-		ID:         uuid.New(),
 		ProjectID:  upload.ProjectID,
-		FolderID:   folderID,
 		Name:       upload.Name,
 		Mime:       upload.Mime,
 		SizeBytes:  upload.SizeBytes,
@@ -162,13 +162,31 @@ func (s *Store) createUploadedFile(
 		Lng:        confirmation.Lng,
 		Caption:    confirmation.Caption,
 	}
-	if err := s.createFileWithUnusedName(ctx, file); err != nil {
+	fileID, err := s.saveUploadedContent(ctx, owner, upload, file)
+	if err != nil {
 		return model.File{}, err
 	}
-	if err := s.updateUpload(ctx, upload.Upload, "file_id", file.ID); err != nil {
+	if err := s.updateUpload(ctx, upload.Upload, "file_id", fileID); err != nil {
 		return model.File{}, err
 	}
-	return s.GetFile(ctx, owner, file.ID)
+	return s.GetFile(ctx, owner, fileID)
+}
+
+// saveUploadedContent stores file as a new version or as a new file, and returns the file's ID.
+func (s *Store) saveUploadedContent(ctx context.Context, owner model.User, upload uploadWithDestination, file model.File) (uuid.UUID, error) {
+	if upload.ReplacesFileID.Valid {
+		replacedID := upload.ReplacesFileID.UUID
+		if err := s.lockReplacedFile(ctx, owner, replacedID); err != nil {
+			return uuid.Nil, err
+		}
+		return replacedID, s.replaceFileContent(ctx, replacedID, file)
+	}
+	folderID, err := s.lockDestinationFolder(ctx, upload.UploadDestination)
+	if err != nil {
+		return uuid.Nil, err
+	}
+	file.ID, file.FolderID = uuid.New(), folderID
+	return file.ID, s.createFileWithUnusedName(ctx, file)
 }
 
 // queryUploads selects the uploads of owner into existing projects that owner may see.

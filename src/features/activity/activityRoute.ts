@@ -14,12 +14,17 @@ export function getActivityRoute({
   const { appointmentId, clientId, fileId, folderId, quoteId } = details;
   switch (type) {
     case 'file_added':
+    case 'file_moved':
+    case 'file_restored':
+    case 'file_replaced':
       if (fileId) {
         return { name: 'FilePreview', params: { fileId } };
       }
       return projectId && folderId
         ? { name: 'Folder', params: { projectId, folderId } }
         : undefined;
+    case 'file_deleted':
+    case 'folder_deleted':
     case 'project_status':
       return projectId ? { name: 'Project', params: { projectId } } : undefined;
     case 'quote_status':

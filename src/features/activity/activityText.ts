@@ -4,26 +4,50 @@ import { getFirstName } from '../../shared/format';
 
 type Activity = Schemas['Activity'];
 
-function getFileAddedTitle(
+type FileEvent =
+  'added' | 'moved' | 'movedOut' | 'deleted' | 'restored' | 'replaced';
+
+const FILE_EVENT_BY_TYPE: Partial<Record<Activity['type'], FileEvent>> = {
+  file_added: 'added',
+  file_moved: 'moved',
+  file_deleted: 'deleted',
+  file_restored: 'restored',
+  file_replaced: 'replaced',
+};
+
+function getFileTitle(
   t: TFunction,
+  event: FileEvent,
   { actorName, details }: Activity,
 ): string {
-  const { fileCount = 1, photoCount, fileName } = details;
-  const keyGroup = actorName ? 'byActor' : 'withoutActor';
-  const actor = getFirstName(actorName ?? '');
+  const { fileCount = 1, photoCount, fileName, folderName } = details;
+  const keyGroup =
+    `activity.${event}.${actorName ? 'byActor' : 'withoutActor'}` as const;
+  const values = { actor: getFirstName(actorName ?? ''), folderName };
   if (photoCount === fileCount) {
-    return t(`activity.${keyGroup}.photos`, { actor, count: fileCount });
+    return t(`${keyGroup}.photos`, { ...values, count: fileCount });
   }
   return fileName
-    ? t(`activity.${keyGroup}.namedFile`, { actor, fileName })
-    : t(`activity.${keyGroup}.files`, { actor, count: fileCount });
+    ? t(`${keyGroup}.namedFile`, { ...values, fileName })
+    : t(`${keyGroup}.files`, { ...values, count: fileCount });
 }
 
 /** Translates an activity. A row that the web system inserted without details shows its own `summary`. */
 export function getActivityTitle(t: TFunction, activity: Activity): string {
-  const { type, details } = activity;
-  if (type === 'file_added' && details.fileCount) {
-    return getFileAddedTitle(t, activity);
+  const { type, actorName, details } = activity;
+  const fileEvent =
+    details.moveDirection === 'out' ? 'movedOut' : FILE_EVENT_BY_TYPE[type];
+  if (fileEvent && details.fileCount) {
+    return getFileTitle(t, fileEvent, activity);
+  }
+  if (type === 'folder_deleted' && details.folderName) {
+    return t(
+      `activity.folderDeleted.${actorName ? 'byActor' : 'withoutActor'}`,
+      {
+        actor: getFirstName(actorName ?? ''),
+        folderName: details.folderName,
+      },
+    );
   }
   if (type === 'project_status' && details.projectStatus) {
     return t(`activity.project.${details.projectStatus}`);

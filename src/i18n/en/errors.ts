@@ -8,6 +8,10 @@ export const errors = {
   wrong_password: 'The current password is wrong',
   not_found: 'This was deleted, or you no longer have access to it.',
   folder_not_found: 'The folder was deleted. Choose another one.',
+  folder_moved: 'The folder was moved to another project.',
+  replaced_file_not_found:
+    'The file to replace was deleted or moved to another project.',
+  name_in_use: 'This name is already used in the folder.',
   conflict: 'This was changed elsewhere. Reload it and try again.',
   stale_version: 'This was changed elsewhere while you were editing it.',
   upload_incomplete: 'The file did not arrive in full. Try again.',

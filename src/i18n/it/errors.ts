@@ -10,6 +10,10 @@ export const errors: typeof english = {
   wrong_password: 'La password attuale è errata',
   not_found: 'L’elemento è stato eliminato o non è più accessibile.',
   folder_not_found: 'La cartella è stata eliminata. Scegline un’altra.',
+  folder_moved: 'La cartella è stata spostata in un’altra pratica.',
+  replaced_file_not_found:
+    'Il file da sostituire è stato eliminato o spostato in un’altra pratica.',
+  name_in_use: 'Questo nome è già usato nella cartella.',
   conflict: 'L’elemento è stato modificato altrove. Ricaricalo e riprova.',
   stale_version: 'L’elemento è cambiato mentre lo stavi modificando.',
   upload_incomplete: 'Il file non è arrivato per intero. Riprova.',

@@ -6,6 +6,11 @@ import {
 
 const KNOWN_TYPES: Record<Schemas['ActivityType'], true> = {
   file_added: true,
+  file_moved: true,
+  file_deleted: true,
+  file_restored: true,
+  file_replaced: true,
+  folder_deleted: true,
   project_status: true,
   quote_status: true,
   client_change: true,

@@ -18,6 +18,11 @@ import { PhotoStrip } from './PhotoStrip';
 
 const ICON_BY_TYPE: Record<Schemas['ActivityType'], IconName> = {
   file_added: 'file',
+  file_moved: 'folder',
+  file_deleted: 'delete',
+  file_restored: 'history',
+  file_replaced: 'refresh',
+  folder_deleted: 'delete',
   project_status: 'folder',
   quote_status: 'quote',
   client_change: 'person',
