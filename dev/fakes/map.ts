@@ -6,5 +6,7 @@ export function createPreviewMapServices(): MapServices {
   // The key is part of a build, so this switch takes effect at the next launch.
   return {
     MapView: getSwitch('mapKey') === 'present' ? FakeMapView : undefined,
+    openMapsApp: async location =>
+      console.info(`Open maps at ${JSON.stringify(location)}`),
   };
 }

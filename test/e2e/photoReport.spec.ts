@@ -32,12 +32,16 @@ async function openReportForm(page: Page) {
   await pressButton(page, 'Photo report');
 }
 
-/** Creates the report, saves it to Pratiche edilizie, and returns its row and the text of each page. */
-async function saveReport(page: Page, server: TestServer) {
+async function uploadReport(page: Page, folderName = /^Foto cantiere/) {
   await pressButton(page, 'Create report');
   await page.getByText(/^Page 1 of/).waitFor();
   await pressButton(page, 'Save to folder');
-  await page.getByRole('radio', { name: /^Pratiche edilizie/ }).click();
+  await page.getByRole('radio', { name: folderName }).click();
+}
+
+/** Creates the report, saves it to Pratiche edilizie, and returns its row and the text of each page. */
+async function saveReport(page: Page, server: TestServer) {
+  await uploadReport(page, /^Pratiche edilizie/);
 
   const findReports = () =>
     server.query("SELECT * FROM files WHERE mime = 'application/pdf'");
@@ -181,6 +185,100 @@ test.describe('with 3 selected photos', () => {
       'IMG_2.jpg was deleted',
     );
     await expect(page.getByLabel('Caption of photo 2')).toHaveValue('Crepa');
+  });
+
+  test('three deleted photos are named at once', async ({ page, server }) => {
+    await server.query('DELETE FROM files');
+
+    await pressButton(page, 'Create report');
+
+    await expect(page.getByRole('alert')).toContainText(
+      'IMG_1.jpg, IMG_2.jpg, IMG_3.jpg',
+    );
+  });
+
+  test('the form is locked while the report is created', async ({
+    page,
+    server,
+  }) => {
+    await server.addFault({
+      method: 'POST',
+      pathPrefix: '/projects/',
+      action: 'hang',
+    });
+
+    await pressButton(page, 'Create report');
+
+    await expect(
+      page.getByRole('textbox', { name: 'Title' }),
+    ).not.toBeEditable();
+    await expect(page.getByLabel('Caption of photo 1')).not.toBeEditable();
+    await expect(
+      page.getByRole('radio', { name: '4 photos per page' }),
+    ).toBeDisabled();
+    await expect(
+      page.getByRole('button', { name: 'Leave out photo 1' }),
+    ).toBeDisabled();
+  });
+
+  test('Cancel unlocks the form', async ({ page, server }) => {
+    await server.addFault({
+      method: 'POST',
+      pathPrefix: '/projects/',
+      action: 'hang',
+    });
+    await pressButton(page, 'Create report');
+
+    await pressButton(page, 'Cancel');
+
+    await expect(page.getByLabel('Caption of photo 1')).toBeEditable();
+  });
+
+  test('a report is called saved once the server has it', async ({
+    page,
+    server,
+  }) => {
+    await uploadReport(page);
+
+    await expect(page.getByText('Saved to Foto cantiere')).toBeVisible();
+    expect(
+      await server.query("SELECT id FROM files WHERE mime = 'application/pdf'"),
+    ).toHaveLength(1);
+  });
+
+  test('a report whose upload hangs is not called saved', async ({
+    page,
+    server,
+  }) => {
+    await server.addFault({
+      method: 'PUT',
+      pathPrefix: '/uploads/',
+      action: 'hang',
+    });
+
+    await uploadReport(page);
+
+    await expect(page.getByText('Uploading to Foto cantiere…')).toBeVisible();
+  });
+
+  test('a report whose upload is refused gives the reason', async ({
+    page,
+    server,
+  }) => {
+    await server.addFault({
+      method: 'POST',
+      pathPrefix: '/uploads',
+      status: 413,
+    });
+
+    await uploadReport(page);
+
+    await expect(page.getByRole('alert')).toHaveText(
+      /^Not saved to Foto cantiere\. .*too large/,
+    );
+    await expect(
+      page.getByRole('button', { name: 'View uploads' }),
+    ).toBeVisible();
   });
 
   test('Edit returns from the preview to the entered values', async ({

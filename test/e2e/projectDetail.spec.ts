@@ -34,6 +34,24 @@ function readRecentProjects(page: Page) {
   );
 }
 
+test('tapping the address opens the site in the maps app', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await server.query('UPDATE projects SET lat = 44.49, lng = 11.32');
+  await openProject(page, phone);
+  const message = page.waitForEvent('console', event =>
+    event.text().startsWith('Open maps'),
+  );
+
+  await page.getByRole('link', { name: /^Address/ }).click();
+
+  expect((await message).text()).toBe(
+    'Open maps at {"address":"Via Saragozza 88, Bologna","position":{"lat":44.49,"lng":11.32}}',
+  );
+});
+
 test('a project shows its client, address, dates, assignees and folders', async ({
   page,
   phone,

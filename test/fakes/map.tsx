@@ -1,6 +1,7 @@
 import { useImperativeHandle } from 'react';
 import { Button } from 'react-native';
 import type {
+  MapLocation,
   MapRegion,
   MapServices,
   MapViewProps,
@@ -20,5 +21,9 @@ export function createFakeMapServices() {
     ));
   }
 
-  return { MapView: FakeMapView as MapServices['MapView'], showMapRegion };
+  return {
+    MapView: FakeMapView as MapServices['MapView'],
+    showMapRegion,
+    openMapsApp: jest.fn(async (_location: MapLocation) => {}),
+  };
 }

@@ -27,7 +27,49 @@ test('photo report', async ({ page, t, saveScreenshot }) => {
   await saveScreenshot('report-preview');
   await findButton(page, t('reports.saveToFolder')).click();
   await page.getByRole('radio', { name: /^Foto cantiere/ }).click();
+  await page
+    .getByText(t('reports.upload.saved', { folder: 'Foto cantiere' }))
+    .waitFor();
   await saveScreenshot('report-saved');
+});
+
+test('photo report with an upload error', async ({
+  page,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await findButton(page, /^Foto cantiere/).click();
+  await openReportForm(page, t, 6);
+  await findButton(page, t('reports.create')).click();
+  await page.locator('canvas').first().waitFor({ timeout: 60_000 });
+  await server.addFault({
+    method: 'POST',
+    pathPrefix: '/uploads',
+    status: 413,
+  });
+  await findButton(page, t('reports.saveToFolder')).click();
+  await page.getByRole('radio', { name: /^Foto cantiere/ }).click();
+  await page.getByRole('alert').waitFor();
+  await saveScreenshot('report-upload-error');
+});
+
+test('photo report with the deleted-photos error', async ({
+  page,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await findButton(page, /^Foto cantiere/).click();
+  await openReportForm(page, t, 6);
+  await server.query(
+    `DELETE FROM files WHERE id IN (
+       SELECT files.id FROM files JOIN projects ON projects.id = project_id
+       WHERE code = '26-014' AND is_photo ORDER BY captured_at DESC NULLS LAST LIMIT 3)`,
+  );
+  await findButton(page, t('reports.create')).click();
+  await page.getByRole('alert').waitFor();
+  await saveScreenshot('report-deleted-photos');
 });
 
 test('photo report loading, then each error', async ({

@@ -3,6 +3,7 @@ export const projectDetail = {
   updated: 'Updated {{time}}',
   client: 'Client',
   address: 'Address',
+  noMapsApp: 'This phone has no maps app.',
   dates: 'Dates',
   startDate: 'From {{date}}',
   assignees: 'Assignees',

@@ -14,9 +14,10 @@ export const reports = {
   create: 'Create report',
   creating: 'Creating the report…',
   photosRefused_one:
-    '{{name}} was deleted or cannot be read, and is now left out. Create the report again.',
+    '{{names}} was deleted or cannot be read, and is now left out. Create the report again.',
   photosRefused_other:
-    '{{count}} photos were deleted or cannot be read, and are now left out. Create the report again.',
+    '{{count}} photos were deleted or cannot be read, and are now left out: {{names}}. Create the report again.',
+  moreNames: '{{names}} and {{count}} more',
   tooMany: {
     title: 'Maximum {{max}} photos per report',
     message:
@@ -26,5 +27,11 @@ export const reports = {
   preview: 'Preview',
   edit: 'Edit',
   saveToFolder: 'Save to folder',
-  queued: 'Added to your uploads for {{folder}}',
+  upload: {
+    pending: 'Uploading to {{folder}}…',
+    retrying: 'Not in {{folder}} yet. Trying again…',
+    saved: 'Saved to {{folder}}',
+    failed: 'Not saved to {{folder}}. {{reason}}',
+    stopped: 'The upload to {{folder}} was stopped.',
+  },
 };

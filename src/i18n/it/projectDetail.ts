@@ -5,6 +5,7 @@ export const projectDetail: typeof english = {
   updated: 'Ultima modifica: {{time}}',
   client: 'Cliente',
   address: 'Indirizzo',
+  noMapsApp: 'Su questo telefono non c’è un’app di mappe.',
   dates: 'Periodo',
   startDate: 'Inizio: {{date}}',
   assignees: 'Incaricati',

@@ -17,9 +17,10 @@ export const reports: typeof english = {
   create: 'Crea il PDF',
   creating: 'Creazione del PDF…',
   photosRefused_one:
-    'La foto {{name}} è stata eliminata o non è leggibile, ed è ora esclusa. Crea di nuovo il PDF.',
+    'La foto {{names}} è stata eliminata o non è leggibile, ed è ora esclusa. Crea di nuovo il PDF.',
   photosRefused_other:
-    '{{count}} foto sono state eliminate o non sono leggibili, e sono ora escluse. Crea di nuovo il PDF.',
+    '{{count}} foto sono state eliminate o non sono leggibili, e sono ora escluse: {{names}}. Crea di nuovo il PDF.',
+  moreNames: '{{names}} e {{count}} in più',
   tooMany: {
     title: 'Massimo {{max}} foto per documento',
     message:
@@ -29,5 +30,11 @@ export const reports: typeof english = {
   preview: 'Anteprima',
   edit: 'Modifica',
   saveToFolder: 'Salva in cartella',
-  queued: 'In coda per il caricamento in {{folder}}',
+  upload: {
+    pending: 'Caricamento in {{folder}}…',
+    retrying: 'Non è ancora in {{folder}}. Nuovo tentativo…',
+    saved: 'Salvato in {{folder}}',
+    failed: 'Non salvato in {{folder}}. {{reason}}',
+    stopped: 'Il caricamento in {{folder}} è stato interrotto.',
+  },
 };

@@ -35,7 +35,15 @@ export interface MapViewProps {
   onClusterPress(pins: MapPin[]): void;
 }
 
+export interface MapLocation {
+  address: string;
+  /** Without it, the maps app searches for `address`. */
+  position: Coordinates | undefined;
+}
+
 export interface MapServices {
   /** Fills its parent. Undefined in an Android build without a map key. */
   MapView: ComponentType<MapViewProps> | undefined;
+  /** Shows `location` in the phone's own maps app. Rejects when the phone has none. */
+  openMapsApp(location: MapLocation): Promise<void>;
 }

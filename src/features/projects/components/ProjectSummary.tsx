@@ -1,16 +1,25 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, View, type Insets } from 'react-native';
 import type { Schemas } from '../../../shared/api';
+import { useDevice } from '../../../shared/device';
 import { useFormatters } from '../../../shared/format';
 import { MIN_TOUCH_SIZE, spacing } from '../../../shared/theme';
-import { Icon, Text, Touchable, type IconName } from '../../../shared/ui';
+import {
+  Icon,
+  Text,
+  Touchable,
+  useToast,
+  type IconName,
+} from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { LatestPhotos } from './LatestPhotos';
 import { ProjectStatusBadge } from './ProjectStatusBadge';
 
 const LINE_HEIGHT = 30;
+// The two links are adjacent, so each touch target grows away from the other.
+const LINK_HIT_SLOP = MIN_TOUCH_SIZE - LINE_HEIGHT;
 
 interface DetailLineProps {
   icon: IconName;
@@ -18,6 +27,7 @@ interface DetailLineProps {
   label: string;
   value: string;
   onPress?(): void;
+  hitSlop?: Insets;
 }
 
 function DetailLine({
@@ -25,6 +35,7 @@ function DetailLine({
   label,
   value,
   onPress,
+  hitSlop,
 }: DetailLineProps): ReactElement {
   const lineProps = { 'aria-label': `${label}: ${value}`, style: styles.line };
   const content = (
@@ -42,15 +53,15 @@ function DetailLine({
   return onPress ? (
     <Touchable
       role="link"
-      // The next line would take the touches that overlap it, so the target grows upwards.
-      hitSlop={{ top: MIN_TOUCH_SIZE - LINE_HEIGHT }}
+      hitSlop={hitSlop}
       onPress={() => onPress()}
       {...lineProps}
     >
       {content}
     </Touchable>
   ) : (
-    <View accessible {...lineProps}>
+    // The line would otherwise take the touches in the `hitSlop` of the link above it.
+    <View accessible pointerEvents="none" {...lineProps}>
       {content}
     </View>
   );
@@ -66,8 +77,20 @@ export function ProjectSummary({
   const navigation = useNavigation();
   const { formatDate, formatElapsedTime } = useFormatters();
   const now = useCurrentTime();
+  const { openMapsApp } = useDevice();
+  const showToast = useToast();
   const startDate = formatDate(project.startDate);
   const assigneeNames = project.assignees.map(user => user.displayName);
+
+  function openAddress(): void {
+    const { address, lat, lng } = project;
+    const position =
+      lat === undefined || lng === undefined ? undefined : { lat, lng };
+    openMapsApp({ address, position }).catch(() =>
+      showToast(t('projectDetail.noMapsApp')),
+    );
+  }
+
   return (
     <View style={styles.summary}>
       <View style={styles.statusLine}>
@@ -85,6 +108,7 @@ export function ProjectSummary({
         icon="person"
         label={t('projectDetail.client')}
         value={project.clientName}
+        hitSlop={{ top: LINK_HIT_SLOP }}
         onPress={() =>
           navigation.navigate('Client', { clientId: project.clientId })
         }
@@ -94,6 +118,8 @@ export function ProjectSummary({
           icon="location"
           label={t('projectDetail.address')}
           value={project.address}
+          hitSlop={{ bottom: LINK_HIT_SLOP }}
+          onPress={openAddress}
         />
       )}
       <DetailLine

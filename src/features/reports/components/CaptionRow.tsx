@@ -18,10 +18,16 @@ interface Props {
   index: number;
   /** Undefined for the only photo. */
   onRemove: (() => void) | undefined;
+  isLocked: boolean;
 }
 
 /** One numbered photo of the report, with its caption. */
-export function CaptionRow({ photo, index, onRemove }: Props): ReactElement {
+export function CaptionRow({
+  photo,
+  index,
+  onRemove,
+  isLocked,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const { formatDate, formatTime } = useFormatters();
   const { field } = useController<ReportForm, `photos.${number}.caption`>({
@@ -41,7 +47,7 @@ export function CaptionRow({ photo, index, onRemove }: Props): ReactElement {
           size={20}
           color="textMuted"
           label={t('reports.removePhoto', { number })}
-          isDisabled={!onRemove}
+          isDisabled={isLocked || !onRemove}
           onPress={() => onRemove?.()}
         />
       </View>
@@ -54,6 +60,7 @@ export function CaptionRow({ photo, index, onRemove }: Props): ReactElement {
             value={field.value}
             onChangeText={field.onChange}
             maxLength={MAX_CAPTION_LENGTH}
+            readOnly={isLocked}
             multiline
             returnKeyType="done"
             submitBehavior="blurAndSubmit"

@@ -15,10 +15,15 @@ const PHOTO_SIZES = {
 interface Props {
   value: Schemas['PhotosPerPage'];
   onChange(value: Schemas['PhotosPerPage']): void;
+  isDisabled: boolean;
 }
 
 /** Chooses the number of photos per page from miniature pages. */
-export function LayoutPicker({ value, onChange }: Props): ReactElement {
+export function LayoutPicker({
+  value,
+  onChange,
+  isDisabled,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   return (
@@ -32,6 +37,7 @@ export function LayoutPicker({ value, onChange }: Props): ReactElement {
               role="radio"
               aria-checked={isSelected}
               aria-label={t('reports.layout', { count })}
+              disabled={isDisabled}
               onPress={() => onChange(count)}
               style={[styles.option, isSelected && styles.selectedOption]}
             >

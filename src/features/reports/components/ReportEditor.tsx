@@ -10,6 +10,7 @@ import { DownloadProgress } from '../../files/components/DownloadProgress';
 import { useReportDownload } from '../hooks/useReportDownload';
 import {
   createReportForm,
+  describeRefusedPhotos,
   getRefusedFileIds,
   reportFormSchema,
   type ReportForm,
@@ -54,12 +55,10 @@ export function ReportEditor({
         .getValues('photos')
         .filter(({ fileId }) => !refusedIds.includes(fileId)),
     );
-    setErrorMessage(
-      t('reports.photosRefused', {
-        count: refusedIds.length,
-        name: photos.find(({ id }) => id === refusedIds[0])?.name,
-      }),
+    const names = refusedIds.map(
+      fileId => photos.find(({ id }) => id === fileId)!.name,
     );
+    setErrorMessage(describeRefusedPhotos(t, names));
   }
 
   const createReport = form.handleSubmit(
@@ -107,7 +106,11 @@ export function ReportEditor({
   return (
     <Screen title={t('reports.shortTitle')} footer={footer}>
       <FormProvider {...form}>
-        <ReportFields photos={photos} photoFields={photoFields} />
+        <ReportFields
+          photos={photos}
+          photoFields={photoFields}
+          isLocked={download.progress !== undefined}
+        />
       </FormProvider>
     </Screen>
   );

@@ -9,7 +9,12 @@ import { MAX_TITLE_LENGTH, type ReportForm } from '../reportForm';
 import { CaptionRow } from './CaptionRow';
 import { LayoutPicker } from './LayoutPicker';
 
-function ReportOptions({ photoCount }: { photoCount: number }): ReactElement {
+interface OptionsProps {
+  photoCount: number;
+  isLocked: boolean;
+}
+
+function ReportOptions({ photoCount, isLocked }: OptionsProps): ReactElement {
   const { t } = useTranslation();
   const title = useController<ReportForm, 'title'>({ name: 'title' });
   const layout = useController<ReportForm, 'photosPerPage'>({
@@ -24,11 +29,13 @@ function ReportOptions({ photoCount }: { photoCount: number }): ReactElement {
         onChangeText={title.field.onChange}
         error={title.fieldState.error && t('reports.titleRequired')}
         maxLength={MAX_TITLE_LENGTH}
+        readOnly={isLocked}
         returnKeyType="done"
       />
       <LayoutPicker
         value={layout.field.value}
         onChange={layout.field.onChange}
+        isDisabled={isLocked}
       />
       <Section title={t('files.photoCount', { count: photoCount })}>
         <Text variant="secondary" color="textMuted">
@@ -42,12 +49,15 @@ function ReportOptions({ photoCount }: { photoCount: number }): ReactElement {
 interface Props {
   photos: Schemas['FileItem'][];
   photoFields: UseFieldArrayReturn<ReportForm, 'photos'>;
+  /** True while the report is created, which an edit would no longer reach. */
+  isLocked: boolean;
 }
 
 /** The fields of the enclosing FormProvider. */
 export function ReportFields({
   photos,
   photoFields: { fields, remove },
+  isLocked,
 }: Props): ReactElement {
   const photoById = new Map(photos.map(photo => [photo.id, photo]));
   return (
@@ -59,9 +69,12 @@ export function ReportFields({
           photo={photoById.get(item.fileId)!}
           index={index}
           onRemove={fields.length > 1 ? () => remove(index) : undefined}
+          isLocked={isLocked}
         />
       )}
-      ListHeaderComponent={<ReportOptions photoCount={fields.length} />}
+      ListHeaderComponent={
+        <ReportOptions photoCount={fields.length} isLocked={isLocked} />
+      }
       initialNumToRender={12}
       removeClippedSubviews={false}
       keyboardShouldPersistTaps="handled"

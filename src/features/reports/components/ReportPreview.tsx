@@ -20,6 +20,7 @@ import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import { PDF_MIME } from '../../uploads/model';
 import { getUploadErrorMessage } from '../../uploads/uploadErrors';
 import type { Report } from '../hooks/useReportDownload';
+import { ReportUploadStatus } from './ReportUploadStatus';
 
 interface Props {
   project: Schemas['ProjectDetail'];
@@ -102,15 +103,7 @@ export function ReportPreview({
         {upload.isError && (
           <InlineMessage message={getUploadErrorMessage(t, upload.error)} />
         )}
-        {upload.isSuccess && (
-          <InlineMessage
-            tone="success"
-            icon="checkCircle"
-            message={t('reports.queued', {
-              folder: upload.variables?.name ?? t('uploads.defaultFolder'),
-            })}
-          />
-        )}
+        {upload.isSuccess && <ReportUploadStatus reportId={report.id} />}
         <ButtonRow
           buttons={
             upload.isSuccess ? [shareButton] : [shareButton, uploadButton]
