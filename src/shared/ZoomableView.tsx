@@ -41,7 +41,7 @@ interface Props {
    * Renders into the content's rectangle, so a percentage is a position on the content. A child keeps
    * its size on screen if it is scaled by the inverse of `scale`.
    */
-  renderContent(scale: SharedValue<number>): ReactNode;
+  renderContent(scale: SharedValue<number>, isZoomed: boolean): ReactNode;
 }
 
 /**
@@ -120,7 +120,7 @@ export function ZoomableView({
                 aspectRatio ? fitContainer(aspectRatio, viewport) : viewport
               }
             >
-              {renderContent(scale)}
+              {renderContent(scale, isZoomed)}
             </View>
           </ResumableZoom>
         </View>

@@ -1,3 +1,4 @@
+import { basename } from 'node:path';
 import type { Page } from '@playwright/test';
 import { expect, test } from '../support/browserFixtures';
 import {
@@ -82,6 +83,19 @@ async function doubleTap(page: Page, x: number) {
   await Promise.all([...tap(), ...tap()]);
 }
 
+/** Returns the route and size of each original or rendition that the page has loaded. */
+async function listImageRequests(page: Page) {
+  const urls = await page.evaluate(() =>
+    performance.getEntriesByType('resource').map(({ name }) => name),
+  );
+  return urls
+    .map(url => new URL(url))
+    .filter(({ pathname }) => /\/(content|preview)$/.test(pathname))
+    .map(({ pathname, searchParams }) =>
+      `${basename(pathname)} ${searchParams.get('size') ?? ''}`.trim(),
+    );
+}
+
 test.describe('photos', () => {
   test.use({ hasTouch: true });
 
@@ -92,6 +106,20 @@ test.describe('photos', () => {
     await expect(
       page.getByRole('button', { name: 'Next photo' }),
     ).toBeEnabled();
+  });
+
+  test('a photo opens without its original or its largest rendition', async ({
+    page,
+  }) => {
+    await expect.poll(() => listImageRequests(page)).toEqual(['preview']);
+  });
+
+  test('zooming loads the largest rendition', async ({ page }) => {
+    await doubleTap(page, 100);
+
+    await expect
+      .poll(() => listImageRequests(page))
+      .toEqual(['preview', 'preview zoom']);
   });
 
   test('a swipe to the left shows the next photo', async ({ page }) => {
@@ -265,7 +293,7 @@ test.describe('PDFs', () => {
     const [{ id }] = await server.query(
       "SELECT id FROM files WHERE name = 'Verbale.pdf'",
     );
-    await server.addFault({ pathPrefix: `/files/${id}/content` });
+    await server.addFault({ pathPrefix: `/files/${id}/preview` });
     await page.getByRole('button', { name: /^Verbale/ }).click();
 
     await pressButton(page, 'Retry');

@@ -35,6 +35,15 @@ export function getCachedFileUri(
   });
 }
 
+/** Locates the PDF that a viewer shows. Only a signed file has one that differs from the original. */
+export function getCachedPdfUri(
+  fileSystem: FileSystem,
+  file: Schemas['FileItem'],
+): string {
+  const originalUri = getCachedFileUri(fileSystem, file);
+  return file.previewType === 'signed_pdf' ? `${originalUri}.pdf` : originalUri;
+}
+
 /** Returns the IDs of the projects that have downloads in the cache. */
 export function listCachedProjectIds(
   fileSystem: FileSystem,

@@ -39,17 +39,26 @@ export const files = {
     previous: 'Previous photo',
     next: 'Next photo',
     showCaption: 'Show caption',
-    photoFailed: 'The full-size photo could not be loaded.',
+    photoFailed: 'The photo could not be loaded.',
     downloading: 'Downloading…',
     page: 'Page {{pageNumber}} of {{pageCount}}',
+    signatureUnchecked:
+      'This is the PDF inside a .p7m file. Squadra does not check its signature.',
+    shareOriginal: 'Share it to open the original in another app.',
     pdfFailed: {
       title: 'This PDF cannot be shown',
       message:
         'It may be damaged or protected by a password. Share it to open it in another app.',
     },
   },
+  previewErrors: {
+    unsupported_type: 'Squadra has no preview for this type of file.',
+    converter_missing:
+      'The studio’s server is not set up to preview this file. Tell your administrator.',
+    too_large: 'This file is too large for a preview.',
+    unreadable: 'This file has no preview, because it is damaged or protected.',
+  },
   details: {
-    noPreview: 'Squadra has no preview for this type of file.',
     openElsewhere: 'Share or open in another app',
     type: 'Type',
     size: 'Size',

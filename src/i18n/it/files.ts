@@ -43,17 +43,27 @@ export const files: typeof english = {
     previous: 'Foto precedente',
     next: 'Foto successiva',
     showCaption: 'Mostra didascalia',
-    photoFailed: 'Impossibile caricare la foto a piena risoluzione.',
+    photoFailed: 'Impossibile caricare la foto.',
     downloading: 'Download in corso…',
     page: 'Pagina {{pageNumber}} di {{pageCount}}',
+    signatureUnchecked:
+      'Questo è il PDF contenuto in un file .p7m. Squadra non ne verifica la firma.',
+    shareOriginal: 'Condividilo per aprire l’originale con un’altra app.',
     pdfFailed: {
       title: 'Impossibile mostrare questo PDF',
       message:
         'Potrebbe essere danneggiato o protetto da password. Condividilo per aprirlo con un’altra app.',
     },
   },
+  previewErrors: {
+    unsupported_type: 'L’anteprima non è disponibile per questo tipo di file.',
+    converter_missing:
+      'Il server dello studio non è configurato per l’anteprima di questo file. Avvisa l’amministratore.',
+    too_large: 'Questo file è troppo grande per l’anteprima.',
+    unreadable:
+      'Questo file non ha un’anteprima, perché è danneggiato o protetto.',
+  },
   details: {
-    noPreview: 'L’anteprima non è disponibile per questo tipo di file.',
     openElsewhere: 'Condividi o apri con un’altra app',
     type: 'Tipo',
     size: 'Dimensione',

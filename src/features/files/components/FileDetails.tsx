@@ -7,6 +7,7 @@ import { spacing } from '../../../shared/theme';
 import { Button, Card, ScrollContent, Text } from '../../../shared/ui';
 import { getFileTimestamp } from '../fileDates';
 import { getExtension } from '../fileNames';
+import { describeMissingPreview } from '../fileTypes';
 import { FileThumbnail } from './FileThumbnail';
 import { PreviewFrame } from './PreviewFrame';
 
@@ -43,7 +44,7 @@ export function FileDetails({
             {file.name}
           </Text>
           <Text color="textMuted" isCentered>
-            {t('files.details.noPreview')}
+            {describeMissingPreview(t, file)}
           </Text>
         </View>
         <Card>

@@ -5,28 +5,29 @@ import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import {
   ErrorState,
+  InlineMessage,
   ProgressBar,
   ScrollContent,
   Text,
 } from '../../../shared/ui';
-import { useFileDownload } from '../hooks/useFileDownload';
+import { usePdfDownload } from '../hooks/usePdfDownload';
 import { FileThumbnail } from './FileThumbnail';
 import { FileSummary } from './FileSummary';
 import { PdfViewer } from './PdfViewer';
 import { PreviewFrame } from './PreviewFrame';
 
-/** Downloads `file` once and renders the local copy. Give the component a key if the content can change. */
+/** Downloads the PDF of `file` once and renders the local copy. Give the component a key if the content can change. */
 export function PdfPreview({
   file,
 }: {
   file: Schemas['FileItem'];
 }): ReactElement {
   const { t } = useTranslation();
-  const { start, progress, result, error } = useFileDownload();
+  const { start, progress, result: uri, error } = usePdfDownload();
   const [pageCount, setPageCount] = useState<number>();
-  const startDownload = useEffectEvent(() => start([file]));
+  const startDownload = useEffectEvent(() => start(file));
   useEffect(() => startDownload(), []);
-  const uri = result?.[0]?.uri;
+  const isSigned = file.previewType === 'signed_pdf';
 
   function renderContent(): ReactElement {
     if (uri) {
@@ -34,7 +35,7 @@ export function PdfPreview({
     }
     return error ? (
       <ScrollContent>
-        <ErrorState error={error} onRetry={() => start([file])} />
+        <ErrorState error={error} onRetry={() => start(file)} />
       </ScrollContent>
     ) : (
       <View style={styles.download}>
@@ -55,9 +56,19 @@ export function PdfPreview({
   return (
     <PreviewFrame
       file={file}
-      isShareDisabled={!uri}
+      // Sharing a plain PDF would download to the same file.
+      isShareDisabled={!isSigned && !uri}
       renderBar={() => <FileSummary file={file} pageCount={pageCount} />}
     >
+      {isSigned && (
+        <View style={styles.notice}>
+          <InlineMessage
+            tone="textMuted"
+            icon="info"
+            message={t('files.preview.signatureUnchecked')}
+          />
+        </View>
+      )}
       {renderContent()}
     </PreviewFrame>
   );
@@ -70,5 +81,6 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
     gap: spacing.md,
   },
+  notice: { padding: spacing.sm },
   progress: { width: 200 },
 });

@@ -51,8 +51,8 @@ interface Props extends AdjacentPhotos {
   /** Changes by one with each step. It is independent of the list, where live events move a photo. */
   pageIndex: number;
   /** Drawn over the thumbnail of `photo`. */
-  fullImage: ReactNode;
-  /** Undefined until `fullImage` has loaded. */
+  renderImage(isZoomed: boolean): ReactNode;
+  /** Undefined until the image has loaded. */
   aspectRatio: number | undefined;
   onSwipe(direction: Direction): void;
   onTap(): void;
@@ -64,7 +64,7 @@ export function PhotoPager({
   previous,
   next,
   pageIndex,
-  fullImage,
+  renderImage,
   aspectRatio,
   onSwipe,
   onTap,
@@ -72,7 +72,7 @@ export function PhotoPager({
   const api = useApi();
   const { ImageView } = useDevice();
   const { width } = useWindowDimensions();
-  const [isZoomed, setIsZoomed] = useState(false);
+  const [isSwipeDisabled, setIsSwipeDisabled] = useState(false);
   const position = useSharedValue(pageIndex);
   useEffect(
     () => position.set(withTiming(pageIndex, PAGE_TIMING)),
@@ -82,7 +82,7 @@ export function PhotoPager({
   const hasPrevious = previous !== undefined;
   const hasNext = next !== undefined;
   const swipe = Gesture.Pan()
-    .enabled(!isZoomed)
+    .enabled(!isSwipeDisabled)
     .maxPointers(1)
     .onUpdate(({ translationX }) => {
       const hasPage = translationX < 0 ? hasNext : hasPrevious;
@@ -110,19 +110,21 @@ export function PhotoPager({
       <ZoomableView
         aspectRatio={isCurrent ? aspectRatio : undefined}
         isActive={isCurrent}
-        onZoomChange={isCurrent ? setIsZoomed : undefined}
+        onZoomChange={isCurrent ? setIsSwipeDisabled : undefined}
         onTap={onTap}
-        renderContent={() => (
+        renderContent={(_scale, isZoomed) => (
           <>
-            <ImageView
-              uri={api.getUrl('/files/{id}/thumbnail', file.id, {
-                v: file.storageKey,
-              })}
-              headers={api.getAuthorizationHeaders()}
-              contentFit="contain"
-              style={StyleSheet.absoluteFill}
-            />
-            {isCurrent && fullImage}
+            {file.hasThumbnail && (
+              <ImageView
+                uri={api.getUrl('/files/{id}/thumbnail', file.id, {
+                  v: file.storageKey,
+                })}
+                headers={api.getAuthorizationHeaders()}
+                contentFit="contain"
+                style={StyleSheet.absoluteFill}
+              />
+            )}
+            {isCurrent && renderImage(isZoomed)}
           </>
         )}
       />

@@ -26,7 +26,7 @@ export function PhotoTile({
       style={styles.tile}
     >
       <Thumbnail
-        fileId={file.id}
+        fileId={file.hasThumbnail ? file.id : undefined}
         contentKey={file.storageKey}
         style={styles.thumbnail}
       />

@@ -5,7 +5,9 @@ import { useApi, useIsOnline, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { overlayColors, radii, spacing } from '../../../shared/theme';
 import { Button, Text } from '../../../shared/ui';
+import { getPreviewUrl } from '../api/previews';
 import type { AdjacentPhotos } from '../hooks/useAdjacentPhotos';
+import { MissingPreview } from './MissingPreview';
 import { PhotoCaption } from './PhotoCaption';
 import { PhotoPager, type Direction } from './PhotoPager';
 
@@ -15,15 +17,14 @@ interface Props extends AdjacentPhotos {
   onSwipe(direction: Direction): void;
 }
 
-/** The pager with the full image, its loading and error states, and the caption. */
+/** The pager with the photo's renditions, their loading and error states, and the caption. */
 export function PhotoViewer(pagerProps: Props): ReactElement {
   const { photo } = pagerProps;
   const { t } = useTranslation();
   const api = useApi();
   const { ImageView } = useDevice();
-  const uri = api.getUrl('/files/{id}/content', photo.id, {
-    v: photo.storageKey,
-  });
+  const hasPreview = photo.previewType === 'image';
+  const uri = getPreviewUrl(api, photo);
   // A failure applies to one photo and connection state, so a reconnection loads again.
   const requestKey = `${uri} ${useIsOnline()}`;
   const [failedRequestKey, setFailedRequestKey] = useState<string>();
@@ -35,36 +36,51 @@ export function PhotoViewer(pagerProps: Props): ReactElement {
   const toggleCaption = (): void => setShowsCaption(isShown => !isShown);
   const hasFailed = failedRequestKey === requestKey;
   const isLoaded = loadedImage?.uri === uri;
+
+  function renderImage(isZoomed: boolean): ReactElement {
+    const imageProps = {
+      headers: api.getAuthorizationHeaders(),
+      contentFit: 'contain',
+      isFullResolution: true,
+      style: StyleSheet.absoluteFill,
+    } as const;
+    return (
+      <>
+        <ImageView
+          {...imageProps}
+          uri={uri}
+          onLoad={({ width, height }) =>
+            setLoadedImage({ uri, aspectRatio: width / height })
+          }
+          onError={() => setFailedRequestKey(requestKey)}
+        />
+        {/* It is transparent until it has loaded, so a slow link or a failure leaves the smaller image. */}
+        {isZoomed && (
+          <ImageView {...imageProps} uri={getPreviewUrl(api, photo, 'zoom')} />
+        )}
+      </>
+    );
+  }
+
   return (
     <View style={styles.viewer}>
       <PhotoPager
         {...pagerProps}
         aspectRatio={isLoaded ? loadedImage.aspectRatio : undefined}
         onTap={toggleCaption}
-        fullImage={
-          !hasFailed && (
-            <ImageView
-              uri={uri}
-              headers={api.getAuthorizationHeaders()}
-              contentFit="contain"
-              isFullResolution
-              style={StyleSheet.absoluteFill}
-              onLoad={({ width, height }) =>
-                setLoadedImage({ uri, aspectRatio: width / height })
-              }
-              onError={() => setFailedRequestKey(requestKey)}
-            />
-          )
+        renderImage={isZoomed =>
+          hasPreview && !hasFailed && renderImage(isZoomed)
         }
       />
-      {!isLoaded && !hasFailed && (
+      {!hasPreview && <MissingPreview photo={photo} />}
+      {hasPreview && !isLoaded && !hasFailed && (
         <ActivityIndicator
           aria-label={t('common.loading')}
           color={overlayColors.text}
           style={styles.spinner}
         />
       )}
-      {hasFailed && (
+      {hasPreview && hasFailed && (
         <View style={styles.failure}>
           <Text role="alert" variant="label" style={styles.failureText}>
             {t('files.preview.photoFailed')}

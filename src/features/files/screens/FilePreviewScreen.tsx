@@ -55,7 +55,7 @@ export function FilePreviewScreen({
     );
   }
   return isPdf(file) ? (
-    <PdfPreview key={file.storageKey} file={file} />
+    <PdfPreview key={`${file.storageKey} ${file.previewType}`} file={file} />
   ) : (
     <FileDetails file={file} />
   );

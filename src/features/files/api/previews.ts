@@ -1,0 +1,13 @@
+import type { ApiClient, Schemas } from '../../../shared/api';
+
+/** Returns the URL of what a viewer shows: a rendition of a photo, or a PDF. */
+export function getPreviewUrl(
+  api: ApiClient,
+  file: Schemas['FileItem'],
+  size?: Schemas['PreviewSize'],
+): string {
+  return api.getUrl('/files/{id}/preview', file.id, {
+    contentVersion: file.contentVersion,
+    size,
+  });
+}
