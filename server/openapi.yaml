@@ -1485,7 +1485,12 @@ components:
       properties:
         id: {type: string, format: uuid}
         name: {type: string}
-        taxId: {type: string}
+        taxId:
+          type: string
+          description: The codice fiscale. Without a vatNumber, it can be the partita IVA instead.
+        vatNumber:
+          type: string
+          description: The partita IVA, which the companies of a group can share.
         email: {type: string}
         phone: {type: string}
         address: {type: string}

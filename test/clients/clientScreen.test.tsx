@@ -36,6 +36,13 @@ test('E-mail says when no app handles the address', async () => {
   ).toBeOnTheScreen();
 });
 
+test('a company shows its partita IVA and its codice fiscale', async () => {
+  await openClient({ tax_id: '00000000011', vat_number: '00000000022' });
+
+  expect(screen.getByText('P. IVA 00000000022')).toBeOnTheScreen();
+  expect(screen.getByText('Codice fiscale 00000000011')).toBeOnTheScreen();
+});
+
 test('a client without contact details offers no action', async () => {
   await openClient({});
 

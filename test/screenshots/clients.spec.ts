@@ -29,7 +29,7 @@ test('client with several contacts', async ({
   saveScreenshot,
 }) => {
   await server.query(
-    "UPDATE clients SET phone = 'Ufficio (9-13): 051 6123456/7, 333/1234567', email = 'info@colli.example; colli@pec.example'",
+    "UPDATE clients SET vat_number = '00000000022', phone = 'Ufficio (9-13): 051 6123456/7, 333/1234567', email = 'info@colli.example; colli@pec.example'",
   );
   await phone.launchSignedIn();
   await phone.openTab(t('common.tabs.Clients'));

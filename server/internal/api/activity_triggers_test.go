@@ -82,6 +82,16 @@ func TestClientChangesAreRecorded(t *testing.T) {
 	assert.Equal(t, []string{"Client Neri updated", "Client Neri created"}, getActivitySummaries(activities))
 }
 
+func TestNewVATNumberIsAClientChange(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	server.InsertClient("Neri")
+
+	server.Exec("UPDATE clients SET vat_number = '00000000022'")
+
+	assert.Len(t, listActivitiesOfType(server.SignInAsAdmin(), "client_change"), 2)
+}
+
 func TestAppointmentChangesAreRecorded(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)

@@ -98,6 +98,18 @@ func TestClientSearchMatchesContactsWithoutPunctuation(t *testing.T) {
 	}
 }
 
+func TestClientsAreFoundByTheirSharedVATNumber(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	server.InsertClient("Famiglia Neri")
+	server.Exec("INSERT INTO clients (name, vat_number) VALUES ('Edil Nord', '00000000022'), ('Edil Sud', '00000000022')")
+
+	page := apitest.Decode[openapi.ClientPage](server.SignInAsAdmin().Get("/clients?search=00000000022"))
+
+	assert.Equal(t, []string{"Edil Nord", "Edil Sud"}, getClientNames(page))
+	assert.Equal(t, new("00000000022"), page.Items[0].VatNumber)
+}
+
 func TestClientPagesFollowNaturalNameOrder(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)

@@ -11,6 +11,7 @@ type Client struct {
 	ID        uuid.UUID
 	Name      string
 	TaxID     *string
+	VatNumber *string
 	Email     *string
 	Phone     *string
 	Address   *string

@@ -4,12 +4,12 @@ import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import { Avatar, Skeleton, SkeletonBlock, Text } from '../../../shared/ui';
-import { getTaxIdKind } from '../taxId';
+import { listTaxIds } from '../taxId';
 
 const AVATAR_SIZE = 64;
 
 export function ClientIdentity({
-  client: { name, taxId },
+  client: { name, taxId, vatNumber },
 }: {
   client: Schemas['Client'];
 }): ReactElement {
@@ -20,11 +20,17 @@ export function ClientIdentity({
       <Text role="heading" variant="title" isCentered style={styles.name}>
         {name}
       </Text>
-      {taxId ? (
-        <Text variant="secondary" color="textMuted" isCentered selectable>
-          {t(`clients.taxId.${getTaxIdKind(taxId)}`, { taxId })}
+      {listTaxIds({ taxId, vatNumber }).map(({ kind, value }) => (
+        <Text
+          key={kind}
+          variant="secondary"
+          color="textMuted"
+          isCentered
+          selectable
+        >
+          {t(`clients.taxId.${kind}`, { taxId: value })}
         </Text>
-      ) : null}
+      ))}
     </View>
   );
 }
