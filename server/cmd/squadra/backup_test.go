@@ -14,11 +14,20 @@ import (
 // dumpRowsScript prints every row of every table in a stable order. The sed expression keeps the COPY blocks.
 const dumpRowsScript = `pg_dump --data-only "$DATABASE_URL" 2>/dev/null | sed -n '/^COPY /,/^\\\.$/p' | sort`
 
+// insertTrashedVersionsScript puts a file with two versions in the trash.
+const insertTrashedVersionsScript = `echo 1 > "$MEDIA_DIRECTORY/files/first"; echo 2 > "$MEDIA_DIRECTORY/files/second"
+psql "$DATABASE_URL" --command="
+	INSERT INTO files (project_id, folder_id, name, mime, size_bytes, storage_key)
+	SELECT project_id, id, 'Bozza.txt', 'text/plain', 2, 'files/first' FROM folders LIMIT 1;
+	UPDATE files SET storage_key = 'files/second' WHERE name = 'Bozza.txt';
+	DELETE FROM files WHERE name = 'Bozza.txt'"`
+
 func TestDocumentedBackupRestoresEveryRecordAndFile(t *testing.T) {
 	t.Parallel()
 	original, restored := newInstallation(t), newInstallation(t)
 	credentials := loadExampleStudio(t, original)
 	backupVariable := "BACKUP_DIRECTORY=" + t.TempDir()
+	original.runScript(insertTrashedVersionsScript)
 
 	original.runScript(readDocumentedScript(t, "server.md", "## Backup"), backupVariable)
 	restored.runScript(readDocumentedScript(t, "server.md", "## Restore"), backupVariable)
@@ -28,6 +37,7 @@ func TestDocumentedBackupRestoresEveryRecordAndFile(t *testing.T) {
 	expectedRows := original.runScript(dumpRowsScript)
 	require.Contains(t, expectedRows, "Piano terra.pdf")
 	assert.Equal(t, expectedRows, restored.runScript(dumpRowsScript))
+	assert.Contains(t, restored.runScript("squadra check"), "files: 4 checked, 0 without content.")
 	assertExampleStudioIsVisible(t, signIn(t, restored.startServer().URL, credentials))
 }
 

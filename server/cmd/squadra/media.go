@@ -2,6 +2,7 @@ package main
 
 import (
 	"errors"
+	"fmt"
 
 	"github.com/spf13/cobra"
 
@@ -14,7 +15,7 @@ import (
 func newCheckCommand(environment map[string]string) *cobra.Command {
 	return &cobra.Command{
 		Use:   "check",
-		Short: "List the files whose content is not in MEDIA_DIRECTORY",
+		Short: "List the files, versions and trashed files whose content is not in MEDIA_DIRECTORY",
 		Args:  cobra.NoArgs,
 		RunE:  runWithMediaDirectory(environment, checkFiles),
 	}
@@ -51,11 +52,15 @@ func checkFiles(command *cobra.Command, _ []string, dataStore *store.Store, medi
 	defer storage.Close()
 	var fileCount, missingCount int
 	err = dataStore.VisitFileLocations(command.Context(), func(file store.FileLocation) error {
+		// The web system may remove its own content once a file no longer shows it.
+		if (file.IsTrashed || file.SupersededVersion > 0) && !media.IsServerKey(file.StorageKey) {
+			return nil
+		}
 		fileCount++
 		hasContent, err := storage.HasContent(file.StorageKey)
 		if err == nil && !hasContent {
 			missingCount++
-			command.Printf("Missing %q: project %q, folder %q, file %q\n", file.StorageKey, file.ProjectCode, file.FolderName, file.Name)
+			command.Printf("Missing %q: %s\n", file.StorageKey, describeFileLocation(file))
 		}
 		return err
 	})
@@ -67,6 +72,18 @@ func checkFiles(command *cobra.Command, _ []string, dataStore *store.Store, medi
 		return errors.New("content is missing: copy it from a backup, or run `squadra import files` again for imported files")
 	}
 	return nil
+}
+
+func describeFileLocation(file store.FileLocation) string {
+	container := fmt.Sprintf("folder %q", file.FolderName)
+	if file.IsTrashed {
+		container = "trash"
+	}
+	description := fmt.Sprintf("project %q, %s, file %q", file.ProjectCode, container, file.Name)
+	if file.SupersededVersion > 0 {
+		description += fmt.Sprintf(", version %d", file.SupersededVersion)
+	}
+	return description
 }
 
 func adoptMediaDirectory(command *cobra.Command, _ []string, dataStore *store.Store, mediaDirectory string) error {

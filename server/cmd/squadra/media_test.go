@@ -165,6 +165,33 @@ func TestCheckListsFilesWithoutContent(t *testing.T) {
 	assert.Equal(t, `Missing "`+storageKey+`": project "P-1", folder "Note", file "b.txt"`+"\nfiles: 3 checked, 1 without content.\n", output)
 }
 
+func TestCheckListsVersionsAndTrashedFilesWithoutContent(t *testing.T) {
+	t.Parallel()
+	fixture := newImportedMediaFixture(t)
+	versionKey, trashedKey := fixture.getStorageKey("a.txt"), fixture.getStorageKey("b.txt")
+	fixture.Exec("DELETE FROM files WHERE name <> 'a.txt'")
+	fixture.Exec("UPDATE files SET storage_key = (SELECT storage_key FROM trashed_files WHERE storage_key <> $1)", trashedKey)
+	fixture.removeMediaFile(versionKey)
+	fixture.removeMediaFile(trashedKey)
+
+	output, err := fixture.runCommand("check")
+
+	assert.ErrorContains(t, err, "content is missing")
+	assert.Equal(t, `Missing "`+versionKey+`": project "P-1", folder "Note", file "a.txt", version 1`+"\n"+
+		`Missing "`+trashedKey+`": project "P-1", trash, file "b.txt"`+"\nfiles: 4 checked, 2 without content.\n", output)
+}
+
+func TestCheckAcceptsThatWebSystemRemovedContentOfDeletedFile(t *testing.T) {
+	t.Parallel()
+	fixture := newImportedMediaFixture(t)
+	fixture.InsertFile(apitest.File{FolderID: fixture.QueryID("SELECT id FROM folders"), StorageKey: "web/removed"})
+	fixture.Exec("DELETE FROM files WHERE storage_key = 'web/removed'")
+
+	_, err := fixture.runCommand("check")
+
+	assert.NoError(t, err)
+}
+
 func TestImportRepairsRenamedFileFromTouchedSource(t *testing.T) {
 	t.Parallel()
 	fixture := newImportedMediaFixture(t)

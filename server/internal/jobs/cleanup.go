@@ -31,6 +31,8 @@ func (r *Runner) runCleanup(ctx context.Context) error {
 	return errors.Join(
 		r.completeAbandonedGroups(ctx),
 		r.removeUnconfirmedContent(ctx),
+		r.Store.PurgeExpiredTrash(ctx),
+		r.removeReleasedContent(ctx),
 		r.Store.DeleteExpiredRows(ctx),
 	)
 }
@@ -50,6 +52,14 @@ func (r *Runner) removeUnconfirmedContent(ctx context.Context) error {
 	storageKeys, err := r.Store.ListUnconfirmedStorageKeys(ctx, unconfirmedContentRetention)
 	for _, storageKey := range storageKeys {
 		err = errors.Join(err, r.Store.RemoveUnconfirmedContent(ctx, storageKey, unconfirmedContentRetention, r.Storage.Remove))
+	}
+	return err
+}
+
+func (r *Runner) removeReleasedContent(ctx context.Context) error {
+	storageKeys, err := r.Store.ListRemovableStorageKeys(ctx)
+	for _, storageKey := range storageKeys {
+		err = errors.Join(err, r.Store.RemoveReleasedContent(ctx, storageKey, r.Storage.RemoveReleasedContent))
 	}
 	return err
 }

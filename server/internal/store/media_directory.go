@@ -18,6 +18,9 @@ type FileLocation struct {
 	FolderName  string
 	Name        string
 	StorageKey  string
+	// SupersededVersion is 0 for the current content.
+	SupersededVersion int
+	IsTrashed         bool
 }
 
 // GetMediaDirectory returns the record of the media directory.
@@ -42,19 +45,31 @@ func (s *Store) SampleStorageKeys(ctx context.Context, limit int) ([]string, err
 	return storageKeys, nil
 }
 
-// VisitFileLocations calls visit for every file, whoever may see it, ordered by project, folder and name.
+// VisitFileLocations calls visit for every version of every file, also in the trash and whoever may see it, ordered by
+// project, folder and name. FolderName is empty if the folder was deleted.
 func (s *Store) VisitFileLocations(ctx context.Context, visit func(FileLocation) error) error {
 	rows, err := s.db.WithContext(ctx).Raw(`
-		SELECT projects.code, folders.name, files.name, files.storage_key
-		FROM files JOIN folders ON folders.id = files.folder_id JOIN projects ON projects.id = files.project_id
-		ORDER BY 1, 2, 3`).Rows()
+		WITH all_files AS NOT MATERIALIZED (
+			SELECT id, project_id, folder_id, name, storage_key, false AS is_trashed FROM files
+			UNION ALL
+			SELECT id, project_id, (file_row ->> 'folder_id')::uuid, file_row ->> 'name', storage_key, true FROM trashed_files
+		), contents AS (
+			SELECT project_id, folder_id, name, storage_key, 0 AS superseded_version, is_trashed FROM all_files
+			UNION ALL
+			SELECT project_id, folder_id, name, file_versions.storage_key, content_version, is_trashed
+			FROM all_files JOIN file_versions ON file_id = all_files.id
+		)
+		SELECT projects.code, coalesce(folders.name, ''), contents.name, storage_key, superseded_version, is_trashed
+		FROM contents JOIN projects ON projects.id = contents.project_id LEFT JOIN folders ON folders.id = folder_id
+		ORDER BY 1, 2, 3, 5`).Rows()
 	if err != nil {
 		return fmt.Errorf("list file locations: %w", err)
 	}
 	defer rows.Close()
 	for rows.Next() {
 		var location FileLocation
-		if err := rows.Scan(&location.ProjectCode, &location.FolderName, &location.Name, &location.StorageKey); err != nil {
+		err := rows.Scan(&location.ProjectCode, &location.FolderName, &location.Name, &location.StorageKey, &location.SupersededVersion, &location.IsTrashed)
+		if err != nil {
 			return fmt.Errorf("read file location: %w", err)
 		}
 		if err := visit(location); err != nil {

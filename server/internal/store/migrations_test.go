@@ -3,11 +3,13 @@ package store_test
 import (
 	"crypto/sha256"
 	"fmt"
+	"net/url"
 	"testing"
 
 	"github.com/stretchr/testify/assert"
 	"github.com/stretchr/testify/require"
 
+	"squadra/server/internal/apitest"
 	"squadra/server/internal/store"
 )
 
@@ -27,4 +29,21 @@ func TestReleasedMigrationsAreUnchanged(t *testing.T) {
 		require.NoError(t, err)
 		assert.Equal(t, expectedSHA256, fmt.Sprintf("%x", sha256.Sum256(content)), "%s is released: add a new migration instead", name)
 	}
+}
+
+func TestDatabaseOwnerCanMigrateWithoutBeingSuperuser(t *testing.T) {
+	t.Parallel()
+	database := apitest.CreateDatabase(t)
+	// This built-in role has the privileges of the database's owner, and no others.
+	database.Exec("DROP SCHEMA public CASCADE; CREATE SCHEMA public AUTHORIZATION pg_database_owner")
+	database.Exec("DO $$ BEGIN EXECUTE format('GRANT CREATE ON DATABASE %I TO pg_database_owner', current_database()); END $$")
+	ownerURL, err := url.Parse(database.URL)
+	require.NoError(t, err)
+	parameters := ownerURL.Query()
+	parameters.Set("role", "pg_database_owner")
+	ownerURL.RawQuery = parameters.Encode()
+
+	apitest.OpenDatabase(t, ownerURL.String())
+
+	assert.Equal(t, "pg_database_owner", apitest.QueryValue[string](database, "SELECT extowner::regrole::text FROM pg_extension WHERE extname = 'pg_trgm'"))
 }

@@ -18,7 +18,17 @@ const webSystemWrites = `
 	UPDATE public.quote_lines SET qty = 2;
 	INSERT INTO public.files (project_id, folder_id, name, mime, size_bytes, storage_key)
 	SELECT project_id, id, 'a.jpg', 'image/jpeg', 1, 'web/a' FROM public.folders;
+	UPDATE public.files SET storage_key = 'web/b';
+	DELETE FROM public.files;
+	INSERT INTO public.files (project_id, folder_id, name, mime, size_bytes, storage_key)
+	SELECT project_id, id, 'c.jpg', 'image/jpeg', 1, 'web/c' FROM public.folders;
+	INSERT INTO public.projects (code, title, client_id, address, start_date) SELECT 'next', title, client_id, address, start_date FROM public.projects;
+	UPDATE public.folders SET project_id = (SELECT id FROM public.projects WHERE code = 'next');
+	DELETE FROM public.folders;
 	INSERT INTO public.appointments (owner_id, title, start_at, end_at) SELECT id, 'Rilievo', now(), now() + '1 hour' FROM public.users;`
+
+// webSystemActivityCount omits the three activities that name the moved file and its folder.
+const webSystemActivityCount = 9
 
 func createWorkspace(t *testing.T) *apitest.Database {
 	t.Helper()
@@ -39,7 +49,7 @@ func TestWriterNeedsNoPrivilegeOnInternalTables(t *testing.T) {
 
 	database.Exec("SET LOCAL ROLE pg_database_owner;" + webSystemWrites)
 
-	assert.Equal(t, 5, database.CountRows("activities"))
+	assert.Equal(t, webSystemActivityCount, database.CountRows("activities"))
 }
 
 func TestWriterMayHaveAnySearchPath(t *testing.T) {
@@ -48,7 +58,7 @@ func TestWriterMayHaveAnySearchPath(t *testing.T) {
 
 	database.Exec("SET LOCAL search_path = '';" + webSystemWrites)
 
-	assert.Equal(t, 5, database.CountRows("activities"))
+	assert.Equal(t, webSystemActivityCount, database.CountRows("activities"))
 }
 
 func TestDefaultFolderCanMoveToProjectThatHasOne(t *testing.T) {

@@ -45,12 +45,16 @@ FROM pg_index WHERE indrelid IN ('files'::regclass, 'activities'::regclass) AND 
 DO $$ BEGIN EXECUTE (SELECT string_agg(drop_statement, ';') FROM deferred_definitions); END $$;
 
 -- The rows are stored in order of time, with projects interleaved, as in a database that grew over years.
-INSERT INTO files (id, project_id, folder_id, name, mime, size_bytes, storage_key, source, uploaded_by, created_at, captured_at)
+INSERT INTO files (id, project_id, folder_id, name, mime, size_bytes, storage_key, source, uploaded_by, created_at, captured_at, caption)
 SELECT file_id, project_id, folder_id, format(CASE WHEN has_photos THEN 'IMG_%s.jpg' ELSE 'Tavola %s.pdf' END, position),
   samples.mime, samples.size_bytes,
   concat_ws('/', CASE WHEN position >= first_stored_position THEN 'seed' ELSE 'missing' END, samples.name, file_id),
   CASE WHEN has_photos THEN 'camera' ELSE 'web' END, colleague_id, added_at,
-  CASE WHEN has_photos THEN added_at - interval '40 seconds' * (last_position - position) END
+  CASE WHEN has_photos THEN added_at - interval '40 seconds' * (last_position - position) END,
+  CASE WHEN has_photos AND position % 8 = 0 THEN concat_ws(' ',
+    pg_temp.draw_choice('caption subject', key + position, '{Crepa,Infiltrazione,Umidità,Getto,Armatura,Intonaco,Massetto,Serramento,Ponteggio,Impianto}'),
+    pg_temp.draw_choice('caption room', key + position, '{in cucina,in bagno,nel vano scala,in facciata,sul tetto,nel sottotetto,in cantina}'),
+    pg_temp.draw_choice('caption side', key + position, '{lato nord,lato sud,lato est,lato ovest}')) END
 FROM (SELECT * FROM batches ORDER BY added_at, key) AS batch
 CROSS JOIN generate_series(first_position, last_position) AS position
 CROSS JOIN pg_temp.derive_id('file', project_index::text || '/' || position::text) AS file_id

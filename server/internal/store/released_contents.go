@@ -1,0 +1,53 @@
+package store
+
+import (
+	"context"
+	"fmt"
+
+	"squadra/server/internal/model"
+)
+
+// PurgeExpiredTrash deletes the files whose time in the trash has ended, with their versions, and releases their storage keys.
+func (s *Store) PurgeExpiredTrash(ctx context.Context) error {
+	err := s.db.WithContext(ctx).Exec(`
+		WITH purged_files AS (
+			DELETE FROM trashed_files WHERE ? RETURNING id, storage_key
+		), purged_versions AS (
+			DELETE FROM file_versions USING purged_files
+			WHERE file_id = purged_files.id AND NOT EXISTS (SELECT FROM files WHERE files.id = file_id)
+			RETURNING file_versions.storage_key
+		)
+		INSERT INTO released_contents SELECT storage_key FROM purged_files UNION TABLE purged_versions ON CONFLICT DO NOTHING`,
+		isOlderThan("trashed_at", model.TrashRetention)).Error
+	if err != nil {
+		return fmt.Errorf("purge expired trash: %w", err)
+	}
+	return nil
+}
+
+// ListRemovableStorageKeys returns the released keys that no row names.
+func (s *Store) ListRemovableStorageKeys(ctx context.Context) ([]string, error) {
+	var storageKeys []string
+	err := s.db.WithContext(ctx).Table("released_contents").
+		Where("NOT EXISTS (SELECT FROM referenced_contents WHERE referenced_contents.storage_key = released_contents.storage_key)").
+		Pluck("storage_key", &storageKeys).Error
+	if err != nil {
+		return nil, fmt.Errorf("list removable storage keys: %w", err)
+	}
+	return storageKeys, nil
+}
+
+// RemoveReleasedContent calls removeContent unless a row names storageKey again. After a failure, the key stays released.
+func (s *Store) RemoveReleasedContent(ctx context.Context, storageKey string, removeContent func(storageKey string) error) error {
+	return s.RunInTransaction(ctx, func(transaction *Store) error {
+		result := transaction.db.Table("released_contents").Where("storage_key = ?", storageKey).
+			Where("NOT EXISTS (SELECT FROM referenced_contents WHERE storage_key = ?)", storageKey).Delete(nil)
+		if result.Error != nil {
+			return fmt.Errorf("delete released key %q: %w", storageKey, result.Error)
+		}
+		if result.RowsAffected == 0 {
+			return nil
+		}
+		return removeContent(storageKey)
+	})
+}
