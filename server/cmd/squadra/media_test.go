@@ -206,6 +206,18 @@ func TestImportRepairsRenamedFileFromTouchedSource(t *testing.T) {
 	assert.Equal(t, "b", fixture.readMediaFile(storageKey))
 }
 
+func TestImportRepairsTrashedFile(t *testing.T) {
+	t.Parallel()
+	fixture := newImportedMediaFixture(t)
+	storageKey := fixture.getStorageKey("b.txt")
+	fixture.removeMediaFile(storageKey)
+	fixture.Exec("DELETE FROM files WHERE name = 'b.txt'")
+
+	fixture.mustImportFiles()
+
+	assert.Equal(t, "b", fixture.readMediaFile(storageKey))
+}
+
 func TestImportDoesNotRepairWithDifferentContent(t *testing.T) {
 	t.Parallel()
 	fixture := newImportedMediaFixture(t)

@@ -38,12 +38,12 @@ func (s *Store) IsFileImported(ctx context.Context, source ImportedFile) (bool, 
 	return rowCount > 0, nil
 }
 
-// ListImportedContents returns the content of the existing files that were imported with the same bytes as source, into its project.
+// ListImportedContents returns the referenced content that was imported with the same bytes as source, into its project.
 func (s *Store) ListImportedContents(ctx context.Context, source ImportedFile) ([]ImportedContent, error) {
 	var contents []ImportedContent
 	err := s.queryImportedFiles(ctx, source).Select("imported_contents.*").
 		Joins("JOIN imported_contents USING (project_id, sha256)").
-		Where("EXISTS (SELECT FROM files WHERE files.storage_key = imported_contents.storage_key)").Find(&contents).Error
+		Where("EXISTS (SELECT FROM referenced_contents WHERE referenced_contents.storage_key = imported_contents.storage_key)").Find(&contents).Error
 	if err != nil {
 		return nil, fmt.Errorf("list imported content of %q: %w", source.SourcePath, err)
 	}
