@@ -86,7 +86,7 @@ func TestReleasedPendingJobsRun(t *testing.T) {
 	apitest.WaitUntil(t, func() bool {
 		return server.CountRows("pending_thumbnails") == 0 && server.CountRows("handled_emails") == 2
 	})
-	thumbnailPaths, err := filepath.Glob(filepath.Join(server.MediaDirectory, "thumbnails/*/*"))
+	thumbnailPaths, err := filepath.Glob(filepath.Join(server.MediaDirectory, "thumbnails/*/*/large.jpg"))
 	require.NoError(t, err)
 	assert.Len(t, thumbnailPaths, 2)
 }

@@ -1,7 +1,9 @@
 package api_test
 
 import (
+	"maps"
 	"net/http"
+	"slices"
 	"testing"
 
 	"github.com/google/uuid"
@@ -57,7 +59,7 @@ func TestReportRefusesAnUnusableFileByItsRequestIndex(t *testing.T) {
 		cause  string
 	}{
 		{validID, http.StatusBadRequest, openapi.ErrorCodeInvalidInput, "is a duplicate of photos.0"},
-		{documentID, http.StatusBadRequest, openapi.ErrorCodeInvalidInput, "is not a JPEG or PNG photo"},
+		{documentID, http.StatusBadRequest, openapi.ErrorCodeInvalidInput, "is not a photo"},
 		{missingID, http.StatusNotFound, openapi.ErrorCodeNotFound, "no content is stored"},
 		{truncatedID, http.StatusBadRequest, openapi.ErrorCodeUnsupportedContent, "decode image"},
 		{oversizedID, http.StatusBadRequest, openapi.ErrorCodeUnsupportedContent, "20000 x 20000 pixels"},
@@ -66,6 +68,27 @@ func TestReportRefusesAnUnusableFileByItsRequestIndex(t *testing.T) {
 
 		assert.Contains(t, (*actual.FieldErrors)["photos.1.fileId"], expected.cause)
 	}
+}
+
+func TestReportNamesEveryDeletedPhoto(t *testing.T) {
+	t.Parallel()
+	fixture := newFolderFixture(t)
+	request := newReportRequest(uuid.New(), fixture.insertReportPhoto(fixture.photo), uuid.New(), uuid.New())
+
+	actual := fixture.postReport(request).RequireError(http.StatusNotFound, openapi.ErrorCodeNotFound)
+
+	assert.Equal(t, []string{"photos.0.fileId", "photos.2.fileId", "photos.3.fileId"}, slices.Sorted(maps.Keys(*actual.FieldErrors)))
+}
+
+func TestReportNamesEveryUndecodablePhoto(t *testing.T) {
+	t.Parallel()
+	fixture := newFolderFixture(t)
+	truncated := fixture.photo[:len(fixture.photo)-20]
+	request := newReportRequest(fixture.insertReportPhoto(truncated), fixture.insertReportPhoto(fixture.photo), fixture.insertReportPhoto(truncated))
+
+	actual := fixture.postReport(request).RequireError(http.StatusBadRequest, openapi.ErrorCodeUnsupportedContent)
+
+	assert.Equal(t, []string{"photos.0.fileId", "photos.2.fileId"}, slices.Sorted(maps.Keys(*actual.FieldErrors)))
 }
 
 func TestReportRefusesABlankTitle(t *testing.T) {

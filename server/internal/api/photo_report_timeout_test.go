@@ -56,7 +56,7 @@ func TestReportThatWaitsThreeMinutesIsUnavailable(t *testing.T) {
 		defer dataStore.Close()
 		server := &api.Server{
 			Logger: slog.New(slog.DiscardHandler), Store: dataStore, Storage: storage,
-			Authenticator: auth.NewAuthenticator(dataStore, account.Password), ReportRenderer: report.NewRenderer(storage),
+			Authenticator: auth.NewAuthenticator(dataStore, account.Password), ReportRenderer: report.NewRenderer(media.NewConverter(storage, "vips")),
 		}
 		handler, err := server.NewHandler()
 		require.NoError(t, err)

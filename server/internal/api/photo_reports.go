@@ -4,6 +4,7 @@ import (
 	"context"
 	"errors"
 	"fmt"
+	"maps"
 	"net/http"
 	"slices"
 	"time"
@@ -41,9 +42,10 @@ func (s *Server) CreatePhotoReport(c echo.Context, id uuid.UUID) error {
 	}
 	defer pdfFile.Close()
 	err = s.ReportRenderer.Render(ctx, content, pdfFile)
-	if photoError, ok := errors.AsType[*report.PhotoError](err); ok {
-		index := findPhotoIndex(request.Photos, photoError.File.ID)
-		return newPhotoError(photoError.Cause.Code, index, photoError.Error())
+	if photoErrors, ok := errors.AsType[report.PhotoErrors](err); ok {
+		return joinRefusals(convertAll(photoErrors, func(photoError *report.PhotoError) *model.Error {
+			return newPhotoError(photoError.Cause.Code, findPhotoIndex(request.Photos, photoError.File.ID), photoError.Error())
+		}))
 	}
 	if err != nil {
 		return err
@@ -90,22 +92,23 @@ func (s *Server) loadReport(ctx context.Context, viewer model.User, projectID uu
 	}, nil
 }
 
-// checkReportPhotos refuses the first of photos that is repeated, is not among projectFiles, or is not a photo.
+// checkReportPhotos refuses those of photos that are repeated, are not among projectFiles, or are not photos.
 func checkReportPhotos(photos []openapi.ReportPhoto, projectFiles []model.File) error {
+	var refusals []*model.Error
 	for index, photo := range photos {
 		firstIndex := findPhotoIndex(photos, photo.FileID)
 		fileIndex := slices.IndexFunc(projectFiles, func(file model.File) bool { return file.ID == photo.FileID })
 		switch {
 		case firstIndex != index:
-			return newPhotoError(model.CodeInvalidInput, index, fmt.Sprintf("file %s is a duplicate of photos.%d", photo.FileID, firstIndex))
+			refusals = append(refusals, newPhotoError(model.CodeInvalidInput, index, fmt.Sprintf("file %s is a duplicate of photos.%d", photo.FileID, firstIndex)))
 		case fileIndex < 0:
 			// The answer is the same for a file that does not exist, so it reveals nothing about other projects.
-			return newPhotoError(model.CodeNotFound, index, fmt.Sprintf("file %s is not in this project", photo.FileID))
+			refusals = append(refusals, newPhotoError(model.CodeNotFound, index, fmt.Sprintf("file %s is not in this project", photo.FileID)))
 		case !projectFiles[fileIndex].IsPhoto:
-			return newPhotoError(model.CodeInvalidInput, index, fmt.Sprintf("file %s is not a JPEG or PNG photo", photo.FileID))
+			refusals = append(refusals, newPhotoError(model.CodeInvalidInput, index, fmt.Sprintf("file %s is not a photo", photo.FileID)))
 		}
 	}
-	return nil
+	return joinRefusals(refusals)
 }
 
 func getReportCaption(photo openapi.ReportPhoto, file model.File) string {
@@ -124,8 +127,23 @@ func findPhotoIndex(photos []openapi.ReportPhoto, fileID uuid.UUID) int {
 }
 
 // newPhotoError returns an error that names the photo at index in the request.
-func newPhotoError(code model.ErrorCode, index int, message string) error {
+func newPhotoError(code model.ErrorCode, index int, message string) *model.Error {
 	photoError := model.NewFieldError(fmt.Sprintf("photos.%d.fileId", index), message)
 	photoError.Code = code
 	return photoError
+}
+
+// joinRefusals returns the first of refusals, or nil, with the fields of all that have its code.
+// A client explains every named photo by that code.
+func joinRefusals(refusals []*model.Error) error {
+	if len(refusals) == 0 {
+		return nil
+	}
+	joined := refusals[0]
+	for _, refusal := range refusals[1:] {
+		if refusal.Code == joined.Code {
+			maps.Copy(joined.FieldErrors, refusal.FieldErrors)
+		}
+	}
+	return joined
 }

@@ -1,9 +1,12 @@
 package api
 
 import (
+	"errors"
+
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
 
+	"squadra/server/internal/media"
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 )
@@ -14,10 +17,11 @@ func (s *Server) GetFileThumbnail(c echo.Context, id uuid.UUID, params openapi.G
 	if err != nil {
 		return err
 	}
-	if !file.IsPhoto {
-		return model.Errorf(model.CodeNotFound, "file %s is not a photo and has no thumbnail", id)
+	err = s.serveThumbnail(c, file.StorageKey)
+	if failure, isFailure := errors.AsType[*media.ConversionError](err); isFailure && !file.IsPhoto {
+		return model.Errorf(model.CodeNotFound, "document %s has no thumbnail: %v", id, failure)
 	}
-	return s.serveThumbnail(c, file.StorageKey)
+	return err
 }
 
 // GetFilePreview implements GET /files/{id}/preview.
@@ -30,13 +34,17 @@ func (s *Server) GetFilePreview(c echo.Context, id uuid.UUID, params openapi.Get
 }
 
 func (s *Server) serveThumbnail(c echo.Context, storageKey string) error {
-	thumbnailKey, err := s.Thumbnailer.EnsureThumbnail(getContext(c), storageKey)
+	thumbnailKey, err := s.Converter.EnsureRendition(getContext(c), storageKey, media.Thumbnail)
 	if err != nil {
 		return err
 	}
 	return s.serveStoredContent(c, thumbnailKey, model.MimeJPEG)
 }
 
-func (s *Server) servePreview(c echo.Context, storageKey string, _ *openapi.PreviewSize) error {
-	return s.serveStoredContent(c, storageKey, echo.MIMEOctetStream)
+func (s *Server) servePreview(c echo.Context, storageKey string, size *openapi.PreviewSize) error {
+	preview, err := s.Converter.EnsurePreview(getContext(c), storageKey, size != nil && *size == openapi.PreviewSizeZoom)
+	if err != nil {
+		return err
+	}
+	return s.serveStoredContent(c, preview.StorageKey, preview.Mime)
 }

@@ -24,7 +24,7 @@ type Server struct {
 	Store          *store.Store
 	Storage        *media.Storage
 	Authenticator  *auth.Authenticator
-	Thumbnailer    *media.Thumbnailer
+	Converter      *media.Converter
 	ReportRenderer *report.Renderer
 	Hub            *live.Hub
 	// RelyingParty is nil when the settings name no domain for passkeys.

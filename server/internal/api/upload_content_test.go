@@ -146,7 +146,7 @@ func TestContentThatIsNotAnAcceptableJPEGIsNotStored(t *testing.T) {
 		pdfContent,
 		fixture.photo[:20],
 		apitest.NewJPEGWithDeclaredSize(t, 20_000, 20_000),
-		apitest.NewJPEGWithDeclaredSize(t, 60_000, 8),
+		apitest.NewJPEGWithDeclaredSize(t, 65_535, 8),
 		apitest.NewJPEGWithDeclaredSize(t, 8, 0),
 	} {
 		request := fixture.newUploadRequest(content)

@@ -5,7 +5,11 @@ import (
 	"encoding/binary"
 	"image"
 	"image/color"
+	"os"
+	"os/exec"
+	"path/filepath"
 	"slices"
+	"strings"
 	"testing"
 
 	"github.com/disintegration/imaging"
@@ -46,4 +50,32 @@ func AddOrientation(content []byte, orientation byte) []byte {
 		0, 0, 0, 0, // no further directory
 	}
 	return slices.Concat(content[:2], segment, content[2:])
+}
+
+// AddCaptureTime returns a JPEG image with an EXIF segment that holds DateTimeOriginal and OffsetTimeOriginal.
+// captureTime has 19 characters, and utcOffset has 6, which are spaces or a colon if it is unknown.
+func AddCaptureTime(content []byte, captureTime, utcOffset string) []byte {
+	segment := []byte{
+		0xFF, 0xE1, 0, 91, 'E', 'x', 'i', 'f', 0, 0, // APP1 marker, length and identifier
+		'M', 'M', 0, 42, 0, 0, 0, 8, 0, 1, // big-endian TIFF header and entry count
+		0x87, 0x69, 0, 4, 0, 0, 0, 1, 0, 0, 0, 26, 0, 0, 0, 0, // the offset of the EXIF directory, and no further one
+		0, 2, // entry count
+		0x90, 0x03, 0, 2, 0, 0, 0, 20, 0, 0, 0, 56, // the offset of captureTime
+		0x90, 0x11, 0, 2, 0, 0, 0, 7, 0, 0, 0, 76, // the offset of utcOffset
+		0, 0, 0, 0, // no further directory
+	}
+	return slices.Concat(content[:2], segment, []byte(captureTime+"\x00"+utcOffset+"\x00"), content[2:])
+}
+
+// ConvertWithVips returns content in the format that output names by its suffix and options, such as ".jpg[interlace]".
+func ConvertWithVips(t testing.TB, content []byte, output string) []byte {
+	t.Helper()
+	directory := t.TempDir()
+	inputPath, outputPath := filepath.Join(directory, "input"), filepath.Join(directory, "output")
+	require.NoError(t, os.WriteFile(inputPath, content, 0o600))
+	runCommand(t, exec.Command("vips", "copy", inputPath, outputPath+output))
+	suffix, _, _ := strings.Cut(output, "[")
+	converted, err := os.ReadFile(outputPath + suffix)
+	require.NoError(t, err)
+	return converted
 }

@@ -73,7 +73,9 @@ func newEnvironment(t testing.TB, database *Database, publicURL string, override
 		"DATABASE_URL":             database.URL,
 		"JWT_SECRET":               rand.Text() + rand.Text(),
 		"MEDIA_DIRECTORY":          database.mediaDirectory,
-		"PUBLIC_URL":               publicURL,
+		// A test that examines the jobs sets a short interval. In any other, they would race with its assertions.
+		"JOB_POLL_INTERVAL": "1h",
+		"PUBLIC_URL":        publicURL,
 	}
 	maps.Copy(environment, overrides)
 	return environment

@@ -65,8 +65,8 @@ func Open(ctx context.Context, settings config.Config, logger *slog.Logger) (*Ap
 }
 
 func (a *App) buildComponents(settings config.Config, logger *slog.Logger) (err error) {
-	thumbnailer := media.NewThumbnailer(a.storage)
-	a.Jobs = &jobs.Runner{Config: settings, Logger: logger, Store: a.store, Storage: a.storage, Thumbnailer: thumbnailer}
+	converter := media.NewConverter(a.storage, settings.VipsPath)
+	a.Jobs = &jobs.Runner{Config: settings, Logger: logger, Store: a.store, Storage: a.storage, Converter: converter}
 	if settings.SMTP.Host != "" {
 		if a.Jobs.Mailer, err = mail.NewSMTPMailer(settings.SMTP); err != nil {
 			return err
@@ -79,8 +79,8 @@ func (a *App) buildComponents(settings config.Config, logger *slog.Logger) (err 
 		Store:          a.store,
 		Storage:        a.storage,
 		Authenticator:  auth.NewAuthenticator(a.store, settings.JWTSecret),
-		Thumbnailer:    thumbnailer,
-		ReportRenderer: report.NewRenderer(a.storage),
+		Converter:      converter,
+		ReportRenderer: report.NewRenderer(converter),
 		Hub:            a.hub,
 	}
 	if settings.Passkeys.RelyingPartyID == "" {

@@ -124,7 +124,7 @@ func requireContent(t *testing.T, client *apitest.Client, file openapi.FileItem,
 // waitUntilThumbnailJobRuns requires the background job to generate a thumbnail that no request has asked for.
 func (f uploadFixture) waitUntilThumbnailJobRuns() {
 	f.t.Helper()
-	apitest.WaitUntil(f.t, func() bool { return len(f.findMediaPaths("thumbnails/*/*")) > 0 })
+	apitest.WaitUntil(f.t, func() bool { return len(f.findMediaPaths("thumbnails/*/*.jpg")) > 0 })
 }
 
 func (f uploadFixture) listTemporaryPaths() []string {

@@ -50,7 +50,7 @@ type Jobs struct {
 	// RedisURL is a redis://, rediss:// or unix:// URL. Redis only dispatches jobs, so it needs no persistence.
 	RedisURL string `env:"REDIS_URL,notEmpty"`
 	// PollInterval is the time between two searches for due e-mails and missing thumbnails.
-	PollInterval time.Duration `env:"JOB_POLL_INTERVAL" envDefault:"10s"`
+	PollInterval time.Duration `env:"JOB_POLL_INTERVAL" envDefault:"2s"`
 	// CleanupInterval is the time between two removals of abandoned uploads and expired rows.
 	CleanupInterval time.Duration `env:"JOB_CLEANUP_INTERVAL" envDefault:"10m"`
 }
@@ -65,6 +65,8 @@ type Config struct {
 	Passkeys Passkeys
 	// JWTSecret signs session tokens. All instances must share it, and changing it signs every user out.
 	JWTSecret string `env:"JWT_SECRET,notEmpty"`
+	// VipsPath is the path of libvips' command, or its name in PATH.
+	VipsPath string `env:"VIPS_PATH" envDefault:"vips"`
 	// ListenAddress is the host and port of the plain HTTP listener.
 	ListenAddress string `env:"LISTEN_ADDRESS" envDefault:"127.0.0.1:8080"`
 	// PublicURL is the address at which phones reach the server.

@@ -21,7 +21,7 @@ import (
 )
 
 const (
-	// workerCount leaves most database connections and thumbnail slots to requests.
+	// workerCount leaves most database connections and conversion slots to requests.
 	workerCount = 2
 	// taskCheckInterval is how long an idle worker sleeps. A shutdown waits for that sleep.
 	taskCheckInterval = 50 * time.Millisecond
@@ -35,11 +35,11 @@ const (
 
 // Runner holds the dependencies of the jobs.
 type Runner struct {
-	Config      config.Config
-	Logger      *slog.Logger
-	Store       *store.Store
-	Storage     *media.Storage
-	Thumbnailer *media.Thumbnailer
+	Config    config.Config
+	Logger    *slog.Logger
+	Store     *store.Store
+	Storage   *media.Storage
+	Converter *media.Converter
 	// Mailer is nil when no e-mail can be sent.
 	Mailer Mailer
 
@@ -56,6 +56,12 @@ func (r *Runner) Run(ctx context.Context) error {
 		return err
 	}
 	r.emailQueue, r.maintenanceQueue = databaseName+":email", databaseName+":maintenance"
+
+	if !r.Converter.HasVips() {
+		r.Logger.Warn("vips was not found: PDFs have no thumbnail, and HEIC, TIFF, WebP and very large images no preview")
+	} else if err := r.Store.RequestUnconvertedThumbnails(context.WithoutCancel(ctx)); err != nil {
+		return err
+	}
 
 	redisClient, err := newRedisClient(r.Config.Jobs.RedisURL)
 	if err != nil {
@@ -105,7 +111,7 @@ func (r *Runner) newServerConfig() asynq.Config {
 func (r *Runner) newTaskRouter() *asynq.ServeMux {
 	router := asynq.NewServeMux()
 	router.Handle(emailTaskType, newTaskHandler(r.sendEmail))
-	router.Handle(thumbnailTaskType, newTaskHandler(r.generateThumbnail))
+	router.Handle(thumbnailTaskType, newTaskHandler(r.inspectFile))
 	router.HandleFunc(cleanupTaskType, func(ctx context.Context, _ *asynq.Task) error { return r.runCleanup(ctx) })
 	return router
 }

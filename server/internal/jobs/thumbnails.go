@@ -2,6 +2,8 @@ package jobs
 
 import (
 	"context"
+	"errors"
+	"syscall"
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/store"
@@ -25,10 +27,17 @@ func (r *Runner) enqueueThumbnails(ctx context.Context) error {
 	return nil
 }
 
-// generateThumbnail makes one attempt. A request generates a missing thumbnail itself, so a failure needs no retry.
-func (r *Runner) generateThumbnail(ctx context.Context, thumbnail store.PendingThumbnail) error {
-	if _, err := r.Thumbnailer.EnsureThumbnail(ctx, thumbnail.StorageKey); err != nil {
-		r.Logger.Info("thumbnail was not generated ahead of time", "fileId", thumbnail.FileID, "error", err)
+// inspectFile writes a file's renditions, and stores its detected type and capture time.
+func (r *Runner) inspectFile(ctx context.Context, pending store.PendingThumbnail) error {
+	inspection, err := r.Converter.InspectContent(ctx, pending.StorageKey, r.Config.Studio.TimeZone)
+	switch {
+	case err == nil:
+		return r.Store.CompletePendingThumbnail(ctx, pending, &inspection)
+	case ctx.Err() != nil || model.HasCode(err, model.CodeUnavailable) || errors.Is(err, syscall.ENOSPC) || errors.Is(err, syscall.EDQUOT):
+		return err
+	default:
+		// A retry would not find missing or forbidden content either. A request converts it if it appears later.
+		r.Logger.Info("content could not be inspected", "fileId", pending.FileID, "error", err)
+		return r.Store.CompletePendingThumbnail(ctx, pending, nil)
 	}
-	return r.Store.DeletePendingThumbnail(ctx, thumbnail.FileID)
 }

@@ -2,58 +2,89 @@ package media
 
 import (
 	"bufio"
-	"context"
 	"errors"
 	"fmt"
 	"image"
+	"image/color"
+	"image/jpeg"
 	"io"
 	"io/fs"
 	"math"
 	"runtime"
 
+	"github.com/bep/imagemeta"
+	"github.com/disintegration/imaging"
+
 	"squadra/server/internal/model"
 )
 
-// The limits bound the memory of a decode and a resize. They admit the output of a 61-megapixel camera.
 const (
-	maxImagePixels = 64_000_000
-	maxImageEdge   = 30_000
+	maxImagePixels = 250_000_000
+	maxImageEdge   = 65_500
+
+	// An image is decoded in this process up to these limits, and by vips above them.
+	maxDecodePixels = 17_000_000
+	maxDecodeBytes  = 100_000_000
+	// maxSharedDecodeBytes admits all that the phone sends. A larger image is decoded alone.
+	maxSharedDecodeBytes = 28_000_000
 )
 
-// decodePixelBudget is shared by all decodes. It admits two photos of 12 megapixels; a larger one is decoded alone.
-const decodePixelBudget = 25_000_000
+// bitmap is an upright, opaque image.
+type bitmap struct {
+	pixels     *image.NRGBA
+	iccProfile []byte
+}
 
-// ReadImage returns the JPEG or PNG image under storageKey, upright, without transparency, and at the size that
-// fitSize returns for its upright size. It waits while other images use the memory budget.
-// It returns an unsupported_content error for other formats, corrupt data and oversized dimensions.
-func (s *Storage) ReadImage(ctx context.Context, storageKey string, fitSize func(image.Point) image.Point) (image.Image, error) {
-	file, err := s.OpenContent(storageKey)
+func checkImageSize(size image.Point) error {
+	if max(size.X, size.Y) > maxImageEdge || size.X*size.Y > maxImagePixels {
+		return newConversionError(model.PreviewTooLarge,
+			"image is %d x %d pixels, expected at most %d per edge and %d in total", size.X, size.Y, maxImageEdge, maxImagePixels)
+	}
+	return nil
+}
+
+// estimateDecodeBytes returns the memory that decodeImage needs, and whether that is the way to convert the source.
+func (s source) estimateDecodeBytes() (byteCount int, isDecodable bool) {
+	if s.imageFormat != imagemeta.JPEG && s.imageFormat != imagemeta.PNG {
+		return 0, false
+	}
+	config, _, err := image.DecodeConfig(newBufferedReader(s.file))
+	// vips also reads the rare JPEG variants, such as arithmetic coding.
+	_, isUnsupported := errors.AsType[jpeg.UnsupportedError](err)
+	pixelCount := config.Width * config.Height
+	byteCount = int(float64(pixelCount) * readHeader(s.file, s.imageFormat).decodeBytesPerPixel)
+	return byteCount, !isUnsupported && pixelCount <= maxDecodePixels && byteCount <= maxDecodeBytes
+}
+
+// decodeImage returns a JPEG or PNG image, reduced to maxEdge, with its transparency on white.
+func decodeImage(content io.ReaderAt, imageFormat imagemeta.ImageFormat, orientation uint16, maxEdge int) (bitmap, error) {
+	original, _, err := image.Decode(newBufferedReader(content))
 	if err != nil {
-		return nil, err
+		return bitmap{}, convertDecodeError(err)
 	}
-	defer file.Close()
-	storedSize, err := readImageSize(file)
-	if err != nil {
-		return nil, err
+	if original.Bounds().Empty() {
+		return bitmap{}, newConversionError(model.PreviewUnreadable, "image has no pixels")
 	}
-	reservedPixels := int64(min(storedSize.X*storedSize.Y, decodePixelBudget))
-	if err := s.decodeBudget.Acquire(ctx, reservedPixels); err != nil {
-		return nil, fmt.Errorf("wait to decode %q: %w", storageKey, err)
-	}
-	defer s.decodeBudget.Release(reservedPixels)
-	if reservedPixels == decodePixelBudget {
-		// The collector would let the heap double first, and so keep this bitmap while the next one is allocated.
+	imageHeader, size := readHeader(content, imageFormat), original.Bounds().Size()
+	if float64(size.X*size.Y)*imageHeader.decodeBytesPerPixel > maxSharedDecodeBytes {
+		// The collector would let the heap double first, and so keep the decoder's buffers, and then the original.
+		runtime.GC()
 		defer runtime.GC()
 	}
-
-	original, _, err := image.Decode(newBufferedReader(file))
-	if err != nil {
-		return nil, convertDecodeError(err)
+	pixels := scaleImage(original, float64(maxEdge)/float64(max(size.X, size.Y)))
+	if transform := transformByOrientation[orientation]; transform != nil {
+		pixels = transform(pixels)
 	}
-	// A rotation copies every pixel to RGBA, so it follows the resize.
-	orientation := readOrientation(file)
-	size := orientation.transposeSize(fitSize(orientation.transposeSize(storedSize)))
-	return orientation.rotateUpright(ResizeImage(original, size)), nil
+	if !pixels.Opaque() {
+		pixels = imaging.Overlay(imaging.New(pixels.Rect.Dx(), pixels.Rect.Dy(), color.White), pixels, image.Point{}, 1)
+	}
+	return bitmap{pixels: pixels, iccProfile: imageHeader.iccProfile}, nil
+}
+
+// scaleImage never enlarges original.
+func scaleImage(original image.Image, scale float64) *image.NRGBA {
+	scaleEdge := func(length int) int { return max(1, int(math.Round(float64(length)*min(1, scale)))) }
+	return imaging.Resize(original, scaleEdge(original.Bounds().Dx()), scaleEdge(original.Bounds().Dy()), imaging.Linear)
 }
 
 // readImageSize checks the format and the dimensions without decoding any pixel.
@@ -66,25 +97,28 @@ func readImageSize(source io.ReaderAt) (image.Point, error) {
 	if mimeType != model.MimeJPEG && mimeType != model.MimePNG {
 		return image.Point{}, model.Errorf(model.CodeUnsupportedContent, "content is %s, expected a JPEG or PNG image", mimeType)
 	}
-	header, _, err := image.DecodeConfig(newBufferedReader(source))
+	config, _, err := image.DecodeConfig(newBufferedReader(source))
 	if err != nil {
 		return image.Point{}, convertDecodeError(err)
 	}
-	width, height := header.Width, header.Height
-	if min(width, height) < 1 || max(width, height) > maxImageEdge || width*height > maxImagePixels {
-		return image.Point{}, model.Errorf(model.CodeUnsupportedContent,
-			"image is %d x %d pixels, expected 1 to %d per edge and at most %d in total", width, height, maxImageEdge, maxImagePixels)
+	if min(config.Width, config.Height) < 1 {
+		return image.Point{}, newConversionError(model.PreviewUnreadable, "image has no pixels")
 	}
-	return image.Pt(width, height), nil
+	size := image.Pt(config.Width, config.Height)
+	return size, checkImageSize(size)
 }
 
 func convertDecodeError(err error) error {
 	if _, isDiskError := errors.AsType[*fs.PathError](err); isDiskError {
 		return fmt.Errorf("read image: %w", err)
 	}
-	return model.Errorf(model.CodeUnsupportedContent, "decode image: %v", err)
+	return newConversionError(model.PreviewUnreadable, "decode image: %v", err)
+}
+
+func newReader(source io.ReaderAt) *io.SectionReader {
+	return io.NewSectionReader(source, 0, math.MaxInt64)
 }
 
 func newBufferedReader(source io.ReaderAt) io.Reader {
-	return bufio.NewReader(io.NewSectionReader(source, 0, math.MaxInt64))
+	return bufio.NewReader(newReader(source))
 }

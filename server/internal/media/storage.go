@@ -1,4 +1,4 @@
-// Package media stores file contents and thumbnails in the media directory.
+// Package media stores file contents in the media directory, and converts them to renditions and previews.
 package media
 
 import (
@@ -17,7 +17,6 @@ import (
 	"time"
 
 	"github.com/google/uuid"
-	"golang.org/x/sync/semaphore"
 
 	"squadra/server/internal/model"
 )
@@ -34,8 +33,7 @@ const (
 type Storage struct {
 	root *os.Root
 	// id is the content of IDFileName when the directory was opened.
-	id           string
-	decodeBudget *semaphore.Weighted
+	id string
 }
 
 // Content describes bytes that were written to a temporary file.
@@ -64,7 +62,7 @@ func OpenExistingStorage(mediaDirectory string) (*Storage, error) {
 	if err != nil {
 		return nil, fmt.Errorf("open media directory: %w", err)
 	}
-	return &Storage{root: root, id: id, decodeBudget: semaphore.NewWeighted(decodePixelBudget)}, nil
+	return &Storage{root: root, id: id}, nil
 }
 
 // Close releases the media directory.

@@ -1,6 +1,9 @@
 package model
 
-import "slices"
+import (
+	"slices"
+	"time"
+)
 
 // PreviewType is what a viewer shows for a file. The values match PreviewType in openapi.yaml.
 type PreviewType string
@@ -32,6 +35,13 @@ type Preview struct {
 	Type         PreviewType
 	Error        *PreviewError
 	HasThumbnail bool
+}
+
+// Inspection is what the conversion of a content has shown.
+type Inspection struct {
+	Type       PreviewType
+	Error      *PreviewError
+	CapturedAt *time.Time
 }
 
 // GetPreviewType returns the preview type of content that has mimeType.

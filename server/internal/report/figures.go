@@ -26,12 +26,20 @@ type figure struct {
 
 // drawFigures fills the cells of grid, between top and the footer, with the figures of one page.
 func (d document) drawFigures(figures []figure, grid grid, top float64) {
+	// Portrait photos would leave most of a wide frame empty, so they stand side by side.
+	if grid.columnCount == 1 && !slices.ContainsFunc(figures, func(figure figure) bool { return !figure.image.isPortrait() }) {
+		grid.columnCount, grid.rowCount = grid.rowCount, grid.columnCount
+	}
 	cell := fpdf.SizeType{
 		Wd: (contentWidth+columnGap)/float64(grid.columnCount) - columnGap,
 		Ht: (contentBottom-top+rowGap)/float64(grid.rowCount) - rowGap,
 	}
 	for row := range slices.Chunk(figures, grid.columnCount) {
-		d.drawRow(row, cell, top)
+		if grid.columnCount == 1 && grid.rowCount > 1 && row[0].image.isPortrait() {
+			d.drawBesideLegend(row[0], cell.Ht, top)
+		} else {
+			d.drawRow(row, cell, top)
+		}
 		top += cell.Ht + rowGap
 	}
 }
@@ -55,6 +63,15 @@ func (d document) drawRow(figures []figure, cell fpdf.SizeType, top float64) {
 		d.drawImage(figure, left, top, fpdf.SizeType{Wd: cell.Wd, Ht: frameHeight})
 		d.drawLegend(figure, captions[index], left, top+frameHeight+frameGap, cell.Wd)
 	}
+}
+
+// drawBesideLegend draws a portrait photo that shares its page with a landscape one, in the left column.
+func (d document) drawBesideLegend(figure figure, height, top float64) {
+	const columnWidth = (contentWidth - columnGap) / 2
+	width := min(columnWidth, height*figure.image.aspectRatio)
+	d.drawImage(figure, contentLeft, top, fpdf.SizeType{Wd: width, Ht: width / figure.image.aspectRatio})
+	caption := d.fitParagraph(figure.Caption, captionStyle, columnWidth, height-photoNumberStyle.getLineHeight()-detailStyle.getLineHeight())
+	d.drawLegend(figure, caption, contentLeft+width+columnGap, top, columnWidth)
 }
 
 // drawImage draws frame and, in its centre, the whole image as large as it allows.

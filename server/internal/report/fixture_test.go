@@ -25,7 +25,7 @@ func newFixture(t *testing.T, photosPerPage int) *fixture {
 	storage, err := media.OpenStorage(t.TempDir())
 	require.NoError(t, err)
 	t.Cleanup(func() { require.NoError(t, storage.Close()) })
-	return &fixture{t: t, storage: storage, renderer: report.NewRenderer(storage), report: report.Report{
+	return &fixture{t: t, storage: storage, renderer: report.NewRenderer(media.NewConverter(storage, "vips")), report: report.Report{
 		Letterhead:    report.Letterhead{Studio: model.Studio{Name: "Studio Neri"}},
 		Title:         "Sopralluogo",
 		Project:       model.Project{Code: "2026-014", Title: "Restauro", ClientName: "Famiglia Neri", Address: "Via Roma 1"},

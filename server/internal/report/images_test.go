@@ -69,6 +69,31 @@ func TestPhotoIsRotatedUpright(t *testing.T) {
 	assert.LessOrEqual(t, findColorBounds(t, pdf, red).Max.Y, findColorBounds(t, pdf, blue).Min.Y)
 }
 
+func TestTwoPortraitPhotosOfAPageAreSideBySide(t *testing.T) {
+	t.Parallel()
+	fixture := newFixture(t, 2)
+	fixture.addPhoto(apitest.EncodeImage(t, imaging.New(300, 400, red), imaging.JPEG), "")
+	fixture.addPhoto(apitest.EncodeImage(t, imaging.New(300, 400, blue), imaging.JPEG), "")
+
+	pdf := fixture.renderPDF()
+
+	left, right := findColorBounds(t, pdf, red), findColorBounds(t, pdf, blue)
+	assert.Less(t, left.Max.X, right.Min.X)
+	assert.Equal(t, left.Min.Y, right.Min.Y)
+}
+
+func TestPortraitPhotoBesideItsLegendStaysAboveALandscapePhoto(t *testing.T) {
+	t.Parallel()
+	fixture := newFixture(t, 2)
+	fixture.addPhoto(apitest.EncodeImage(t, imaging.New(200, 400, red), imaging.JPEG), "Vano scala")
+	fixture.addPhoto(apitest.EncodeImage(t, imaging.New(400, 300, blue), imaging.JPEG), "")
+
+	pdf := fixture.renderPDF()
+
+	assert.Less(t, findColorBounds(t, pdf, red).Max.Y, findColorBounds(t, pdf, blue).Min.Y)
+	assert.Contains(t, pdf.ExtractText(), "Vano scala")
+}
+
 // listImageColumns returns the columns that pdfimages prints for the only image.
 func listImageColumns(pdf apitest.PDF) []string {
 	return strings.Fields(strings.Split(pdf.RunTool("pdfimages", "-list", "-"), "\n")[2])

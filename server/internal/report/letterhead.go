@@ -3,23 +3,18 @@ package report
 import (
 	"bytes"
 	"context"
-	"fmt"
-	"image"
-	"image/jpeg"
 	"slices"
 	"strings"
 
 	"codeberg.org/go-pdf/fpdf"
 
+	"squadra/server/internal/media"
 	"squadra/server/internal/model"
 )
 
 const (
 	maxLogoWidth  = 56.0
 	maxLogoHeight = 17.0
-	// logoPixelsPerMillimetre is about 400 dpi. With logoQuality, it keeps lettering sharp in print.
-	logoPixelsPerMillimetre = 16
-	logoQuality             = 92
 )
 
 // Letterhead heads the first page of every document.
@@ -31,16 +26,7 @@ type Letterhead struct {
 
 // ReadLogo returns the image under storageKey as a JPEG of the printed size. An unusable image results in a *model.Error.
 func (r *Renderer) ReadLogo(ctx context.Context, storageKey string) ([]byte, error) {
-	maxSize := image.Pt(maxLogoWidth*logoPixelsPerMillimetre, maxLogoHeight*logoPixelsPerMillimetre)
-	logo, err := r.storage.ReadImage(ctx, storageKey, func(size image.Point) image.Point { return fitSize(size, maxSize) })
-	if err != nil {
-		return nil, err
-	}
-	var content bytes.Buffer
-	if err := jpeg.Encode(&content, logo, &jpeg.Options{Quality: logoQuality}); err != nil {
-		return nil, fmt.Errorf("encode logo: %w", err)
-	}
-	return content.Bytes(), nil
+	return r.converter.ReadRendition(ctx, storageKey, media.LogoRendition)
 }
 
 // drawLetterhead draws the studio's details at the right, opposite its logo or else its name. It returns the bottom edge.

@@ -3,6 +3,7 @@ package report
 
 import (
 	"fmt"
+	"strings"
 	"time"
 
 	"squadra/server/internal/model"
@@ -38,4 +39,15 @@ type PhotoError struct {
 
 func (e *PhotoError) Error() string {
 	return fmt.Sprintf("file %s (%q): %s", e.File.ID, e.File.Name, e.Cause.Message)
+}
+
+// PhotoErrors holds every refused photo of a report, in printing order.
+type PhotoErrors []*PhotoError
+
+func (e PhotoErrors) Error() string {
+	messages := make([]string, len(e))
+	for index, photoError := range e {
+		messages[index] = photoError.Error()
+	}
+	return strings.Join(messages, "; ")
 }

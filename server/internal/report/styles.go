@@ -1,9 +1,9 @@
 package report
 
 import (
-	"image"
-
 	"codeberg.org/go-pdf/fpdf"
+
+	"squadra/server/internal/media"
 )
 
 // Lengths are in millimetres, from the top left corner of an A4 page.
@@ -73,12 +73,12 @@ type ruleStyle struct {
 type grid struct {
 	columnCount int
 	rowCount    int
-	// maxImageSize is in pixels, and gives 150 to 200 dpi in the largest cell and about 300 dpi in the smallest.
-	maxImageSize image.Point
+	// rendition gives at least 200 dpi to a landscape photo, unless it is very detailed.
+	rendition media.Rendition
 }
 
 var gridByPhotosPerPage = map[int]grid{
-	1: {columnCount: 1, rowCount: 1, maxImageSize: image.Pt(1400, 1400)},
-	2: {columnCount: 1, rowCount: 2, maxImageSize: image.Pt(1400, 960)},
-	4: {columnCount: 2, rowCount: 2, maxImageSize: image.Pt(980, 1280)},
+	1: {columnCount: 1, rowCount: 1, rendition: media.LargeRendition},
+	2: {columnCount: 1, rowCount: 2, rendition: media.LargeRendition},
+	4: {columnCount: 2, rowCount: 2, rendition: media.MediumRendition},
 }

@@ -5,15 +5,18 @@ import (
 	"fmt"
 
 	"github.com/google/uuid"
+	"gorm.io/gorm/clause"
+
+	"squadra/server/internal/model"
 )
 
-// PendingThumbnail is a photo whose thumbnail has not been generated ahead of time.
+// PendingThumbnail is a file whose content has not been inspected and converted.
 type PendingThumbnail struct {
 	FileID     uuid.UUID
 	StorageKey string
 }
 
-// ListPendingThumbnails returns up to limit photos, newest first, so that an import does not delay today's uploads.
+// ListPendingThumbnails returns up to limit files, newest first, so that an import does not delay today's uploads.
 func (s *Store) ListPendingThumbnails(ctx context.Context, limit int) ([]PendingThumbnail, error) {
 	var thumbnails []PendingThumbnail
 	err := s.db.WithContext(ctx).Select("pending_thumbnails.file_id, files.storage_key").
@@ -25,10 +28,57 @@ func (s *Store) ListPendingThumbnails(ctx context.Context, limit int) ([]Pending
 	return thumbnails, nil
 }
 
-// DeletePendingThumbnail records that a file's thumbnail needs no further attempt.
-func (s *Store) DeletePendingThumbnail(ctx context.Context, fileID uuid.UUID) error {
-	if err := s.db.WithContext(ctx).Where("file_id = ?", fileID).Delete(&PendingThumbnail{}).Error; err != nil {
-		return fmt.Errorf("delete pending thumbnail of file %s: %w", fileID, err)
+// CompletePendingThumbnail stores inspection, unless it is nil, and ends the job. It does nothing if the file was
+// deleted, or has other content by now.
+func (s *Store) CompletePendingThumbnail(ctx context.Context, pending PendingThumbnail, inspection *model.Inspection) error {
+	err := s.RunInTransaction(ctx, func(transaction *Store) error {
+		var files []model.File
+		err := transaction.db.Clauses(clause.Locking{Strength: "NO KEY UPDATE"}).Select("id", "mime").
+			Where("id = ? AND storage_key = ?", pending.FileID, pending.StorageKey).Find(&files).Error
+		if err != nil || len(files) == 0 {
+			return err
+		}
+		if inspection != nil {
+			if err := transaction.applyInspection(files[0], *inspection); err != nil {
+				return err
+			}
+		}
+		return transaction.db.Where("file_id = ?", pending.FileID).Delete(&PendingThumbnail{}).Error
+	})
+	if err != nil {
+		return fmt.Errorf("complete pending thumbnail of file %s: %w", pending.FileID, err)
+	}
+	return nil
+}
+
+// applyInspection updates the row only if the content differs from what it says, because every client then refetches.
+func (s *Store) applyInspection(file model.File, inspection model.Inspection) error {
+	detectedType, conversionError := &inspection.Type, inspection.Error
+	isUnsupported := conversionError != nil && *conversionError == model.PreviewUnsupportedType
+	switch isAsDeclared := inspection.Type == model.GetPreviewType(file.Mime); {
+	case isAsDeclared && isUnsupported:
+		detectedType, conversionError = nil, nil
+	case isAsDeclared:
+		detectedType = nil
+	case isUnsupported:
+		conversionError = new(model.PreviewUnreadable)
+	}
+	return s.db.Exec(`
+		UPDATE files SET detected_type = @type, conversion_error = @error, captured_at = coalesce(captured_at, @capturedAt)
+		WHERE id = @id
+			AND (detected_type, conversion_error, captured_at) IS DISTINCT FROM (@type, @error, coalesce(captured_at, @capturedAt))`,
+		map[string]any{"id": file.ID, "type": detectedType, "error": conversionError, "capturedAt": inspection.CapturedAt}).Error
+}
+
+// RequestUnconvertedThumbnails makes the files that needed vips pending again.
+func (s *Store) RequestUnconvertedThumbnails(ctx context.Context) error {
+	err := s.db.WithContext(ctx).Exec(`
+		INSERT INTO pending_thumbnails (file_id, created_at)
+		SELECT id, least(created_at, now()) FROM files WHERE conversion_error = 'converter_missing'
+		FOR KEY SHARE SKIP LOCKED
+		ON CONFLICT DO NOTHING`).Error
+	if err != nil {
+		return fmt.Errorf("request thumbnails of unconverted files: %w", err)
 	}
 	return nil
 }

@@ -44,7 +44,7 @@ func createReadFixture(t testing.TB, role model.Role) readFixture {
 		Store:         dataStore,
 		Storage:       storage,
 		Authenticator: auth.NewAuthenticator(dataStore, rand.Text()),
-		Thumbnailer:   media.NewThumbnailer(storage),
+		Converter:     media.NewConverter(storage, "vips"),
 	}
 	handler, err := server.NewHandler()
 	require.NoError(t, err)

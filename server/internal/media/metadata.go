@@ -1,0 +1,78 @@
+package media
+
+import (
+	"image"
+	"io"
+	"slices"
+	"strings"
+	"time"
+
+	"github.com/bep/imagemeta"
+	"github.com/disintegration/imaging"
+)
+
+const (
+	exifTimeLayout = "2006:01:02 15:04:05"
+	// Cameras write years outside this range only as placeholders.
+	minCaptureYear = 1900
+	maxCaptureYear = 9000
+)
+
+// transformByOrientation maps a value of EXIF's Orientation tag. Any other value is upright.
+var transformByOrientation = map[uint16]func(image.Image) *image.NRGBA{
+	2: imaging.FlipH,
+	3: imaging.Rotate180,
+	4: imaging.FlipV,
+	5: imaging.Transpose,
+	6: imaging.Rotate270,
+	7: imaging.Transverse,
+	8: imaging.Rotate90,
+}
+
+// metadata is what an image says about itself. An absent or unreadable value is zero.
+type metadata struct {
+	size        image.Point
+	orientation uint16
+	captureTime string
+	utcOffset   string
+}
+
+func readMetadata(source io.ReaderAt, imageFormat imagemeta.ImageFormat) metadata {
+	var result metadata
+	// An image with corrupt metadata is shown with what precedes the error.
+	decoded, _ := imagemeta.Decode(imagemeta.Options{
+		R:           newReader(source),
+		ImageFormat: imageFormat,
+		Sources:     imagemeta.EXIF | imagemeta.CONFIG,
+		ShouldHandleTag: func(tag imagemeta.TagInfo) bool {
+			// IFD1 describes the embedded thumbnail.
+			return strings.HasPrefix(tag.Namespace, "IFD0") &&
+				slices.Contains([]string{"Orientation", "DateTimeOriginal", "OffsetTimeOriginal"}, tag.Tag)
+		},
+		HandleTag: func(tag imagemeta.TagInfo) error {
+			switch tag.Tag {
+			case "Orientation":
+				result.orientation, _ = tag.Value.(uint16)
+			case "DateTimeOriginal":
+				result.captureTime, _ = tag.Value.(string)
+			case "OffsetTimeOriginal":
+				result.utcOffset, _ = tag.Value.(string)
+			}
+			return nil
+		},
+	})
+	result.size = image.Pt(decoded.ImageConfig.Width, decoded.ImageConfig.Height)
+	return result
+}
+
+// getCapturedAt interprets a time without an offset in timeZone. It returns nil if the image has no valid time.
+func (m metadata) getCapturedAt(timeZone *time.Location) *time.Time {
+	capturedAt, err := time.Parse(exifTimeLayout+"Z07:00", m.captureTime+m.utcOffset)
+	if err != nil {
+		capturedAt, err = time.ParseInLocation(exifTimeLayout, m.captureTime, timeZone)
+	}
+	if err != nil || capturedAt.Year() < minCaptureYear || capturedAt.Year() > maxCaptureYear {
+		return nil
+	}
+	return &capturedAt
+}

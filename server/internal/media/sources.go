@@ -1,0 +1,54 @@
+package media
+
+import (
+	"context"
+	"errors"
+	"os"
+
+	"squadra/server/internal/model"
+)
+
+// source is open content with its detected format. Its user closes file, and reads it only by offset, because a vips
+// subprocess inherits the file's position.
+type source struct {
+	format
+	storageKey string
+	file       *os.File
+	// metadata is set for an image.
+	metadata metadata
+}
+
+func (s *Storage) openSource(storageKey string) (source, error) {
+	file, err := s.OpenContent(storageKey)
+	if err != nil {
+		return source{}, err
+	}
+	result := source{storageKey: storageKey, file: file}
+	if result.format, err = detectFormat(file); err != nil {
+		return source{}, errors.Join(err, file.Close())
+	}
+	if result.previewType == model.PreviewImage {
+		result.metadata = readMetadata(file, result.imageFormat)
+	}
+	return result, nil
+}
+
+// openImageOrPDF opens the content under storageKey or, if that is a signed envelope, the PDF inside it.
+func (c *Converter) openImageOrPDF(ctx context.Context, storageKey string) (source, error) {
+	original, err := c.storage.openSource(storageKey)
+	if err != nil {
+		return source{}, err
+	}
+	if original.previewType == model.PreviewImage || original.previewType == model.PreviewPDF {
+		return original, nil
+	}
+	defer original.file.Close()
+	if original.previewType == model.PreviewNone {
+		return source{}, newConversionError(model.PreviewUnsupportedType, "content is neither a supported image nor a PDF")
+	}
+	pdfKey, err := c.ensureSignedPDF(ctx, original)
+	if err != nil {
+		return source{}, err
+	}
+	return c.storage.openSource(pdfKey)
+}
