@@ -91,6 +91,22 @@ func TestReleasedPendingJobsRun(t *testing.T) {
 	assert.Len(t, thumbnailPaths, 2)
 }
 
+func TestReleasedUntypedPhotoGetsItsKindAndCaptureTime(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+	content := apitest.AddCaptureTime(apitest.NewJPEG(t, 8, 8), "2024:03:05 10:00:00", "+01:00")
+	require.NoError(t, os.WriteFile(filepath.Join(released.environment["MEDIA_DIRECTORY"], "untyped"), content, 0o600))
+	_, err := released.connection.Exec(t.Context(), `
+		UPDATE public.files SET storage_key = 'untyped', mime = 'application/octet-stream' WHERE name = 'nota (2).txt'`)
+	require.NoError(t, err)
+
+	server, _ := released.startServer()
+
+	apitest.WaitUntil(t, func() bool {
+		return server.CountRows("files WHERE is_photo AND captured_at = '2024-03-05T09:00Z'") == 1
+	})
+}
+
 func TestReleasedImportIsNotRepeated(t *testing.T) {
 	t.Parallel()
 	released := loadReleasedInstallation(t)

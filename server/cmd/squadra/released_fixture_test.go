@@ -1,11 +1,15 @@
 package main
 
 import (
+	"bytes"
 	"context"
 	"encoding/json"
 	"fmt"
+	"image"
+	"image/jpeg"
 	"os"
 	"path/filepath"
+	"strings"
 	"testing"
 	"time"
 
@@ -142,8 +146,21 @@ func (r *releasedInstallation) queryTexts(query string) []string {
 func (r *releasedInstallation) assertDownloadsAreIntact(client *apitest.Client) {
 	r.t.Helper()
 	for path, expected := range r.Downloads {
-		assert.Equal(r.t, expected, client.Get(path).Body, path)
+		actual := client.Get(path).Body
+		// A job replaces each released thumbnail with a newly encoded one.
+		if strings.HasSuffix(path, "/thumbnail") {
+			assert.Equal(r.t, decodeJPEGBounds(r.t, expected), decodeJPEGBounds(r.t, actual), path)
+		} else {
+			assert.Equal(r.t, expected, actual, path)
+		}
 	}
+}
+
+func decodeJPEGBounds(t *testing.T, content []byte) image.Rectangle {
+	t.Helper()
+	decoded, err := jpeg.Decode(bytes.NewReader(content))
+	require.NoError(t, err)
+	return decoded.Bounds()
 }
 
 // assertContainsJSON compares decoded JSON values, and lets the objects in actual have additional fields.

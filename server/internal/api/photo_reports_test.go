@@ -176,10 +176,12 @@ func TestReportStoresNothing(t *testing.T) {
 	request := newReportRequest(fixture.insertReportPhoto(fixture.photo))
 	request.Photos[0].Caption = new("Adattata")
 	activityCount := fixture.CountRows("activities")
+	fixture.getThumbnail(t, "/files/"+request.Photos[0].FileID.String())
+	contentAndRenditionPaths := fixture.ListMediaPaths()
 
 	fixture.createReport(t, request)
 
-	assert.Len(t, fixture.ListMediaPaths(), 1)
+	assert.Equal(t, contentAndRenditionPaths, fixture.ListMediaPaths())
 	assert.Equal(t, 1, fixture.CountRows("files"))
 	assert.Equal(t, activityCount, fixture.CountRows("activities"))
 	assert.Nil(t, apitest.QueryValue[*string](fixture.Database, "SELECT caption FROM files"))
