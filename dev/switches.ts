@@ -7,6 +7,7 @@ export const SWITCH_OPTIONS = {
   location: PERMISSION_STATES,
   notifications: PERMISSION_STATES,
   alarms: ['exact', 'inexact'],
+  background: ['ios', 'android'],
   mapKey: ['present', 'missing'],
   cameraFault: ['none', 'start', 'shot'],
 } as const;

@@ -1,4 +1,5 @@
 import type { MediaServices } from '../../src/shared/device/media';
+import { backgroundTasks } from './backgroundTasks';
 import { clearImageCache, FakeImageView } from './FakeImageView';
 import { fileSystem } from './fileSystem';
 import { fileTransfer } from './fileTransfer';
@@ -11,6 +12,7 @@ export function createPreviewMediaServices(): MediaServices {
     fileSystem,
     fileTransfer,
     imageResizer,
+    backgroundTasks,
     acquireWakeLock() {
       console.info('Acquire the wake lock');
       return () => console.info('Release the wake lock');

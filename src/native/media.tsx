@@ -2,6 +2,7 @@ import { Image } from 'expo-image';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import type { ReactElement } from 'react';
 import type { ImageViewProps, MediaServices } from '../shared/device/media';
+import { backgroundTasks } from './backgroundTasks';
 import { fileSystem } from './fileSystem';
 import { fileTransfer } from './fileTransfer';
 import { imageResizer } from './imageResizer';
@@ -48,6 +49,7 @@ export function createMediaServices(): MediaServices {
     fileSystem,
     fileTransfer,
     imageResizer,
+    backgroundTasks,
     acquireWakeLock,
     async clearImageCache() {
       await Promise.all([Image.clearMemoryCache(), Image.clearDiskCache()]);

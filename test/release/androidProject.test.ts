@@ -59,3 +59,26 @@ test('every referenced resource file exists', () => {
   expect(references).toContain('mipmap/ic_launcher');
   expect(references.filter(name => !resources.includes(name))).toEqual([]);
 });
+
+test("the upload library's service has the dataSync type and its permissions", () => {
+  const manifestPath = `${MAIN_DIRECTORY}/AndroidManifest.xml`;
+  const [className] = listMatches(
+    manifestPath,
+    /<service\s+android:name="([^"]+)"\s+android:foregroundServiceType="dataSync"/g,
+  );
+
+  expect(
+    existsSync(
+      `node_modules/react-native-background-actions/android/src/main/java/${className!.replaceAll('.', '/')}.java`,
+    ),
+  ).toBe(true);
+  expect(
+    listMatches(manifestPath, /"android\.permission\.(\w+)" \/>/g),
+  ).toEqual(
+    expect.arrayContaining([
+      'FOREGROUND_SERVICE',
+      'FOREGROUND_SERVICE_DATA_SYNC',
+      'WAKE_LOCK',
+    ]),
+  );
+});

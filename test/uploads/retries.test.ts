@@ -131,7 +131,7 @@ test('an unreachable server pauses the queue and uses no attempt', async () => {
   expect(app.getItems()).toMatchObject([{ state: 'pending', attempts: 0 }]);
 });
 
-test('a transfer that fails while the app is in the background uses no attempt', async () => {
+test('a transfer that fails after the background task has expired uses no attempt', async () => {
   const { server, device } = environment;
   await server.addFault({ method: 'PUT' });
   const unblockUploads = blockUploads();
@@ -140,6 +140,7 @@ test('a transfer that fails while the app is in the background uses no attempt',
   await waitUntil(() => device.fileTransfer.activeUploadCount === 1);
 
   app.queue.setAppActive(false);
+  device.backgroundTasks.expireTask();
   unblockUploads();
   await waitUntil(() => app.getActivities().length === 0);
 

@@ -168,6 +168,63 @@ test('the wake lock is held only while files are being sent', async () => {
   await waitFor(() => expect(wakeLocks.size).toBe(0));
 });
 
+test('on Android, Uploads says that the user can leave, and the screen may lock', async () => {
+  const { backgroundTasks, wakeLocks } = environment.device;
+  backgroundTasks.isLongRunning = true;
+  await storePhotos(createPhotos(1));
+  blockUploads();
+
+  await openUploads();
+
+  await screen.findByText(/^You can leave Squadra/);
+  expect(wakeLocks.size).toBe(0);
+});
+
+test('on Android, Uploads asks to keep the app open if the system refuses the task', async () => {
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
+  Object.assign(environment.device.backgroundTasks, {
+    isLongRunning: true,
+    isRefusing: true,
+  });
+  await storePhotos(createPhotos(1));
+  blockUploads();
+
+  await openUploads();
+
+  expect(await screen.findByText(/^Keep Squadra open until/)).toBeOnTheScreen();
+});
+
+test("the task's notification shows the progress", async () => {
+  await storePhotos(createPhotos(5));
+  blockUploads(2);
+
+  await openUploads();
+
+  await screen.findByText('2 / 5');
+  expect(environment.device.backgroundTasks.notification).toEqual({
+    title: 'Uploads',
+    text: '3 files left to send',
+    doneCount: 2,
+    totalCount: 5,
+  });
+});
+
+test('a photo that fails in the background is notified', async () => {
+  const { backgroundTasks, notifier } = environment.device;
+  await environment.server.addFault({ method: 'PUT', status: 413 });
+  await storePhotos(createPhotos(2));
+  const unblockUploads = blockUploads();
+  await openUploads();
+
+  await setAppState('background');
+  unblockUploads();
+  await waitFor(() => expect(backgroundTasks.isRunning).toBe(false));
+  const title = notifier.scheduled.get('uploads')?.title;
+  await setAppState('active');
+
+  expect(title).toBe('1 file is waiting. Open Squadra to send it.');
+});
+
 test('leaving the app with photos waiting schedules a notification, and returning cancels it', async () => {
   const { scheduled } = environment.device.notifier;
   await storePhotos(createPhotos(2));

@@ -1,5 +1,5 @@
 import { createSelector } from '@reduxjs/toolkit';
-import { countUnsentItems, listRunnableItems } from './groupRules';
+import { countItems, countUnsentItems, listRunnableItems } from './groupRules';
 import { selectGroups, selectSelections } from './uploadsSlice';
 
 /** Selects the selections that have photos. */
@@ -22,4 +22,11 @@ export const selectQueuedCount = createSelector(selectGroups, groups =>
 export const selectRunnableCount = createSelector(
   selectGroups,
   groups => groups.flatMap(listRunnableItems).length,
+);
+
+/** Selects the number of uploaded files in the groups that are still being sent. */
+export const selectActiveDoneCount = createSelector(selectGroups, groups =>
+  groups
+    .filter(group => listRunnableItems(group).length > 0)
+    .reduce((sum, group) => sum + countItems(group, 'done'), 0),
 );

@@ -34,6 +34,7 @@ const initialState: UploadsState = {
   groups: [],
   activityByItemId: {},
   uploadEndTimes: [],
+  hasBackgroundTask: false,
 };
 
 export const uploadsSlice = createSlice({
@@ -53,6 +54,9 @@ export const uploadsSlice = createSlice({
     },
     queueDrained(state) {
       state.uploadEndTimes = [];
+    },
+    backgroundTaskChanged(state, { payload }: PayloadAction<boolean>) {
+      state.hasBackgroundTask = payload;
     },
 
     /** Creates the selection if it does not exist. */

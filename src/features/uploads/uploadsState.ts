@@ -14,6 +14,8 @@ export interface UploadsState extends QueueRecords {
   activityByItemId: Record<string, ItemActivity>;
   /** When the latest items of the current uninterrupted run were uploaded. */
   uploadEndTimes: number[];
+  /** Whether the system lets the queue run outside the foreground. */
+  hasBackgroundTask: boolean;
 }
 
 interface ItemKey {

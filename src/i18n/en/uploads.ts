@@ -11,9 +11,25 @@ export const uploads = {
     message:
       'Photos and scans appear here while they are sent to their project.',
   },
-  keepOpen: 'Keep Squadra open until the upload ends. The screen stays on.',
-  offline:
-    'No connection. Everything is saved on this phone. Keep Squadra open when you are back online.',
+  notice: {
+    foreground: {
+      online: 'Keep Squadra open until the upload ends. The screen stays on.',
+      offline:
+        'No connection. Everything is saved on this phone. Keep Squadra open when you are back online.',
+    },
+    background: {
+      online: 'You can leave Squadra or lock the phone: the upload continues.',
+      offline:
+        'No connection. Everything is saved on this phone. If you leave, Squadra waits {{minutes}} minutes for a connection.',
+    },
+  },
+  background: {
+    sending_one: '1 file left to send',
+    sending_other: '{{count}} files left to send',
+    offline_one: '1 file is waiting for a connection',
+    offline_other: '{{count}} files are waiting for a connection',
+    finishing: 'Finishing up',
+  },
   banner: {
     empty: 'You can still take photos: they are saved on this phone.',
     pending_one:

@@ -13,10 +13,27 @@ export const uploads: typeof english = {
     message:
       'Foto e scansioni compaiono qui mentre vengono inviate alla loro pratica.',
   },
-  keepOpen:
-    'Tieni Squadra aperta fino alla fine del caricamento. Lo schermo resta acceso.',
-  offline:
-    'Nessuna connessione. È tutto salvato sul telefono. Tieni Squadra aperta quando torni online.',
+  notice: {
+    foreground: {
+      online:
+        'Tieni Squadra aperta fino alla fine del caricamento. Lo schermo resta acceso.',
+      offline:
+        'Nessuna connessione. È tutto salvato sul telefono. Tieni Squadra aperta quando torni online.',
+    },
+    background: {
+      online:
+        'Puoi uscire da Squadra o bloccare il telefono: il caricamento continua.',
+      offline:
+        'Nessuna connessione. È tutto salvato sul telefono. Se esci, Squadra attende la connessione per {{minutes}} minuti.',
+    },
+  },
+  background: {
+    sending_one: 'Ancora 1 file da inviare',
+    sending_other: 'Ancora {{count}} file da inviare',
+    offline_one: '1 file in attesa di connessione',
+    offline_other: '{{count}} file in attesa di connessione',
+    finishing: 'Completamento in corso',
+  },
   banner: {
     empty: 'Puoi comunque scattare foto: vengono salvate su questo telefono.',
     pending_one:

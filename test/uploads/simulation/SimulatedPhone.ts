@@ -12,6 +12,8 @@ const MAX_STORAGE_DELAY_MS = 500;
 export class SimulatedPhone {
   /** Undefined while the app is starting. */
   app: { queue: UploadQueue; store: QueueStore } | undefined;
+  /** Android refuses these. */
+  backgroundStartCount = 0;
   private isAppActive = true;
   private process = new AbortController();
 
@@ -21,7 +23,13 @@ export class SimulatedPhone {
     private readonly scheduler: Scheduler,
     private readonly network: SimulatedNetwork,
   ) {
-    const { keyValueStore, fileSystem } = device;
+    const { keyValueStore, fileSystem, backgroundTasks } = device;
+    const runTask = backgroundTasks.runTask.bind(backgroundTasks);
+    backgroundTasks.runTask = signal => {
+      scheduler.appendTrace('start the background task');
+      this.backgroundStartCount += this.isAppActive ? 0 : 1;
+      return runTask(signal);
+    };
     const setItem = keyValueStore.setItem.bind(keyValueStore);
     keyValueStore.setItem = (key, value) =>
       fileSystem.isFull

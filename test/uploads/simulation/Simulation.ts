@@ -27,6 +27,7 @@ const CONDITIONS = [
   'offline',
   'serverUnreachable',
   'background',
+  'taskRefused',
   'storageFull',
   'unassigned',
 ] as const;
@@ -38,6 +39,7 @@ const EVENTS = [
   ...CONDITIONS,
   ...(['restart', 'restart', 'restart', 'restart'] as const),
   ...(['changeDestination', 'changeDestination', 'retryGroup'] as const),
+  ...(['background', 'expireTask', 'expireTask'] as const),
   ...(['uploadPhotos', 'uploadScan'] as const),
 ];
 
@@ -100,6 +102,7 @@ export class Simulation {
       ...invariants.checkNothingUnsent(this),
       ...invariants.checkLocalFiles(this),
       ...invariants.checkTransferLimit(this),
+      ...invariants.checkBackgroundTask(this),
     );
     violations.forEach(text =>
       this.scheduler.appendTrace(`violation: ${text}`),
@@ -156,6 +159,9 @@ export class Simulation {
     const { user } = this;
     if (event === 'restart') {
       this.restartApp();
+    } else if (event === 'expireTask') {
+      this.scheduler.appendTrace(event);
+      this.phone.device.backgroundTasks.expireTask();
     } else if (isOneOf(CONDITIONS, event)) {
       await this.setCondition(event, true);
     } else if (this.phone.app) {
@@ -194,6 +200,8 @@ export class Simulation {
       phone.device.connectivity.setConnected(!isActive);
     } else if (condition === 'background') {
       phone.setAppActive(!isActive);
+    } else if (condition === 'taskRefused') {
+      phone.device.backgroundTasks.isRefusing = isActive;
     } else if (condition === 'storageFull') {
       phone.device.fileSystem.isFull = isActive;
     } else if (condition === 'unassigned') {

@@ -159,6 +159,17 @@ export function checkTransferLimit({ network }: Simulation) {
   return count > 3 ? [`${count} transfers ran at once`] : [];
 }
 
+/** A task starts only in the foreground, and none outlives the queue's work. */
+export function checkBackgroundTask({ phone }: Simulation) {
+  const count = phone.backgroundStartCount;
+  return [
+    ...(count > 0 ? [`${count} tasks started in the background`] : []),
+    ...(phone.device.backgroundTasks.isRunning
+      ? ['A background task runs without work']
+      : []),
+  ];
+}
+
 /** The queue's directory holds only the files of unsent items. */
 export function checkLocalFiles({ phone, user }: Simulation) {
   const { fileSystem } = phone.device;

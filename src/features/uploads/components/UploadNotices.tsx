@@ -5,6 +5,8 @@ import { useSelector } from 'react-redux';
 import { useIsOnline } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import { InlineMessage } from '../../../shared/ui';
+import { useContinuesInBackground } from '../hooks/useContinuesInBackground';
+import { IDLE_TIMEOUT_MINUTES } from '../queue/BackgroundTaskController';
 import {
   selectRunnableCount,
   selectUnsentSelections,
@@ -18,6 +20,7 @@ export function UploadNotices(): ReactElement {
   const isOnline = useIsOnline();
   const hasRunnableItems = useSelector(selectRunnableCount) > 0;
   const selections = useSelector(selectUnsentSelections);
+  const mode = useContinuesInBackground() ? 'background' : 'foreground';
 
   return (
     <View style={styles.notices}>
@@ -26,7 +29,10 @@ export function UploadNotices(): ReactElement {
           <InlineMessage
             tone={isOnline ? 'accent' : 'warning'}
             icon={isOnline ? 'info' : 'cloudOff'}
-            message={t(isOnline ? 'uploads.keepOpen' : 'uploads.offline')}
+            message={t(
+              `uploads.notice.${mode}.${isOnline ? 'online' : 'offline'}`,
+              { minutes: IDLE_TIMEOUT_MINUTES },
+            )}
           />
         </View>
       )}

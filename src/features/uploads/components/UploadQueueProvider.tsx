@@ -5,6 +5,7 @@ import { useDevice } from '../../../shared/device';
 import { Screen } from '../../../shared/ui';
 import { useIsAppActive } from '../../../shared/useIsAppActive';
 import { useCurrentUser } from '../../auth/currentUser';
+import { useProgressNotification } from '../hooks/useProgressNotification';
 import { useUnsentNotification } from '../hooks/useUnsentNotification';
 import { UploadQueueContext } from '../hooks/useUploadQueue';
 import { useUploadWakeLock } from '../hooks/useUploadWakeLock';
@@ -49,6 +50,7 @@ export function UploadQueueProvider({
   const isAppActive = useIsAppActive();
   useEffect(() => queue?.setAppActive(isAppActive), [isAppActive, queue]);
   useUploadWakeLock();
+  useProgressNotification();
   useUnsentNotification();
 
   return queue ? (

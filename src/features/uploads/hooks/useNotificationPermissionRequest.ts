@@ -6,7 +6,7 @@ import { selectRunnableCount } from '../uploadSelectors';
 
 const LONG_UPLOAD_FILE_COUNT = 20;
 
-/** Asks for the permission that `useUnsentNotification` needs, when the user is likely to leave before the upload ends. */
+/** Asks for the permission that the queue's notifications need, when the user is likely to leave before the upload ends. */
 export function useNotificationPermissionRequest(): void {
   const { notifier } = useDevice();
   const isOnline = useIsOnline();

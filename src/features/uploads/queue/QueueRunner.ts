@@ -1,5 +1,6 @@
 import { listRunnableItems } from '../groupRules';
 import { uploadActions } from '../uploadsSlice';
+import { BackgroundTaskController } from './BackgroundTaskController';
 import { GroupCompleter } from './GroupCompleter';
 import { Preparer } from './Preparer';
 import type { QueueServices } from './QueueServices';
@@ -12,6 +13,7 @@ export class QueueRunner {
   private readonly preparer: Preparer;
   private readonly transferPool: TransferPool;
   private readonly completer: GroupCompleter;
+  private readonly backgroundTask: BackgroundTaskController;
   private isAppActive = false;
   private isPaused = true;
   private retryTimer: ReturnType<typeof setTimeout> | undefined;
@@ -22,9 +24,13 @@ export class QueueRunner {
     this.preparer = new Preparer(services, requestWork);
     this.transferPool = new TransferPool(services, requestWork);
     this.completer = new GroupCompleter(services, requestWork);
+    this.backgroundTask = new BackgroundTaskController(services, () =>
+      this.updatePause(),
+    );
 
     const { store, connectionMonitor } = services;
     store.setGroupsListener(requestWork);
+    store.setActivityListener(() => this.backgroundTask.resetIdleTimeout());
     const unsubscribe = connectionMonitor.subscribe(() => this.updatePause());
     store.signal.addEventListener('abort', () => {
       unsubscribe();
@@ -35,25 +41,32 @@ export class QueueRunner {
 
   /** The queue is paused until this is first called with true. */
   setAppActive(isAppActive: boolean): void {
+    const hasReturned = isAppActive && !this.isAppActive;
     this.isAppActive = isAppActive;
-    this.updatePause();
+    this.backgroundTask.setAppActive(isAppActive);
+    this.updatePause(hasReturned);
   }
 
   abortTransfers(groupId: string): void {
     this.transferPool.abortTransfers(groupId);
   }
 
-  private updatePause(): void {
+  private canRun(): boolean {
+    return this.isAppActive || this.backgroundTask.hasTask;
+  }
+
+  /** `hasReturned` requeues what failed in the background, even if the queue never paused. */
+  private updatePause(hasReturned = false): void {
     const status = this.services.connectionMonitor.getStatus();
     const wasPaused = this.isPaused;
-    this.isPaused = !this.isAppActive || status !== 'online';
+    this.isPaused = !this.canRun() || status !== 'online';
     if (status === 'device_offline') {
       // Their sockets are dead. In any other pause, a running transfer may still finish.
       this.transferPool.abortTransfers();
     }
     if (this.isPaused) {
       this.transferPool.markInterrupted();
-    } else if (wasPaused) {
+    } else if (wasPaused || hasReturned) {
       this.completer.resetBackoff();
       this.services.store.dispatch(uploadActions.queueResumed());
     }
@@ -68,7 +81,11 @@ export class QueueRunner {
   private startDueWork(): void {
     const { store } = this.services;
     clearTimeout(this.retryTimer);
-    if (store.signal.aborted || !this.isAppActive) {
+    if (store.signal.aborted) {
+      return;
+    }
+    this.backgroundTask.updateTask();
+    if (!this.canRun()) {
       return;
     }
     this.preparer.startNextPreparation();

@@ -27,6 +27,7 @@ export class QueueStore {
   private readonly closeController = new AbortController();
   private readonly unsubscribe: () => void;
   private onGroupsChange: (() => void) | undefined;
+  private onActivityChange: (() => void) | undefined;
   private state: UploadsState;
   private readonly limitWrites = pLimit(1);
   private readonly limitFileOperations = pLimit(1);
@@ -46,10 +47,13 @@ export class QueueStore {
         this.close();
         return;
       }
-      const previousGroups = this.state.groups;
+      const previousState = this.state;
       this.state = selectUploads(reduxStore.getState());
-      if (this.state.groups !== previousGroups) {
+      if (this.state.groups !== previousState.groups) {
         this.onGroupsChange?.();
+      }
+      if (this.state.activityByItemId !== previousState.activityByItemId) {
+        this.onActivityChange?.();
       }
     });
   }
@@ -66,6 +70,11 @@ export class QueueStore {
 
   setGroupsListener(listener: () => void): void {
     this.onGroupsChange = listener;
+  }
+
+  /** `listener` is called when a preparation or a transfer starts, advances or ends. */
+  setActivityListener(listener: () => void): void {
+    this.onActivityChange = listener;
   }
 
   async load(): Promise<void> {
