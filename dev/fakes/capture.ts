@@ -1,12 +1,15 @@
 import type { CaptureServices } from '../../src/shared/device/capture';
 import { FakeCameraView } from './FakeCameraView';
-import { pickImageFiles } from './pickImageFiles';
+import { pickFiles } from './pickFiles';
 
 export function createPreviewCaptureServices(): CaptureServices {
   return {
-    photoLibrary: { pickPhotos: pickImageFiles },
+    photoLibrary: { pickPhotos: () => pickFiles('image/*') },
+    documentPicker: {
+      pickDocuments: ({ allowsMultiple }) => pickFiles('', allowsMultiple),
+    },
     documentScanner: {
-      scanPages: async () => (await pickImageFiles()).map(({ uri }) => uri),
+      scanPages: async () => (await pickFiles('image/*')).map(({ uri }) => uri),
       listAbandonedPages: async () => [],
     },
     CameraView: FakeCameraView,

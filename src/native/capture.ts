@@ -1,5 +1,6 @@
 import { createLazyComponent } from '../shared/createLazyComponent';
 import type { CaptureServices } from '../shared/device/capture';
+import { documentPicker } from './documentPicker';
 import { documentScanner } from './documentScanner';
 import { photoLibrary } from './photoLibrary';
 
@@ -8,5 +9,5 @@ const CameraView = createLazyComponent(
 );
 
 export function createCaptureServices(): CaptureServices {
-  return { photoLibrary, documentScanner, CameraView };
+  return { photoLibrary, documentPicker, documentScanner, CameraView };
 }

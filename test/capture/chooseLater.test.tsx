@@ -50,9 +50,7 @@ describe('a photo taken offline without a project', () => {
 
   test('is not promised to be sent by the banner', async () => {
     expect(
-      await screen.findByText(
-        /1 photo or scan stays on this phone until you send it/,
-      ),
+      await screen.findByText(/1 file stays on this phone until you send it/),
     ).toBeOnTheScreen();
     expect(screen.queryByText(/will be sent/)).toBeNull();
   });

@@ -202,7 +202,9 @@ test('a folder deleted on the web is reported before the upload', async () => {
 
   await environment.server.query("DELETE FROM folders WHERE name = 'Catasto'");
 
-  expect(await screen.findByText(/The folder was deleted/)).toBeOnTheScreen();
+  expect(
+    await screen.findByText(/The folder is no longer in this project/),
+  ).toBeOnTheScreen();
 });
 
 test('losing access to the project is reported, and the photos stay', async () => {
@@ -216,7 +218,7 @@ test('losing access to the project is reported, and the photos stay', async () =
 });
 
 test.each([
-  ['folder', 'DELETE FROM folders', /The folder was deleted/],
+  ['folder', 'DELETE FROM folders', /The folder is no longer in this project/],
   ['project', 'DELETE FROM project_assignees', /no longer available/],
 ])(
   'Upload is disabled for a %s that is gone',

@@ -299,7 +299,7 @@ describe('a scan that was left for later', () => {
     await pressButton('Sign out');
 
     expect(
-      await screen.findByText(/^1 photo or scan has not been sent/),
+      await screen.findByText(/^1 file has not been sent/),
     ).toBeOnTheScreen();
   });
 

@@ -7,6 +7,7 @@ import type {
   Destination,
   QueueRecords,
   Selection,
+  ServerFile,
   UploadGroup,
   UploadItem,
 } from '../../src/features/uploads/model';
@@ -114,12 +115,12 @@ function createFailure(code: string) {
   return { state: 'failed', error: { code, isTransient: false } } as const;
 }
 
-function createSuccess(isInPreviousDestination = false) {
-  const serverFile = {
-    fileId: randomUUID(),
-    folderId: randomUUID(),
-    isInPreviousDestination,
-  };
+/** Uploads looks the file up, so it must exist. */
+function createSuccess(
+  file: Omit<ServerFile, 'isInPreviousDestination'>,
+  isInPreviousDestination = false,
+) {
+  const serverFile = { ...file, isInPreviousDestination };
   return { state: 'done', serverFile } as const;
 }
 
@@ -185,6 +186,40 @@ test('destination error', async ({
   await saveScreenshot('uploads-refused');
 });
 
+test('background notices', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await phone.launchSignedIn();
+  await phone.setSwitch('background', 'android');
+  await blockTransfers(page, 2);
+  await (await selectDemoPhotos(page, server, t, 5)).click();
+  await page.getByText('2 / 5').waitFor();
+  await saveScreenshot('uploads-background');
+  await phone.setSwitch('network', 'offline');
+  await saveScreenshot('uploads-background-offline');
+});
+
+test('deleted folder', async ({ page, phone, server, t, saveScreenshot }) => {
+  await phone.launchSignedIn();
+  const unblockTransfers = await blockTransfers(page, 3);
+  await (await selectDemoPhotos(page, server, t, 8)).click();
+  await page.getByText('3 / 8').waitFor();
+  await server.query('DELETE FROM folders WHERE is_default');
+  unblockTransfers();
+  await page.getByText(t('uploads.group.restorable', { count: 3 })).waitFor();
+  await saveScreenshot('uploads-folder-deleted');
+  await pressButton(page, t('uploads.changeDestination'));
+  await saveScreenshot('uploads-folder-deleted-destination');
+  await pressButton(page, t('common.back'));
+  await pressButton(page, t('common.cancel'));
+  await pressButton(page, t('uploads.cancel.discard', { count: 5 }));
+  await saveScreenshot('uploads-finished-trashed');
+});
+
 test('retry after a server error', async ({
   page,
   phone,
@@ -218,6 +253,11 @@ test('stopped, finished and error rows', async ({
     PROJECT_TITLE,
     await readDemoPhotos(server, 8),
   );
+  const [file] = await server.query(
+    `SELECT files.id AS "fileId", folder_id AS "folderId", project_id AS "projectId"
+     FROM files JOIN projects ON projects.id = project_id WHERE title = $1 LIMIT 1`,
+    [PROJECT_TITLE],
+  );
   const scanDraft = {
     id: randomUUID(),
     destination: {
@@ -245,15 +285,15 @@ test('stopped, finished and error rows', async ({
         { updatedAt: Date.now() - 2 * 24 * 3600_000 },
       ),
       createGroup(destination, [
-        createSuccess(),
-        createSuccess(true),
+        createSuccess(file),
+        createSuccess(file, true),
         { state: 'discarded' },
       ]),
       createGroup(destination, [
         { state: 'done' },
         { state: 'discarded', declared: { uploadId: 'u', storageKey: 'k' } },
       ]),
-      createGroup(destination, [{ ...SCAN, ...createSuccess() }]),
+      createGroup(destination, [{ ...SCAN, ...createSuccess(file) }]),
       createGroup(destination, [{ ...SCAN, ...createFailure('too_large') }]),
       createGroup(
         destination,

@@ -15,7 +15,7 @@ export function createImageFiles(count: number) {
   }));
 }
 
-/** Presses a button that opens the preview's library or scanner, and answers with `files`. */
+/** Presses a button that opens the preview's library, scanner or file picker, and answers with `files`. */
 export async function chooseImageFiles(
   page: Page,
   buttonName: string,

@@ -14,7 +14,7 @@ async function listProjectIds() {
 }
 
 test.each([
-  ['a deleted folder', 'DELETE FROM folders', 'folder_not_found'],
+  ['a deleted folder', 'DELETE FROM folders', 'folder_deleted'],
   ['an unassigned user', 'DELETE FROM project_assignees', 'not_found'],
 ])(
   '%s fails the group without a retry, and its photos can go to another destination',
@@ -26,7 +26,10 @@ test.each([
     );
     await environment.server.query(statement);
     app.queue.setAppActive(true);
-    await waitUntil(() => app.countItems('failed') === 12);
+    await waitUntil(
+      () =>
+        app.countItems('failed') === 12 && !app.getGroups()[0]!.needsCompletion,
+    );
     expect(app.getItems().map(item => item.error)).toEqual(
       Array(12).fill({ code, isTransient: false }),
     );

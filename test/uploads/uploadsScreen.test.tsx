@@ -246,7 +246,7 @@ test('sign-out warns about 5 pending photos, which the next user neither sees no
   await renderSignedInApp(environment);
   await userEvent.press(await screen.findByRole('tab', { name: 'Settings' }));
   await pressButton('Sign out');
-  await screen.findByText(/^5 photos or scans have not been sent/);
+  await screen.findByText(/^5 files have not been sent/);
   await pressButton('Sign out');
   await waitFor(() => expect(device.secureStore.secret).toBeNull());
   unblockUploads();

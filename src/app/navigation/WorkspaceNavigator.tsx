@@ -11,6 +11,8 @@ import { AppointmentScreen } from '../../features/calendar/screens/AppointmentSc
 import { UnsentSelectionPrompt } from '../../features/capture/components/UnsentSelectionPrompt';
 import { CaptureScreen } from '../../features/capture/screens/CaptureScreen';
 import { ChangeDestinationScreen } from '../../features/capture/screens/ChangeDestinationScreen';
+import { DocumentReviewScreen } from '../../features/capture/screens/DocumentReviewScreen';
+import { NewVersionScreen } from '../../features/capture/screens/NewVersionScreen';
 import { FolderScreen } from '../../features/files/screens/FolderScreen';
 import { NotificationSync } from '../../features/notifications/components/NotificationSync';
 import { ProjectScreen } from '../../features/projects/screens/ProjectScreen';
@@ -113,6 +115,10 @@ export function WorkspaceNavigator(): ReactElement {
               options={{ fullScreenGestureEnabled: false }}
             />
             <Stack.Screen name="PhotoReport" component={PhotoReportScreen} />
+            <Stack.Screen
+              name="NewVersion"
+              getComponent={() => NewVersionScreen}
+            />
             <Stack.Screen name="Client" component={ClientScreen} />
             <Stack.Screen name="Quotes" getComponent={() => QuotesScreen} />
             <Stack.Screen name="Quote" getComponent={() => QuoteScreen} />
@@ -136,6 +142,10 @@ export function WorkspaceNavigator(): ReactElement {
             <Stack.Screen name="Capture" getComponent={() => CaptureScreen} />
             <Stack.Screen name="Camera" component={CameraScreen} />
             <Stack.Screen name="ScanReview" component={ScanReviewScreen} />
+            <Stack.Screen
+              name="DocumentReview"
+              getComponent={() => DocumentReviewScreen}
+            />
             <Stack.Screen
               name="ChangeDestination"
               getComponent={() => ChangeDestinationScreen}

@@ -12,6 +12,8 @@ const MINUTE_MS = 60_000;
 const MAX_SHOWN_MINUTES = 90;
 const OTHER_RESULTS = [
   'inPreviousDestination',
+  'moved',
+  'trashed',
   'unavailable',
   'discarded',
   'unsettled',
@@ -64,19 +66,39 @@ function describeSavedFiles(
   if (!document) {
     return t('uploads.finished.photos', { count, folder });
   }
+  if (document.replacesFileId) {
+    return t('uploads.finished.version', { name: document.name });
+  }
   return document.source === 'scan' && document.pageCount
     ? t('uploads.finished.scan', { count: document.pageCount, folder })
     : t('uploads.finished.document', { name: document.name, folder });
+}
+
+function describeResults(
+  t: TFunction,
+  group: UploadGroup,
+  results: readonly (typeof OTHER_RESULTS)[number][],
+): string {
+  return joinDetails(
+    ...results.map(result => {
+      const count = countResults(group, result);
+      return count > 0 && t(`uploads.finished.${result}`, { count });
+    }),
+  );
+}
+
+/** Returns what became of the uploaded files that have left an unfinished group's folder, or an empty string. */
+export function describeAbsentFiles(t: TFunction, group: UploadGroup): string {
+  return describeResults(t, group, ['moved', 'trashed', 'unavailable']);
 }
 
 /** Returns what became of the items of a finished group. */
 export function describeResult(t: TFunction, group: UploadGroup): string {
   const savedCount = countResults(group, 'saved');
   return joinDetails(
-    savedCount > 0 && describeSavedFiles(t, group, savedCount),
-    ...OTHER_RESULTS.map(result => {
-      const count = countResults(group, result);
-      return count > 0 && t(`uploads.finished.${result}`, { count });
-    }),
+    savedCount > 0
+      ? describeSavedFiles(t, group, savedCount)
+      : findDocument(group)?.name,
+    describeResults(t, group, OTHER_RESULTS),
   );
 }

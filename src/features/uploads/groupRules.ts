@@ -1,8 +1,16 @@
-import { PDF_MIME, type UploadGroup, type UploadItem } from './model';
+import {
+  PDF_MIME,
+  type ServerFile,
+  type UploadGroup,
+  type UploadItem,
+} from './model';
 
 const DESTINATION_ERROR_CODES = [
   'not_found',
   'folder_not_found',
+  'folder_deleted',
+  'folder_moved',
+  'replaced_file_not_found',
   'file_deleted',
   'group_full',
   'conflict',
@@ -15,7 +23,13 @@ export type GroupState =
 
 /** `unsettled`: discarded, but the server has yet to say whether it has the file. `unavailable`: uploaded, then deleted or hidden. */
 type ItemResult =
-  'saved' | 'inPreviousDestination' | 'unavailable' | 'discarded' | 'unsettled';
+  | 'saved'
+  | 'inPreviousDestination'
+  | 'moved'
+  | 'trashed'
+  | 'unavailable'
+  | 'discarded'
+  | 'unsettled';
 
 /** Whether the item exists only on this phone. */
 export function isUnsent(item: UploadItem): boolean {
@@ -42,7 +56,10 @@ export function getItemResult({
   if (!serverFile) {
     return 'unavailable';
   }
-  return serverFile.isInPreviousDestination ? 'inPreviousDestination' : 'saved';
+  return (
+    serverFile.status ??
+    (serverFile.isInPreviousDestination ? 'inPreviousDestination' : 'saved')
+  );
 }
 
 export function countResults(group: UploadGroup, result: ItemResult): number {
@@ -88,14 +105,35 @@ export function getGroupState(
     : 'preparing';
 }
 
-/** Returns the group's PDF. A PDF is always the only item of its group. */
+/** Whether the item is sent as it is, unlike a photo. */
+export function isDocument({ source, mime }: UploadItem): boolean {
+  return source === 'document' || mime === PDF_MIME;
+}
+
+/** A document is always the only item of its group. */
 export function findDocument(group: UploadGroup): UploadItem | undefined {
-  return group.items.find(item => item.mime === PDF_MIME);
+  return group.items.find(isDocument);
 }
 
 /** Whether an item failed in a way that only a change of destination, with its new IDs, is likely to fix. */
 export function isDestinationRefused(group: UploadGroup): boolean {
-  return group.items.some(
-    ({ error }) => error && DESTINATION_ERROR_CODES.includes(error.code),
+  return hasItemError(group, ...DESTINATION_ERROR_CODES);
+}
+
+export function hasItemError(group: UploadGroup, ...codes: string[]): boolean {
+  return group.items.some(({ error }) => error && codes.includes(error.code));
+}
+
+export function listServerFiles(group: UploadGroup): ServerFile[] {
+  return group.items.flatMap(({ serverFile }) => serverFile ?? []);
+}
+
+/** Returns the uploaded items that a change of destination takes out of the trash. */
+export function listRestorableItems(group: UploadGroup): UploadItem[] {
+  const isFolderDeleted = hasItemError(group, 'folder_deleted');
+  return group.items.filter(
+    ({ serverFile }) =>
+      serverFile?.status === 'trashed' &&
+      (isFolderDeleted || serverFile.needsRestore),
   );
 }

@@ -1,5 +1,6 @@
+import type { Schemas } from '../../shared/api';
 import { createFileName } from './fileNames';
-import { hasEarlierFile, isUnsent } from './groupRules';
+import { hasEarlierFile, isUnsent, listRestorableItems } from './groupRules';
 import type {
   Destination,
   ItemError,
@@ -30,7 +31,7 @@ export function appendGroup(
     createdAt: now,
     updatedAt: now,
     isCancelled: false,
-    needsCompletion: items.some(item => item.declared),
+    needsCompletion: items.some(item => item.declared ?? item.serverFile),
   });
 }
 
@@ -79,7 +80,13 @@ export function markItemUploaded(
   serverFile: ServerFile | undefined,
 ): void {
   finishItem(item, 'done');
-  item.serverFile = serverFile;
+  item.serverFile = serverFile && {
+    ...serverFile,
+    uploadGroupId: item.declared?.groupId,
+    // A version goes to its file, wherever that is by now.
+    isInPreviousDestination:
+      serverFile.isInPreviousDestination && !item.replacesFileId,
+  };
   delete item.declared;
 }
 
@@ -87,15 +94,43 @@ export function discardItem(item: UploadItem): void {
   finishItem(item, hasEarlierFile(item) ? 'done' : 'discarded');
 }
 
-/** Removes the unsent items from `group`, and returns them ready for another group. */
-export function extractUnsentItems(
+/** `visibleFile` is the server's current record of the file, if the user can see one. */
+export function updateFileStatus(
+  serverFile: ServerFile,
+  destination: Destination,
+  visibleFile: Schemas['FileItem'] | undefined,
+  isTrashed: boolean,
+): void {
+  if (!visibleFile) {
+    serverFile.status = isTrashed ? 'trashed' : 'unavailable';
+    return;
+  }
+  const hasMoved =
+    visibleFile.folderId !== serverFile.folderId ||
+    visibleFile.projectId !== (serverFile.projectId ?? destination.projectId);
+  if (hasMoved) {
+    serverFile.status = 'moved';
+  } else {
+    delete serverFile.status;
+  }
+}
+
+/** Removes the unsent and the restorable items from `group`, and returns them ready for another group. */
+export function extractItems(
   group: UploadGroup,
   uploadIdByItemId: Record<string, string>,
 ): UploadItem[] {
-  const items = group.items.filter(isUnsent);
-  group.items = group.items.filter(item => !isUnsent(item));
-  for (const item of items) {
+  const restorableItems = listRestorableItems(group);
+  const unsentItems = group.items.filter(isUnsent);
+  const items = [...restorableItems, ...unsentItems];
+  group.items = group.items.filter(item => !items.includes(item));
+  for (const { serverFile } of restorableItems) {
+    serverFile!.needsRestore = true;
+    serverFile!.uploadGroupId ??= group.id;
+  }
+  for (const item of unsentItems) {
     resetItem(item);
+    delete item.replacesFileId;
     if (item.prepared) {
       item.prepared.uploadId = uploadIdByItemId[item.id]!;
     }

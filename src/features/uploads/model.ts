@@ -3,6 +3,7 @@ import { z } from 'zod';
 // These schemas are the stored format. docs/uploads.md says how it may change.
 
 export const MAX_GROUP_SIZE = 200;
+export const MAX_FILE_SIZE_BYTES = 100 * 1024 * 1024;
 export const MAX_CAPTION_LENGTH = 500;
 export const PDF_MIME = 'application/pdf';
 
@@ -39,7 +40,7 @@ const preparedFileSchema = z.object({
 });
 
 const itemErrorSchema = z.object({
-  /** An ApiErrorCode, a LocalErrorCode or `already_uploaded`. */
+  /** An ApiErrorCode, a LocalErrorCode, `already_uploaded` or `folder_deleted`. */
   code: z.string(),
   /** Whether the item is requeued when the queue resumes. */
   isTransient: z.boolean(),
@@ -47,13 +48,24 @@ const itemErrorSchema = z.object({
 
 const serverFileSchema = z.object({
   fileId: z.string(),
+  /** The folder and the project in which the file arrived. */
   folderId: z.string(),
+  projectId: z.string().optional(),
   /** Whether an upload to the item's previous destination turned out to have succeeded. */
   isInPreviousDestination: z.boolean(),
+  /** What has happened to the file since. `unavailable`: deleted for good, or hidden. */
+  status: z.enum(['moved', 'trashed', 'unavailable']).optional(),
+  /** The file was trashed with its folder, and the user chose this group's destination for it. */
+  needsRestore: z.boolean().optional(),
+  /** The group that uploaded the file, which can be an earlier one. It finds the file in the trash. */
+  uploadGroupId: z.string().optional(),
 });
 
 const uploadItemSchema = localFileSchema.extend({
-  mime: z.enum(['image/jpeg', PDF_MIME]),
+  source: z.enum([...localFileSchema.shape.source.options, 'document']),
+  mime: z.string(),
+  /** The file that gets this item as its next version. */
+  replacesFileId: z.string().optional(),
   pageCount: z.number().optional(),
   /** Preparing and uploading are not stored: see `ItemActivity`. */
   state: z.enum(['pending', 'done', 'failed', 'discarded']),
@@ -64,7 +76,11 @@ const uploadItemSchema = localFileSchema.extend({
   prepared: preparedFileSchema.optional(),
   /** The last upload that the server may have turned into a FileItem. A discarded item keeps it until the server has answered. */
   declared: z
-    .object({ uploadId: z.string(), storageKey: z.string() })
+    .object({
+      uploadId: z.string(),
+      storageKey: z.string(),
+      groupId: z.string().optional(),
+    })
     .optional(),
   /** An uploaded item has none if its file was already deleted or hidden. */
   serverFile: serverFileSchema.optional(),

@@ -1,14 +1,17 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
+import type { Schemas } from '../../shared/api';
 import { sessionEnded } from '../auth/sessionSlice';
-import { isUnsent, listRunnableItems } from './groupRules';
+import { GENERIC_MIME } from './documentMime';
+import { isUnsent, listRunnableItems, listServerFiles } from './groupRules';
 import {
   appendGroup,
   discardItem,
-  extractUnsentItems,
+  extractItems,
   failItem,
   markItemUploaded,
   resetItem,
   setPreparedFile,
+  updateFileStatus,
   type NewGroup,
 } from './groupUpdates';
 import {
@@ -121,11 +124,44 @@ export const uploadsSlice = createSlice({
       newGroup: NewGroup;
       uploadIdByItemId: Record<string, string>;
     }>((group, { newGroup, uploadIdByItemId }, state) => {
-      const items = extractUnsentItems(group, uploadIdByItemId);
+      const items = extractItems(group, uploadIdByItemId);
       appendGroup(state.groups, newGroup, items);
     }),
-    groupRefused: updateGroup<{ error: ItemError }>((group, { error }) =>
-      listRunnableItems(group).forEach(item => failItem(item, error)),
+    groupRefused: updateGroup<{ error: ItemError }>((group, { error }) => {
+      listRunnableItems(group).forEach(item => failItem(item, error));
+      // The completion finds out what happened to the folder.
+      group.needsCompletion ||= error.code === 'folder_not_found';
+    }),
+    missingFolderExplained: updateGroup<{ code: string }>((group, { code }) => {
+      for (const { error } of group.items) {
+        if (error?.code === 'folder_not_found') {
+          error.code = code;
+        }
+      }
+    }),
+    filesLocated: updateGroup<{
+      visibleFiles: Schemas['FileItem'][];
+      trashedFileIds: string[];
+    }>((group, { visibleFiles, trashedFileIds }) =>
+      listServerFiles(group).forEach(serverFile =>
+        updateFileStatus(
+          serverFile,
+          group.destination,
+          visibleFiles.find(({ id }) => id === serverFile.fileId),
+          trashedFileIds.includes(serverFile.fileId),
+        ),
+      ),
+    ),
+    filesRestored: updateGroup<{ serverFiles: ServerFile[] }>(
+      (group, { serverFiles }) => {
+        for (const item of group.items) {
+          const { fileId, uploadGroupId } = item.serverFile ?? {};
+          const serverFile = serverFiles.find(file => file.fileId === fileId);
+          if (serverFile) {
+            item.serverFile = { ...serverFile, uploadGroupId };
+          }
+        }
+      },
     ),
     groupCompleted: updateGroup<object>(group => {
       group.needsCompletion = false;
@@ -134,6 +170,11 @@ export const uploadsSlice = createSlice({
     itemPreparationChanged: updateUnsentItem<Pick<UploadItem, 'prepared'>>(
       (item, { prepared }) => setPreparedFile(item, prepared),
     ),
+    /** The picker derives a type from the name, which can be wrong. Another type needs a new upload ID. */
+    itemMimeRefused: updateUnsentItem<object>(item => {
+      item.mime = GENERIC_MIME;
+      delete item.prepared;
+    }),
     itemDeclared: updateUnsentItem<Pick<UploadItem, 'declared'>>(
       (item, { declared }, group) => {
         item.declared = declared;

@@ -22,12 +22,20 @@ export const capture = {
     waitingPhotos_other:
       '{{count}} photos are saved on this phone until you choose their project.',
     foldersOffline: 'Connect to the internet to see this project’s folders.',
+    folderUnavailable:
+      'The folder is no longer in this project. Choose another one.',
     projectUnavailable:
       'This project is no longer available. Choose another one.',
   },
   changeDestination: {
     title: 'Change destination',
     message: 'The files that were not uploaded will be saved here instead.',
+    restoreMessage_one:
+      'The photos that were not uploaded, and the one in the trash, will be saved here.',
+    restoreMessage_other:
+      'The photos that were not uploaded, and the {{count}} in the trash, will be saved here.',
+    versionMessage:
+      'The file will be saved here as a separate file, not as a new version.',
     submit: 'Upload here',
     finished: {
       title: 'Nothing left to upload',
@@ -41,6 +49,48 @@ export const capture = {
     libraryHint: 'Up to {{max}}',
     scan: 'Scan',
     scanHint: 'One PDF',
+    document: 'Document',
+    documentHint: 'PDF, DWG, any file',
+  },
+  document: {
+    title: 'Documents',
+    files: 'Files',
+    add: 'Add files',
+    remove: 'Remove {{name}}',
+    upload_one: 'Upload 1 file',
+    upload_other: 'Upload {{count}} files',
+    inUse: 'Name already in this folder',
+    unchecked:
+      'The folder could not be checked. A name that is already in use gets a number, and nothing is replaced.',
+    pickerFailed: 'Your files could not be opened. Try again.',
+    refusals: {
+      empty: 'This file is empty and cannot be uploaded',
+      tooLarge: 'Too large to upload: {{size}}. The limit is 100\u00a0MB.',
+      unreadable:
+        'This file could not be read. Check your connection and free storage, and pick it again.',
+      otherType:
+        'This is another type of file. A new version must have the same extension.',
+    },
+    conflict: {
+      title_one: 'This name is already in use',
+      title_other: '{{count}} names are already in use',
+      message_one:
+        'The folder already has {{name}}. A new version takes its place, and the earlier one stays in its history.',
+      message_other:
+        'The folder already has files with these names. New versions take their place, and the earlier ones stay in their history.',
+      replace_one: 'Upload as new version',
+      replace_other: 'Upload as new versions',
+      keepBoth: 'Keep both',
+    },
+  },
+  version: {
+    title: 'New version',
+    current: 'Current file',
+    number: 'Version {{number}}',
+    replacement: 'Replace with',
+    choose: 'Choose a file',
+    hint: 'The file keeps its name and folder. Earlier versions stay in its history.',
+    upload: 'Upload new version',
   },
   selection: {
     heading: '{{count}} of {{max}} selected',

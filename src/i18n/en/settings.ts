@@ -64,9 +64,9 @@ export const settings = {
     unsavedMessage:
       'These changes are not yet on your account, and will be lost: {{labels}}.',
     unsentMessage_one:
-      '1 photo or scan has not been sent yet. It stays on this phone, and can be sent only when you sign in here again.',
+      '1 file has not been sent yet. It stays on this phone, and can be sent only when you sign in here again.',
     unsentMessage_other:
-      '{{count}} photos or scans have not been sent yet. They stay on this phone, and can be sent only when you sign in here again.',
+      '{{count}} files have not been sent yet. They stay on this phone, and can be sent only when you sign in here again.',
   },
   version: 'Squadra {{version}}',
 };

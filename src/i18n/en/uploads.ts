@@ -9,7 +9,7 @@ export const uploads = {
   empty: {
     title: 'Nothing to upload',
     message:
-      'Photos and scans appear here while they are sent to their project.',
+      'Photos, scans and documents appear here while they are sent to their project.',
   },
   notice: {
     foreground: {
@@ -33,13 +33,12 @@ export const uploads = {
   banner: {
     empty: 'You can still take photos: they are saved on this phone.',
     pending_one:
-      '1 photo or scan will be sent when you are back online, if Squadra is open.',
+      '1 file will be sent when you are back online, if Squadra is open.',
     pending_other:
-      '{{count}} photos or scans will be sent when you are back online, if Squadra is open.',
-    stopped_one:
-      '1 photo or scan stays on this phone until you send it from Uploads.',
+      '{{count}} files will be sent when you are back online, if Squadra is open.',
+    stopped_one: '1 file stays on this phone until you send it from Uploads.',
     stopped_other:
-      '{{count}} photos or scans stay on this phone until you send them from Uploads.',
+      '{{count}} files stay on this phone until you send them from Uploads.',
   },
   selection: {
     title_one: '1 photo to send',
@@ -62,7 +61,11 @@ export const uploads = {
     hoursLeft: 'about {{count}} h left',
     failed_one: '1 photo was not uploaded',
     failed_other: '{{count}} photos were not uploaded',
-    failedDocument: 'the PDF was not uploaded',
+    failedDocument: 'the file was not uploaded',
+    restorable_one:
+      '1 photo that had arrived is in the trash with its folder. Change destination brings it back.',
+    restorable_other:
+      '{{count}} photos that had arrived are in the trash with their folder. Change destination brings them back.',
     cancelled: 'stopped',
   },
   finished: {
@@ -70,7 +73,12 @@ export const uploads = {
     photos_other: '{{count}} photos saved to {{folder}}',
     scan: '{{count}}-page scan saved to {{folder}}',
     document: '{{name}} saved to {{folder}}',
+    version: 'New version of {{name}} saved',
     project: 'the project',
+    moved_one: '1 was moved elsewhere',
+    moved_other: '{{count}} were moved elsewhere',
+    trashed_one: '1 is in the trash',
+    trashed_other: '{{count}} are in the trash',
     inPreviousDestination_one: '1 already in the previous folder',
     inPreviousDestination_other: '{{count}} already in the previous folder',
     unavailable_one:
@@ -90,6 +98,9 @@ export const uploads = {
     uploading: 'Uploading',
     retrying: 'Trying again in {{count}}\u00a0s',
     done: 'Uploaded',
+    moved: 'Moved elsewhere',
+    trashed: 'In the trash',
+    unavailable: 'Deleted, or in a project you cannot open',
   },
   cancel: {
     title: 'Cancel this upload?',
@@ -97,12 +108,19 @@ export const uploads = {
       '1 photo exists only on this phone. Send it to another project or folder, or discard it. Your photo library is not changed.',
     message_other:
       '{{count}} photos exist only on this phone. Send them to another project or folder, or discard them. Your photo library is not changed.',
-    documentMessage:
-      'This PDF exists only on this phone. Send it to another project or folder, or discard it.',
+    pdf: {
+      message:
+        'This PDF exists only on this phone. Send it to another project or folder, or discard it.',
+      discard: 'Discard the PDF',
+    },
+    picked: {
+      message:
+        'Send this file to another project or folder, or discard the upload. Your original is not changed.',
+      discard: 'Discard the upload',
+    },
     changeDestination: 'Choose another destination',
     discard_one: 'Discard 1 photo',
     discard_other: 'Discard {{count}} photos',
-    discardDocument: 'Discard the PDF',
     keep: 'Keep the upload',
   },
   notification_one: '1 file is waiting. Open Squadra to send it.',
@@ -111,7 +129,9 @@ export const uploads = {
     network: 'The server did not answer',
     rate_limited: 'The server is busy. Try again in a moment.',
     not_found: 'The project was deleted, or you are no longer assigned to it',
-    folder_not_found: 'The folder was deleted',
+    folder_not_found: 'The folder is no longer in this project',
+    folder_deleted: 'The folder was deleted',
+    folder_moved: 'The folder was moved to another project',
     already_uploaded:
       'Already sent to a folder you can no longer open. Retry sends a copy here.',
     write_failed: 'The phone could not save this change. Try again.',

@@ -26,12 +26,20 @@ export const capture: typeof english = {
       '{{count}} foto sono al sicuro sul telefono, in attesa della loro pratica.',
     foldersOffline:
       'Collegati a internet per vedere le cartelle di questa pratica.',
+    folderUnavailable:
+      'La cartella non è più in questa pratica. Scegline un’altra.',
     projectUnavailable:
       'Questa pratica non è più disponibile. Scegline un’altra.',
   },
   changeDestination: {
     title: 'Destinazione',
     message: 'I file non ancora caricati verranno salvati qui.',
+    restoreMessage_one:
+      'Le foto non caricate, e quella nel cestino, saranno salvate qui.',
+    restoreMessage_other:
+      'Le foto non caricate, e le {{count}} nel cestino, saranno salvate qui.',
+    versionMessage:
+      'Il file sarà salvato qui come file separato, non come nuova versione.',
     submit: 'Carica qui',
     finished: {
       title: 'Niente da caricare',
@@ -45,6 +53,48 @@ export const capture: typeof english = {
     libraryHint: 'Fino a {{max}}',
     scan: 'Scansiona',
     scanHint: 'Un solo PDF',
+    document: 'Documento',
+    documentHint: 'PDF, DWG e altri file',
+  },
+  document: {
+    title: 'Documenti',
+    files: 'File',
+    add: 'Aggiungi file',
+    remove: 'Rimuovi {{name}}',
+    upload_one: 'Carica 1 file',
+    upload_other: 'Carica {{count}} file',
+    inUse: 'Nome già presente nella cartella',
+    unchecked:
+      'Impossibile controllare la cartella. A un nome già in uso viene aggiunto un numero, e nulla viene sostituito.',
+    pickerFailed: 'Impossibile aprire i tuoi file. Riprova.',
+    refusals: {
+      empty: 'Il file è vuoto e non può essere caricato',
+      tooLarge: 'Troppo grande: {{size}}. Il limite è 100\u00a0MB.',
+      unreadable:
+        'Impossibile leggere il file. Controlla la connessione e lo spazio libero, poi sceglilo di nuovo.',
+      otherType:
+        'È un file di altro tipo. Una nuova versione deve avere la stessa estensione.',
+    },
+    conflict: {
+      title_one: 'Questo nome è già in uso',
+      title_other: '{{count}} nomi sono già in uso',
+      message_one:
+        'La cartella contiene già {{name}}. Una nuova versione prende il suo posto, e la precedente resta nella cronologia.',
+      message_other:
+        'La cartella contiene già file con questi nomi. Le nuove versioni prendono il loro posto, e le precedenti restano nella cronologia.',
+      replace_one: 'Carica come nuova versione',
+      replace_other: 'Carica come nuove versioni',
+      keepBoth: 'Tieni entrambi',
+    },
+  },
+  version: {
+    title: 'Nuova versione',
+    current: 'File attuale',
+    number: 'Versione {{number}}',
+    replacement: 'Sostituisci con',
+    choose: 'Scegli un file',
+    hint: 'Il file mantiene nome e cartella. Le versioni precedenti restano nella cronologia.',
+    upload: 'Carica nuova versione',
   },
   selection: {
     heading: '{{count}} foto su {{max}}',

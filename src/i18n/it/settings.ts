@@ -67,9 +67,9 @@ export const settings: typeof english = {
     unsavedMessage:
       'Queste modifiche non sono ancora sul tuo account e andranno perse: {{labels}}.',
     unsentMessage_one:
-      '1 foto o scansione non è ancora stata inviata. Resta su questo telefono e potrà essere inviata solo quando accederai di nuovo da qui.',
+      '1 file non è ancora stato inviato. Resta su questo telefono e potrà essere inviato solo quando accederai di nuovo da qui.',
     unsentMessage_other:
-      '{{count}} foto o scansioni non sono ancora state inviate. Restano su questo telefono e potranno essere inviate solo quando accederai di nuovo da qui.',
+      '{{count}} file non sono ancora stati inviati. Restano su questo telefono e potranno essere inviati solo quando accederai di nuovo da qui.',
   },
   version: 'Squadra {{version}}',
 };

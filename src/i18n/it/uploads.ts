@@ -11,7 +11,7 @@ export const uploads: typeof english = {
   empty: {
     title: 'Niente da caricare',
     message:
-      'Foto e scansioni compaiono qui mentre vengono inviate alla loro pratica.',
+      'Foto, scansioni e documenti compaiono qui mentre vengono inviati alla loro pratica.',
   },
   notice: {
     foreground: {
@@ -37,13 +37,13 @@ export const uploads: typeof english = {
   banner: {
     empty: 'Puoi comunque scattare foto: vengono salvate su questo telefono.',
     pending_one:
-      '1 foto o scansione sarà inviata quando torna la connessione, se Squadra è aperta.',
+      '1 file sarà inviato quando torna la connessione, se Squadra è aperta.',
     pending_other:
-      '{{count}} foto o scansioni saranno inviate quando torna la connessione, se Squadra è aperta.',
+      '{{count}} file saranno inviati quando torna la connessione, se Squadra è aperta.',
     stopped_one:
-      '1 foto o scansione resta su questo telefono finché non la invii da Caricamenti.',
+      '1 file resta su questo telefono finché non lo invii da Caricamenti.',
     stopped_other:
-      '{{count}} foto o scansioni restano su questo telefono finché non le invii da Caricamenti.',
+      '{{count}} file restano su questo telefono finché non li invii da Caricamenti.',
   },
   selection: {
     title_one: '1 foto da inviare',
@@ -66,7 +66,11 @@ export const uploads: typeof english = {
     hoursLeft: 'ancora {{count}} h circa',
     failed_one: '1 foto non caricata',
     failed_other: '{{count}} foto non caricate',
-    failedDocument: 'PDF non caricato',
+    failedDocument: 'file non caricato',
+    restorable_one:
+      '1 foto già arrivata è nel cestino con la sua cartella. Cambia destinazione la recupera.',
+    restorable_other:
+      '{{count}} foto già arrivate sono nel cestino con la loro cartella. Cambia destinazione le recupera.',
     cancelled: 'interrotto',
   },
   finished: {
@@ -74,7 +78,12 @@ export const uploads: typeof english = {
     photos_other: '{{count}} foto salvate in {{folder}}',
     scan: 'Scansione di {{count}} pag. salvata in {{folder}}',
     document: '{{name}} salvato in {{folder}}',
+    version: 'Nuova versione di {{name}} salvata',
     project: 'questa pratica',
+    moved_one: '1 spostato altrove',
+    moved_other: '{{count}} spostati altrove',
+    trashed_one: '1 è nel cestino',
+    trashed_other: '{{count}} sono nel cestino',
     inPreviousDestination_one: '1 già nella cartella precedente',
     inPreviousDestination_other: '{{count}} già nella cartella precedente',
     unavailable_one:
@@ -94,6 +103,9 @@ export const uploads: typeof english = {
     uploading: 'In caricamento',
     retrying: 'Nuovo tentativo tra {{count}}\u00a0s',
     done: 'Caricato',
+    moved: 'Spostato altrove',
+    trashed: 'Nel cestino',
+    unavailable: 'Eliminato, o in una pratica non accessibile',
   },
   cancel: {
     title: 'Annullare il caricamento?',
@@ -101,12 +113,19 @@ export const uploads: typeof english = {
       '1 foto si trova solo su questo telefono. Puoi inviarla a un’altra pratica o cartella, oppure eliminarla. La galleria non viene modificata.',
     message_other:
       '{{count}} foto si trovano solo su questo telefono. Puoi inviarle a un’altra pratica o cartella, oppure eliminarle. La galleria non viene modificata.',
-    documentMessage:
-      'Questo PDF si trova solo su questo telefono. Puoi inviarlo a un’altra pratica o cartella, oppure eliminarlo.',
+    pdf: {
+      message:
+        'Questo PDF si trova solo su questo telefono. Puoi inviarlo a un’altra pratica o cartella, oppure eliminarlo.',
+      discard: 'Elimina il PDF',
+    },
+    picked: {
+      message:
+        'Puoi inviare il file a un’altra pratica o cartella, oppure eliminare il caricamento. L’originale non viene modificato.',
+      discard: 'Elimina il caricamento',
+    },
     changeDestination: 'Scegli un’altra destinazione',
     discard_one: 'Elimina 1 foto',
     discard_other: 'Elimina {{count}} foto',
-    discardDocument: 'Elimina il PDF',
     keep: 'Mantieni il caricamento',
   },
   notification_one: '1 file è in attesa. Apri Squadra per inviarlo.',
@@ -116,7 +135,9 @@ export const uploads: typeof english = {
     network: 'Il server non ha risposto',
     rate_limited: 'Il server è occupato. Riprova tra poco.',
     not_found: 'La pratica è stata eliminata o non ti è più assegnata',
-    folder_not_found: 'La cartella è stata eliminata',
+    folder_not_found: 'La cartella non è più in questa pratica',
+    folder_deleted: 'La cartella è stata eliminata',
+    folder_moved: 'La cartella è stata spostata in un’altra pratica',
     already_uploaded:
       'Già inviato a una cartella non più accessibile. Riprova ne invia una copia.',
     write_failed: 'Il telefono non ha salvato la modifica. Riprova.',

@@ -13,6 +13,27 @@ export interface PhotoLibrary {
   pickPhotos(): Promise<PickedPhoto[]>;
 }
 
+export interface PickedDocument {
+  /** A temporary copy, which the caller deletes. Absent if the file was too large or could not be copied. */
+  uri?: string;
+  name: string;
+  mime?: string;
+  sizeBytes?: number;
+}
+
+/** A picked document with the ID that makes queueing it idempotent. */
+export interface DocumentDraft extends PickedDocument {
+  id: string;
+}
+
+export interface DocumentPicker {
+  /** Opens the system's file picker, which needs no permission. Cancelling returns no documents. */
+  pickDocuments(options: {
+    allowsMultiple: boolean;
+    maxSizeBytes: number;
+  }): Promise<PickedDocument[]>;
+}
+
 export interface DocumentScanner {
   /**
    * Opens the system scanner, which needs the camera permission. Returns the URIs of temporary
@@ -49,6 +70,7 @@ export interface CameraViewProps {
 
 export interface CaptureServices {
   photoLibrary: PhotoLibrary;
+  documentPicker: DocumentPicker;
   documentScanner: DocumentScanner;
   CameraView: ComponentType<CameraViewProps>;
 }

@@ -1,6 +1,7 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
 import type { NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { Schemas } from '../api';
+import type { DocumentDraft } from '../device/capture';
 
 export type TabParamList = {
   Home: undefined;
@@ -27,6 +28,8 @@ export type StackParamList = {
     { projectId?: string; folderId?: string; selectionId?: string } | undefined;
   Camera: { selectionId: string };
   ScanReview: undefined;
+  DocumentReview: { selectionId: string; documents: DocumentDraft[] };
+  NewVersion: { fileId: string };
   /** `photos` is the selection in the folder `folderId`. */
   PhotoReport: {
     projectId: string;

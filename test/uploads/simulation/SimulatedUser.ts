@@ -2,6 +2,7 @@ import { createHash, randomUUID } from 'node:crypto';
 import { basename } from 'node:path';
 import {
   countUnsentItems,
+  hasEarlierFile,
   isUnsent,
 } from '../../../src/features/uploads/groupRules';
 import type {
@@ -105,6 +106,13 @@ export class SimulatedUser {
     );
   }
 
+  openUploads() {
+    const { queue, store } = this.phone.app!;
+    return Promise.all(
+      store.getState().groups.map(({ id }) => queue.locateFiles(id)),
+    );
+  }
+
   listUnfinishedGroups() {
     const { groups } = this.phone.app!.store.getState();
     return groups.filter(group => countUnsentItems(group) > 0);
@@ -151,9 +159,7 @@ export class SimulatedUser {
   }
 
   private acceptSecondCopies({ items }: UploadGroup) {
-    const reportedItems = items.filter(
-      item => item.error?.code === 'already_uploaded',
-    );
+    const reportedItems = items.filter(hasEarlierFile);
     this.findFiles(reportedItems).forEach(file => file.maxCopyCount++);
   }
 

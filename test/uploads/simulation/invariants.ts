@@ -5,7 +5,10 @@ import {
   hasEarlierFile,
   isUnsent,
 } from '../../../src/features/uploads/groupRules';
-import type { UploadItem } from '../../../src/features/uploads/model';
+import type {
+  Destination,
+  UploadItem,
+} from '../../../src/features/uploads/model';
 import { errors } from '../../../src/i18n/en/errors';
 import { uploads } from '../../../src/i18n/en/uploads';
 import type { Simulation } from './Simulation';
@@ -22,9 +25,12 @@ function hasShownReason({ state, error }: UploadItem) {
   return state === 'failed' && EXPLAINED_ERROR_CODES.includes(error!.code);
 }
 
+/** Includes the trash. */
 async function readServerFiles({ server, projectIds }: Simulation) {
   const rows = await server.query(
-    'SELECT id, project_id, storage_key FROM files WHERE project_id = ANY($1)',
+    `SELECT id, project_id, folder_id, storage_key, false AS is_trashed FROM files WHERE project_id = ANY($1)
+     UNION ALL
+     SELECT id, project_id, NULL, file_row->>'storage_key', true FROM trashed_files WHERE project_id = ANY($1)`,
     [projectIds],
   );
   return rows.map(row => ({
@@ -67,20 +73,34 @@ export async function checkFiles(simulation: Simulation) {
   return violations;
 }
 
-/** A lookup cannot find the file of an unsent item if it is created later, or is in a hidden project. */
+/** A lookup cannot find the file of an unsent item if it is created later, or is in a hidden project or in the trash. */
 function canMissLookup(
-  { network, wasUnassigned }: Simulation,
+  { network, wasUnassigned, wasFolderDeleted }: Simulation,
   item: UploadItem,
 ) {
   return (
     isUnsent(item) &&
     item.declared !== undefined &&
     (wasUnassigned ||
+      wasFolderDeleted ||
       network.lateStorageKeys.includes(item.declared.storageKey))
   );
 }
 
-/** Uploads reports an item as arrived exactly if the server has its file, and names the right project. */
+/** Returns the results that are true of a file, for an item of a group with `destination`. */
+function listTrueResults(
+  row: { project_id: string; folder_id: string; is_trashed: boolean },
+  { projectId, folderId = row.folder_id }: Destination,
+) {
+  if (row.is_trashed) {
+    return ['trashed'];
+  }
+  return row.project_id === projectId && row.folder_id === folderId
+    ? ['saved']
+    : ['inPreviousDestination', 'moved'];
+}
+
+/** Uploads reports an item as arrived exactly if the server has its file, and says where it is. */
 export async function checkReports(simulation: Simulation) {
   const { phone, user } = simulation;
   const rows = await readServerFiles(simulation);
@@ -110,10 +130,9 @@ export async function checkReports(simulation: Simulation) {
       const copy = copies.find(row => row.id === item.serverFile?.fileId);
       if (
         item.serverFile &&
-        (!copy ||
-          (copy.project_id === destination.projectId) !== (result === 'saved'))
+        !(copy && listTrueResults(copy, destination).includes(result))
       ) {
-        violations.push(`Item ${item.id} is shown in the wrong project`);
+        violations.push(`Item ${item.id} is wrongly shown as ${result}`);
       }
     }
   }
@@ -123,9 +142,11 @@ export async function checkReports(simulation: Simulation) {
 /**
  * Each group with files has one activity that counts them.
  * A group is exempt while it waits for the server's clean-up job, after a confirmation that the phone had given up on.
+ * A project with a deleted folder is exempt, because an activity counts only the files that exist at its completion.
  */
 export async function checkActivities(simulation: Simulation) {
-  const { server, network, projectIds } = simulation;
+  const { server, network, wasFolderDeleted } = simulation;
+  const projectIds = simulation.projectIds.slice(0, wasFolderDeleted ? 1 : 2);
   const groups = await server.query(
     `SELECT upload_groups.id, activity_id, count(*)::int AS file_count,
        completed_at IS NULL AND bool_or(storage_key = ANY($2)) AS awaits_job

@@ -46,6 +46,7 @@ test.each(listSeeds())(
     for (const id of simulation.projectIds) {
       await insertProject(server, { id });
     }
+    await simulation.replaceFolder();
 
     const violations = await simulation.runSchedule().finally(() => {
       simulation.phone.killApp();

@@ -14,32 +14,32 @@ export function SourceTiles({
 }): ReactElement {
   const { t } = useTranslation();
   const isNarrow = useIsNarrowLayout();
-  const isBusy = sources.library.isImporting || sources.isScanning;
 
   function renderTile(
-    source: 'camera' | 'library' | 'scan',
+    source: 'camera' | 'library' | 'scan' | 'document',
     onPress: () => void,
   ): ReactElement {
     const hint = t(`capture.sources.${source}Hint`, { max: MAX_GROUP_SIZE });
     return (
       <ActionTile
-        icon={source}
+        icon={source === 'document' ? 'file' : source}
         label={t(`capture.sources.${source}`)}
         description={isNarrow ? undefined : hint}
-        isDisabled={isBusy}
+        isDisabled={sources.isBusy}
         onPress={onPress}
       />
     );
   }
 
-  const cameraTile = renderTile('camera', sources.openCamera);
   return (
     <View style={styles.column}>
-      {isNarrow && <View style={styles.row}>{cameraTile}</View>}
       <View style={styles.row}>
-        {!isNarrow && cameraTile}
+        {renderTile('camera', sources.openCamera)}
         {renderTile('library', sources.library.importPhotos)}
+      </View>
+      <View style={styles.row}>
         {renderTile('scan', sources.openScanner)}
+        {renderTile('document', sources.openDocumentPicker)}
       </View>
     </View>
   );

@@ -21,7 +21,7 @@ import { useMissingPart } from './useMissingPart';
 
 const MESSAGE_KEY_BY_MISSING_PART = {
   project: 'capture.destination.projectUnavailable',
-  folder: 'errors.folder_not_found',
+  folder: 'capture.destination.folderUnavailable',
 } as const;
 
 interface Props {

@@ -14,6 +14,7 @@ import {
   type Selection,
 } from '../../uploads/model';
 import { useRecentDestinations } from '../destination/useRecentDestinations';
+import { useDocumentPicker } from '../document/useDocumentPicker';
 import { useScanner } from '../scan/useScanner';
 import { useGeotagPreference } from './useGeotagPreference';
 import { useLibraryImport, type LibraryImport } from './useLibraryImport';
@@ -22,7 +23,9 @@ export interface CaptureSources {
   library: LibraryImport;
   openCamera(): Promise<void>;
   openScanner(): Promise<void>;
-  isScanning: boolean;
+  openDocumentPicker(): Promise<void>;
+  /** Whether one of the sources is open or importing. */
+  isBusy: boolean;
   isGeotagEnabled: boolean;
   setGeotagEnabled(isEnabled: boolean): Promise<void>;
   /** The permission that the user has just refused. */
@@ -30,7 +33,7 @@ export interface CaptureSources {
   clearDeniedPermission(): void;
 }
 
-/** Starts the camera, the library and the scanner, and asks for each permission when it is needed. */
+/** Starts the camera, the pickers and the scanner, and asks for each permission when it is needed. */
 export function useCaptureSources(
   selection: Selection,
   destination: Destination,
@@ -45,6 +48,7 @@ export function useCaptureSources(
   const photoCount = selection.photos.length;
   const scanDraft = useScanDraft();
   const { isScanning, scanPages } = useScanner();
+  const { isPicking, pickDocuments } = useDocumentPicker();
   const { recordFolder } = useRecentDestinations();
   const [isGeotagEnabled, storeGeotagEnabled] = useGeotagPreference();
   const [deniedPermission, setDeniedPermission] = useState<PermissionName>();
@@ -79,6 +83,22 @@ export function useCaptureSources(
     }
   }
 
+  /** Capture stays in the stack only if it has photos to return to. */
+  function openReview(routeName: string, params?: object): void {
+    const openScreen =
+      photoCount > 0 ? StackActions.push : StackActions.replace;
+    dispatch(openScreen(routeName, params));
+  }
+
+  async function openDocumentPicker(): Promise<void> {
+    const documents = await pickDocuments({ allowsMultiple: true });
+    if (documents.length > 0) {
+      // The review reads the destination from the state, which a failed write has changed too.
+      await saveDestination().catch(console.warn);
+      openReview('DocumentReview', { selectionId: selection.id, documents });
+    }
+  }
+
   async function openScanner(): Promise<void> {
     if (scanDraft) {
       showToast(t('capture.scan.finishFirst'));
@@ -87,10 +107,7 @@ export function useCaptureSources(
       (await requestPermission('camera')) &&
       (await scanPages(destination))
     ) {
-      // Capture stays in the stack only if it has photos to return to.
-      const openScreen =
-        photoCount > 0 ? StackActions.push : StackActions.replace;
-      dispatch(openScreen('ScanReview'));
+      openReview('ScanReview');
     }
   }
 
@@ -98,7 +115,8 @@ export function useCaptureSources(
     library,
     openCamera,
     openScanner,
-    isScanning,
+    openDocumentPicker,
+    isBusy: library.isImporting || isScanning || isPicking,
     isGeotagEnabled,
     async setGeotagEnabled(isEnabled) {
       storeGeotagEnabled(isEnabled && (await requestPermission('location')));

@@ -24,7 +24,7 @@ export function ScanDraftProvider({
       await store.load();
       const draft = store.getDraft();
       // The app ended after it queued the PDF and before it removed the draft.
-      if (draft && queue.hasPdf(draft.id)) {
+      if (draft && queue.hasDocument(draft.id)) {
         await store.clear().catch(console.warn);
       }
       // Full storage must not keep the app from starting.

@@ -1,4 +1,5 @@
 import { CommonActions } from '@react-navigation/native';
+import type { TFunction } from 'i18next';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
@@ -11,17 +12,31 @@ import {
   Text,
 } from '../../../shared/ui';
 import { useProjectFolders } from '../../files/folderPicker/useProjectFolders';
-import { countUnsentItems } from '../../uploads/groupRules';
+import {
+  countUnsentItems,
+  findDocument,
+  listRestorableItems,
+} from '../../uploads/groupRules';
 import { useSave } from '../../uploads/hooks/useSave';
 import {
   useUploadGroup,
   useUploadQueue,
 } from '../../uploads/hooks/useUploadQueue';
-import type { Destination } from '../../uploads/model';
+import type { Destination, UploadGroup } from '../../uploads/model';
 import { applyDefaultFolder } from '../destination/destinationRules';
 import { DestinationSection } from '../destination/DestinationSection';
 import { useMissingPart } from '../destination/useMissingPart';
 import { useRecentDestinations } from '../destination/useRecentDestinations';
+
+function describeChange(t: TFunction, group: UploadGroup | undefined): string {
+  const count = group ? listRestorableItems(group).length : 0;
+  if (count > 0) {
+    return t('capture.changeDestination.restoreMessage', { count });
+  }
+  return group && findDocument(group)?.replacesFileId
+    ? t('capture.changeDestination.versionMessage')
+    : t('capture.changeDestination.message');
+}
 
 /** Sends the unsent files of an upload group to another project or folder. */
 export function ChangeDestinationScreen({
@@ -84,7 +99,7 @@ export function ChangeDestinationScreen({
       }
     >
       <ScrollContent>
-        <Text color="textMuted">{t('capture.changeDestination.message')}</Text>
+        <Text color="textMuted">{describeChange(t, group)}</Text>
         <DestinationSection
           destination={destination}
           onChange={setDestination}

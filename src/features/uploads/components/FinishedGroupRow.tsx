@@ -5,14 +5,15 @@ import { useTranslation } from 'react-i18next';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { IconTile, ListRow } from '../../../shared/ui';
 import { describeResult } from '../groupDescriptions';
-import { countItems, countResults } from '../groupRules';
+import { countItems, countResults, getItemResult } from '../groupRules';
+import { useFileLocations } from '../hooks/useFileLocations';
 import type { UploadGroup } from '../model';
 
 function ResultIcon({ group }: { group: UploadGroup }): ReactElement {
   if (countResults(group, 'unsettled') > 0) {
     return <IconTile icon="clock" tone="warning" />;
   }
-  return countItems(group, 'done') > 0 ? (
+  return countItems(group, 'done') > countResults(group, 'trashed') ? (
     <IconTile icon="cloudDone" tone="success" />
   ) : (
     <IconTile icon="delete" tone="textMuted" />
@@ -30,9 +31,9 @@ function FinishedGroupRowContent({
   const { projectId, projectTitle } = group.destination;
   const finishedAt = new Date(group.updatedAt);
   // The destination has no folder ID if the server chose the default folder.
-  const folderId = group.items.find(
-    ({ serverFile }) => serverFile && !serverFile.isInPreviousDestination,
-  )?.serverFile?.folderId;
+  const folderId = group.items.find(item => getItemResult(item) === 'saved')
+    ?.serverFile?.folderId;
+  useFileLocations(group);
 
   return (
     <ListRow

@@ -5,9 +5,15 @@ import { StyleSheet, View } from 'react-native';
 import { useIsOnline } from '../../../shared/api';
 import { joinDetails } from '../../../shared/format';
 import { spacing } from '../../../shared/theme';
-import { Button, Text } from '../../../shared/ui';
-import { describeProgress } from '../groupDescriptions';
-import { countItems, getGroupState, isDestinationRefused } from '../groupRules';
+import { Button, InlineMessage, Text } from '../../../shared/ui';
+import { describeAbsentFiles, describeProgress } from '../groupDescriptions';
+import {
+  countItems,
+  getGroupState,
+  isDestinationRefused,
+  listRestorableItems,
+} from '../groupRules';
+import { useFileLocations } from '../hooks/useFileLocations';
 import { useSave } from '../hooks/useSave';
 import { useUploadQueue, useUploadsSelector } from '../hooks/useUploadQueue';
 import type { UploadGroup } from '../model';
@@ -31,6 +37,14 @@ export function GroupSummary({ group, onCancel }: Props): ReactElement {
   );
   const { projectTitle, folderName } = group.destination;
   const needsDestination = isDestinationRefused(group);
+  const restorableCount = needsDestination
+    ? listRestorableItems(group).length
+    : 0;
+  const absentFilesMessage =
+    restorableCount > 0
+      ? t('uploads.group.restorable', { count: restorableCount })
+      : describeAbsentFiles(t, group);
+  useFileLocations(group);
 
   return (
     <View style={styles.summary}>
@@ -54,6 +68,15 @@ export function GroupSummary({ group, onCancel }: Props): ReactElement {
         )}
       </Text>
       <GroupProgressBar group={group} state={state} />
+      {absentFilesMessage !== '' && (
+        <View style={styles.message}>
+          <InlineMessage
+            tone="warning"
+            icon="info"
+            message={absentFilesMessage}
+          />
+        </View>
+      )}
       <View style={styles.actions}>
         {needsDestination && (
           <View style={styles.fullWidthAction}>
@@ -90,6 +113,7 @@ const styles = StyleSheet.create({
   heading: { flexDirection: 'row', gap: spacing.md },
   title: { flex: 1 },
   status: { marginBottom: 10 },
+  message: { marginTop: spacing.md },
   actions: {
     flexDirection: 'row',
     flexWrap: 'wrap',

@@ -1,11 +1,13 @@
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { joinDetails, useFormatters } from '../../../shared/format';
-import { Icon, IconTile, ListRow, Text, Thumbnail } from '../../../shared/ui';
+import { Icon, ListRow, Text, Thumbnail } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
+import { isDocument } from '../groupRules';
 import { useUploadQueue, useUploadsSelector } from '../hooks/useUploadQueue';
-import { PDF_MIME, type UploadItem } from '../model';
+import type { UploadItem } from '../model';
 import { getItemErrorMessage } from '../uploadErrors';
+import { DocumentIcon } from './DocumentIcon';
 
 const THUMBNAIL_SIZE = 36;
 const SECOND_MS = 1000;
@@ -18,8 +20,8 @@ interface Props {
 
 function ItemThumbnail({ item }: { item: UploadItem }): ReactElement {
   const queue = useUploadQueue();
-  if (item.mime === PDF_MIME) {
-    return <IconTile icon="pdf" tone="danger" size={THUMBNAIL_SIZE} />;
+  if (isDocument(item)) {
+    return <DocumentIcon mime={item.mime} />;
   }
   return (
     <Thumbnail
@@ -63,6 +65,15 @@ function ItemRowContent({ item, isStopped }: Props): ReactElement {
   const rowProps = { title: item.name, leading: <ItemThumbnail item={item} /> };
   const size = item.prepared && formatFileSize(item.prepared.sizeBytes);
 
+  if (item.serverFile?.status) {
+    return (
+      <ListRow
+        {...rowProps}
+        subtitle={t(`uploads.item.${item.serverFile.status}`)}
+        subtitleColor="warning"
+      />
+    );
+  }
   if (item.state === 'done') {
     return (
       <ListRow

@@ -42,7 +42,9 @@ export function useCancelDialog(): CancelDialog {
   }
   const groupId = group.id;
   const count = unsentCount || countUnsentItems(group);
-  const isDocument = findDocument(group) !== undefined;
+  const document = findDocument(group);
+  const documentKey =
+    document && (document.source === 'document' ? 'picked' : 'pdf');
 
   const keepGroup = (): void => {
     setIsVisible(false);
@@ -64,8 +66,8 @@ export function useCancelDialog(): CancelDialog {
       isVisible={isVisible && unsentCount > 0}
       title={t('uploads.cancel.title')}
       message={
-        isDocument
-          ? t('uploads.cancel.documentMessage')
+        documentKey
+          ? t(`uploads.cancel.${documentKey}.message`)
           : t('uploads.cancel.message', { count })
       }
       onDismiss={keepGroup}
@@ -75,8 +77,8 @@ export function useCancelDialog(): CancelDialog {
           onPress: chooseDestination,
         },
         {
-          label: isDocument
-            ? t('uploads.cancel.discardDocument')
+          label: documentKey
+            ? t(`uploads.cancel.${documentKey}.discard`)
             : t('uploads.cancel.discard', { count }),
           variant: 'danger',
           onPress: discardGroup,

@@ -3,6 +3,7 @@ import {
   detectFullStorage,
   LocalFileError,
 } from '../../../shared/storage/localFileErrors';
+import { isDocument } from '../groupRules';
 import type { PreparedFile, UploadItem } from '../model';
 import type { QueueDirectory } from '../storage/QueueDirectory';
 import { readCaptureDate, toCaptureDate, toInstant } from './captureDate';
@@ -52,12 +53,11 @@ export async function prepareItem(
     if (!sizeBytes) {
       throw new LocalFileError('file_missing', `File ${item.path} is missing`);
     }
-    const content =
-      item.mime === 'image/jpeg'
-        ? await detectFullStorage(fileSystem, () =>
-            preparePhoto(device, directory, item),
-          )
-        : { path: item.path, sizeBytes };
+    const content = isDocument(item)
+      ? { path: item.path, sizeBytes }
+      : await detectFullStorage(fileSystem, () =>
+          preparePhoto(device, directory, item),
+        );
     return {
       ...content,
       uploadId: device.createUuid(),

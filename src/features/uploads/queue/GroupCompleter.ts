@@ -5,6 +5,7 @@ import { uploadActions } from '../uploadsSlice';
 import { findGroup } from '../uploadsState';
 import type { QueueServices } from './QueueServices';
 import { getRetryDelayMs, MAX_RETRY_DELAY_MS } from './scheduling';
+import { explainMissingFolder, restoreFiles } from './serverFiles';
 import { settleItems } from './settleItems';
 
 interface Backoff {
@@ -54,6 +55,8 @@ export class GroupCompleter {
     const { api, store } = this.services;
     this.activeGroupIds.add(group.id);
     const needsRetry = await settleItems(this.services, group)
+      .then(() => restoreFiles(this.services, group))
+      .then(() => explainMissingFolder(this.services, group))
       .then(() =>
         api.post('/upload-groups/{id}/complete', {
           path: { id: group.id },

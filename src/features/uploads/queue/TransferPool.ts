@@ -1,5 +1,6 @@
 import pLimit from 'p-limit';
 import { hasErrorCode, isNotFoundError } from '../../../shared/api';
+import { GENERIC_MIME } from '../documentMime';
 import { toItemError } from '../uploadErrors';
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
@@ -105,6 +106,16 @@ export class TransferPool {
     }
     const error = toItemError(cause);
     if (signal.aborted || (transfer.wasInterrupted && error.isTransient)) {
+      return;
+    }
+    if (
+      error.code === 'unsupported_content' &&
+      item.source === 'document' &&
+      item.mime !== GENERIC_MIME
+    ) {
+      store.dispatch(
+        uploadActions.itemMimeRefused({ groupId: group.id, itemId: item.id }),
+      );
       return;
     }
     const delayMs = error.isTransient

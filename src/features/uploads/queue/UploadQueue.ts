@@ -1,4 +1,5 @@
 import { createFileName } from '../fileNames';
+import { toDeclaredMime } from '../documentMime';
 import { isUnsent } from '../groupRules';
 import {
   PDF_MIME,
@@ -11,16 +12,25 @@ import { findGroup } from '../uploadsState';
 import { QueueRunner } from './QueueRunner';
 import type { QueueServices } from './QueueServices';
 import { SelectionEditor } from './SelectionEditor';
+import { locateFiles } from './serverFiles';
 
-export interface NewPdf {
+interface NewFile {
   /** A UUID that makes the call idempotent. */
   id: string;
   /** The queue copies this file and leaves it in place. */
   uri: string;
   name: string;
-  source: 'scan' | 'library';
   destination: Destination;
+}
+
+export interface NewPdf extends NewFile {
+  source: 'scan' | 'library';
   pageCount?: number;
+}
+
+export interface NewDocument extends NewFile {
+  mime?: string;
+  replacesFileId?: string;
 }
 
 /** The signed-in user's uploads. Each promise resolves once its change is stored. */
@@ -46,40 +56,48 @@ export class UploadQueue {
     return this.services.store.directory.getUri(file.path);
   }
 
-  /** Whether `queuePdf` has queued a PDF with this ID. */
-  hasPdf(id: string): boolean {
+  /** Whether `queuePdf` or `queueDocument` has queued this ID. */
+  hasDocument(id: string): boolean {
     const { groups } = this.services.store.getState();
     return groups.some(group => group.items.some(item => item.id === id));
   }
 
   /** A rejected call queues nothing, so the next one may use the same ID for other pages or another destination. */
   queuePdf({ uri, destination, ...pdf }: NewPdf): Promise<void> {
+    const { store } = this.services;
+    return store.runFileOperation(() =>
+      this.queueFile(uri, destination, {
+        ...pdf,
+        path: store.directory.getPath(pdf.id, 'pdf'),
+        name: createFileName(pdf.name, 'pdf', Date.now()),
+        mime: PDF_MIME,
+      }),
+    );
+  }
+
+  /** Queues a file of any type, with its name and bytes unchanged. A rejected call queues nothing. */
+  queueDocument({ uri, destination, ...document }: NewDocument): Promise<void> {
+    const { store } = this.services;
+    return store.runFileOperation(() =>
+      this.queueFile(uri, destination, {
+        ...document,
+        path: store.directory.getPath(document.id, 'document'),
+        source: 'document',
+        mime: toDeclaredMime(document.mime),
+      }),
+    );
+  }
+
+  /** Removes the files once the earlier calls have copied them. */
+  removeTemporaryFiles(uris: string[]): Promise<void> {
     const { device, store } = this.services;
     return store.runFileOperation(async () => {
-      if (this.hasPdf(pdf.id)) {
-        return;
-      }
-      const now = Date.now();
-      const item: UploadItem = {
-        ...pdf,
-        path: store.directory.getPath(pdf.id, 'document'),
-        name: createFileName(pdf.name, 'pdf', now),
-        mime: PDF_MIME,
-        state: 'pending',
-        attempts: 0,
-      };
-      await device.fileSystem.copyFile(uri, this.getFileUri(item));
-      const groupId = pdf.id;
-      try {
-        await store.commit(
-          uploadActions.fileQueued({ groupId, destination, now, item }),
-        );
-      } catch (error) {
-        this.runner.abortTransfers(groupId);
-        store.dispatch(uploadActions.groupRemoved({ groupId }));
-        throw error;
-      }
+      await Promise.all(uris.map(uri => device.fileSystem.removePath(uri)));
     });
+  }
+
+  locateFiles(groupId: string): Promise<void> {
+    return locateFiles(this.services, groupId);
   }
 
   /** Resets the group's failed items, and resumes it if it was cancelled. */
@@ -120,7 +138,7 @@ export class UploadQueue {
     }
   }
 
-  /** Moves the unsent items to a new group with new upload IDs, because the server binds an ID to its destination. */
+  /** Moves the unsent and the restorable items to a new group. They get new upload IDs, because the server binds an ID to its destination. */
   async changeDestination(
     groupId: string,
     destination: Destination,
@@ -144,6 +162,34 @@ export class UploadQueue {
         ),
       }),
     );
+  }
+
+  private async queueFile(
+    uri: string,
+    destination: Destination,
+    file: Omit<UploadItem, 'state' | 'attempts'>,
+  ): Promise<void> {
+    const { device, store } = this.services;
+    if (this.hasDocument(file.id)) {
+      return;
+    }
+    const groupId = file.id;
+    const item: UploadItem = { ...file, state: 'pending', attempts: 0 };
+    await device.fileSystem.copyFile(uri, this.getFileUri(item));
+    try {
+      await store.commit(
+        uploadActions.fileQueued({
+          groupId,
+          destination,
+          now: Date.now(),
+          item,
+        }),
+      );
+    } catch (error) {
+      this.runner.abortTransfers(groupId);
+      store.dispatch(uploadActions.groupRemoved({ groupId }));
+      throw error;
+    }
   }
 
   private listUnsentItems(groupId: string): UploadItem[] {

@@ -38,6 +38,7 @@ export function toServerFile(
   return {
     fileId: file.id,
     folderId: file.folderId,
+    projectId: file.projectId,
     isInPreviousDestination:
       file.projectId !== projectId || file.folderId !== folderId,
   };
@@ -91,6 +92,7 @@ async function declareUpload(
       groupId: group.id,
       projectId: group.destination.projectId,
       folderId: group.destination.folderId,
+      replacesFileId: item.replacesFileId,
       name: item.name,
       mime: item.mime,
       sizeBytes,
@@ -102,7 +104,7 @@ async function declareUpload(
     uploadActions.itemDeclared({
       groupId: group.id,
       itemId: item.id,
-      declared: { uploadId, storageKey: target.storageKey },
+      declared: { uploadId, storageKey: target.storageKey, groupId: group.id },
     }),
   );
   return target;

@@ -4,7 +4,8 @@ const SUFFIX_BY_KIND = {
   camera: 'camera.jpg',
   library: 'library.jpg',
   prepared: 'prepared.jpg',
-  document: 'pdf',
+  pdf: 'pdf',
+  document: 'document',
 };
 
 type FileKind = keyof typeof SUFFIX_BY_KIND;

@@ -66,8 +66,8 @@ export function recoverQueue(
 
   const obsoleteFiles = files.filter(({ itemId, kind }) => {
     const item = itemsById.get(itemId);
-    // An unrecorded document is the copy of a file that its source still has.
-    const isCopy = kind === 'prepared' || kind === 'document';
+    // An unrecorded PDF or document is the copy of a file that its source still has.
+    const isCopy = kind === 'prepared' || kind === 'pdf' || kind === 'document';
     return item ? !isUnsent(item) : isCopy && !stored.hasUnreadableRecord;
   });
   const obsoleteItemIds = new Set(obsoleteFiles.map(file => file.itemId));
