@@ -14,7 +14,7 @@ import { createJpeg } from '../../support/jpeg';
 import type { Random } from './Random';
 import type { SimulatedPhone } from './SimulatedPhone';
 
-const MAX_PHOTOS_PER_PICK = 8;
+export const MAX_PHOTOS_PER_PICK = 8;
 // The start marker and the JFIF segment of `createJpeg`.
 const JFIF_RANGE = { start: 2, end: 20 };
 
@@ -63,16 +63,13 @@ export class SimulatedUser {
     };
   }
 
-  async uploadPhotos() {
+  async uploadPhotos(count = this.random.drawLogUniform(MAX_PHOTOS_PER_PICK)) {
     const { queue } = this.phone.app!;
     const selection = queue.editSelection(randomUUID());
-    const photos = Array.from(
-      { length: this.random.drawLogUniform(MAX_PHOTOS_PER_PICK) },
-      () => ({
-        uri: this.addFile(createBareJpeg()).temporaryUri,
-        source: 'library' as const,
-      }),
-    );
+    const photos = Array.from({ length: count }, () => ({
+      uri: this.addFile(createBareJpeg()).temporaryUri,
+      source: 'library' as const,
+    }));
     await selection.addPhotos(photos);
     await this.submitSelection(selection);
   }

@@ -1,6 +1,9 @@
 import { randomUUID } from 'node:crypto';
 import { isDestinationRefused } from '../../../src/features/uploads/groupRules';
-import type { Destination } from '../../../src/features/uploads/model';
+import type {
+  Destination,
+  UploadGroup,
+} from '../../../src/features/uploads/model';
 import type { FakeDevice } from '../../fakes';
 import { insertRow } from '../../support/records';
 import type { TestServer } from '../../support/server';
@@ -9,7 +12,7 @@ import { Random } from './Random';
 import { Scheduler } from './Scheduler';
 import { SimulatedNetwork } from './SimulatedNetwork';
 import { SimulatedPhone } from './SimulatedPhone';
-import { SimulatedUser } from './SimulatedUser';
+import { MAX_PHOTOS_PER_PICK, SimulatedUser } from './SimulatedUser';
 
 const EVENT_COUNT = 16;
 const MAX_STEPS_BETWEEN_EVENTS = 300;
@@ -191,14 +194,31 @@ export class Simulation {
     }
   }
 
+  /** Deletes the folder once a group has arrived in it in part, or after a step limit. */
+  private async deleteFolderDuringUpload() {
+    const { phone, scheduler, user } = this;
+    const isPartlyUploaded = ({ destination, items }: UploadGroup) =>
+      destination.folderId && items.some(item => item.state === 'done');
+    if (phone.app) {
+      this.startAction(user.uploadPhotos(MAX_PHOTOS_PER_PICK));
+    }
+    for (let count = 0; count < MAX_STEPS_BETWEEN_EVENTS; count++) {
+      if (phone.app && user.listUnfinishedGroups().some(isPartlyUploaded)) {
+        break;
+      }
+      await scheduler.runSteps(1);
+    }
+    scheduler.appendTrace('delete the folder');
+    this.wasFolderDeleted = true;
+    await this.replaceFolder();
+  }
+
   private async startEvent(event: (typeof EVENTS)[number]) {
     const { user } = this;
     if (event === 'restart') {
       this.restartApp();
     } else if (event === 'deleteFolder') {
-      this.scheduler.appendTrace(event);
-      this.wasFolderDeleted = true;
-      await this.replaceFolder();
+      await this.deleteFolderDuringUpload();
     } else if (event === 'expireTask') {
       this.scheduler.appendTrace(event);
       this.phone.device.backgroundTasks.expireTask();
