@@ -14,6 +14,7 @@ const platformNeutralPackages = [
   'axios',
   'date-fns',
   'lodash.throttle',
+  'p-limit',
   'react',
   'zod',
 ];

@@ -24,6 +24,13 @@ export async function insertProjectFolder(
   return { projectId, folderId };
 }
 
+async function storeContent(server: TestServer, content: Uint8Array) {
+  const storageKey = randomUUID();
+  await mkdir(server.mediaDirectory, { recursive: true });
+  await writeFile(join(server.mediaDirectory, storageKey), content);
+  return storageKey;
+}
+
 /** Stores a file and inserts its row, as the web system does. It is a JPEG photo by default. */
 export async function insertFile(
   server: TestServer,
@@ -33,16 +40,25 @@ export async function insertFile(
     ...values
   }: { name: string; content?: Uint8Array; [column: string]: unknown },
 ) {
-  const storageKey = randomUUID();
-  await mkdir(server.mediaDirectory, { recursive: true });
-  await writeFile(join(server.mediaDirectory, storageKey), content);
   return insertRow(server, 'files', {
     ...location,
-    storageKey,
+    storageKey: await storeContent(server, content),
     mime: 'image/jpeg',
     sizeBytes: content.length,
     ...values,
   });
+}
+
+/** Gives the files whose name matches `namePattern` new content, as the web system does. */
+export async function replaceContent(
+  server: TestServer,
+  namePattern: string,
+  content: Uint8Array,
+) {
+  await server.query(
+    'UPDATE files SET storage_key = $1, size_bytes = $2 WHERE name LIKE $3',
+    [await storeContent(server, content), content.length, namePattern],
+  );
 }
 
 /** Inserts IMG_1.jpg to IMG_<count>.jpg, taken one minute apart from 09:01 on Friday 8 March 2024. */

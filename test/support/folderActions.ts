@@ -24,3 +24,24 @@ export async function selectFriday(page: Page) {
   await pressButton(page, 'Select');
   await page.getByRole('checkbox', { name: /^Friday 8 March 2024/ }).click();
 }
+
+/** Chooses an action in the menu of the open file, folder or selection. */
+export async function chooseMenuAction(
+  page: Page,
+  name: string,
+  menuName = 'More',
+) {
+  await pressButton(page, menuName);
+  await page
+    .getByRole('dialog')
+    .getByRole('button', { name, exact: true })
+    .click();
+}
+
+/** Starts a selection with the files whose names start with `names`. */
+export async function selectFiles(page: Page, ...names: string[]) {
+  await pressButton(page, 'Select');
+  for (const name of names) {
+    await page.getByRole('checkbox', { name }).click();
+  }
+}

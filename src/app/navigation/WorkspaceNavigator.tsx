@@ -13,7 +13,9 @@ import { CaptureScreen } from '../../features/capture/screens/CaptureScreen';
 import { ChangeDestinationScreen } from '../../features/capture/screens/ChangeDestinationScreen';
 import { DocumentReviewScreen } from '../../features/capture/screens/DocumentReviewScreen';
 import { NewVersionScreen } from '../../features/capture/screens/NewVersionScreen';
+import { FileVersionsScreen } from '../../features/files/screens/FileVersionsScreen';
 import { FolderScreen } from '../../features/files/screens/FolderScreen';
+import { TrashScreen } from '../../features/files/screens/TrashScreen';
 import { NotificationSync } from '../../features/notifications/components/NotificationSync';
 import { ProjectScreen } from '../../features/projects/screens/ProjectScreen';
 import { QuoteScreen } from '../../features/quotes/screens/QuoteScreen';
@@ -48,6 +50,11 @@ const FilePreviewScreen = createLazyComponent(
   async () =>
     (await import('../../features/files/screens/FilePreviewScreen'))
       .FilePreviewScreen,
+);
+const FileVersionScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/files/screens/FileVersionScreen'))
+      .FileVersionScreen,
 );
 const PhotoReportScreen = createLazyComponent(
   async () =>
@@ -114,6 +121,12 @@ export function WorkspaceNavigator(): ReactElement {
               // The full-screen back swipe of iOS 26 would take the swipe to the previous photo.
               options={{ fullScreenGestureEnabled: false }}
             />
+            <Stack.Screen
+              name="FileVersions"
+              getComponent={() => FileVersionsScreen}
+            />
+            <Stack.Screen name="FileVersion" component={FileVersionScreen} />
+            <Stack.Screen name="Trash" getComponent={() => TrashScreen} />
             <Stack.Screen name="PhotoReport" component={PhotoReportScreen} />
             <Stack.Screen
               name="NewVersion"

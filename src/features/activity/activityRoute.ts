@@ -25,6 +25,7 @@ export function getActivityRoute({
         : undefined;
     case 'file_deleted':
     case 'folder_deleted':
+      return projectId ? { name: 'Trash', params: { projectId } } : undefined;
     case 'project_status':
       return projectId ? { name: 'Project', params: { projectId } } : undefined;
     case 'quote_status':

@@ -3,7 +3,12 @@ import type { Schemas } from '../../shared/api';
 
 type DatedFile = Pick<Schemas['FileItem'], 'capturedAt' | 'createdAt'>;
 
-/** Returns the timestamp by which a file is shown and grouped. */
+/** Returns when the file's present version was taken or added. */
+export function getContentTimestamp(file: Schemas['FileItem']): string {
+  return file.capturedAt ?? file.contentCreatedAt;
+}
+
+/** Returns the timestamp by which the server sorts and groups a file. */
 export function getFileTimestamp(file: DatedFile): string {
   return file.capturedAt ?? file.createdAt;
 }

@@ -6,22 +6,25 @@ function countUtf8Bytes(text: string): number {
   return encodeURIComponent(text).replace(/%../g, '_').length;
 }
 
-/** Returns the extension of `name` with its dot, or an empty string. */
+/** Returns the extension of `name` with its dot, or an empty string. Digits alone, as in "Rev 1.2", are no extension. */
 export function getExtension(name: string): string {
-  return /\.[a-z0-9]{1,8}$/i.exec(name)?.[0] ?? '';
+  return /\.(?!\d+$)[a-z0-9]{1,8}$/i.exec(name)?.[0] ?? '';
+}
+
+/** Returns `name` without its extension. */
+export function getStem(name: string): string {
+  return name.slice(0, name.length - getExtension(name).length);
 }
 
 /** Returns `name` as one path segment that the phone and a recipient's computer accept. It keeps the extension. */
 export function sanitizeFileName(name: string): string {
-  const extension = getExtension(name);
   const characters = Array.from(
-    name
-      .slice(0, name.length - extension.length)
+    getStem(name)
       .replace(RESERVED_CHARACTERS, '_')
       .replace(/^[\s.]+/, ''),
   ).slice(0, MAX_STEM_BYTES);
   while (countUtf8Bytes(characters.join('')) > MAX_STEM_BYTES) {
     characters.pop();
   }
-  return (characters.join('').trim() || 'file') + extension;
+  return (characters.join('').trim() || 'file') + getExtension(name);
 }

@@ -23,6 +23,10 @@ export type StackParamList = {
     scope?: 'folder' | 'project';
     sort?: Schemas['FileSort'];
   };
+  FileVersions: { fileId: string };
+  /** The preview of an earlier version. */
+  FileVersion: { fileId: string; contentVersion: number };
+  Trash: { projectId: string };
   /** Without a project, the screen asks for the destination first. `selectionId` reopens unsent photos. */
   Capture:
     { projectId?: string; folderId?: string; selectionId?: string } | undefined;

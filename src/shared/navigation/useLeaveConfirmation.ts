@@ -1,6 +1,7 @@
 import { CommonActions, usePreventRemove } from '@react-navigation/native';
 import { useCallback, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
+import { getLeaveQuestion } from '../forms/leaveQuestion';
 import { useConfirm } from '../ui/ConfirmProvider';
 import { useScreenDispatch } from './useScreenDispatch';
 
@@ -17,19 +18,7 @@ export function useLeaveConfirmation(
   const confirm = useConfirm();
   const isSaved = useRef(false);
 
-  const question = isSaveUnconfirmed
-    ? {
-        title: t('common.unconfirmedChanges.title'),
-        message: t('common.unconfirmedChanges.message'),
-        confirmLabel: t('common.unconfirmedChanges.leave'),
-        cancelLabel: t('common.unconfirmedChanges.stay'),
-      }
-    : {
-        title: t('common.discardChanges.title'),
-        message: t('common.discardChanges.message'),
-        confirmLabel: t('common.discard'),
-        cancelLabel: t('common.discardChanges.keepEditing'),
-      };
+  const question = getLeaveQuestion(t, isSaveUnconfirmed);
 
   usePreventRemove(hasUnsavedChanges, async ({ data }) => {
     const shouldLeave = isSaved.current || (await confirm(question));

@@ -21,6 +21,8 @@ interface Props {
   isVisible: boolean;
   title: string;
   onClose(): void;
+  /** Called after the closing animation. iOS cannot present another modal before that. */
+  onHidden?(): void;
   /** Takes the available height, which a virtualized list needs. Otherwise the sheet fits its content. */
   isFullHeight?: boolean;
   children: ReactNode;
@@ -31,6 +33,7 @@ export function Sheet({
   isVisible,
   title,
   onClose,
+  onHidden,
   isFullHeight,
   children,
 }: Props): ReactElement {
@@ -47,6 +50,7 @@ export function Sheet({
       // The guard slides in with the sheet, so it does not yet cover the backdrop.
       onBackdropPress={recentTap ? undefined : onClose}
       onBackButtonPress={onClose}
+      onModalHide={onHidden}
       backdropOpacity={0.5}
       useNativeDriver
       useNativeDriverForBackdrop
@@ -107,5 +111,5 @@ const useStyles = createStylesHook(({ colors }) => ({
     borderBottomWidth: 1,
     borderBottomColor: colors.border,
   },
-  title: { flex: 1 },
+  title: { flex: 1, paddingVertical: spacing.sm },
 }));

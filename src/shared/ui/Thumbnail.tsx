@@ -9,8 +9,9 @@ import { useImageRetry } from './useImageRetry';
 interface Props {
   /** A photo on the server. */
   fileId?: string;
-  /** The file's `storageKey`. Images are cached by URL, so replaced content needs another one. */
-  contentKey?: string;
+  /** Images are cached by URL, so without it a replaced photo can keep its earlier image. */
+  contentVersion?: number;
+  isInTrash?: boolean;
   /** An image on the phone. */
   localUri?: string;
   /** The side of the square. Without it, `style` must give the size. */
@@ -22,7 +23,8 @@ interface Props {
 
 export function Thumbnail({
   fileId,
-  contentKey,
+  contentVersion,
+  isInTrash,
   localUri,
   size,
   fallbackIcon = 'image',
@@ -31,9 +33,8 @@ export function Thumbnail({
   const styles = useStyles();
   const api = useApi();
   const { ImageView } = useDevice();
-  const uri = fileId
-    ? api.getUrl('/files/{id}/thumbnail', fileId, { v: contentKey })
-    : localUri;
+  const path = isInTrash ? '/trash/{id}/thumbnail' : '/files/{id}/thumbnail';
+  const uri = fileId ? api.getUrl(path, fileId, { contentVersion }) : localUri;
   const { hasFailed, onError } = useImageRetry(uri);
   return (
     <View

@@ -14,6 +14,7 @@ import { Text } from './Text';
 import { TextButton } from './TextButton';
 
 const TOAST_DURATION_MS = 4000;
+const ACTION_TOAST_DURATION_MS = 8000;
 // Keeps the toast above the highest control: a floating button over the tab bar.
 const BOTTOM_OFFSET = TAB_BAR_HEIGHT + FLOATING_BUTTON_CLEARANCE;
 
@@ -94,7 +95,10 @@ export function ToastProvider({
   }, []);
   useEffect(() => {
     if (toast) {
-      const timer = setTimeout(() => setToast(undefined), TOAST_DURATION_MS);
+      const timer = setTimeout(
+        () => setToast(undefined),
+        toast.action ? ACTION_TOAST_DURATION_MS : TOAST_DURATION_MS,
+      );
       return () => clearTimeout(timer);
     }
   }, [toast]);

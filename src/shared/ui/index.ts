@@ -1,3 +1,4 @@
+export * from './ActionSheet';
 export * from './ActionTile';
 export * from './Avatar';
 export * from './Badge';
@@ -43,3 +44,4 @@ export * from './UnderlineTabs';
 export * from './useBottomInset';
 export * from './useCurrentTabPress';
 export * from './useRefreshControl';
+export * from './useSheet';

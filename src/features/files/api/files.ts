@@ -42,7 +42,7 @@ export function fetchAllFiles(
   return fetchAllPages(cursor => fetchFilePage(api, filter, cursor));
 }
 
-function getFileKey(id: string): CacheKey<Schemas['FileItem']> {
+export function getFileKey(id: string): CacheKey<Schemas['FileItem']> {
   return createCacheKey('files', 'detail', id);
 }
 

@@ -1,17 +1,33 @@
-import type { UseQueryResult } from '@tanstack/react-query';
 import {
+  useQueryClient,
+  type UseMutationResult,
+  type UseQueryResult,
+} from '@tanstack/react-query';
+import {
+  createCacheKey,
   fetchAllPages,
+  ignoreNotFoundError,
   MAX_PAGE_SIZE,
+  saveRecord,
   useApiQuery,
+  useIdempotentMutation,
+  type CacheKey,
+  type DeleteMutation,
   type Schemas,
 } from '../../../shared/api';
+
+function getFolderTreeKey(
+  projectId: string | undefined,
+): CacheKey<Schemas['Folder'][]> {
+  return createCacheKey('folders', projectId);
+}
 
 /** Loads all folders of a project, at every depth, in natural name order. */
 export function useFolderTree(
   projectId: string | undefined,
 ): UseQueryResult<Schemas['Folder'][]> {
   return useApiQuery({
-    queryKey: ['folders', projectId],
+    queryKey: getFolderTreeKey(projectId),
     invalidatedBy: ['folder', 'file'],
     request: projectId
       ? (api, signal) =>
@@ -22,5 +38,52 @@ export function useFolderTree(
             }),
           )
       : undefined,
+  });
+}
+
+/** Finds a folder in any visible project. */
+export function useFolder(id: string): UseQueryResult<Schemas['Folder']> {
+  return useApiQuery({
+    queryKey: ['folders', 'detail', id],
+    invalidatedBy: ['folder'],
+    request: (api, signal) =>
+      api.get('/folders/{id}', { path: { id }, signal }),
+    gcTime: 0,
+  });
+}
+
+/** Creates or renames a folder. The cached tree has it at once, so a caller can select or open it. */
+export function useSaveFolder(): UseMutationResult<
+  Schemas['Folder'],
+  Error,
+  Schemas['NewFolder'] & { isStored: boolean }
+> {
+  const queryClient = useQueryClient();
+  return useIdempotentMutation({
+    invalidates: ['folder'],
+    request(api, { isStored, ...folder }) {
+      const create = (): Promise<Schemas['Folder']> =>
+        api.post('/folders', { body: folder });
+      const update = (): Promise<Schemas['Folder']> =>
+        api.patch('/folders/{id}', {
+          path: { id: folder.id },
+          body: { name: folder.name },
+        });
+      return isStored ? update() : saveRecord(undefined, { create, update });
+    },
+    onSuccess: folder =>
+      queryClient.setQueryData(getFolderTreeKey(folder.projectId), folders =>
+        folders?.some(({ id }) => id === folder.id)
+          ? folders.map(other => (other.id === folder.id ? folder : other))
+          : folders?.concat(folder),
+      ),
+  });
+}
+
+export function useDeleteFolder(): DeleteMutation {
+  return useIdempotentMutation({
+    invalidates: ['folder', 'file'],
+    request: (api, id) =>
+      api.delete('/folders/{id}', { path: { id } }).catch(ignoreNotFoundError),
   });
 }

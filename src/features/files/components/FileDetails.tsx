@@ -2,12 +2,10 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
-import { useFormatters } from '../../../shared/format';
 import { spacing } from '../../../shared/theme';
-import { Button, Card, ScrollContent, Text } from '../../../shared/ui';
-import { getFileTimestamp } from '../fileDates';
-import { getExtension } from '../fileNames';
+import { Button, ScrollContent, Text } from '../../../shared/ui';
 import { describeMissingPreview } from '../fileTypes';
+import { FileProperties } from './FileProperties';
 import { FileThumbnail } from './FileThumbnail';
 import { PreviewFrame } from './PreviewFrame';
 
@@ -18,14 +16,6 @@ export function FileDetails({
   file: Schemas['FileItem'];
 }): ReactElement {
   const { t } = useTranslation();
-  const { formatFileSize, formatDate, formatTime } = useFormatters();
-  const timestamp = getFileTimestamp(file);
-  const details = [
-    ['type', getExtension(file.name).slice(1).toUpperCase()],
-    ['size', formatFileSize(file.sizeBytes)],
-    ['date', `${formatDate(timestamp)}, ${formatTime(timestamp)}`],
-    ['author', file.uploadedByName],
-  ] as const;
   return (
     <PreviewFrame
       file={file}
@@ -47,16 +37,7 @@ export function FileDetails({
             {describeMissingPreview(t, file)}
           </Text>
         </View>
-        <Card>
-          {details.map(([name, value]) =>
-            value ? (
-              <View key={name} accessible style={styles.row}>
-                <Text color="textMuted">{t(`files.details.${name}`)}</Text>
-                <Text variant="rowTitle">{value}</Text>
-              </View>
-            ) : null,
-          )}
-        </Card>
+        <FileProperties file={file} />
       </ScrollContent>
     </PreviewFrame>
   );
@@ -65,13 +46,4 @@ export function FileDetails({
 const styles = StyleSheet.create({
   introduction: { alignItems: 'center', gap: spacing.xs, padding: spacing.lg },
   name: { maxWidth: '100%', marginTop: spacing.md },
-  row: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    justifyContent: 'space-between',
-    columnGap: spacing.lg,
-    paddingHorizontal: spacing.lg,
-    paddingVertical: 14,
-  },
 });

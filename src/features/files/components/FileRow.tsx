@@ -1,8 +1,10 @@
 import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { ListRow } from '../../../shared/ui';
-import { getFileTimestamp } from '../fileDates';
+import { getContentTimestamp } from '../fileDates';
+import { hasSeveralVersions } from '../fileVersions';
 import { FileThumbnail } from './FileThumbnail';
 import { SelectionMark } from './SelectionMark';
 
@@ -20,6 +22,7 @@ export function FileRow({
   onPress,
   onLongPress,
 }: SelectableFileProps): ReactElement {
+  const { t } = useTranslation();
   const { formatFileSize, formatDate } = useFormatters();
   const isSelecting = isSelected !== undefined;
   return (
@@ -29,7 +32,9 @@ export function FileRow({
       showsFullText
       subtitle={joinDetails(
         formatFileSize(file.sizeBytes),
-        formatDate(getFileTimestamp(file)),
+        formatDate(getContentTimestamp(file)),
+        hasSeveralVersions(file) &&
+          t('files.versions.number', { contentVersion: file.contentVersion }),
       )}
       leading={<FileThumbnail file={file} />}
       trailing={isSelecting && <SelectionMark isSelected={isSelected} />}

@@ -4,7 +4,8 @@ import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { Text } from '../../../shared/ui';
-import { getFileTimestamp } from '../fileDates';
+import { getContentTimestamp } from '../fileDates';
+import { hasSeveralVersions } from '../fileVersions';
 
 interface Props {
   file: Schemas['FileItem'];
@@ -15,7 +16,7 @@ interface Props {
 export function FileSummary({ file, pageCount }: Props): ReactElement {
   const { t } = useTranslation();
   const { formatDate, formatTime, formatFileSize } = useFormatters();
-  const timestamp = getFileTimestamp(file);
+  const timestamp = getContentTimestamp(file);
   const isCaptureDate = file.kind === 'photo' && file.capturedAt !== undefined;
   return (
     <View accessible aria-live="polite" style={styles.summary}>
@@ -27,6 +28,8 @@ export function FileSummary({ file, pageCount }: Props): ReactElement {
       </Text>
       <Text variant="secondary" color="textMuted" isCentered>
         {joinDetails(
+          hasSeveralVersions(file) &&
+            t('files.versions.number', { contentVersion: file.contentVersion }),
           file.uploadedByName,
           pageCount !== undefined && t('files.pageCount', { count: pageCount }),
           formatFileSize(file.sizeBytes),

@@ -5,7 +5,7 @@ import { IconTile, Thumbnail } from '../../../shared/ui';
 import { isPdf } from '../fileTypes';
 
 interface Props {
-  file: Schemas['FileItem'];
+  file: Schemas['FileItem'] | Schemas['TrashedFile'];
   size?: number;
 }
 
@@ -15,7 +15,8 @@ export function FileThumbnail({ file, size = 36 }: Props): ReactElement {
     return (
       <Thumbnail
         fileId={file.id}
-        contentKey={file.storageKey}
+        contentVersion={file.contentVersion}
+        isInTrash={'trashedAt' in file}
         size={size}
         fallbackIcon={isPdf(file) ? 'pdf' : 'image'}
         style={isPdf(file) && styles.page}

@@ -11,6 +11,7 @@ import {
   ScrollContent,
   TextButton,
 } from '../../../shared/ui';
+import { FolderMenu } from '../actions/FolderMenu';
 import { useRefreshFiles } from '../api/files';
 import { getFolderPath, getSubfolders } from '../folderTree';
 import { useFileSelection } from '../hooks/useFileSelection';
@@ -101,11 +102,14 @@ export function FolderView({
           : folder.name
       }
       rightAction={
-        <IconButton
-          icon={otherMode}
-          label={t(`files.showAs.${otherMode}`)}
-          onPress={() => onViewModeChange(otherMode)}
-        />
+        <>
+          <IconButton
+            icon={otherMode}
+            label={t(`files.showAs.${otherMode}`)}
+            onPress={() => onViewModeChange(otherMode)}
+          />
+          {!isSelecting && <FolderMenu folder={folder} />}
+        </>
       }
       leftAction={
         isSelecting ? (

@@ -117,7 +117,7 @@ export function PhotoPager({
             {file.hasThumbnail && (
               <ImageView
                 uri={api.getUrl('/files/{id}/thumbnail', file.id, {
-                  v: file.storageKey,
+                  contentVersion: file.contentVersion,
                 })}
                 headers={api.getAuthorizationHeaders()}
                 contentFit="contain"

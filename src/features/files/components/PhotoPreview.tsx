@@ -1,7 +1,9 @@
+import { CommonActions } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
+import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch';
 import { spacing } from '../../../shared/theme';
 import { IconButton } from '../../../shared/ui';
 import { useAdjacentPhotos, type PhotoOrder } from '../hooks/useAdjacentPhotos';
@@ -13,7 +15,7 @@ import { PreviewFrame } from './PreviewFrame';
 interface Props {
   photo: Schemas['FileItem'];
   order: PhotoOrder;
-  onPhotoChange(photo: Schemas['FileItem']): void;
+  onPhotoChange?(photo: Schemas['FileItem']): void;
 }
 
 export function PhotoPreview({
@@ -22,6 +24,7 @@ export function PhotoPreview({
   onPhotoChange,
 }: Props): ReactElement {
   const { t } = useTranslation();
+  const dispatch = useScreenDispatch();
   const { previous, next } = useAdjacentPhotos(photo, order);
   const [pageIndex, setPageIndex] = useState(0);
 
@@ -29,7 +32,15 @@ export function PhotoPreview({
     const adjacentPhoto = direction === 1 ? next : previous;
     if (adjacentPhoto) {
       setPageIndex(pageIndex + direction);
-      onPhotoChange(adjacentPhoto);
+      onPhotoChange?.(adjacentPhoto);
+    }
+  }
+
+  function leaveRemovedPhoto(): void {
+    if (next || previous) {
+      showAdjacentPhoto(next ? 1 : -1);
+    } else {
+      dispatch(CommonActions.goBack());
     }
   }
 
@@ -51,7 +62,11 @@ export function PhotoPreview({
     </View>
   );
   return (
-    <PreviewFrame file={photo} renderBar={() => bar}>
+    <PreviewFrame
+      file={photo}
+      renderBar={() => bar}
+      onRemoved={leaveRemovedPhoto}
+    >
       <PhotoViewer
         photo={photo}
         previous={previous}

@@ -27,7 +27,7 @@ export function PhotoTile({
     >
       <Thumbnail
         fileId={file.hasThumbnail ? file.id : undefined}
-        contentKey={file.storageKey}
+        contentVersion={file.contentVersion}
         style={styles.thumbnail}
       />
       {isSelecting && (

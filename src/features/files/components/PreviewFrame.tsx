@@ -2,41 +2,65 @@ import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import { IconButton, Screen } from '../../../shared/ui';
+import { FileMenu } from '../actions/FileMenu';
+import { getExtension, getStem } from '../fileNames';
 import { useShareFiles } from '../hooks/useShareFiles';
 import { BottomBar } from './BottomBar';
 import { DownloadProgress } from './DownloadProgress';
+import { SupersededBanner } from './SupersededBanner';
 
 interface Props {
   file: Schemas['FileItem'];
   isShareDisabled?: boolean;
   /** Receives the function that shares `file`. A download's progress replaces the bar. */
   renderBar(shareFile: () => void): ReactNode;
+  /** Called after `file` was moved or deleted. By default, the screen closes. */
+  onRemoved?(): void;
   children: ReactNode;
 }
 
-/** The header, the Share action and the bottom bar of every File preview. */
+/** The header, the actions and the bottom bar of every File preview. */
 export function PreviewFrame({
   file,
   isShareDisabled,
   renderBar,
+  onRemoved,
   children,
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { shareFiles, cancel, progress } = useShareFiles();
-  const shareFile = (): void => shareFiles([file]);
+  const { id, name, contentVersion, supersededAt } = file;
+  // The recipient of an earlier version must not take it for the current one.
+  const sharedName = supersededAt
+    ? t('files.versions.supersededName', {
+        stem: getStem(name),
+        contentVersion,
+      }) + getExtension(name)
+    : name;
+  const shareFile = (): void => shareFiles([{ ...file, name: sharedName }]);
   return (
     <Screen
-      title={file.name}
+      title={name}
       titleEllipsizeMode="middle"
       rightAction={
-        <IconButton
-          icon="share"
-          label={t('files.share.action')}
-          isDisabled={isShareDisabled || progress !== undefined}
-          onPress={shareFile}
-        />
+        <>
+          <IconButton
+            icon="share"
+            label={t('files.share.action')}
+            isDisabled={isShareDisabled || progress !== undefined}
+            onPress={shareFile}
+          />
+          {!supersededAt && <FileMenu file={file} onRemoved={onRemoved} />}
+        </>
       }
     >
+      {supersededAt && (
+        <SupersededBanner
+          fileId={id}
+          contentVersion={contentVersion}
+          supersededAt={supersededAt}
+        />
+      )}
       {children}
       <BottomBar>
         {progress === undefined ? (

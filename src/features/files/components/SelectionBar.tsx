@@ -1,11 +1,15 @@
 import { useNavigation } from '@react-navigation/native';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+import { spacing } from '../../../shared/theme';
+import { ActionSheet } from '../../../shared/ui';
+import { useFileActions } from '../actions/useFileActions';
 import type { FileSelection } from '../hooks/useFileSelection';
 import { useShareFiles } from '../hooks/useShareFiles';
 import { BottomBar } from './BottomBar';
-import { ButtonRow } from './ButtonRow';
 import { DownloadProgress } from './DownloadProgress';
+import { ToolbarButton } from './ToolbarButton';
 
 interface Props {
   projectId: string;
@@ -20,43 +24,72 @@ export function SelectionBar({
   folderId,
   selection,
 }: Props): ReactElement {
-  const { files } = selection;
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const { files } = selection;
+  const [isMenuOpen, setIsMenuOpen] = useState(false);
   const { shareFiles, cancel, progress } = useShareFiles();
+  const { actions, isDeleting, sheet } = useFileActions(files, {
+    onUpdated: selection.end,
+    onRemoved: selection.end,
+  });
   const photos = files.filter(file => file.kind === 'photo');
+  const isDisabled = files.length === 0 || isDeleting;
   return (
-    <BottomBar>
-      {progress === undefined ? (
-        <ButtonRow
-          buttons={[
-            {
-              label: t('files.share.action'),
-              icon: 'share',
-              variant: 'secondary',
-              isDisabled: files.length === 0,
-              onPress: () => shareFiles(files),
-            },
-            {
-              label: t('files.selection.createReport'),
-              icon: 'report',
-              isDisabled: photos.length === 0,
-              onPress: () =>
+    <>
+      <BottomBar>
+        {progress === undefined ? (
+          <View style={styles.toolbar}>
+            <ToolbarButton
+              icon="share"
+              label={t('files.share.action')}
+              isDisabled={isDisabled}
+              onPress={() => shareFiles(files)}
+            />
+            <ToolbarButton
+              icon="report"
+              label={t('files.selection.createReport')}
+              isDisabled={isDisabled || photos.length === 0}
+              onPress={() =>
                 navigation.navigate('PhotoReport', {
                   projectId,
                   folderId: folderId ?? photos[0]!.folderId,
                   photos,
-                }),
-            },
-          ]}
-        />
-      ) : (
-        <DownloadProgress
-          label={t('files.share.preparing')}
-          fraction={progress}
-          onCancel={cancel}
-        />
-      )}
-    </BottomBar>
+                })
+              }
+            />
+            <ToolbarButton {...actions.move} isDisabled={isDisabled} />
+            <ToolbarButton
+              {...actions.delete}
+              isDisabled={isDisabled}
+              isLoading={isDeleting}
+            />
+            <ToolbarButton
+              icon="more"
+              label={t('files.actions.more')}
+              isDisabled={isDisabled}
+              onPress={() => setIsMenuOpen(true)}
+            />
+          </View>
+        ) : (
+          <DownloadProgress
+            label={t('files.share.preparing')}
+            fraction={progress}
+            onCancel={cancel}
+          />
+        )}
+      </BottomBar>
+      <ActionSheet
+        isVisible={isMenuOpen && !isDisabled}
+        title={t('files.selection.title', { count: files.length })}
+        actions={[actions.caption, files.length === 1 && actions.rename]}
+        onClose={() => setIsMenuOpen(false)}
+      />
+      {sheet}
+    </>
   );
 }
+
+const styles = StyleSheet.create({
+  toolbar: { flexDirection: 'row', marginHorizontal: -spacing.md },
+});

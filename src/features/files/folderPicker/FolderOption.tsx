@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { createStylesHook, spacing } from '../../../shared/theme';
 import { Icon, Text, Touchable } from '../../../shared/ui';
@@ -12,6 +12,8 @@ interface Props {
   depth: number;
   isSelected: boolean;
   onPress(): void;
+  /** A button beside the option. */
+  action?: ReactNode;
 }
 
 export function FolderOption({
@@ -20,44 +22,55 @@ export function FolderOption({
   depth,
   isSelected,
   onPress,
+  action,
 }: Props): ReactElement {
   const styles = useStyles();
   const indentation = Math.min(depth, MAX_INDENTED_DEPTH) * spacing.xl;
   return (
-    <Touchable
-      role="radio"
-      aria-checked={isSelected}
-      feedback="highlight"
-      onPress={() => onPress()}
-      style={[styles.row, { paddingLeft: spacing.lg + indentation }]}
-    >
-      <Icon name={depth === 0 ? 'folderFilled' : 'folder'} color="accent" />
-      <View style={styles.texts}>
-        <Text variant={depth === 0 ? 'rowTitle' : 'body'} numberOfLines={2}>
-          {name}
-        </Text>
-        {hint ? (
-          <Text variant="secondary" color="textMuted">
-            {hint}
+    <View style={[styles.row, isSelected && styles.selectedRow]}>
+      <Touchable
+        role="radio"
+        aria-checked={isSelected}
+        feedback="highlight"
+        onPress={() => onPress()}
+        style={[styles.option, { paddingLeft: spacing.lg + indentation }]}
+      >
+        <Icon name={depth === 0 ? 'folderFilled' : 'folder'} color="accent" />
+        <View style={styles.texts}>
+          <Text variant={depth === 0 ? 'rowTitle' : 'body'} numberOfLines={2}>
+            {name}
           </Text>
-        ) : null}
-      </View>
-      {isSelected && <Icon name="check" color="accent" />}
-    </Touchable>
+          {hint ? (
+            <Text variant="secondary" color="textMuted">
+              {hint}
+            </Text>
+          ) : null}
+        </View>
+        {isSelected && <Icon name="check" color="accent" />}
+      </Touchable>
+      {action}
+    </View>
   );
 }
 
-const useStyles = createStylesHook(({ colors }) => ({
+const useStyles = createStylesHook(({ colors, tints }) => ({
   row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    paddingRight: spacing.xs,
+    backgroundColor: colors.surface,
+    borderBottomWidth: 1,
+    borderBottomColor: colors.border,
+  },
+  selectedRow: { backgroundColor: tints.accent },
+  option: {
+    flex: 1,
     minHeight: 52,
     flexDirection: 'row',
     alignItems: 'center',
     gap: spacing.md,
-    paddingRight: spacing.lg,
+    paddingRight: spacing.md,
     paddingVertical: spacing.sm,
-    backgroundColor: colors.surface,
-    borderBottomWidth: 1,
-    borderBottomColor: colors.border,
   },
   texts: { flex: 1 },
 }));

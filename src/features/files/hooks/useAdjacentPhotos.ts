@@ -24,13 +24,14 @@ function getFilter(
   return sort === 'name' ? { folderId, sort } : { folderId, kind: 'photo' };
 }
 
-/** Finds the photos before and after `photo`, and loads pages until it has them. */
+/** Finds the photos before and after `photo`, and loads pages until it has them. An earlier version has none. */
 export function useAdjacentPhotos(
   photo: Schemas['FileItem'],
   order: PhotoOrder,
 ): AdjacentPhotos {
   const { files, requestNextPage, setVisibleFiles } = useFileList(
     getFilter(photo, order),
+    photo.supersededAt === undefined,
   );
   const photos = useMemo(
     () => files?.filter(file => file.kind === 'photo') ?? [],

@@ -29,7 +29,9 @@ export function useFileDownload(): DownloadTask<FileItem[], SharedFile[]> {
   ): Promise<void> {
     const fileUri = getCachedFileUri(fileSystem, file);
     if ((await fileSystem.getFileSize(fileUri)) !== file.sizeBytes) {
-      const url = api.getUrl('/files/{id}/content', file.id);
+      const url = api.getUrl('/files/{id}/content', file.id, {
+        contentVersion: file.contentVersion,
+      });
       await runFileTransfer(
         { api, connectionMonitor, fileSystem, signal, onProgress },
         controls => fileTransfer.downloadFile({ ...controls, url, fileUri }),

@@ -5,7 +5,8 @@ import { useTranslation } from 'react-i18next';
 import { getErrorMessage, useApi, type Schemas } from '../../../shared/api';
 import { useToast } from '../../../shared/ui';
 import { fetchAllFiles, type FileScope } from '../api/files';
-import { getDayRange, getFileDay } from '../fileDates';
+import { useSelectedFiles } from '../api/selectedFiles';
+import { getDayRange } from '../fileDates';
 import { groupFilesByDay } from '../folderItems';
 
 type FileItem = Schemas['FileItem'];
@@ -39,16 +40,14 @@ export function useFileSelection(scope: FileScope): FileSelection {
       fetchAllFiles(api, { ...scope, kind: 'photo', ...getDayRange(date) }),
   });
 
-  const { files, fileIds, photosByDay } = useMemo(() => {
-    const selectedFiles = selection ?? [];
-    return {
-      files: selectedFiles,
-      fileIds: new Set(selectedFiles.map(file => file.id)),
-      photosByDay: groupFilesByDay(
-        selectedFiles.filter(file => file.kind === 'photo'),
-      ),
-    };
-  }, [selection]);
+  const files = useSelectedFiles(scope, selection);
+  const { fileIds, photosByDay } = useMemo(
+    () => ({
+      fileIds: new Set(files.map(file => file.id)),
+      photosByDay: groupFilesByDay(files.filter(file => file.kind === 'photo')),
+    }),
+    [files],
+  );
 
   function endSelection(): void {
     // A reset mutation no longer calls the callbacks that were passed to `mutate`.
@@ -61,10 +60,12 @@ export function useFileSelection(scope: FileScope): FileSelection {
   }
 
   function replaceDay(date: string, photos: FileItem[]): void {
+    // A selected photo can have moved to `date` since it was selected.
+    const replacedIds = new Set(
+      [...(photosByDay.get(date) ?? []), ...photos].map(photo => photo.id),
+    );
     setSelection((current = []) =>
-      current
-        .filter(file => file.kind !== 'photo' || getFileDay(file) !== date)
-        .concat(photos),
+      current.filter(({ id }) => !replacedIds.has(id)).concat(photos),
     );
   }
 

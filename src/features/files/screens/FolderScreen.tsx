@@ -1,17 +1,13 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
-import {
-  EmptyState,
-  ErrorState,
-  Screen,
-  ScrollContent,
-} from '../../../shared/ui';
+import { ErrorState, Screen, ScrollContent } from '../../../shared/ui';
 import { useProject } from '../../projects/api/projects';
 import { useRefreshFiles } from '../api/files';
 import { useFolderTree } from '../api/folders';
 import { FolderSkeleton } from '../components/FolderSkeleton';
 import { FolderView } from '../components/FolderView';
+import { MissingFolder } from '../components/MissingFolder';
 import { useViewMode } from '../hooks/useViewMode';
 
 export function FolderScreen({
@@ -41,24 +37,21 @@ export function FolderScreen({
   }
 
   const error = projectQuery.error ?? treeQuery.error;
-  // A cached tree can predate the folder.
-  const isDeleted = folders && !folder && !treeQuery.isFetching;
+  const skeleton = <FolderSkeleton viewMode={viewMode} />;
   return (
     <Screen title={t('files.folder')}>
-      {error || isDeleted ? (
+      {error ? (
         <ScrollContent>
-          {error ? (
-            <ErrorState error={error} onRetry={refreshFiles} />
-          ) : (
-            <EmptyState
-              icon="folder"
-              title={t('files.deletedFolder.title')}
-              message={t('files.deletedFolder.message')}
-            />
-          )}
+          <ErrorState error={error} onRetry={refreshFiles} />
         </ScrollContent>
+      ) : folders && !folder ? (
+        <MissingFolder
+          projectId={projectId}
+          folderId={folderId}
+          skeleton={skeleton}
+        />
       ) : (
-        <FolderSkeleton viewMode={viewMode} />
+        skeleton
       )}
     </Screen>
   );

@@ -7,6 +7,7 @@ import {
   SkeletonRows,
   type RowListProps,
 } from '../../../shared/ui';
+import { ProjectFolderActions } from '../../files/actions/ProjectFolderActions';
 import { useRefreshFiles } from '../../files/api/files';
 import { useFolderTree } from '../../files/api/folders';
 import { FolderRow } from '../../files/components/FolderRow';
@@ -23,7 +24,12 @@ export function useFolderRows(
   const folders = query.data;
   const items = useMemo(() => folders && getSubfolders(folders), [folders]);
   return {
-    source: { items, error: query.error, refresh },
+    source: {
+      items,
+      error: query.error,
+      refresh,
+      footer: <ProjectFolderActions projectId={projectId} />,
+    },
     renderItem: folder => (
       <FolderRow
         folder={folder}

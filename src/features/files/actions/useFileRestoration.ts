@@ -1,0 +1,40 @@
+import { useTranslation } from 'react-i18next';
+import { getErrorMessage, type Schemas } from '../../../shared/api';
+import { useToast } from '../../../shared/ui';
+import { useRestoreFiles } from '../api/fileMutations';
+
+interface FileRestoration {
+  /** Reports its result in a toast, also after the component has unmounted. Resolves to whether it succeeded. */
+  restoreFiles(files: Schemas['FileItem'][]): Promise<boolean>;
+  isRestoring: boolean;
+}
+
+export function useFileRestoration(): FileRestoration {
+  const { t } = useTranslation();
+  const showToast = useToast();
+  const { mutateAsync, isPending } = useRestoreFiles();
+
+  async function restoreFiles(files: Schemas['FileItem'][]): Promise<boolean> {
+    try {
+      const restoredFiles = await mutateAsync(files.map(file => file.id));
+      const folderIds = new Set(files.map(file => file.folderId));
+      const usedDefaultFolder = restoredFiles.some(
+        file => !folderIds.has(file.folderId),
+      );
+      showToast(
+        t(
+          usedDefaultFolder
+            ? 'files.trash.restoredToDefault'
+            : 'files.trash.restored',
+          { count: files.length },
+        ),
+      );
+      return true;
+    } catch (error) {
+      showToast(getErrorMessage(t, error));
+      return false;
+    }
+  }
+
+  return { restoreFiles, isRestoring: isPending };
+}

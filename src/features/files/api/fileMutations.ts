@@ -1,0 +1,78 @@
+import { useQueryClient, type UseMutationResult } from '@tanstack/react-query';
+import pLimit from 'p-limit';
+import { useIdempotentMutation, type Schemas } from '../../../shared/api';
+import { sendInBatches } from './batches';
+import { getFileKey } from './files';
+
+type FileItem = Schemas['FileItem'];
+
+const MAX_BATCH_SIZE = 200;
+const PARALLEL_UPDATE_COUNT = 6;
+
+/** Applies the same name or caption to each file. */
+export function useUpdateFiles(): UseMutationResult<
+  FileItem[],
+  Error,
+  { fileIds: string[]; update: Schemas['FileUpdate'] }
+> {
+  const queryClient = useQueryClient();
+  return useIdempotentMutation({
+    invalidates: ['file'],
+    request(api, { fileIds, update }) {
+      const limit = pLimit(PARALLEL_UPDATE_COUNT);
+      return limit
+        .map(fileIds, id =>
+          api.patch('/files/{id}', { path: { id }, body: update }),
+        )
+        .finally(limit.clearQueue);
+    },
+    onSuccess: files =>
+      files.forEach(file =>
+        queryClient.setQueryData(getFileKey(file.id), file),
+      ),
+  });
+}
+
+export function useMoveFiles(): UseMutationResult<
+  unknown,
+  Error,
+  Schemas['FileMove']
+> {
+  return useIdempotentMutation({
+    invalidates: ['file'],
+    request: (api, { fileIds: allFileIds, folderId }) =>
+      sendInBatches(allFileIds, MAX_BATCH_SIZE, fileIds =>
+        api.post('/files/move', { body: { fileIds, folderId } }),
+      ),
+  });
+}
+
+/** Takes the files' IDs. */
+export function useTrashFiles(): UseMutationResult<unknown, Error, string[]> {
+  return useIdempotentMutation({
+    invalidates: ['file'],
+    request: (api, allFileIds) =>
+      sendInBatches(allFileIds, MAX_BATCH_SIZE, fileIds =>
+        api.post('/files/trash', { body: { fileIds } }),
+      ),
+  });
+}
+
+/** Takes the files' IDs, and returns the restored files. A restoration can create the default folder. */
+export function useRestoreFiles(): UseMutationResult<
+  FileItem[],
+  Error,
+  string[]
+> {
+  return useIdempotentMutation({
+    invalidates: ['file', 'folder'],
+    async request(api, allFileIds) {
+      const responses = await sendInBatches(
+        allFileIds,
+        MAX_BATCH_SIZE,
+        fileIds => api.post('/files/restore', { body: { fileIds } }),
+      );
+      return responses.flatMap(response => response.items);
+    },
+  });
+}

@@ -1,0 +1,71 @@
+import type { UseQueryResult } from '@tanstack/react-query';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
+import type { Schemas } from '../../../shared/api';
+import { spacing } from '../../../shared/theme';
+import {
+  ErrorState,
+  Screen,
+  ScrollContent,
+  Skeleton,
+  SkeletonBlock,
+} from '../../../shared/ui';
+import { isPdf } from '../fileTypes';
+import type { PhotoOrder } from '../hooks/useAdjacentPhotos';
+import { FileDetails } from './FileDetails';
+import { PdfPreview } from './PdfPreview';
+import { PhotoPreview } from './PhotoPreview';
+
+interface Props {
+  query: UseQueryResult<Schemas['FileItem'] | undefined>;
+  order?: PhotoOrder;
+  onPhotoChange?(photo: Schemas['FileItem']): void;
+}
+
+/** A whole screen with the preview that suits the file of `query`, or with its loading or error state. */
+export function FileViewer({
+  query,
+  order = {},
+  onPhotoChange,
+}: Props): ReactElement {
+  const { t } = useTranslation();
+  const file = query.data;
+
+  if (!file) {
+    return (
+      <Screen title={t('files.file')}>
+        {query.isError ? (
+          <ScrollContent>
+            <ErrorState error={query.error} onRetry={query.refetch} />
+          </ScrollContent>
+        ) : (
+          <Skeleton style={styles.skeleton}>
+            <SkeletonBlock height={280} />
+            <SkeletonBlock width="50%" height={14} />
+          </Skeleton>
+        )}
+      </Screen>
+    );
+  }
+  if (file.kind === 'photo') {
+    return (
+      <PhotoPreview photo={file} order={order} onPhotoChange={onPhotoChange} />
+    );
+  }
+  return isPdf(file) ? (
+    <PdfPreview key={`${file.storageKey} ${file.previewType}`} file={file} />
+  ) : (
+    <FileDetails file={file} />
+  );
+}
+
+const styles = StyleSheet.create({
+  skeleton: {
+    flex: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: spacing.lg,
+    padding: spacing.lg,
+  },
+});
