@@ -10,6 +10,7 @@ import (
 	"github.com/stretchr/testify/require"
 
 	"squadra/server/internal/apitest"
+	"squadra/server/internal/model"
 )
 
 const repositoryDirectory = "../../.."
@@ -91,4 +92,22 @@ func TestImportGivesUpAndNamesTheLockHolder(t *testing.T) {
 
 	require.Error(t, err)
 	assert.Regexp(t, fmt.Sprintf(`PostgreSQL process %d \(.*\) holds locks in .*projects`, writer.Conn().PgConn().PID()), err.Error())
+}
+
+func TestImportMapsColumnsAndListsChanges(t *testing.T) {
+	t.Parallel()
+	database := apitest.CreateDatabase(t)
+	database.InsertProject(apitest.Project{Code: "P-1"})
+	member := database.InsertAccount(model.RoleMember)
+	directory := createSourceTree(t, map[string]string{"projects.csv": "Codice;Fase, oggi;Tecnico;Titolo;Note\nP-1;Sospesa;" + member.Email + ";Tetto;urgente"})
+
+	output, err := runCommand(t, map[string]string{"DATABASE_URL": database.URL}, "", "import", "projects", filepath.Join(directory, "projects.csv"),
+		"--column", "Fase, oggi=status", "--column", "Tecnico=assigneeEmails", "--column", "Titolo=")
+
+	require.NoError(t, err)
+	assert.Equal(t, `Ignored the unknown column "Note".
+"P-1": `+member.Email+` gains the project
+"P-1": status "in_progress" -> "suspended"
+projects: 0 created, 1 updated, 0 unchanged.
+`, output)
 }

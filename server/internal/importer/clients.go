@@ -3,7 +3,6 @@ package importer
 import (
 	"cmp"
 	"context"
-	"errors"
 	"net/mail"
 	"regexp"
 	"slices"
@@ -16,153 +15,237 @@ import (
 )
 
 var (
-	taxIDAliases = []string{
-		"partitaiva", "piva", "codicefiscale", "codfiscale", "codfisc", "cf",
-		"pivacf", "cfpiva", "partitaivacodicefiscale", "codicefiscalepartitaiva", "vatnumber",
+	clientName = &column{
+		name: "name", isOptional: true,
+		aliases: []string{
+			"ragionesociale", "ragsociale", "ragsoc", "denominazione", "nomecliente", "ragionesocialenominativo", "ragionesocialenome",
+			"nomeragionesociale", "denominazioneragionesociale", "ragionesocialedenominazione", "intestazione",
+		},
+		weakAliases: []string{"cliente", "committente", "azienda", "ditta", "societa", "company"},
 	}
-
-	clientName    = &column{name: "name", aliases: []string{"nome", "ragionesociale", "denominazione", "nominativo", "cliente", "nomecliente"}}
-	clientTaxID   = &column{name: "taxId", aliases: taxIDAliases, isOptional: true}
-	clientEmail   = &column{name: "email", aliases: []string{"mail", "postaelettronica", "indirizzoemail"}, isOptional: true}
-	clientPhone   = &column{name: "phone", aliases: []string{"telefono", "tel"}, isOptional: true}
-	clientAddress = &column{name: "address", aliases: []string{"indirizzo"}, isOptional: true}
+	clientSurname = &column{
+		name: "surname", isOptional: true,
+		aliases:     []string{"cognome", "lastname", "cognomeragionesociale", "ragionesocialecognome", "cognomedenominazione"},
+		weakAliases: []string{"nominativo", "cognomeenome", "cognomenome", "nomeecognome", "nomecognome"},
+	}
+	clientFirstName = &column{name: "firstName", isOptional: true, aliases: []string{"nome"}}
+	clientTaxID     = &column{name: "taxId", isOptional: true, aliases: taxIDAliases}
+	clientVATNumber = &column{name: "vatNumber", isOptional: true, aliases: vatNumberAliases}
+	clientEmail     = &column{name: "email", isOptional: true, isRepeatable: true, aliases: []string{"mail", "postaelettronica", "indirizzoemail", "indirizzomail", "emailpec", "mailpec"}}
+	clientPEC       = &column{name: "pec", isOptional: true, isRepeatable: true, aliases: []string{"indirizzopec", "postacertificata", "postaelettronicacertificata"}}
+	clientPhone     = &column{name: "phone", isOptional: true, isRepeatable: true, aliases: []string{
+		"telefono", "tel", "telefoni", "telefonofisso", "telfisso", "fisso", "telufficio", "telefonoufficio", "recapitotelefonico", "numeroditelefono", "ntelefono", "telcell", "telefonocell",
+	}}
+	clientMobile  = &column{name: "mobile", isOptional: true, isRepeatable: true, aliases: []string{"cellulare", "cell", "cel", "telefonocellulare", "telcellulare", "telefonino"}}
+	clientAddress = &column{name: "address", isOptional: true, aliases: []string{"indirizzo"}, weakAliases: []string{
+		"via", "viapiazza", "sedelegale", "indirizzosedelegale", "indirizzosede", "sede", "residenza", "indirizzodiresidenza",
+	}}
 
 	// Clients is the format of a file with one row per client.
 	Clients = Format{
-		Name:    "clients",
-		columns: []*column{clientName, clientTaxID, clientEmail, clientPhone, clientAddress},
-		apply:   applyClients,
+		Name: "clients",
+		columns: append([]*column{
+			clientName, clientSurname, clientFirstName, clientTaxID, clientVATNumber, clientEmail, clientPEC, clientPhone, clientMobile, clientAddress,
+		}, addressPartColumns...),
+		keyColumns: []*column{clientName, clientSurname, clientFirstName, clientTaxID},
+		apply:      applyClients,
 	}
+
+	// emailSeparator matches what people write between addresses, including a label such as "PEC:" or "(ufficio)".
+	emailSeparator = regexp.MustCompile(`(?i)([\s,;/|]|\([^()@]*\)|\b(pec|e-?mail|mail|mailto):)+`)
 )
 
-// italianVATNumberLength is the number of digits in a partita IVA.
-const italianVATNumberLength = 11
+// importedClient is a row of a clients file, with the stored client that it matches.
+type importedClient struct {
+	clientReference
+	client model.Client
+	stored *model.Client
+}
 
-var (
-	scientificNotation = regexp.MustCompile(`^\d([.,]\d+)?[eE]\+\d+$`)
-	// unpaddedVATNumber matches a partita IVA whose leading zeros a spreadsheet has removed.
-	unpaddedVATNumber = regexp.MustCompile(`^\d{5,10}$`)
-	prefixedVATNumber = regexp.MustCompile(`^it(\d{11})$`)
-)
-
-func applyClients(ctx context.Context, transaction *store.Store, table *table) (Summary, error) {
+func applyClients(ctx context.Context, transaction *store.Store, table *table) ([]RecordResult, error) {
 	index, err := loadClientIndex(ctx, transaction)
 	if err != nil {
-		return Summary{}, err
+		return nil, err
 	}
-	nameCounts := map[string]int{}
-	for _, row := range table.rows {
-		nameCounts[normalizeKey(row.getCell(clientName))]++
-	}
-
-	var changes changeSet[model.Client]
+	changes := changeSet[model.Client]{compare: compareClients}
 	usedKeys := keyRows{}
-	for _, row := range table.rows {
-		name := row.readText(clientName)
-		taxID := readOptional(row, clientTaxID, parseTaxID, nil)
-		if taxID == nil && row.isValid() && nameCounts[normalizeKey(name)] > 1 {
-			row.reject(clientName, "is also the name in another row: remove the duplicate, or give each client its taxId")
+	var newClients []importedClient
+	for _, reference := range readClientRows(table) {
+		imported := importedClient{clientReference: reference, stored: index.findClient(reference)}
+		imported.mergeRow()
+		switch {
+		case imported.stored != nil:
+			usedKeys.rejectDuplicate(reference.row, reference.columns.name, imported.stored.ID.String())
+			imported.rejectNamesake()
+		case reference.name == "":
+			reference.row.reject(reference.getIDColumn(), errNewRecord.withParameters(Parameters{"field": clientName.name}))
+		default:
+			newClients = append(newClients, imported)
 		}
-		stored := index.findClient(row, clientName, clientTaxID, taxID)
-		client := mergeClient(row, name, taxID, stored)
-		if stored != nil {
-			usedKeys.rejectDuplicate(row, clientName, stored.ID.String())
-		} else if taxID != nil {
-			usedKeys.rejectDuplicate(row, clientTaxID, normalizeTaxID(*taxID))
+		imported.rejectDuplicateID(usedKeys)
+		result := RecordResult{ID: imported.client.ID, Label: imported.client.Name, RowNumbers: []int{reference.row.number}}
+		changes.addRecord(result, imported.client, imported.stored)
+	}
+	for _, imported := range newClients {
+		imported.rejectProbableDuplicate(index, usedKeys)
+		// A sister company gives up the tax ID that is the codice fiscale of the new client.
+		for _, sister := range index.byTaxID[getTaxID(imported.client)] {
+			if !usedKeys.hasKey(sister.ID.String()) {
+				updated := *sister
+				updated.TaxID, updated.VatNumber = nil, sister.TaxID
+				changes.addRecord(RecordResult{ID: sister.ID, Label: sister.Name, RowNumbers: []int{imported.row.number}}, updated, sister)
+			}
 		}
-		changes.add(client, stored, equalClients)
 	}
 	return changes.write(ctx, table, transaction.WriteClientRecords)
 }
 
-// mergeClient applies the cells of row to the stored client, if any. A stored tax ID is a key, and is never replaced.
-func mergeClient(row *row, name string, taxID *string, stored *model.Client) model.Client {
-	client := model.Client{ID: uuid.New()}
-	if stored != nil {
-		client = *stored
+// readClientRows takes the company's name or, without one, the surname and the first name.
+func readClientRows(table *table) []clientReference {
+	nameColumns := []*column{clientName, clientSurname, clientFirstName}
+	columns := clientColumns{name: table.header.selectColumn(append(nameColumns, clientTaxID)...), taxID: clientTaxID, vatNumber: clientVATNumber}
+	var references []clientReference
+	nameCounts, vatNumberCounts := map[string]int{}, map[string]int{}
+	for _, row := range table.listRecordRows() {
+		name := cmp.Or(row.readText(clientName), joinTexts(" ", row.readText(clientSurname), row.readText(clientFirstName)))
+		reference := readClientReference(row, name, columns)
+		if name == "" && (table.header.hasColumn(nameColumns...) || reference.taxID == "") {
+			row.reject(columns.name, errEmptyCell)
+			continue
+		}
+		references = append(references, reference)
+		nameCounts[normalizeKey(name)]++
+		vatNumberCounts[normalizeTaxID(reference.vatNumber)]++
 	}
-	client.Name = name
-	client.TaxID = cmp.Or(client.TaxID, taxID)
-	client.Email = readOptional(row, clientEmail, parseEmail, client.Email)
-	client.Phone = readOptional(row, clientPhone, parseDigitString, client.Phone)
-	client.Address = readOptional(row, clientAddress, parseText, client.Address)
-	return client
-}
-
-func equalClients(a, b model.Client) bool {
-	return a.Name == b.Name && equalPointees(a.TaxID, b.TaxID) && equalPointees(a.Email, b.Email) &&
-		equalPointees(a.Phone, b.Phone) && equalPointees(a.Address, b.Address)
-}
-
-// clientIndex finds the stored clients.
-type clientIndex struct {
-	byTaxID map[string][]*model.Client
-	byName  map[string][]*model.Client
-}
-
-func loadClientIndex(ctx context.Context, transaction *store.Store) (clientIndex, error) {
-	clients, err := transaction.ListClientRecords(ctx)
-	return clientIndex{
-		byName: indexRecords(clients, func(client model.Client) string { return normalizeKey(client.Name) }),
-		byTaxID: indexRecords(clients, func(client model.Client) string {
-			if client.TaxID == nil {
-				return ""
-			}
-			return normalizeTaxID(*client.TaxID)
-		}),
-	}, err
-}
-
-// findClient matches on taxID, otherwise on the name. A client with a different tax ID is never a match.
-func (c clientIndex) findClient(row *row, nameColumn, taxIDColumn *column, taxID *string) *model.Client {
-	nameMatches := c.byName[normalizeKey(row.getCell(nameColumn))]
-	if taxID == nil {
-		return selectMatch(row, nameColumn, nameMatches)
+	for index, reference := range references {
+		references[index].isVATNumberShared = reference.vatNumber != "" && vatNumberCounts[normalizeTaxID(reference.vatNumber)] > 1
+		if !reference.hasID() && reference.row.isValid() && nameCounts[normalizeKey(reference.name)] > 1 {
+			reference.row.reject(columns.name, errDuplicateName)
+		}
 	}
-	if matches := c.byTaxID[normalizeTaxID(*taxID)]; len(matches) > 0 {
-		return selectMatch(row, taxIDColumn, matches)
-	}
-	hasTaxID := func(client *model.Client) bool { return client.TaxID != nil }
-	return selectMatch(row, nameColumn, slices.DeleteFunc(slices.Clone(nameMatches), hasTaxID))
+	return references
 }
 
-// parseDigitString reads an identifier that a spreadsheet may have mistaken for a number.
-func parseDigitString(text string) (string, error) {
-	// A leading apostrophe is how a spreadsheet marks digits as text.
-	text = strings.TrimLeft(text, "' ")
-	switch {
-	case text == "":
-		return "", errors.New("holds only an apostrophe: delete it or add the value")
-	case scientificNotation.MatchString(text):
-		return "", errors.New("lost digits when a spreadsheet converted it to scientific notation: format the column as text and type it again")
+// mergeRow applies the cells of the row to the stored client, if any.
+func (i *importedClient) mergeRow() {
+	i.client = model.Client{ID: uuid.New()}
+	if i.stored != nil {
+		i.client = *i.stored
+	}
+	i.client.Name = cmp.Or(i.name, i.client.Name)
+	i.mergeIDs()
+	i.client.Email = mergeContacts(i.row, clientEmail, clientPEC, parseEmails, i.client.Email)
+	i.client.Phone = mergeContacts(i.row, clientPhone, clientMobile, parseDigitString, i.client.Phone)
+	if address := completeAddress(i.row, dereference(readOptional(i.row, clientAddress, parseText, i.client.Address))); address != dereference(i.client.Address) {
+		i.client.Address = toOptional(address)
+	}
+}
+
+// mergeIDs never clears an ID, and replaces a stored tax ID only if it is a placeholder or moves to VatNumber.
+// In a file without a tax ID column, the VAT number is the tax ID of a client that has no other.
+func (i *importedClient) mergeIDs() {
+	client := &i.client
+	vatNumber, storedTaxID := normalizeTaxID(i.vatNumber), getTaxID(*client)
+	isVATNumberTaxID := storedTaxID != "" && storedTaxID == vatNumber
+	if !i.row.table.header.hasColumn(clientTaxID) && vatNumber != "" {
+		if isVATNumberTaxID {
+			return
+		}
+		if !hasAnyID(client) && !i.isVATNumberShared {
+			client.TaxID = &i.vatNumber
+			return
+		}
+	}
+	if vatNumber != "" && vatNumber != getVATNumber(*client) {
+		client.VatNumber = &i.vatNumber
+	}
+	taxID := normalizeTaxID(i.taxID)
+	isCombinedColumn := vatNumber == "" && taxID == getVATNumber(*client)
+	if (isVATNumberTaxID || (storedTaxID == "" && !isCombinedColumn)) && taxID != storedTaxID {
+		client.TaxID = toOptional(i.taxID)
+	}
+}
+
+// mergeContacts joins two columns of contacts. Without the main column, the other one adds to the stored contacts.
+func mergeContacts(row *row, mainColumn, otherColumn *column, parse func(string) (string, error), stored *string) *string {
+	contacts := readOptional(row, mainColumn, parse, stored)
+	otherContacts, _ := readValue(row, otherColumn, parse)
+	if strings.Contains(normalizeKey(dereference(contacts)), normalizeKey(otherContacts)) {
+		return contacts
+	}
+	return toOptional(joinTexts(listSeparator, dereference(contacts), otherContacts))
+}
+
+// rejectNamesake keeps a row without an ID from overwriting the contacts of a client that has one. The name is enough
+// for a company, if the file has no column for IDs.
+func (i *importedClient) rejectNamesake() {
+	if i.hasID() || !hasAnyID(i.stored) {
+		return
+	}
+	if !i.row.table.header.hasColumn(clientTaxID, clientVATNumber) && !personalTaxID.MatchString(getTaxID(*i.stored)) {
+		return
+	}
+	isOverwritten := func(change FieldChange) bool {
+		return change.Field != clientName.name && !strings.Contains(normalizeKey(change.NewValue), normalizeKey(change.OldValue))
+	}
+	if slices.ContainsFunc(compareClients(*i.stored, i.client), isOverwritten) {
+		i.row.reject(i.columns.name, errTaxIDRequired.withParameters(Parameters{"taxId": *cmp.Or(i.stored.TaxID, i.stored.VatNumber)}))
+	}
+}
+
+func (i *importedClient) rejectDuplicateID(usedKeys keyRows) {
+	switch taxID := getTaxID(i.client); {
+	case !i.row.isValid() || !i.hasID():
+	case taxID != "":
+		usedKeys.rejectDuplicate(i.row, i.getIDColumn(), taxID)
 	default:
-		return text, nil
+		usedKeys.rejectDuplicate(i.row, i.getIDColumn(), getVATNumber(i.client)+" "+normalizeKey(i.name))
 	}
 }
 
-func parseTaxID(text string) (string, error) {
-	taxID, err := parseDigitString(strings.ToUpper(strings.Join(strings.Fields(text), "")))
-	if err != nil {
-		return "", err
+// rejectProbableDuplicate compares a new client with the stored ones that have no row in the file.
+func (i *importedClient) rejectProbableDuplicate(index clientIndex, usedKeys keyRows) {
+	for _, similar := range index.bySimilarName[simplifyName(i.name)] {
+		if i.row.isValid() && !usedKeys.hasKey(similar.ID.String()) && !areDistinctClients(i.client, *similar) {
+			match := joinTexts(listSeparator, similar.Name, dereference(similar.TaxID), dereference(similar.VatNumber))
+			i.row.reject(i.columns.name, errProbableDuplicate.withParameters(Parameters{"match": match}))
+		}
 	}
-	if !strings.ContainsAny(taxID, "0123456789") {
-		return "", errors.New("is not a tax ID: it has no digit")
-	}
-	if unpaddedVATNumber.MatchString(taxID) {
-		taxID = strings.Repeat("0", italianVATNumberLength-len(taxID)) + taxID
-	}
-	return taxID, nil
 }
 
-// normalizeTaxID returns the form in which tax IDs are compared: without punctuation and the "IT" prefix.
-func normalizeTaxID(taxID string) string {
-	return prefixedVATNumber.ReplaceAllString(normalizeLabel(taxID), "$1")
+// areDistinctClients reports whether two clients with similar names have clearly different IDs and no common contact.
+func areDistinctClients(a, b model.Client) bool {
+	hasCommonContact := slices.ContainsFunc([][2]*string{{a.Email, b.Email}, {a.Phone, b.Phone}}, func(pair [2]*string) bool {
+		return pair[0] != nil && normalizeLabel(*pair[0]) == normalizeLabel(dereference(pair[1]))
+	})
+	return !hasCommonContact && areDistinctTaxIDs(cmp.Or(getTaxID(a), getVATNumber(a)), cmp.Or(getTaxID(b), getVATNumber(b)))
 }
 
-func parseEmail(text string) (string, error) {
-	address, err := mail.ParseAddress(text)
-	if err != nil {
-		return "", errors.New("is not a single e-mail address")
+func compareClients(stored, imported model.Client) (changes fieldChanges) {
+	changes.compareField(clientName.name, stored.Name, imported.Name)
+	changes.compareField(clientTaxID.name, dereference(stored.TaxID), dereference(imported.TaxID))
+	changes.compareField(clientVATNumber.name, dereference(stored.VatNumber), dereference(imported.VatNumber))
+	changes.compareField(clientEmail.name, dereference(stored.Email), dereference(imported.Email))
+	changes.compareField(clientPhone.name, dereference(stored.Phone), dereference(imported.Phone))
+	changes.compareField(clientAddress.name, dereference(stored.Address), dereference(imported.Address))
+	return changes
+}
+
+// parseEmails returns the addresses of a cell as a list, without names and labels.
+func parseEmails(text string) (string, error) {
+	addresses, err := mail.ParseAddressList(strings.ReplaceAll(text, ";", ","))
+	if err != nil || strings.Contains(text, ":") {
+		words := slices.DeleteFunc(emailSeparator.Split(text, -1), func(word string) bool { return slices.Contains([]string{"", "-", "e", "o"}, word) })
+		addresses, err = mail.ParseAddressList(strings.Join(words, ","))
 	}
-	return address.Address, nil
+	if err != nil || len(addresses) == 0 {
+		return "", errInvalidEmail
+	}
+	var emails []string
+	for _, address := range addresses {
+		if !slices.Contains(emails, address.Address) {
+			emails = append(emails, address.Address)
+		}
+	}
+	return strings.Join(emails, listSeparator), nil
 }

@@ -37,9 +37,9 @@ func TestAbsentClientColumnIsKeptAndEmptyCellIsCleared(t *testing.T) {
 	f := newFixture(t)
 	f.mustImport(Clients, "name;email;phone", "Rossi;rossi@studio.example;051 555")
 
-	summary := f.mustImport(Clients, "name;phone", "Rossi;")
+	actual := f.mustImport(Clients, "name;phone", "Rossi;")
 
-	assert.Equal(t, Summary{UpdatedCount: 1}, summary)
+	assert.Equal(t, summary{UpdatedCount: 1}, actual)
 	assert.Equal(t, []string{"Rossi||rossi@studio.example|"}, f.queryTexts(clientsQuery))
 }
 
@@ -59,5 +59,76 @@ func TestInvalidClientRows(t *testing.T) {
 		_, err := f.importLines(Clients, "name;taxId", rows)
 
 		assert.ErrorContains(t, err, expected)
+	}
+}
+
+const clientDetailsQuery = "SELECT format('%s|%s|%s|%s|%s|%s', name, tax_id, vat_number, email, phone, address) FROM clients ORDER BY name, tax_id"
+
+func TestClientFiles(t *testing.T) {
+	t.Parallel()
+	for name, test := range map[string]struct {
+		storedFile, importedFile string
+		expected                 []string
+	}{
+		"company or person": {"", "Ragione sociale;Cognome;Nome\nTetti Srl;Neri;Ugo\n;Neri;Ada\n;Galli;Ada",
+			[]string{"Galli Ada|||||", "Neri Ada|||||", "Tetti Srl|||||"}},
+		"both IDs": {"", "Cliente;P. IVA;C.F.\nTetti Srl;02222220372;02222220372\nAda Neri;;NREDAA70A41A944K",
+			[]string{"Ada Neri|NREDAA70A41A944K||||", "Tetti Srl|02222220372|02222220372|||"}},
+		"stored VAT number moves": {"Cliente;P. IVA\nAda Neri;02222220372", "Cliente;P. IVA;C.F.\nAda Neri;02222220372;NREDAA70A41A944K",
+			[]string{"Ada Neri|NREDAA70A41A944K|02222220372|||"}},
+		"VAT number and name match after the move": {"Cliente;P. IVA;C.F.\nAda Neri;02222220372;NREDAA70A41A944K", "Cliente;P. IVA;Tel.\nAda Neri;02222220372;051 1",
+			[]string{"Ada Neri|NREDAA70A41A944K|02222220372||051 1|"}},
+		"column for either ID": {"Cliente;P. IVA;C.F.\nAda Neri;02222220372;NREDAA70A41A944K", "Cliente;P.IVA/C.F.\nAda Neri;02222220372",
+			[]string{"Ada Neri|NREDAA70A41A944K|02222220372|||"}},
+		"sister companies": {"Cliente;P. IVA;C.F.\nTetti Nord;02222220372;03333330373", "Cliente;P. IVA;C.F.\nTetti Sud;02222220372;04444440374",
+			[]string{"Tetti Nord|03333330373|02222220372|||", "Tetti Sud|04444440374|02222220372|||"}},
+		"sister companies without a codice fiscale": {"", "Cliente;P. IVA\nTetti Nord;02222220372\nTetti Sud;02222220372",
+			[]string{"Tetti Nord||02222220372|||", "Tetti Sud||02222220372|||"}},
+		"sister company with the VAT number as its codice fiscale": {"Cliente;P. IVA\nTetti Nord;02222220372", "Cliente;P. IVA;C.F.\nTetti Sud;02222220372;02222220372",
+			[]string{"Tetti Nord||02222220372|||", "Tetti Sud|02222220372|02222220372|||"}},
+		"placeholder IDs": {"Cliente;P. IVA\nAda Neri;0", "Cliente;P. IVA\nUgo Galli;0\nEva Bassi;00000000000",
+			[]string{"Ada Neri|||||", "Eva Bassi|||||", "Ugo Galli|||||"}},
+		"several contact columns": {"", "Cliente;E-mail;PEC;Telefono 1;Telefono 2;Cell.\nTetti;a@tetti.example;b@pec.example;051 1;051 2;333 3",
+			[]string{"Tetti|||a@tetti.example, b@pec.example|051 1, 051 2, 333 3|"}},
+		"mobile adds to the stored phone": {"Cliente;Telefono\nTetti;051 1", "Cliente;Cellulare\nTetti;333 3", []string{"Tetti||||051 1, 333 3|"}},
+		"address parts": {"", "Cliente;Via;Civico;CAP;Città;Prov.\nA;Via Imola;4;184;Roma;rm\nB;Via Po 1, Imola;;;Imola;BO\nC;Via Imola;;;Imola;",
+			[]string{"A|||||Via Imola 4, 00184 Roma (RM)", "B|||||Via Po 1, Imola", "C|||||Via Imola, Imola"}},
+		"tax ID and one field": {"Cliente;C.F.;Tel\nAda Neri;NREDAA70A41A944K;051 1", "C.F.;Email\nNREDAA70A41A944K;ada@neri.example",
+			[]string{"Ada Neri|NREDAA70A41A944K||ada@neri.example|051 1|"}},
+		"company by name alone":                {"Cliente;P. IVA;Tel\nTetti Srl;02222220372;051 1", "Cliente;Tel\nTetti Srl;051 2", []string{"Tetti Srl|02222220372|||051 2|"}},
+		"similar client beside the stored one": {"Cliente\nNeri Ada", "Cliente\nNeri Ada\nAda Neri", []string{"Ada Neri|||||", "Neri Ada|||||"}},
+	} {
+		t.Run(name, func(t *testing.T) {
+			t.Parallel()
+			f := newFixture(t)
+			if test.storedFile != "" {
+				f.mustImport(Clients, test.storedFile)
+			}
+
+			f.mustImport(Clients, test.importedFile)
+			repeated := f.mustImport(Clients, test.importedFile)
+
+			assert.Equal(t, test.expected, f.queryTexts(clientDetailsQuery))
+			assert.Zero(t, repeated.CreatedCount+repeated.UpdatedCount)
+		})
+	}
+}
+
+func TestDoubtfulClientIdentityIsRefused(t *testing.T) {
+	t.Parallel()
+	f := newFixture(t)
+	f.mustImport(Clients, "name;taxId;email", "Tetti Srl;02222220372;", "Ada Neri;NREDAA70A41A944K;ada@neri.example", "Ugo Galli;;")
+
+	for file, expected := range map[string]string{
+		"Cliente;P. IVA\nTetti Srl;02222220327":              "probable_duplicate Cliente",
+		"Cliente;P. IVA\nAda Neri;05555550375":               "probable_duplicate Cliente",
+		"Cliente\nTetti S.r.l.":                              "probable_duplicate Cliente",
+		"Cognome;Nome\nGalli;Ugo":                            "probable_duplicate Cognome",
+		"Cliente;C.F.\nUgo Galli;NREDAA70A41A944K":           "client_mismatch C.F.",
+		"Cliente;P. IVA\nTetti Sud Srl;02222220372":          "vat_number_of_other_client P. IVA",
+		"Cliente;Email\nAda Neri;altra@neri.example":         "tax_id_required Cliente",
+		"Codice fiscale;Email\nGLLGUO70A01A944K;u@g.example": "incomplete_new_record Codice fiscale",
+	} {
+		assert.Equal(t, []string{expected}, f.listErrorCodes(Clients, file), file)
 	}
 }

@@ -1,7 +1,6 @@
 package importer
 
 import (
-	"errors"
 	"regexp"
 	"strings"
 	"time"
@@ -15,9 +14,11 @@ const (
 var (
 	// timeOfDay matches a local time, or midnight UTC, after a date. Any other instant has no single calendar day.
 	timeOfDay      = regexp.MustCompile(`[ t]+(\d{1,2}:\d{2}(:\d{2}(\.\d+)?)?|00:00:00(\.0+)?(z|\+00:00))$`)
-	dateSeparators = regexp.MustCompile(`[-/., ]+`)
-	serialNumber   = regexp.MustCompile(`^\d{5}([.,]\d+)?$`)
-	monthName      = regexp.MustCompile(`\pL+`)
+	dateSeparators = regexp.MustCompile(`°?[-/., ]+`)
+	// weekday matches the day of the week before a whole date. "mar 3 2026" has only a month.
+	weekday      = regexp.MustCompile(`^(lun|mar|mer|gio|ven|sab|dom|mon|tue|wed|thu|fri|sat|sun)\pL* (\S+ \S+ \S+)$`)
+	serialNumber = regexp.MustCompile(`^\d{5}([.,]\d+)?$`)
+	monthName    = regexp.MustCompile(`\pL+`)
 
 	// dateLayouts put the day before the month, as Italian does. A file with month-first dates fails on any day above 12.
 	dateLayouts = []string{"2006 1 2", "2 1 2006", "2 1 06", "20060102", "2 Jan 2006", "2 Jan 06", "2 January 2006", "Jan 2 2006", "January 2 2006"}
@@ -31,10 +32,10 @@ var (
 // parseDate returns a calendar day as midnight UTC, which is how the database driver represents a date.
 func parseDate(text string) (time.Time, error) {
 	if serialNumber.MatchString(text) {
-		return time.Time{}, errors.New("is not a date but a spreadsheet's serial number: format the column as a date")
+		return time.Time{}, errSerialDate
 	}
 	text = timeOfDay.ReplaceAllString(normalizeKey(text), "")
-	text = dateSeparators.ReplaceAllString(text, " ")
+	text = weekday.ReplaceAllString(dateSeparators.ReplaceAllString(text, " "), "$2")
 	text = monthName.ReplaceAllStringFunc(text, translateMonth)
 	// time.Parse reads "+5" as a two-digit year.
 	hasSign := strings.Contains(text, "+")
@@ -43,19 +44,31 @@ func parseDate(text string) (time.Time, error) {
 			return date, nil
 		}
 	}
-	return time.Time{}, errors.New("is not a date such as 31/12/2026 (day first) or 2026-12-31")
+	return time.Time{}, errInvalidDate
 }
 
-// translateMonth returns the English abbreviation of an Italian month name, and any other word unchanged.
+// translateMonth returns the English abbreviation of a month's name, and any other word unchanged.
 func translateMonth(word string) string {
-	for index, name := range italianMonths {
-		if len(word) >= 3 && strings.HasPrefix(name, word) {
-			return time.Month(index + 1).String()[:3]
-		}
+	if month, isMonth := findMonth(word); isMonth {
+		return month.String()[:3]
 	}
 	return word
 }
 
-func equalDates(a, b *time.Time) bool {
-	return a == b || (a != nil && b != nil && a.Equal(*b))
+// findMonth reads the lowercase Italian or English name of a month, or at least its first three letters.
+func findMonth(word string) (month time.Month, isMonth bool) {
+	for index, name := range italianMonths {
+		month = time.Month(index + 1)
+		if len(word) >= 3 && (strings.HasPrefix(name, word) || strings.HasPrefix(strings.ToLower(month.String()), word)) {
+			return month, true
+		}
+	}
+	return 0, false
+}
+
+func formatDate(date *time.Time) string {
+	if date == nil {
+		return ""
+	}
+	return date.Format(time.DateOnly)
 }

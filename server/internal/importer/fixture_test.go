@@ -51,22 +51,51 @@ func readExample(t testing.TB, format Format) string {
 	return string(content)
 }
 
-func (f *fixture) importLines(format Format, lines ...string) (Summary, error) {
-	return ImportRecords(f.t.Context(), f.store, format, strings.NewReader(strings.Join(lines, "\n")), false)
+// summary counts the outcome of an import.
+type summary struct {
+	CreatedCount, UpdatedCount, UnchangedCount int
+	TotalRowNumbers                            []int
 }
 
-func (f *fixture) mustImport(format Format, lines ...string) Summary {
+func summarizeResult(result Result) summary {
+	return summary{result.CountRecords(ActionCreated), result.CountRecords(ActionUpdated), result.CountRecords(ActionUnchanged), result.TotalRowNumbers}
+}
+
+func (f *fixture) importWithOptions(format Format, options Options, lines ...string) (Result, error) {
+	return ImportRecords(f.t.Context(), f.store, format, strings.NewReader(strings.Join(lines, "\n")), options)
+}
+
+func (f *fixture) importLines(format Format, lines ...string) (summary, error) {
+	result, err := f.importWithOptions(format, Options{}, lines...)
+	return summarizeResult(result), err
+}
+
+// listErrorCodes returns the code and the column of each error of an import that must fail.
+func (f *fixture) listErrorCodes(format Format, lines ...string) []string {
 	f.t.Helper()
-	summary, err := f.importLines(format, lines...)
+	_, err := f.importWithOptions(format, Options{IsDryRun: true}, lines...)
+	var faults Errors
+	require.ErrorAs(f.t, err, &faults, "%q", lines)
+	var codes []string
+	for _, fault := range faults {
+		require.NotContains(f.t, fault.Error(), "{", "a parameter of the message is missing")
+		codes = append(codes, joinTexts(" ", fault.Code, fault.Column))
+	}
+	return codes
+}
+
+func (f *fixture) mustImport(format Format, lines ...string) summary {
+	f.t.Helper()
+	actual, err := f.importLines(format, lines...)
 	require.NoError(f.t, err)
-	return summary
+	return actual
 }
 
 // listRowErrors returns the messages of an import that must fail on its rows.
 func (f *fixture) listRowErrors(format Format, lines ...string) []string {
 	f.t.Helper()
 	_, err := f.importLines(format, lines...)
-	var rowErrors RowErrors
+	var rowErrors Errors
 	require.ErrorAs(f.t, err, &rowErrors)
 	var messages []string
 	for _, rowError := range rowErrors {

@@ -28,11 +28,8 @@ var (
 )
 
 func parseClientsFile(content string) (*table, error) {
-	text, err := readText(strings.NewReader(content))
-	if err != nil {
-		return nil, err
-	}
-	return parseTable(text, Clients.columns)
+	parsed := &table{}
+	return parsed, parsed.readContent([]byte(content), Clients, Options{})
 }
 
 // describeClientsFile returns all that the import learns from content.
@@ -41,9 +38,9 @@ func describeClientsFile(content string) string {
 	if err != nil {
 		return err.Error()
 	}
-	description := fmt.Sprintln(table.header.cells, table.totalRowNumbers, table.errors, table.listIgnoredColumns())
+	description := fmt.Sprintln(table.header.cells, table.errors, table.listColumnMappings())
 	for _, row := range table.rows {
-		description += fmt.Sprintf("%d %q\n", row.number, row.cells)
+		description += fmt.Sprintf("%d %q %t\n", row.number, row.cells, row.isTotal)
 	}
 	return description
 }
@@ -57,7 +54,7 @@ func FuzzTableReadsTheCellsThatWereWritten(f *testing.F) {
 	f.Add("", " 12\t", uint8(2))
 	f.Fuzz(func(t *testing.T, name, address string, delimiterIndex uint8) {
 		expected := cleanCells([]string{name, address})
-		isSkipped := !hasContent(expected) || totalRow.MatchString(strings.Join(expected, " ")) || slices.Equal(expected, []string{"name", "address"})
+		isSkipped := countValues(expected) == 0 || footerRow.MatchString(strings.Join(expected, " ")) || slices.Equal(expected, []string{"name", "address"})
 		if !isPlainText(name) || !isPlainText(address) || isSkipped {
 			t.Skip()
 		}
@@ -99,12 +96,12 @@ func FuzzHeaderIsFoundBelowAnyTitle(f *testing.F) {
 			t.Skip()
 		}
 
-		actual, err := findHeader(title+"\nIndirizzo;Telefono;Ragione sociale;E-mail;P. IVA\n"+body, Clients.columns)
+		actual := &table{}
+		actualBody := actual.findCSVHeader(title+"\nIndirizzo;Telefono;Ragione sociale;E-mail;P. IVA\n"+body, headerMatcher{format: Clients})
 
-		require.NoError(t, err)
-		require.Equal(t, titleLineCount+1, actual.rowNumber)
-		require.Equal(t, body, actual.body)
-		require.Equal(t, map[*column]int{clientAddress: 0, clientPhone: 1, clientName: 2, clientEmail: 3, clientTaxID: 4}, actual.columnIndexes)
+		require.Equal(t, titleLineCount+1, actual.header.rowNumber)
+		require.Equal(t, body, actualBody)
+		require.Equal(t, map[*column][]int{clientAddress: {0}, clientPhone: {1}, clientName: {2}, clientEmail: {3}, clientVATNumber: {4}}, actual.header.columnIndexes)
 	})
 }
 
@@ -116,7 +113,7 @@ func FuzzAmountReadsTheValueThatWasFormatted(f *testing.F) {
 		for locale, fileNotation := range map[string]*notation{"it": decimalComma, "fr": decimalComma, "en": decimalPoint, "de-CH": decimalPoint} {
 			text := message.NewPrinter(language.MustParse(locale)).Sprintf("€ %.*f", places, expected.InexactFloat64())
 
-			actual, err := amountParser{notation: fileNotation}.parseAmount(text)
+			actual, err := amountParser{notation: fileNotation}.parseAmount(strings.TrimPrefix(text, "€ "))
 			require.NoError(t, err, text)
 			require.Equal(t, expected.String(), actual.String(), text)
 
@@ -134,7 +131,8 @@ func FuzzAcceptedAmountIsOneNumeralWithItsDigitsAndSign(f *testing.F) {
 	}
 	f.Fuzz(func(t *testing.T, text string) {
 		actual, err := amountParser{notation: decimalComma}.parseAmount(text)
-		if err != nil || exponent.MatchString(normalizeKey(text)) {
+		hasDashForZero := actual.IsZero() || strings.Contains(normalizeKey(text), ",-")
+		if err != nil || hasDashForZero || exponent.MatchString(normalizeKey(text)) {
 			t.Skip()
 		}
 		listSignificantDigits := func(text string) string { return strings.Trim(strings.Join(digitRun.FindAllString(text, -1), ""), "0") }
@@ -142,7 +140,7 @@ func FuzzAcceptedAmountIsOneNumeralWithItsDigitsAndSign(f *testing.F) {
 		separators = separators[1 : len(separators)-1]
 
 		require.Equal(t, listSignificantDigits(text), listSignificantDigits(actual.String()))
-		require.Equal(t, strings.ContainsAny(text, "(-−–—‑") && !actual.IsZero(), actual.IsNegative())
+		require.Equal(t, strings.ContainsAny(text, "(-−–—‑"), actual.IsNegative())
 		require.Subset(t, []string{".", ",", " ", "'"}, separators)
 		// All groups of thousands have the same separator.
 		if actual.IsInteger() && !strings.HasSuffix(numeral.FindString(text), "0") {
@@ -156,13 +154,13 @@ func FuzzAcceptedVATRateFitsItsColumnAndReadsBack(f *testing.F) {
 		f.Add(text)
 	}
 	f.Fuzz(func(t *testing.T, text string) {
-		rate, err := parseVATRate(text)
+		rate, err := parseRate(text)
 		if err != nil {
 			t.Skip()
 		}
 		require.Regexp(t, `^0(\.\d{1,4})?$`, rate.String())
 		for _, exported := range []string{rate.String(), rate.Shift(2).String() + "%"} {
-			actual, err := parseVATRate(exported)
+			actual, err := parseRate(exported)
 			require.NoError(t, err)
 			require.Equal(t, rate.String(), actual.String())
 		}
@@ -230,7 +228,7 @@ func FuzzStoredTaxIDMatchesItsOwnExport(f *testing.F) {
 	}
 	f.Fuzz(func(t *testing.T, text string) {
 		stored, err := parseTaxID(text)
-		if err != nil || !utf8.ValidString(text) {
+		if err != nil || stored == "" || !utf8.ValidString(text) {
 			t.Skip()
 		}
 

@@ -1,9 +1,9 @@
 package importer
 
 import (
-	"errors"
+	"cmp"
 	"fmt"
-	"regexp"
+	"maps"
 	"slices"
 	"strings"
 )
@@ -14,98 +14,142 @@ const (
 	maxHeaderBytes = 64 << 10
 )
 
-var (
-	delimiters = []rune{',', ';', '\t', '|'}
-	// headerUnit matches the unit or note at the end of a header such as "Prezzo unitario (EUR)".
-	headerUnit = regexp.MustCompile(`[(\[].*$`)
-)
-
-// column is a column of a Format.
-type column struct {
-	name string
-	// aliases are the other accepted headers, in the form that normalizeLabel returns.
-	aliases    []string
-	isOptional bool
-	// maxLength replaces defaultMaxCellLength unless it is zero.
-	maxLength int
-}
-
 // header is the row that names the columns of a file.
 type header struct {
-	delimiter rune
 	rowNumber int
-	// body is the text after the header.
-	body  string
-	cells []string
-	// columnIndexes holds the index of the first cell that names each column.
-	columnIndexes map[*column]int
+	cells     []string
+	// columnIndexes holds the indexes of the cells that name each column.
+	columnIndexes  map[*column][]int
+	skippedIndexes []int
+	// faults holds the errors that apply if this row is chosen as the header.
+	faults Errors
 }
 
-// findHeader returns the combination of line and delimiter that names the most columns.
-func findHeader(text string, columns []*column) (header, error) {
-	if strings.TrimSpace(text) == "" {
-		return header{}, errors.New("the file is empty")
+// headerMatcher finds the columns of a format in a row.
+type headerMatcher struct {
+	format Format
+	// overrides holds Options.FieldsByHeader by normalized header. A nil column is skipped.
+	overrides map[string]*column
+}
+
+func newHeaderMatcher(format Format, fieldsByHeader map[string]string) (headerMatcher, error) {
+	matcher := headerMatcher{format: format, overrides: map[string]*column{}}
+	for _, headerCell := range slices.Sorted(maps.Keys(fieldsByHeader)) {
+		field := strings.TrimSpace(fieldsByHeader[headerCell])
+		index := slices.IndexFunc(format.columns, func(candidate *column) bool { return strings.EqualFold(candidate.name, field) })
+		switch {
+		case field == "":
+			matcher.overrides[normalizeKey(headerCell)] = nil
+		case index >= 0:
+			matcher.overrides[normalizeKey(headerCell)] = format.columns[index]
+		default:
+			return matcher, errUnknownField.withParameters(Parameters{"header": headerCell, "field": field, "format": format.Name, "fields": format.ListFields()})
+		}
 	}
-	var best header
-	for lineNumber := 1; lineNumber <= maxHeaderLine && text != ""; lineNumber++ {
-		for _, delimiter := range delimiters {
-			candidate := parseHeader(text, delimiter, columns)
-			candidate.rowNumber = lineNumber
-			if len(candidate.columnIndexes) > len(best.columnIndexes) {
-				best = candidate
+	return matcher, nil
+}
+
+// matchRow reads cells as a header. Overrides come first, then aliases, then weak aliases.
+func (m headerMatcher) matchRow(rowNumber int, cells []string) header {
+	result := header{rowNumber: rowNumber, cells: cells, columnIndexes: map[*column][]int{}}
+	unknownLabels := map[int]headerLabel{}
+	for index, cell := range cells {
+		target, isOverridden := m.overrides[normalizeKey(result.getName(index))]
+		switch {
+		case target != nil:
+			result.assignColumn(index, target, "")
+		case isOverridden:
+			result.skippedIndexes = append(result.skippedIndexes, index)
+		case cell != "":
+			unknownLabels[index] = parseHeaderLabel(cell)
+		}
+	}
+	unknownIndexes := slices.Sorted(maps.Keys(unknownLabels))
+	assignLabel := func(index int, target *column, note string) {
+		if unknownLabels[index].isEuro {
+			target = cmp.Or(target.amountColumn, target)
+		}
+		result.assignColumn(index, target, note)
+		delete(unknownLabels, index)
+	}
+	for _, index := range unknownIndexes {
+		if target, note := findColumn(unknownLabels[index], m.format.columns); target != nil {
+			assignLabel(index, target, note)
+		}
+	}
+	for _, target := range m.format.columns {
+		for _, alias := range target.weakAliases {
+			for _, index := range unknownIndexes {
+				if label := unknownLabels[index]; label.name == alias && !result.hasColumn(target) {
+					assignLabel(index, target, label.note)
+				}
 			}
 		}
-		_, text, _ = strings.Cut(text, "\n")
 	}
-	return best, best.validate(columns)
+	return result
 }
 
-// parseHeader reads the first record of text as a header. One that is invalid CSV or too long matches no column.
-func parseHeader(text string, delimiter rune, columns []*column) header {
-	reader := newCSVReader(text[:min(len(text), maxHeaderBytes+1)], delimiter)
-	cells, err := reader.Read()
-	// The reader skips empty lines, which would shift the row numbers.
-	if err != nil || strings.HasPrefix(text, "\n") || reader.InputOffset() > maxHeaderBytes {
-		return header{}
+func (h *header) assignColumn(index int, target *column, note string) {
+	parameters := Parameters{"header": h.getName(index), "field": target.name, "row": h.rowNumber}
+	if h.hasColumn(target) && !target.isRepeatable {
+		parameters["firstHeader"] = h.getColumnName(target)
+		h.faults = append(h.faults, errDuplicateColumn.withParameters(parameters))
+	} else if target.allowsNote != nil && !target.allowsNote(note) {
+		h.faults = append(h.faults, errHeaderNote.withParameters(parameters))
 	}
-	candidate := header{delimiter: delimiter, body: text[reader.InputOffset():], cells: cleanCells(cells), columnIndexes: map[*column]int{}}
-	for index, cell := range slices.Backward(candidate.cells) {
-		if match := findColumn(cell, columns); match != nil {
-			candidate.columnIndexes[match] = index
-		}
-	}
-	return candidate
+	h.columnIndexes[target] = append(h.columnIndexes[target], index)
 }
 
-func findColumn(headerCell string, columns []*column) *column {
-	label := normalizeLabel(headerUnit.ReplaceAllString(headerCell, ""))
-	for _, candidate := range columns {
-		if strings.EqualFold(label, candidate.name) || slices.Contains(candidate.aliases, label) {
-			return candidate
-		}
-	}
-	return nil
+// hasColumn reports whether the header has any of columns.
+func (h header) hasColumn(columns ...*column) bool {
+	return slices.ContainsFunc(columns, func(candidate *column) bool { return len(h.columnIndexes[candidate]) > 0 })
 }
 
-func (h header) validate(columns []*column) error {
-	var missingNames []string
-	for _, expected := range columns {
-		if _, isPresent := h.columnIndexes[expected]; !isPresent && !expected.isOptional {
-			missingNames = append(missingNames, expected.name)
-		}
+// selectColumn returns the first of columns that the header has, or else the first one.
+func (h header) selectColumn(columns ...*column) *column {
+	return columns[max(0, slices.IndexFunc(columns, func(candidate *column) bool { return h.hasColumn(candidate) }))]
+}
+
+func (h header) getName(index int) string {
+	if h.cells[index] == "" {
+		return fmt.Sprintf("column %d", index+1)
 	}
-	if len(h.columnIndexes) == 0 {
-		return fmt.Errorf("none of the first %d lines is a header of at most %d kB: expected the columns %s",
-			maxHeaderLine, maxHeaderBytes>>10, strings.Join(missingNames, ", "))
+	return h.cells[index]
+}
+
+// getColumnName returns the header of source as the file spells it, or else the name of its field.
+func (h header) getColumnName(source *column) string {
+	if !h.hasColumn(source) {
+		return source.name
 	}
-	if len(missingNames) > 0 {
-		return fmt.Errorf("the header in row %d lacks the columns %s", h.rowNumber, strings.Join(missingNames, ", "))
+	return h.getName(h.columnIndexes[source][0])
+}
+
+func (h header) newMissingColumnsError(columns ...*column) Error {
+	return errMissingColumns.withParameters(Parameters{"row": h.rowNumber, "fields": listColumnNames(columns)})
+}
+
+// isBetterThan reports whether h names more columns than other.
+func (h header) isBetterThan(other header) bool {
+	return len(h.columnIndexes) > len(other.columnIndexes)
+}
+
+// listFaults returns the errors of the header that was chosen.
+func (m headerMatcher) listFaults(chosen header) Errors {
+	key := m.format.keyColumns[0]
+	if len(chosen.columnIndexes) == 0 {
+		return Errors{errNoHeader.withParameters(Parameters{"lines": maxHeaderLine, "kilobytes": maxHeaderBytes >> 10, "fields": []string{key.name}})}
 	}
-	for index, cell := range h.cells {
-		if match := findColumn(cell, columns); match != nil && h.columnIndexes[match] != index {
-			return fmt.Errorf("the columns %q and %q in row %d both mean %s: remove or rename one",
-				h.cells[h.columnIndexes[match]], cell, h.rowNumber, match.name)
-		}
+	faults := chosen.faults
+	if !chosen.hasColumn(m.format.keyColumns...) {
+		faults = append(faults, chosen.newMissingColumnsError(key))
 	}
-	return nil
+	unusedOverrides := maps.Clone(m.overrides)
+	for index := range chosen.cells {
+		delete(unusedOverrides, normalizeKey(chosen.getName(index)))
+	}
+	for _, name := range slices.Sorted(maps.Keys(unusedOverrides)) {
+		faults = append(faults, errUnknownHeader.withParameters(Parameters{"row": chosen.rowNumber, "header": name}))
+	}
+	return faults
 }

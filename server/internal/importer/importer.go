@@ -1,97 +1,115 @@
-// Package importer loads a studio's existing records from CSV files, and its documents from directory trees.
+// Package importer loads a studio's existing records from spreadsheets, and its documents from directory trees.
 package importer
 
 import (
 	"context"
 	"io"
-	"strings"
+	"slices"
 
 	"squadra/server/internal/store"
 )
 
-// Format describes the CSV file of one entity.
+// Format describes the spreadsheet of one entity.
 type Format struct {
 	// Name is the plural name of the entity.
 	Name    string
 	columns []*column
+	// keyColumns identify a record. A header needs at least one of them.
+	keyColumns []*column
 	// apply validates the rows of a table and, if none has an error, writes the records that differ.
-	apply func(ctx context.Context, transaction *store.Store, table *table) (Summary, error)
+	apply func(ctx context.Context, transaction *store.Store, table *table) ([]RecordResult, error)
 }
 
-// DescribeColumns lists the column names, with "?" after the optional ones.
-func (f Format) DescribeColumns() string {
-	names := make([]string, len(f.columns))
-	for index, column := range f.columns {
-		names[index] = column.name
-		if column.isOptional {
-			names[index] += "?"
-		}
-	}
-	return strings.Join(names, ", ")
+// Formats lists the formats in the order in which their records depend on each other.
+var Formats = []Format{Clients, Projects, Quotes}
+
+// ListFields returns the names that a header can be mapped to.
+func (f Format) ListFields() []string {
+	return listColumnNames(f.columns)
 }
 
-// Summary is the outcome of a CSV import.
-type Summary struct {
-	CreatedCount   int
-	UpdatedCount   int
-	UnchangedCount int
-	// IgnoredColumns names the columns of the file that its Format does not define.
-	IgnoredColumns []string
-	// TotalRowNumbers lists the rows that were skipped because they hold totals.
-	TotalRowNumbers []int
+// Options controls the import of a spreadsheet.
+type Options struct {
+	IsDryRun bool
+	// Sheet names the sheet of a workbook. By default, it is the only one that matches the format.
+	Sheet string
+	// FieldsByHeader overrides the meaning of headers. An empty field skips the column.
+	FieldsByHeader map[string]string
 }
 
-// ImportRecords imports a CSV file in one transaction. If the error is RowErrors, it lists every invalid value.
-func ImportRecords(ctx context.Context, dataStore *store.Store, format Format, source io.Reader, isDryRun bool) (Summary, error) {
-	text, err := readText(source)
+// ImportRecords imports a CSV file or an .xlsx workbook in one transaction. If the spreadsheet is at fault, the error is
+// Errors, and the result holds the sheets and columns that were found.
+func ImportRecords(ctx context.Context, dataStore *store.Store, format Format, source io.Reader, options Options) (Result, error) {
+	content, err := io.ReadAll(io.LimitReader(source, maxFileBytes+1))
 	if err != nil {
-		return Summary{}, err
+		return Result{}, err
 	}
-	table, err := parseTable(text, format.columns)
+	table := &table{}
+	err = table.readContent(content, format, options)
+	result := Result{Sheet: table.sheet, Sheets: table.sheets, HeaderRowNumber: table.header.rowNumber, Columns: table.listColumnMappings()}
 	if err != nil {
-		return Summary{}, err
+		return result, append(table.errors, convertError(err))
 	}
-	var summary Summary
-	err = dataStore.RunRecordImport(ctx, isDryRun, func(transaction *store.Store) error {
-		summary, err = format.apply(ctx, transaction, table)
+	var records []RecordResult
+	err = dataStore.RunRecordImport(ctx, options.IsDryRun, func(transaction *store.Store) error {
+		records, err = format.apply(ctx, transaction, table)
 		return err
 	})
 	if err != nil {
-		return Summary{}, err
+		return result, err
 	}
-	summary.IgnoredColumns = table.listIgnoredColumns()
-	summary.TotalRowNumbers = table.totalRowNumbers
-	return summary, nil
+	result.Records = records
+	for _, row := range table.rows {
+		if row.isTotal {
+			result.TotalRowNumbers = append(result.TotalRowNumbers, row.number)
+		}
+	}
+	return result, nil
 }
 
 // changeSet collects the records that an import must write. Writing an unchanged one would fire the triggers.
 type changeSet[Record any] struct {
-	records []Record
-	summary Summary
+	// compare lists the differences between a stored record and the imported one.
+	compare func(stored, imported Record) fieldChanges
+	updated []Record
+	created []Record
+	results []RecordResult
 }
 
-// add records the outcome for one record. stored is nil if the record is new.
-func (c *changeSet[Record]) add(record Record, stored *Record, isEqual func(a, b Record) bool) {
-	switch {
-	case stored == nil:
-		c.summary.CreatedCount++
-	case isEqual(record, *stored):
-		c.summary.UnchangedCount++
-		return
-	default:
-		c.summary.UpdatedCount++
+// addRecord completes result for one record. stored is nil if the record is new.
+func (c *changeSet[Record]) addRecord(result RecordResult, record Record, stored *Record) {
+	if stored == nil {
+		result.Action = ActionCreated
+		c.created = append(c.created, record)
+	} else if result.Changes = c.compare(*stored, record); len(result.Changes) > 0 {
+		result.Action = ActionUpdated
+		c.updated = append(c.updated, record)
+	} else {
+		result.Action = ActionUnchanged
 	}
-	c.records = append(c.records, record)
+	c.results = append(c.results, result)
 }
 
-// write calls writeRecords unless a row of table has an error.
-func (c *changeSet[Record]) write(ctx context.Context, table *table, writeRecords func(context.Context, []Record) error) (Summary, error) {
+// write calls writeRecords unless table has an error. Updates come first, since one can free a unique value.
+func (c *changeSet[Record]) write(ctx context.Context, table *table, writeRecords func(context.Context, []Record) error) ([]RecordResult, error) {
 	if err := table.getErrors(); err != nil {
-		return Summary{}, err
+		return nil, err
 	}
-	return c.summary, writeRecords(ctx, c.records)
+	return c.results, writeRecords(ctx, slices.Concat(c.updated, c.created))
 }
 
-func equalPointees[Value comparable](a, b *Value) bool {
-	return a == b || (a != nil && b != nil && *a == *b)
+func dereference[Value any](pointer *Value) Value {
+	if pointer == nil {
+		var zero Value
+		return zero
+	}
+	return *pointer
+}
+
+// toOptional returns nil for an empty text.
+func toOptional(text string) *string {
+	if text == "" {
+		return nil
+	}
+	return &text
 }

@@ -13,9 +13,9 @@ func TestSecondImportWritesNoRow(t *testing.T) {
 	f := newExampleFixture(t)
 	expected := f.listRowVersions()
 
-	assert.Equal(t, Summary{UnchangedCount: 3}, f.mustImport(Clients, readExample(t, Clients)))
-	assert.Equal(t, Summary{UnchangedCount: 3}, f.mustImport(Projects, readExample(t, Projects)))
-	assert.Equal(t, Summary{UnchangedCount: 2}, f.mustImport(Quotes, readExample(t, Quotes)))
+	assert.Equal(t, summary{UnchangedCount: 3}, f.mustImport(Clients, readExample(t, Clients)))
+	assert.Equal(t, summary{UnchangedCount: 3}, f.mustImport(Projects, readExample(t, Projects)))
+	assert.Equal(t, summary{UnchangedCount: 2}, f.mustImport(Quotes, readExample(t, Quotes)))
 	assert.Equal(t, expected, f.listRowVersions())
 }
 
@@ -64,10 +64,10 @@ func TestDryRunCountsWithoutSaving(t *testing.T) {
 	t.Parallel()
 	f := newFixture(t)
 
-	summary, err := ImportRecords(t.Context(), f.store, Clients, strings.NewReader(readExample(t, Clients)), true)
+	result, err := f.importWithOptions(Clients, Options{IsDryRun: true}, readExample(t, Clients))
 
 	require.NoError(t, err)
-	assert.Equal(t, Summary{CreatedCount: 3}, summary)
+	assert.Equal(t, summary{CreatedCount: 3}, summarizeResult(result))
 	assert.Zero(t, f.CountRows("clients"))
 }
 
@@ -93,17 +93,57 @@ func TestEveryErrorNamesRowColumnAndValue(t *testing.T) {
 		"B;;Verdi;in corso;Via Roma;01/02/2026")
 
 	assert.Equal(t, []string{
-		`row 3, column "Stato": "boh" is not one of the statuses [completed in_progress suspended] or an Italian name of one`,
+		`row 3, column "Stato": "boh" is not one of the statuses [completed, in_progress, suspended] or an Italian name of one`,
 		`row 3, column "Data inizio": "31/02/2026" is not a date such as 31/12/2026 (day first) or 2026-12-31`,
 		`row 5, column "Titolo": "" is empty, but the column requires a value`,
 		`row 5, column "Cliente": "Verdi" matches no client: import the clients first`,
 	}, actual)
 }
 
-func TestUnknownColumnsAreReported(t *testing.T) {
+func TestResultMapsEveryColumn(t *testing.T) {
+	t.Parallel()
+	options := Options{FieldsByHeader: map[string]string{"intestatario": "name", "Indirizzo": ""}}
+
+	result, err := newFixture(t).importWithOptions(Clients, options, "Intestatario;Telefno;Indirizzo;", "Rossi;051 555;Via Po;nota")
+
+	require.NoError(t, err)
+	assert.Equal(t, []ColumnMapping{
+		{Header: "Intestatario", Field: "name", SampleValue: "Rossi"},
+		{Header: "Telefno", SampleValue: "051 555"},
+		{Header: "Indirizzo", IsSkipped: true, SampleValue: "Via Po"},
+		{Header: "column 4", SampleValue: "nota"},
+	}, result.Columns)
+}
+
+func TestFailedImportStillMapsTheColumns(t *testing.T) {
 	t.Parallel()
 
-	summary := newFixture(t).mustImport(Clients, "name;Telefno;;", "Rossi;051 555;nota;")
+	result, err := newFixture(t).importWithOptions(Clients, Options{}, "Intestatario;Telefono", "Rossi;051 555")
 
-	assert.Equal(t, []string{"Telefno", "column 3"}, summary.IgnoredColumns)
+	assert.ErrorContains(t, err, "lacks the columns name")
+	assert.Equal(t, []ColumnMapping{{Header: "Intestatario", SampleValue: "Rossi"}, {Header: "Telefono", Field: "phone", SampleValue: "051 555"}}, result.Columns)
+}
+
+func TestInvalidMappingIsRefused(t *testing.T) {
+	t.Parallel()
+	f := newFixture(t)
+
+	for expected, fieldsByHeader := range map[string]map[string]string{
+		`"fax" is not a field of clients`: {"Fax": "fax"},
+		`has no column "faz"`:             {"Faz": "phone"},
+	} {
+		_, err := f.importWithOptions(Clients, Options{FieldsByHeader: fieldsByHeader}, "Nome;Fax", "Rossi;051 555")
+
+		assert.ErrorContains(t, err, expected)
+	}
+}
+
+func TestErrorHasItsCodeCellAndParameters(t *testing.T) {
+	t.Parallel()
+
+	_, err := newExampleFixture(t).importLines(Projects, "Codice;Assegnatari", "P-2026-01;luca@studio.example")
+
+	expected := errUnknownUsers.withParameters(Parameters{"emails": []string{"luca@studio.example"}})
+	expected.RowNumber, expected.Column, expected.Value = 2, "Assegnatari", "luca@studio.example"
+	assert.Equal(t, Errors{expected}, err)
 }

@@ -1,11 +1,16 @@
 package importer
 
 import (
+	"regexp"
+	"strconv"
 	"strings"
 	"unicode"
 
 	"golang.org/x/text/unicode/norm"
 )
+
+// codePart matches a number or a word of a code.
+var codePart = regexp.MustCompile(`\d+|\pL+`)
 
 var punctuationNormalizer = strings.NewReplacer("’", "'", "‘", "'", "“", `"`, "”", `"`, "–", "-", "—", "-", "‑", "-", "−", "-")
 
@@ -46,7 +51,7 @@ func indexRecords[Record any](records []Record, getKey func(Record) string) map[
 // selectMatch returns the only element of matches, or nil. Several matches are an error of the cell.
 func selectMatch[Record any](row *row, keyColumn *column, matches []*Record) *Record {
 	if len(matches) > 1 {
-		row.reject(keyColumn, "is ambiguous: it matches %d stored records", len(matches))
+		row.reject(keyColumn, errAmbiguousKey.withParameters(Parameters{"count": len(matches)}))
 	}
 	if len(matches) != 1 {
 		return nil
@@ -60,8 +65,48 @@ type keyRows map[string]int
 // rejectDuplicate registers key for row, or rejects the cell if an earlier row has the same key.
 func (k keyRows) rejectDuplicate(row *row, keyColumn *column, key string) {
 	if firstRowNumber, exists := k[key]; exists {
-		row.reject(keyColumn, "identifies the same record as row %d", firstRowNumber)
+		row.reject(keyColumn, errDuplicateKey.withParameters(Parameters{"otherRow": firstRowNumber}))
 		return
 	}
 	k[key] = row.number
+}
+
+func (k keyRows) hasKey(key string) bool {
+	_, exists := k[key]
+	return exists
+}
+
+// simplifyCode returns a form of code that survives a spreadsheet, which turns "007" into "7" and "26-01" into "26-gen".
+func simplifyCode(code string) string {
+	parts := codePart.FindAllString(normalizeKey(code), -1)
+	for index, part := range parts {
+		if month, isMonth := findMonth(part); isMonth && len(parts) > 1 {
+			part = strconv.Itoa(int(month))
+		}
+		parts[index] = strings.TrimLeft(part, "0")
+	}
+	return strings.Join(parts, " ")
+}
+
+// rejectProbableDuplicates rejects each new record that shares a fingerprint with one of unlistedRecords, the stored
+// records that the file has no row for.
+func rejectProbableDuplicates[Record any](
+	newRecords map[*row]Record, unlistedRecords []Record, keyColumn *column, listFingerprints func(Record) []string, getLabel func(Record) string,
+) {
+	if len(newRecords) == 0 {
+		return
+	}
+	labelsByFingerprint := map[string]string{}
+	for _, record := range unlistedRecords {
+		for _, fingerprint := range listFingerprints(record) {
+			labelsByFingerprint[fingerprint] = getLabel(record)
+		}
+	}
+	for row, record := range newRecords {
+		for _, fingerprint := range listFingerprints(record) {
+			if label, exists := labelsByFingerprint[fingerprint]; exists && row.isValid() {
+				row.reject(keyColumn, errProbableDuplicate.withParameters(Parameters{"match": label}))
+			}
+		}
+	}
 }

@@ -2,9 +2,9 @@ package importer
 
 import (
 	"context"
-	"fmt"
 	"slices"
 	"strings"
+	"time"
 	"unicode"
 
 	"github.com/google/uuid"
@@ -13,128 +13,202 @@ import (
 	"squadra/server/internal/store"
 )
 
-var (
-	projectCodeAliases = []string{"codiceprogetto", "codicecommessa", "codicepratica"}
+// AssigneesField is the field whose changes give or take a member's access to a project.
+const AssigneesField = "assigneeEmails"
 
-	projectCode        = &column{name: "code", aliases: append([]string{"codice", "cod"}, projectCodeAliases...)}
-	projectTitle       = &column{name: "title", aliases: []string{"titolo", "oggetto", "nomeprogetto"}}
-	projectClientName  = &column{name: "clientName", aliases: []string{"client", "cliente", "nomecliente", "committente", "ragionesociale"}}
+var (
+	projectCodeAliases = []string{
+		"codiceprogetto", "codicecommessa", "codicepratica", "codprogetto", "codcommessa", "codpratica", "npratica", "nrpratica", "numpratica",
+		"numeropratica", "ncommessa", "nrcommessa", "numerocommessa", "nprogetto", "numeroprogetto", "rifpratica", "rifcommessa",
+	}
+
+	projectCode  = &column{name: "code", aliases: []string{"codice", "cod"}, weakAliases: slices.Concat(projectCodeAliases, []string{"commessa", "pratica", "rif"})}
+	projectTitle = &column{name: "title", aliases: []string{"titolo", "oggetto", "nomeprogetto"}, weakAliases: []string{
+		"oggettoincarico", "oggettodellincarico", "oggettodeilavori", "titoloprogetto", "nomecommessa", "progetto", "descrizione", "descrizionelavori", "intervento", "lavoro",
+	}}
+	projectClientName = &column{name: "clientName", aliases: []string{"client", "cliente", "nomecliente", "committente", "ragionesociale"}, weakAliases: []string{
+		"committenza", "nominativo", "intestatario",
+	}}
 	projectClientTaxID = &column{name: "clientTaxId", isOptional: true, aliases: append([]string{
-		"taxid", "partitaivacliente", "pivacliente", "codicefiscalecliente", "cfcliente", "pivacfcliente",
+		"codicefiscalecliente", "cfcliente", "pivacfcliente", "codicefiscalecommittente", "cfcommittente",
 	}, taxIDAliases...)}
-	projectStatus    = &column{name: "status", aliases: []string{"stato"}}
-	projectAddress   = &column{name: "address", aliases: []string{"indirizzo", "indirizzocantiere", "ubicazione"}}
-	projectStartDate = &column{name: "startDate", aliases: []string{"datainizio", "datadiinizio", "inizio"}}
-	projectEndDate   = &column{name: "endDate", aliases: []string{"datafine", "datadifine", "fine"}, isOptional: true}
-	projectLat       = &column{name: "lat", aliases: []string{"latitude", "latitudine"}, isOptional: true}
-	projectLng       = &column{name: "lng", aliases: []string{"lon", "long", "longitude", "longitudine"}, isOptional: true}
-	projectAssignees = &column{name: "assigneeEmails", isOptional: true, maxLength: 10_000, aliases: []string{
+	projectClientVATNumber = &column{name: "clientVatNumber", isOptional: true, aliases: append([]string{
+		"partitaivacliente", "pivacliente", "partitaivacommittente", "pivacommittente",
+	}, vatNumberAliases...)}
+	projectStatus  = &column{name: "status", aliases: []string{"stato"}, weakAliases: []string{"statopratica", "statocommessa", "statoprogetto", "statolavori", "situazione"}}
+	projectAddress = &column{name: "address", isOptional: true, aliases: []string{"indirizzo", "indirizzocantiere", "ubicazione"}, weakAliases: []string{
+		"indirizzoimmobile", "indirizzolavori", "indirizzointervento", "via", "cantiere",
+	}}
+	projectStartDate = &column{name: "startDate", allowsNote: allowsDateNote, aliases: []string{"datainizio", "datadiinizio", "inizio"}, weakAliases: []string{
+		"dataincarico", "datadiincarico", "dataapertura", "datadiapertura", "apertura", "datainiziolavori", "iniziolavori", "dal",
+	}}
+	projectEndDate = &column{name: "endDate", isOptional: true, allowsNote: allowsDateNote, aliases: []string{"datafine", "datadifine", "fine"}, weakAliases: []string{
+		"datafinelavori", "finelavori", "datachiusura", "datadichiusura", "chiusura", "dataconclusione", "al",
+	}}
+	projectLat       = &column{name: "lat", isOptional: true, aliases: []string{"latitude", "latitudine"}}
+	projectLng       = &column{name: "lng", isOptional: true, aliases: []string{"lon", "long", "longitude", "longitudine"}}
+	projectPosition  = &column{name: "coordinates", isOptional: true, weakAliases: []string{"coordinate", "coordinategps", "gps", "latlng", "latlon", "latlong"}}
+	projectAssignees = &column{name: AssigneesField, isOptional: true, maxLength: 10_000, aliases: []string{
 		"assignees", "assegnatari", "emailassegnatari", "assegnatoa", "incaricati", "emailincaricati",
 	}}
 
 	// Projects is the format of a file with one row per project.
 	Projects = Format{
 		Name: "projects",
-		columns: []*column{
-			projectCode, projectTitle, projectClientName, projectClientTaxID, projectStatus, projectAddress,
-			projectStartDate, projectEndDate, projectLat, projectLng, projectAssignees,
-		},
-		apply: applyProjects,
+		columns: slices.Concat([]*column{
+			projectCode, projectTitle, projectClientName, projectClientTaxID, projectClientVATNumber, projectStatus, projectAddress,
+		}, addressPartColumns, []*column{projectStartDate, projectEndDate, projectLat, projectLng, projectPosition, projectAssignees}),
+		keyColumns: []*column{projectCode},
+		apply:      applyProjects,
 	}
 
 	projectStatuses = statusNames[model.ProjectStatus]{
-		model.ProjectInProgress: {"incorso", "aperto", "aperta", "attivo", "attiva"},
-		model.ProjectCompleted:  {"completato", "completata", "concluso", "conclusa", "terminato", "terminata", "chiuso", "chiusa"},
-		model.ProjectSuspended:  {"sospeso", "sospesa"},
+		model.ProjectInProgress: {"incorso", "aperto", "attivo", "avviato", "inlavorazione", "inesecuzione", "lavoriincorso", "incorsodopera", "inprogettazione"},
+		model.ProjectCompleted:  {"completato", "completo", "concluso", "terminato", "chiuso", "archiviato", "finito", "ultimato", "consegnato", "evaso"},
+		model.ProjectSuspended:  {"sospeso", "inattesa", "insospeso", "inpausa", "fermo", "bloccato", "standby", "instandby", "congelato"},
 	}
 )
 
 // projectParser holds the stored records that the rows of a projects file refer to.
 type projectParser struct {
 	clients      clientIndex
+	clientNames  map[uuid.UUID]string
 	usersByEmail map[string][]*model.User
+	userEmails   map[uuid.UUID]string
 }
 
-func applyProjects(ctx context.Context, transaction *store.Store, table *table) (Summary, error) {
-	projectsByCode, err := loadProjectIndex(ctx, transaction)
-	if err != nil {
-		return Summary{}, err
-	}
+func loadProjectParser(ctx context.Context, transaction *store.Store) (projectParser, error) {
 	clients, err := loadClientIndex(ctx, transaction)
 	if err != nil {
-		return Summary{}, err
+		return projectParser{}, err
 	}
 	users, err := transaction.ListUsers(ctx)
-	if err != nil {
-		return Summary{}, err
-	}
 	parser := projectParser{
 		clients:      clients,
+		clientNames:  map[uuid.UUID]string{},
 		usersByEmail: indexRecords(users, func(user model.User) string { return strings.ToLower(user.Email) }),
+		userEmails:   map[uuid.UUID]string{},
 	}
+	for _, client := range clients.clients {
+		parser.clientNames[client.ID] = client.Name
+	}
+	for _, user := range users {
+		parser.userEmails[user.ID] = user.Email
+	}
+	return parser, err
+}
 
-	var changes changeSet[model.Project]
+func applyProjects(ctx context.Context, transaction *store.Store, table *table) ([]RecordResult, error) {
+	projects, err := transaction.ListProjectRecords(ctx)
+	if err != nil {
+		return nil, err
+	}
+	parser, err := loadProjectParser(ctx, transaction)
+	if err != nil {
+		return nil, err
+	}
+	projectsByCode := indexProjects(projects)
+	changes := changeSet[model.Project]{compare: parser.compareProjects}
 	usedCodes := keyRows{}
-	for _, row := range table.rows {
-		code := readRequired(row, projectCode, parseDigitString)
+	newProjects := map[*row]model.Project{}
+	for _, row := range table.listRecordRows() {
+		code, _ := readValue(row, projectCode, parseDigitString)
 		usedCodes.rejectDuplicate(row, projectCode, normalizeKey(code))
 		stored := selectMatch(row, projectCode, projectsByCode[normalizeKey(code)])
-		project := model.Project{ID: uuid.New(), Code: code}
+		var project model.Project
 		if stored != nil {
-			project = *stored
+			project = parser.mergeProject(row, *stored)
+		} else {
+			row.requireColumns(projectCode, projectTitle, projectClientName, projectStatus, table.header.selectColumn(projectAddress, addressTown), projectStartDate)
+			project = parser.mergeProject(row, model.Project{ID: uuid.New(), Code: code})
+			newProjects[row] = project
 		}
-		changes.add(parser.mergeProject(row, project), stored, equalProjects)
+		changes.addRecord(RecordResult{ID: project.ID, Label: project.Code, RowNumbers: []int{row.number}}, project, stored)
 	}
+	unlistedProjects := slices.DeleteFunc(slices.Clone(projects), func(project model.Project) bool { return usedCodes.hasKey(normalizeKey(project.Code)) })
+	rejectProbableDuplicates(newProjects, unlistedProjects, projectCode, listProjectFingerprints, func(project model.Project) string { return project.Code })
 	return changes.write(ctx, table, transaction.WriteProjectRecords)
 }
 
-// loadProjectIndex returns the stored projects by their normalized code.
-func loadProjectIndex(ctx context.Context, transaction *store.Store) (map[string][]*model.Project, error) {
-	projects, err := transaction.ListProjectRecords(ctx)
-	return indexRecords(projects, func(project model.Project) string { return normalizeKey(project.Code) }), err
+// indexProjects returns projects by their normalized code.
+func indexProjects(projects []model.Project) map[string][]*model.Project {
+	return indexRecords(projects, func(project model.Project) string { return normalizeKey(project.Code) })
+}
+
+// listProjectFingerprints describes a project by its code as a spreadsheet may have rewritten it, and by its content.
+func listProjectFingerprints(project model.Project) []string {
+	return []string{
+		simplifyCode(project.Code),
+		strings.Join([]string{project.ClientID.String(), normalizeLabel(project.Title), normalizeLabel(project.Address), formatDate(&project.StartDate)}, "|"),
+	}
 }
 
 // mergeProject applies the cells of row to project.
 func (p projectParser) mergeProject(row *row, project model.Project) model.Project {
-	project.Title = row.readText(projectTitle)
-	project.ClientID = p.findClientID(row, project.ClientID)
-	project.Status = readRequired(row, projectStatus, projectStatuses.parseStatus)
-	project.Address = row.readText(projectAddress)
-	project.StartDate = readRequired(row, projectStartDate, parseDate)
+	header := row.table.header
+	project.Title = readRequired(row, projectTitle, parseText, project.Title)
+	if header.hasColumn(projectClientName, projectClientTaxID, projectClientVATNumber) {
+		project.ClientID = p.findClientID(row, project.ClientID)
+	}
+	project.Status = readRequired(row, projectStatus, projectStatuses.parseStatus, project.Status)
+	project.Address = completeAddress(row, readRequired(row, projectAddress, parseText, project.Address))
+	if project.Address == "" && header.hasColumn(projectAddress, addressTown) && !row.hasNullMarker(projectAddress) {
+		row.reject(header.selectColumn(projectAddress, addressTown), errEmptyCell)
+	}
+	project.StartDate = readRequired(row, projectStartDate, parseDate, project.StartDate)
 	project.EndDate = readOptional(row, projectEndDate, parseDate, project.EndDate)
-	project.Lat = readOptional(row, projectLat, newCoordinateParser(90), project.Lat)
-	project.Lng = readOptional(row, projectLng, newCoordinateParser(180), project.Lng)
+	if project.EndDate != nil && project.EndDate.Before(project.StartDate) {
+		row.reject(projectStartDate, errStartAfterEnd.withParameters(Parameters{"endDate": project.EndDate.Format(time.DateOnly)}))
+	}
+	project.Lat, project.Lng = readPosition(row, project.Lat, project.Lng)
 	if row.hasCell(projectAssignees) {
 		project.Assignees, _ = readValue(row, projectAssignees, p.parseAssignees)
-	}
-
-	if project.EndDate != nil && project.EndDate.Before(project.StartDate) {
-		row.reject(projectStartDate, "is after the end date, %s", project.EndDate.Format("02/01/2006"))
-	}
-	if project.Lat == nil && project.Lng != nil {
-		row.reject(projectLat, "is empty, but the project has a longitude")
-	}
-	if project.Lng == nil && project.Lat != nil {
-		row.reject(projectLng, "is empty, but the project has a latitude")
 	}
 	return project
 }
 
+// readPosition returns no position for 0, 0, which programs export in place of one.
+func readPosition(row *row, storedLat, storedLng *float64) (lat, lng *float64) {
+	if row.hasCell(projectPosition) && !row.table.header.hasColumn(projectLat, projectLng) {
+		position, _ := readValue(row, projectPosition, parsePosition)
+		lat, lng = &position[0], &position[1]
+	} else {
+		lat = readOptional(row, projectLat, latitude.parseCoordinate, storedLat)
+		lng = readOptional(row, projectLng, longitude.parseCoordinate, storedLng)
+	}
+	switch {
+	case dereference(lat) == 0 && dereference(lng) == 0:
+		return nil, nil
+	case lat == nil:
+		row.reject(projectLat, errMissingLatitude)
+	case lng == nil:
+		row.reject(projectLng, errMissingLongitude)
+	}
+	return lat, lng
+}
+
 // findClientID keeps storedClientID when the row gives only that client's name, even if another client shares it.
 func (p projectParser) findClientID(row *row, storedClientID uuid.UUID) uuid.UUID {
-	nameMatches := p.clients.byName[normalizeKey(row.readText(projectClientName))]
-	taxID := readOptional(row, projectClientTaxID, parseTaxID, nil)
-	isStoredClient := func(client *model.Client) bool { return client.ID == storedClientID }
-	if taxID == nil && slices.ContainsFunc(nameMatches, isStoredClient) {
+	name := readRequired(row, projectClientName, parseText, "")
+	reference := readClientReference(row, name, clientColumns{name: projectClientName, taxID: projectClientTaxID, vatNumber: projectClientVATNumber})
+	if name == "" && reference.taxID == "" {
+		reference.name = p.clientNames[storedClientID]
+	}
+	namedClients := p.clients.byName[normalizeKey(reference.name)]
+	if !reference.hasID() && slices.ContainsFunc(namedClients, func(client *model.Client) bool { return client.ID == storedClientID }) {
 		return storedClientID
 	}
-	if client := p.clients.findClient(row, projectClientName, projectClientTaxID, taxID); client != nil {
+	if client := p.clients.findClient(reference); client != nil {
 		return client.ID
 	}
-	if len(nameMatches) > 0 && taxID != nil {
-		row.reject(projectClientTaxID, "is not the tax ID of the client %q", nameMatches[0].Name)
-	} else {
-		row.reject(projectClientName, "matches no client: import the clients first")
+	similarClients := p.clients.bySimilarName[simplifyName(name)]
+	switch {
+	case len(namedClients) > 0 && reference.hasID():
+		row.reject(reference.getIDColumn(), errWrongTaxID.withParameters(Parameters{"namedClient": namedClients[0].Name}))
+	case len(similarClients) > 0:
+		row.reject(projectClientName, errSimilarClient.withParameters(Parameters{"match": similarClients[0].Name}))
+	default:
+		row.reject(row.table.header.selectColumn(projectClientName, reference.getIDColumn()), errUnknownClient)
 	}
 	return uuid.Nil
 }
@@ -151,15 +225,32 @@ func (p projectParser) parseAssignees(text string) ([]model.Assignee, error) {
 		}
 	}
 	if len(unknownEmails) > 0 {
-		return nil, fmt.Errorf(`names no user with the e-mail %s: run "squadra user create" first`, strings.Join(unknownEmails, ", "))
+		return nil, errUnknownUsers.withParameters(Parameters{"emails": unknownEmails})
 	}
 	return assignees, nil
 }
 
-func equalProjects(a, b model.Project) bool {
-	isNewAssignee := func(assignee model.Assignee) bool { return !slices.Contains(b.Assignees, assignee) }
-	return a.Title == b.Title && a.ClientID == b.ClientID && a.Status == b.Status && a.Address == b.Address &&
-		a.StartDate.Equal(b.StartDate) && equalDates(a.EndDate, b.EndDate) &&
-		equalPointees(a.Lat, b.Lat) && equalPointees(a.Lng, b.Lng) &&
-		len(a.Assignees) == len(b.Assignees) && !slices.ContainsFunc(a.Assignees, isNewAssignee)
+func (p projectParser) compareProjects(stored, imported model.Project) (changes fieldChanges) {
+	for _, assignee := range imported.Assignees {
+		if !slices.Contains(stored.Assignees, assignee) {
+			changes.compareField(AssigneesField, "", p.userEmails[assignee.ID])
+		}
+	}
+	for _, assignee := range stored.Assignees {
+		if !slices.Contains(imported.Assignees, assignee) {
+			changes.compareField(AssigneesField, p.userEmails[assignee.ID], "")
+		}
+	}
+	// Two clients can have one name.
+	if stored.ClientID != imported.ClientID {
+		changes = append(changes, FieldChange{Field: projectClientName.name, OldValue: p.clientNames[stored.ClientID], NewValue: p.clientNames[imported.ClientID]})
+	}
+	changes.compareField(projectTitle.name, stored.Title, imported.Title)
+	changes.compareField(projectStatus.name, string(stored.Status), string(imported.Status))
+	changes.compareField(projectAddress.name, stored.Address, imported.Address)
+	changes.compareField(projectStartDate.name, formatDate(&stored.StartDate), formatDate(&imported.StartDate))
+	changes.compareField(projectEndDate.name, formatDate(stored.EndDate), formatDate(imported.EndDate))
+	changes.compareField(projectLat.name, formatCoordinate(stored.Lat), formatCoordinate(imported.Lat))
+	changes.compareField(projectLng.name, formatCoordinate(stored.Lng), formatCoordinate(imported.Lng))
+	return changes
 }

@@ -4,6 +4,8 @@ import (
 	"context"
 	"fmt"
 	"slices"
+	"strings"
+	"time"
 
 	"github.com/google/uuid"
 
@@ -14,132 +16,261 @@ import (
 // maxQuoteLineCount bounds the API's responses, which carry every line of a quote.
 const maxQuoteLineCount = 5000
 
-var (
-	quoteNumber      = &column{name: "number", aliases: []string{"numero", "numeropreventivo", "npreventivo", "nrpreventivo", "preventivo"}}
-	quoteProjectCode = &column{name: "projectCode", aliases: append([]string{"project", "progetto", "commessa", "pratica"}, projectCodeAliases...)}
-	quoteStatus      = &column{name: "status", aliases: []string{"stato"}}
-	quoteIssuedAt    = &column{name: "issuedAt", aliases: []string{"date", "data", "dataemissione", "datadiemissione", "emessoil"}}
-	quoteVATRate     = &column{name: "vatRate", aliases: []string{"vat", "iva", "aliquota", "aliquotaiva"}}
-	quoteDescription = &column{name: "description", aliases: []string{"descrizione", "voce"}, maxLength: 10_000}
-	quoteQty         = &column{name: "qty", aliases: []string{"quantity", "quantita", "qta"}}
-	quoteUnitPrice   = &column{name: "unitPrice", aliases: []string{"prezzounitario", "prezzounit", "prezzo", "importounitario"}}
-
-	// Quotes is the format of a file with one row per quote line.
-	Quotes = Format{
-		Name: "quotes",
-		columns: []*column{
-			quoteNumber, quoteProjectCode, quoteStatus, quoteIssuedAt, quoteVATRate, quoteDescription, quoteQty, quoteUnitPrice,
-		},
-		apply: applyQuotes,
-	}
-
-	quoteStatuses = statusNames[model.QuoteStatus]{
-		"draft":    {"bozza", "inbozza"},
-		"sent":     {"inviato", "inviata"},
-		"accepted": {"accettato", "accettata", "approvato", "approvata"},
-		"rejected": {"rifiutato", "rifiutata", "respinto", "respinta"},
-	}
-)
-
-// importedQuote is a quote with the lines that the file has for it.
+// importedQuote is the rows of a file that belong to one quote, and the quote that they give.
 type importedQuote struct {
-	model.Quote
-	firstRow *row
+	number string
+	// issuedAt is zero in a file without dates.
+	issuedAt  time.Time
+	rows      []quoteRow
+	totalRows []quoteTotalRow
+	quote     model.Quote
 }
 
-func applyQuotes(ctx context.Context, transaction *store.Store, table *table) (Summary, error) {
-	projectsByCode, err := loadProjectIndex(ctx, transaction)
+// quoteTotalRow is a row that sums up others.
+type quoteTotalRow struct {
+	*row
+	// source is the column whose amount the row's label names.
+	source            *column
+	precedingRowCount int
+}
+
+// quoteParser holds the stored records that the rows of a quotes file refer to.
+type quoteParser struct {
+	lines          lineParser
+	projectsByCode map[string][]*model.Project
+	quotesByNumber map[string][]*model.Quote
+}
+
+func applyQuotes(ctx context.Context, transaction *store.Store, table *table) ([]RecordResult, error) {
+	lines := newLineParser(table)
+	totalColumns := markTotalRows(table)
+	faultCount := len(table.errors)
+	if validateQuoteColumns(table); len(table.errors) > faultCount {
+		return nil, table.getErrors()
+	}
+	projects, err := transaction.ListProjectRecords(ctx)
 	if err != nil {
-		return Summary{}, err
+		return nil, err
 	}
 	storedQuotes, err := transaction.ListQuoteRecords(ctx)
 	if err != nil {
-		return Summary{}, err
+		return nil, err
 	}
-	quotesByKey := indexRecords(storedQuotes, getQuoteKey)
+	parser := quoteParser{
+		lines:          lines,
+		projectsByCode: indexProjects(projects),
+		quotesByNumber: indexRecords(storedQuotes, func(quote model.Quote) string { return normalizeKey(quote.Number) }),
+	}
 
-	var changes changeSet[model.Quote]
-	for _, imported := range groupQuoteRows(table, projectsByCode) {
-		quote := imported.Quote
-		quote.ID = uuid.New()
-		stored := selectMatch(imported.firstRow, quoteNumber, quotesByKey[getQuoteKey(quote)])
-		if stored != nil {
-			quote.ID, quote.Number = stored.ID, stored.Number
-			// A quote stays addressed to its client when the project changes hands.
-			if quote.ProjectID == stored.ProjectID {
-				quote.ClientID = stored.ClientID
-			}
+	changes := changeSet[model.Quote]{compare: compareQuotes}
+	listedIDs := map[uuid.UUID]bool{}
+	newQuotes := map[*row]model.Quote{}
+	quotes := groupQuoteRows(table, lines, totalColumns)
+	for _, imported := range quotes {
+		stored := parser.mergeQuote(imported)
+		listedIDs[imported.quote.ID] = true
+		if stored == nil {
+			newQuotes[imported.rows[0].row] = imported.quote
 		}
-		changes.add(quote, stored, equalQuotes)
+		result := RecordResult{ID: imported.quote.ID, Label: imported.quote.Number}
+		for _, source := range imported.rows {
+			result.RowNumbers = append(result.RowNumbers, source.number)
+		}
+		changes.addRecord(result, imported.quote, stored)
 	}
+	// An invalid line would make every sum that includes it differ too.
+	if len(table.errors) == 0 {
+		for _, imported := range quotes {
+			lines.checkAmountColumns(imported)
+			rejectProbableTotals(imported.rows)
+		}
+		lines.checkTotalRows(quotes)
+	}
+	unlistedQuotes := slices.DeleteFunc(slices.Clone(storedQuotes), func(quote model.Quote) bool { return listedIDs[quote.ID] })
+	rejectProbableDuplicates(newQuotes, unlistedQuotes, quoteNumber, listQuoteFingerprints, func(quote model.Quote) string {
+		return quote.Number + listSeparator + formatDate(&quote.IssuedAt)
+	})
 	return changes.write(ctx, table, transaction.WriteQuoteRecords)
 }
 
-// groupQuoteRows joins the rows that have the same key, whether or not they are adjacent.
-func groupQuoteRows(table *table, projectsByCode map[string][]*model.Project) []*importedQuote {
-	amounts := newAmountParser(table, quoteQty, quoteUnitPrice)
-	var quotes []*importedQuote
-	quotesByKey := map[string]*importedQuote{}
+// markTotalRows sets isTotal, and returns the column whose amount each total row holds.
+func markTotalRows(table *table) map[*row]*column {
+	totalColumns := map[*row]*column{}
+	usedNumbers := map[string]bool{"": true}
 	for _, row := range table.rows {
-		quote := parseQuoteRow(row, amounts, projectsByCode)
-		if !row.isValid() {
+		number := row.getCell(quoteNumber)
+		isFirstRow := !usedNumbers[number] && row.getCell(quoteDescription) != "" && !totalPrefix.MatchString(number)
+		if source := findTotalColumn(row, isFirstRow); source != nil {
+			totalColumns[row], row.isTotal = source, true
+		}
+		usedNumbers[number] = usedNumbers[number] || !row.isTotal
+	}
+	return totalColumns
+}
+
+// groupQuoteRows joins the rows that have the same number and year, whether or not they are adjacent. A row without
+// a number continues the quote above it, and one without a date continues the last quote with its number.
+func groupQuoteRows(table *table, lines lineParser, totalColumns map[*row]*column) []*importedQuote {
+	var quotes []*importedQuote
+	var current *importedQuote
+	quotesByKey, lastQuotesByNumber := map[string]*importedQuote{}, map[string]*importedQuote{}
+	for _, row := range table.rows {
+		if row.isTotal {
+			if current != nil {
+				current.totalRows = append(current.totalRows, quoteTotalRow{row: row, source: totalColumns[row], precedingRowCount: len(current.rows)})
+			}
 			continue
 		}
-		key := getQuoteKey(quote)
-		if existing, exists := quotesByKey[key]; exists {
-			existing.appendRow(row, quote)
-			continue
+		if current == nil || row.getCell(quoteNumber) != "" {
+			number, _ := readValue(row, quoteNumber, parseDigitString)
+			current = lastQuotesByNumber[normalizeKey(number)]
+			if current == nil || row.getCell(quoteIssuedAt) != "" {
+				issuedAt := readRequired(row, quoteIssuedAt, parseDate, time.Time{})
+				key := fmt.Sprintf("%d %s", issuedAt.Year(), normalizeKey(number))
+				if quotesByKey[key] == nil {
+					quotesByKey[key] = &importedQuote{number: number, issuedAt: issuedAt}
+					quotes = append(quotes, quotesByKey[key])
+				}
+				current = quotesByKey[key]
+				lastQuotesByNumber[normalizeKey(number)] = current
+			}
 		}
-		quotesByKey[key] = &importedQuote{Quote: quote, firstRow: row}
-		quotes = append(quotes, quotesByKey[key])
+		current.rows = append(current.rows, lines.parseRow(row))
 	}
 	return quotes
 }
 
-// parseQuoteRow returns a quote with one line.
-func parseQuoteRow(row *row, amounts amountParser, projectsByCode map[string][]*model.Project) model.Quote {
-	quote := model.Quote{Number: readRequired(row, quoteNumber, parseDigitString)}
-	code := readRequired(row, quoteProjectCode, parseDigitString)
-	if project := selectMatch(row, quoteProjectCode, projectsByCode[normalizeKey(code)]); project != nil {
-		quote.ProjectID, quote.ClientID = project.ID, project.ClientID
+// mergeQuote sets imported.quote by applying its rows to the stored quote, which it returns, or to a new one.
+func (p quoteParser) mergeQuote(imported *importedQuote) (stored *model.Quote) {
+	firstRow := imported.rows[0].row
+	project := readQuoteValue(imported.rows, quoteProjectCode, p.parseProject, nil)
+	stored = p.findStoredQuote(imported, project)
+	quote := model.Quote{ID: uuid.New(), Number: imported.number}
+	if stored != nil {
+		// A quote stays addressed to its client when the project changes hands.
+		quote = *stored
 	} else {
-		row.reject(quoteProjectCode, "matches no project: import the projects first")
+		firstRow.requireColumns(quoteNumber, quoteProjectCode, quoteStatus, quoteIssuedAt, quoteDescription,
+			firstRow.table.header.selectColumn(quoteVATRate, quoteVATAmount))
+		quote.ProjectID, quote.ClientID = dereference(project).ID, dereference(project).ClientID
 	}
-	quote.Status = readRequired(row, quoteStatus, quoteStatuses.parseStatus)
-	quote.IssuedAt = readRequired(row, quoteIssuedAt, parseDate)
-	quote.VatRate = readRequired(row, quoteVATRate, parseVATRate)
-	quote.Lines = []model.QuoteLine{{
-		Description: row.readText(quoteDescription),
-		Qty:         readRequired(row, quoteQty, amounts.parseAmount),
-		UnitPrice:   readRequired(row, quoteUnitPrice, amounts.parseAmount),
-	}}
-	return quote
+	if project != nil && project.ID != quote.ProjectID {
+		firstRow.reject(quoteNumber, errQuoteMoves.withParameters(Parameters{"year": quote.IssuedAt.Year(), "projectCode": quote.ProjectCode}))
+	}
+	quote.Status = readQuoteValue(imported.rows, quoteStatus, quoteStatuses.parseStatus, quote.Status)
+	quote.IssuedAt = readQuoteValue(imported.rows, quoteIssuedAt, parseDate, quote.IssuedAt)
+	quote.VatRate = readQuoteRate(imported.rows, quoteVATRate, quote.VatRate)
+	quote.ContributionRate = readQuoteRate(imported.rows, quoteContributionRate, quote.ContributionRate)
+	quote.WithholdingRate = readQuoteRate(imported.rows, quoteWithholdingRate, quote.WithholdingRate)
+	if firstRow.hasCell(quoteNotes) {
+		quote.Notes = readQuoteNotes(imported.rows)
+	}
+	if firstRow.table.header.hasColumn(quoteDescription) {
+		quote.Lines = collectLines(imported.rows)
+		p.lines.deriveRates(&quote, imported.rows)
+	}
+	imported.quote = quote
+	return stored
 }
 
-// appendRow adds the line of row, whose other cells must agree with the quote's first row.
-func (q *importedQuote) appendRow(row *row, parsed model.Quote) {
-	requireEqual := func(source *column, isEqual bool) {
-		if !isEqual {
-			row.reject(source, "differs from %q in row %d of the same quote", q.firstRow.getCell(source), q.firstRow.number)
+// findStoredQuote matches on number and year or, in a file without dates, on number and any project.
+func (p quoteParser) findStoredQuote(imported *importedQuote, project *model.Project) *model.Quote {
+	firstRow := imported.rows[0].row
+	matches := slices.Clone(p.quotesByNumber[normalizeKey(imported.number)])
+	if firstRow.table.header.hasColumn(quoteIssuedAt) {
+		matches = slices.DeleteFunc(matches, func(quote *model.Quote) bool { return quote.IssuedAt.Year() != imported.issuedAt.Year() })
+	} else if project != nil && len(matches) > 1 {
+		matches = slices.DeleteFunc(matches, func(quote *model.Quote) bool { return quote.ProjectID != project.ID })
+	}
+	return selectMatch(firstRow, quoteNumber, matches)
+}
+
+func (p quoteParser) parseProject(text string) (*model.Project, error) {
+	code, err := parseDigitString(text)
+	switch matches := p.projectsByCode[normalizeKey(code)]; {
+	case err != nil:
+		return nil, err
+	case len(matches) == 0:
+		return nil, errUnknownProject
+	case len(matches) > 1:
+		return nil, errAmbiguousKey.withParameters(Parameters{"count": len(matches)})
+	default:
+		return matches[0], nil
+	}
+}
+
+// readQuoteValue parses the cell of the first row, which the other rows must repeat or leave empty.
+func readQuoteValue[Value comparable](rows []quoteRow, source *column, parse func(string) (Value, error), stored Value) Value {
+	firstRow := rows[0].row
+	value := readRequired(firstRow, source, parse, stored)
+	for _, other := range rows[1:] {
+		if text := other.getCell(source); text == "" || text == firstRow.getCell(source) {
+			continue
+		}
+		if otherValue, isValid := readValue(other.row, source, parse); isValid && otherValue != value && firstRow.isValid() {
+			other.reject(source, errQuoteRowsDiffer.withParameters(Parameters{"otherValue": firstRow.getCell(source), "otherRow": firstRow.number}))
 		}
 	}
-	requireEqual(quoteProjectCode, parsed.ProjectID == q.ProjectID)
-	requireEqual(quoteStatus, parsed.Status == q.Status)
-	requireEqual(quoteIssuedAt, parsed.IssuedAt.Equal(q.IssuedAt))
-	requireEqual(quoteVATRate, parsed.VatRate.Equal(q.VatRate))
-	if len(q.Lines) == maxQuoteLineCount {
-		row.reject(quoteNumber, "has more than %d lines: split the quote", maxQuoteLineCount)
+	return value
+}
+
+// readQuoteNotes joins the different notes of the rows.
+func readQuoteNotes(rows []quoteRow) *string {
+	var notes []string
+	for _, source := range rows {
+		if note := source.readText(quoteNotes); !slices.Contains(notes, note) {
+			notes = append(notes, note)
+		}
 	}
-	q.Lines = append(q.Lines, parsed.Lines...)
+	return toOptional(joinTexts("\n", notes...))
 }
 
-func getQuoteKey(quote model.Quote) string {
-	return fmt.Sprintf("%d %s", quote.IssuedAt.Year(), normalizeKey(quote.Number))
+func collectLines(rows []quoteRow) []model.QuoteLine {
+	var lines []model.QuoteLine
+	for _, source := range rows {
+		if lines = append(lines, source.lines...); len(lines) > maxQuoteLineCount {
+			source.reject(quoteNumber, errTooManyLines.withParameters(Parameters{"limit": maxQuoteLineCount}))
+			break
+		}
+	}
+	return lines
 }
 
-func equalQuotes(a, b model.Quote) bool {
-	return a.ProjectID == b.ProjectID && a.Status == b.Status && a.IssuedAt.Equal(b.IssuedAt) && a.VatRate.Equal(b.VatRate) &&
-		slices.EqualFunc(a.Lines, b.Lines, func(a, b model.QuoteLine) bool {
-			return a.Description == b.Description && a.Qty.Equal(b.Qty) && a.UnitPrice.Equal(b.UnitPrice)
-		})
+// listQuoteFingerprints describes a quote by its number as a spreadsheet may have rewritten it, and by its content.
+func listQuoteFingerprints(quote model.Quote) []string {
+	var content strings.Builder
+	content.WriteString(quote.ProjectID.String() + formatDate(&quote.IssuedAt))
+	for _, line := range quote.Lines {
+		content.WriteString("|" + line.Description + "|" + line.ComputeAmount().String())
+	}
+	return []string{fmt.Sprintf("%s %d %s", quote.ProjectID, quote.IssuedAt.Year(), simplifyCode(quote.Number)), content.String()}
+}
+
+func compareQuotes(stored, imported model.Quote) (changes fieldChanges) {
+	changes.compareField(quoteStatus.name, string(stored.Status), string(imported.Status))
+	changes.compareField(quoteIssuedAt.name, formatDate(&stored.IssuedAt), formatDate(&imported.IssuedAt))
+	changes.compareField(quoteVATRate.name, stored.VatRate.String(), imported.VatRate.String())
+	changes.compareField(quoteContributionRate.name, stored.ContributionRate.String(), imported.ContributionRate.String())
+	changes.compareField(quoteWithholdingRate.name, stored.WithholdingRate.String(), imported.WithholdingRate.String())
+	changes.compareField(quoteNotes.name, dereference(stored.Notes), dereference(imported.Notes))
+	for index := range max(len(stored.Lines), len(imported.Lines)) {
+		oldValues, newValues := formatLine(stored.Lines, index), formatLine(imported.Lines, index)
+		for fieldIndex, source := range []*column{quoteKind, quoteDescription, quoteQty, quoteUnitPrice} {
+			changes.compareLineField(index+1, source.name, oldValues[fieldIndex], newValues[fieldIndex])
+		}
+	}
+	if len(changes) > 0 {
+		changes.compareField(quoteGrossAmount.name,
+			stored.ComputeTotals().Gross.StringFixed(model.CurrencyScale), imported.ComputeTotals().Gross.StringFixed(model.CurrencyScale))
+	}
+	return changes
+}
+
+// formatLine returns the kind, description, quantity and price of a line, or empty texts if there is no such line.
+func formatLine(lines []model.QuoteLine, index int) [4]string {
+	if index >= len(lines) {
+		return [4]string{}
+	}
+	line := lines[index]
+	return [4]string{string(line.Kind), line.Description, line.Qty.String(), line.UnitPrice.String()}
 }

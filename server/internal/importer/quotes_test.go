@@ -5,6 +5,9 @@ import (
 	"testing"
 
 	"github.com/stretchr/testify/assert"
+	"github.com/stretchr/testify/require"
+
+	"squadra/server/internal/model"
 )
 
 // listQuoteLines returns the lines of the quotes with the given number.
@@ -27,9 +30,9 @@ func TestImportReplacesLinesOfQuote(t *testing.T) {
 	t.Parallel()
 	f := newExampleFixture(t)
 
-	summary := f.mustImport(Quotes, quotesHeader, "PR-13;P-2026-02;rifiutato;21/04/2026;22%;Perizia;1;500")
+	actual := f.mustImport(Quotes, quotesHeader, "PR-13;P-2026-02;rifiutato;21/04/2026;22%;Perizia;1;500")
 
-	assert.Equal(t, Summary{UpdatedCount: 1}, summary)
+	assert.Equal(t, summary{UpdatedCount: 1}, actual)
 	assert.Equal(t, []string{"2026-04-21|rejected|0.22|Perizia|1|500"}, f.listQuoteLines("PR-13"))
 }
 
@@ -37,22 +40,22 @@ func TestQuoteKeyIsNumberAndYear(t *testing.T) {
 	t.Parallel()
 	f := newExampleFixture(t)
 
-	summary := f.mustImport(Quotes, quotesHeader,
+	actual := f.mustImport(Quotes, quotesHeader,
 		"1;P-2026-01;bozza;31/12/2025;22;Rilievo;1;10",
 		"1;P-2026-01;bozza;02/01/2026;22;Perizia;1;20",
 		"1;P-2026-01;bozza;31/12/2025;22;Collaudo;1;30")
 
-	assert.Equal(t, Summary{CreatedCount: 2}, summary)
+	assert.Equal(t, summary{CreatedCount: 2}, actual)
 }
 
 func TestOtherNumbersSettleAmbiguousAmount(t *testing.T) {
 	t.Parallel()
 	f := newExampleFixture(t)
 
-	for qty, expected := range map[string]string{"2,5": "1234", "2.5": "1.234"} {
-		f.mustImport(Quotes, quotesHeader, "1;P-2026-01;bozza;31/12/2026;22%;Rilievo;"+qty+";1.234")
+	for otherCells, expected := range map[string]string{"2,5;10": "1234", "1;10,50": "1234", "1;0.125": "1.234"} {
+		f.mustImport(Quotes, quotesHeader, "1;P-2026-01;bozza;31/12/2026;22%;Rilievo;1;1.234", ";;;;;Perizia;"+otherCells)
 
-		assert.Equal(t, []string{"2026-12-31|draft|0.22|Rilievo|2.5|" + expected}, f.listQuoteLines("1"))
+		assert.Equal(t, "2026-12-31|draft|0.22|Rilievo|1|"+expected, f.listQuoteLines("1")[0])
 	}
 }
 
@@ -79,4 +82,126 @@ func TestQuoteAboveTheLineLimitIsRefusedOnce(t *testing.T) {
 	actual := f.listRowErrors(Quotes, quotesHeader, strings.Repeat("7;P-2026-01;bozza;31/12/2026;22;Rilievo;1;10\n", maxQuoteLineCount+2))
 
 	assert.Equal(t, []string{`row 5002, column "number": "7" has more than 5000 lines: split the quote`}, actual)
+}
+
+// buildQuoteFile returns a file of quote 9. A row that starts with "+" leaves the quote's own cells empty.
+func buildQuoteFile(header string, rows ...string) string {
+	lines := []string{"Numero;Commessa;Stato;Data;" + header}
+	for _, cells := range rows {
+		if continuation, isContinuation := strings.CutPrefix(cells, "+"); isContinuation {
+			lines = append(lines, ";;;;"+continuation)
+		} else {
+			lines = append(lines, "9;P-2026-01;Inviato;05/05/2026;"+cells)
+		}
+	}
+	return strings.Join(lines, "\n")
+}
+
+// getQuoteTotals returns the net total and the amount due of quote 9.
+func (f *fixture) getQuoteTotals() string {
+	quotes, err := f.store.ListQuoteRecords(f.t.Context())
+	require.NoError(f.t, err)
+	totals := indexRecords(quotes, func(quote model.Quote) string { return quote.Number })["9"][0].ComputeTotals()
+	return totals.Net.String() + " " + totals.AmountDue.String()
+}
+
+func TestQuoteFiles(t *testing.T) {
+	t.Parallel()
+	f := newExampleFixture(t)
+	const header = "IVA;Descrizione;Q.tà;Prezzo"
+
+	for name, test := range map[string]struct{ file, expected string }{
+		"whole euros":               {buildQuoteFile(header, "10%;Progetto;1;€ 4.500", "10%;Ore;2.5;€ 40"), "4600 5060"},
+		"lump sum":                  {buildQuoteFile(header, "10;Progetto;a corpo;300"), "300 330"},
+		"lump sum as the unit":      {buildQuoteFile("IVA;Voce;U.M.;Q.tà;Prezzo", "10;Progetto;a corpo;;300", "10;Rilievo;ore;2 ore;50"), "400 440"},
+		"amounts only":              {buildQuoteFile("IVA;Prestazione;Importo (IVA esclusa)", "10;Progetto;300", "+;Rilievo;100"), "400 440"},
+		"free lines":                {buildQuoteFile(header, "10;Progetto;1;300", "+;Copie;1; -   € ", "+;Sopralluogo;1;omaggio"), "300 330"},
+		"inch mark":                 {buildQuoteFile(header, `10;Tubo da 1/2" in rame;2;50`), "100 110"},
+		"exempt":                    {buildQuoteFile(header, "Esente art. 10;Perizia;1;300", "N2.2;Rilievo;1;100"), "400 400"},
+		"contribution":              {buildQuoteFile("Cassa;"+header, "4;10%;Progetto;1;500", ";Art. 15;Diritti;1;50"), "520 622"},
+		"withholding":               {buildQuoteFile("Ritenuta d'acconto;"+header, "20%;10%;Progetto;1;500"), "500 450"},
+		"expense first":             {buildQuoteFile(header, "0;Bolli (escl. art. 15);1;50", "10;Progetto;1;500"), "500 600"},
+		"percent discount":          {buildQuoteFile(header+";Sconto %", "10;Progetto;2;500;15", "10;Rilievo;1;100;"), "950 1045"},
+		"successive discounts":      {buildQuoteFile(header+";Sconto", "10;Progetto;1;1000;10+5%"), "855 940.5"},
+		"discount in euros":         {buildQuoteFile(header+";Sconto (€)", "10;Progetto;1;500;50"), "450 495"},
+		"confirmed discount":        {buildQuoteFile(header+";Sconto;Importo", "10;Progetto;1;500;20;480"), "480 528"},
+		"line amounts":              {buildQuoteFile("Aliquota;Voce;Q.tà;Prezzo;Imponibile;IVA;Totale", "10;Progetto;2;50;100;10;110"), "100 110"},
+		"amounts in place of rates": {buildQuoteFile("Oggetto;Onorario;Cassa €;Imponibile;IVA €;Ritenuta €;Netto a pagare", "Perizia;1.000,00;40;1040;228,80;200;1.068,80"), "1040 1068.8"},
+		"sum without a label":       {buildQuoteFile(header+";Importo", "10;Progetto;2;100;200", "10;Rilievo;1;100;100", "+;;;;300"), "300 330"},
+		"repeated quote total":      {buildQuoteFile(header+";Totale (IVA inclusa)", "10;Progetto;1;100;330", "10;Rilievo;1;200;330"), "300 330"},
+		"total rows": {buildQuoteFile("Cassa;"+header, "4%;10%;Progetto;2;150", "+;;Totale progettazione;;300", "+;;Rilievo;1;200", "+;;Subtotale;;200",
+			"+;;Cassa 4%;;20", "+;;Imponibile;;520", "+;;IVA 10%;;52", "4%;10%;Totale;1;572"), "520 572"},
+		"line that starts like a total": {buildQuoteFile(header, "10;Rilievo;1;100", "10;Totale rifacimento del tetto;1;200"), "300 330"},
+		"contribution as a line":        {buildQuoteFile(header, "10;Rilievo;1;100", "10;Cassa 4%;1;4"), "104 114.4"},
+	} {
+		t.Run(name, func(t *testing.T) {
+			f.Exec("DELETE FROM quotes")
+
+			_, err := f.importLines(Quotes, test.file)
+
+			require.NoError(t, err)
+			assert.Equal(t, test.expected, f.getQuoteTotals())
+		})
+	}
+}
+
+func TestDoubtfulQuoteIsRefused(t *testing.T) {
+	t.Parallel()
+	f := newExampleFixture(t)
+	const header = "IVA;Descrizione;Q.tà;Prezzo"
+
+	for file, expected := range map[string]string{
+		buildQuoteFile(header+" (IVA compresa)", "22;Rilievo;1;122"):          "unsupported_header_note",
+		buildQuoteFile(header+" (k€)", "22;Rilievo;1;2"):                      "unsupported_header_note",
+		buildQuoteFile(header+" ($)", "22;Rilievo;1;2"):                       "unsupported_header_note",
+		buildQuoteFile("IVA €;Descrizione;Q.tà;Prezzo", "31;Rilievo;1;200"):   "amount_without_rate IVA €",
+		buildQuoteFile(header, "22;Rilievo;1;500", "22;Totale opere;1;500"):   "probable_total Descrizione",
+		buildQuoteFile(header, "11,00;Rilievo;1;50"):                          "unusual_rate IVA",
+		buildQuoteFile(header+";Maggiorazione", "22;Rilievo;1;50;10"):         "unknown_numeric_column",
+		buildQuoteFile(header, "22;Progetto;1;4.500", "22;Ore;2.5;40"):        "ambiguous_number Prezzo",
+		buildQuoteFile(header, "22;Progetto;1;€ 4.500", "22;Ore;2;€ 40.50"):   "ambiguous_number Prezzo",
+		buildQuoteFile(header+";Sconto", "22;Rilievo;1;500;20"):               "ambiguous_discount Sconto",
+		buildQuoteFile(header+";Sconto", "22;Rilievo;1;500;120%"):             "invalid_discount Sconto",
+		buildQuoteFile(header+";Importo", "22;Rilievo;2;500;900"):             "amount_mismatch Importo",
+		buildQuoteFile(header, "22;Rilievo;1;500", "+;Totale;;700"):           "amount_mismatch Prezzo",
+		buildQuoteFile(header, "22;Rilievo;1;500", "+;Cassa 4%;;20"):          "amount_mismatch Prezzo",
+		buildQuoteFile(header, "22;Rilievo;1;500", "Esente;Bolli;1;16"):       "mixed_vat_rates IVA",
+		buildQuoteFile(header, "22;Rilievo;1;500", ";Bolli;1;16"):             "mixed_vat_rates IVA",
+		buildQuoteFile(header, "n.d.;Rilievo;1;500"):                          "empty_cell IVA",
+		buildQuoteFile(header, "22;Rilievo;;500"):                             "empty_cell Q.tà",
+		quotesHeader + "\nPR-12;P-2026-02;bozza;05/05/2026;22;Rilievo;1;500":  "quote_of_other_project number",
+		quotesHeader + "\nPR 012;P-2026-01;bozza;05/05/2026;22;Rilievo;1;500": "probable_duplicate number",
+		"Numero;Totale\nPR-12;500":                                            "amount_mismatch Totale",
+	} {
+		assert.Equal(t, []string{expected}, f.listErrorCodes(Quotes, file), file)
+	}
+}
+
+func TestNumberAndStatusChangeOnlyTheStatus(t *testing.T) {
+	t.Parallel()
+
+	result, err := newExampleFixture(t).importWithOptions(Quotes, Options{}, "Numero;Stato", "PR-13;Accettata")
+
+	require.NoError(t, err)
+	assert.Equal(t, []FieldChange{{Field: "status", OldValue: "sent", NewValue: "accepted"}}, result.Records[0].Changes)
+}
+
+func TestResultListsTheChangedLineAndTotal(t *testing.T) {
+	t.Parallel()
+
+	result, err := newExampleFixture(t).importWithOptions(Quotes, Options{}, strings.Replace(readExample(t, Quotes), "99.99", "200.00", 1))
+
+	require.NoError(t, err)
+	assert.Equal(t, []FieldChange{
+		{Field: "unitPrice", LineNumber: 2, OldValue: "99.99", NewValue: "200"}, {Field: "grossTotal", OldValue: "487.99", NewValue: "610.00"},
+	}, result.Records[0].Changes)
+}
+
+func TestNotesOfTheRowsAreJoined(t *testing.T) {
+	t.Parallel()
+	f := newExampleFixture(t)
+
+	f.mustImport(Quotes, buildQuoteFile("IVA;Voce;Importo;Note", "0;Rilievo;10;Regime forfettario", "0;Perizia;10;Regime forfettario", "+;Copie;5;Valido 30 giorni"))
+
+	assert.Equal(t, []string{"Regime forfettario\nValido 30 giorni"}, f.queryTexts("SELECT notes FROM quotes WHERE number = '9'"))
 }

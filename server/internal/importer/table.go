@@ -1,11 +1,8 @@
 package importer
 
 import (
+	"bytes"
 	"cmp"
-	"encoding/csv"
-	"errors"
-	"fmt"
-	"io"
 	"regexp"
 	"slices"
 	"strings"
@@ -14,138 +11,152 @@ import (
 	"golang.org/x/text/unicode/norm"
 )
 
+// MaxFileMegabytes is the size limit of a CSV file or a packed workbook.
+const MaxFileMegabytes = 20
+
 const (
+	maxFileBytes = MaxFileMegabytes << 20
 	// maxRowCount counts the rows below the header that are not empty.
 	maxRowCount = 200_000
 	// endOfFileMarker is the Ctrl-Z with which DOS programs end a file.
 	endOfFileMarker = '\x1a'
 )
 
-// totalRow matches the text of a row that has only a label such as "Totale" and numbers.
-var totalRow = regexp.MustCompile(`(?i)^\s*(sub)?totale?( (generale|complessivo|clienti|progetti|preventiv[oi]))?[-:\d\s\p{Zs}.,€%]*$`)
+var (
+	zipSignature = []byte("PK\x03\x04")
+	// compoundFileSignature starts an .xls file, and an encrypted .xlsx file.
+	compoundFileSignature = []byte("\xD0\xCF\x11\xE0")
 
-// table is a parsed CSV file. Its rows collect their errors in it.
+	// totalRow matches the text of a row that has only a label such as "Totale" and numbers.
+	totalRow = regexp.MustCompile(`(?i)^\s*((sub)?total[ei]?|tot\.)( (generale|complessivo|clienti|progetti|pratiche|commesse|preventiv[oi]))?[-:\d\s\p{Zs}.,€%]*$`)
+	// footerRow matches the text of a row that a program has added to its export.
+	footerRow = regexp.MustCompile(`(?i)^\s*((stampat|aggiornat|esportat|generat|elaborat)[oa] (il|al|da)|pag(ina|\.) \d|fonte:)`)
+
+	errRowLimit = errTooManyRows.withParameters(Parameters{"limit": maxRowCount})
+)
+
+// table is a parsed CSV file or sheet. Its rows collect their errors in it.
 type table struct {
-	header          header
-	rows            []*row
-	totalRowNumbers []int
-	errors          RowErrors
+	sheet  string
+	sheets []string
+	// delimiter is 0 for a workbook.
+	delimiter rune
+	header    header
+	rows      []*row
+	errors    Errors
+	// reportedColumns holds the columns that a new record was found to lack.
+	reportedColumns []*column
 }
 
-func parseTable(text string, columns []*column) (*table, error) {
-	header, err := findHeader(text, columns)
+// readContent fills the table from a file. It returns the last fault that prevents reading the rows as records, and
+// collects any others. After an error, the table holds what was found until then.
+func (t *table) readContent(content []byte, format Format, options Options) error {
+	matcher, err := newHeaderMatcher(format, options.FieldsByHeader)
+	switch {
+	case err != nil:
+	case len(content) > maxFileBytes:
+		err = errFileTooLarge.withParameters(Parameters{"megabytes": MaxFileMegabytes})
+	case bytes.HasPrefix(content, compoundFileSignature):
+		err = errUnsupportedFile
+	case bytes.HasPrefix(content, zipSignature):
+		err = t.readWorkbook(content, matcher, options.Sheet)
+	case options.Sheet != "":
+		err = errSheetOfCSV
+	default:
+		err = t.readCSV(content, matcher)
+	}
 	if err != nil {
-		return nil, err
+		return err
 	}
-	result := &table{header: header}
-	if err := result.readRows(); err != nil {
-		return nil, err
+	if faults := matcher.listFaults(t.header); len(faults) > 0 {
+		t.errors = faults[:len(faults)-1]
+		return faults[len(faults)-1]
 	}
-	if len(result.rows) == 0 && len(result.errors) == 0 {
-		return nil, fmt.Errorf("the file has no rows below the header in row %d", header.rowNumber)
+	if len(t.listRecordRows()) == 0 && len(t.errors) == 0 {
+		return errNoRows.withParameters(Parameters{"row": t.header.rowNumber})
 	}
-	result.rejectMisalignedRows()
-	return result, nil
+	return nil
 }
 
-func newCSVReader(text string, delimiter rune) *csv.Reader {
-	reader := csv.NewReader(strings.NewReader(text))
-	reader.Comma = delimiter
-	reader.FieldsPerRecord = -1
-	// The reader would also trim a tab delimiter, and so drop empty cells.
-	reader.TrimLeadingSpace = delimiter != '\t'
-	return reader
-}
-
-// readRows skips empty rows, totals and repetitions of the header.
-func (t *table) readRows() error {
-	reader := newCSVReader(t.header.body, t.header.delimiter)
-	// A line break inside a cell starts a line, but not a row.
-	lineOffset := t.header.rowNumber
-	for len(t.rows)+len(t.totalRowNumbers)+len(t.errors) <= maxRowCount {
-		cells, err := reader.Read()
-		if errors.Is(err, io.EOF) {
-			return nil
-		}
-		if parseError, ok := errors.AsType[*csv.ParseError](err); ok {
-			message := fmt.Sprintf(`cell %d has a misplaced or unclosed quotation mark: enclose the cell in " and double each " inside it`, len(cells)+1)
-			t.errors = append(t.errors, RowError{RowNumber: parseError.StartLine + lineOffset, Message: message})
-			continue
-		}
-		line, _ := reader.FieldPos(0)
-		rowNumber := line + lineOffset
-		for _, cell := range cells {
-			lineOffset -= strings.Count(cell, "\n")
-		}
-		cells = cleanCells(cells)
-		if totalRow.MatchString(strings.Join(cells, " ")) {
-			t.totalRowNumbers = append(t.totalRowNumbers, rowNumber)
-		} else if hasContent(cells) && !slices.Equal(cells, t.header.cells) {
-			t.rows = append(t.rows, &row{table: t, number: rowNumber, cells: cells})
-		}
+// addRow skips an empty row and a repetition of the header. flags is nil for a CSV file.
+func (t *table) addRow(rowNumber int, cells []string, flags []cellFlags) {
+	if countValues(cells) == 0 || slices.Equal(cells, t.header.cells) {
+		return
 	}
-	return fmt.Errorf("the file exceeds the limit of %d rows: split it", maxRowCount)
+	text := strings.Join(cells, " ")
+	if len(cells) > 1 && countValues(cells) == 1 && footerRow.MatchString(text) {
+		t.rejectRow(rowNumber, errFooter.withParameters(Parameters{"text": strings.TrimSpace(text)}))
+		return
+	}
+	t.rows = append(t.rows, &row{table: t, number: rowNumber, cells: cells, flags: flags, isTotal: totalRow.MatchString(text)})
 }
 
-// rejectMisalignedRows drops the rows that an unquoted delimiter has shifted, and lines without any delimiter, such as
-// a footer. Empty cells that end every row are padding.
-func (t *table) rejectMisalignedRows() {
-	headerLength := len(t.header.cells)
-	isPadded := !slices.ContainsFunc(t.rows, func(row *row) bool { return len(row.cells) <= headerLength })
-	t.rows = slices.DeleteFunc(t.rows, func(row *row) bool {
-		var message string
-		switch {
-		case len(row.cells) == 1 && headerLength > 1:
-			message = fmt.Sprintf("%.100q has no delimiter %q: delete the row, or add its other cells", row.cells[0], t.header.delimiter)
-		case len(row.cells) > headerLength && (!isPadded || hasContent(row.cells[headerLength:])):
-			message = fmt.Sprintf(`has %d cells, but the header has %d: enclose a cell that contains %q in "`, len(row.cells), headerLength, t.header.delimiter)
-		default:
-			return false
-		}
-		t.errors = append(t.errors, RowError{RowNumber: row.number, Message: message})
-		return true
-	})
+func (t *table) rejectRow(rowNumber int, fault Error) {
+	fault.RowNumber = rowNumber
+	t.errors = append(t.errors, fault)
 }
 
-// listIgnoredColumns names the columns that hold values but match no column of the format.
-func (t *table) listIgnoredColumns() []string {
-	hasValue := map[int]bool{}
+// listRecordRows returns the rows that are not totals.
+func (t *table) listRecordRows() []*row {
+	return slices.DeleteFunc(slices.Clone(t.rows), func(row *row) bool { return row.isTotal })
+}
+
+// listValues returns the cells of one column that are not empty, except those of totals.
+func (t *table) listValues(index int) []string {
+	var values []string
 	for _, row := range t.rows {
-		for index, cell := range row.cells {
-			hasValue[index] = hasValue[index] || cell != ""
+		if index < len(row.cells) && row.cells[index] != "" && !row.isTotal {
+			values = append(values, row.cells[index])
 		}
 	}
-	for _, index := range t.header.columnIndexes {
-		delete(hasValue, index)
-	}
-	var names []string
-	for index, cell := range t.header.cells {
-		if hasValue[index] {
-			names = append(names, cmp.Or(cell, fmt.Sprintf("column %d", index+1)))
-		}
-	}
-	return names
+	return values
 }
 
-// getErrors returns RowErrors, or nil if every row is valid.
+// listColumnMappings has an element for each cell of the header.
+func (t *table) listColumnMappings() []ColumnMapping {
+	mappings := make([]ColumnMapping, len(t.header.cells))
+	for index := range mappings {
+		mappings[index] = ColumnMapping{Header: t.header.getName(index), IsSkipped: slices.Contains(t.header.skippedIndexes, index)}
+	}
+	for source, indexes := range t.header.columnIndexes {
+		for _, index := range indexes {
+			mappings[index].Field = source.name
+		}
+	}
+	for _, row := range t.listRecordRows() {
+		for index, cell := range row.cells[:min(len(row.cells), len(mappings))] {
+			mappings[index].SampleValue = cmp.Or(mappings[index].SampleValue, cell)
+		}
+	}
+	return mappings
+}
+
+// getErrors returns Errors, or nil if every row is valid.
 func (t *table) getErrors() error {
 	if len(t.errors) == 0 {
 		return nil
 	}
-	slices.SortStableFunc(t.errors, func(a, b RowError) int { return cmp.Compare(a.RowNumber, b.RowNumber) })
+	slices.SortStableFunc(t.errors, func(a, b Error) int { return cmp.Compare(a.RowNumber, b.RowNumber) })
 	return t.errors
 }
 
-// cleanCells trims white space and invisible characters, and composes accents.
+// cleanCells trims white space and invisible characters, replaces no-break spaces, and composes accents.
 func cleanCells(cells []string) []string {
 	for index, cell := range cells {
-		cells[index] = norm.NFC.String(strings.TrimFunc(cell, func(character rune) bool {
+		cells[index] = norm.NFC.String(strings.TrimFunc(strings.ReplaceAll(cell, "\u00a0", " "), func(character rune) bool {
 			return unicode.In(character, unicode.White_Space, unicode.Cf) || character == endOfFileMarker
 		}))
 	}
 	return cells
 }
 
-func hasContent(cells []string) bool {
-	return slices.ContainsFunc(cells, func(cell string) bool { return cell != "" })
+// countValues returns the number of cells that are not empty.
+func countValues(cells []string) int {
+	count := 0
+	for _, cell := range cells {
+		if cell != "" {
+			count++
+		}
+	}
+	return count
 }

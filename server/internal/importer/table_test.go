@@ -43,6 +43,7 @@ func TestFileVariationsEqualCleanFile(t *testing.T) {
 		"UTF-8 with BOM":        "\ufeff" + clean,
 		"UTF-16 with BOM":       encodeText(t, unicode.UTF16(unicode.LittleEndian, unicode.UseBOM), clean),
 		"decomposed accents":    norm.NFD.String(clean),
+		"no-break spaces":       replaceText(clean, " ", "\u00a0"),
 		"CRLF":                  replaceText(clean, "\n", "\r\n"),
 		"CR":                    replaceText(clean, "\n", "\r"),
 		"empty rows":            "\n" + replaceText(semicolons, "\n", "\n\n;;;;;;;\n"),
@@ -54,10 +55,10 @@ func TestFileVariationsEqualCleanFile(t *testing.T) {
 		"repeated header":       replaceText(clean, "99.99\n", "99.99\n"+cleanHeader+"\n"),
 	} {
 		t.Run(name, func(t *testing.T) {
-			summary, err := f.importLines(Quotes, content)
+			actual, err := f.importLines(Quotes, content)
 
 			require.NoError(t, err)
-			assert.Equal(t, Summary{UnchangedCount: 2}, summary)
+			assert.Equal(t, summary{UnchangedCount: 2}, actual)
 		})
 	}
 }
@@ -65,9 +66,9 @@ func TestFileVariationsEqualCleanFile(t *testing.T) {
 func TestTotalRowIsSkipped(t *testing.T) {
 	t.Parallel()
 
-	summary := newFixture(t).mustImport(Clients, "name;phone", "Totale Impianti S.r.l.;051 555", "Totale clienti:;1")
+	actual := newFixture(t).mustImport(Clients, "name;phone", "Totale Impianti S.r.l.;051 555", "Totale clienti:;1")
 
-	assert.Equal(t, Summary{CreatedCount: 1, TotalRowNumbers: []int{3}}, summary)
+	assert.Equal(t, summary{CreatedCount: 1, TotalRowNumbers: []int{3}}, actual)
 }
 
 func TestTruncatedRowKeepsStoredValues(t *testing.T) {
@@ -75,7 +76,7 @@ func TestTruncatedRowKeepsStoredValues(t *testing.T) {
 	f := newFixture(t)
 	f.mustImport(Clients, "name;phone;address", "Neri;051 555;Via Roma 1")
 
-	assert.Equal(t, Summary{UnchangedCount: 1}, f.mustImport(Clients, "name;phone;address", "Neri;051 555"))
+	assert.Equal(t, summary{UnchangedCount: 1}, f.mustImport(Clients, "name;phone;address", "Neri;051 555"))
 }
 
 func TestDecodingConsidersWholeFile(t *testing.T) {
@@ -83,7 +84,7 @@ func TestDecodingConsidersWholeFile(t *testing.T) {
 
 	for name, content := range map[string]string{"UTF-8": expected, "Windows-1252": encodeText(t, charmap.Windows1252, expected)} {
 		t.Run(name, func(t *testing.T) {
-			actual, err := readText(strings.NewReader(content))
+			actual, err := decodeText([]byte(content))
 
 			require.NoError(t, err)
 			assert.Equal(t, expected, actual)
@@ -99,7 +100,7 @@ func TestSingleNonASCIICharacterSelectsEncoding(t *testing.T) {
 		}
 		expected := "name\nRossi" + string(character)
 		for _, content := range []string{expected, encodeText(t, charmap.Windows1252, expected)} {
-			actual, err := readText(strings.NewReader(content))
+			actual, err := decodeText([]byte(content))
 
 			require.NoError(t, err)
 			assert.Equal(t, expected, actual)
@@ -112,23 +113,26 @@ func TestUnusableFileNamesCause(t *testing.T) {
 	f := newFixture(t)
 
 	for name, test := range map[string]struct{ content, expected string }{
-		"xlsx":              {"PK\x03\x04\x14\x00", "spreadsheet workbook"},
-		"xls":               {"\xD0\xCF\x11\xE0\xA1\xB1\x1A\xE1", "spreadsheet workbook"},
-		"binary":            {"name\nRos\x00si", "line 2 contains NUL bytes"},
-		"oversized":         {strings.Repeat("x", maxCSVBytes+1), "exceeds the limit of 20 MB"},
-		"too many rows":     {"name" + strings.Repeat("\na", maxRowCount+1), "exceeds the limit of 200000 rows"},
-		"overlong header":   {"name" + strings.Repeat(";", maxHeaderBytes) + "phone\nNeri", "a header of at most 64 kB"},
-		"empty":             {"\n", "the file is empty"},
-		"no header":         {"Rossi;051", "expected the columns name"},
-		"no rows":           {"name\n\n", "no rows below the header in row 1"},
-		"missing column":    {"email;phone\na@studio.example;051", "the header in row 1 lacks the columns name"},
-		"duplicate column":  {"Nome;Partita IVA;Codice fiscale\nRossi;1;2", `"Partita IVA" and "Codice fiscale" in row 1 both mean taxId`},
-		"unquoted comma":    {"name,address,phone\nRossi,Via Roma, 1,\nNeri,,", "row 2: has 4 cells, but the header has 3"},
-		"unclosed quote":    {"name;address\nRossi;\"Via Roma\nNeri;Via Po", "row 2: cell 2 has a misplaced or unclosed quotation mark"},
-		"invalid byte":      {"\ufeffname\nNiccol\xf2 Neri", "contains an undecodable or control character"},
-		"control character": {"name\n\x1b[32mNeri", "contains an undecodable or control character"},
-		"footer":            {"name;phone\nNeri;051\nStampato il 31/12/2026", `row 3: "Stampato il 31/12/2026" has no delimiter ';'`},
-		"overlong cell":     {"name\n" + strings.Repeat("x", 501), "is longer than 500 characters"},
+		"truncated xlsx":                     {"PK\x03\x04\x14\x00", "the file is unreadable"},
+		"xls":                                {"\xD0\xCF\x11\xE0\xA1\xB1\x1A\xE1", "convert it to .xlsx"},
+		"binary":                             {"name\nRos\x00si", "line 2 contains NUL bytes"},
+		"oversized":                          {strings.Repeat("x", maxFileBytes+1), "exceeds the limit of 20 MB"},
+		"too many rows":                      {"name" + strings.Repeat("\na", maxRowCount+1), "exceeds the limit of 200000 rows"},
+		"overlong header":                    {"name" + strings.Repeat(";", maxHeaderBytes) + "phone\nNeri", "a header of at most 64 kB"},
+		"empty":                              {"\n", "the file is empty"},
+		"no header":                          {"Rossi;051", "expected the columns name"},
+		"no rows":                            {"name\n\n", "no rows below the header in row 1"},
+		"missing column":                     {"email;phone\na@studio.example;051", "the header in row 1 lacks the columns name"},
+		"duplicate column":                   {"Nome;C.F.;Codice fiscale\nRossi;1;2", `"C.F." and "Codice fiscale" in row 1 both mean taxId`},
+		"unquoted comma":                     {"name,address,phone\nRossi,Via Roma, 1,\nNeri,,", "row 2: has 4 cells, but the header has 3"},
+		"unclosed quote":                     {"name;address\nRossi;\"Via Roma\nNeri;Via Po", "row 2: cell 2 has a misplaced or unclosed quotation mark"},
+		"invalid byte":                       {"\ufeffname\nNiccol\xf2 Neri", "contains an undecodable or control character"},
+		"control character":                  {"name\n\x1b[32mNeri", "contains an undecodable or control character"},
+		"footer":                             {"name;phone\nNeri;051\nStampato il 31/12/2026", `row 3: "Stampato il 31/12/2026" has no delimiter ';'`},
+		"padded footer":                      {"name;phone\nNeri;051\nStampato il 31/12/2026;", "is a footer"},
+		"formula error":                      {"name;phone\nNeri;#RIF!", "is a formula without a valid result"},
+		"inch mark before an unclosed quote": {"name;address\nTubi 3\";\"Via Roma\nNeri;Via Po", "row 2: cell 1 has a misplaced or unclosed quotation mark"},
+		"overlong cell":                      {"name\n" + strings.Repeat("x", 501), "is longer than 500 characters"},
 	} {
 		t.Run(name, func(t *testing.T) {
 			_, err := f.importLines(Clients, test.content)

@@ -1,0 +1,53 @@
+package importer
+
+import (
+	"regexp"
+	"strings"
+)
+
+const postalCodeLength = 5
+
+var (
+	addressStreetNumber = &column{name: "streetNumber", isOptional: true, aliases: []string{"civico", "ncivico", "nrcivico", "numerocivico", "civ", "nciv"}}
+	addressPostalCode   = &column{name: "postalCode", isOptional: true, aliases: []string{"cap", "codicepostale", "zip"}}
+	addressLocality     = &column{name: "locality", isOptional: true, aliases: []string{"frazione"}, weakAliases: []string{"localita"}}
+	addressTown         = &column{name: "town", isOptional: true, weakAliases: []string{"comune", "citta", "city", "localita", "paese", "luogo"}}
+	addressProvince     = &column{name: "province", isOptional: true, aliases: []string{"provincia", "prov", "pr", "siglaprovincia"}}
+
+	// addressPartColumns has the town before the locality, so that "Località" is the town unless there is another.
+	addressPartColumns = []*column{addressStreetNumber, addressPostalCode, addressTown, addressLocality, addressProvince}
+
+	unpaddedPostalCode = regexp.MustCompile(`^\d{2,4}$`)
+	provinceSuffix     = regexp.MustCompile(` ?\(\pL+\)$`)
+	// streetEnd matches a text after which a town can follow, unlike "Via " in "Via Imola".
+	streetEnd = regexp.MustCompile(`[-,\d]\pL? $|,$|^$`)
+)
+
+// completeAddress appends the row's other address columns to street, as in "Via Roma 1, 40100 Bologna (BO)".
+// A street that already ends with the town is complete.
+func completeAddress(row *row, street string) string {
+	town := row.readText(addressTown)
+	beforeTown, hasTown := strings.CutSuffix(provinceSuffix.ReplaceAllString(normalizeKey(street), ""), provinceSuffix.ReplaceAllString(normalizeKey(town), ""))
+	if town != "" && hasTown && streetEnd.MatchString(beforeTown) {
+		return street
+	}
+	postalCode := row.readText(addressPostalCode)
+	if unpaddedPostalCode.MatchString(postalCode) {
+		postalCode = padDigits(postalCode, postalCodeLength)
+	}
+	province := strings.Trim(row.readText(addressProvince), "()")
+	if len(province) == 2 {
+		province = strings.ToUpper(province)
+	}
+	if province != "" {
+		province = "(" + province + ")"
+	}
+	if strings.HasSuffix(joinTexts(" ", street, town), province) {
+		province = ""
+	}
+	if strings.Contains(street, postalCode) {
+		postalCode = ""
+	}
+	street = joinTexts(" ", street, row.readText(addressStreetNumber))
+	return joinTexts(listSeparator, street, row.readText(addressLocality), joinTexts(" ", postalCode, town, province))
+}

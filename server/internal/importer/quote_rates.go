@@ -1,0 +1,168 @@
+package importer
+
+import (
+	"regexp"
+	"slices"
+	"strings"
+
+	"github.com/shopspring/decimal"
+
+	"squadra/server/internal/model"
+)
+
+var (
+	// usualPercentages are the rates that Italian law has or had. Under a header such as "IVA", any other bare number is
+	// more probably an amount.
+	usualPercentages = map[*column][]string{
+		quoteVATRate:          {"0", "4", "5", "10", "20", "21", "22"},
+		quoteContributionRate: {"0", "2", "4", "5"},
+		quoteWithholdingRate:  {"0", "4", "20", "23"},
+	}
+
+	// article15 matches the law that puts advanced expenses outside VAT. N1 is its code in an electronic invoice.
+	article15 = regexp.MustCompile(`(?i)art(icolo|\.)?[\s\p{Zs}]*15\b|^n1$`)
+	// zeroRate matches the normalized text of a fee without VAT, or of a rate that does not apply.
+	zeroRate = regexp.MustCompile(`^(0|iva)?(esent|esart|esenzione|nonimp|nonsogg|fuoricampo|fc(iva)?$|ni$|n[2-7]|(regime)?forfet|reversecharge|inversionecontabile|no$|nessuna$)`)
+	// rateLabel matches the name of the tax before a rate, as in "IVA 22%".
+	rateLabel = regexp.MustCompile(`(?i)^(iva|cassa|inarcassa) +`)
+
+	lineKinds = map[model.QuoteLineKind][]string{
+		model.QuoteLineFee:     {"fee", "onorario", "compenso", "prestazione"},
+		model.QuoteLineExpense: {"expense", "anticipazione", "anticipazioni", "spesaanticipata", "speseanticipate", "art15"},
+	}
+)
+
+// readRate returns false for an empty or invalid cell.
+func readRate(row *row, source *column) (decimal.Decimal, bool) {
+	return readValue(row, source, func(text string) (decimal.Decimal, error) {
+		if !strings.HasSuffix(text, "%") && zeroRate.MatchString(normalizeLabel(text)) {
+			return decimal.Zero, nil
+		}
+		rate, err := parseRate(rateLabel.ReplaceAllString(text, ""))
+		switch {
+		case hasEuroUnit(text):
+			return decimal.Decimal{}, errUnusualRate
+		case err != nil || strings.HasSuffix(text, "%") || slices.Contains(usualPercentages[source], rate.Shift(2).String()):
+			return rate, err
+		}
+		label := parseHeaderLabel(row.table.header.getColumnName(source))
+		if !label.isPercentage && slices.Contains(source.weakAliases, label.name) {
+			return decimal.Decimal{}, errUnusualRate
+		}
+		return rate, nil
+	})
+}
+
+// readLineKind finds an expense by its kind, by art. 15 in its VAT cell or, if the row charges no VAT, in its description.
+func readLineKind(row *row) model.QuoteLineKind {
+	kind, hasKind := readValue(row, quoteKind, parseLineKind)
+	vatText := row.getCell(quoteVATRate)
+	switch {
+	case article15.MatchString(vatText):
+		if kind == model.QuoteLineFee {
+			row.reject(quoteKind, errFeeOutsideVAT)
+		}
+		return model.QuoteLineExpense
+	case hasKind:
+		return kind
+	case article15.MatchString(row.getCell(quoteDescription)):
+		if rate, err := parseRate(vatText); err != nil || rate.IsZero() || row.getFlags(quoteVATRate).isMerged {
+			return model.QuoteLineExpense
+		}
+	}
+	return model.QuoteLineFee
+}
+
+func parseLineKind(text string) (model.QuoteLineKind, error) {
+	for kind, names := range lineKinds {
+		if slices.Contains(names, normalizeLabel(text)) {
+			return kind, nil
+		}
+	}
+	return "", errInvalidKind
+}
+
+// readQuoteRate returns the rate that the fee rows of a quote agree on, or stored if the file does not give one.
+// A cell can be left empty only as a whole block below the first row, as a merged cell is in a CSV file.
+func readQuoteRate(rows []quoteRow, source *column, stored decimal.Decimal) decimal.Decimal {
+	feeRows := slices.DeleteFunc(slices.Clone(rows), func(candidate quoteRow) bool { return candidate.kind == model.QuoteLineExpense })
+	if len(feeRows) == 0 {
+		return readExpenseQuoteRate(rows[0].row, source, stored)
+	}
+	firstRow := feeRows[0]
+	if !firstRow.hasCell(source) {
+		return stored
+	}
+	isRepeated := slices.ContainsFunc(feeRows[1:], func(other quoteRow) bool { return other.getCell(source) != "" && !other.getFlags(source).isMerged })
+	quoteRate, isValid := readRate(firstRow.row, source)
+	if source == quoteVATRate && firstRow.getCell(source) == "" {
+		firstRow.reject(source, errEmptyCell)
+		return quoteRate
+	}
+	mismatch := errQuoteRowsDiffer
+	if source == quoteVATRate {
+		mismatch = errMixedVATRates
+	}
+	for _, other := range feeRows[1:] {
+		text := other.getCell(source)
+		isInherited := text == "" && !isRepeated && !other.hasNullMarker(source) && other.getCell(quoteIssuedAt) == ""
+		if isInherited || text == firstRow.getCell(source) {
+			continue
+		}
+		if rate, _ := readRate(other.row, source); !rate.Equal(quoteRate) && (isValid || firstRow.getCell(source) == "") {
+			other.reject(source, mismatch.withParameters(Parameters{"otherValue": firstRow.getCell(source), "otherRow": firstRow.number}))
+		}
+	}
+	return quoteRate
+}
+
+// readExpenseQuoteRate reads the rate of a quote that has only expenses, and so needs none.
+func readExpenseQuoteRate(row *row, source *column, stored decimal.Decimal) decimal.Decimal {
+	if rate, err := parseRate(row.getCell(source)); err == nil {
+		return rate
+	}
+	return stored
+}
+
+// deriveRates sets each rate that the file gives only as amounts. VAT comes after the contribution, which it taxes.
+func (p lineParser) deriveRates(quote *model.Quote, rows []quoteRow) {
+	p.deriveRate(quote, rows, quoteContributionRate, &quote.ContributionRate)
+	p.deriveRate(quote, rows, quoteVATRate, &quote.VatRate)
+	p.deriveRate(quote, rows, quoteWithholdingRate, &quote.WithholdingRate)
+}
+
+// deriveRate sets rate, a field of quote, to the only usual one that gives the first amount of a fee row, for the row or
+// for the quote. It keeps a rate that already does. checkAmountColumns then checks the other rows.
+func (p lineParser) deriveRate(quote *model.Quote, rows []quoteRow, source *column, rate *decimal.Decimal) {
+	header, amountColumn := rows[0].table.header, source.amountColumn
+	if header.hasColumn(source) || !header.hasColumn(amountColumn) {
+		return
+	}
+	index := slices.IndexFunc(rows, func(candidate quoteRow) bool {
+		return candidate.kind == model.QuoteLineFee && candidate.getCell(amountColumn) != "" && !candidate.lines[0].UnitPrice.IsZero()
+	})
+	if index < 0 {
+		if *rate = decimal.Zero; source == quoteVATRate && !quote.ComputeTotals().Fee.IsZero() && !rows[0].hasNullMarker(amountColumn) {
+			rows[0].reject(amountColumn, errEmptyCell)
+		}
+		return
+	}
+	stated, isValid := p.money.readAmount(rows[index].row, amountColumn)
+	givesAmount := func() bool {
+		return containsNear(append(listMeanings(amountColumn, computeRowTotals(*quote, rows[index])), listMeanings(amountColumn, quote.ComputeTotals())...), stated)
+	}
+	if !isValid || givesAmount() {
+		return
+	}
+	var matches []decimal.Decimal
+	for _, percentage := range usualPercentages[source] {
+		if *rate = decimal.RequireFromString(percentage).Shift(-2); givesAmount() {
+			matches = append(matches, *rate)
+		}
+	}
+	if len(matches) != 1 {
+		rows[index].reject(amountColumn, errAmountWithoutRate.withParameters(Parameters{"field": source.name}))
+		return
+	}
+	*rate = matches[0]
+}

@@ -1,0 +1,103 @@
+package importer
+
+import (
+	"math"
+	"regexp"
+	"strconv"
+	"strings"
+	"time"
+
+	"github.com/shopspring/decimal"
+	"github.com/xuri/excelize/v2"
+)
+
+// significantDigits is the precision of a spreadsheet. The digits beyond it are binary rounding errors.
+const significantDigits = 15
+
+var (
+	// formatLiteral matches the parts of a number format that do not describe the value: text, padding, colours and locales.
+	formatLiteral = regexp.MustCompile(`"[^"]*"|\[[^\]]*\]|[\\_*].`)
+	// builtInFormats holds the formats of ECMA-376 that decide what a value is.
+	builtInFormats = map[int]string{9: "0%", 10: "0.00%", 14: "d/m/y", 15: "d-mmm-y", 16: "d-mmm", 17: "mmm-y", 22: "d/m/y h:mm"}
+)
+
+// numberFormat is what a cell's format says about its value.
+type numberFormat struct {
+	isDate       bool
+	isPercentage bool
+	isEuro       bool
+	// minDigitCount is set by a format such as "000", with which a code keeps its leading zeros.
+	minDigitCount int
+}
+
+// numberConverter writes the numeric cells of a workbook as text, with a decimal point and without grouping.
+type numberConverter struct {
+	file           *excelize.File
+	isDate1904     bool
+	formatsByStyle map[int]numberFormat
+}
+
+func newNumberConverter(file *excelize.File) (*numberConverter, error) {
+	properties, err := file.GetWorkbookProps()
+	return &numberConverter{file: file, isDate1904: dereference(properties.Date1904), formatsByStyle: map[int]numberFormat{}}, err
+}
+
+func (c *numberConverter) convertNumber(rawValue string, styleIndex int) string {
+	value, err := strconv.ParseFloat(rawValue, 64)
+	if err != nil || math.IsInf(value, 0) || math.IsNaN(value) {
+		return rawValue
+	}
+	number := decimal.RequireFromString(strconv.FormatFloat(value, 'e', significantDigits-1, 64))
+	format := c.getFormat(styleIndex)
+	switch {
+	case format.isDate:
+		date, err := excelize.ExcelDateToTime(value, c.isDate1904)
+		if err != nil || value < 1 {
+			return rawValue
+		}
+		return date.Format(time.DateOnly)
+	case format.isPercentage:
+		return number.Shift(2).String() + "%"
+	case format.isEuro:
+		return number.String() + " €"
+	case number.IsInteger() && !number.IsNegative():
+		return padDigits(number.String(), format.minDigitCount)
+	default:
+		return number.String()
+	}
+}
+
+func (c *numberConverter) getFormat(styleIndex int) numberFormat {
+	format, isCached := c.formatsByStyle[styleIndex]
+	if isCached {
+		return format
+	}
+	// A workbook without styles has only general numbers.
+	if style, err := c.file.GetStyle(styleIndex); err == nil {
+		code := builtInFormats[style.NumFmt]
+		if style.CustomNumFmt != nil {
+			code = *style.CustomNumFmt
+		}
+		format = parseNumberFormat(code)
+	}
+	c.formatsByStyle[styleIndex] = format
+	return format
+}
+
+func parseNumberFormat(code string) numberFormat {
+	symbols := strings.ToLower(formatLiteral.ReplaceAllString(code, ""))
+	format := numberFormat{
+		isDate:       strings.ContainsAny(symbols, "dy") && !strings.ContainsAny(symbols, "0#") && symbols != "standard",
+		isPercentage: strings.Contains(symbols, "%"),
+		isEuro:       strings.Contains(code, "€"),
+	}
+	if strings.Trim(code, "0") == "" {
+		format.minDigitCount = len(code)
+	}
+	return format
+}
+
+// padDigits restores the leading zeros of number.
+func padDigits(number string, length int) string {
+	return strings.Repeat("0", max(0, length-len(number))) + number
+}
