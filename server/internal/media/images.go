@@ -43,7 +43,7 @@ func checkImageSize(size image.Point) error {
 	return nil
 }
 
-// estimateDecodeBytes returns the memory that decodeImage needs, and whether that is the way to convert the source.
+// estimateDecodeBytes returns the memory that decodeImage needs, and whether that is within the limits of this process.
 func (s source) estimateDecodeBytes() (byteCount int, isDecodable bool) {
 	if s.imageFormat != imagemeta.JPEG && s.imageFormat != imagemeta.PNG {
 		return 0, false
@@ -115,10 +115,6 @@ func convertDecodeError(err error) error {
 	return newConversionError(model.PreviewUnreadable, "decode image: %v", err)
 }
 
-func newReader(source io.ReaderAt) *io.SectionReader {
-	return io.NewSectionReader(source, 0, math.MaxInt64)
-}
-
 func newBufferedReader(source io.ReaderAt) io.Reader {
-	return bufio.NewReader(newReader(source))
+	return bufio.NewReader(io.NewSectionReader(source, 0, math.MaxInt64))
 }

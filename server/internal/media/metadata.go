@@ -1,6 +1,7 @@
 package media
 
 import (
+	"encoding/binary"
 	"image"
 	"io"
 	"slices"
@@ -37,11 +38,43 @@ type metadata struct {
 	utcOffset   string
 }
 
-func readMetadata(source io.ReaderAt, imageFormat imagemeta.ImageFormat) metadata {
+// readMetadata needs the true size of content, because the decoder seeks to its end.
+func readMetadata(content *io.SectionReader, imageFormat imagemeta.ImageFormat) metadata {
+	result := decodeMetadata(content, imageFormat)
+	if imageFormat != imagemeta.WebP {
+		return result
+	}
+	if exif := findPrefixedWebPEXIF(content); exif != nil {
+		size := result.size
+		result = decodeMetadata(exif, imagemeta.TIFF)
+		result.size = size
+	}
+	return result
+}
+
+// findPrefixedWebPEXIF returns the TIFF structure of an EXIF chunk that starts as in a JPEG, or nil. libvips writes
+// such chunks, and imagemeta skips them.
+func findPrefixedWebPEXIF(content io.ReaderAt) *io.SectionReader {
+	const fileHeaderBytes, chunkHeaderBytes, prefix = 12, 8, "Exif\x00\x00"
+	for offset := int64(fileHeaderBytes); ; {
+		start := readBytes(content, offset, chunkHeaderBytes+int64(len(prefix)))
+		if start == nil {
+			return nil
+		}
+		length := int64(binary.LittleEndian.Uint32(start[4:]))
+		if string(start[:4]) == "EXIF" && string(start[chunkHeaderBytes:]) == prefix {
+			return io.NewSectionReader(content, offset+int64(len(start)), max(0, length-int64(len(prefix))))
+		}
+		// A chunk is padded to an even length.
+		offset += chunkHeaderBytes + length + length%2
+	}
+}
+
+func decodeMetadata(content io.ReadSeeker, imageFormat imagemeta.ImageFormat) metadata {
 	var result metadata
 	// An image with corrupt metadata is shown with what precedes the error.
 	decoded, _ := imagemeta.Decode(imagemeta.Options{
-		R:           newReader(source),
+		R:           content,
 		ImageFormat: imageFormat,
 		Sources:     imagemeta.EXIF | imagemeta.CONFIG,
 		ShouldHandleTag: func(tag imagemeta.TagInfo) bool {

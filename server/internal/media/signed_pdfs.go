@@ -5,7 +5,6 @@ import (
 	"context"
 	"encoding/base64"
 	"fmt"
-	"io"
 	"regexp"
 	"runtime"
 
@@ -59,15 +58,11 @@ func (c *Converter) ensureSignedPDF(ctx context.Context, envelope source) (strin
 }
 
 func extractSignedPDF(envelope source) ([]byte, error) {
-	info, err := envelope.file.Stat()
-	if err != nil {
-		return nil, fmt.Errorf("stat %q: %w", envelope.storageKey, err)
+	if envelope.sizeBytes > maxEnvelopeBytes {
+		return nil, newConversionError(model.PreviewTooLarge, "signed envelope has %d bytes, expected at most %d", envelope.sizeBytes, maxEnvelopeBytes)
 	}
-	if info.Size() > maxEnvelopeBytes {
-		return nil, newConversionError(model.PreviewTooLarge, "signed envelope has %d bytes, expected at most %d", info.Size(), maxEnvelopeBytes)
-	}
-	content := make([]byte, info.Size())
-	if _, err := io.ReadFull(newReader(envelope.file), content); err != nil {
+	content := make([]byte, envelope.sizeBytes)
+	if _, err := envelope.file.ReadAt(content, 0); err != nil {
 		return nil, fmt.Errorf("read %q: %w", envelope.storageKey, err)
 	}
 	for range maxEnvelopeDepth {

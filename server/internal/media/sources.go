@@ -3,6 +3,7 @@ package media
 import (
 	"context"
 	"errors"
+	"io"
 	"os"
 
 	"squadra/server/internal/model"
@@ -14,6 +15,7 @@ type source struct {
 	format
 	storageKey string
 	file       *os.File
+	sizeBytes  int64
 	// metadata is set for an image.
 	metadata metadata
 }
@@ -23,12 +25,16 @@ func (s *Storage) openSource(storageKey string) (source, error) {
 	if err != nil {
 		return source{}, err
 	}
-	result := source{storageKey: storageKey, file: file}
+	info, err := file.Stat()
+	if err != nil {
+		return source{}, errors.Join(err, file.Close())
+	}
+	result := source{storageKey: storageKey, file: file, sizeBytes: info.Size()}
 	if result.format, err = detectFormat(file); err != nil {
 		return source{}, errors.Join(err, file.Close())
 	}
 	if result.previewType == model.PreviewImage {
-		result.metadata = readMetadata(file, result.imageFormat)
+		result.metadata = readMetadata(io.NewSectionReader(file, 0, info.Size()), result.imageFormat)
 	}
 	return result, nil
 }

@@ -6,7 +6,6 @@ import (
 	"errors"
 	"fmt"
 	"io"
-	"math"
 	"os"
 	"os/exec"
 	"strconv"
@@ -55,7 +54,7 @@ func (c *Converter) runVips(input source, request vipsRequest) ([]byte, error) {
 	// vips reads a file in place, whereas it buffers a pipe.
 	command.Stdin = input.file
 	if input.pdfOffset > 0 {
-		command.Stdin = io.NewSectionReader(input.file, input.pdfOffset, math.MaxInt64-input.pdfOffset)
+		command.Stdin = io.NewSectionReader(input.file, input.pdfOffset, input.sizeBytes-input.pdfOffset)
 	}
 	output, err := command.Output()
 	if err != nil {
