@@ -91,6 +91,7 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"listQuotes":           {method: http.MethodGet, path: "/quotes", isCollection: true},
 		"listQuotes project":   {method: http.MethodGet, path: "/quotes?projectId=" + project},
 		"getQuote":             {method: http.MethodGet, path: "/quotes/" + quoteID.String()},
+		"getQuotePdf":          {method: http.MethodGet, path: "/quotes/" + quoteID.String() + "/pdf"},
 		"listFolders":          {method: http.MethodGet, path: "/folders?projectId=" + project},
 		"listFiles":            {method: http.MethodGet, path: "/files?folderId=" + folder},
 		"listFiles project":    {method: http.MethodGet, path: "/files?projectId=" + project},

@@ -33,6 +33,9 @@ var (
 	studioStyle            = textStyle{font: semiboldFont, pointSize: 12, color: textColor}
 	studioWithoutLogoStyle = textStyle{font: semiboldFont, pointSize: 15, color: textColor}
 	titleStyle             = textStyle{font: semiboldFont, pointSize: 20, color: textColor}
+	subtitleStyle          = textStyle{font: regularFont, pointSize: 11, color: mutedColor}
+	totalStyle             = textStyle{font: semiboldFont, pointSize: 12, color: textColor}
+	strongValueStyle       = textStyle{font: semiboldFont, pointSize: 11, color: textColor}
 	labelStyle             = textStyle{font: semiboldFont, pointSize: 7, color: mutedColor}
 	valueStyle             = textStyle{font: regularFont, pointSize: 10, color: textColor}
 	photoNumberStyle       = textStyle{font: semiboldFont, pointSize: 9.5, color: textColor}
@@ -40,6 +43,7 @@ var (
 	detailStyle            = textStyle{font: regularFont, pointSize: 8, color: mutedColor}
 
 	strongRule = ruleStyle{thickness: 0.4, color: textColor}
+	mediumRule = ruleStyle{thickness: 0.2, color: textColor}
 	lightRule  = ruleStyle{thickness: 0.15, color: borderColor}
 )
 

@@ -13,6 +13,7 @@ type translation struct {
 	languageTag    string
 	dateLayout     string
 	dateTimeLayout string
+	quote          quoteTranslation
 
 	project string
 	client  string
@@ -35,6 +36,7 @@ var italian = translation{
 	languageTag:    "it-IT",
 	dateLayout:     "02/01/2006",
 	dateTimeLayout: "02/01/2006, 15:04",
+	quote:          italianQuote,
 
 	project: "Pratica",
 	client:  "Committente",
@@ -57,6 +59,7 @@ var english = translation{
 	languageTag:    "en-GB",
 	dateLayout:     "2 January 2006",
 	dateTimeLayout: "2 Jan 2006, 15:04",
+	quote:          englishQuote,
 
 	project: "Project",
 	client:  "Client",
