@@ -21,8 +21,8 @@ func newImportFilesCommand(environment map[string]string) *cobra.Command {
 	return &cobra.Command{
 		Use:   "files DIRECTORY",
 		Short: "Copy directory trees into the folders of projects",
-		Long: "Copy each subdirectory of DIRECTORY into the project whose code it is named after. It needs MEDIA_DIRECTORY.\n" +
-			"Run it again to resume: it skips what it has already copied, restores copies that were lost, and never overwrites a file.",
+		Long: "Copy each subdirectory of DIRECTORY into the project whose code its name begins with. It needs MEDIA_DIRECTORY.\n" +
+			"Run it again to resume: it skips what it has already copied, restores copies that were lost, and adds changed files as versions.",
 		Args: requireOnePath,
 		RunE: runWithMediaDirectory(environment, importFiles),
 	}
@@ -40,10 +40,21 @@ func importFiles(command *cobra.Command, arguments []string, dataStore *store.St
 	}
 	defer storage.Close()
 
-	throttle := rate.Sometimes{Interval: progressInterval}
-	fileImporter := importer.FileImporter{Store: dataStore, Storage: storage, ReportProgress: func(processedCount, totalCount int) {
-		throttle.Do(func() { command.PrintErrf("%d of %d files\n", processedCount, totalCount) })
-	}}
+	scanThrottle, copyThrottle := rate.Sometimes{Interval: progressInterval}, rate.Sometimes{Interval: progressInterval}
+	// The first call always runs, and a short scan needs no progress.
+	scanThrottle.Do(func() {})
+	fileImporter := importer.FileImporter{
+		Store:   dataStore,
+		Storage: storage,
+		ReportScan: func(fileCount int) {
+			scanThrottle.Do(func() { command.PrintErrf("Listing the source: %d files so far\n", fileCount) })
+		},
+		ReportProgress: func(processedCount, totalCount int) {
+			copyThrottle.Do(func() {
+				command.PrintErrf("%d of %d files\n", processedCount, totalCount)
+			})
+		},
+	}
 	report, err := fileImporter.ImportFiles(command.Context(), source.FS())
 	printFileReport(command, report)
 	if err != nil {
@@ -58,6 +69,12 @@ func importFiles(command *cobra.Command, arguments []string, dataStore *store.St
 func printFileReport(command *cobra.Command, report importer.FileReport) {
 	for _, rename := range report.Renames {
 		command.Printf("Stored %q as %q: the name was in use\n", rename.Path, rename.StoredName)
+	}
+	for _, path := range report.NewVersionPaths {
+		command.Printf("Stored %q as a new version\n", path)
+	}
+	for _, move := range report.Moves {
+		command.Printf("Skipped %q: it was imported as %q\n", move.Path, move.FormerPath)
 	}
 	for _, path := range report.RepairedPaths {
 		command.Printf("Restored the missing content of %q\n", path)

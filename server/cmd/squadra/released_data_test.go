@@ -4,6 +4,7 @@ import (
 	"net/http"
 	"os"
 	"path/filepath"
+	"strings"
 	"testing"
 
 	"github.com/stretchr/testify/assert"
@@ -114,6 +115,33 @@ func TestReleasedImportIsNotRepeated(t *testing.T) {
 	output := released.mustRunCommand("import", "files", released.createSourceTree())
 
 	assert.Contains(t, output, "files: 0 copied, 5 already imported, 0 omitted.")
+}
+
+func TestChangedSourcesOfAReleasedImportBecomeVersions(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+	for relativePath := range released.SourceFiles {
+		released.SourceFiles[relativePath] += " revised"
+	}
+
+	output := released.mustRunCommand("import", "files", released.createSourceTree())
+
+	assert.Equal(t, 5, strings.Count(output, "as a new version"), output)
+}
+
+func TestReleasedImportFollowsFoldersChangedBeforeTheUpgrade(t *testing.T) {
+	t.Parallel()
+	released := loadReleasedInstallation(t)
+	_, err := released.connection.Exec(t.Context(),
+		"SET search_path = public; DELETE FROM folders WHERE name = 'Rilievi'; UPDATE folders SET name = 'Tavole' WHERE name = 'Disegni'")
+	require.NoError(t, err)
+	const folderQuery = "SELECT name FROM public.folders ORDER BY id"
+	expected := released.queryTexts(folderQuery)
+
+	output := released.mustRunCommand("import", "files", released.createSourceTree())
+
+	assert.Contains(t, output, "files: 0 copied, 5 already imported, 0 omitted.")
+	assert.Equal(t, expected, released.queryTexts(folderQuery))
 }
 
 func TestReleasedImportWithoutContentIsRepaired(t *testing.T) {

@@ -5,12 +5,14 @@ import (
 	"fmt"
 	"io/fs"
 	"path"
+	"regexp"
 	"slices"
 	"strings"
 	"unicode"
 	"unicode/utf8"
 
 	"github.com/google/uuid"
+	"golang.org/x/text/unicode/norm"
 
 	"squadra/server/internal/model"
 )
@@ -30,14 +32,19 @@ var (
 	// systemNames are the lowercase names that operating systems and file servers create for their own use.
 	systemNames = []string{
 		"thumbs.db", "ehthumbs.db", "desktop.ini", "$recycle.bin", "system volume information",
-		".ds_store", "__macosx", ".appledouble", ".trashes", ".spotlight-v100", ".fseventsd", ".temporaryitems", ".localized", "icon\r",
-		"@eadir", "#recycle", "lost+found",
+		".ds_store", "__macosx", ".trashes", ".localized", "icon\r",
+		"@eadir", "#recycle", "#snapshot", "@recycle", "@recently-snapshot", "@__thumb", "lost+found", ".nomedia",
 	}
 	// systemPrefixes start the names of AppleDouble files and of the lock files of Microsoft Office and LibreOffice.
 	systemPrefixes = []string{"._", "~$", ".~lock."}
 
 	// codeSeparatorReplacer lets the directory 2026-14 or 2026_14 stand for the code 2026/14, which no directory can be named.
 	codeSeparatorReplacer = strings.NewReplacer("/", "-", "_", "-")
+
+	// descriptionPattern matches what may follow a code in a normalized directory name. "-2" or "-b" would continue the code.
+	descriptionPattern = regexp.MustCompile(`^($|,? |-+ |-+\pL{2})`)
+	// repeatedCodePattern matches the suffixes that make the code of another project, as in "26-014 bis".
+	repeatedCodePattern = regexp.MustCompile(`^[ -]+(bis|ter|quater)($|\PL)`)
 
 	errSystemFile = errors.New("system file")
 )
@@ -55,16 +62,27 @@ func (o Omission) IsSystemFile() bool {
 
 // sourceEntry is a file or directory below the directory of a project.
 type sourceEntry struct {
-	projectID uuid.UUID
 	// path is relative to the source directory, so its first element is the project's directory.
 	path        string
 	isDirectory bool
+}
+
+// getName composes the accents that macOS stores decomposed.
+func (e sourceEntry) getName() string {
+	return norm.NFC.String(path.Base(e.path))
+}
+
+// getSourcePath returns the path below the project's directory, with composed accents.
+func (e sourceEntry) getSourcePath() string {
+	_, sourcePath, _ := strings.Cut(e.path, "/")
+	return norm.NFC.String(sourcePath)
 }
 
 // sourceTree lists the entries of a source directory.
 type sourceTree struct {
 	source        fs.FS
 	maxEntryCount int
+	reportScan    func(fileCount int)
 	// entriesByProject lists each directory before its content.
 	entriesByProject map[uuid.UUID][]sourceEntry
 	entryCount       int
@@ -72,13 +90,13 @@ type sourceTree struct {
 	omissions        []Omission
 }
 
-func scanSourceTree(source fs.FS, projects []model.Project, maxEntryCount int) (*sourceTree, error) {
+func scanSourceTree(source fs.FS, projects []model.Project, maxEntryCount int, reportScan func(fileCount int)) (*sourceTree, error) {
 	children, err := fs.ReadDir(source, ".")
 	if err != nil {
 		return nil, fmt.Errorf("read the source directory: %w", err)
 	}
 	projectsByCode := indexRecords(projects, func(project model.Project) string { return normalizeDirectoryCode(project.Code) })
-	tree := &sourceTree{source: source, maxEntryCount: maxEntryCount, entriesByProject: map[uuid.UUID][]sourceEntry{}}
+	tree := &sourceTree{source: source, maxEntryCount: maxEntryCount, reportScan: reportScan, entriesByProject: map[uuid.UUID][]sourceEntry{}}
 	for _, child := range children {
 		projectID, err := findProjectID(child, projectsByCode)
 		if err != nil {
@@ -97,6 +115,7 @@ func (t *sourceTree) scanDirectory(projectID uuid.UUID, directoryPath string) {
 	if t.exceedsLimit() {
 		return
 	}
+	t.reportScan(t.fileCount)
 	children, err := fs.ReadDir(t.source, directoryPath)
 	if err != nil {
 		t.omit(directoryPath, readError{err})
@@ -107,7 +126,7 @@ func (t *sourceTree) scanDirectory(projectID uuid.UUID, directoryPath string) {
 			t.omit(childPath, err)
 			continue
 		}
-		entry := sourceEntry{projectID: projectID, path: childPath, isDirectory: child.IsDir()}
+		entry := sourceEntry{path: childPath, isDirectory: child.IsDir()}
 		t.entriesByProject[projectID] = append(t.entriesByProject[projectID], entry)
 		t.entryCount++
 		if child.IsDir() {
@@ -130,8 +149,8 @@ func findProjectID(entry fs.DirEntry, projectsByCode map[string][]*model.Project
 	if err := validateEntry(entry, entry.Name()); err != nil {
 		return uuid.Nil, err
 	}
-	matches := projectsByCode[normalizeDirectoryCode(entry.Name())]
-	exactIndex := slices.IndexFunc(matches, func(project *model.Project) bool { return project.Code == entry.Name() })
+	matches := matchProjects(entry.Name(), projectsByCode)
+	exactIndex := slices.IndexFunc(matches, func(project *model.Project) bool { return strings.HasPrefix(entry.Name(), project.Code) })
 	switch {
 	case !entry.IsDir():
 		return uuid.Nil, errors.New("not inside a project's directory")
@@ -146,6 +165,18 @@ func findProjectID(entry fs.DirEntry, projectsByCode map[string][]*model.Project
 	}
 }
 
+// matchProjects returns the projects with the longest code that directoryName begins with, as in "26-014 Rossi".
+func matchProjects(directoryName string, projectsByCode map[string][]*model.Project) []*model.Project {
+	name := normalizeDirectoryCode(directoryName)
+	for length := len(name); length > 0; length-- {
+		code, description := name[:length], name[length:]
+		if matches := projectsByCode[code]; matches != nil && descriptionPattern.MatchString(description) && !repeatedCodePattern.MatchString(description) {
+			return matches
+		}
+	}
+	return nil
+}
+
 func normalizeDirectoryCode(code string) string {
 	return codeSeparatorReplacer.Replace(normalizeKey(code))
 }
@@ -155,7 +186,7 @@ func validateEntry(entry fs.DirEntry, entryPath string) error {
 	name := entry.Name()
 	hasPrefix := func(prefix string) bool { return strings.HasPrefix(name, prefix) }
 	switch {
-	case slices.Contains(systemNames, strings.ToLower(name)) || slices.ContainsFunc(systemPrefixes, hasPrefix):
+	case slices.Contains(systemNames, strings.ToLower(name)) || slices.ContainsFunc(systemPrefixes, hasPrefix) || (entry.IsDir() && hasPrefix(".")):
 		return errSystemFile
 	case !utf8.ValidString(name):
 		return errors.New("the name is not UTF-8: rename it")

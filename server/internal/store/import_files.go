@@ -15,11 +15,15 @@ import (
 // ImportedFile is one version of a source file.
 type ImportedFile struct {
 	ProjectID uuid.UUID
-	// SourcePath is relative to the project's source directory.
+	// SourcePath is relative to the project's source directory. Its Unicode normalization is insignificant,
+	// because it changes when an archive is copied between systems.
 	SourcePath string
 	SHA256     string
 	SizeBytes  int64
 	ModifiedAt time.Time
+	// StorageKey is empty if the stored file is unknown.
+	StorageKey string
+	ImportedAt time.Time
 }
 
 // ImportedContent is what an import stored under a key.
@@ -29,82 +33,98 @@ type ImportedContent struct {
 	SHA256     string
 }
 
-// IsFileImported reports whether a file with the path, size and modification time of source was imported.
-func (s *Store) IsFileImported(ctx context.Context, source ImportedFile) (bool, error) {
-	var rowCount int64
-	if err := s.queryImportedFiles(ctx, source).Count(&rowCount).Error; err != nil {
-		return false, fmt.Errorf("look up imported file %q: %w", source.SourcePath, err)
-	}
-	return rowCount > 0, nil
+// ImportDestination says where a source file goes.
+type ImportDestination struct {
+	// ReplacedStorageKey selects the file of the project that gets a new version, if this is its current content.
+	ReplacedStorageKey string
+	// FolderID otherwise receives a new file. Null selects the project's default folder.
+	FolderID uuid.NullUUID
 }
 
-// ListImportedContents returns the referenced content that was imported with the same bytes as source, into its project.
-func (s *Store) ListImportedContents(ctx context.Context, source ImportedFile) ([]ImportedContent, error) {
-	var contents []ImportedContent
-	err := s.queryImportedFiles(ctx, source).Select("imported_contents.*").
-		Joins("JOIN imported_contents USING (project_id, sha256)").
-		Where("EXISTS (SELECT FROM referenced_contents WHERE referenced_contents.storage_key = imported_contents.storage_key)").Find(&contents).Error
-	if err != nil {
-		return nil, fmt.Errorf("list imported content of %q: %w", source.SourcePath, err)
-	}
-	return contents, nil
+// ImportResult is the file that holds imported content. Its zero value means that the content was already imported.
+type ImportResult struct {
+	StoredName   string
+	IsNewVersion bool
 }
 
-func (s *Store) queryImportedFiles(ctx context.Context, source ImportedFile) *gorm.DB {
-	return s.db.WithContext(ctx).Table("imported_files").
-		Where("project_id = ? AND source_path = ?", source.ProjectID, source.SourcePath).
-		Where("size_bytes = ? AND modified_at = ?", source.SizeBytes, source.ModifiedAt)
+// ListImportedFiles returns every version that was imported into a project, the latest first.
+func (s *Store) ListImportedFiles(ctx context.Context, projectID uuid.UUID) ([]ImportedFile, error) {
+	query := s.db.WithContext(ctx).Where("project_id = ?", projectID).Order("imported_at DESC, modified_at DESC")
+	return listRecords[ImportedFile](query, "imported_files")
 }
 
-// EnsureFolder returns the ID of the named folder, and creates it if needed. A nil parentID selects the top level.
-func (s *Store) EnsureFolder(ctx context.Context, projectID uuid.UUID, parentID *uuid.UUID, name string) (uuid.UUID, error) {
-	folder := model.Folder{ID: uuid.New(), ProjectID: projectID, ParentID: parentID, Name: name}
-	if err := s.db.WithContext(ctx).Clauses(clause.OnConflict{DoNothing: true}).Create(&folder).Error; err != nil {
-		return uuid.Nil, fmt.Errorf("create folder %q in project %s: %w", name, projectID, err)
-	}
-	query := s.db.WithContext(ctx).Where("project_id = ? AND parent_id IS NOT DISTINCT FROM ? AND name = ?", projectID, parentID, name)
-	folder, err := takeRow[model.Folder](query, "folder", name)
-	return folder.ID, err
+// ListImportedContents returns the content that was imported into a project and is still in use.
+func (s *Store) ListImportedContents(ctx context.Context, projectID uuid.UUID) ([]ImportedContent, error) {
+	query := s.db.WithContext(ctx).Where("project_id = ?", projectID).
+		Where("EXISTS (SELECT FROM referenced_contents WHERE storage_key = imported_contents.storage_key)")
+	return listRecords[ImportedContent](query, "imported_contents")
 }
 
-// CreateImportedFile inserts file, in the project's default folder if folderID is nil, and returns its stored name.
-// It inserts nothing and returns "" if the same content was already imported from the same path.
-func (s *Store) CreateImportedFile(ctx context.Context, source ImportedFile, folderID *uuid.UUID, file model.File) (string, error) {
-	var storedName string
-	err := s.runWithoutActivity(ctx, func(transaction *Store) error {
-		isNew, err := transaction.recordImportedFile(ctx, source)
-		if err != nil || !isNew {
+// SaveImportedFile stores file, which has the content of source, at destination.
+func (s *Store) SaveImportedFile(ctx context.Context, source ImportedFile, destination ImportDestination, file model.File) (ImportResult, error) {
+	var result ImportResult
+	err := s.runWithoutActivity(ctx, func(transaction *Store) (err error) {
+		if result, err = transaction.writeImportedFile(ctx, source, destination, file); err != nil {
 			return err
 		}
-		destination := model.UploadDestination{ProjectID: file.ProjectID}
-		if folderID != nil {
-			destination.FolderID = uuid.NullUUID{UUID: *folderID, Valid: true}
+		values := rowValues{"modified_at": source.ModifiedAt, "imported_at": gorm.Expr("now()")}
+		if result.StoredName != "" {
+			values["storage_key"] = file.StorageKey
+			if err := transaction.db.Create(&ImportedContent{StorageKey: file.StorageKey, ProjectID: source.ProjectID, SHA256: source.SHA256}).Error; err != nil {
+				return err
+			}
 		}
-		if file.FolderID, err = transaction.lockDestinationFolder(ctx, destination); err != nil {
-			return err
-		}
-		if err := transaction.createFileWithUnusedName(ctx, file); err != nil {
-			return err
-		}
-		if err := transaction.db.Create(&ImportedContent{StorageKey: file.StorageKey, ProjectID: source.ProjectID, SHA256: source.SHA256}).Error; err != nil {
-			return err
-		}
-		return transaction.db.Table("files").Select("name").Where("id = ?", file.ID).Scan(&storedName).Error
+		return transaction.queryImportedPath(ctx, source).Where("sha256 = ?", source.SHA256).Updates(values).Error
 	})
 	if err != nil {
-		return "", fmt.Errorf("import file %q: %w", source.SourcePath, err)
+		return ImportResult{}, fmt.Errorf("import file %q: %w", source.SourcePath, err)
 	}
-	return storedName, nil
+	return result, nil
 }
 
-// recordImportedFile returns false if source differs from a recorded file only in its modification time or in the
-// Unicode normalization of its path, which both change when an archive is copied between systems.
-func (s *Store) recordImportedFile(ctx context.Context, source ImportedFile) (bool, error) {
-	result := s.db.WithContext(ctx).Clauses(clause.OnConflict{DoNothing: true}).Create(&source)
-	if result.Error != nil || result.RowsAffected > 0 {
-		return result.RowsAffected > 0, result.Error
+func (s *Store) writeImportedFile(ctx context.Context, source ImportedFile, destination ImportDestination, file model.File) (ImportResult, error) {
+	// The insert comes first, so that a concurrent import of the same version waits for this one.
+	insertion := s.db.Clauses(clause.OnConflict{DoNothing: true}).Create(&source)
+	if insertion.Error != nil {
+		return ImportResult{}, insertion.Error
 	}
-	return false, s.db.WithContext(ctx).Model(&ImportedFile{}).
-		Where("project_id = ? AND normalize(source_path) = normalize(?) AND sha256 = ?", source.ProjectID, source.SourcePath, source.SHA256).
-		Updates(map[string]any{"source_path": source.SourcePath, "modified_at": source.ModifiedAt}).Error
+	var replaced model.File
+	err := s.db.Select("id", "name").Clauses(clause.Locking{Strength: clause.LockingStrengthUpdate}).
+		Where("project_id = ? AND storage_key = ?", source.ProjectID, destination.ReplacedStorageKey).Find(&replaced).Error
+	if err != nil {
+		return ImportResult{}, err
+	}
+	if replaced.ID != uuid.Nil {
+		return ImportResult{StoredName: replaced.Name, IsNewVersion: true}, s.replaceFileContent(ctx, replaced.ID, file)
+	}
+	if insertion.RowsAffected == 0 {
+		return ImportResult{}, nil
+	}
+	file.FolderID, err = s.lockDestinationFolder(ctx, model.UploadDestination{ProjectID: source.ProjectID, FolderID: destination.FolderID})
+	if err != nil {
+		return ImportResult{}, err
+	}
+	if err := s.createFileWithUnusedName(ctx, file); err != nil {
+		return ImportResult{}, err
+	}
+	var result ImportResult
+	err = s.db.Table("files").Select("name").Where("id = ?", file.ID).Scan(&result.StoredName).Error
+	return result, err
+}
+
+// UpdateImportedFile records that version, with all others of its path, is now at sourcePath with the time modifiedAt.
+func (s *Store) UpdateImportedFile(ctx context.Context, version ImportedFile, sourcePath string, modifiedAt time.Time) error {
+	err := s.queryImportedPath(ctx, version).Updates(rowValues{
+		"source_path": sourcePath,
+		"modified_at": gorm.Expr("CASE sha256 WHEN ? THEN ? ELSE modified_at END", version.SHA256, modifiedAt),
+	}).Error
+	if err != nil {
+		return fmt.Errorf("update imported file %q: %w", version.SourcePath, err)
+	}
+	return nil
+}
+
+func (s *Store) queryImportedPath(ctx context.Context, source ImportedFile) *gorm.DB {
+	return s.db.WithContext(ctx).Table("imported_files").
+		Where("project_id = ? AND normalize(source_path) = normalize(?)", source.ProjectID, source.SourcePath)
 }
