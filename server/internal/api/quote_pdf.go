@@ -47,7 +47,7 @@ func (s *Server) loadQuoteDocument(ctx context.Context, viewer model.User, id uu
 	letterhead, err := s.loadLetterhead(ctx)
 	return report.QuoteDocument{
 		Letterhead: letterhead, Quote: quote, Project: project, Recipient: recipient,
-		Author: viewer, CreatedAt: time.Now().In(s.Config.Studio.TimeZone),
+		Author: viewer, CreatedAt: time.Now(),
 	}, err
 }
 
@@ -57,7 +57,9 @@ func (s *Server) loadRecipient(ctx context.Context, viewer model.User, quote mod
 		return report.Recipient{Name: quote.ClientName}, nil
 	}
 	client, err := s.Store.GetClient(ctx, viewer, quote.ClientID)
-	return report.Recipient{Name: client.Name, Address: getText(client.Address), TaxID: getText(client.TaxID)}, err
+	return report.Recipient{
+		Name: client.Name, Address: getText(client.Address), VatNumber: getText(client.VatNumber), TaxID: getText(client.TaxID),
+	}, err
 }
 
 func getText(text *string) string {

@@ -47,10 +47,11 @@ func TestQuotePDFHasTheDetailsOfAVisibleClientOnly(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)
 	member := server.SignInAsMember()
-	clientID := server.QueryID("INSERT INTO clients (name, address, tax_id) VALUES ('Impresa Verdi', 'Via Irnerio 5', '90000000002') RETURNING id")
+	clientID := server.QueryID(`INSERT INTO clients (name, address, vat_number, tax_id)
+		VALUES ('Impresa Verdi', 'Via Irnerio 5', '00000000001', '90000000002') RETURNING id`)
 	id := server.InsertQuote(apitest.Quote{ProjectID: server.InsertAssignedProject(member.ID), ClientID: &clientID})
 
-	assert.Contains(t, extractQuoteText(t, server.SignInAsAdmin(), id), "Impresa Verdi\nVia Irnerio 5\nC.F. 90000000002\n")
+	assert.Contains(t, extractQuoteText(t, server.SignInAsAdmin(), id), "Impresa Verdi\nVia Irnerio 5\nP. IVA 00000000001 · C.F. 90000000002\n")
 	assert.Contains(t, extractQuoteText(t, member, id), "Impresa Verdi\nDESCRIZIONE")
 }
 

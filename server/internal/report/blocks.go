@@ -3,7 +3,7 @@ package report
 import "slices"
 
 // maxUnbrokenLineCount is the length up to which a text stays on one page.
-const maxUnbrokenLineCount = 12
+const maxUnbrokenLineCount = 6
 
 // block is a part of a document that no page break divides.
 type block struct {

@@ -66,8 +66,7 @@ func (d document) newNotesBlocks(notes *string) []block {
 	if notes == nil || NormalizeText(*notes) == "" {
 		return nil
 	}
-	// The totals can end a page. The end of the notes goes with the signature, which thus never has a page of its own.
-	return append([]block{{height: sectionGap / 2}, d.newHeadingBlock(d.wording.quote.notes)},
+	return append([]block{newSpaceBlock(sectionGap / 2), d.newHeadingBlock(d.wording.quote.notes)},
 		d.newTextBlocks(*notes, captionStyle, contentLeft, contentWidth)...)
 }
 

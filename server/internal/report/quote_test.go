@@ -71,12 +71,19 @@ func TestQuoteHasARoundingRowWhenItsLinesDoNotAddUp(t *testing.T) {
 	assert.Contains(t, renderQuote(t, newQuoteDocument(line, line, line)).ExtractText(), "Arrotondamento -0,01 €\nImponibile 149,99 €")
 }
 
-func TestQuoteStatesOneNumberOnceWhenItIsBothTaxDetails(t *testing.T) {
+func TestQuoteLabelsTheClientsTaxDetails(t *testing.T) {
 	t.Parallel()
-	document := newQuoteDocument()
-	document.Recipient.VatNumber, document.Recipient.TaxID = "00000000001", "00000000001"
+	for expected, recipient := range map[string]report.Recipient{
+		"C.F. e P. IVA 00000000001": {VatNumber: "00000000001", TaxID: "00000000001"},
+		"P. IVA 00000000001":        {VatNumber: "00000000001"},
+		"C.F. NRENNA00A00A000A":     {TaxID: "NRENNA00A00A000A"},
+		"C.F./P. IVA 00000000001":   {TaxID: "00000000001"},
+	} {
+		document := newQuoteDocument()
+		document.Recipient = recipient
 
-	assert.Contains(t, renderQuote(t, document).ExtractText(), "Famiglia Neri\nC.F. e P. IVA 00000000001\n")
+		assert.Contains(t, renderQuote(t, document).ExtractText(), "COMMITTENTE\n"+expected+"\n")
+	}
 }
 
 func TestLongQuotePrintsEachLineOnce(t *testing.T) {

@@ -24,6 +24,7 @@ type translation struct {
 	vatNumber         string
 	taxID             string
 	vatNumberAndTaxID string
+	vatNumberOrTaxID  string
 
 	photoNumberFormat string
 	pageNumberFormat  string
@@ -47,6 +48,7 @@ var italian = translation{
 	vatNumber:         "P. IVA",
 	taxID:             "C.F.",
 	vatNumberAndTaxID: "C.F. e P. IVA",
+	vatNumberOrTaxID:  "C.F./P. IVA",
 
 	photoNumberFormat: "Foto %d",
 	pageNumberFormat:  "Pagina %d di %d",
@@ -70,6 +72,7 @@ var english = translation{
 	vatNumber:         "VAT no.",
 	taxID:             "Tax ID",
 	vatNumberAndTaxID: "Tax ID and VAT no.",
+	vatNumberOrTaxID:  "Tax ID/VAT no.",
 
 	photoNumberFormat: "Photo %d",
 	pageNumberFormat:  "Page %d of %d",
@@ -95,6 +98,11 @@ func (t translation) formatTaxDetails(vatNumber, taxID string) string {
 	}
 	if vatNumber == taxID {
 		return addLabel(t.vatNumberAndTaxID, vatNumber)
+	}
+	// A record with one identifier keeps it in taxID, and only that of a person is certainly a codice fiscale.
+	const personalTaxIDLength = 16
+	if vatNumber == "" && len(taxID) != personalTaxIDLength {
+		return addLabel(t.vatNumberOrTaxID, taxID)
 	}
 	return joinNonEmpty(" · ", addLabel(t.vatNumber, vatNumber), addLabel(t.taxID, taxID))
 }

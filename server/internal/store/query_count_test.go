@@ -35,6 +35,7 @@ var queryCountByRequest = map[string]int64{
 	"/clients/{clients}":             2,
 	"/quotes":                        2,
 	"/quotes?projectId={projects}":   3,
+	"/quotes/{quotes}/pdf":           5,
 	"/quotes/{quotes}":               2,
 
 	"/folders?projectId={projects}":                 3,

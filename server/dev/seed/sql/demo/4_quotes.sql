@@ -45,3 +45,15 @@ FROM (VALUES
   ('2025/064', 1, 'Progetto delle camere tipo', 3, 2100),
   ('2025/064', 2, 'Direzione artistica', 1, 5400)
 ) AS line (number, position, description, qty, unit_price);
+
+INSERT INTO quote_lines (quote_id, position, kind, description, qty, unit_price) VALUES
+  (pg_temp.derive_id('quote', '2027/004'), 3, 'expense', 'Diritti di segreteria', 1, 140),
+  (pg_temp.derive_id('quote', '2027/002'), 6, 'expense', 'Marche da bollo', 4, 16);
+
+UPDATE quotes SET (contribution_rate, withholding_rate, notes) = (terms.contribution_rate, terms.withholding_rate, terms.notes)
+FROM (VALUES
+  ('2027/004', 0.04, 0, 'Validità dell’offerta: 30 giorni. Sono escluse le prove di laboratorio.'),
+  ('2027/002', 0.04, 0.20, E'Validità dell’offerta: 60 giorni.\nPagamento: 30% all’accettazione, 40% alla consegna del progetto e saldo all’autorizzazione, con bonifico a 30 giorni dalla fattura.'),
+  ('2026/012', 0.04, 0, 'Incarico svolto e fatturato da un professionista in regime forfettario: operazione senza IVA ai sensi dell’art. 1, commi 54-89, della legge 190/2014.')
+) AS terms (number, contribution_rate, withholding_rate, notes)
+WHERE quotes.number = terms.number;
