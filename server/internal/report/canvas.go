@@ -16,6 +16,13 @@ type canvas struct {
 	*fpdf.Fpdf
 	font            embeddedFont
 	symbolTemplates map[sfnt.GlyphIndex]fpdf.Template
+	// isPrintable caches the glyph lookups, which would take most of the time of a long text.
+	isPrintable map[fontCharacter]bool
+}
+
+type fontCharacter struct {
+	font      *sfnt.Font
+	character rune
 }
 
 func newCanvas() *canvas {
@@ -24,7 +31,7 @@ func newCanvas() *canvas {
 		// fpdf writes to the file's bytes when it builds a subset.
 		pdf.AddUTF8FontFromBytes(font.name, "", bytes.Clone(font.file))
 	}
-	return &canvas{Fpdf: pdf, symbolTemplates: map[sfnt.GlyphIndex]fpdf.Template{}}
+	return &canvas{Fpdf: pdf, symbolTemplates: map[sfnt.GlyphIndex]fpdf.Template{}, isPrintable: map[fontCharacter]bool{}}
 }
 
 func (c *canvas) setStyle(style textStyle) {
@@ -34,11 +41,21 @@ func (c *canvas) setStyle(style textStyle) {
 	c.SetFillColor(style.color.R, style.color.G, style.color.B)
 }
 
+func (c *canvas) canPrint(character rune) bool {
+	key := fontCharacter{c.font.Font, character}
+	isPrintable, isCached := c.isPrintable[key]
+	if !isCached {
+		isPrintable = c.font.canPrint(character)
+		c.isPrintable[key] = isPrintable
+	}
+	return isPrintable
+}
+
 // measureText returns the width of one line in the current style.
 func (c *canvas) measureText(text string) float64 {
 	width := 0.0
 	for _, character := range text {
-		if c.font.canPrint(character) {
+		if c.canPrint(character) {
 			width += c.GetStringWidth(string(character))
 		} else {
 			width += c.measureSymbol(character)
@@ -49,14 +66,14 @@ func (c *canvas) measureText(text string) float64 {
 
 // drawText prints one line of normalized text in the current style.
 func (c *canvas) drawText(text string, x, baseline float64) {
-	if !strings.ContainsFunc(text, func(character rune) bool { return !c.font.canPrint(character) }) {
+	if !strings.ContainsFunc(text, func(character rune) bool { return !c.canPrint(character) }) {
 		c.Text(x, baseline, text)
 		return
 	}
 	// ActualText lets a reader search and copy the characters that are drawn as outlines.
 	c.RawWriteStr(fmt.Sprintf("/Span <</ActualText <%X>>> BDC", encodeTextString(text)))
 	for _, character := range text {
-		if c.font.canPrint(character) {
+		if c.canPrint(character) {
 			c.Text(x, baseline, string(character))
 		} else {
 			// Viewers locate ActualText by the glyphs that it spans.
