@@ -3,21 +3,23 @@ import { createRef, useImperativeHandle } from 'react';
 import { CameraView } from '../../src/native/CameraView';
 import type { CameraHandle } from '../../src/shared/device/capture';
 
-const library = {
-  Camera: jest.fn(function Camera({ ref }) {
-    useImperativeHandle(ref, () => ({ controller }));
-    return null;
-  }),
+jest.mock('react-native-vision-camera', () => ({
+  Camera: jest.fn(),
   getDefaultCameraDevice: jest.fn(),
   useCameraDevice: jest.fn(),
-  usePhotoOutput: jest.fn(() => photoOutput),
-};
+  usePhotoOutput: jest.fn(),
+}));
+
+const library = jest.requireMock('react-native-vision-camera');
 const controller = { setZoom: jest.fn(async () => {}) };
 const photoOutput = {
   capturePhotoToFile: jest.fn(async () => ({ filePath: '/tmp/shot.jpg' })),
 };
-// The adapter loads the library at its first render.
-jest.doMock('react-native-vision-camera', () => library);
+library.usePhotoOutput.mockReturnValue(photoOutput);
+library.Camera.mockImplementation(function Camera({ ref }) {
+  useImperativeHandle(ref, () => ({ controller }));
+  return null;
+});
 
 const iphoneCamera = {
   physicalDevices: [{ type: 'ultra-wide-angle' }, { type: 'wide-angle' }],

@@ -1,6 +1,6 @@
 import { fireEvent, render, screen } from '@testing-library/react-native';
 import { createRef, useImperativeHandle } from 'react';
-import { View } from 'react-native';
+import NativeMap from 'react-native-maps';
 import { ClusteredMap } from '../../src/native/ClusteredMap';
 import type { MapHandle } from '../../src/shared/device/map';
 import { ClusterSymbol } from '../../src/shared/ui/MapMarkers';
@@ -13,12 +13,13 @@ function FakeNativeMap({ ref, children }) {
   return children;
 }
 
-// Only the native map is replaced, so the clustering library runs. The adapter loads both at its first render.
-jest.doMock('react-native-maps', () => ({
+// Only the native map is replaced, so the clustering library runs.
+jest.mock('react-native-maps', () => ({
   __esModule: true,
-  default: FakeNativeMap,
-  Marker: View,
+  default: jest.fn(),
+  Marker: require('react-native').View,
 }));
+jest.mocked(NativeMap).mockImplementation(FakeNativeMap);
 jest.mock('../../src/shared/ui/MapMarkers', () => ({
   ClusterSymbol: jest.fn(() => null),
   PinSymbol: () => null,

@@ -45,7 +45,9 @@ export function RowList<Item extends { id: string }>({
   const list = useRef<FlashListRef<Item>>(null);
   useCurrentTabPress(() => list.current?.scrollToTop({ animated: true }));
   useEffect(() => {
-    list.current?.scrollToTop({ animated: false });
+    if (search !== undefined) {
+      list.current?.scrollToTop({ animated: false });
+    }
   }, [search, isPlaceholder]);
   const refreshControl = useRefreshControl(refresh);
   const paddingBottom =
