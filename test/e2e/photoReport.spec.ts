@@ -27,6 +27,13 @@ function readPageTexts(pdfPath: string) {
   return text.split('\f').slice(0, -1);
 }
 
+async function listCaptions(server: TestServer) {
+  const rows = await server.query(
+    "SELECT caption FROM files WHERE name LIKE 'IMG%' ORDER BY name",
+  );
+  return rows.map(row => row.caption);
+}
+
 async function openReportForm(page: Page) {
   await selectFriday(page);
   await pressButton(page, 'Photo report');
@@ -187,6 +194,16 @@ test.describe('with 3 selected photos', () => {
     await expect(page.getByLabel('Caption of photo 2')).toHaveValue('Crepa');
   });
 
+  test('three deleted photos are named at once', async ({ page, server }) => {
+    await server.query('DELETE FROM files');
+
+    await pressButton(page, 'Create report');
+
+    await expect(page.getByRole('alert')).toContainText(
+      'IMG_1.jpg, IMG_2.jpg, IMG_3.jpg',
+    );
+  });
+
   test('the form is locked while the report is created', async ({
     page,
     server,
@@ -269,6 +286,74 @@ test.describe('with 3 selected photos', () => {
     await expect(
       page.getByRole('button', { name: 'View uploads' }),
     ).toBeVisible();
+  });
+
+  test('a typed caption stays out of the photo by default', async ({
+    page,
+    server,
+  }) => {
+    await page.getByLabel('Caption of photo 2').fill('Crepa');
+
+    await uploadReport(page);
+
+    await page.getByText('Saved to Foto cantiere').waitFor();
+    expect(await listCaptions(server)).toEqual([null, null, null]);
+  });
+
+  test.describe('and a caption to save', () => {
+    test.beforeEach(async ({ page }) => {
+      await page.getByLabel('Caption of photo 2').fill('Crepa');
+      await page
+        .getByRole('switch', { name: 'Save captions to the photos' })
+        .click();
+    });
+
+    test("only the typed caption is saved, so a colleague's stays", async ({
+      page,
+      server,
+    }) => {
+      await server.query(
+        "UPDATE files SET caption = 'Ponteggio' WHERE name = 'IMG_1.jpg'",
+      );
+
+      await pressButton(page, 'Create report');
+
+      await expect(
+        page.getByText('1 caption saved to its photo'),
+      ).toBeVisible();
+      expect(await listCaptions(server)).toEqual(['Ponteggio', 'Crepa', null]);
+    });
+
+    test('a saved caption that is erased for a second report leaves the photo', async ({
+      page,
+      server,
+    }) => {
+      await pressButton(page, 'Create report');
+      await page.getByText('1 caption saved to its photo').waitFor();
+      await pressButton(page, 'Edit');
+      await page.getByLabel('Caption of photo 2').clear();
+
+      await pressButton(page, 'Create report');
+
+      await expect.poll(() => listCaptions(server)).toEqual([null, null, null]);
+    });
+
+    test('a failed save is shown, and can be repeated', async ({
+      page,
+      server,
+    }) => {
+      await server.addFault({ method: 'PATCH', pathPrefix: '/files/' });
+      await pressButton(page, 'Create report');
+      await expect(page.getByRole('alert')).toContainText(
+        'Not all captions were saved',
+      );
+
+      await pressButton(page, 'Save the captions again');
+
+      await expect
+        .poll(() => listCaptions(server))
+        .toEqual([null, 'Crepa', null]);
+    });
   });
 
   test('Edit returns from the preview to the entered values', async ({

@@ -33,6 +33,27 @@ test('photo report', async ({ page, t, saveScreenshot }) => {
   await saveScreenshot('report-saved');
 });
 
+test('photo report with a caption error, then saved captions', async ({
+  page,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await findButton(page, /^Foto cantiere/).click();
+  await openReportForm(page, t, 6);
+  await page
+    .getByLabel(t('reports.captionLabel', { number: 1 }))
+    .fill('Crepa sul cornicione');
+  await page.getByRole('switch').click();
+  await server.addFault({ method: 'PATCH', pathPrefix: '/files/' });
+  await findButton(page, t('reports.create')).click();
+  await page.locator('canvas').first().waitFor({ timeout: 60_000 });
+  await saveScreenshot('report-captions-error');
+  await findButton(page, t('reports.captions.retry')).click();
+  await page.getByText(t('reports.captions.saved', { count: 1 })).waitFor();
+  await saveScreenshot('report-captions-saved');
+});
+
 test('photo report with an upload error', async ({
   page,
   server,

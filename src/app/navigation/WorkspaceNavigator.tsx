@@ -22,7 +22,10 @@ import { QuoteScreen } from '../../features/quotes/screens/QuoteScreen';
 import { QuotesScreen } from '../../features/quotes/screens/QuotesScreen';
 import { ReminderScreen } from '../../features/reminders/screens/ReminderScreen';
 import { RemindersScreen } from '../../features/reminders/screens/RemindersScreen';
+import { SearchResultsScreen } from '../../features/search/screens/SearchResultsScreen';
+import { SearchScreen } from '../../features/search/screens/SearchScreen';
 import { ChangePasswordScreen } from '../../features/settings/screens/ChangePasswordScreen';
+import { PhotoTimelineScreen } from '../../features/timeline/screens/PhotoTimelineScreen';
 import { UploadIndicator } from '../../features/uploads/components/UploadIndicator';
 import { UploadsScreen } from '../../features/uploads/screens/UploadsScreen';
 import { refetchRevealedQueries } from '../../shared/api';
@@ -113,7 +116,16 @@ export function WorkspaceNavigator(): ReactElement {
         <Stack.Navigator screenOptions={{ headerShown: false }}>
           <Stack.Group screenLayout={renderOnlineLayout}>
             <Stack.Screen name="Tabs" component={TabNavigator} />
+            <Stack.Screen name="Search" getComponent={() => SearchScreen} />
+            <Stack.Screen
+              name="SearchResults"
+              getComponent={() => SearchResultsScreen}
+            />
             <Stack.Screen name="Project" getComponent={() => ProjectScreen} />
+            <Stack.Screen
+              name="PhotoTimeline"
+              getComponent={() => PhotoTimelineScreen}
+            />
             <Stack.Screen name="Folder" getComponent={() => FolderScreen} />
             <Stack.Screen
               name="FilePreview"

@@ -15,5 +15,7 @@ export { projects } from './projects';
 export { quotes } from './quotes';
 export { reminders } from './reminders';
 export { reports } from './reports';
+export { search } from './search';
 export { settings } from './settings';
+export { timeline } from './timeline';
 export { uploads } from './uploads';

@@ -8,8 +8,17 @@ export const reports: typeof english = {
   photosPerPage: 'Foto per pagina',
   layout_one: '1 foto per pagina',
   layout_other: '{{count}} foto per pagina',
-  captionHint:
-    'Le modifiche alle didascalie valgono solo per questo documento.',
+  captions: {
+    save: 'Salva le didascalie nelle foto',
+    disabledHint:
+      'Le modifiche alle didascalie valgono solo per questo documento.',
+    enabledHint: 'Creato il PDF, anche i colleghi vedono le tue modifiche.',
+    saving: 'Salvataggio delle didascalie nelle foto…',
+    saved_one: '1 didascalia salvata nella foto',
+    saved_other: '{{count}} didascalie salvate nelle foto',
+    failed: 'Non tutte le didascalie sono state salvate nelle foto. {{reason}}',
+    retry: 'Salva di nuovo le didascalie',
+  },
   photoNumber: 'Foto {{number}}',
   captionLabel: 'Didascalia della foto {{number}}',
   captionPlaceholder: 'Didascalia',

@@ -21,6 +21,8 @@ export interface Formatters {
   formatPattern(value: DateInput, pattern: string): string;
   /** 4 Mar 2026 */
   formatDate(value: DateInput): string;
+  /** March 2026 */
+  formatMonth(value: DateInput): string;
   /** 09:30 */
   formatTime(value: DateInput): string;
   /** Today, Yesterday, Tomorrow, or Friday 8 January, with the year unless it is the current one. */
@@ -61,6 +63,7 @@ export function createFormatters(t: TFunction, language: string): Formatters {
   return {
     formatPattern,
     formatDate,
+    formatMonth: value => formatPattern(value, 'LLLL yyyy'),
     formatTime: value => formatPattern(value, 'HH:mm'),
     formatDay(value, now) {
       const date = toDate(value);

@@ -14,14 +14,26 @@ export type TabParamList = {
 
 export type StackParamList = {
   Tabs: NavigatorScreenParams<TabParamList> | undefined;
+  Search: undefined;
+  SearchResults: { category: 'projects' | 'clients' | 'files'; search: string };
   Project: { projectId: string };
   /** A new `selectionKey` ends the selection of a screen that is already open. */
   Folder: { projectId: string; folderId: string; selectionKey?: string };
+  /** `selectionKey` is as for Folder. */
+  PhotoTimeline: {
+    projectId: string;
+    startsSelection?: boolean;
+    selectionKey?: string;
+  };
   /** Swiping moves through the photos of the file's folder, or of its project, by date unless `sort` is given. */
   FilePreview: {
     fileId: string;
     scope?: 'folder' | 'project';
     sort?: Schemas['FileSort'];
+    /** Limits a project's photos to those before this ISO timestamp. */
+    to?: string;
+    /** Swiping moves through the photos that match it instead. */
+    search?: string;
   };
   FileVersions: { fileId: string };
   /** The preview of an earlier version. */
@@ -34,10 +46,10 @@ export type StackParamList = {
   ScanReview: undefined;
   DocumentReview: { selectionId: string; documents: DocumentDraft[] };
   NewVersion: { fileId: string };
-  /** `photos` is the selection in the folder `folderId`. */
+  /** `photos` is the selection in the folder `folderId` or, without it, in the timeline. */
   PhotoReport: {
     projectId: string;
-    folderId: string;
+    folderId?: string;
     photos: Schemas['FileItem'][];
   };
   Uploads: undefined;

@@ -1,4 +1,4 @@
-import { useRef, type ReactElement, type ReactNode } from 'react';
+import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
 import {
   ScrollView,
   StyleSheet,
@@ -13,6 +13,8 @@ import { useRefreshControl } from './useRefreshControl';
 interface Props {
   children: ReactNode;
   onRefresh?(): Promise<unknown>;
+  /** Set for search results: they return to their top when it changes, and dragging closes the keyboard. */
+  search?: string;
   contentStyle?: StyleProp<ViewStyle>;
 }
 
@@ -20,15 +22,22 @@ interface Props {
 export function ScrollContent({
   children,
   onRefresh,
+  search,
   contentStyle,
 }: Props): ReactElement {
   const bottomInset = useBottomInset();
   const refreshControl = useRefreshControl(onRefresh);
   const scrollView = useRef<ScrollView>(null);
   useCurrentTabPress(() => scrollView.current?.scrollTo({ y: 0 }));
+  useEffect(() => {
+    if (search) {
+      scrollView.current?.scrollTo({ y: 0, animated: false });
+    }
+  }, [search]);
   return (
     <ScrollView
       ref={scrollView}
+      keyboardDismissMode={search === undefined ? 'none' : 'on-drag'}
       keyboardShouldPersistTaps="handled"
       refreshControl={refreshControl}
       contentContainerStyle={[

@@ -13,6 +13,7 @@ const MAX_SEARCH_LENGTH = 200;
 interface Props {
   placeholder: string;
   defaultText?: string;
+  autoFocus?: boolean;
   /** Whether the list still shows the results of an earlier search. */
   isSearching: boolean;
   /** Receives the trimmed text, throttled. Its identity must be stable. */
@@ -22,6 +23,7 @@ interface Props {
 export function SearchField({
   placeholder,
   defaultText = '',
+  autoFocus,
   isSearching,
   onSearch,
 }: Props): ReactElement {
@@ -48,6 +50,7 @@ export function SearchField({
         value={text}
         onChangeText={changeText}
         maxLength={MAX_SEARCH_LENGTH}
+        autoFocus={autoFocus}
         autoCapitalize="none"
         autoCorrect={false}
         returnKeyType="search"

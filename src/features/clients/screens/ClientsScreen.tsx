@@ -1,12 +1,8 @@
-import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { joinDetails } from '../../../shared/format';
 import {
-  Avatar,
   Divider,
   EmptyState,
-  ListRow,
   NoResultsState,
   PagedList,
   Screen,
@@ -14,12 +10,10 @@ import {
   SkeletonRows,
 } from '../../../shared/ui';
 import { useClientList } from '../api/clients';
-
-const AVATAR_SIZE = 40;
+import { CLIENT_AVATAR_SIZE, ClientRow } from '../components/ClientRow';
 
 export function ClientsScreen(): ReactElement {
   const { t } = useTranslation();
-  const navigation = useNavigation();
   const [search, setSearch] = useState('');
   const query = useClientList({ search: search || undefined });
   return (
@@ -33,21 +27,13 @@ export function ClientsScreen(): ReactElement {
       <PagedList
         query={query}
         search={search}
-        renderItem={client => (
-          <ListRow
-            title={client.name}
-            subtitle={joinDetails(
-              t('clients.projectCount', { count: client.projectCount }),
-              client.address,
-            )}
-            leading={<Avatar name={client.name} size={AVATAR_SIZE} />}
-            onPress={() =>
-              navigation.navigate('Client', { clientId: client.id })
-            }
-          />
-        )}
+        renderItem={client => <ClientRow client={client} />}
         skeleton={
-          <SkeletonRows rowCount={10} leadingSize={AVATAR_SIZE} hasAvatars />
+          <SkeletonRows
+            rowCount={10}
+            leadingSize={CLIENT_AVATAR_SIZE}
+            hasAvatars
+          />
         }
         emptyState={
           search ? (

@@ -57,10 +57,9 @@ export function useFileActions(
     editedFiles: FileItem[],
     update: Schemas['FileUpdate'],
   ): Promise<void> {
-    await updateMutation.mutateAsync({
-      fileIds: editedFiles.map(file => file.id),
-      update,
-    });
+    await updateMutation.mutateAsync(
+      editedFiles.map(({ id }) => ({ id, update })),
+    );
     showToast(t(update.name ? 'files.name.saved' : 'files.caption.saved'));
     onUpdated?.();
   }

@@ -9,19 +9,19 @@ type FileItem = Schemas['FileItem'];
 const MAX_BATCH_SIZE = 200;
 const PARALLEL_UPDATE_COUNT = 6;
 
-/** Applies the same name or caption to each file. */
+/** Renames or captions files. */
 export function useUpdateFiles(): UseMutationResult<
   FileItem[],
   Error,
-  { fileIds: string[]; update: Schemas['FileUpdate'] }
+  { id: string; update: Schemas['FileUpdate'] }[]
 > {
   const queryClient = useQueryClient();
   return useIdempotentMutation({
     invalidates: ['file'],
-    request(api, { fileIds, update }) {
+    request(api, updates) {
       const limit = pLimit(PARALLEL_UPDATE_COUNT);
       return limit
-        .map(fileIds, id =>
+        .map(updates, ({ id, update }) =>
           api.patch('/files/{id}', { path: { id }, body: update }),
         )
         .finally(limit.clearQueue);

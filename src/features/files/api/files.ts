@@ -18,6 +18,7 @@ export type FileFilter = {
   sort?: Schemas['FileSort'];
   from?: string;
   to?: string;
+  search?: string;
 };
 
 /** The files of one folder, or of a whole project. */
@@ -65,9 +66,9 @@ export function useCacheFile(): (file: Schemas['FileItem']) => void {
   );
 }
 
-/** Counts a folder's photos by day. */
+/** Counts the photos of a folder or a project by day. */
 export function usePhotoDays(
-  filter: { folderId: string; timeZone: string },
+  filter: FileScope & { timeZone: string },
   enabled: boolean,
 ): UseQueryResult<{ items: Schemas['PhotoDay'][] }> {
   return useApiQuery({

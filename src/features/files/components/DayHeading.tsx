@@ -1,9 +1,14 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { joinDetails, useFormatters } from '../../../shared/format';
-import { MIN_TOUCH_SIZE, spacing, useTheme } from '../../../shared/theme';
+import {
+  createStylesHook,
+  MIN_TOUCH_SIZE,
+  spacing,
+  useTheme,
+} from '../../../shared/theme';
 import { Text, Touchable } from '../../../shared/ui';
 import { SelectionMark } from './SelectionMark';
 
@@ -26,6 +31,7 @@ export function DayHeading({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { colors } = useTheme();
+  const styles = useStyles();
   const title = joinDetails(
     useFormatters().formatDay(day.date, now),
     t('files.photoCount', { count: day.photoCount }),
@@ -61,7 +67,7 @@ export function DayHeading({
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = createStylesHook(({ colors }) => ({
   heading: {
     minHeight: MIN_TOUCH_SIZE,
     flexDirection: 'row',
@@ -71,6 +77,8 @@ const styles = StyleSheet.create({
     // Aligns the mark with those of the last column.
     paddingRight: spacing.lg + 7,
     paddingTop: spacing.sm,
+    // A sticky heading covers the photos that scroll under it.
+    backgroundColor: colors.background,
   },
   title: { flex: 1 },
-});
+}));

@@ -1,6 +1,12 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { FlashList } from '@shopify/flash-list';
-import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
+import {
+  useEffect,
+  useEffectEvent,
+  useMemo,
+  useRef,
+  type ReactElement,
+} from 'react';
 import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import {
@@ -13,8 +19,9 @@ import {
 import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { useCacheFile, useRefreshFiles } from '../api/files';
 import type { FolderItem } from '../folderItems';
+import type { PhotoOrder } from '../hooks/useAdjacentPhotos';
 import type { FileSelection } from '../hooks/useFileSelection';
-import type { FolderItems } from '../hooks/useFolderItems';
+import type { FolderItems } from '../hooks/usePhotoGrid';
 import { DayHeading } from './DayHeading';
 import { FileRow, type SelectableFileProps } from './FileRow';
 import { FolderRow } from './FolderRow';
@@ -24,15 +31,22 @@ import { PhotoTile } from './PhotoTile';
 interface Props extends Omit<FolderItems, 'error'> {
   items: FolderItem[];
   selection: FileSelection;
+  /** The photos that the viewer of a tile swipes through. Defaults to those of its folder. */
+  photoOrder?: PhotoOrder;
+  hasStickyDays?: boolean;
+  header?: ReactElement;
 }
 
-/** The one virtualized list of Folder view, in both modes. */
+/** The one virtualized list of Folder view, in both modes, and of a project's timeline. */
 export function FolderList({
   items,
   lastList,
   getLoadedPhotos,
   setVisibleItems,
   selection,
+  photoOrder,
+  hasStickyDays,
+  header,
 }: Props): ReactElement {
   const navigation = useNavigation();
   const cacheFile = useCacheFile();
@@ -41,6 +55,13 @@ export function FolderList({
   const bottomInset = useBottomInset();
   const { isSelecting } = selection;
   const visibleIndexes = useRef<number[]>([]);
+  const stickyIndexes = useMemo(
+    () =>
+      hasStickyDays
+        ? items.flatMap((item, index) => (item.type === 'day' ? [index] : []))
+        : undefined,
+    [hasStickyDays, items],
+  );
 
   function reportVisibleItems(): void {
     setVisibleItems(
@@ -59,7 +80,7 @@ export function FolderList({
 
   function getFileProps(
     file: Schemas['FileItem'],
-    sort?: Schemas['FileSort'],
+    order: PhotoOrder | undefined,
   ): SelectableFileProps {
     return {
       file,
@@ -70,7 +91,7 @@ export function FolderList({
           selection.toggleFile(file);
         } else {
           cacheFile(file);
-          navigation.navigate('FilePreview', { fileId: file.id, sort });
+          navigation.navigate('FilePreview', { fileId: file.id, ...order });
         }
       },
     };
@@ -91,7 +112,7 @@ export function FolderList({
       case 'file':
         return (
           <>
-            <FileRow {...getFileProps(item.file, 'name')} />
+            <FileRow {...getFileProps(item.file, { sort: 'name' })} />
             <Divider />
           </>
         );
@@ -111,7 +132,7 @@ export function FolderList({
         return (
           <PhotoGridRow
             tiles={item.photos.map(photo => (
-              <PhotoTile {...getFileProps(photo)} />
+              <PhotoTile {...getFileProps(photo, photoOrder)} />
             ))}
           />
         );
@@ -125,6 +146,8 @@ export function FolderList({
       keyExtractor={(item, index) => (index === 0 ? 'top' : item.key)}
       getItemType={item => item.type}
       renderItem={renderItem}
+      stickyHeaderIndices={stickyIndexes}
+      ListHeaderComponent={header}
       ListFooterComponent={<NextPageIndicator query={lastList} />}
       onViewableItemsChanged={({ viewableItems }) => {
         visibleIndexes.current = viewableItems.map(({ index }) => index!);

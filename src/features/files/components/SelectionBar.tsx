@@ -53,7 +53,7 @@ export function SelectionBar({
               onPress={() =>
                 navigation.navigate('PhotoReport', {
                   projectId,
-                  folderId: folderId ?? photos[0]!.folderId,
+                  folderId,
                   photos,
                 })
               }

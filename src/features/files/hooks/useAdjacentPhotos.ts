@@ -6,20 +6,26 @@ import type { FileFilter } from '../api/files';
 
 const PREFETCH_PHOTO_COUNT = 10;
 
-export type PhotoOrder = Pick<StackParamList['FilePreview'], 'scope' | 'sort'>;
+export type PhotoOrder = Pick<
+  StackParamList['FilePreview'],
+  'scope' | 'sort' | 'to' | 'search'
+>;
 
 export interface AdjacentPhotos {
   previous: Schemas['FileItem'] | undefined;
   next: Schemas['FileItem'] | undefined;
 }
 
-// A folder's filters equal those of Folder view, so the pages that it has loaded are reused.
+// The filters equal those of Folder view and the timeline, so the pages that they have loaded are reused.
 function getFilter(
   { projectId, folderId }: Schemas['FileItem'],
-  { scope, sort }: PhotoOrder,
+  { scope, sort, to, search }: PhotoOrder,
 ): FileFilter {
+  if (search) {
+    return { search, kind: 'photo' };
+  }
   if (scope === 'project') {
-    return { projectId, kind: 'photo' };
+    return { projectId, kind: 'photo', to };
   }
   return sort === 'name' ? { folderId, sort } : { folderId, kind: 'photo' };
 }

@@ -1,9 +1,11 @@
+import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../../shared/theme';
 import {
   ErrorState,
+  IconButton,
   Logo,
   Screen,
   ScrollContent,
@@ -32,6 +34,7 @@ const countsSkeleton = (
 /** The tiles do not depend on a request, so Add media works while the rest loads or fails. */
 export function HomeScreen(): ReactElement {
   const { t } = useTranslation();
+  const navigation = useNavigation();
   const now = useCurrentTime();
   const summaryQuery = useHomeSummary(now);
   const activityQuery = useActivityList({ limit: RECENT_ACTIVITY_COUNT });
@@ -45,7 +48,13 @@ export function HomeScreen(): ReactElement {
     <Screen
       title={t('home.title')}
       titleIcon={<Logo size={22} />}
-      leftAction={null}
+      leftAction={
+        <IconButton
+          icon="search"
+          label={t('search.title')}
+          onPress={() => navigation.navigate('Search')}
+        />
+      }
       rightAction={<UploadsButton />}
       hidesAccessory
     >

@@ -4,38 +4,69 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { radii, spacing } from '../../../shared/theme';
 import { Thumbnail, Touchable } from '../../../shared/ui';
+import { ButtonRow } from '../../files/components/ButtonRow';
 
 const COLUMN_COUNT = 4;
 
-/** A strip of a project's newest photos. Each opens a preview that swipes through all of them. */
-export function LatestPhotos({ fileIds }: { fileIds: string[] }): ReactElement {
+interface Props {
+  projectId: string;
+  fileIds: string[];
+}
+
+/** A project's newest photos, each of which opens a preview that swipes through all of them, and the buttons of its timeline. */
+export function LatestPhotos({ projectId, fileIds }: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   return (
-    <View style={styles.strip}>
-      {Array.from({ length: COLUMN_COUNT }, (_, index) => {
-        const fileId = fileIds[index];
-        return fileId ? (
-          <Touchable
-            key={fileId}
-            aria-label={t('projectDetail.latestPhoto', { number: index + 1 })}
-            onPress={() =>
-              navigation.navigate('FilePreview', { fileId, scope: 'project' })
-            }
-            style={styles.cell}
-          >
-            <Thumbnail fileId={fileId} style={styles.thumbnail} />
-          </Touchable>
-        ) : (
-          <View key={index} style={styles.cell} />
-        );
-      })}
+    <View style={styles.container}>
+      <View style={styles.strip}>
+        {Array.from({ length: COLUMN_COUNT }, (_, index) => {
+          const fileId = fileIds[index];
+          return fileId ? (
+            <Touchable
+              key={fileId}
+              aria-label={t('projectDetail.latestPhoto', { number: index + 1 })}
+              onPress={() =>
+                navigation.navigate('FilePreview', { fileId, scope: 'project' })
+              }
+              style={styles.cell}
+            >
+              <Thumbnail fileId={fileId} style={styles.thumbnail} />
+            </Touchable>
+          ) : (
+            <View key={index} style={styles.cell} />
+          );
+        })}
+      </View>
+      <ButtonRow
+        buttons={[
+          {
+            icon: 'library',
+            label: t('timeline.open'),
+            variant: 'secondary',
+            isCompact: true,
+            onPress: () => navigation.navigate('PhotoTimeline', { projectId }),
+          },
+          {
+            icon: 'report',
+            label: t('reports.shortTitle'),
+            variant: 'secondary',
+            isCompact: true,
+            onPress: () =>
+              navigation.navigate('PhotoTimeline', {
+                projectId,
+                startsSelection: true,
+              }),
+          },
+        ]}
+      />
     </View>
   );
 }
 
 const styles = StyleSheet.create({
-  strip: { flexDirection: 'row', gap: spacing.xs, marginTop: spacing.md },
+  container: { gap: spacing.sm, marginTop: spacing.md },
+  strip: { flexDirection: 'row', gap: spacing.xs },
   cell: { flex: 1, aspectRatio: 1 },
   thumbnail: { flex: 1, borderRadius: radii.sm },
 });

@@ -137,7 +137,7 @@ export function ProjectSummary({
         value={assigneeNames.join(', ') || t('projectDetail.noAssignees')}
       />
       {project.latestPhotoIds.length > 0 && (
-        <LatestPhotos fileIds={project.latestPhotoIds} />
+        <LatestPhotos projectId={project.id} fileIds={project.latestPhotoIds} />
       )}
     </View>
   );

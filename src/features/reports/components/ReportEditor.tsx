@@ -7,6 +7,7 @@ import { getErrorMessage, type Schemas } from '../../../shared/api';
 import { useLeaveConfirmation } from '../../../shared/navigation/useLeaveConfirmation';
 import { Button, InlineMessage, Screen } from '../../../shared/ui';
 import { DownloadProgress } from '../../files/components/DownloadProgress';
+import { useCaptionSaving } from '../hooks/useCaptionSaving';
 import { useReportDownload } from '../hooks/useReportDownload';
 import {
   createReportForm,
@@ -15,12 +16,13 @@ import {
   reportFormSchema,
   type ReportForm,
 } from '../reportForm';
+import { CaptionSaveStatus } from './CaptionSaveStatus';
 import { ReportFields } from './ReportFields';
 import { ReportPreview } from './ReportPreview';
 
 interface Props {
   project: Schemas['ProjectDetail'];
-  folderId: string;
+  folderId: string | undefined;
   photos: Schemas['FileItem'][];
 }
 
@@ -37,11 +39,15 @@ export function ReportEditor({
   });
   const photoFields = useFieldArray({ control: form.control, name: 'photos' });
   const download = useReportDownload(project);
+  const captionSaving = useCaptionSaving(photos);
   const report = download.result;
   const [errorMessage, setErrorMessage] = useState<string>();
   const [exportedReportId, setExportedReportId] = useState<string>();
   const { isDirty } = form.formState;
-  useLeaveConfirmation(report ? report.id !== exportedReportId : isDirty);
+  const hasUnsavedCaptions = captionSaving.mutation?.isSuccess === false;
+  useLeaveConfirmation(
+    report ? report.id !== exportedReportId || hasUnsavedCaptions : isDirty,
+  );
 
   /** Leaves out the photos that the server refused, so that the next attempt can succeed. */
   function handleError(error: Error, request: ReportForm): void {
@@ -65,7 +71,10 @@ export function ReportEditor({
     values => {
       Keyboard.dismiss();
       setErrorMessage(undefined);
-      download.start(values, { onError: error => handleError(error, values) });
+      download.start(values, {
+        onSuccess: () => captionSaving.saveCaptions(values),
+        onError: error => handleError(error, values),
+      });
     },
     () => setErrorMessage(undefined),
   );
@@ -76,6 +85,7 @@ export function ReportEditor({
         project={project}
         folderId={folderId}
         report={report}
+        notice={<CaptionSaveStatus mutation={captionSaving.mutation} />}
         onEdit={download.cancel}
         onExported={() => setExportedReportId(report.id)}
       />
@@ -109,6 +119,7 @@ export function ReportEditor({
         <ReportFields
           photos={photos}
           photoFields={photoFields}
+          captionSaving={captionSaving}
           isLocked={download.progress !== undefined}
         />
       </FormProvider>

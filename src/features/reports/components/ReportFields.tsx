@@ -4,17 +4,23 @@ import { useTranslation } from 'react-i18next';
 import { FlatList, StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
-import { Section, Text, TextField } from '../../../shared/ui';
+import { Card, Section, SwitchRow, TextField } from '../../../shared/ui';
+import type { CaptionSaving } from '../hooks/useCaptionSaving';
 import { MAX_TITLE_LENGTH, type ReportForm } from '../reportForm';
 import { CaptionRow } from './CaptionRow';
 import { LayoutPicker } from './LayoutPicker';
 
 interface OptionsProps {
   photoCount: number;
+  captionSaving: CaptionSaving;
   isLocked: boolean;
 }
 
-function ReportOptions({ photoCount, isLocked }: OptionsProps): ReactElement {
+function ReportOptions({
+  photoCount,
+  captionSaving,
+  isLocked,
+}: OptionsProps): ReactElement {
   const { t } = useTranslation();
   const title = useController<ReportForm, 'title'>({ name: 'title' });
   const layout = useController<ReportForm, 'photosPerPage'>({
@@ -38,9 +44,19 @@ function ReportOptions({ photoCount, isLocked }: OptionsProps): ReactElement {
         isDisabled={isLocked}
       />
       <Section title={t('files.photoCount', { count: photoCount })}>
-        <Text variant="secondary" color="textMuted">
-          {t('reports.captionHint')}
-        </Text>
+        <Card>
+          <SwitchRow
+            title={t('reports.captions.save')}
+            subtitle={t(
+              captionSaving.isEnabled
+                ? 'reports.captions.enabledHint'
+                : 'reports.captions.disabledHint',
+            )}
+            value={captionSaving.isEnabled}
+            onValueChange={captionSaving.setIsEnabled}
+            isDisabled={isLocked}
+          />
+        </Card>
       </Section>
     </View>
   );
@@ -49,6 +65,7 @@ function ReportOptions({ photoCount, isLocked }: OptionsProps): ReactElement {
 interface Props {
   photos: Schemas['FileItem'][];
   photoFields: UseFieldArrayReturn<ReportForm, 'photos'>;
+  captionSaving: CaptionSaving;
   /** True while the report is created, which an edit would no longer reach. */
   isLocked: boolean;
 }
@@ -57,6 +74,7 @@ interface Props {
 export function ReportFields({
   photos,
   photoFields: { fields, remove },
+  captionSaving,
   isLocked,
 }: Props): ReactElement {
   const photoById = new Map(photos.map(photo => [photo.id, photo]));
@@ -73,7 +91,11 @@ export function ReportFields({
         />
       )}
       ListHeaderComponent={
-        <ReportOptions photoCount={fields.length} isLocked={isLocked} />
+        <ReportOptions
+          photoCount={fields.length}
+          captionSaving={captionSaving}
+          isLocked={isLocked}
+        />
       }
       initialNumToRender={12}
       removeClippedSubviews={false}

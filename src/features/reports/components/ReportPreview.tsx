@@ -1,6 +1,6 @@
 import { StackActions, useNavigation } from '@react-navigation/native';
 import { useMutation } from '@tanstack/react-query';
-import { useState, type ReactElement } from 'react';
+import { useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import {
@@ -24,9 +24,11 @@ import { ReportUploadStatus } from './ReportUploadStatus';
 
 interface Props {
   project: Schemas['ProjectDetail'];
-  /** The folder of the selection. */
-  folderId: string;
+  /** The folder of the selection. Undefined for the timeline's. */
+  folderId: string | undefined;
   report: Report;
+  /** Shown above the buttons. */
+  notice: ReactNode;
   onEdit(): void;
   /** Called once the report has been shared or queued for upload. */
   onExported(): void;
@@ -36,6 +38,7 @@ export function ReportPreview({
   project,
   folderId,
   report,
+  notice,
   onEdit,
   onExported,
 }: Props): ReactElement {
@@ -66,13 +69,12 @@ export function ReportPreview({
     }
   }
 
-  function returnToFolder(): void {
+  function returnToSelection(): void {
+    const params = { projectId: project.id, selectionKey: report.id };
     navigation.dispatch(
-      StackActions.popTo('Folder', {
-        projectId: project.id,
-        folderId,
-        selectionKey: report.id,
-      }),
+      folderId
+        ? StackActions.popTo('Folder', { ...params, folderId })
+        : StackActions.popTo('PhotoTimeline', params),
     );
   }
 
@@ -95,11 +97,12 @@ export function ReportPreview({
         <IconButton icon="edit" label={t('reports.edit')} onPress={onEdit} />
       }
       rightAction={
-        <TextButton label={t('common.done')} onPress={returnToFolder} />
+        <TextButton label={t('common.done')} onPress={returnToSelection} />
       }
     >
       <PdfViewer uri={report.uri} onLoad={setPageCount} />
       <BottomBar>
+        {notice}
         {upload.isError && (
           <InlineMessage message={getUploadErrorMessage(t, upload.error)} />
         )}

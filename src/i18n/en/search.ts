@@ -1,0 +1,21 @@
+export const search = {
+  title: 'Search',
+  placeholder: 'Projects, clients, files',
+  introduction: {
+    title: 'Search your studio',
+    message:
+      'Find a project, a client, or a photo or document by its name or caption.',
+  },
+  shortSearch: 'Type at least {{count}} characters to search files too.',
+  categories: {
+    projects: 'Projects',
+    clients: 'Clients',
+    files: 'Photos and files',
+  },
+  showAll: {
+    projects: 'All matching projects',
+    clients: 'All matching clients',
+    files: 'All matching files',
+  },
+  resultsTitle: '{{category}}: “{{search}}”',
+};
