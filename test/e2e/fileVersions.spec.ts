@@ -16,7 +16,7 @@ let firstContent: Uint8Array;
 
 test.beforeEach(async ({ page, phone, server }) => {
   firstContent = await createPdf(1);
-  await insertFile(server, await insertProjectFolder(server), {
+  const fileId = await insertFile(server, await insertProjectFolder(server), {
     name: 'Pianta.pdf',
     mime: 'application/pdf',
     content: firstContent,
@@ -24,7 +24,7 @@ test.beforeEach(async ({ page, phone, server }) => {
   await openFolder(page, phone);
   await pressButton(page, /^Pianta.pdf/);
   await page.getByText(/^1 page/).waitFor();
-  await replaceContent(server, 'Pianta.pdf', await createPdf(3));
+  await replaceContent(server, fileId, await createPdf(3));
 });
 
 test('an open drawing shows its new version', async ({ page }) => {

@@ -3,7 +3,6 @@ import { expect, test } from '../support/browserFixtures';
 import {
   insertFile,
   insertPhotoRows,
-  insertPhotos,
   insertProjectFolder,
   replaceContent,
   type FolderLocation,
@@ -104,18 +103,19 @@ test('a thumbnail is retried after a 503', async ({ page, phone, server }) => {
 
 test.describe('content that SQL replaces', () => {
   const NEW_WIDTH = 37;
+  let fileId: string;
 
   async function replacePhoto(page: Page, server: TestServer) {
     const clip = { x: 0, y: 0, width: NEW_WIDTH, height: NEW_WIDTH };
     await replaceContent(
       server,
-      'IMG_1.jpg',
+      fileId,
       await page.screenshot({ type: 'jpeg', clip }),
     );
   }
 
   test.beforeEach(async ({ page, phone, server }) => {
-    await insertPhotos(server, location, 1);
+    fileId = await insertFile(server, location, { name: 'IMG_1.jpg' });
     await openFolder(page, phone);
   });
 

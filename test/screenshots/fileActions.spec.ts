@@ -27,7 +27,11 @@ async function selectTwoPhotos(page: Page, t: TFunction) {
 }
 
 async function openRevisedDrawing(page: Page, server: TestServer) {
-  await replaceContent(server, 'Tavola 1 %', await createPdf(2));
+  const [{ id }] = await server.query(
+    `SELECT files.id FROM files JOIN projects ON projects.id = project_id
+     WHERE code = '26-014' AND name LIKE 'Tavola 1 %'`,
+  );
+  await replaceContent(server, id, await createPdf(2));
   await findButton(page, /^Progetto/).click();
   await findButton(page, /^Tavola 1 /).click();
 }
@@ -38,7 +42,7 @@ test('file menu', async ({ page, t, saveScreenshot }) => {
   await findButton(page, t('projectDetail.latestPhoto', { number: 1 })).click();
   await pressButton(page, t('files.actions.more'));
   await saveScreenshot('file-menu');
-  await pressButton(page, t('files.actions.addCaption'));
+  await pressButton(page, t('files.actions.editCaption'));
   await page
     .getByRole('textbox')
     .fill('Fessura passante sopra l’architrave della seconda finestra');

@@ -49,15 +49,15 @@ export async function insertFile(
   });
 }
 
-/** Gives the files whose name matches `namePattern` new content, as the web system does. */
+/** Gives a file new content, as the web system does. */
 export async function replaceContent(
   server: TestServer,
-  namePattern: string,
+  fileId: string,
   content: Uint8Array,
 ) {
   await server.query(
-    'UPDATE files SET storage_key = $1, size_bytes = $2 WHERE name LIKE $3',
-    [await storeContent(server, content), content.length, namePattern],
+    'UPDATE files SET storage_key = $1, size_bytes = $2 WHERE id = $3',
+    [await storeContent(server, content), content.length, fileId],
   );
 }
 

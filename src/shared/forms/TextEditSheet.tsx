@@ -2,8 +2,16 @@ import { useMutation } from '@tanstack/react-query';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';
+import { getErrorMessage } from '../api';
 import { spacing } from '../theme';
-import { Button, Dialog, Sheet, TextField, type InputBoxProps } from '../ui';
+import {
+  Button,
+  Dialog,
+  Sheet,
+  TextField,
+  useToast,
+  type InputBoxProps,
+} from '../ui';
 import { getFailureMessage } from './failureMessage';
 import { getLeaveQuestion } from './leaveQuestion';
 
@@ -36,13 +44,17 @@ export function TextEditSheet({
   ...sheetProps
 }: Props): ReactElement {
   const { t } = useTranslation();
+  const showToast = useToast();
   const [text, setText] = useState(initialText);
   const [error, setError] = useState<string>();
   const [isAsking, setIsAsking] = useState(false);
   const { mutate, isPending, isSuccess } = useMutation({
     mutationFn: (trimmedText: string) => save(trimmedText),
     onSuccess: onClose,
-    onError: failure => setError(getFailureMessage(t, failure)),
+    onError: failure =>
+      sheetProps.isVisible
+        ? setError(getFailureMessage(t, failure))
+        : showToast(getErrorMessage(t, failure)),
   });
   const isSaving = isPending || isSuccess;
   const question = getLeaveQuestion(t, isPending);

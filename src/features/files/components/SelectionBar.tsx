@@ -35,6 +35,10 @@ export function SelectionBar({
   });
   const photos = files.filter(file => file.kind === 'photo');
   const isDisabled = files.length === 0 || isDeleting;
+  // A colleague can delete the last selected file while the menu is open.
+  if (isMenuOpen && isDisabled) {
+    setIsMenuOpen(false);
+  }
   return (
     <>
       <BottomBar>
@@ -80,7 +84,7 @@ export function SelectionBar({
         )}
       </BottomBar>
       <ActionSheet
-        isVisible={isMenuOpen && !isDisabled}
+        isVisible={isMenuOpen}
         title={t('files.selection.title', { count: files.length })}
         actions={[actions.caption, files.length === 1 && actions.rename]}
         onClose={() => setIsMenuOpen(false)}
