@@ -69,6 +69,21 @@ func TestEveryKindOfSQLDeletionGoesToTheTrash(t *testing.T) {
 	}
 }
 
+func TestSQLDeletionDoesNotWaitForALockedProject(t *testing.T) {
+	t.Parallel()
+	fixture := newFolderFixture(t)
+	fixture.insertNamedFile("a.jpg")
+	transaction, err := fixture.Pool.Begin(t.Context())
+	require.NoError(t, err)
+	defer func() { assert.NoError(t, transaction.Rollback(t.Context())) }()
+	_, err = transaction.Exec(t.Context(), "SELECT FROM projects FOR UPDATE")
+	require.NoError(t, err)
+
+	fixture.Exec("SET LOCAL lock_timeout = '1s'; DELETE FROM folders")
+
+	assert.Equal(t, 1, fixture.CountRows("trashed_files"))
+}
+
 func TestTrashIsPagedWithinOneDeletion(t *testing.T) {
 	t.Parallel()
 	fixture := newFolderFixture(t)
