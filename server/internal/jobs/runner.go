@@ -60,7 +60,7 @@ func (r *Runner) Run(ctx context.Context) error {
 	if !r.Converter.HasVips() {
 		r.Logger.Warn("vips was not found: PDFs have no thumbnail, and HEIC, TIFF, WebP and very large images no preview")
 	} else if err := r.Store.RequestUnconvertedThumbnails(context.WithoutCancel(ctx)); err != nil {
-		return err
+		r.Logger.Error("files that needed vips stay unconverted until the next start", "error", err)
 	}
 
 	redisClient, err := newRedisClient(r.Config.Jobs.RedisURL)
