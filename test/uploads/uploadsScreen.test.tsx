@@ -149,6 +149,19 @@ test('a finished group opens its folder', async () => {
   ).toBeOnTheScreen();
 });
 
+test('a finished group whose photo was deleted says so, and opens the trash', async () => {
+  await storePhotos(createPhotos(1));
+  await openUploads();
+  await screen.findByText(/^1 photo saved/);
+
+  await environment.server.query('DELETE FROM files');
+  await userEvent.press(await screen.findByText(/^1 is in the trash/));
+
+  expect(
+    await screen.findByRole('heading', { name: 'Trash' }),
+  ).toBeOnTheScreen();
+});
+
 test('the wake lock is held only while files are being sent', async () => {
   const { wakeLocks, connectivity } = environment.device;
   await storePhotos(createPhotos(1));

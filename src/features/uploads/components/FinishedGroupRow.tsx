@@ -33,7 +33,16 @@ function FinishedGroupRowContent({
   // The destination has no folder ID if the server chose the default folder.
   const folderId = group.items.find(item => getItemResult(item) === 'saved')
     ?.serverFile?.folderId;
+  const canOpen = folderId !== undefined || countResults(group, 'trashed') > 0;
   useFileLocations(group);
+
+  function openFiles(): void {
+    if (folderId) {
+      navigation.navigate('Folder', { projectId, folderId });
+    } else {
+      navigation.navigate('Trash', { projectId });
+    }
+  }
 
   return (
     <ListRow
@@ -46,11 +55,7 @@ function FinishedGroupRowContent({
           : formatPattern(finishedAt, 'd MMM'),
       )}
       leading={<ResultIcon group={group} />}
-      onPress={
-        folderId
-          ? () => navigation.navigate('Folder', { projectId, folderId })
-          : undefined
-      }
+      onPress={canOpen ? openFiles : undefined}
     />
   );
 }
