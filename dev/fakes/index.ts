@@ -1,5 +1,6 @@
 import type { DeviceServices } from '../../src/shared/device';
 import { createPreviewAccountServices } from './account';
+import { backgroundTasks } from './backgroundTasks';
 import { createPreviewCalendarServices } from './calendar';
 import { createPreviewCaptureServices } from './capture';
 import { createPreviewCoreServices } from './core';
@@ -16,5 +17,6 @@ export function createPreviewServices(): DeviceServices {
     ...createPreviewDocumentServices(),
     ...createPreviewMapServices(),
     ...createPreviewMediaServices(),
+    backgroundTasks,
   };
 }

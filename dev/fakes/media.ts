@@ -1,5 +1,4 @@
 import type { MediaServices } from '../../src/shared/device/media';
-import { backgroundTasks } from './backgroundTasks';
 import { clearImageCache, FakeImageView } from './FakeImageView';
 import { fileSystem } from './fileSystem';
 import { fileTransfer } from './fileTransfer';
@@ -12,7 +11,6 @@ export function createPreviewMediaServices(): MediaServices {
     fileSystem,
     fileTransfer,
     imageResizer,
-    backgroundTasks,
     acquireWakeLock() {
       console.info('Acquire the wake lock');
       return () => console.info('Release the wake lock');

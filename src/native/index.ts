@@ -1,5 +1,6 @@
 import type { DeviceServices } from '../shared/device';
 import { createAccountServices } from './account';
+import { backgroundTasks } from './backgroundTasks';
 import { createCalendarServices } from './calendar';
 import { createCaptureServices } from './capture';
 import { createCoreServices } from './core';
@@ -16,5 +17,6 @@ export function createDeviceServices(): DeviceServices {
     ...createDocumentServices(),
     ...createMapServices(),
     ...createMediaServices(),
+    backgroundTasks,
   };
 }

@@ -2,7 +2,6 @@ import { Image } from 'expo-image';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import type { ReactElement } from 'react';
 import type { ImageViewProps, MediaServices } from '../shared/device/media';
-import { backgroundTasks } from './backgroundTasks';
 import { fileSystem } from './fileSystem';
 import { fileTransfer } from './fileTransfer';
 import { imageResizer } from './imageResizer';
@@ -49,7 +48,6 @@ export function createMediaServices(): MediaServices {
     fileSystem,
     fileTransfer,
     imageResizer,
-    backgroundTasks,
     acquireWakeLock,
     async clearImageCache() {
       await Promise.all([Image.clearMemoryCache(), Image.clearDiskCache()]);

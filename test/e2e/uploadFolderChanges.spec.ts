@@ -60,7 +60,7 @@ test('after its folder moves to another project, Uploads says so', async ({
   ]);
   unblockTransfers();
 
-  await expect(page.getByText('3 were moved elsewhere')).toBeVisible();
+  await expect(page.getByText('3 files were moved elsewhere')).toBeVisible();
   await expect(
     page.getByText('The folder was moved to another project').first(),
   ).toBeVisible();

@@ -3,6 +3,7 @@ import { createFakeCalendarServices } from './calendar';
 import { createFakeCaptureServices } from './capture';
 import { createFakeCoreServices } from './core';
 import { createFakeDocumentServices } from './documents';
+import { FakeBackgroundTasks } from './FakeBackgroundTasks';
 import { createFakeMapServices } from './map';
 import { createFakeMediaServices } from './media';
 
@@ -17,6 +18,7 @@ export function createFakeDevice(serverUrl: string) {
     ...createFakeCoreServices(serverUrl),
     ...createFakeDocumentServices(media),
     ...createFakeMapServices(),
+    backgroundTasks: new FakeBackgroundTasks(),
   };
 }
 

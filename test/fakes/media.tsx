@@ -2,7 +2,6 @@ import { randomUUID } from 'node:crypto';
 import { Image } from 'react-native';
 import type { ResizeOptions } from '../../src/shared/device/media';
 import { JPEG_SIZE } from '../support/jpeg';
-import { FakeBackgroundTasks } from './FakeBackgroundTasks';
 import { FakeFileSystem } from './FakeFileSystem';
 import { FakeFileTransfer } from './FakeFileTransfer';
 
@@ -29,7 +28,6 @@ export function createFakeMediaServices() {
     fileSystem,
     fileTransfer: new FakeFileTransfer(fileSystem),
     imageResizer: createFakeImageResizer(fileSystem),
-    backgroundTasks: new FakeBackgroundTasks(),
     wakeLocks,
     acquireWakeLock() {
       const wakeLock = Symbol('wakeLock');

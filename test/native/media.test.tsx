@@ -8,7 +8,6 @@ jest.mock('expo-keep-awake', () => ({
   activateKeepAwakeAsync: jest.fn(async () => {}),
   deactivateKeepAwake: jest.fn(async () => {}),
 }));
-jest.mock('../../src/native/backgroundTasks', () => ({}));
 jest.mock('../../src/native/fileSystem', () => ({}));
 jest.mock('../../src/native/fileTransfer', () => ({}));
 jest.mock('../../src/native/imageResizer', () => ({}));

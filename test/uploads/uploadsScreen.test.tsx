@@ -155,7 +155,7 @@ test('a finished group whose photo was deleted says so, and opens the trash', as
   await screen.findByText(/^1 photo saved/);
 
   await environment.server.query('DELETE FROM files');
-  await userEvent.press(await screen.findByText(/^1 is in the trash/));
+  await userEvent.press(await screen.findByText(/^1 file is in the trash/));
 
   expect(
     await screen.findByRole('heading', { name: 'Trash' }),

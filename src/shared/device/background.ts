@@ -17,3 +17,7 @@ export interface BackgroundTasks {
   /** Sets what Android shows while a task runs. */
   setNotification(notification: ProgressNotification): void;
 }
+
+export interface BackgroundServices {
+  backgroundTasks: BackgroundTasks;
+}

@@ -1,6 +1,5 @@
 import type { ComponentType } from 'react';
 import type { ImageStyle, StyleProp } from 'react-native';
-import type { BackgroundTasks } from './background';
 
 export interface ImageViewProps {
   uri: string;
@@ -108,7 +107,6 @@ export interface MediaServices {
   fileSystem: FileSystem;
   fileTransfer: FileTransfer;
   imageResizer: ImageResizer;
-  backgroundTasks: BackgroundTasks;
   /** Keeps the screen on. Returns the function that releases the lock. */
   acquireWakeLock(): () => void;
 }
