@@ -1,9 +1,9 @@
 import { render } from '@testing-library/react-native';
 import { PdfView } from '../../src/native/PdfView';
 
-const NativePdf = jest.fn(_props => null);
-// The adapter loads the library at its first render.
-jest.doMock('react-native-pdf', () => NativePdf);
+jest.mock('react-native-pdf', () => jest.fn(() => null));
+
+const NativePdf = jest.requireMock('react-native-pdf');
 
 function renderPdf(uri = 'file:///cache/a.pdf') {
   const props = {
