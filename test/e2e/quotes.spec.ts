@@ -1,3 +1,5 @@
+import { execFileSync } from 'node:child_process';
+import type { Page } from '@playwright/test';
 import { insertQuote } from '../quotes/quoteRecords';
 import { expect, test as base } from '../support/browserFixtures';
 import { insertRow } from '../support/records';
@@ -50,6 +52,37 @@ test('a half cent rounds up in the list and in the detail', async ({
   await page.getByRole('button', { name: '122,31 €' }).click();
 
   await expect(page.getByLabel(/^Total/)).toHaveText('Total122,31 €');
+});
+
+test('fees of 1,200 with 5%, 22%, expenses of 140 and a withholding show every total', async ({
+  page,
+  server,
+  openQuote,
+}) => {
+  await insertQuote(
+    server,
+    [
+      ['1', '1200'],
+      ['1', '140'],
+    ],
+    { contributionRate: '0.05', withholdingRate: '0.2' },
+  );
+  await server.query(
+    "UPDATE quote_lines SET kind = 'expense' WHERE position = 1",
+  );
+
+  await openQuote();
+
+  await expect(page.getByLabel(/€$/)).toHaveText([
+    'Fees1.200,00 €',
+    'Contribution 5%60,00 €',
+    'Net1.260,00 €',
+    'VAT 22%277,20 €',
+    'Expenses, art. 15140,00 €',
+    'Total1.677,20 €',
+    'Withholding 20%-240,00 €',
+    'Amount due1.437,20 €',
+  ]);
 });
 
 test('line amounts are in cents', async ({ page, server, openQuote }) => {
@@ -181,18 +214,18 @@ test('the detail follows a line that SQL inserts, updates and deletes', async ({
 }) => {
   const quoteId = await insertQuote(server, []);
   await openQuote();
-  const netTotal = page.getByLabel(/^Net/);
-  await expect(netTotal).toHaveText('Net0,00 €');
+  const total = page.getByLabel(/^Total/);
+  await expect(total).toHaveText('Total0,00 €');
 
   await server.query(
     "INSERT INTO quote_lines VALUES ($1, 1, 'Rilievo', 1, 100)",
     [quoteId],
   );
-  await expect(netTotal).toHaveText('Net100,00 €');
+  await expect(total).toHaveText('Total122,00 €');
   await server.query('UPDATE quote_lines SET qty = 3');
-  await expect(netTotal).toHaveText('Net300,00 €');
+  await expect(total).toHaveText('Total366,00 €');
   await server.query('DELETE FROM quote_lines');
-  await expect(netTotal).toHaveText('Net0,00 €');
+  await expect(total).toHaveText('Total0,00 €');
 });
 
 test('an open quote disappears when the member is unassigned', async ({
@@ -208,4 +241,53 @@ test('an open quote disappears when the member is unassigned', async ({
 
   await expect(page.getByText('No longer available')).toBeVisible();
   await expect(page.getByText('2027/003')).toHaveCount(0);
+});
+
+async function sharePdf(page: Page) {
+  const downloadEvent = page.waitForEvent('download');
+  await page.getByRole('button', { name: 'Share', exact: true }).click();
+  const download = await downloadEvent;
+  const text = execFileSync('pdftotext', [await download.path(), '-'], {
+    encoding: 'utf8',
+  });
+  return { name: download.suggestedFilename(), text };
+}
+
+test.describe('the PDF', () => {
+  test.beforeEach(async ({ page, server, openQuote }) => {
+    await insertQuote(server, [['1', '100']]);
+    await openQuote();
+    await page.getByRole('button', { name: 'View and share PDF' }).click();
+    await page.locator('canvas').waitFor();
+  });
+
+  test('is shared under its number and client', async ({ page }) => {
+    expect(await sharePdf(page)).toEqual({
+      name: 'Quote 2027-003 Agricola Colli.pdf',
+      text: expect.stringContaining('122,00 €'),
+    });
+  });
+
+  test('follows a price that changes while it is open', async ({
+    page,
+    server,
+  }) => {
+    const pdfResponse = page.waitForResponse(
+      response =>
+        response.url().endsWith('/pdf') &&
+        response.request().method() === 'GET',
+    );
+
+    await server.query('UPDATE quote_lines SET unit_price = 200');
+    await pdfResponse;
+
+    expect((await sharePdf(page)).text).toContain('244,00 €');
+  });
+
+  test('disappears when the member is unassigned', async ({ page, server }) => {
+    await server.query('DELETE FROM project_assignees');
+
+    await expect(page.locator('canvas')).toHaveCount(0);
+    await expect(page.getByRole('button', { name: 'Share' })).toHaveCount(0);
+  });
 });

@@ -25,6 +25,33 @@ test('quotes', async ({ page, phone, server, t, saveScreenshot }) => {
   await saveScreenshot('quote-unavailable');
 });
 
+test('quote with every total, and its PDF', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await server.query("UPDATE users SET role = 'admin'");
+  await phone.launchSignedIn();
+  await pressButton(page, t('quotes.title'));
+  await pressButton(page, /^\d{4}\/002.*€/);
+  await waitUntilLoaded(page, t);
+  await phone.scrollToEnd();
+  await saveScreenshot('quote-totals');
+  await pressButton(page, t('quotes.pdf.open'));
+  await page.locator('canvas').first().waitFor();
+  await saveScreenshot('quote-pdf');
+  await page.route('**/pdf', () => {});
+  await server.query("UPDATE quotes SET notes = 'Validità: 30 giorni.'");
+  await page.getByText(t('quotes.pdf.creating')).waitFor();
+  await saveScreenshot('quote-pdf-loading');
+  await page.route('**/pdf', route => route.fulfill({ status: 500 }));
+  await server.query('UPDATE quotes SET notes = NULL');
+  await waitForState(page, t, 'error');
+  await saveScreenshot('quote-pdf-error');
+});
+
 test('quotes empty', async ({ page, phone, server, t, saveScreenshot }) => {
   await server.query('DELETE FROM quote_lines');
   await phone.launchSignedIn();

@@ -50,16 +50,16 @@ func (d document) addQuoteFirstPage(q QuoteDocument) float64 {
 	issuedText := fmt.Sprintf(wording.issuedFormat, q.Quote.IssuedAt.Format(d.wording.dateLayout))
 	top := d.drawFittedText(issuedText, subtitleStyle, contentLeft, d.addFirstPage(), contentWidth, 1) + 6
 
-	left := d.drawLabel(wording.subject, contentLeft, top, columnWidth)
-	left = d.drawFittedText(q.Project.Title, strongValueStyle, contentLeft, left, columnWidth, 3)
+	subjectBottom := d.drawLabel(wording.subject, contentLeft, top, columnWidth)
+	subjectBottom = d.drawFittedText(q.Project.Title, strongValueStyle, contentLeft, subjectBottom, columnWidth, 3)
 	projectDetails := joinNonEmpty("\n", q.Project.Address, d.wording.project+" "+q.Project.Code)
-	left = d.drawFittedText(projectDetails, captionStyle, contentLeft, left, columnWidth, 4)
+	subjectBottom = d.drawFittedText(projectDetails, captionStyle, contentLeft, subjectBottom, columnWidth, 4)
 
-	right := d.drawLabel(d.wording.client, rightColumnLeft, top, columnWidth)
-	right = d.drawFittedText(q.Recipient.Name, strongValueStyle, rightColumnLeft, right, columnWidth, 3)
+	recipientBottom := d.drawLabel(d.wording.client, rightColumnLeft, top, columnWidth)
+	recipientBottom = d.drawFittedText(q.Recipient.Name, strongValueStyle, rightColumnLeft, recipientBottom, columnWidth, 3)
 	recipientDetails := joinNonEmpty("\n", q.Recipient.Address, d.wording.formatTaxDetails(q.Recipient.VatNumber, q.Recipient.TaxID))
-	right = d.drawFittedText(recipientDetails, captionStyle, rightColumnLeft, right, columnWidth, 5)
-	return max(left, right)
+	recipientBottom = d.drawFittedText(recipientDetails, captionStyle, rightColumnLeft, recipientBottom, columnWidth, 5)
+	return max(subjectBottom, recipientBottom)
 }
 
 func (d document) newNotesBlocks(notes *string) []block {

@@ -18,6 +18,7 @@ import { FolderScreen } from '../../features/files/screens/FolderScreen';
 import { TrashScreen } from '../../features/files/screens/TrashScreen';
 import { NotificationSync } from '../../features/notifications/components/NotificationSync';
 import { ProjectScreen } from '../../features/projects/screens/ProjectScreen';
+import { QuotePdfScreen } from '../../features/quotes/screens/QuotePdfScreen';
 import { QuoteScreen } from '../../features/quotes/screens/QuoteScreen';
 import { QuotesScreen } from '../../features/quotes/screens/QuotesScreen';
 import { ReminderScreen } from '../../features/reminders/screens/ReminderScreen';
@@ -146,6 +147,7 @@ export function WorkspaceNavigator(): ReactElement {
             />
             <Stack.Screen name="Client" component={ClientScreen} />
             <Stack.Screen name="Quotes" getComponent={() => QuotesScreen} />
+            <Stack.Screen name="QuotePdf" getComponent={() => QuotePdfScreen} />
             <Stack.Screen name="Quote" getComponent={() => QuoteScreen} />
             <Stack.Screen name="Activity" getComponent={() => ActivityScreen} />
             <Stack.Screen

@@ -29,3 +29,7 @@ export function formatPercentage(fraction: string): string {
 export function isZero(decimal: string): boolean {
   return !/[1-9]/.test(decimal);
 }
+
+export function negateDecimal(decimal: string): string {
+  return decimal.startsWith('-') ? decimal.slice(1) : `-${decimal}`;
+}

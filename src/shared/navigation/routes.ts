@@ -57,6 +57,7 @@ export type StackParamList = {
   Client: { clientId: string };
   Quotes: undefined;
   Quote: { quoteId: string };
+  QuotePdf: { quoteId: string };
   Activity: undefined;
   /** Edits `appointmentId`, or creates an appointment that begins at the ISO timestamp `start`. */
   Appointment: { appointmentId?: string; start?: string } | undefined;

@@ -13,7 +13,7 @@ import { EmptyState, ScrollContent, Text } from '../../../shared/ui';
 interface Props {
   /** A local file. Give the component a key if it can change. */
   uri: string;
-  onLoad(pageCount: number): void;
+  onLoad?(pageCount: number): void;
 }
 
 /** The pages of a local PDF, with the number of the one in view. */
@@ -42,7 +42,7 @@ export function PdfViewer({ uri, onLoad }: Props): ReactElement {
         style={styles.pages}
         onLoad={count => {
           setPageCount(count);
-          onLoad(count);
+          onLoad?.(count);
         }}
         onPageChange={setPageNumber}
         onError={() => setHasFailed(true)}

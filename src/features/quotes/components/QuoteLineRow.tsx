@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
@@ -11,6 +12,7 @@ interface Props {
 }
 
 export function QuoteLineRow({ line, lineNumber }: Props): ReactElement {
+  const { t } = useTranslation();
   return (
     <View accessible role="listitem" style={styles.row}>
       <Text
@@ -23,6 +25,11 @@ export function QuoteLineRow({ line, lineNumber }: Props): ReactElement {
       </Text>
       <View style={styles.texts}>
         <Text variant="rowTitle">{line.description}</Text>
+        {line.kind === 'expense' && (
+          <Text variant="secondary" color="textMuted">
+            {t('quotes.expenseLine')}
+          </Text>
+        )}
         <View style={styles.figures}>
           <Text variant="secondary" color="textMuted" isTabular>
             {`${formatDecimal(line.qty)} × ${formatEuros(line.unitPrice)}`}

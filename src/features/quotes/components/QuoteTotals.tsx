@@ -4,7 +4,12 @@ import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import { Card, Divider, Text } from '../../../shared/ui';
-import { formatEuros, formatPercentage, isZero } from '../decimalFormat';
+import {
+  formatEuros,
+  formatPercentage,
+  isZero,
+  negateDecimal,
+} from '../decimalFormat';
 
 interface TotalRowProps {
   label: string;
@@ -12,11 +17,15 @@ interface TotalRowProps {
   isEmphasized?: boolean;
 }
 
+/** A row of zero is shown only if it is emphasized. */
 function TotalRow({
   label,
   amount,
   isEmphasized,
-}: TotalRowProps): ReactElement {
+}: TotalRowProps): ReactElement | null {
+  if (isZero(amount) && !isEmphasized) {
+    return null;
+  }
   const variant = isEmphasized ? 'header' : 'body';
   const formattedAmount = formatEuros(amount);
   return (
@@ -44,25 +53,44 @@ export function QuoteTotals({
   return (
     <Card>
       <View style={styles.totals}>
-        {!isZero(quote.roundingAmount) && (
-          <TotalRow
-            label={t('quotes.rounding')}
-            amount={quote.roundingAmount}
-          />
+        <TotalRow label={t('quotes.rounding')} amount={quote.roundingAmount} />
+        {!isZero(quote.contributionTotal) && (
+          <TotalRow label={t('quotes.fees')} amount={quote.feeTotal} />
         )}
+        <TotalRow
+          label={t('quotes.contribution', {
+            rate: formatPercentage(quote.contributionRate),
+          })}
+          amount={quote.contributionTotal}
+        />
         <TotalRow label={t('quotes.net')} amount={quote.netTotal} />
-        {!isZero(quote.vatRate) && (
-          <TotalRow
-            label={t('quotes.vat', { rate: formatPercentage(quote.vatRate) })}
-            amount={quote.vatTotal}
-          />
-        )}
-        <Divider />
+        <TotalRow
+          label={t('quotes.vat', { rate: formatPercentage(quote.vatRate) })}
+          amount={quote.vatTotal}
+        />
+        <TotalRow label={t('quotes.expenses')} amount={quote.expenseTotal} />
+        {!isZero(quote.grossTotal) && <Divider />}
         <TotalRow
           label={t('quotes.total')}
           amount={quote.grossTotal}
           isEmphasized
         />
+        {!isZero(quote.withholdingTotal) && (
+          <>
+            <TotalRow
+              label={t('quotes.withholding', {
+                rate: formatPercentage(quote.withholdingRate),
+              })}
+              amount={negateDecimal(quote.withholdingTotal)}
+            />
+            <Divider />
+            <TotalRow
+              label={t('quotes.amountDue')}
+              amount={quote.amountDue}
+              isEmphasized
+            />
+          </>
+        )}
       </View>
     </Card>
   );

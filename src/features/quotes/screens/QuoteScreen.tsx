@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import {
   Avatar,
+  Button,
   Card,
   IconTile,
   ListRow,
@@ -11,27 +12,31 @@ import {
   ScrollContent,
   Section,
 } from '../../../shared/ui';
-import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
 import { useQuote } from '../api/quotes';
 import { QuoteLineRow } from '../components/QuoteLineRow';
+import { QuoteNotes } from '../components/QuoteNotes';
 import { QuoteSkeleton } from '../components/QuoteSkeleton';
 import { QuoteSummary } from '../components/QuoteSummary';
 import { QuoteTotals } from '../components/QuoteTotals';
+import { useQuoteTitle } from '../hooks/useQuoteTitle';
 
 export function QuoteScreen({
   navigation,
   route,
 }: StackScreenProps<'Quote'>): ReactElement {
   const { t } = useTranslation();
-  const query = useQuote(route.params.quoteId);
-  const number = query.data?.number;
-  // A narrow header would truncate the number after the word.
-  const isNarrow = useIsNarrowLayout();
-  const numberedTitle = isNarrow
-    ? number
-    : t('quotes.numberedTitle', { number });
+  const { quoteId } = route.params;
+  const query = useQuote(quoteId);
+  const title = useQuoteTitle(query.data?.number);
+  const footer = query.data && (
+    <Button
+      icon="pdf"
+      label={t('quotes.pdf.open')}
+      onPress={() => navigation.navigate('QuotePdf', { quoteId })}
+    />
+  );
   return (
-    <Screen title={number ? numberedTitle : t('quotes.detailTitle')}>
+    <Screen title={title} footer={footer}>
       <QueryContent query={query} skeleton={<QuoteSkeleton />}>
         {quote => (
           <ScrollContent onRefresh={query.refetch}>
@@ -74,6 +79,7 @@ export function QuoteScreen({
               </Card>
             </Section>
             <QuoteTotals quote={quote} />
+            <QuoteNotes notes={quote.notes} />
           </ScrollContent>
         )}
       </QueryContent>

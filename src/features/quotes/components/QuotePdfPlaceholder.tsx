@@ -1,0 +1,28 @@
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { spacing, useTheme } from '../../../shared/theme';
+import { Text } from '../../../shared/ui';
+
+export function QuotePdfPlaceholder(): ReactElement {
+  const { t } = useTranslation();
+  const { colors } = useTheme();
+  return (
+    <View style={styles.placeholder}>
+      <ActivityIndicator aria-hidden size="large" color={colors.accent} />
+      <Text color="textMuted" isCentered aria-live="polite">
+        {t('quotes.pdf.creating')}
+      </Text>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  placeholder: {
+    flex: 1,
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: spacing.md,
+    padding: spacing.lg,
+  },
+});
