@@ -24,9 +24,9 @@ var (
 		weakAliases: []string{"cliente", "committente", "azienda", "ditta", "societa", "company"},
 	}
 	clientSurname = &column{
-		name: "surname", isOptional: true,
+		name: "surname", isOptional: true, keyword: "cognome",
 		aliases:     []string{"cognome", "lastname", "cognomeragionesociale", "ragionesocialecognome", "cognomedenominazione"},
-		weakAliases: []string{"nominativo", "cognomeenome", "cognomenome", "nomeecognome", "nomecognome"},
+		weakAliases: []string{"nominativo", "cognomenome"},
 	}
 	clientFirstName = &column{name: "firstName", isOptional: true, aliases: []string{"nome"}}
 	clientTaxID     = &column{name: "taxId", isOptional: true, aliases: taxIDAliases}

@@ -6,6 +6,9 @@ import (
 	"strings"
 )
 
+// maxHeaderWordCount is the length of the longest alias.
+const maxHeaderWordCount = 6
+
 var (
 	// headerNote matches the unit or note at the end of a header such as "Prezzo unitario (EUR)".
 	headerNote = regexp.MustCompile(`[(\[].*$`)
@@ -14,6 +17,15 @@ var (
 	euroMark     = regexp.MustCompile(`€|\beuro?\b`)
 	// currencyNames keeps a foreign currency from being dropped as punctuation.
 	currencyNames = strings.NewReplacer("$", "usd", "£", "gbp", "¥", "jpy", "‰", "permille")
+
+	headerWord = regexp.MustCompile(`[\pL\d]+`)
+	// headerWordExpansions spells out abbreviations, and drops prepositions and conjunctions.
+	headerWordExpansions = map[string]string{
+		"n": "numero", "nr": "numero", "num": "numero", "cod": "codice", "fisc": "fiscale", "rag": "ragione", "soc": "sociale", "part": "partita",
+		"prev": "preventivo", "unit": "unitario", "tot": "totale", "imp": "importo", "descr": "descrizione", "desc": "descrizione",
+		"tel": "telefono", "cell": "cellulare", "ind": "indirizzo", "prog": "progetto", "prat": "pratica",
+		"di": "", "d": "", "del": "", "dell": "", "della": "", "dei": "", "e": "", "o": "",
+	}
 
 	monthFirstNote = regexp.MustCompile(`^(mm?[dg]|us)`)
 )
@@ -25,6 +37,8 @@ type column struct {
 	aliases []string
 	// weakAliases apply only if no other header of the file means the column. Earlier ones take precedence.
 	weakAliases []string
+	// keyword makes any header that contains it the last of weakAliases.
+	keyword string
 	// isOptional allows an empty cell.
 	isOptional bool
 	// isRepeatable joins the cells of several columns, such as "Telefono 1" and "Telefono 2".
@@ -63,9 +77,11 @@ func listColumnNames(columns []*column) []string {
 // headerLabel is a header cell, taken apart. Its texts are in the form that normalizeLabel returns.
 type headerLabel struct {
 	// fullText includes the note and the neutral words, which name and note omit.
-	fullText     string
-	name         string
-	note         string
+	fullText string
+	name     string
+	note     string
+	// spellings holds name, and the forms that it has with its words spelled out and rotated: "Pratica n." is "numeropratica".
+	spellings    []string
 	isEuro       bool
 	isPercentage bool
 }
@@ -73,13 +89,32 @@ type headerLabel struct {
 func parseHeaderLabel(cell string) headerLabel {
 	text := currencyNames.Replace(normalizeKey(cell))
 	significantText := neutralWords.ReplaceAllString(text, "")
+	name := headerNote.ReplaceAllString(significantText, "")
 	return headerLabel{
+		spellings:    listSpellings(name),
 		fullText:     normalizeLabel(euroMark.ReplaceAllString(text, "")),
-		name:         normalizeLabel(headerNote.ReplaceAllString(significantText, "")),
+		name:         normalizeLabel(name),
 		note:         normalizeLabel(headerNote.FindString(significantText)),
 		isEuro:       euroMark.MatchString(text),
 		isPercentage: strings.Contains(text, "%"),
 	}
+}
+
+func listSpellings(name string) []string {
+	spellings := []string{normalizeLabel(name)}
+	words := headerWord.FindAllString(name, maxHeaderWordCount+1)
+	if len(words) < 2 || len(words) > maxHeaderWordCount {
+		return spellings
+	}
+	for index, word := range words {
+		if expansion, exists := headerWordExpansions[word]; exists {
+			words[index] = expansion
+		}
+	}
+	for index := range words {
+		spellings = append(spellings, normalizeLabel(strings.Join(slices.Concat(words[index:], words[:index]), "")))
+	}
+	return spellings
 }
 
 // findColumn returns the column that label is an alias of, and the note that the alias does not account for.
@@ -90,7 +125,7 @@ func findColumn(label headerLabel, columns []*column) (match *column, note strin
 		}
 	}
 	for _, candidate := range columns {
-		if candidate.hasAlias(label.name) {
+		if slices.ContainsFunc(label.spellings, candidate.hasAlias) {
 			return candidate, label.note
 		}
 	}

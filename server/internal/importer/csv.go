@@ -31,6 +31,7 @@ func (t *table) readCSV(content []byte, matcher headerMatcher) error {
 
 // findCSVHeader chooses the combination of line and delimiter that names the most columns, and returns the text below it.
 func (t *table) findCSVHeader(text string, matcher headerMatcher) (body string) {
+	wholeText := text
 	for lineNumber := 1; lineNumber <= maxHeaderLine && text != ""; lineNumber++ {
 		for _, delimiter := range delimiters {
 			reader := newCSVReader(text[:min(len(text), maxHeaderBytes+1)], delimiter)
@@ -41,6 +42,7 @@ func (t *table) findCSVHeader(text string, matcher headerMatcher) (body string) 
 			}
 			if candidate := matcher.matchRow(lineNumber, cleanCells(cells)); candidate.isBetterThan(t.header) {
 				t.header, t.delimiter, body = candidate, delimiter, text[reader.InputOffset():]
+				t.title = strings.TrimSuffix(wholeText, text)
 			}
 		}
 		_, text, _ = strings.Cut(text, "\n")

@@ -29,6 +29,9 @@ var (
 		`give amounts in euros and without VAT, and dates day first; if the column already does, pass --column "{header}={field}"`)
 	errNumericColumn = defineError("unknown_numeric_column", `the unknown column "{header}" holds numbers, which may affect the amounts: `+
 		`map it with --column "{header}=field", or skip it with --column "{header}="`)
+	errPriceColumn = defineError("unsupported_price_column", `the column "{header}" indicates prices that include VAT or are not in euros: `+
+		`give the prices without VAT in a column of their own, and skip this one with --column "{header}="`)
+	errPriceTitle    = defineError("unsupported_price_title", `the title says "{text}": give the prices in euros and without VAT, and delete that remark`)
 	errUnknownField  = defineError("unknown_field", `"{field}" is not a field of {format}: map "{header}" to one of {fields}`)
 	errUnknownHeader = defineError("unknown_header", `the header in row {row} has no column "{header}": check the spelling in --column`)
 )

@@ -78,13 +78,19 @@ func (m headerMatcher) matchRow(rowNumber int, cells []string) header {
 		}
 	}
 	for _, target := range m.format.columns {
-		for _, alias := range target.weakAliases {
+		assignFirst := func(isMatch func(label headerLabel) bool) {
 			for _, index := range unknownIndexes {
-				if label := unknownLabels[index]; label.name == alias && !result.hasColumn(target) {
+				if label, isUnknown := unknownLabels[index]; isUnknown && !result.hasColumn(target) && isMatch(label) {
 					assignLabel(index, target, label.note)
 				}
 			}
 		}
+		for _, alias := range target.weakAliases {
+			assignFirst(func(label headerLabel) bool { return slices.Contains(label.spellings, alias) })
+		}
+		assignFirst(func(label headerLabel) bool {
+			return target.keyword != "" && strings.Contains(label.name, target.keyword)
+		})
 	}
 	return result
 }

@@ -115,7 +115,7 @@ func (p amountParser) readAmount(row *row, source *column) (decimal.Decimal, boo
 		return readValue(row, source, p.parseAmount)
 	}
 	return readValue(row, source, func(text string) (decimal.Decimal, error) {
-		amount, err := decimal.NewFromString(strings.TrimSuffix(text, " €"))
+		amount, err := parseCellNumber(text)
 		if err != nil {
 			return decimal.Decimal{}, errNotNumber
 		}

@@ -18,13 +18,12 @@ const AssigneesField = "assigneeEmails"
 
 var (
 	projectCodeAliases = []string{
-		"codiceprogetto", "codicecommessa", "codicepratica", "codprogetto", "codcommessa", "codpratica", "npratica", "nrpratica", "numpratica",
-		"numeropratica", "ncommessa", "nrcommessa", "numerocommessa", "nprogetto", "numeroprogetto", "rifpratica", "rifcommessa",
+		"codiceprogetto", "codicecommessa", "codicepratica", "numeropratica", "numerocommessa", "numeroprogetto", "rifpratica", "rifcommessa",
 	}
 
 	projectCode  = &column{name: "code", aliases: []string{"codice", "cod"}, weakAliases: slices.Concat(projectCodeAliases, []string{"commessa", "pratica", "rif"})}
 	projectTitle = &column{name: "title", aliases: []string{"titolo", "oggetto", "nomeprogetto"}, weakAliases: []string{
-		"oggettoincarico", "oggettodellincarico", "oggettodeilavori", "titoloprogetto", "nomecommessa", "progetto", "descrizione", "descrizionelavori", "intervento", "lavoro",
+		"oggettoincarico", "oggettolavori", "oggettopratica", "titoloprogetto", "nomecommessa", "progetto", "descrizione", "descrizionelavori", "intervento", "lavoro",
 	}}
 	projectClientName = &column{name: "clientName", aliases: []string{"client", "cliente", "nomecliente", "committente", "ragionesociale"}, weakAliases: []string{
 		"committenza", "nominativo", "intestatario",
@@ -40,10 +39,10 @@ var (
 		"indirizzoimmobile", "indirizzolavori", "indirizzointervento", "via", "cantiere",
 	}}
 	projectStartDate = &column{name: "startDate", allowsNote: allowsDateNote, aliases: []string{"datainizio", "datadiinizio", "inizio"}, weakAliases: []string{
-		"dataincarico", "datadiincarico", "dataapertura", "datadiapertura", "apertura", "datainiziolavori", "iniziolavori", "dal",
+		"dataincarico", "dataconferimentoincarico", "dataapertura", "apertura", "datainiziolavori", "iniziolavori", "dal",
 	}}
 	projectEndDate = &column{name: "endDate", isOptional: true, allowsNote: allowsDateNote, aliases: []string{"datafine", "datadifine", "fine"}, weakAliases: []string{
-		"datafinelavori", "finelavori", "datachiusura", "datadichiusura", "chiusura", "dataconclusione", "al",
+		"datafinelavori", "finelavori", "datachiusura", "chiusura", "dataconclusione", "al",
 	}}
 	projectLat       = &column{name: "lat", isOptional: true, aliases: []string{"latitude", "latitudine"}}
 	projectLng       = &column{name: "lng", isOptional: true, aliases: []string{"lon", "long", "longitude", "longitudine"}}
@@ -203,6 +202,9 @@ func (p projectParser) findClientID(row *row, storedClientID uuid.UUID) uuid.UUI
 	}
 	similarClients := p.clients.bySimilarName[simplifyName(name)]
 	switch {
+	case !reference.hasID() && len(similarClients) == 1 && normalizeLabel(similarClients[0].Name) == normalizeLabel(name):
+		// "Srl" and "S.r.l." are one name.
+		return similarClients[0].ID
 	case len(namedClients) > 0 && reference.hasID():
 		row.reject(reference.getIDColumn(), errWrongTaxID.withParameters(Parameters{"namedClient": namedClients[0].Name}))
 	case len(similarClients) > 0:

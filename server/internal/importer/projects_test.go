@@ -59,6 +59,12 @@ func TestProjectKeepsClientWhoseNameIsShared(t *testing.T) {
 	assert.Equal(t, expected, f.QueryID("SELECT client_id FROM projects WHERE code = 'P-2026-01'"))
 }
 
+func TestProjectFindsItsClientWithoutPunctuation(t *testing.T) {
+	t.Parallel()
+
+	assert.Equal(t, summary{UnchangedCount: 1}, newExampleFixture(t).mustImport(Projects, "Codice;Cliente", "P-2026-01;Caffe Universita SRL"))
+}
+
 func TestInvalidProjectRows(t *testing.T) {
 	t.Parallel()
 	f := newExampleFixture(t)
@@ -81,7 +87,7 @@ func TestOfficeHeadersAndStatusesAreRead(t *testing.T) {
 	t.Parallel()
 	f := newExampleFixture(t)
 
-	f.mustImport(Projects, "N° commessa;Descrizione;Committente;Stato pratica;Via;Comune;Data apertura;Data chiusura;Coordinate",
+	f.mustImport(Projects, "Commessa n°;Oggetto dei lavori;Committente;Stato della pratica;Via;Comune;Data di apertura;Data chiusura;Coordinate",
 		"A-1;Scala;Niccolò D'Amico;Archiviata;Via Po 1;Imola;03/04/2025;10/12/2025;44.5, 11.25",
 		"A-2;Tetto;Niccolò D'Amico;In attesa;;Budrio;03/04/2026;;0, 0")
 

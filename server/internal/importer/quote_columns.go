@@ -1,6 +1,7 @@
 package importer
 
 import (
+	"regexp"
 	"slices"
 	"strings"
 
@@ -9,7 +10,7 @@ import (
 
 var (
 	quoteNumber = &column{name: "number", aliases: []string{"numero", "numeropreventivo", "npreventivo", "nrpreventivo", "preventivo"}, weakAliases: []string{
-		"numpreventivo", "preventivon", "preventivonr", "nprev", "numprev", "codicepreventivo", "nofferta", "numeroofferta", "offerta", "num", "nr", "n",
+		"codicepreventivo", "numeroofferta", "offerta", "num", "nr", "n",
 	}}
 	quoteProjectCode = &column{name: "projectCode", aliases: []string{"project", "codiceprogetto", "codicecommessa", "codicepratica"}, weakAliases: slices.Concat(
 		projectCodeAliases, []string{"commessa", "pratica", "progetto"},
@@ -69,6 +70,9 @@ var (
 		apply:      applyQuotes,
 	}
 
+	// priceRemark matches a text which says that prices are not net amounts in euros.
+	priceRemark = regexp.MustCompile(`(?i)\b(i\.?v\.?a\.? (incl|compr)\w*|(incl|compr)\w*\.? (di |dell.)?iva|con iva|ivat[oi]|lord[oi]|in migliaia)\b`)
+
 	quoteStatuses = statusNames[model.QuoteStatus]{
 		"draft":    {"bozza", "inbozza", "dainviare", "inpreparazione"},
 		"sent":     {"inviato", "spedito", "emesso", "presentato", "consegnato", "inattesa", "inattesadirisposta"},
@@ -93,9 +97,16 @@ func newRateColumn(name string, amountColumn *column, aliases []string, weakAlia
 func validateQuoteColumns(table *table) {
 	header := table.header
 	for index, mapping := range table.listColumnMappings() {
-		if mapping.Field == "" && !mapping.IsSkipped && isNumericColumn(table.listValues(index)) {
+		switch {
+		case mapping.Field != "" || mapping.IsSkipped || mapping.SampleValue == "":
+		case priceRemark.MatchString(mapping.Header):
+			table.rejectRow(0, errPriceColumn.withParameters(Parameters{"header": mapping.Header}))
+		case isNumericColumn(table.listValues(index)):
 			table.rejectRow(0, errNumericColumn.withParameters(Parameters{"header": mapping.Header}))
 		}
+	}
+	if remark := priceRemark.FindString(table.title); remark != "" && header.hasColumn(quoteDescription) {
+		table.rejectRow(0, errPriceTitle.withParameters(Parameters{"text": remark}))
 	}
 	if header.hasColumn(quoteDescription, quoteQty, quoteUnitPrice, quoteDiscount, quoteKind) {
 		for _, required := range []*column{quoteDescription, getPriceColumn(header)} {

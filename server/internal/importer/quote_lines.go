@@ -53,6 +53,7 @@ func (p lineParser) parseRow(row *row) quoteRow {
 	line.Qty = p.readQty(row, priceColumn)
 	if priceColumn == quoteUnitPrice {
 		line.UnitPrice = price
+		rejectRoundedLine(row, line)
 	} else {
 		line.UnitPrice = divideAmount(row, priceColumn, price, line.Qty)
 	}
@@ -95,6 +96,20 @@ func (p lineParser) readQty(row *row, priceColumn *column) decimal.Decimal {
 	}
 	qty, _ := p.quantities.readAmount(row, quoteQty)
 	return qty
+}
+
+// rejectRoundedLine rejects a line whose amount changes because a workbook's numbers were rounded to 4 decimal places.
+func rejectRoundedLine(row *row, line model.QuoteLine) {
+	rejectRounded := func(source *column, rounded, factor decimal.Decimal) {
+		if !row.getFlags(source).isNumeric {
+			return
+		}
+		if exact, err := parseCellNumber(row.getCell(source)); err == nil && !isNear(rounded.Mul(factor), exact.Mul(factor)) {
+			row.reject(source, errTooManyDecimals.withParameters(Parameters{"limit": maxDecimalPlaces}))
+		}
+	}
+	rejectRounded(quoteQty, line.Qty, line.UnitPrice)
+	rejectRounded(quoteUnitPrice, line.UnitPrice, line.Qty)
 }
 
 func isLumpSum(cell string) bool {

@@ -41,9 +41,11 @@ type table struct {
 	sheets []string
 	// delimiter is 0 for a workbook.
 	delimiter rune
-	header    header
-	rows      []*row
-	errors    Errors
+	// title is the text above the header.
+	title  string
+	header header
+	rows   []*row
+	errors Errors
 	// reportedColumns holds the columns that a new record was found to lack.
 	reportedColumns []*column
 }

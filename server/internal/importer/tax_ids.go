@@ -9,6 +9,8 @@ const (
 	// italianVATNumberLength is the number of digits in a partita IVA.
 	italianVATNumberLength = 11
 	minTaxIDLength         = 5
+	// maxTaxIDLength refuses a cell that holds two IDs.
+	maxTaxIDLength = 20
 	// maxTypoCount is the number of characters in which a mistyped tax ID can differ from the right one.
 	maxTypoCount = 2
 )
@@ -25,7 +27,9 @@ var (
 	unpaddedVATNumber = regexp.MustCompile(`^\d{5,10}$`)
 	prefixedVATNumber = regexp.MustCompile(`^it(\d{11})$`)
 	personalTaxID     = regexp.MustCompile(`^[a-z]{6}[a-z\d]{9}[a-z]$`)
-	placeholderTaxID  = regexp.MustCompile(`^(it)?(0*|1+|9+|x+|nd|na|no|nessun[oa])$`)
+	// taxIDLabel matches a label such as "P.IVA" before an Italian ID, in uppercase and without spaces.
+	taxIDLabel       = regexp.MustCompile(`^(?:P(?:ARTITA|ART)?\.?I(?:VA)?|C(?:ODICE|OD)?\.?F(?:ISCALE|ISC)?)[.:]*((?:IT)?\d{11}|[A-Z\d]{16})$`)
+	placeholderTaxID = regexp.MustCompile(`^(it)?(0*|1+|9+|x+|nd|na|no|nessun[oa])$`)
 )
 
 // parseDigitString reads an identifier that a spreadsheet may have mistaken for a number.
@@ -45,10 +49,11 @@ func parseDigitString(text string) (string, error) {
 // parseTaxID returns "" for a placeholder such as "0".
 func parseTaxID(text string) (string, error) {
 	taxID, err := parseDigitString(strings.ToUpper(strings.Join(strings.Fields(text), "")))
+	taxID = taxIDLabel.ReplaceAllString(taxID, "$1")
 	switch {
 	case err != nil || normalizeTaxID(taxID) == "":
 		return "", err
-	case !strings.ContainsAny(taxID, digits) || len(taxID) < minTaxIDLength:
+	case !strings.ContainsAny(taxID, digits) || len(taxID) < minTaxIDLength || len(normalizeLabel(taxID)) > maxTaxIDLength:
 		return "", errInvalidTaxID
 	case unpaddedVATNumber.MatchString(taxID):
 		return padDigits(taxID, italianVATNumberLength), nil
@@ -60,7 +65,7 @@ func parseTaxID(text string) (string, error) {
 // normalizeTaxID returns the form in which tax IDs are compared: without punctuation and the "IT" prefix, and empty
 // for a placeholder.
 func normalizeTaxID(taxID string) string {
-	label := normalizeLabel(taxID)
+	label := normalizeLabel(taxIDLabel.ReplaceAllString(taxID, "$1"))
 	if placeholderTaxID.MatchString(label) {
 		return ""
 	}

@@ -5,6 +5,7 @@ import (
 	"bytes"
 	"io/fs"
 	"slices"
+	"strings"
 
 	"github.com/xuri/excelize/v2"
 )
@@ -68,7 +69,9 @@ func (t *table) readWorkbook(content []byte, matcher headerMatcher, sheet string
 		return nil
 	}
 	for _, source := range rows {
-		if source.number > t.header.rowNumber {
+		if source.number < t.header.rowNumber {
+			t.title += strings.Join(source.cells, " ") + "\n"
+		} else if source.number > t.header.rowNumber {
 			t.addRow(source.number, source.cells, source.flags)
 		}
 	}

@@ -14,6 +14,9 @@ import (
 // significantDigits is the precision of a spreadsheet. The digits beyond it are binary rounding errors.
 const significantDigits = 15
 
+// invalidNumberResult stands for a numeric cell that holds no finite number.
+const invalidNumberResult = "#NUM!"
+
 var (
 	// formatLiteral matches the parts of a number format that do not describe the value: text, padding, colours and locales.
 	formatLiteral = regexp.MustCompile(`"[^"]*"|\[[^\]]*\]|[\\_*].`)
@@ -45,7 +48,7 @@ func newNumberConverter(file *excelize.File) (*numberConverter, error) {
 func (c *numberConverter) convertNumber(rawValue string, styleIndex int) string {
 	value, err := strconv.ParseFloat(rawValue, 64)
 	if err != nil || math.IsInf(value, 0) || math.IsNaN(value) {
-		return rawValue
+		return invalidNumberResult
 	}
 	number := decimal.RequireFromString(strconv.FormatFloat(value, 'e', significantDigits-1, 64))
 	format := c.getFormat(styleIndex)
@@ -65,6 +68,11 @@ func (c *numberConverter) convertNumber(rawValue string, styleIndex int) string 
 	default:
 		return number.String()
 	}
+}
+
+// parseCellNumber reads a quantity or an amount that convertNumber has written.
+func parseCellNumber(text string) (decimal.Decimal, error) {
+	return decimal.NewFromString(strings.TrimSuffix(text, " €"))
 }
 
 func (c *numberConverter) getFormat(styleIndex int) numberFormat {

@@ -110,6 +110,7 @@ func TestDoubtfulWorkbookCellIsRefused(t *testing.T) {
 	for expected, edit := range map[string]func(book testWorkbook){
 		"ambiguous_number Prezzo":       func(book testWorkbook) { require.NoError(t, book.SetCellStr(firstSheet, "H3", "1.250")) },
 		"formula_without_result Prezzo": func(book testWorkbook) { require.NoError(t, book.SetCellStr(firstSheet, "H3", "#REF!")) },
+		"too_many_decimals Quantità":    func(book testWorkbook) { require.NoError(t, book.SetCellValue(firstSheet, "G2", 1.0/3)) },
 		"merged_price Prezzo":           func(book testWorkbook) { require.NoError(t, book.MergeCell(firstSheet, "H2", "H3")) },
 		"unusual_rate IVA":              func(book testWorkbook) { book.setFormat("E2", `#,##0.00\ "€"`) },
 	} {
