@@ -676,7 +676,7 @@ paths:
         '404': {$ref: '#/components/responses/NotFound'}
     patch:
       operationId: updateFile
-      summary: Rename or caption a file
+      summary: Rename or caption a file, or replace a photo's markup
       parameters:
         - {$ref: '#/components/parameters/Id'}
       requestBody:
@@ -1138,6 +1138,384 @@ paths:
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
 
+  /plans:
+    get:
+      operationId: listPlans
+      summary: List a project's plans, oldest first
+      parameters:
+        - {name: projectId, in: query, required: true, schema: {type: string, format: uuid}}
+        - {$ref: '#/components/parameters/Cursor'}
+        - {$ref: '#/components/parameters/Limit'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/PlanPage'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    post:
+      operationId: createPlan
+      summary: Use an image, or a page of a PDF, as a plan
+      description: >-
+        The page is rendered first. A page that the file lacks is `invalid_input`, and content that cannot be shown is `unsupported_content`.
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewPlan'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Plan'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /plans/{id}:
+    get:
+      operationId: getPlan
+      summary: Get a plan
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Plan'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    patch:
+      operationId: updatePlan
+      summary: Rename a plan, change its page or file, or confirm its pins
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/PlanUpdate'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Plan'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+    delete:
+      operationId: deletePlan
+      summary: Delete a plan and its pins, and keep its observations and its file
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '204':
+          description: Done.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /plans/{id}/image:
+    get:
+      operationId: getPlanImage
+      summary: Download a plan's upright image
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+        - {$ref: '#/components/parameters/ImageKey'}
+        - {name: size, in: query, description: Defaults to `zoom` here., schema: {$ref: '#/components/schemas/PreviewSize'}}
+      responses:
+        '200':
+          description: A JPEG or PNG image.
+          content:
+            'image/*':
+              schema: {type: string, format: binary}
+        '304':
+          description: Not modified.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /plans/{id}/thumbnail:
+    get:
+      operationId: getPlanThumbnail
+      summary: Download a plan's thumbnail
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+        - {$ref: '#/components/parameters/ImageKey'}
+      responses:
+        '200':
+          description: A JPEG or PNG image.
+          content:
+            'image/*':
+              schema: {type: string, format: binary}
+        '304':
+          description: Not modified.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /plans/{id}/pins:
+    get:
+      operationId: listPlanPins
+      summary: List all pins of a plan's open and resolved observations, by number
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/PlanPins'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /observations:
+    get:
+      operationId: listObservations
+      summary: List observations
+      description: >-
+        With `dueBefore`, the earliest due date is first. Otherwise a project's list is by number, and the list of all projects is newest first.
+      parameters:
+        - {name: projectId, in: query, schema: {type: string, format: uuid}}
+        - {$ref: '#/components/parameters/PlanId'}
+        - {$ref: '#/components/parameters/ResponsibleParty'}
+        - {$ref: '#/components/parameters/ObservationSearch'}
+        - {$ref: '#/components/parameters/DueBefore'}
+        - name: status
+          in: query
+          schema: {type: array, maxItems: 3, items: {$ref: '#/components/schemas/ObservationStatus'}}
+          description: Repeat the parameter for several statuses.
+        - {$ref: '#/components/parameters/Cursor'}
+        - {$ref: '#/components/parameters/Limit'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ObservationPage'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    post:
+      operationId: createObservation
+      summary: Create an observation
+      description: >-
+        A photo or plan that is not in the project is `not_found`, with `fileIds.<index>` or `pin.planId` in `fieldErrors`.
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewObservation'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ObservationDetail'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /observations/{id}:
+    get:
+      operationId: getObservation
+      summary: Get an observation with its history
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ObservationDetail'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    patch:
+      operationId: updateObservation
+      summary: Correct an observation
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/ObservationUpdate'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ObservationDetail'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /observations/{id}/entries:
+    post:
+      operationId: createObservationEntry
+      summary: Add a status, a comment or photos to an observation's history
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewObservationEntry'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ObservationDetail'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /observation-counts:
+    get:
+      operationId: getObservationCounts
+      summary: Count observations by status
+      parameters:
+        - {name: projectId, in: query, schema: {type: string, format: uuid}}
+        - {$ref: '#/components/parameters/PlanId'}
+        - {$ref: '#/components/parameters/ResponsibleParty'}
+        - {$ref: '#/components/parameters/ObservationSearch'}
+        - {$ref: '#/components/parameters/DueBefore'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ObservationCounts'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /responsible-parties:
+    get:
+      operationId: listResponsibleParties
+      summary: List the 100 responsible parties that a project used last, the latest first
+      parameters:
+        - {name: projectId, in: query, required: true, schema: {type: string, format: uuid}}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ResponsibleParties'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /site-visits:
+    get:
+      operationId: listSiteVisits
+      summary: List a project's site visits by descending number
+      parameters:
+        - {name: projectId, in: query, required: true, schema: {type: string, format: uuid}}
+        - {$ref: '#/components/parameters/Cursor'}
+        - {$ref: '#/components/parameters/Limit'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/SiteVisitPage'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    post:
+      operationId: createSiteVisit
+      summary: File a finished site visit, in one transaction
+      description: >-
+        The body can have 8 MB. A photo, plan or earlier observation that is no longer in the project never refuses the visit,
+        which records it as missing.
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewSiteVisit'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/SiteVisitDetail'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /site-visits/{id}:
+    get:
+      operationId: getSiteVisit
+      summary: Get a site visit
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/SiteVisitDetail'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /previous-attendees:
+    get:
+      operationId: listPreviousAttendees
+      summary: List the 100 people who last attended a project's site visits, the latest first
+      parameters:
+        - {name: projectId, in: query, required: true, schema: {type: string, format: uuid}}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/PreviousAttendees'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
   /live:
     get:
       operationId: openLiveConnection
@@ -1189,6 +1567,27 @@ components:
       in: query
       schema: {type: string, format: date-time}
       description: Exclusive.
+    PlanId: {name: planId, in: query, schema: {type: string, format: uuid}}
+    ResponsibleParty:
+      name: responsibleParty
+      in: query
+      schema: {type: string, maxLength: 200}
+      description: The whole name, ignoring case.
+    ObservationSearch:
+      name: search
+      in: query
+      schema: {type: string, maxLength: 200}
+      description: Every word must occur in the number, the text or the responsible party. Case, accents and punctuation are ignored.
+    DueBefore:
+      name: dueBefore
+      in: query
+      schema: {type: string, format: date}
+      description: Exclusive. The open observations that are due before the caller's current date are overdue.
+    ImageKey:
+      name: imageKey
+      in: query
+      schema: {type: string, maxLength: 100}
+      description: The plan's `imageKey`, which gives each image its own URL in a client's cache. The server always sends the current image.
   responses:
     BadRequest:
       description: The input is invalid.
@@ -1455,7 +1854,7 @@ components:
         displayName: {type: string}
     ProjectDetail:
       type: object
-      required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt, assignees, latestPhotoIds, quoteCount]
+      required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt, assignees, latestPhotoIds, quoteCount, openObservationCount]
       properties:
         id: {type: string, format: uuid}
         code: {type: string}
@@ -1477,6 +1876,7 @@ components:
         assignees: {type: array, items: {$ref: '#/components/schemas/Assignee'}}
         latestPhotoIds: {type: array, items: {type: string, format: uuid}}
         quoteCount: {type: integer}
+        openObservationCount: {type: integer}
     ProjectLocation:
       type: object
       required: [id, code, title, status, address, lat, lng]
@@ -1669,6 +2069,7 @@ components:
         lat: {type: number, format: double, minimum: -90, maximum: 90}
         lng: {type: number, format: double, minimum: -180, maximum: 180}
         caption: {type: string}
+        markup: {$ref: '#/components/schemas/Markup'}
         contentVersion:
           type: integer
           description: Starts at 1, and rises whenever the content is replaced.
@@ -1685,8 +2086,14 @@ components:
         folderName: {type: string, description: 'Present in search results, and in the trash while the folder is in the project.'}
     FileUpdate:
       type: object
-      description: Absent fields keep their values. A blank `caption` removes the caption.
+      description: Absent fields keep their values. A blank `caption` or an empty `markup` removes it.
       properties:
+        markup: {$ref: '#/components/schemas/Markup'}
+        contentVersion:
+          type: integer
+          minimum: 1
+          maximum: 2147483647
+          description: The version that `markup` was drawn on. If the file has another one, the answer is `stale_version`.
         name: {$ref: '#/components/schemas/EntryName'}
         caption: {type: string, maxLength: 500}
     FileIds:
@@ -1806,9 +2213,11 @@ components:
         lat: {type: number, format: double, minimum: -90, maximum: 90}
         lng: {type: number, format: double, minimum: -180, maximum: 180}
         caption: {type: string, maxLength: 500}
+        markup: {$ref: '#/components/schemas/Markup'}
     ActivityType:
       type: string
-      enum: [file_added, file_moved, file_deleted, file_restored, file_replaced, folder_deleted, project_status, appointment, quote_status, client_change]
+      enum: [file_added, file_moved, file_deleted, file_restored, file_replaced, folder_deleted, project_status, appointment, quote_status, client_change,
+        plan, observation, observation_entry, site_visit]
     ActivityAction:
       type: string
       enum: [created, updated, deleted]
@@ -1844,6 +2253,13 @@ components:
         appointmentId: {type: string, format: uuid}
         appointmentTitle: {type: string}
         appointmentStart: {type: string, format: date-time}
+        planId: {type: string, format: uuid}
+        planName: {type: string}
+        observationId: {type: string, format: uuid}
+        observationNumber: {type: integer}
+        observationStatus: {$ref: '#/components/schemas/ObservationStatus'}
+        siteVisitId: {type: string, format: uuid}
+        siteVisitNumber: {type: integer}
     Activity:
       type: object
       required: [id, type, summary, details, at]
@@ -1972,9 +2388,419 @@ components:
         title: {type: string, minLength: 1, maxLength: 120}
         photosPerPage: {$ref: '#/components/schemas/PhotosPerPage'}
         photos: {type: array, items: {$ref: '#/components/schemas/ReportPhoto'}, minItems: 1, maxItems: 200}
+    RelativeCoordinate:
+      type: number
+      format: double
+      minimum: 0
+      maximum: 1
+      description: A fraction of an upright image's width or height, from its top left corner.
+    Polyline:
+      type: object
+      description: Straight segments with round caps and joins. A single point is a dot.
+      required: [points]
+      properties:
+        color: {type: string, maxLength: 7, pattern: '^#[0-9A-Fa-f]{6}$', description: 'Defaults to red in markup, and to black in a signature.'}
+        points:
+          type: array
+          minItems: 1
+          maxItems: 4000
+          items: {type: array, minItems: 2, maxItems: 2, items: {$ref: '#/components/schemas/RelativeCoordinate'}, description: '`[x, y]`.'}
+    Markup:
+      type: array
+      maxItems: 200
+      items: {$ref: '#/components/schemas/Polyline'}
+      description: Lines over one content version of a photo, with at most 4,000 points in all. They are 0.8% of its long edge wide.
+    Signature:
+      type: array
+      maxItems: 200
+      items: {$ref: '#/components/schemas/Polyline'}
+      description: Lines in a box that is three times as wide as high, with at most 4,000 points in all.
+    PlanName: {type: string, minLength: 1, maxLength: 255}
+    PageNumber: {type: integer, minimum: 1, maximum: 10000}
+    NewPlan:
+      type: object
+      required: [id, projectId, fileId, page, name]
+      properties:
+        id: {type: string, format: uuid}
+        projectId: {type: string, format: uuid}
+        fileId: {type: string, format: uuid}
+        page: {$ref: '#/components/schemas/PageNumber'}
+        name: {$ref: '#/components/schemas/PlanName'}
+    PlanUpdate:
+      type: object
+      description: Absent fields keep their values.
+      properties:
+        version: {$ref: '#/components/schemas/Version'}
+        name: {$ref: '#/components/schemas/PlanName'}
+        fileId: {type: string, format: uuid}
+        page: {$ref: '#/components/schemas/PageNumber'}
+        needsPinCheck: {type: boolean, description: Send `false` once the pins have been checked.}
+    Plan:
+      type: object
+      required: [id, version, projectId, fileId, page, name, isMissing, needsPinCheck, openCount, resolvedCount, createdAt]
+      properties:
+        id: {type: string, format: uuid}
+        version: {$ref: '#/components/schemas/Version'}
+        projectId: {type: string, format: uuid}
+        fileId: {type: string, format: uuid}
+        page: {$ref: '#/components/schemas/PageNumber'}
+        name: {type: string}
+        isMissing:
+          type: boolean
+          description: The file is in the trash or in another project. `fileName`, `contentVersion` and `imageKey` are then absent.
+        fileName: {type: string}
+        contentVersion: {type: integer}
+        imageKey: {type: string, description: Changes whenever the image does.}
+        width: {type: integer, description: 'In pixels, of the last image that could be rendered.'}
+        height: {type: integer}
+        imageError: {$ref: '#/components/schemas/PreviewError'}
+        needsPinCheck:
+          type: boolean
+          description: The page's aspect ratio has changed by more than 1% since a pin was placed.
+        openCount: {type: integer}
+        resolvedCount: {type: integer}
+        createdAt: {type: string, format: date-time}
+    PlanPage:
+      type: object
+      required: [items, nextCursor]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/Plan'}}
+        nextCursor: {type: string, nullable: true}
+    PlanPin:
+      type: object
+      required: [observationId, number, status, x, y]
+      properties:
+        observationId: {type: string, format: uuid}
+        number: {type: integer}
+        status: {$ref: '#/components/schemas/ObservationStatus'}
+        dueDate: {type: string, format: date, x-oapi-codegen-extra-tags: {gorm: 'serializer:json'}}
+        x: {$ref: '#/components/schemas/RelativeCoordinate'}
+        y: {$ref: '#/components/schemas/RelativeCoordinate'}
+    PlanPins:
+      type: object
+      required: [items]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/PlanPin'}}
+    Pin:
+      type: object
+      x-oapi-codegen-extra-tags: {gorm: 'serializer:json'}
+      required: [planId, x, y]
+      properties:
+        planId: {type: string, format: uuid}
+        x: {$ref: '#/components/schemas/RelativeCoordinate'}
+        y: {$ref: '#/components/schemas/RelativeCoordinate'}
+    AttachedPhoto:
+      type: object
+      description: A missing photo is in the trash, purged or in another project, and has only its `fileId`.
+      required: [fileId]
+      properties:
+        fileId: {type: string, format: uuid}
+        isMissing: {type: boolean}
+        contentVersion: {type: integer, minimum: 1, maximum: 2147483647}
+        markup: {$ref: '#/components/schemas/Markup'}
+    AttachedPhotos:
+      type: array
+      x-oapi-codegen-extra-tags: {gorm: 'serializer:json'}
+      maxItems: 600
+      items: {$ref: '#/components/schemas/AttachedPhoto'}
+    PhotoIds:
+      type: array
+      x-oapi-codegen-extra-tags: {gorm: 'serializer:json'}
+      maxItems: 600
+      items: {type: string, format: uuid}
+    OmittedPhotoCount:
+      type: integer
+      minimum: 0
+      maximum: 600
+      description: Photos that were taken but could not be sent, which the report states.
+    ObservationStatus:
+      type: string
+      enum: [open, resolved, void]
+    ObservationText: {type: string, minLength: 1, maxLength: 5000}
+    ResponsiblePartyName: {type: string, maxLength: 200, description: A blank name counts as none.}
+    NewObservation:
+      type: object
+      required: [id, projectId, text]
+      properties:
+        id: {type: string, format: uuid}
+        projectId: {type: string, format: uuid}
+        text: {$ref: '#/components/schemas/ObservationText'}
+        responsibleParty: {$ref: '#/components/schemas/ResponsiblePartyName'}
+        dueDate: {type: string, format: date}
+        pin: {$ref: '#/components/schemas/Pin'}
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+    ObservationUpdate:
+      type: object
+      description: Absent fields keep their values, and `null` removes one. `fileIds` replaces the list.
+      properties:
+        version: {$ref: '#/components/schemas/Version'}
+        text: {$ref: '#/components/schemas/ObservationText'}
+        responsibleParty:
+          type: string
+          maxLength: 200
+          nullable: true
+          x-go-type: nullable.Nullable[string]
+          x-go-type-import: {path: github.com/oapi-codegen/nullable}
+          x-go-type-skip-optional-pointer: true
+          x-omitempty: true
+        dueDate:
+          type: string
+          format: date
+          nullable: true
+          x-go-type: nullable.Nullable[openapi_types.Date]
+          x-go-type-import: {path: github.com/oapi-codegen/nullable}
+          x-go-type-skip-optional-pointer: true
+          x-omitempty: true
+        pin:
+          type: object
+          required: [planId, x, y]
+          properties:
+            planId: {type: string, format: uuid}
+            x: {$ref: '#/components/schemas/RelativeCoordinate'}
+            y: {$ref: '#/components/schemas/RelativeCoordinate'}
+          nullable: true
+          x-go-type: nullable.Nullable[Pin]
+          x-go-type-import: {path: github.com/oapi-codegen/nullable}
+          x-go-type-skip-optional-pointer: true
+          x-omitempty: true
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+    Observation:
+      type: object
+      description: '`photos` has one item for each of `fileIds`. The site visit is the one that opened the observation.'
+      required: [id, version, projectId, projectCode, projectTitle, number, status, text, fileIds, photos, recordedAt]
+      properties:
+        id: {type: string, format: uuid}
+        version: {$ref: '#/components/schemas/Version'}
+        projectId: {type: string, format: uuid}
+        projectCode: {type: string}
+        projectTitle: {type: string}
+        number: {type: integer}
+        status: {$ref: '#/components/schemas/ObservationStatus'}
+        text: {type: string}
+        responsibleParty: {type: string}
+        dueDate: {type: string, format: date, x-oapi-codegen-extra-tags: {gorm: 'serializer:json'}}
+        pin: {$ref: '#/components/schemas/Pin'}
+        planName: {type: string}
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+        photos: {$ref: '#/components/schemas/AttachedPhotos'}
+        recordedAt: {type: string, format: date-time}
+        authorId: {type: string, format: uuid}
+        authorName: {type: string}
+        siteVisitId: {type: string, format: uuid}
+        siteVisitNumber: {type: integer}
+    ObservationPage:
+      type: object
+      required: [items, nextCursor]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/Observation'}}
+        nextCursor: {type: string, nullable: true}
+    ObservationHistory:
+      type: object
+      required: [entries]
+      properties:
+        entries:
+          type: array
+          items: {$ref: '#/components/schemas/ObservationEntry'}
+          description: By `recordedAt`, then by arrival. The opening of the observation is not an entry.
+    ObservationDetail:
+      allOf:
+        - {$ref: '#/components/schemas/Observation'}
+        - {$ref: '#/components/schemas/ObservationHistory'}
+    NewObservationEntry:
+      type: object
+      description: Needs a status, a text or a photo. `recordedAt` is capped at the time of arrival.
+      required: [id, recordedAt]
+      properties:
+        id: {type: string, format: uuid}
+        recordedAt: {type: string, format: date-time}
+        status: {$ref: '#/components/schemas/ObservationStatus'}
+        text: {type: string, maxLength: 5000}
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+    ObservationEntry:
+      type: object
+      required: [id, recordedAt, fileIds, photos]
+      properties:
+        id: {type: string, format: uuid}
+        recordedAt: {type: string, format: date-time}
+        status: {$ref: '#/components/schemas/ObservationStatus'}
+        text: {type: string}
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+        photos: {$ref: '#/components/schemas/AttachedPhotos'}
+        authorId: {type: string, format: uuid}
+        authorName: {type: string}
+        siteVisitId: {type: string, format: uuid}
+        siteVisitNumber: {type: integer}
+    ObservationCounts:
+      type: object
+      required: [open, resolved, void]
+      properties:
+        open: {type: integer}
+        resolved: {type: integer}
+        void: {type: integer}
+    ResponsiblePartySummary:
+      type: object
+      description: Names that differ only in case are one party, with the latest spelling.
+      required: [name, openCount]
+      properties:
+        name: {type: string}
+        openCount: {type: integer}
+    ResponsibleParties:
+      type: object
+      required: [items]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/ResponsiblePartySummary'}}
+    NewAttendee:
+      type: object
+      required: [name]
+      properties:
+        name: {type: string, minLength: 1, maxLength: 200}
+        role: {type: string, maxLength: 200}
+        signature: {$ref: '#/components/schemas/Signature'}
+    Attendee:
+      type: object
+      required: [name, hasSigned]
+      properties:
+        name: {type: string}
+        role: {type: string}
+        hasSigned: {type: boolean}
+    PreviousAttendee:
+      type: object
+      required: [name, wasAtLastVisit]
+      properties:
+        name: {type: string}
+        role: {type: string}
+        wasAtLastVisit: {type: boolean}
+    PreviousAttendees:
+      type: object
+      required: [items]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/PreviousAttendee'}}
+    SiteVisitObservation:
+      type: object
+      description: An observation that the visit opens. `recordedAt` defaults to the visit's `startedAt`.
+      required: [id, text]
+      properties:
+        id: {type: string, format: uuid}
+        text: {$ref: '#/components/schemas/ObservationText'}
+        responsibleParty: {$ref: '#/components/schemas/ResponsiblePartyName'}
+        dueDate: {type: string, format: date}
+        pin: {$ref: '#/components/schemas/Pin'}
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+        recordedAt: {type: string, format: date-time}
+        omittedPhotoCount: {$ref: '#/components/schemas/OmittedPhotoCount'}
+    SiteVisitEntry:
+      type: object
+      required: [id, observationId, recordedAt]
+      properties:
+        id: {type: string, format: uuid}
+        observationId: {type: string, format: uuid}
+        recordedAt: {type: string, format: date-time}
+        status: {$ref: '#/components/schemas/ObservationStatus'}
+        text: {type: string, maxLength: 5000}
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+        omittedPhotoCount: {$ref: '#/components/schemas/OmittedPhotoCount'}
+    ReviewedObservation:
+      type: object
+      description: An earlier open observation as the phone showed it. An Observation can be sent as it was read. Without `photos`, the stored ones are used.
+      required: [id, text]
+      properties:
+        id: {type: string, format: uuid}
+        text: {$ref: '#/components/schemas/ObservationText'}
+        responsibleParty: {$ref: '#/components/schemas/ResponsiblePartyName'}
+        dueDate: {type: string, format: date}
+        pin: {$ref: '#/components/schemas/Pin'}
+        photos: {$ref: '#/components/schemas/AttachedPhotos'}
+    ShownPlan:
+      type: object
+      description: A plan as the phone showed it. A Plan can be sent as it was read.
+      required: [id, name, fileId, page]
+      properties:
+        id: {type: string, format: uuid}
+        name: {$ref: '#/components/schemas/PlanName'}
+        fileId: {type: string, format: uuid}
+        page: {$ref: '#/components/schemas/PageNumber'}
+        contentVersion: {type: integer, minimum: 1, maximum: 2147483647}
+        width: {type: integer, minimum: 1, maximum: 4096}
+        height: {type: integer, minimum: 1, maximum: 4096}
+    NewSiteVisit:
+      type: object
+      description: The `fileIds` of the visit, its observations and its entries can have 600 photos together.
+      required: [id, projectId, startedAt, endedAt, attendees, observations, entries]
+      properties:
+        id: {type: string, format: uuid}
+        projectId: {type: string, format: uuid}
+        startedAt: {type: string, format: date-time}
+        endedAt: {type: string, format: date-time}
+        attendees: {type: array, maxItems: 50, items: {$ref: '#/components/schemas/NewAttendee'}}
+        observations: {type: array, maxItems: 200, items: {$ref: '#/components/schemas/SiteVisitObservation'}, description: Numbered in this order.}
+        entries: {type: array, maxItems: 2000, items: {$ref: '#/components/schemas/SiteVisitEntry'}}
+        reviewedObservations:
+          type: array
+          maxItems: 2000
+          items: {$ref: '#/components/schemas/ReviewedObservation'}
+          description: Every earlier observation that the phone listed, checked or not. Defaults to those recorded by `endedAt` that are open on arrival.
+        weather: {type: string, maxLength: 200, description: Printed as it is.}
+        notes: {type: string, maxLength: 20000}
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+        omittedPhotoCount: {$ref: '#/components/schemas/OmittedPhotoCount'}
+        shownPhotos:
+          type: array
+          maxItems: 600
+          items: {$ref: '#/components/schemas/AttachedPhoto'}
+          description: The version and markup of the visit's own photos as the phone showed them. Any other photo is taken as it is on arrival.
+        shownPlans:
+          type: array
+          maxItems: 500
+          items: {$ref: '#/components/schemas/ShownPlan'}
+          description: Any other plan is taken as it is on arrival.
+        language: {$ref: '#/components/schemas/Language'}
+        timeZone: {type: string, maxLength: 100, description: An IANA name. Any other value selects the studio's zone.}
+    SiteVisit:
+      type: object
+      description: The counts are those of the report, and never change.
+      required: [id, projectId, number, startedAt, endedAt, attendees, newCount, resolvedCount, stillOpenCount,
+        missingPhotoCount, omittedPhotoCount, missingPlanCount, isReportReady, createdAt]
+      properties:
+        id: {type: string, format: uuid}
+        projectId: {type: string, format: uuid}
+        number: {type: integer}
+        startedAt: {type: string, format: date-time}
+        endedAt: {type: string, format: date-time}
+        authorId: {type: string, format: uuid}
+        authorName: {type: string}
+        attendees: {type: array, items: {$ref: '#/components/schemas/Attendee'}, x-oapi-codegen-extra-tags: {gorm: 'serializer:json'}}
+        weather: {type: string}
+        notes: {type: string}
+        newCount: {type: integer}
+        resolvedCount: {type: integer, description: Earlier observations that the visit resolved.}
+        stillOpenCount: {type: integer, description: Earlier observations that the visit left open.}
+        missingPhotoCount: {type: integer, description: Photos that were no longer in the project on arrival.}
+        omittedPhotoCount: {type: integer, description: Photos that the phone could not send.}
+        missingPlanCount: {type: integer}
+        isReportReady: {type: boolean}
+        reportPageCount: {type: integer}
+        reportFileId: {type: string, format: uuid, description: 'The copy of the report, while it is in the project.'}
+        createdAt: {type: string, format: date-time}
+    SiteVisitPage:
+      type: object
+      required: [items, nextCursor]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/SiteVisit'}}
+        nextCursor: {type: string, nullable: true}
+    SiteVisitPhotos:
+      type: object
+      description: The general photos.
+      required: [fileIds, photos]
+      properties:
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
+        photos: {$ref: '#/components/schemas/AttachedPhotos'}
+    SiteVisitDetail:
+      allOf:
+        - {$ref: '#/components/schemas/SiteVisit'}
+        - {$ref: '#/components/schemas/SiteVisitPhotos'}
     LiveEntity:
       type: string
-      enum: [project, client, folder, file, quote, appointment, reminder, activity, user, passkey]
+      enum: [project, client, folder, file, quote, appointment, reminder, activity, user, passkey, plan, observation, site_visit]
     LiveOperation:
       type: string
       enum: [insert, update, delete]

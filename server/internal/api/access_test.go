@@ -76,6 +76,16 @@ func createAccessFixture(t *testing.T) accessFixture {
 	appointment := map[string]any{"id": uuid.New(), "title": "Visita", "start": "2027-01-12T09:00:00Z", "end": "2027-01-12T10:00:00Z", "projectId": project}
 	reminder := map[string]any{"id": uuid.New(), "text": "Chiamare", "dueAt": "2027-01-12T09:00:00Z", "projectId": project}
 	report := map[string]any{"title": "Foto", "photosPerPage": 1, "photos": []any{map[string]any{"fileId": fileID}}}
+	newPlan := openapi.NewPlan{ID: uuid.New(), ProjectID: projectID, FileID: file.ID, Page: 1, Name: secretText}
+	plan := "/plans/" + apitest.Decode[openapi.Plan](owner.Post("/plans", newPlan)).ID.String()
+	newObservation := openapi.NewObservation{
+		ID: uuid.New(), ProjectID: projectID, Text: secretText, ResponsibleParty: new(secretText), DueDate: parseDate(t, "2027-01-08"), Pin: &openapi.Pin{PlanID: newPlan.ID},
+	}
+	observation := "/observations/" + apitest.Decode[openapi.Observation](owner.Post("/observations", newObservation)).ID.String()
+	entry := openapi.NewObservationEntry{ID: uuid.New(), RecordedAt: visitStart, Text: new(secretText)}
+	visit := newSiteVisit(projectID)
+	visit.Attendees[0].Name = secretText
+	visitID := apitest.Decode[openapi.SiteVisit](owner.Post("/site-visits", visit)).ID
 
 	return accessFixture{server: server, owner: owner, cases: map[string]routeCase{
 		"listPasskeys":         {method: http.MethodGet, path: "/auth/passkeys", isCollection: true},
@@ -124,6 +134,26 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"cancelUpload":         {method: http.MethodPost, path: "/uploads/" + upload.ID.String() + "/cancel"},
 		"createFile":           {method: http.MethodPost, path: "/files", body: openapi.FileRequest{StorageKey: file.StorageKey, Source: "camera"}},
 		"completeUploadGroup":  {method: http.MethodPost, path: "/upload-groups/" + upload.GroupID.String() + "/complete"},
+		"listPlans":            {method: http.MethodGet, path: "/plans?projectId=" + project},
+		"createPlan":           {method: http.MethodPost, path: "/plans", body: newPlan},
+		"getPlan":              {method: http.MethodGet, path: plan},
+		"updatePlan":           {method: http.MethodPatch, path: plan, body: openapi.PlanUpdate{NeedsPinCheck: new(false)}},
+		"deletePlan":           {method: http.MethodDelete, path: plan},
+		"getPlanImage":         {method: http.MethodGet, path: plan + "/image"},
+		"getPlanImage screen":  {method: http.MethodGet, path: plan + "/image?size=screen"},
+		"getPlanThumbnail":     {method: http.MethodGet, path: plan + "/thumbnail"},
+		"listPlanPins":         {method: http.MethodGet, path: plan + "/pins"},
+		"listObservations":     {method: http.MethodGet, path: "/observations?projectId=" + project},
+		"listObservations all": {method: http.MethodGet, path: "/observations?search=" + secretText, isCollection: true},
+		"listObservations due": {method: http.MethodGet, path: "/observations?status=open&dueBefore=2100-01-01", isCollection: true},
+		"listObservations pin": {method: http.MethodGet, path: "/observations?planId=" + newPlan.ID.String(), isCollection: true},
+		"getObservationCounts": {method: http.MethodGet, path: "/observation-counts", isCollection: true},
+		"createObservation":    {method: http.MethodPost, path: "/observations", body: newObservation},
+		"getObservation":       {method: http.MethodGet, path: observation},
+		"updateObservation":    {method: http.MethodPatch, path: observation, body: openapi.ObservationUpdate{Text: new(secretText)}},
+		"listSiteVisits":       {method: http.MethodGet, path: "/site-visits?projectId=" + project},
+		"createSiteVisit":      {method: http.MethodPost, path: "/site-visits", body: visit},
+		"getSiteVisit":         {method: http.MethodGet, path: "/site-visits/" + visitID.String()},
 		"listActivity":         {method: http.MethodGet, path: "/activity", isCollection: true},
 		"listActivity project": {method: http.MethodGet, path: "/activity?projectId=" + project},
 		"listAppointments":     {method: http.MethodGet, path: "/appointments", isCollection: true},
@@ -136,6 +166,10 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"getReminder":          {method: http.MethodGet, path: "/reminders/" + reminderID.String()},
 		"updateReminder":       {method: http.MethodPut, path: "/reminders/" + reminderID.String(), body: reminder},
 		"deleteReminder":       {method: http.MethodDelete, path: "/reminders/" + reminderID.String()},
+
+		"createObservationEntry": {method: http.MethodPost, path: observation + "/entries", body: entry},
+		"listResponsibleParties": {method: http.MethodGet, path: "/responsible-parties?projectId=" + project},
+		"listPreviousAttendees":  {method: http.MethodGet, path: "/previous-attendees?projectId=" + project},
 	}}
 }
 

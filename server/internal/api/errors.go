@@ -85,7 +85,7 @@ func classifyError(err error) *model.Error {
 		case http.StatusNotFound, http.StatusMethodNotAllowed:
 			return model.Errorf(model.CodeNotFound, "no route matches the method and path")
 		case http.StatusRequestEntityTooLarge:
-			return model.Errorf(model.CodeTooLarge, "request body exceeds %s", maxJSONBodySize)
+			return model.Errorf(model.CodeTooLarge, "request body exceeds %s, or %s for a site visit", maxJSONBodySize, maxSiteVisitBodySize)
 		}
 	}
 	return model.Errorf(model.CodeInternal, "internal server error")

@@ -22,6 +22,9 @@ func (s *Server) UpdateFile(c echo.Context, id uuid.UUID) error {
 			return err
 		}
 	}
+	if err := model.ValidatePolylines("markup", body.Markup); err != nil {
+		return err
+	}
 	file, err := s.Store.UpdateFile(getContext(c), getViewer(c), id, body)
 	if err != nil {
 		return err

@@ -3,7 +3,6 @@ package api
 import (
 	"cmp"
 	"net/http"
-	"time"
 
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
@@ -54,10 +53,9 @@ func (s *Server) ListFileVersions(c echo.Context, id uuid.UUID, params openapi.L
 
 // ListPhotoDays implements GET /photo-days.
 func (s *Server) ListPhotoDays(c echo.Context, params openapi.ListPhotoDaysParams) error {
-	timeZone, err := time.LoadLocation(params.TimeZone)
-	// LoadLocation also accepts "" and "Local", which are not IANA names.
-	if err != nil || params.TimeZone == "" || timeZone == time.Local {
-		return model.NewFieldError("timeZone", "must be an IANA time zone name")
+	timeZone, err := loadTimeZone(params.TimeZone)
+	if err != nil {
+		return err
 	}
 	if (params.ProjectID == nil) == (params.FolderID == nil) {
 		return model.NewFieldError("folderId", "exactly one of projectId and folderId is required")
@@ -95,6 +93,7 @@ func convertFile(file model.File) openapi.FileItem {
 		Lat:              file.Lat,
 		Lng:              file.Lng,
 		Caption:          file.Caption,
+		Markup:           file.Markup,
 		ContentVersion:   file.ContentVersion,
 		ContentCreatedAt: *cmp.Or(file.ReplacedAt, &file.CreatedAt),
 		SupersededAt:     file.SupersededAt,

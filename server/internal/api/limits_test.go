@@ -36,7 +36,7 @@ func isBounded(schema *openapi3.Schema) bool {
 	case len(schema.Enum) > 0, schema.Type.Is(openapi3.TypeBoolean):
 		return true
 	case schema.Type.Is(openapi3.TypeString):
-		return schema.MaxLength != nil || slices.Contains([]string{"uuid", "date-time"}, schema.Format)
+		return schema.MaxLength != nil || slices.Contains([]string{"uuid", "date", "date-time"}, schema.Format)
 	case schema.Type.Is(openapi3.TypeInteger), schema.Type.Is(openapi3.TypeNumber):
 		return schema.Min != nil && schema.Max != nil
 	case schema.Type.Is(openapi3.TypeArray):

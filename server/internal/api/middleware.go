@@ -20,8 +20,9 @@ import (
 )
 
 const (
-	maxJSONBodySize = "1M"
-	requestTimeout  = 25 * time.Second
+	maxJSONBodySize      = "1M"
+	maxSiteVisitBodySize = "8M"
+	requestTimeout       = 25 * time.Second
 
 	uploadContentRoute = "/uploads/:id/content"
 )
@@ -32,12 +33,18 @@ var streamingRoutes = []string{
 	"/files/:id/content",
 	"/files/:id/thumbnail",
 	"/files/:id/preview",
+	"/plans/:id/image",
+	"/plans/:id/thumbnail",
 	"/projects/:id/photo-report",
 	"/live",
 }
 
 func isStreamingRoute(c echo.Context) bool {
-	return slices.Contains(streamingRoutes, c.Path())
+	return slices.Contains(streamingRoutes, c.Path()) || isSiteVisitCreation(c)
+}
+
+func isSiteVisitCreation(c echo.Context) bool {
+	return c.Path() == "/site-visits" && c.Request().Method == http.MethodPost
 }
 
 func isUploadContentRoute(c echo.Context) bool {
@@ -119,7 +126,18 @@ func newRequestTimeout() echo.MiddlewareFunc {
 }
 
 func newBodyLimit() echo.MiddlewareFunc {
-	return middleware.BodyLimitWithConfig(middleware.BodyLimitConfig{Skipper: isUploadContentRoute, Limit: maxJSONBodySize})
+	limitBody := middleware.BodyLimitWithConfig(middleware.BodyLimitConfig{Skipper: isUploadContentRoute, Limit: maxJSONBodySize})
+	limitSiteVisitBody := middleware.BodyLimit(maxSiteVisitBodySize)
+	return func(next echo.HandlerFunc) echo.HandlerFunc {
+		return func(c echo.Context) error {
+			if !isSiteVisitCreation(c) {
+				return limitBody(next)(c)
+			}
+			// On a weak link, a large visit takes longer than the server's read timeout.
+			c.Request().Body = newProgressReader(c.Response(), c.Request().Body)
+			return limitSiteVisitBody(next)(c)
+		}
+	}
 }
 
 func getContext(c echo.Context) context.Context {

@@ -82,6 +82,7 @@ func (s *Server) CreateFile(c echo.Context) error {
 		Lat:        body.Lat,
 		Lng:        body.Lng,
 		Caption:    body.Caption,
+		Markup:     body.Markup,
 	}
 	if err := confirmation.Validate(); err != nil {
 		return err

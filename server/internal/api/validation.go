@@ -30,6 +30,7 @@ const (
 var formatValidators = map[string]openapi3.StringFormatValidator{
 	"uuid":      openapi3.NewCallbackValidator(uuid.Validate),
 	"date-time": openapi3.NewCallbackValidator(validateInstant),
+	"date":      openapi3.NewCallbackValidator(validateDate),
 }
 
 func validateInstant(text string) error {
@@ -38,6 +39,22 @@ func validateInstant(text string) error {
 		return fmt.Errorf("must be an RFC 3339 instant in the years %d to %d", minInstantYear, maxInstantYear)
 	}
 	return nil
+}
+
+func validateDate(text string) error {
+	if validateInstant(text+"T00:00:00Z") != nil {
+		return fmt.Errorf("must be a date as YYYY-MM-DD in the years %d to %d", minInstantYear, maxInstantYear)
+	}
+	return nil
+}
+
+func loadTimeZone(name string) (*time.Location, error) {
+	timeZone, err := time.LoadLocation(name)
+	// LoadLocation also accepts "" and "Local", which are not IANA names.
+	if err != nil || name == "" || timeZone == time.Local {
+		return nil, model.NewFieldError("timeZone", "must be an IANA time zone name")
+	}
+	return timeZone, nil
 }
 
 // getRequestValidator parses openapi.yaml once for all servers of a process.
@@ -64,7 +81,7 @@ func newRequestValidator() (echo.MiddlewareFunc, error) {
 func convertValidationError(validationError *echo.HTTPError) error {
 	cause := validationError.Internal
 	if limitError, ok := errors.AsType[*echo.HTTPError](cause); ok && limitError.Code == http.StatusRequestEntityTooLarge {
-		return model.Errorf(model.CodeTooLarge, "request body exceeds %s", maxJSONBodySize)
+		return limitError
 	}
 	requestError, ok := errors.AsType[*openapi3filter.RequestError](cause)
 	if !ok {

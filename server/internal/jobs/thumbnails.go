@@ -27,11 +27,14 @@ func (r *Runner) enqueueThumbnails(ctx context.Context) error {
 	return nil
 }
 
-// inspectFile writes a file's renditions, and stores its detected type and capture time.
+// inspectFile writes a file's renditions and the images of its plans, and stores its detected type and capture time.
 func (r *Runner) inspectFile(ctx context.Context, pending store.PendingThumbnail) error {
 	inspection, err := r.Converter.InspectContent(ctx, pending.StorageKey, r.Config.Studio.TimeZone)
 	switch {
 	case err == nil:
+		if err := r.Store.RefreshPlanImages(ctx, store.PlanFilter{FileID: &pending.FileID}, r.Converter.RenderPlanImage); err != nil {
+			return err
+		}
 		return r.Store.CompletePendingThumbnail(ctx, pending, &inspection)
 	case ctx.Err() != nil || model.HasCode(err, model.CodeUnavailable) || errors.Is(err, syscall.ENOSPC) || errors.Is(err, syscall.EDQUOT):
 		return err

@@ -6,6 +6,8 @@ import (
 	"unicode"
 
 	"github.com/google/uuid"
+
+	"squadra/server/internal/openapi"
 )
 
 // TrashRetention is how long a deleted file can be restored.
@@ -56,6 +58,7 @@ type File struct {
 	Lat        *float64
 	Lng        *float64
 	Caption    *string
+	Markup     *openapi.Markup `gorm:"serializer:json"`
 	// ReplacedAt is when the content replaced that of an earlier version.
 	ReplacedAt *time.Time
 

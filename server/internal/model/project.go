@@ -46,6 +46,7 @@ type Assignee struct {
 // ProjectDetail is a project with the additional values of its detail screen.
 type ProjectDetail struct {
 	Project
-	LatestPhotoIDs []uuid.UUID `gorm:"serializer:json;column:latest_photo_ids"`
-	QuoteCount     int
+	LatestPhotoIDs       []uuid.UUID `gorm:"serializer:json;column:latest_photo_ids"`
+	QuoteCount           int
+	OpenObservationCount int
 }

@@ -5,6 +5,8 @@ import (
 	"time"
 
 	"github.com/google/uuid"
+
+	"squadra/server/internal/openapi"
 )
 
 // The limits of the upload protocol.
@@ -64,6 +66,7 @@ type UploadConfirmation struct {
 	Lat        *float64
 	Lng        *float64
 	Caption    *string
+	Markup     *openapi.Markup
 }
 
 // Validate checks the rules that openapi.yaml does not express.
@@ -74,6 +77,6 @@ func (c UploadConfirmation) Validate() error {
 	case c.Lat != nil && c.Lng == nil:
 		return NewFieldError("lng", "is required with lat")
 	default:
-		return nil
+		return ValidatePolylines("markup", c.Markup)
 	}
 }

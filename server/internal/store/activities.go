@@ -21,6 +21,9 @@ const staleDetailKeys = `ARRAY[
 	CASE WHEN activities.project_id IS DISTINCT FROM (SELECT project_id FROM files WHERE id = (details ->> 'fileId')::uuid) THEN 'fileId' END,
 	CASE WHEN activities.project_id IS DISTINCT FROM (SELECT project_id FROM folders WHERE id = (details ->> 'folderId')::uuid) THEN 'folderId' END,
 	CASE WHEN activities.project_id IS DISTINCT FROM (SELECT project_id FROM quotes WHERE id = (details ->> 'quoteId')::uuid) THEN 'quoteId' END,
+	CASE WHEN activities.project_id IS DISTINCT FROM (SELECT project_id FROM plans WHERE id = (details ->> 'planId')::uuid) THEN 'planId' END,
+	CASE WHEN activities.project_id IS DISTINCT FROM (SELECT project_id FROM observations WHERE id = (details ->> 'observationId')::uuid) THEN 'observationId' END,
+	CASE WHEN activities.project_id IS DISTINCT FROM (SELECT project_id FROM site_visits WHERE id = (details ->> 'siteVisitId')::uuid) THEN 'siteVisitId' END,
 	CASE WHEN activities.owner_id IS DISTINCT FROM (SELECT owner_id FROM appointments WHERE id = (details ->> 'appointmentId')::uuid) THEN 'appointmentId' END
 ]`
 

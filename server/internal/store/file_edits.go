@@ -15,7 +15,7 @@ import (
 	"squadra/server/internal/openapi"
 )
 
-// UpdateFile renames or captions a file that actor may see. A blank caption removes the caption.
+// UpdateFile writes the fields that update has to a file that actor may see. A blank caption or an empty markup removes it.
 func (s *Store) UpdateFile(ctx context.Context, actor model.User, id uuid.UUID, update openapi.FileUpdate) (model.File, error) {
 	values := rowValues{}
 	if update.Name != nil {
@@ -24,12 +24,44 @@ func (s *Store) UpdateFile(ctx context.Context, actor model.User, id uuid.UUID, 
 	if update.Caption != nil {
 		values["caption"] = gorm.Expr("nullif(?, '')", strings.TrimSpace(*update.Caption))
 	}
+	if update.Markup != nil {
+		values["markup"] = gorm.Expr("nullif(?::jsonb, '[]')", jsonValue{update.Markup})
+	}
 	return fileResource.saveRow(ctx, s, actor, id, func(transaction *Store) error {
 		if err := fileResource.lockWritableRow(ctx, transaction, actor, id); err != nil || len(values) == 0 {
 			return err
 		}
+		if err := transaction.checkMarkupTarget(ctx, actor, id, update); err != nil {
+			return err
+		}
 		return convertNameConflict(transaction.db.Table("files").Where("id = ?", id).Updates(values).Error)
 	})
+}
+
+// checkMarkupTarget refuses markup on a document, and markup that was drawn on another content version.
+func (s *Store) checkMarkupTarget(ctx context.Context, actor model.User, id uuid.UUID, update openapi.FileUpdate) error {
+	if update.Markup == nil {
+		return nil
+	}
+	file, err := s.GetFile(ctx, actor, id)
+	switch {
+	case err != nil:
+		return err
+	case update.ContentVersion != nil && *update.ContentVersion != file.ContentVersion:
+		return model.Errorf(model.CodeStaleVersion, "file %s has contentVersion %d, not %d", id, file.ContentVersion, *update.ContentVersion)
+	case !file.IsPhoto:
+		return model.NewFieldError("markup", "requires a photo")
+	default:
+		return nil
+	}
+}
+
+// normalizeMarkup returns nil for markup without lines.
+func normalizeMarkup(markup *openapi.Markup) *openapi.Markup {
+	if len(getValueOrZero(markup)) == 0 {
+		return nil
+	}
+	return markup
 }
 
 // MoveFiles moves all of fileIDs or none to a folder of any project that actor may see, and returns them.

@@ -62,7 +62,11 @@ func (s *Store) replaceFileContent(ctx context.Context, id uuid.UUID, version mo
 	if err != nil {
 		return fmt.Errorf("replace content of file %s: %w", id, err)
 	}
-	return nil
+	if version.Markup == nil {
+		return nil
+	}
+	// A trigger clears the markup in the statement that changes the content.
+	return s.db.WithContext(ctx).Table("files").Where("id = ?", id).Update("markup", jsonValue{version.Markup}).Error
 }
 
 // lockReplacedFile returns a replaced_file_not_found error unless owner may see the file.

@@ -30,7 +30,8 @@ const projectDetailColumns = projectColumns + `,
 		SELECT files.id FROM files WHERE files.project_id = projects.id AND files.is_photo
 		ORDER BY files.effective_at DESC, files.id DESC LIMIT 4
 	)) AS latest_photo_ids,
-	(SELECT count(*) FROM quotes WHERE quotes.project_id = projects.id) AS quote_count`
+	(SELECT count(*) FROM quotes WHERE quotes.project_id = projects.id) AS quote_count,
+	(SELECT count(*) FROM observations WHERE observations.project_id = projects.id AND observations.status = 'open') AS open_observation_count`
 
 var projectResource = resource[model.Project]{
 	table:       "projects",
@@ -98,7 +99,7 @@ func (s *Store) GetProject(ctx context.Context, viewer model.User, id uuid.UUID)
 	return projectResource.getRow(ctx, s, viewer, id)
 }
 
-// GetProjectDetail returns a project that viewer may see, with its assignees, four latest photos and quote count.
+// GetProjectDetail returns a project that viewer may see, with its assignees, four latest photos and counts.
 func (s *Store) GetProjectDetail(ctx context.Context, viewer model.User, id uuid.UUID) (model.ProjectDetail, error) {
 	query := projectResource.queryVisible(ctx, s, viewer).Select(projectDetailColumns).Where("projects.id = ?", id)
 	return takeRow[model.ProjectDetail](query, "project", id)

@@ -57,6 +57,20 @@ var queryCountByRequest = map[string]int64{
 	"/files/{files}/thumbnail":                      2,
 	"/photo-days?timeZone=UTC&folderId={folders}":   3,
 
+	"/plans?projectId={projects}":               4,
+	"/plans/{plans}":                            3,
+	"/plans/{plans}/image":                      2,
+	"/plans/{plans}/thumbnail":                  2,
+	"/plans/{plans}/pins":                       3,
+	"/observations?projectId={projects}":        3,
+	"/observations?search=rilievo":              2,
+	"/observations/{observations}":              3,
+	"/observation-counts?projectId={projects}":  3,
+	"/responsible-parties?projectId={projects}": 3,
+	"/site-visits?projectId={projects}":         3,
+	"/site-visits/{site-visits}":                2,
+	"/previous-attendees?projectId={projects}":  3,
+
 	"/activity":                      2,
 	"/activity?projectId={projects}": 3,
 	"/appointments":                  2,
@@ -71,8 +85,8 @@ var routesWithoutRows = []string{"/healthz", "/.well-known/apple-app-site-associ
 // newIDReplacer replaces {table} with the ID of that table's only row.
 func newIDReplacer(database *apitest.Database) *strings.Replacer {
 	pairs := []string{"{trash}", database.QueryID("SELECT id FROM trashed_files").String()}
-	for _, table := range []string{"projects", "clients", "quotes", "folders", "files", "appointments", "reminders"} {
-		pairs = append(pairs, "{"+table+"}", database.QueryID("SELECT id FROM "+table).String())
+	for _, table := range []string{"projects", "clients", "quotes", "folders", "files", "appointments", "reminders", "plans", "observations", "site_visits"} {
+		pairs = append(pairs, "{"+strings.ReplaceAll(table, "_", "-")+"}", database.QueryID("SELECT id FROM "+table).String())
 	}
 	return strings.NewReplacer(pairs...)
 }
@@ -85,7 +99,14 @@ func (f readFixture) insertRows(projectID, ownerID uuid.UUID, text string, rowCo
 		file AS (
 			INSERT INTO files (project_id, folder_id, name, mime, size_bytes, storage_key, uploaded_by)
 			SELECT $1, coalesce((SELECT folder_id FROM files WHERE project_id = $1 LIMIT 1), id), name, 'image/jpeg', 1, name, $2 FROM folder
+			RETURNING id, name, storage_key
 		),
+		plan AS (INSERT INTO plans (id, project_id, file_id, name) SELECT id, $1, id, name FROM file),
+		plan_image AS (INSERT INTO plan_images (plan_id, image_key) SELECT id, get_image_key(storage_key, 1) FROM file),
+		observation AS (
+			INSERT INTO observations (project_id, text, responsible_party, plan_id, pin_x, pin_y, file_ids) SELECT $1, name, name, id, 0, 0, ARRAY[id] FROM file
+		),
+		visit AS (INSERT INTO site_visits (project_id, started_at, ended_at, snapshot, file_ids) SELECT $1, now(), now(), '{}', ARRAY[id] FROM file),
 		quote AS (
 			INSERT INTO quotes (number, project_id, client_id, status, vat_rate, issued_at)
 			SELECT name, $1, client_id, 'sent', 0.22, now() FROM names, projects WHERE projects.id = $1 RETURNING id
@@ -114,7 +135,7 @@ func TestQueryCountDoesNotDependOnRowCount(t *testing.T) {
 		expected := maps.Clone(queryCountByRequest)
 		if role == model.RoleMember {
 			// These lists first read the member's projects.
-			for _, request := range []string{"/files", "/files?sort=name", "/files?search=rilievo", "/activity"} {
+			for _, request := range []string{"/files", "/files?sort=name", "/files?search=rilievo", "/observations?search=rilievo", "/activity"} {
 				expected[request]++
 			}
 		}

@@ -32,9 +32,17 @@ func matchesProjectOrClient(word string) clause.Expr {
 		containsWord("projects.search_text", word), containsWord("clients.search_name", word))
 }
 
-// matchesFile uses LIKE, which the trigram index supports. Normalization removes backslashes, so only "%" and "_" need escaping.
 func matchesFile(word string) clause.Expr {
-	return gorm.Expr(`files.search_text LIKE '%' || replace(replace(normalize_search_text(?), '%', '\%'), '_', '\_') || '%'`, word)
+	return containsIndexedWord("files.search_text", word)
+}
+
+func matchesObservation(word string) clause.Expr {
+	return containsIndexedWord("observations.search_text", word)
+}
+
+// containsIndexedWord uses LIKE, which a trigram index supports. Normalization removes backslashes, so only "%" and "_" need escaping.
+func containsIndexedWord(textColumn, word string) clause.Expr {
+	return gorm.Expr(textColumn+` LIKE '%' || replace(replace(normalize_search_text(?), '%', '\%'), '_', '\_') || '%'`, word)
 }
 
 // containsWord requires textColumn to be normalized by normalize_search_text.

@@ -17,6 +17,8 @@ var internalTables = []string{
 	"passkey_registrations", "pending_thumbnails", "rate_limits", "released_contents", "upload_groups", "uploads",
 	// These change together with a row of files or folders, whose event covers them.
 	"file_versions", "former_folder_projects", "trashed_files",
+	// This is written together with a row of site_visits.
+	"site_visit_contents",
 }
 
 func listTablesWithoutLiveTriggers(database *apitest.Database) []string {

@@ -161,6 +161,7 @@ func (s *Store) createUploadedFile(
 		Lat:        confirmation.Lat,
 		Lng:        confirmation.Lng,
 		Caption:    confirmation.Caption,
+		Markup:     normalizeMarkup(confirmation.Markup),
 	}
 	fileID, err := s.saveUploadedContent(ctx, owner, upload, file)
 	if err != nil {

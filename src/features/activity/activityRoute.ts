@@ -27,6 +27,10 @@ export function getActivityRoute({
     case 'folder_deleted':
       return projectId ? { name: 'Trash', params: { projectId } } : undefined;
     case 'project_status':
+    case 'plan':
+    case 'observation':
+    case 'observation_entry':
+    case 'site_visit':
       return projectId ? { name: 'Project', params: { projectId } } : undefined;
     case 'quote_status':
       return quoteId ? { name: 'Quote', params: { quoteId } } : undefined;

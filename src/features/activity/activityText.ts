@@ -65,5 +65,22 @@ export function getActivityTitle(t: TFunction, activity: Activity): string {
       title: details.appointmentTitle,
     });
   }
+  if (type === 'plan' && details.action) {
+    return t(`activity.plan.${details.action}`, { name: details.planName });
+  }
+  if (type === 'observation' && details.observationNumber) {
+    const action = details.action === 'created' ? 'created' : 'updated';
+    return t(`activity.observation.${action}`, {
+      number: details.observationNumber,
+    });
+  }
+  if (type === 'observation_entry' && details.observationNumber) {
+    return t(`activity.observation.${details.observationStatus ?? 'comment'}`, {
+      number: details.observationNumber,
+    });
+  }
+  if (type === 'site_visit' && details.siteVisitNumber) {
+    return t('activity.siteVisit', { number: details.siteVisitNumber });
+  }
   return activity.summary;
 }

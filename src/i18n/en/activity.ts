@@ -115,6 +115,20 @@ export const activity = {
     accepted: 'Quote {{number}} accepted',
     rejected: 'Quote {{number}} rejected',
   },
+  plan: {
+    created: 'New plan: {{name}}',
+    updated: 'Plan changed: {{name}}',
+    deleted: 'Plan removed: {{name}}',
+  },
+  observation: {
+    created: 'Observation {{number}} opened',
+    updated: 'Observation {{number}} corrected',
+    comment: 'Update on observation {{number}}',
+    open: 'Observation {{number}} marked as open',
+    resolved: 'Observation {{number}} resolved',
+    void: 'Observation {{number}} voided',
+  },
+  siteVisit: 'Site visit: minutes no. {{number}}',
   client: {
     created: 'New client: {{name}}',
     updated: 'Client updated: {{name}}',

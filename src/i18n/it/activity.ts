@@ -118,6 +118,20 @@ export const activity: typeof english = {
     accepted: 'Preventivo {{number}} accettato',
     rejected: 'Preventivo {{number}} rifiutato',
   },
+  plan: {
+    created: 'Nuova planimetria: {{name}}',
+    updated: 'Planimetria modificata: {{name}}',
+    deleted: 'Planimetria rimossa: {{name}}',
+  },
+  observation: {
+    created: 'Osservazione {{number}} aperta',
+    updated: 'Osservazione {{number}} corretta',
+    comment: 'Aggiornamento sull’osservazione {{number}}',
+    open: 'Osservazione {{number}} segnata come aperta',
+    resolved: 'Osservazione {{number}} risolta',
+    void: 'Osservazione {{number}} annullata',
+  },
+  siteVisit: 'Sopralluogo: verbale n. {{number}}',
   client: {
     created: 'Nuovo cliente: {{name}}',
     updated: 'Cliente aggiornato: {{name}}',

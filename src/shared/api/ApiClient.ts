@@ -61,8 +61,9 @@ export class ApiClient {
   private createTypedRequest<Method extends HttpMethod>(
     method: Method,
   ): TypedRequest<Method> {
-    return (path, ...[options]) =>
-      this.sendRequest(method, path, (options ?? {}) as RequestOptions);
+    // Inferring these arguments for every path at once exceeds the compiler's limit on unions.
+    return (path, ...options: unknown[]) =>
+      this.sendRequest(method, path, (options[0] ?? {}) as RequestOptions);
   }
 
   private async sendRequest<Body>(

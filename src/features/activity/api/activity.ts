@@ -15,6 +15,10 @@ const KNOWN_TYPES: Record<Schemas['ActivityType'], true> = {
   quote_status: true,
   client_change: true,
   appointment: true,
+  plan: true,
+  observation: true,
+  observation_entry: true,
+  site_visit: true,
 };
 
 /** Omits the activity types that a newer server has added. */

@@ -1,0 +1,54 @@
+package store
+
+import (
+	"database/sql/driver"
+	"encoding/json"
+	"strings"
+
+	"github.com/google/uuid"
+	"github.com/oapi-codegen/runtime/types"
+)
+
+// jsonValue writes value to a jsonb column.
+type jsonValue struct{ value any }
+
+func (v jsonValue) Value() (driver.Value, error) {
+	data, err := json.Marshal(v.value)
+	return string(data), err
+}
+
+// uuidArray is one uuid[] parameter, whereas GORM expands a slice into a list.
+type uuidArray uuid.UUIDs
+
+func (ids uuidArray) Value() (driver.Value, error) {
+	return "{" + strings.Join(uuid.UUIDs(ids).Strings(), ",") + "}", nil
+}
+
+// getValueOrZero dereferences pointer unless it is nil.
+func getValueOrZero[Value any](pointer *Value) Value {
+	if pointer == nil {
+		var zero Value
+		return zero
+	}
+	return *pointer
+}
+
+// trimText returns text without surrounding white space, and "" for nil.
+func trimText(text *string) string {
+	return strings.TrimSpace(getValueOrZero(text))
+}
+
+// trimOrNil is trimText for a column that holds NULL instead of a blank text.
+func trimOrNil(text *string) *string {
+	if trimmed := trimText(text); trimmed != "" {
+		return &trimmed
+	}
+	return nil
+}
+
+func formatDate(date *types.Date) *string {
+	if date == nil {
+		return nil
+	}
+	return new(date.String())
+}
