@@ -106,7 +106,9 @@ export function SelectionReview({
         {errorMessages.map(message => (
           <InlineMessage key={message} message={message} />
         ))}
-        {!checkedIds && <SourceOptions sources={sources} />}
+        {!checkedIds && (
+          <SourceOptions sources={sources} isCompact={photos.length > 0} />
+        )}
       </SelectionGrid>
       <LeaveDialog
         guard={guard}

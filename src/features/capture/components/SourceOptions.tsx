@@ -8,13 +8,15 @@ import { SourceTiles } from './SourceTiles';
 /** The sources, the unsent scan and the geotag switch. */
 export function SourceOptions({
   sources,
+  isCompact,
 }: {
   sources: CaptureSources;
+  isCompact: boolean;
 }): ReactElement {
   const { t } = useTranslation();
   return (
     <>
-      <SourceTiles sources={sources} />
+      <SourceTiles sources={sources} isCompact={isCompact} />
       <UnsentScanRow />
       <Card>
         <SwitchRow

@@ -9,8 +9,11 @@ import type { CaptureSources } from '../hooks/useCaptureSources';
 
 export function SourceTiles({
   sources,
+  isCompact,
 }: {
   sources: CaptureSources;
+  /** Leaves room for the selected photos. */
+  isCompact: boolean;
 }): ReactElement {
   const { t } = useTranslation();
   const isNarrow = useIsNarrowLayout();
@@ -24,23 +27,34 @@ export function SourceTiles({
       <ActionTile
         icon={source === 'document' ? 'file' : source}
         label={t(`capture.sources.${source}`)}
-        description={isNarrow ? undefined : hint}
+        description={isNarrow || isCompact ? undefined : hint}
         isDisabled={sources.isBusy}
         onPress={onPress}
       />
     );
   }
 
-  return (
+  const photoTiles = (
+    <>
+      {renderTile('camera', sources.openCamera)}
+      {renderTile('library', sources.library.importPhotos)}
+    </>
+  );
+  const documentTiles = (
+    <>
+      {renderTile('scan', sources.openScanner)}
+      {renderTile('document', sources.openDocumentPicker)}
+    </>
+  );
+  return isCompact && !isNarrow ? (
+    <View style={styles.row}>
+      {photoTiles}
+      {documentTiles}
+    </View>
+  ) : (
     <View style={styles.column}>
-      <View style={styles.row}>
-        {renderTile('camera', sources.openCamera)}
-        {renderTile('library', sources.library.importPhotos)}
-      </View>
-      <View style={styles.row}>
-        {renderTile('scan', sources.openScanner)}
-        {renderTile('document', sources.openDocumentPicker)}
-      </View>
+      <View style={styles.row}>{photoTiles}</View>
+      <View style={styles.row}>{documentTiles}</View>
     </View>
   );
 }
