@@ -32,7 +32,7 @@ test('signed PDF, and a photo without a preview', async ({
   await page.locator('canvas').first().waitFor();
   await saveScreenshot('preview-signed-pdf');
   await findButton(page, t('common.back')).click();
-  await findButton(page, 'Facciata.heic').click();
+  await findButton(page, /^Facciata/).click();
   await page.getByText(t('files.previewErrors.unreadable')).waitFor();
   await saveScreenshot('preview-photo-unreadable');
 });

@@ -38,6 +38,7 @@ test('search with a file error', async ({ page, t, saveScreenshot }) => {
   await page.route('**/files?*', route => route.fulfill({ status: 503 }));
   await page.getByRole('searchbox').fill('bentivoglio');
   await waitForState(page, t, 'error');
+  await waitUntilLoaded(page, t);
   await saveScreenshot('search-file-error');
 });
 

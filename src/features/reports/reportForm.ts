@@ -1,4 +1,3 @@
-import type { TFunction } from 'i18next';
 import { z } from 'zod';
 import { ApiError, type Schemas } from '../../shared/api';
 import { getFileTimestamp } from '../files/fileDates';
@@ -7,8 +6,6 @@ import { MAX_CAPTION_LENGTH } from '../uploads/model';
 export const MAX_REPORT_PHOTOS = 200;
 export const MAX_TITLE_LENGTH = 120;
 export const PHOTOS_PER_PAGE_OPTIONS = [1, 2, 4] as const;
-// The message stays above the button, so it must leave room for the form.
-const MAX_LISTED_NAMES = 5;
 
 export const reportFormSchema = z.object({
   title: z.string().trim().min(1).max(MAX_TITLE_LENGTH),
@@ -58,16 +55,4 @@ export function getRefusedFileIds(error: Error, request: ReportForm): string[] {
   return request.photos
     .filter((_, index) => `photos.${index}.fileId` in fieldErrors)
     .map(photo => photo.fileId);
-}
-
-export function describeRefusedPhotos(t: TFunction, names: string[]): string {
-  const listedNames = names.slice(0, MAX_LISTED_NAMES).join(', ');
-  const unlistedCount = names.length - MAX_LISTED_NAMES;
-  return t('reports.photosRefused', {
-    count: names.length,
-    names:
-      unlistedCount > 0
-        ? t('reports.moreNames', { names: listedNames, count: unlistedCount })
-        : listedNames,
-  });
 }

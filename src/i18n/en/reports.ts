@@ -25,8 +25,7 @@ export const reports = {
   photosRefused_one:
     '{{names}} was deleted or cannot be read, and is now left out. Create the report again.',
   photosRefused_other:
-    '{{count}} photos were deleted or cannot be read, and are now left out: {{names}}. Create the report again.',
-  moreNames: '{{names}} and {{count}} more',
+    '{{count}} photos were deleted or cannot be read, and are now left out. Create the report again without {{names}}.',
   tooMany: {
     title: 'Maximum {{max}} photos per report',
     message:

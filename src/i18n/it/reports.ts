@@ -28,8 +28,7 @@ export const reports: typeof english = {
   photosRefused_one:
     'La foto {{names}} è stata eliminata o non è leggibile, ed è ora esclusa. Crea di nuovo il PDF.',
   photosRefused_other:
-    '{{count}} foto sono state eliminate o non sono leggibili, e sono ora escluse: {{names}}. Crea di nuovo il PDF.',
-  moreNames: '{{names}} e {{count}} in più',
+    '{{count}} foto sono state eliminate o non sono leggibili, e sono ora escluse. Crea di nuovo il PDF senza {{names}}.',
   tooMany: {
     title: 'Massimo {{max}} foto per documento',
     message:

@@ -6,7 +6,7 @@ export const timeline: typeof english = {
   open: 'Tutte le foto',
   selectPhotos: 'Seleziona le foto',
   goToMonth: 'Vai al mese',
-  showMonth: 'Mostra {{month}}',
+  showMonth: 'Più recenti: {{month}}',
   empty: {
     title: 'Ancora nessuna foto',
     message:

@@ -44,5 +44,5 @@ const styles = StyleSheet.create({
     borderRadius: radii.md,
     borderCurve: 'continuous',
   },
-  message: { flex: 1 },
+  message: { flex: 1, minWidth: 0 },
 });

@@ -2,7 +2,7 @@ import { zodResolver } from '@hookform/resolvers/zod';
 import { useState, type ReactElement } from 'react';
 import { FormProvider, useFieldArray, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Keyboard } from 'react-native';
+import { Keyboard, ScrollView, StyleSheet } from 'react-native';
 import { getErrorMessage, type Schemas } from '../../../shared/api';
 import { useLeaveConfirmation } from '../../../shared/navigation/useLeaveConfirmation';
 import { Button, InlineMessage, Screen } from '../../../shared/ui';
@@ -11,7 +11,6 @@ import { useCaptionSaving } from '../hooks/useCaptionSaving';
 import { useReportDownload } from '../hooks/useReportDownload';
 import {
   createReportForm,
-  describeRefusedPhotos,
   getRefusedFileIds,
   reportFormSchema,
   type ReportForm,
@@ -64,7 +63,12 @@ export function ReportEditor({
     const names = refusedIds.map(
       fileId => photos.find(({ id }) => id === fileId)!.name,
     );
-    setErrorMessage(describeRefusedPhotos(t, names));
+    setErrorMessage(
+      t('reports.photosRefused', {
+        count: names.length,
+        names: names.join(', '),
+      }),
+    );
   }
 
   const createReport = form.handleSubmit(
@@ -94,7 +98,11 @@ export function ReportEditor({
   const footer =
     download.progress === undefined ? (
       <>
-        {errorMessage && <InlineMessage message={errorMessage} />}
+        {errorMessage && (
+          <ScrollView focusable style={styles.error}>
+            <InlineMessage message={errorMessage} />
+          </ScrollView>
+        )}
         <Button
           icon="report"
           label={t('reports.create')}
@@ -126,3 +134,6 @@ export function ReportEditor({
     </Screen>
   );
 }
+
+// The names of the refused photos can be longer than the screen.
+const styles = StyleSheet.create({ error: { maxHeight: 180 } });

@@ -11,6 +11,7 @@ import {
   Text,
   Touchable,
 } from '../../../shared/ui';
+import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
 import type { PhotoMonth } from '../photoMonths';
 
 interface Props {
@@ -26,7 +27,8 @@ export function MonthPicker({
   onSelect,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const { formatMonth } = useFormatters();
+  const { formatMonth, formatPattern } = useFormatters();
+  const isNarrow = useIsNarrowLayout();
   const [isOpen, setIsOpen] = useState(false);
   return (
     <>
@@ -41,7 +43,9 @@ export function MonthPicker({
           maxFontSizeMultiplier={1.3}
           style={styles.label}
         >
-          {formatMonth(currentMonth)}
+          {isNarrow
+            ? formatPattern(currentMonth, 'LLL yyyy')
+            : formatMonth(currentMonth)}
         </Text>
         <Icon name="chevronDown" color="accent" />
       </Touchable>
