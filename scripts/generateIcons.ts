@@ -78,9 +78,12 @@ const SYMBOL_BY_ICON_NAME = {
   settingsFilled: 'settings-rounded',
   share: 'ios-share-outline-rounded',
   signOut: 'logout-outline-rounded',
+  siteVisit: 'assignment-outline-rounded',
+  startVisit: 'assignment-add-outline-rounded',
   uploadFile: 'upload-file-outline-rounded',
   visible: 'visibility-outline-rounded',
   warning: 'warning-outline-rounded',
+  weather: 'partly-cloudy-day-outline-rounded',
 };
 
 function getPathData(symbol: string): string {

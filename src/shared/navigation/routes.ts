@@ -54,6 +54,18 @@ export type StackParamList = {
   };
   Uploads: undefined;
   ChangeDestination: { groupId: string };
+  /** Starts a visit, or resumes the project's visit in progress. Without a project, it asks for one. */
+  StartVisit: { projectId?: string } | undefined;
+  Visit: { visitId: string };
+  VisitObservation: { visitId: string; observationId: string };
+  VisitCheck: { visitId: string; observationId: string };
+  VisitNotes: { visitId: string };
+  VisitPlans: { visitId: string };
+  FinishVisit: { visitId: string };
+  VisitReading: { visitId: string };
+  VisitSignature: { visitId: string; attendeeId: string };
+  /** A filed visit's report, or the state of a finished visit that is still on the phone. */
+  Minutes: { siteVisitId: string };
   Client: { clientId: string };
   Quotes: undefined;
   Quote: { quoteId: string };
