@@ -83,22 +83,21 @@ test('a page that changed off screen is refetched when it comes into view', asyn
   expect(await screen.findByLabelText('Facciata.jpg')).toBeOnTheScreen();
 });
 
-test('a page that other rows push into view is refetched without a scroll', async () => {
+test('the photos on screen stay there, and stay current, when rows arrive above them', async () => {
   const { projectId, folderId } = await openFolder(400);
   await scrollToPhoto(215);
-  await deletePhoto(216);
-  await waitUntilAbsent(() => screen.queryByLabelText('IMG_216.jpg'));
   await environment.server.query(
     `INSERT INTO folders (project_id, parent_id, name)
      SELECT $1, $2, 'Piano ' || number FROM generate_series(1, 20) AS number`,
     [projectId, folderId],
   );
-  await screen.findByLabelText('IMG_160.jpg');
+  await deletePhoto(216);
+  await waitUntilAbsent(() => screen.queryByLabelText('IMG_216.jpg'));
 
-  await deletePhoto(160);
+  await deletePhoto(217);
 
-  await waitUntilAbsent(() => screen.queryByLabelText('IMG_160.jpg'));
-  expect(screen.getByLabelText('IMG_161.jpg')).toBeOnTheScreen();
+  await waitUntilAbsent(() => screen.queryByLabelText('IMG_217.jpg'));
+  expect(screen.getByLabelText('IMG_215.jpg')).toBeOnTheScreen();
 });
 
 test('a file event refetches nothing for the screens below the folder', async () => {

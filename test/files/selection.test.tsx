@@ -169,8 +169,10 @@ test('a selection without photos cannot become a report', async () => {
 test("Android's back button ends the selection and stays in the folder", async () => {
   await selectDrawings();
 
-  const [, handleBack] = addBackListener.mock.lastCall!;
-  handleBack({ type: 'hardwareBackPress', timeStamp: 0 });
+  // Android calls the newest listener first, until one handles the press.
+  addBackListener.mock.calls.findLast(([, handleBack]) =>
+    handleBack({ type: 'hardwareBackPress', timeStamp: 0 }),
+  );
 
   expect(
     await screen.findByRole('heading', { name: 'Foto cantiere' }),

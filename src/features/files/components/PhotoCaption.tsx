@@ -61,6 +61,8 @@ const styles = StyleSheet.create({
     minHeight: MIN_TOUCH_SIZE,
     justifyContent: 'center',
     paddingHorizontal: spacing.lg,
+    borderWidth: StyleSheet.hairlineWidth,
+    borderColor: overlayColors.text,
     borderRadius: radii.full,
   },
   expanded: { ...overlay, bottom: 0, width: '100%', maxHeight: '35%' },

@@ -3,7 +3,8 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { spacing } from '../../../shared/theme';
-import { ActionSheet } from '../../../shared/ui';
+import { ActionSheet, Button } from '../../../shared/ui';
+import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
 import { useFileActions } from '../actions/useFileActions';
 import type { FileSelection } from '../hooks/useFileSelection';
 import { useShareFiles } from '../hooks/useShareFiles';
@@ -26,6 +27,7 @@ export function SelectionBar({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  const isNarrow = useIsNarrowLayout();
   const { files } = selection;
   const [isMenuOpen, setIsMenuOpen] = useState(false);
   const { shareFiles, cancel, progress } = useShareFiles();
@@ -35,6 +37,17 @@ export function SelectionBar({
   });
   const photos = files.filter(file => file.kind === 'photo');
   const isDisabled = files.length === 0 || isDeleting;
+  const reportAction = {
+    icon: 'report',
+    label: t('files.selection.createReport'),
+    isDisabled: isDisabled || photos.length === 0,
+    onPress: () =>
+      navigation.navigate('PhotoReport', {
+        projectId,
+        folderId,
+        photos,
+      }),
+  } as const;
   // A colleague can delete the last selected file while the menu is open.
   if (isMenuOpen && isDisabled) {
     setIsMenuOpen(false);
@@ -42,6 +55,9 @@ export function SelectionBar({
   return (
     <>
       <BottomBar>
+        {isNarrow && progress === undefined && (
+          <Button {...reportAction} variant="secondary" isCompact />
+        )}
         {progress === undefined ? (
           <View style={styles.toolbar}>
             <ToolbarButton
@@ -50,18 +66,7 @@ export function SelectionBar({
               isDisabled={isDisabled}
               onPress={() => shareFiles(files)}
             />
-            <ToolbarButton
-              icon="report"
-              label={t('files.selection.createReport')}
-              isDisabled={isDisabled || photos.length === 0}
-              onPress={() =>
-                navigation.navigate('PhotoReport', {
-                  projectId,
-                  folderId,
-                  photos,
-                })
-              }
-            />
+            {!isNarrow && <ToolbarButton {...reportAction} />}
             <ToolbarButton {...actions.move} isDisabled={isDisabled} />
             <ToolbarButton
               {...actions.delete}

@@ -2,7 +2,11 @@ import { differenceInCalendarDays } from 'date-fns';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
-import { joinDetails, useFormatters } from '../../../shared/format';
+import {
+  getFirstName,
+  joinDetails,
+  useFormatters,
+} from '../../../shared/format';
 import { ListRow } from '../../../shared/ui';
 import { FileThumbnail } from './FileThumbnail';
 import { SelectionMark } from './SelectionMark';
@@ -26,7 +30,7 @@ export function TrashRow({
   const dayCount = Math.max(differenceInCalendarDays(expiresAt, now), 0);
   const deletion = joinDetails(
     name
-      ? t('files.trash.deletedBy', { name })
+      ? t('files.trash.deletedBy', { name: getFirstName(name) })
       : t('files.trash.deletedByStudio'),
     formatElapsedTime(trashedAt, now),
   );

@@ -37,9 +37,7 @@ export function FolderOption({
       >
         <Icon name={depth === 0 ? 'folderFilled' : 'folder'} color="accent" />
         <View style={styles.texts}>
-          <Text variant={depth === 0 ? 'rowTitle' : 'body'} numberOfLines={2}>
-            {name}
-          </Text>
+          <Text variant={depth === 0 ? 'rowTitle' : 'body'}>{name}</Text>
           {hint ? (
             <Text variant="secondary" color="textMuted">
               {hint}
