@@ -11,12 +11,14 @@ const CONTENT = 'AC1032'.repeat(400_000);
 test.use({ seed: 'accounts' });
 
 test.beforeEach(async ({ phone, server }) => {
-  await insertFile(server, await insertProjectFolder(server), {
+  const location = await insertProjectFolder(server);
+  await phone.launchSignedIn();
+  // The launch can lengthen the stored names, and this one must equal a picked name.
+  await insertFile(server, location, {
     name: DRAWING_NAME,
     mime: 'image/vnd.dwg',
     content: Buffer.from(CONTENT),
   });
-  await phone.launchSignedIn();
 });
 
 test('document review', async ({ page, phone, t, saveScreenshot }) => {
