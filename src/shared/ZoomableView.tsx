@@ -23,20 +23,26 @@ import {
   type ResumableZoomRefType,
 } from 'react-native-zoom-toolkit';
 
-const MAX_SCALE = 6;
+const DEFAULT_MAX_SCALE = 6;
 const DOUBLE_TAP_SCALE = 2.5;
 const MAX_TAP_DISTANCE = 10;
 // The library's long press cannot be disabled, and it would cancel a drag that starts after a pause.
 const LONG_PRESS_DURATION_MS = 60_000;
+
+interface Point {
+  x: number;
+  y: number;
+}
 
 interface Props {
   /** The content's width divided by its height. While undefined, the content fills the view. */
   aspectRatio: number | undefined;
   /** Changing it to false resets the zoom. */
   isActive?: boolean;
+  maxScale?: number;
   onZoomChange?(isZoomed: boolean): void;
-  /** Called for a tap that no second tap follows. */
-  onTap?(): void;
+  /** Called for a tap that no second tap follows. `point` is in fractions of the content's sides, and can lie outside it. */
+  onTap?(point: Point): void;
   /**
    * Renders into the content's rectangle, so a percentage is a position on the content. A child keeps
    * its size on screen if it is scaled by the inverse of `scale`.
@@ -51,6 +57,7 @@ interface Props {
 export function ZoomableView({
   aspectRatio,
   isActive = true,
+  maxScale = DEFAULT_MAX_SCALE,
   onZoomChange,
   onTap,
   renderContent,
@@ -59,6 +66,9 @@ export function ZoomableView({
   const scale = useSharedValue(1);
   const [isZoomed, setIsZoomed] = useState(false);
   const [viewport, setViewport] = useState({ width: 0, height: 0 });
+  const contentSize = aspectRatio
+    ? fitContainer(aspectRatio, viewport)
+    : viewport;
 
   useAnimatedReaction(
     () => scale.get() > 1,
@@ -76,8 +86,8 @@ export function ZoomableView({
     }
   }, [isActive]);
 
-  /** Replaces the library's double tap, which jumps to MAX_SCALE. The point at `x` and `y` stays still. */
-  function toggleZoom({ x, y }: { x: number; y: number }): void {
+  /** Replaces the library's double tap, which jumps to `maxScale`. The point at `x` and `y` stays still. */
+  function toggleZoom({ x, y }: Point): void {
     const nextScale = isZoomed ? 1 : DOUBLE_TAP_SCALE;
     zoom.current?.setTransformState({
       scale: nextScale,
@@ -85,13 +95,24 @@ export function ZoomableView({
       translateY: (viewport.height / 2 - y) * (nextScale - 1),
     });
   }
+
+  function toContentPoint({ x, y }: Point): Point {
+    const state = zoom.current!.getState();
+    const offsetX = x - viewport.width / 2 - state.translateX;
+    const offsetY = y - viewport.height / 2 - state.translateY;
+    return {
+      x: 0.5 + offsetX / (contentSize.width * state.scale),
+      y: 0.5 + offsetY / (contentSize.height * state.scale),
+    };
+  }
+
   const doubleTap = Gesture.Tap()
     .numberOfTaps(2)
     .onStart(event => scheduleOnRN(toggleZoom, event));
   const singleTap = Gesture.Tap()
     .runOnJS(true)
     .maxDistance(MAX_TAP_DISTANCE)
-    .onStart(() => onTap?.());
+    .onStart(event => onTap?.(toContentPoint(event)));
 
   return (
     <GestureHandlerRootView>
@@ -105,7 +126,7 @@ export function ZoomableView({
           <ResumableZoom
             ref={zoom}
             extendGestures
-            maxScale={MAX_SCALE}
+            maxScale={maxScale}
             scaleMode="clamp"
             panEnabled={isZoomed}
             tapsEnabled={false}
@@ -115,13 +136,7 @@ export function ZoomableView({
               scale.set(state.scale);
             }}
           >
-            <View
-              style={
-                aspectRatio ? fitContainer(aspectRatio, viewport) : viewport
-              }
-            >
-              {renderContent(scale, isZoomed)}
-            </View>
+            <View style={contentSize}>{renderContent(scale, isZoomed)}</View>
           </ResumableZoom>
         </View>
       </GestureDetector>

@@ -10,6 +10,8 @@ export { forms } from './forms';
 export { home } from './home';
 export { map } from './map';
 export { notifications } from './notifications';
+export { observations } from './observations';
+export { plans } from './plans';
 export { projectDetail } from './projectDetail';
 export { projects } from './projects';
 export { quotes } from './quotes';

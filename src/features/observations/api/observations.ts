@@ -1,0 +1,125 @@
+import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
+import {
+  saveRecord,
+  useApiQuery,
+  useIdempotentMutation,
+  usePagedQuery,
+  type Entity,
+  type PagedQuery,
+  type SaveMutation,
+  type Schemas,
+} from '../../../shared/api';
+
+type ObservationDetail = Schemas['ObservationDetail'];
+
+// An observation shows the name of its plan, and its photos' markup and availability.
+const OBSERVATION_DEPENDENCIES: Entity[] = ['observation', 'plan', 'file'];
+
+export interface ObservationFilter {
+  projectId?: string;
+  responsibleParty?: string;
+  search?: string;
+  /** An exclusive ISO date. */
+  dueBefore?: string;
+}
+
+export function useObservationList(
+  filter: ObservationFilter & {
+    status?: Schemas['ObservationStatus'][];
+    limit?: number;
+  },
+  options?: { enabled: boolean },
+): PagedQuery<Schemas['ObservationPage']> {
+  return usePagedQuery({
+    queryKey: ['observations', 'list', filter],
+    invalidatedBy: OBSERVATION_DEPENDENCIES,
+    listName: JSON.stringify(['observations', { ...filter, search: '' }]),
+    requestPage: (api, cursor, signal) =>
+      api.get('/observations', { query: { ...filter, cursor }, signal }),
+    ...options,
+  });
+}
+
+export function useObservationCounts(
+  filter: ObservationFilter,
+  options?: { enabled: boolean },
+): UseQueryResult<Schemas['ObservationCounts']> {
+  return useApiQuery({
+    queryKey: ['observations', 'counts', filter],
+    invalidatedBy: ['observation'],
+    request: (api, signal) =>
+      api.get('/observation-counts', { query: filter, signal }),
+    ...options,
+  });
+}
+
+export function useObservation(
+  id: string | undefined,
+): UseQueryResult<ObservationDetail> {
+  return useApiQuery({
+    queryKey: ['observations', 'detail', id],
+    invalidatedBy: OBSERVATION_DEPENDENCIES,
+    request: id
+      ? (api, signal) => api.get('/observations/{id}', { path: { id }, signal })
+      : undefined,
+  });
+}
+
+export function useResponsibleParties(
+  projectId: string | undefined,
+): UseQueryResult<Schemas['ResponsiblePartySummary'][]> {
+  return useApiQuery({
+    queryKey: ['observations', 'responsibleParties', projectId],
+    invalidatedBy: ['observation'],
+    request: projectId
+      ? async (api, signal) => {
+          const query = { projectId };
+          return (await api.get('/responsible-parties', { query, signal }))
+            .items;
+        }
+      : undefined,
+  });
+}
+
+export type ObservationInput = Omit<
+  Schemas['NewObservation'],
+  'id' | 'projectId'
+>;
+
+/** An update removes the responsible party, the due date and the pin if the input lacks them. */
+export function useSaveObservation(
+  projectId: string,
+): SaveMutation<ObservationDetail, ObservationInput> {
+  return useIdempotentMutation({
+    invalidates: ['observation'],
+    request: (api, { id, version, input }) =>
+      saveRecord(version, {
+        create: () =>
+          api.post('/observations', { body: { id, projectId, ...input } }),
+        update: () =>
+          api.patch('/observations/{id}', {
+            path: { id },
+            body: {
+              ...input,
+              version,
+              responsibleParty: input.responsibleParty ?? null,
+              dueDate: input.dueDate ?? null,
+              pin: input.pin ?? null,
+            },
+          }),
+      }),
+  });
+}
+
+export function useAddObservationEntry(
+  observationId: string,
+): UseMutationResult<ObservationDetail, Error, Schemas['NewObservationEntry']> {
+  return useIdempotentMutation({
+    invalidates: ['observation'],
+    request: (api, body) =>
+      api.post('/observations/{id}/entries', {
+        path: { id: observationId },
+        body,
+      }),
+  });
+}

@@ -1,0 +1,101 @@
+import type { ReactElement, ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import type { Schemas } from '../../../shared/api';
+import { joinDetails } from '../../../shared/format';
+import { createStylesHook, spacing } from '../../../shared/theme';
+import { Icon, Text, Touchable } from '../../../shared/ui';
+import { useShortDateFormat } from '../hooks/useShortDateFormat';
+import { useToday } from '../hooks/useToday';
+import { getObservationState } from '../observationState';
+import { ObservationBadge } from './ObservationBadge';
+
+export const ROW_THUMBNAIL_SIZE = 52;
+
+interface Props {
+  /** An observation has none until the server has filed it. */
+  number?: number;
+  text: string;
+  responsibleParty?: string;
+  dueDate?: string;
+  /** Ends the second line, such as the name of the plan or the project. */
+  detail?: string;
+  status?: Schemas['ObservationStatus'];
+  /** A square of ROW_THUMBNAIL_SIZE. */
+  thumbnail: ReactNode;
+  /** Replaces the badge and the chevron. */
+  trailing?: ReactNode;
+  onPress?(): void;
+}
+
+export function ObservationRow({
+  number,
+  text,
+  responsibleParty,
+  dueDate,
+  detail,
+  status = 'open',
+  thumbnail,
+  trailing,
+  onPress,
+}: Props): ReactElement {
+  const { t } = useTranslation();
+  const styles = useStyles();
+  const formatShortDate = useShortDateFormat();
+  const state = getObservationState({ status, dueDate }, useToday());
+  const subtitle = joinDetails(
+    responsibleParty,
+    dueDate && t('observations.shortDue', { date: formatShortDate(dueDate) }),
+    detail,
+  );
+  const stateIndicator =
+    state === 'open' ? (
+      onPress && <Icon name="chevronRight" size={20} color="textMuted" />
+    ) : (
+      <ObservationBadge state={state} />
+    );
+  const content = (
+    <>
+      {thumbnail}
+      <View style={styles.texts}>
+        <Text variant="rowTitle" numberOfLines={2}>
+          {number !== undefined && (
+            <Text variant="rowTitle" color="textMuted" isTabular>
+              {`${number} `}
+            </Text>
+          )}
+          {text.replace(/\s+/g, ' ')}
+        </Text>
+        {subtitle ? (
+          <Text variant="secondary" color="textMuted" numberOfLines={3}>
+            {subtitle}
+          </Text>
+        ) : null}
+      </View>
+      {trailing ?? stateIndicator}
+    </>
+  );
+  return onPress ? (
+    <Touchable
+      feedback="highlight"
+      onPress={() => onPress()}
+      style={styles.row}
+    >
+      {content}
+    </Touchable>
+  ) : (
+    <View style={styles.row}>{content}</View>
+  );
+}
+
+const useStyles = createStylesHook(({ colors }) => ({
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: spacing.md,
+    paddingHorizontal: spacing.lg,
+    paddingVertical: 10,
+    backgroundColor: colors.surface,
+  },
+  texts: { flex: 1 },
+}));

@@ -1,0 +1,107 @@
+import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
+import {
+  fetchAllPages,
+  ignoreNotFoundError,
+  MAX_PAGE_SIZE,
+  saveRecord,
+  useApiQuery,
+  useIdempotentMutation,
+  type ApiClient,
+  type DeleteMutation,
+  type Entity,
+  type Schemas,
+} from '../../../shared/api';
+
+type Plan = Schemas['Plan'];
+
+// A plan follows its file, and counts its observations.
+const PLAN_DEPENDENCIES: Entity[] = ['plan', 'file', 'observation'];
+
+export function getPlanImageUrl(
+  api: ApiClient,
+  { id, imageKey }: Plan,
+  size: Schemas['PreviewSize'],
+): string {
+  return api.getUrl('/plans/{id}/image', id, { imageKey, size });
+}
+
+export function getPlanThumbnailUrl(
+  api: ApiClient,
+  { id, imageKey }: Plan,
+): string {
+  return api.getUrl('/plans/{id}/thumbnail', id, { imageKey });
+}
+
+export function fetchPlans(
+  api: ApiClient,
+  projectId: string,
+  signal?: AbortSignal,
+): Promise<Plan[]> {
+  return fetchAllPages(cursor =>
+    api.get('/plans', {
+      query: { projectId, cursor, limit: MAX_PAGE_SIZE },
+      signal,
+    }),
+  );
+}
+
+export function usePlans(projectId: string): UseQueryResult<Plan[]> {
+  return useApiQuery({
+    queryKey: ['plans', 'list', projectId],
+    invalidatedBy: PLAN_DEPENDENCIES,
+    request: (api, signal) => fetchPlans(api, projectId, signal),
+  });
+}
+
+export function usePlan(id: string): UseQueryResult<Plan> {
+  return useApiQuery({
+    queryKey: ['plans', 'detail', id],
+    invalidatedBy: PLAN_DEPENDENCIES,
+    request: (api, signal) => api.get('/plans/{id}', { path: { id }, signal }),
+  });
+}
+
+export function usePlanPins(id: string): UseQueryResult<Schemas['PlanPin'][]> {
+  return useApiQuery({
+    queryKey: ['plans', 'pins', id],
+    invalidatedBy: ['plan', 'observation'],
+    request: async (api, signal) =>
+      (await api.get('/plans/{id}/pins', { path: { id }, signal })).items,
+  });
+}
+
+export function useCreatePlan(): UseMutationResult<
+  Plan,
+  Error,
+  Schemas['NewPlan']
+> {
+  return useIdempotentMutation({
+    invalidates: ['plan'],
+    request: (api, body) =>
+      saveRecord(undefined, {
+        create: () => api.post('/plans', { body }),
+        update: () =>
+          api.patch('/plans/{id}', {
+            path: { id: body.id },
+            body: { name: body.name, fileId: body.fileId, page: body.page },
+          }),
+      }),
+  });
+}
+
+export function useUpdatePlan(
+  id: string,
+): UseMutationResult<Plan, Error, Schemas['PlanUpdate']> {
+  return useIdempotentMutation({
+    invalidates: ['plan'],
+    request: (api, body) => api.patch('/plans/{id}', { path: { id }, body }),
+  });
+}
+
+export function useDeletePlan(): DeleteMutation {
+  return useIdempotentMutation({
+    invalidates: ['plan'],
+    request: (api, id) =>
+      api.delete('/plans/{id}', { path: { id } }).catch(ignoreNotFoundError),
+  });
+}
