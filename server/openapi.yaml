@@ -1300,10 +1300,7 @@ paths:
         - {$ref: '#/components/parameters/ResponsibleParty'}
         - {$ref: '#/components/parameters/ObservationSearch'}
         - {$ref: '#/components/parameters/DueBefore'}
-        - name: status
-          in: query
-          schema: {type: array, maxItems: 3, items: {$ref: '#/components/schemas/ObservationStatus'}}
-          description: Repeat the parameter for several statuses.
+        - {$ref: '#/components/parameters/ObservationStatuses'}
         - {$ref: '#/components/parameters/Cursor'}
         - {$ref: '#/components/parameters/Limit'}
       responses:
@@ -1407,6 +1404,7 @@ paths:
       operationId: getObservationCounts
       summary: Count observations by status
       parameters:
+        - {$ref: '#/components/parameters/ObservationStatuses'}
         - {name: projectId, in: query, schema: {type: string, format: uuid}}
         - {$ref: '#/components/parameters/PlanId'}
         - {$ref: '#/components/parameters/ResponsibleParty'}
@@ -1578,6 +1576,11 @@ components:
       in: query
       schema: {type: string, maxLength: 200}
       description: Every word must occur in the number, the text or the responsible party. Case, accents and punctuation are ignored.
+    ObservationStatuses:
+      name: status
+      in: query
+      schema: {type: array, maxItems: 3, items: {$ref: '#/components/schemas/ObservationStatus'}}
+      description: Repeat the parameter for several statuses.
     DueBefore:
       name: dueBefore
       in: query
@@ -2130,11 +2133,11 @@ components:
         items: {type: array, items: {$ref: '#/components/schemas/FileItem'}}
     TrashDetails:
       type: object
-      required: [trashedAt, expiresAt]
+      required: [trashedAt]
       properties:
         trashedAt: {type: string, format: date-time}
         trashedByName: {type: string}
-        expiresAt: {type: string, format: date-time}
+        expiresAt: {type: string, format: date-time, description: 'Absent while a plan, an observation or a site visit of the project uses the file.'}
     TrashedFile:
       allOf:
         - {$ref: '#/components/schemas/FileItem'}

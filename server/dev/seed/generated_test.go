@@ -37,6 +37,7 @@ func TestBaselineProfile(t *testing.T) {
 		assert.Equal(t, 15, database.CountRows("users"))
 		assert.Equal(t, 500, database.CountRows("projects"))
 		assert.Equal(t, 100_000, database.CountRows("files"))
+		assert.Equal(t, 10_000, database.CountRows("observations"))
 	})
 
 	t.Run("keeps every index and constraint", func(t *testing.T) {

@@ -13,7 +13,7 @@ import (
 
 // rendererSources determine the content of every sample.
 //
-//go:embed canvas.go documents.go facades.go
+//go:embed canvas.go documents.go facades.go floor_plans.go
 var rendererSources embed.FS
 
 // sampleCache is a directory of rendered samples. Rendering all of them takes about a second of CPU time,

@@ -28,6 +28,10 @@ func listSamples() []sample {
 		{"plan", "application/pdf", renderFloorPlans},
 		{"drawing", "image/vnd.dwg", renderDrawingHeader},
 	}
+	for index := range floorPlans {
+		render := func(output io.Writer) error { return renderFloorPlanImage(output, index) }
+		samples = append(samples, sample{fmt.Sprintf("floor-plan-%d", index), "image/png", render})
+	}
 	for index := range facadeCount {
 		render := func(output io.Writer) error { return renderFacade(output, index) }
 		samples = append(samples, sample{fmt.Sprintf("facade-%d", index), "image/jpeg", render})

@@ -51,8 +51,11 @@ func Load(ctx context.Context, databaseURL, mediaDirectory string, studio Studio
 		}
 		return insertWorkspace(ctx, transaction, mediaDirectory, studio)
 	})
-	if err != nil || !studio.IsGenerated() {
+	if err != nil || studio.Profile == "accounts" {
 		return err
+	}
+	if !studio.IsGenerated() {
+		return createDemoSiteVisits(ctx, connection, databaseURL)
 	}
 	// Autovacuum would have done this in a database that grew over years.
 	_, err = connection.Exec(ctx, "VACUUM ANALYZE")

@@ -52,13 +52,13 @@ func TestDemoProfile(t *testing.T) {
 		assert.Less(t, visibleCount, server.CountRows("projects"))
 	})
 
-	t.Run("first activity page has every type", func(t *testing.T) {
+	t.Run("first activity page has varied types", func(t *testing.T) {
 		types := map[openapi.ActivityType]bool{}
 		for _, activity := range apitest.Decode[openapi.ActivityPage](member.Get("/activity?limit=20")).Items {
 			types[activity.Type] = true
 		}
 
-		assert.Len(t, types, 5)
+		assert.Len(t, types, 6)
 	})
 
 	t.Run("files have content of the declared size", func(t *testing.T) {
@@ -70,6 +70,16 @@ func TestDemoProfile(t *testing.T) {
 			require.Equal(t, http.StatusOK, response.Status, file.Name)
 			assert.EqualValues(t, file.SizeBytes, len(response.Body), file.Name)
 		}
+	})
+
+	t.Run("site visits miss no photo or plan", func(t *testing.T) {
+		assert.Equal(t, 4, server.CountRows("site_visits WHERE missing_photo_count + missing_plan_count = 0"))
+	})
+
+	t.Run("plans have an image without vips", func(t *testing.T) {
+		planID := server.QueryID("SELECT id FROM plans WHERE name = 'Piano terra'")
+
+		assert.Equal(t, "image/png", member.Get("/plans/"+planID.String()+"/image").Header.Get("Content-Type"))
 	})
 
 	t.Run("all triggers are enabled afterwards", func(t *testing.T) {

@@ -32,6 +32,7 @@ func (s *Server) GetObservationCounts(c echo.Context, params openapi.GetObservat
 	counts, err := s.Store.CountObservations(getContext(c), getViewer(c), store.ObservationFilter{
 		ProjectID:        params.ProjectID,
 		PlanID:           params.PlanID,
+		Statuses:         params.Status,
 		ResponsibleParty: params.ResponsibleParty,
 		Search:           params.Search,
 		DueBefore:        params.DueBefore,

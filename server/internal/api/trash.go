@@ -73,7 +73,7 @@ func convertTrashedFile(file model.TrashedFile) trashedFile {
 		TrashDetails: openapi.TrashDetails{
 			TrashedAt:     file.TrashedAt,
 			TrashedByName: file.TrashedByName,
-			ExpiresAt:     file.TrashedAt.Add(model.TrashRetention),
+			ExpiresAt:     file.GetExpiry(),
 		},
 	}
 }

@@ -84,6 +84,16 @@ type TrashedFile struct {
 	File
 	TrashedAt     time.Time
 	TrashedByName *string
+	// IsAttached is true while a plan, an observation or a site visit uses the file.
+	IsAttached bool
+}
+
+// GetExpiry returns when the file is purged, or nil while it is attached.
+func (f TrashedFile) GetExpiry() *time.Time {
+	if f.IsAttached {
+		return nil
+	}
+	return new(f.TrashedAt.Add(TrashRetention))
 }
 
 // PhotoDay is the number of photos whose EffectiveAt falls on one calendar day.

@@ -3,8 +3,6 @@ package store
 import (
 	"context"
 	"fmt"
-
-	"squadra/server/internal/model"
 )
 
 // PurgeExpiredTrash deletes the files whose time in the trash has ended, with their versions, and releases their storage keys.
@@ -18,7 +16,7 @@ func (s *Store) PurgeExpiredTrash(ctx context.Context) error {
 			RETURNING file_versions.storage_key
 		)
 		INSERT INTO released_contents SELECT storage_key FROM purged_files UNION TABLE purged_versions ON CONFLICT DO NOTHING`,
-		isOlderThan("trashed_at", model.TrashRetention)).Error
+		isTrashedFileExpired()).Error
 	if err != nil {
 		return fmt.Errorf("purge expired trash: %w", err)
 	}

@@ -19,16 +19,31 @@ var trashOrder = sortOrder[model.TrashedFile]{
 	getKey:     func(file model.TrashedFile) []any { return []any{file.TrashedAt, file.ID} },
 }
 
+// isTrashedFileAttached is the condition that a plan, an observation or a site visit of the file's project uses it.
+const isTrashedFileAttached = `EXISTS (
+	SELECT FROM (
+		SELECT project_id FROM plans WHERE file_id = trashed_files.id
+		UNION ALL SELECT project_id FROM observations WHERE file_ids @> ARRAY[trashed_files.id]
+		UNION ALL SELECT project_id FROM site_visits WHERE file_ids @> ARRAY[trashed_files.id]
+		UNION ALL SELECT project_id FROM observation_entries JOIN observations ON observations.id = observation_id
+		WHERE observation_entries.file_ids @> ARRAY[trashed_files.id]
+	) AS attachments WHERE attachments.project_id = trashed_files.project_id
+)`
+
+func isTrashedFileExpired() clause.Expr {
+	return gorm.Expr("? AND NOT "+isTrashedFileAttached, isOlderThan("trashed_files.trashed_at", model.TrashRetention))
+}
+
 // queryTrash selects the unexpired trash of the existing projects that viewer may see, with each deleted row as "files".
 func (s *Store) queryTrash(ctx context.Context, viewer model.User) *gorm.DB {
 	return s.db.WithContext(ctx).Table("trashed_files").
-		Select(fileColumns+`, trashed_files.trashed_at,
+		Select(fileColumns+`, trashed_files.trashed_at, `+isTrashedFileAttached+` AS is_attached,
 			(SELECT display_name FROM users WHERE users.id = trashed_files.trashed_by) AS trashed_by_name,
 			(SELECT name FROM folders WHERE folders.id = files.folder_id AND folders.project_id = files.project_id) AS folder_name`).
 		Joins("CROSS JOIN jsonb_populate_record(NULL::files, trashed_files.file_row) AS files").
 		Joins("JOIN projects ON projects.id = trashed_files.project_id").
 		Where(isProjectVisible(viewer, "trashed_files.project_id")).
-		Where("NOT (?)", isOlderThan("trashed_files.trashed_at", model.TrashRetention))
+		Where("NOT (?)", isTrashedFileExpired())
 }
 
 // ListTrash returns one page of the trash of a project that viewer may see.

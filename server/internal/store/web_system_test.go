@@ -40,16 +40,37 @@ func createWorkspace(t *testing.T) *apitest.Database {
 	return database
 }
 
-func TestWriterNeedsNoPrivilegeOnInternalTables(t *testing.T) {
-	t.Parallel()
-	database := createWorkspace(t)
+// execAsWebSystem runs statements with privileges only on the tables that the web system may write.
+func execAsWebSystem(database *apitest.Database, statements string) {
 	// The owner of a database can assume this built-in role, which has no privilege on its tables.
 	database.Exec(`GRANT SELECT, INSERT, UPDATE, DELETE
 		ON users, clients, projects, project_assignees, folders, files, quotes, quote_lines, appointments, reminders TO pg_database_owner`)
+	database.Exec("SET LOCAL ROLE pg_database_owner;" + statements)
+}
 
-	database.Exec("SET LOCAL ROLE pg_database_owner;" + webSystemWrites)
+func TestWriterNeedsNoPrivilegeOnInternalTables(t *testing.T) {
+	t.Parallel()
+	database := createWorkspace(t)
+
+	execAsWebSystem(database, webSystemWrites)
 
 	assert.Equal(t, webSystemActivityCount, database.CountRows("activities"))
+}
+
+func TestWriterNeedsNoPrivilegeToDeleteTheAuthorAndProjectOfSiteRows(t *testing.T) {
+	t.Parallel()
+	database := createWorkspace(t)
+	database.Exec(`
+		INSERT INTO plans (project_id, file_id, name) SELECT id, gen_random_uuid(), 'Piano terra' FROM projects;
+		INSERT INTO plan_images (plan_id, image_key) SELECT id, 'key' FROM plans;
+		INSERT INTO site_visits (project_id, author_id, started_at, ended_at, snapshot) SELECT project_id, user_id, now(), now(), '{}' FROM project_assignees;
+		INSERT INTO observations (project_id, author_id, site_visit_id, text, plan_id, pin_x, pin_y)
+		SELECT project_id, author_id, id, 'Fessura', (SELECT id FROM plans), 0, 0 FROM site_visits;
+		INSERT INTO observation_entries (observation_id, author_id, site_visit_id) SELECT id, author_id, site_visit_id FROM observations`)
+
+	execAsWebSystem(database, "DELETE FROM users; DELETE FROM projects")
+
+	assert.Zero(t, database.CountRows("observations")+database.CountRows("site_visits")+database.CountRows("plans"))
 }
 
 func TestWriterMayHaveAnySearchPath(t *testing.T) {

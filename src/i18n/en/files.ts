@@ -87,6 +87,7 @@ export const files = {
     deletedBy: 'Deleted by {{name}}',
     deletedByStudio: 'Deleted',
     deletedFolder: 'Deleted folder',
+    isAttached: 'kept for site records',
     daysLeft_zero: 'last day',
     daysLeft_one: '1 day left',
     daysLeft_other: '{{count}} days left',

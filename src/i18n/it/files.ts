@@ -89,6 +89,7 @@ export const files: typeof english = {
     deletedBy: 'Eliminato da {{name}}',
     deletedByStudio: 'Eliminato',
     deletedFolder: 'Cartella eliminata',
+    isAttached: 'conservato per i sopralluoghi',
     daysLeft_zero: 'ultimo giorno',
     daysLeft_one: 'ancora 1 giorno',
     daysLeft_other: 'ancora {{count}} giorni',

@@ -37,7 +37,13 @@ CREATE TABLE plan_images (
   height integer CHECK (height > 0),
   image_error text CHECK (image_error IN ('unsupported_type', 'converter_missing', 'too_large', 'unreadable'))
 );
-SELECT create_live_triggers('plan_images', 'plan', $e$(SELECT 'project:' || project_id FROM plans WHERE id = changed.plan_id)$e$, 'changed.plan_id');
+
+-- This function and get_observation_scope are SECURITY DEFINER, so a role that deletes a project or a user needs no
+-- privilege on these tables.
+CREATE FUNCTION get_plan_scope(plan_id uuid) RETURNS text
+LANGUAGE sql STABLE SECURITY DEFINER
+RETURN (SELECT 'project:' || project_id FROM plans WHERE id = plan_id);
+SELECT create_live_triggers('plan_images', 'plan', 'get_plan_scope(changed.plan_id)', 'changed.plan_id');
 
 CREATE FUNCTION get_image_key(storage_key text, page integer) RETURNS text
 LANGUAGE sql IMMUTABLE PARALLEL SAFE
@@ -140,8 +146,11 @@ CREATE TABLE observation_entries (
 CREATE INDEX ON observation_entries (observation_id, recorded_at, arrival_index);
 CREATE INDEX ON observation_entries (site_visit_id) WHERE site_visit_id IS NOT NULL;
 CREATE INDEX ON observation_entries USING gin (file_ids);
-SELECT create_live_triggers('observation_entries', 'observation',
-  $e$(SELECT 'project:' || project_id FROM observations WHERE id = changed.observation_id)$e$, 'changed.observation_id');
+
+CREATE FUNCTION get_observation_scope(observation_id uuid) RETURNS text
+LANGUAGE sql STABLE SECURITY DEFINER
+RETURN (SELECT 'project:' || project_id FROM observations WHERE id = observation_id);
+SELECT create_live_triggers('observation_entries', 'observation', 'get_observation_scope(changed.observation_id)', 'changed.observation_id');
 
 -- Serializes the transactions that number a project's observations and visits.
 CREATE FUNCTION lock_project_numbers(project_id uuid) RETURNS void

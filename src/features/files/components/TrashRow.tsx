@@ -27,7 +27,11 @@ export function TrashRow({
   const { t } = useTranslation();
   const { formatElapsedTime } = useFormatters();
   const { trashedByName: name, trashedAt, expiresAt, folderName } = file;
-  const dayCount = Math.max(differenceInCalendarDays(expiresAt, now), 0);
+  const retention = expiresAt
+    ? t('files.trash.daysLeft', {
+        count: Math.max(differenceInCalendarDays(expiresAt, now), 0),
+      })
+    : t('files.trash.isAttached');
   const deletion = joinDetails(
     name
       ? t('files.trash.deletedBy', { name: getFirstName(name) })
@@ -36,7 +40,7 @@ export function TrashRow({
   );
   const origin = joinDetails(
     folderName ?? t('files.trash.deletedFolder'),
-    t('files.trash.daysLeft', { count: dayCount }),
+    retention,
   );
   return (
     <ListRow
