@@ -1,15 +1,18 @@
 import {
   useEffect,
+  useImperativeHandle,
   useRef,
   useState,
   type ReactElement,
   type ReactNode,
+  type Ref,
 } from 'react';
 import { StyleSheet, View } from 'react-native';
 import {
   Gesture,
   GestureDetector,
   GestureHandlerRootView,
+  type PanGesture,
 } from 'react-native-gesture-handler';
 import {
   useAnimatedReaction,
@@ -22,6 +25,7 @@ import {
   ResumableZoom,
   type ResumableZoomRefType,
 } from 'react-native-zoom-toolkit';
+import type { Point } from './drawing/polylines';
 
 const DEFAULT_MAX_SCALE = 6;
 const DOUBLE_TAP_SCALE = 2.5;
@@ -29,12 +33,15 @@ const MAX_TAP_DISTANCE = 10;
 // The library's long press cannot be disabled, and it would cancel a drag that starts after a pause.
 const LONG_PRESS_DURATION_MS = 60_000;
 
-interface Point {
-  x: number;
-  y: number;
+export interface ZoomableViewHandle {
+  /** Converts a position in the view to fractions of the content's sides. */
+  toContentPoint(position: Point): Point;
 }
 
 interface Props {
+  ref?: Ref<ZoomableViewHandle>;
+  /** Takes every one-finger drag, so that only two fingers move the content. */
+  dragGesture?: PanGesture;
   /** The content's width divided by its height. While undefined, the content fills the view. */
   aspectRatio: number | undefined;
   /** Changing it to false resets the zoom. */
@@ -55,6 +62,8 @@ interface Props {
  * drags to its ancestors. The UI kit does not export it, because launch would load its libraries.
  */
 export function ZoomableView({
+  ref,
+  dragGesture,
   aspectRatio,
   isActive = true,
   maxScale = DEFAULT_MAX_SCALE,
@@ -106,6 +115,8 @@ export function ZoomableView({
     };
   }
 
+  useImperativeHandle(ref, () => ({ toContentPoint }));
+
   const doubleTap = Gesture.Tap()
     .numberOfTaps(2)
     .onStart(event => scheduleOnRN(toggleZoom, event));
@@ -113,10 +124,13 @@ export function ZoomableView({
     .runOnJS(true)
     .maxDistance(MAX_TAP_DISTANCE)
     .onStart(event => onTap?.(toContentPoint(event)));
+  const taps = Gesture.Exclusive(doubleTap, singleTap);
 
   return (
     <GestureHandlerRootView>
-      <GestureDetector gesture={Gesture.Exclusive(doubleTap, singleTap)}>
+      <GestureDetector
+        gesture={dragGesture ? Gesture.Race(dragGesture, taps) : taps}
+      >
         <View
           style={styles.viewport}
           onLayout={({ nativeEvent: { layout } }) =>
@@ -128,7 +142,7 @@ export function ZoomableView({
             extendGestures
             maxScale={maxScale}
             scaleMode="clamp"
-            panEnabled={isZoomed}
+            panEnabled={isZoomed && !dragGesture}
             tapsEnabled={false}
             longPressDuration={LONG_PRESS_DURATION_MS}
             onUpdate={state => {

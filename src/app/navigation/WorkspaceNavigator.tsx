@@ -50,6 +50,11 @@ const ClientScreen = createLazyComponent(
   async () =>
     (await import('../../features/clients/screens/ClientScreen')).ClientScreen,
 );
+const FileMarkupScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/markup/screens/FileMarkupScreen'))
+      .FileMarkupScreen,
+);
 const FilePreviewScreen = createLazyComponent(
   async () =>
     (await import('../../features/files/screens/FilePreviewScreen'))
@@ -59,6 +64,16 @@ const FileVersionScreen = createLazyComponent(
   async () =>
     (await import('../../features/files/screens/FileVersionScreen'))
       .FileVersionScreen,
+);
+const PhotoCameraScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/capture/screens/PhotoCameraScreen'))
+      .PhotoCameraScreen,
+);
+const PhotoMarkupScreen = createLazyComponent(
+  async () =>
+    (await import('../../features/markup/screens/PhotoMarkupScreen'))
+      .PhotoMarkupScreen,
 );
 const PhotoReportScreen = createLazyComponent(
   async () =>
@@ -72,6 +87,8 @@ const ScanReviewScreen = createLazyComponent(
 );
 
 const Stack = createNativeStackNavigator<StackParamList>();
+// The back swipe of iOS would take the strokes that move to the right.
+const DRAWING_OPTIONS = { gestureEnabled: false };
 const uploadIndicator = <UploadIndicator />;
 
 function createNavigationTheme({ scheme, colors }: Theme): NavigationTheme {
@@ -139,6 +156,11 @@ export function WorkspaceNavigator(): ReactElement {
               getComponent={() => FileVersionsScreen}
             />
             <Stack.Screen name="FileVersion" component={FileVersionScreen} />
+            <Stack.Screen
+              name="FileMarkup"
+              component={FileMarkupScreen}
+              options={DRAWING_OPTIONS}
+            />
             <Stack.Screen name="Trash" getComponent={() => TrashScreen} />
             <Stack.Screen name="PhotoReport" component={PhotoReportScreen} />
             <Stack.Screen
@@ -168,6 +190,12 @@ export function WorkspaceNavigator(): ReactElement {
           <Stack.Group screenLayout={renderScreenLayout}>
             <Stack.Screen name="Capture" getComponent={() => CaptureScreen} />
             <Stack.Screen name="Camera" component={CameraScreen} />
+            <Stack.Screen name="PhotoCamera" component={PhotoCameraScreen} />
+            <Stack.Screen
+              name="PhotoMarkup"
+              component={PhotoMarkupScreen}
+              options={DRAWING_OPTIONS}
+            />
             <Stack.Screen name="ScanReview" component={ScanReviewScreen} />
             <Stack.Screen
               name="DocumentReview"

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { polylinesSchema } from '../../shared/drawing/polylines';
 
 // These schemas are the stored format. docs/uploads.md says how it may change.
 
@@ -6,6 +7,8 @@ export const MAX_GROUP_SIZE = 200;
 export const MAX_FILE_SIZE_BYTES = 100 * 1024 * 1024;
 export const MAX_CAPTION_LENGTH = 500;
 export const PDF_MIME = 'application/pdf';
+/** The content version of the file that a photo's upload creates. */
+export const UPLOADED_CONTENT_VERSION = 1;
 
 export const destinationSchema = z.object({
   projectId: z.string(),
@@ -26,6 +29,7 @@ const localFileSchema = z.object({
   source: z.enum(['camera', 'library', 'scan']),
   position: z.object({ lat: z.number(), lng: z.number() }).optional(),
   caption: z.string().optional(),
+  markup: polylinesSchema.optional(),
   /** The time of a camera shot, in milliseconds since the Unix epoch. */
   takenAt: z.number().optional(),
 });
@@ -74,6 +78,8 @@ const uploadItemSchema = localFileSchema.extend({
   retryAt: z.number().optional(),
   error: itemErrorSchema.optional(),
   prepared: preparedFileSchema.optional(),
+  /** `markup` was edited after the item was queued, so its group's completion sends it again. */
+  hasUnsentMarkup: z.boolean().optional(),
   /** The last upload that the server may have turned into a FileItem. A discarded item keeps it until the server has answered. */
   declared: z
     .object({
@@ -112,6 +118,8 @@ export type PreparedFile = z.infer<typeof preparedFileSchema>;
 export type ItemError = z.infer<typeof itemErrorSchema>;
 export type ServerFile = z.infer<typeof serverFileSchema>;
 export type UploadItem = z.infer<typeof uploadItemSchema>;
+/** A photo in a selection, or in a group. */
+export type QueuePhoto = Omit<LocalFile, 'source'> & Partial<UploadItem>;
 export type UploadGroup = z.infer<typeof uploadGroupSchema>;
 /** The photos of one capture session that are not yet queued. */
 export type Selection = z.infer<typeof selectionSchema>;

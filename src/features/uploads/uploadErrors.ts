@@ -3,7 +3,21 @@ import { ApiError } from '../../shared/api';
 import { LocalFileError } from '../../shared/storage/localFileErrors';
 import type { ItemError } from './model';
 
+/** A photo that a caller waits for has failed with `itemError`, or was cancelled. */
+export class UploadStoppedError extends Error {
+  readonly itemError: ItemError;
+
+  constructor(itemError: ItemError = { code: 'unknown', isTransient: false }) {
+    super(`An upload stopped with code ${itemError.code}`);
+    this.name = 'UploadStoppedError';
+    this.itemError = itemError;
+  }
+}
+
 export function toItemError(error: unknown): ItemError {
+  if (error instanceof UploadStoppedError) {
+    return error.itemError;
+  }
   if (error instanceof ApiError) {
     // A refused session is no fault of the item, which resumes at the next sign-in.
     const isTransient = error.isTransient || error.endsSession;

@@ -24,6 +24,7 @@ import {
   type UploadItem,
 } from './model';
 import {
+  findPhoto,
   findSelection,
   updateGroup,
   updateUnsentItem,
@@ -100,6 +101,29 @@ export const uploadsSlice = createSlice({
       { payload }: PayloadAction<NewGroup & { item: UploadItem }>,
     ) {
       appendGroup(state.groups, payload, [payload.item]);
+    },
+
+    photoMarkupChanged(
+      state,
+      {
+        payload,
+      }: PayloadAction<{ photoId: string; markup: Schemas['Markup'] }>,
+    ) {
+      const photo = findPhoto(state, payload.photoId);
+      if (!photo) {
+        return;
+      }
+      photo.markup = payload.markup;
+      const group = state.groups.find(({ items }) =>
+        items.some(item => item.id === photo.id),
+      );
+      if (group) {
+        photo.hasUnsentMarkup = true;
+        group.needsCompletion ||= photo.state === 'done';
+      }
+    },
+    photoMarkupSent(state, { payload }: PayloadAction<{ photoId: string }>) {
+      delete findPhoto(state, payload.photoId)?.hasUnsentMarkup;
     },
 
     groupRemoved(state, { payload }: PayloadAction<{ groupId: string }>) {

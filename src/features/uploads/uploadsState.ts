@@ -2,6 +2,7 @@ import type { PayloadAction } from '@reduxjs/toolkit';
 import { isUnsent } from './groupRules';
 import type {
   ItemActivity,
+  QueuePhoto,
   QueueRecords,
   Selection,
   UploadGroup,
@@ -31,6 +32,16 @@ export function findSelection(
   selectionId: string,
 ): Selection | undefined {
   return selections.find(selection => selection.id === selectionId);
+}
+
+export function findPhoto(
+  { selections, groups }: QueueRecords,
+  photoId: string,
+): QueuePhoto | undefined {
+  return [
+    ...selections.flatMap(selection => selection.photos),
+    ...groups.flatMap(group => group.items),
+  ].find(photo => photo.id === photoId);
 }
 
 export function findGroup(

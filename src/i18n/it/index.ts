@@ -9,6 +9,7 @@ export { files } from './files';
 export { forms } from './forms';
 export { home } from './home';
 export { map } from './map';
+export { markup } from './markup';
 export { notifications } from './notifications';
 export { observations } from './observations';
 export { plans } from './plans';

@@ -43,6 +43,11 @@ export type StackParamList = {
   Capture:
     { projectId?: string; folderId?: string; selectionId?: string } | undefined;
   Camera: { selectionId: string };
+  /** Adds one shot or library photos to the selection, and continues to PhotoMarkup. */
+  PhotoCamera: { selectionId: string };
+  /** `photoId` is a photo of the upload queue. */
+  PhotoMarkup: { photoId: string };
+  FileMarkup: { fileId: string };
   ScanReview: undefined;
   DocumentReview: { selectionId: string; documents: DocumentDraft[] };
   NewVersion: { fileId: string };

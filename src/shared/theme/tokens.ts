@@ -50,6 +50,15 @@ export const overlayColors = {
   text: '#FFFFFF',
 };
 
+/** The colours of markup, which are stored with each polyline. */
+export const markupColors = {
+  red: '#FF2D2D',
+  yellow: '#FFD60A',
+  white: '#FFFFFF',
+};
+
+export type MarkupColorName = keyof typeof markupColors;
+
 export const spacing = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24, xxl: 32 };
 export const radii = { sm: 6, md: 8, lg: 12, full: 999 };
 export const FLOATING_SHADOW = '0 4px 12px rgba(0, 0, 0, 0.2)';

@@ -1,10 +1,15 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { useApi } from '../api';
 import { useDevice } from '../device';
+import { PolylineOverlay } from '../drawing/PolylineOverlay';
+import type { Polyline } from '../drawing/polylines';
 import { createStylesHook, radii } from '../theme';
 import { Icon, type IconName } from './Icon';
 import { useImageRetry } from './useImageRetry';
+
+// A width that scales with the image would be under one pixel.
+const MARKUP_STROKE_WIDTH = 1.5;
 
 interface Props {
   /** A photo on the server. */
@@ -14,6 +19,7 @@ interface Props {
   isInTrash?: boolean;
   /** An image on the phone. */
   localUri?: string;
+  markup?: Polyline[];
   /** The side of the square. Without it, `style` must give the size. */
   size?: number;
   /** Shown when there is no image, or when it fails to load. */
@@ -26,6 +32,7 @@ export function Thumbnail({
   contentVersion,
   isInTrash,
   localUri,
+  markup,
   size,
   fallbackIcon = 'image',
   style,
@@ -36,21 +43,32 @@ export function Thumbnail({
   const path = isInTrash ? '/trash/{id}/thumbnail' : '/files/{id}/thumbnail';
   const uri = fileId ? api.getUrl(path, fileId, { contentVersion }) : localUri;
   const { hasFailed, onError } = useImageRetry(uri);
+  const [aspectRatio, setAspectRatio] = useState<number>();
+  const showsImage = uri !== undefined && !hasFailed;
   return (
     <View
       aria-hidden
       style={[styles.frame, { width: size, height: size }, style]}
     >
-      {uri && !hasFailed ? (
+      {showsImage ? (
         <ImageView
           uri={uri}
           headers={fileId ? api.getAuthorizationHeaders() : undefined}
           contentFit="cover"
+          onLoad={({ width, height }) => setAspectRatio(width / height)}
           onError={onError}
           style={StyleSheet.absoluteFill}
         />
       ) : (
         <Icon name={fallbackIcon} color="textMuted" />
+      )}
+      {showsImage && markup && aspectRatio !== undefined && (
+        <PolylineOverlay
+          polylines={markup}
+          aspectRatio={aspectRatio}
+          contentFit="cover"
+          fixedStrokeWidth={MARKUP_STROKE_WIDTH}
+        />
       )}
     </View>
   );

@@ -6,6 +6,7 @@ export * from './Button';
 export * from './Card';
 export * from './Chip';
 export * from './ConfirmProvider';
+export * from './DarkThemeScope';
 export * from './Dialog';
 export * from './Divider';
 export { DoubleTapProvider } from './DoubleTapGuard';

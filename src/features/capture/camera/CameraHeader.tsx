@@ -4,7 +4,6 @@ import { StyleSheet, View } from 'react-native';
 import type { FlashMode } from '../../../shared/device/capture';
 import { MIN_TOUCH_SIZE, spacing } from '../../../shared/theme';
 import { IconButton, Text } from '../../../shared/ui';
-import type { Destination } from '../../uploads/model';
 
 const FLASH_BUTTONS = {
   auto: { icon: 'flashAuto', nextMode: 'on' },
@@ -13,7 +12,8 @@ const FLASH_BUTTONS = {
 } as const;
 
 interface Props {
-  destination: Destination | undefined;
+  title: string;
+  subtitle: string;
   /** Undefined if the camera has no flash. */
   flashMode: FlashMode | undefined;
   onChangeFlashMode(flashMode: FlashMode): void;
@@ -21,7 +21,8 @@ interface Props {
 }
 
 export function CameraHeader({
-  destination,
+  title,
+  subtitle,
   flashMode,
   onChangeFlashMode,
   onClose,
@@ -30,7 +31,7 @@ export function CameraHeader({
   return (
     <View style={styles.header}>
       <IconButton icon="close" label={t('common.close')} onPress={onClose} />
-      <View style={styles.destination}>
+      <View style={styles.heading}>
         <Text
           role="heading"
           variant="rowTitle"
@@ -38,7 +39,7 @@ export function CameraHeader({
           numberOfLines={1}
           maxFontSizeMultiplier={1.3}
         >
-          {destination?.projectTitle ?? t('capture.camera.noProject')}
+          {title}
         </Text>
         <Text
           variant="secondary"
@@ -47,9 +48,7 @@ export function CameraHeader({
           numberOfLines={1}
           maxFontSizeMultiplier={1.3}
         >
-          {destination
-            ? (destination.folderName ?? t('uploads.defaultFolder'))
-            : t('capture.camera.noProjectHint')}
+          {subtitle}
         </Text>
       </View>
       <View style={styles.flash}>
@@ -73,6 +72,6 @@ const styles = StyleSheet.create({
     gap: spacing.sm,
     padding: spacing.sm,
   },
-  destination: { flex: 1 },
+  heading: { flex: 1 },
   flash: { width: MIN_TOUCH_SIZE },
 });

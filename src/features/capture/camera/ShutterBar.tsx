@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { overlayColors, radii, spacing } from '../../../shared/theme';
+import { spacing } from '../../../shared/theme';
 import {
   Text,
   TextButton,
@@ -11,13 +11,11 @@ import {
 } from '../../../shared/ui';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import type { LocalFile } from '../../uploads/model';
+import type { ShutterControls } from './CameraFrame';
+import { ShutterButton } from './ShutterButton';
 
-interface Props {
+interface Props extends ShutterControls {
   photos: LocalFile[];
-  isShutterDisabled: boolean;
-  /** Whether leaving waits for the last shots to be saved. */
-  isLeaving: boolean;
-  onShutter(): void;
   onDone(): void;
 }
 
@@ -49,15 +47,11 @@ export function ShutterBar({
             </Touchable>
           )}
         </View>
-        <Touchable
-          aria-label={t('capture.camera.shutter')}
-          disabled={isShutterDisabled}
+        <ShutterButton
+          isDisabled={isShutterDisabled}
           isRepeatable
-          onPress={() => onShutter()}
-          style={styles.shutterRing}
-        >
-          <View style={styles.shutter} />
-        </Touchable>
+          onPress={onShutter}
+        />
         <View style={styles.side}>
           <TextButton
             label={t('common.done')}
@@ -75,17 +69,4 @@ const styles = StyleSheet.create({
   bar: { gap: spacing.md, paddingTop: spacing.md },
   controls: { flexDirection: 'row', alignItems: 'center' },
   side: { flex: 1, alignItems: 'center' },
-  shutterRing: {
-    width: 78,
-    height: 78,
-    padding: spacing.xs,
-    borderWidth: 4,
-    borderColor: overlayColors.text,
-    borderRadius: radii.full,
-  },
-  shutter: {
-    flex: 1,
-    backgroundColor: overlayColors.text,
-    borderRadius: radii.full,
-  },
 });

@@ -5,7 +5,7 @@ import { useToast } from '../../../shared/ui';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import { MAX_GROUP_SIZE } from '../../uploads/model';
 
-interface Shots {
+export interface Shots {
   /** Shots that the camera or the storage has not finished. */
   pendingCount: number;
   failedCount: number;

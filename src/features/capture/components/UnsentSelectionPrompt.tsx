@@ -10,6 +10,8 @@ import { useUnsentOffers } from '../hooks/useUnsentOffers';
 const CAPTURE_ROUTE_NAMES = [
   'Capture',
   'Camera',
+  'PhotoCamera',
+  'PhotoMarkup',
   'ScanReview',
   'ChangeDestination',
 ];

@@ -17,7 +17,7 @@ export interface LibraryImport {
 /** `saveDestination` runs before the picker opens, so that it never undoes a later change. */
 export function useLibraryImport(
   selectionId: string,
-  saveDestination: () => Promise<void>,
+  saveDestination?: () => Promise<void>,
 ): LibraryImport {
   const { t } = useTranslation();
   const navigation = useNavigation();
@@ -57,7 +57,7 @@ export function useLibraryImport(
     setIsImporting(true);
     setErrorMessages([]);
     try {
-      await saveDestination();
+      await saveDestination?.();
       setErrorMessages(
         await photoLibrary
           .pickPhotos()

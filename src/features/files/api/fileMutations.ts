@@ -9,7 +9,7 @@ type FileItem = Schemas['FileItem'];
 const MAX_BATCH_SIZE = 200;
 const PARALLEL_UPDATE_COUNT = 6;
 
-/** Renames or captions files. */
+/** Renames, captions or marks up files. */
 export function useUpdateFiles(): UseMutationResult<
   FileItem[],
   Error,

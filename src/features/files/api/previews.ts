@@ -3,7 +3,7 @@ import type { ApiClient, Schemas } from '../../../shared/api';
 /** Returns the URL of what a viewer shows: a rendition of a photo, or a PDF. */
 export function getPreviewUrl(
   api: ApiClient,
-  file: Schemas['FileItem'],
+  file: Pick<Schemas['FileItem'], 'id' | 'contentVersion'>,
   size?: Schemas['PreviewSize'],
 ): string {
   return api.getUrl('/files/{id}/preview', file.id, {

@@ -17,6 +17,7 @@ export function FileThumbnail({ file, size = 36 }: Props): ReactElement {
         fileId={file.id}
         contentVersion={file.contentVersion}
         isInTrash={'trashedAt' in file}
+        markup={file.markup}
         size={size}
         fallbackIcon={isPdf(file) ? 'pdf' : 'image'}
         style={isPdf(file) && styles.page}

@@ -1,4 +1,4 @@
-import { CommonActions } from '@react-navigation/native';
+import { CommonActions, useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -24,6 +24,7 @@ export function PhotoPreview({
   onPhotoChange,
 }: Props): ReactElement {
   const { t } = useTranslation();
+  const navigation = useNavigation();
   const dispatch = useScreenDispatch();
   const { previous, next } = useAdjacentPhotos(photo, order);
   const [pageIndex, setPageIndex] = useState(0);
@@ -53,6 +54,15 @@ export function PhotoPreview({
         onPress={() => showAdjacentPhoto(-1)}
       />
       <FileSummary file={photo} />
+      {photo.previewType === 'image' && !photo.supersededAt && (
+        <IconButton
+          icon="markup"
+          label={t('markup.open')}
+          onPress={() =>
+            navigation.navigate('FileMarkup', { fileId: photo.id })
+          }
+        />
+      )}
       <IconButton
         icon="chevronRight"
         label={t('files.preview.next')}

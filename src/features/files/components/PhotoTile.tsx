@@ -28,6 +28,7 @@ export function PhotoTile({
       <Thumbnail
         fileId={file.hasThumbnail ? file.id : undefined}
         contentVersion={file.contentVersion}
+        markup={file.markup}
         style={styles.thumbnail}
       />
       {isSelecting && (

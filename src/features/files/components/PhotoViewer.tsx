@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { useApi, useIsOnline, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { PolylineOverlay } from '../../../shared/drawing/PolylineOverlay';
 import { overlayColors, radii, spacing } from '../../../shared/theme';
 import { Button, Text } from '../../../shared/ui';
 import { getPreviewUrl } from '../api/previews';
@@ -57,6 +58,12 @@ export function PhotoViewer(pagerProps: Props): ReactElement {
         {/* It is transparent until it has loaded, so a slow link or a failure leaves the smaller image. */}
         {isZoomed && (
           <ImageView {...imageProps} uri={getPreviewUrl(api, photo, 'zoom')} />
+        )}
+        {isLoaded && photo.markup && (
+          <PolylineOverlay
+            polylines={photo.markup}
+            aspectRatio={loadedImage.aspectRatio}
+          />
         )}
       </>
     );

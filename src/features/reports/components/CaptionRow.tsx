@@ -52,7 +52,12 @@ export function CaptionRow({
         />
       </View>
       <View style={styles.row}>
-        <Thumbnail fileId={photo.id} size={THUMBNAIL_SIZE} />
+        <Thumbnail
+          fileId={photo.id}
+          contentVersion={photo.contentVersion}
+          markup={photo.markup}
+          size={THUMBNAIL_SIZE}
+        />
         <View style={styles.flexible}>
           <InputBox
             aria-label={t('reports.captionLabel', { number })}

@@ -5,6 +5,7 @@ import { uploadActions } from '../uploadsSlice';
 import { findGroup } from '../uploadsState';
 import type { QueueServices } from './QueueServices';
 import { getRetryDelayMs, MAX_RETRY_DELAY_MS } from './scheduling';
+import { sendMarkup } from './sendMarkup';
 import { explainMissingFolder, restoreFiles } from './serverFiles';
 import { settleItems } from './settleItems';
 
@@ -56,6 +57,7 @@ export class GroupCompleter {
     this.activeGroupIds.add(group.id);
     const needsRetry = await settleItems(this.services, group)
       .then(() => restoreFiles(this.services, group))
+      .then(() => sendMarkup(this.services, group))
       .then(() => explainMissingFolder(this.services, group))
       .then(() =>
         api.post('/upload-groups/{id}/complete', {

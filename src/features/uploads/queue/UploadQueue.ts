@@ -1,4 +1,5 @@
 import { createFileName } from '../fileNames';
+import type { Polyline } from '../../../shared/drawing/polylines';
 import { toDeclaredMime } from '../documentMime';
 import { isUnsent } from '../groupRules';
 import {
@@ -94,6 +95,13 @@ export class UploadQueue {
     return store.runFileOperation(async () => {
       await Promise.all(uris.map(uri => device.fileSystem.removePath(uri)));
     });
+  }
+
+  /** Replaces the markup of a selected, queued or uploaded photo. */
+  setMarkup(photoId: string, markup: Polyline[]): Promise<void> {
+    return this.services.store.commit(
+      uploadActions.photoMarkupChanged({ photoId, markup }),
+    );
   }
 
   locateFiles(groupId: string): Promise<void> {

@@ -153,6 +153,7 @@ async function confirmUpload(
       source: item.source,
       capturedAt: item.prepared!.capturedAt,
       caption: item.caption?.trim() || undefined,
+      markup: item.markup,
       ...item.position,
     },
     signal,
