@@ -64,6 +64,13 @@ func TestObservationsAreCountedByStatus(t *testing.T) {
 	assert.Equal(t, openapi.ObservationCounts{Open: 2, Resolved: 1, Void: 1}, actual)
 }
 
+func TestObservationCountsApplyTheSearch(t *testing.T) {
+	t.Parallel()
+	fixture := createListFixture(t)
+
+	assert.Equal(t, openapi.ObservationCounts{Open: 2}, apitest.Decode[openapi.ObservationCounts](fixture.member.Get("/observation-counts?search=reno")))
+}
+
 func TestProjectCountsItsOpenObservations(t *testing.T) {
 	t.Parallel()
 	fixture := createListFixture(t)

@@ -146,7 +146,10 @@ func (filter ObservationFilter) restrictQuery(query *gorm.DB) *gorm.DB {
 	if filter.DueBefore != nil {
 		query = query.Where("observations.due_date < ?", filter.DueBefore.String())
 	}
-	return whereAllWordsMatch(query, filter.Search, matchesObservation)
+	if filter.Search != nil {
+		query = disablePlanCache(whereAllWordsMatch(query, filter.Search, matchesObservation))
+	}
+	return query
 }
 
 // GetObservation returns an observation that viewer may see.

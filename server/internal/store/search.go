@@ -4,6 +4,7 @@ import (
 	"slices"
 	"strings"
 
+	"github.com/jackc/pgx/v5"
 	"gorm.io/gorm"
 	"gorm.io/gorm/clause"
 )
@@ -19,6 +20,14 @@ func whereAllWordsMatch(query *gorm.DB, search *string, matchesWord func(word st
 	for _, word := range slices.Compact(slices.Sorted(words)) {
 		query = query.Where(matchesWord(word))
 	}
+	return query
+}
+
+// disablePlanCache makes PostgreSQL plan query for its values, as an unnamed statement. A cached plan cannot tell a
+// common word from a rare one, and normalizes it again for every row: 190 ms of 100,000 observations.
+func disablePlanCache(query *gorm.DB) *gorm.DB {
+	// GORM's PostgreSQL driver passes a mode that precedes the parameters on to pgx.
+	query.Statement.Vars = []any{pgx.QueryExecModeCacheDescribe}
 	return query
 }
 
