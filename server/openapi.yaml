@@ -765,6 +765,25 @@ paths:
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
 
+  /files/{id}/flattened:
+    get:
+      operationId: getFlattenedPhoto
+      summary: Download a copy of a photo with its markup drawn on it
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+        - {$ref: '#/components/parameters/ContentVersion'}
+      responses:
+        '200':
+          description: An upright JPEG of at most 2,560 px, without EXIF data.
+          content:
+            image/jpeg:
+              schema: {type: string, format: binary}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+
   /files/{id}/preview:
     get:
       operationId: getFilePreview
@@ -1421,6 +1440,26 @@ paths:
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
 
+  /observation-report:
+    get:
+      operationId: getObservationReport
+      summary: Render the open observations of a project, or of one responsible party
+      parameters:
+        - {name: projectId, in: query, required: true, schema: {type: string, format: uuid}}
+        - {$ref: '#/components/parameters/ResponsibleParty'}
+        - {name: timeZone, in: query, schema: {type: string, maxLength: 100}, description: An IANA name. Any other value selects the studio's zone.}
+      responses:
+        '200':
+          description: An A4 PDF in the user's language.
+          content:
+            application/pdf:
+              schema: {type: string, format: binary}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+
   /responsible-parties:
     get:
       operationId: listResponsibleParties
@@ -1496,6 +1535,34 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+
+  /site-visits/{id}/report:
+    get:
+      operationId: getSiteVisitReport
+      summary: Download the minutes of a site visit
+      description: The request waits for the rendering unless `isReportReady` is set. The bytes never change.
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: An A4 PDF in the visit's language.
+          content:
+            application/pdf:
+              schema: {type: string, format: binary}
+        '206':
+          description: The requested range.
+          content:
+            application/pdf:
+              schema: {type: string, format: binary}
+        '304':
+          description: Not modified.
+        '416':
+          description: The range is outside the PDF.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '503': {$ref: '#/components/responses/Unavailable'}
 
   /previous-attendees:
     get:

@@ -3,6 +3,7 @@ package api
 import (
 	"crypto/sha256"
 	"fmt"
+	"io"
 	"mime"
 	"net/http"
 	"strings"
@@ -48,6 +49,14 @@ func (s *Server) serveStoredContent(c echo.Context, storageKey, contentType stri
 	header.Set("ETag", fmt.Sprintf(`"%.8x-%x"`, sha256.Sum256([]byte(storageKey)), info.ModTime().UnixNano()))
 	http.ServeContent(newProgressWriter(c.Response()), c.Request(), "", time.Time{}, content)
 	return nil
+}
+
+// serveAttachment sends content that was generated for the request.
+func serveAttachment(c echo.Context, fileName, contentType string, content io.ReadSeeker) {
+	header := c.Response().Header()
+	header.Set(echo.HeaderContentType, contentType)
+	header.Set(echo.HeaderContentDisposition, formatAttachmentHeader(fileName))
+	http.ServeContent(newProgressWriter(c.Response()), c.Request(), "", time.Time{}, content)
 }
 
 // formatAttachmentHeader returns a Content-Disposition value whose file name has no path or control characters.

@@ -4,8 +4,8 @@ import (
 	"context"
 	"errors"
 	"fmt"
+	"io"
 	"maps"
-	"net/http"
 	"slices"
 	"time"
 
@@ -17,16 +17,10 @@ import (
 	"squadra/server/internal/report"
 )
 
-// reportTimeout covers the wait for other reports and the rendering, but not the transfer.
-const reportTimeout = 3 * time.Minute
-
 // CreatePhotoReport implements POST /projects/{id}/photo-report.
 func (s *Server) CreatePhotoReport(c echo.Context, id uuid.UUID) error {
-	ctx, cancel := context.WithTimeout(getContext(c), reportTimeout)
+	ctx, cancel := startReportTimeout(c)
 	defer cancel()
-	// The server's write timeout would expire during the rendering. This fails only on a closed connection.
-	_ = http.NewResponseController(c.Response()).SetWriteDeadline(time.Now().Add(reportTimeout + transferStallTimeout))
-
 	request, err := decodeBody[openapi.PhotoReportRequest](c)
 	if err != nil {
 		return err
@@ -35,27 +29,15 @@ func (s *Server) CreatePhotoReport(c echo.Context, id uuid.UUID) error {
 	if err != nil {
 		return err
 	}
-	// Sending from a file keeps a slow download from holding the renderer's memory.
-	pdfFile, err := s.Storage.CreateUnlinkedFile()
-	if err != nil {
-		return err
-	}
-	defer pdfFile.Close()
-	err = s.ReportRenderer.Render(ctx, content, pdfFile)
+	err = s.serveRenderedPDF(c, report.NormalizeText(request.Title)+".pdf", func(output io.Writer) error {
+		return s.ReportRenderer.Render(ctx, content, output)
+	})
 	if photoErrors, ok := errors.AsType[report.PhotoErrors](err); ok {
 		return joinRefusals(convertAll(photoErrors, func(photoError *report.PhotoError) *model.Error {
 			return newPhotoError(photoError.Cause.Code, findPhotoIndex(request.Photos, photoError.File.ID), photoError.Error())
 		}))
 	}
-	if err != nil {
-		return err
-	}
-
-	header := c.Response().Header()
-	header.Set(echo.HeaderContentType, model.MimePDF)
-	header.Set(echo.HeaderContentDisposition, formatAttachmentHeader(report.NormalizeText(request.Title)+".pdf"))
-	http.ServeContent(newProgressWriter(c.Response()), c.Request(), "", time.Time{}, pdfFile)
-	return nil
+	return err
 }
 
 func (s *Server) loadReport(ctx context.Context, viewer model.User, projectID uuid.UUID, request openapi.PhotoReportRequest) (report.Report, error) {

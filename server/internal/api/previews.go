@@ -1,7 +1,10 @@
 package api
 
 import (
+	"bytes"
 	"errors"
+	"path"
+	"strings"
 
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
@@ -31,6 +34,20 @@ func (s *Server) GetFilePreview(c echo.Context, id uuid.UUID, params openapi.Get
 		return err
 	}
 	return s.servePreview(c, file.StorageKey, params.Size)
+}
+
+// GetFlattenedPhoto implements GET /files/{id}/flattened.
+func (s *Server) GetFlattenedPhoto(c echo.Context, id uuid.UUID, params openapi.GetFlattenedPhotoParams) error {
+	file, err := s.Store.GetFileVersion(getContext(c), getViewer(c), id, params.ContentVersion)
+	if err != nil {
+		return err
+	}
+	content, err := s.Converter.FlattenMarkup(getContext(c), file.StorageKey, file.GetMarkup())
+	if err != nil {
+		return err
+	}
+	serveAttachment(c, strings.TrimSuffix(file.Name, path.Ext(file.Name))+".jpg", model.MimeJPEG, bytes.NewReader(content))
+	return nil
 }
 
 func (s *Server) serveThumbnail(c echo.Context, storageKey string) error {

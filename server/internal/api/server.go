@@ -15,6 +15,7 @@ import (
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/report"
 	"squadra/server/internal/store"
+	"squadra/server/internal/visitreport"
 )
 
 // Server holds the dependencies of the route handlers.
@@ -26,6 +27,7 @@ type Server struct {
 	Authenticator  *auth.Authenticator
 	Converter      *media.Converter
 	ReportRenderer *report.Renderer
+	ReportIssuer   *visitreport.Issuer
 	Hub            *live.Hub
 	// RelyingParty is nil when the settings name no domain for passkeys.
 	RelyingParty *auth.RelyingParty

@@ -5,6 +5,7 @@ import (
 	"errors"
 	"fmt"
 	"net/http"
+	"time"
 
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
@@ -32,17 +33,10 @@ func (s *Server) CreateSiteVisit(c echo.Context) error {
 	if err := validateSiteVisit(body); err != nil {
 		return err
 	}
-	// Some phones report an offset instead of a zone, which must not keep a signed visit on the phone.
-	timeZone := s.Config.Studio.TimeZone
-	if body.TimeZone != nil {
-		if namedZone, err := loadTimeZone(*body.TimeZone); err == nil {
-			timeZone = namedZone
-		}
-	}
 	// The timeout starts after the body has arrived.
 	ctx, cancel := context.WithTimeout(getContext(c), requestTimeout)
 	defer cancel()
-	visit, err := s.Store.CreateSiteVisit(ctx, getViewer(c), body, timeZone)
+	visit, err := s.Store.CreateSiteVisit(ctx, getViewer(c), body, s.selectTimeZone(body.TimeZone))
 	if err != nil {
 		return err
 	}
@@ -65,6 +59,17 @@ func (s *Server) ListPreviousAttendees(c echo.Context, params openapi.ListPrevio
 		return err
 	}
 	return c.JSON(http.StatusOK, openapi.PreviousAttendees{Items: attendees})
+}
+
+// selectTimeZone returns the studio's zone unless name is an IANA name. Some phones report an offset instead, which
+// must not keep a signed visit on the phone.
+func (s *Server) selectTimeZone(name *string) *time.Location {
+	if name != nil {
+		if namedZone, err := loadTimeZone(*name); err == nil {
+			return namedZone
+		}
+	}
+	return s.Config.Studio.TimeZone
 }
 
 // validateSiteVisit checks the rules that openapi.yaml does not express. The response names the first violation.

@@ -21,6 +21,7 @@ import (
 	"squadra/server/internal/media"
 	"squadra/server/internal/report"
 	"squadra/server/internal/store"
+	"squadra/server/internal/visitreport"
 )
 
 // Streaming routes extend the read and write deadlines while they make progress.
@@ -66,7 +67,9 @@ func Open(ctx context.Context, settings config.Config, logger *slog.Logger) (*Ap
 
 func (a *App) buildComponents(settings config.Config, logger *slog.Logger) (err error) {
 	converter := media.NewConverter(a.storage, settings.VipsPath)
-	a.Jobs = &jobs.Runner{Config: settings, Logger: logger, Store: a.store, Storage: a.storage, Converter: converter}
+	renderer := report.NewRenderer(converter)
+	issuer := &visitreport.Issuer{Config: settings, Logger: logger, Store: a.store, Storage: a.storage, Renderer: renderer}
+	a.Jobs = &jobs.Runner{Config: settings, Logger: logger, Store: a.store, Storage: a.storage, Converter: converter, ReportIssuer: issuer}
 	if settings.SMTP.Host != "" {
 		if a.Jobs.Mailer, err = mail.NewSMTPMailer(settings.SMTP); err != nil {
 			return err
@@ -80,7 +83,8 @@ func (a *App) buildComponents(settings config.Config, logger *slog.Logger) (err 
 		Storage:        a.storage,
 		Authenticator:  auth.NewAuthenticator(a.store, settings.JWTSecret),
 		Converter:      converter,
-		ReportRenderer: report.NewRenderer(converter),
+		ReportRenderer: renderer,
+		ReportIssuer:   issuer,
 		Hub:            a.hub,
 	}
 	if settings.Passkeys.RelyingPartyID == "" {

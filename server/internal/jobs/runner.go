@@ -18,6 +18,7 @@ import (
 	"squadra/server/internal/config"
 	"squadra/server/internal/media"
 	"squadra/server/internal/store"
+	"squadra/server/internal/visitreport"
 )
 
 const (
@@ -35,11 +36,12 @@ const (
 
 // Runner holds the dependencies of the jobs.
 type Runner struct {
-	Config    config.Config
-	Logger    *slog.Logger
-	Store     *store.Store
-	Storage   *media.Storage
-	Converter *media.Converter
+	Config       config.Config
+	Logger       *slog.Logger
+	Store        *store.Store
+	Storage      *media.Storage
+	Converter    *media.Converter
+	ReportIssuer *visitreport.Issuer
 	// Mailer is nil when no e-mail can be sent.
 	Mailer Mailer
 
@@ -83,6 +85,7 @@ func (r *Runner) Run(ctx context.Context) error {
 		pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.PollInterval, r.enqueueEmails) })
 	}
 	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.PollInterval, r.enqueueThumbnails) })
+	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.PollInterval, r.issueSiteVisitReports) })
 	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.CleanupInterval, r.enqueueCleanup) })
 	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.CleanupInterval, r.removeStaleTemporaryFiles) })
 	pollers.Wait()

@@ -11,6 +11,9 @@ import (
 // PlanThumbnail has more bytes than Thumbnail, because a low quality blurs thin lines.
 var PlanThumbnail = Rendition{keySuffix: "/thumbnail.jpg", maxLongEdge: 1200, maxShortEdge: 400, maxQuality: 80, MaxBytes: 40_000}
 
+// PrintedPlan has about 400 dpi across an A4 page.
+var PrintedPlan = Rendition{keySuffix: "/printed.jpg", maxLongEdge: 2800, maxShortEdge: 2800, maxQuality: 80, MaxBytes: 700_000}
+
 // RenderPlanImage caches the result of EnsurePageImage, and returns its size or the reason why the content has no such image.
 func (c *Converter) RenderPlanImage(ctx context.Context, plan model.PlanSource) (model.PlanImage, error) {
 	page, err := c.openPageImage(ctx, plan)
@@ -36,6 +39,15 @@ func (c *Converter) EnsurePlanRendition(ctx context.Context, plan model.PlanSour
 	defer page.file.Close()
 	rendition.keySuffix = fmt.Sprintf("/page-%d%s", plan.Page, rendition.keySuffix)
 	return rendition.getKey(plan.StorageKey), c.ensureRenditions(ctx, plan.StorageKey, page, []Rendition{rendition})
+}
+
+// ReadPlanRendition is EnsurePlanRendition for a caller that reads the JPEG data.
+func (c *Converter) ReadPlanRendition(ctx context.Context, plan model.PlanSource, rendition Rendition) ([]byte, error) {
+	renditionKey, err := c.EnsurePlanRendition(ctx, plan, rendition)
+	if err != nil {
+		return nil, err
+	}
+	return c.storage.root.ReadFile(renditionKey)
 }
 
 func (c *Converter) openPageImage(ctx context.Context, plan model.PlanSource) (source, error) {

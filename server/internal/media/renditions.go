@@ -9,6 +9,7 @@ import (
 
 	"github.com/bep/imagemeta"
 	"github.com/disintegration/imaging"
+	"golang.org/x/sync/semaphore"
 
 	"squadra/server/internal/model"
 )
@@ -87,18 +88,15 @@ func (c *Converter) ensureRenditions(ctx context.Context, storageKey string, inp
 	if err := checkImageSize(input.metadata.size); err != nil {
 		return err
 	}
-	decodeBytes, isDecodable := input.estimateDecodeBytes()
-	work := conversion{slots: c.decodeSlots, slotCount: 1}
+	var work conversion
+	maxEdge := LargeRendition.maxLongEdge
 	for _, rendition := range renditions {
 		work.outputKeys = append(work.outputKeys, rendition.getKey(storageKey))
+		maxEdge = max(maxEdge, rendition.maxLongEdge)
 	}
-	if !isDecodable {
-		work.slots = c.vipsSlots
-	} else if decodeBytes > maxSharedDecodeBytes {
-		work.slotCount = decodeSlotCount
-	}
+	work.slots, work.slotCount = c.selectSlots(input, maxEdge)
 	work.run = func() error {
-		decoded, err := c.decodeSource(input, isDecodable)
+		decoded, err := c.decodeSource(input, maxEdge)
 		if err != nil {
 			return err
 		}
@@ -107,15 +105,27 @@ func (c *Converter) ensureRenditions(ctx context.Context, storageKey string, inp
 	return c.runConversion(ctx, work)
 }
 
-func (c *Converter) decodeSource(input source, isDecodable bool) (bitmap, error) {
-	if isDecodable {
-		return decodeImage(input.file, input.imageFormat, input.metadata.orientation, LargeRendition.maxLongEdge)
+// selectSlots returns what a caller of decodeSource must hold. A large source or result is decoded alone.
+func (c *Converter) selectSlots(input source, maxEdge int) (slots *semaphore.Weighted, slotCount int64) {
+	switch decodeBytes, isDecodable := input.estimateDecodeBytes(); {
+	case !isDecodable:
+		return c.vipsSlots, 1
+	case decodeBytes > maxSharedDecodeBytes || maxEdge > LargeRendition.maxLongEdge:
+		return c.decodeSlots, decodeSlotCount
+	default:
+		return c.decodeSlots, 1
 	}
-	upright, err := c.runVips(input, vipsRequest{output: vipsPNGOutput, maxEdge: LargeRendition.maxLongEdge, pageNumber: 1})
+}
+
+func (c *Converter) decodeSource(input source, maxEdge int) (bitmap, error) {
+	if _, isDecodable := input.estimateDecodeBytes(); isDecodable {
+		return decodeImage(input.file, input.imageFormat, input.metadata.orientation, maxEdge)
+	}
+	upright, err := c.runVips(input, vipsRequest{output: vipsPNGOutput, maxEdge: maxEdge, pageNumber: 1})
 	if err != nil {
 		return bitmap{}, err
 	}
-	return decodeImage(bytes.NewReader(upright), imagemeta.PNG, 0, LargeRendition.maxLongEdge)
+	return decodeImage(bytes.NewReader(upright), imagemeta.PNG, 0, maxEdge)
 }
 
 func (c *Converter) writeRenditions(storageKey string, decoded bitmap, renditions []Rendition) error {

@@ -12,6 +12,8 @@ type block struct {
 	draw func(top float64)
 	// isKeptWithNext forbids a page break after the block. Blocks that are kept together must fit on one page.
 	isKeptWithNext bool
+	// isSeparator omits the block at the top of a page.
+	isSeparator bool
 	// pageHeader, such as the header of a table, is drawn before the block if that begins a page.
 	pageHeader *block
 }
@@ -27,17 +29,32 @@ func (d document) drawBlocks(blocks []block, top float64) {
 		blocks = blocks[groupLength:]
 		if top+sumHeights(group) > contentBottom {
 			top = d.addContinuationPage() + rowGap
+			for len(group) > 1 && group[0].isSeparator {
+				group = group[1:]
+			}
 			if header := group[0].pageHeader; header != nil {
 				group = append([]block{*header}, group...)
 			}
 		}
-		for _, block := range group {
-			if block.draw != nil {
-				block.draw(top)
-			}
-			top += block.height
-		}
+		top = drawBlockGroup(group, top)
 	}
+}
+
+// drawBlockGroup draws blocks without a page break, and returns their bottom edge.
+func drawBlockGroup(blocks []block, top float64) float64 {
+	for _, block := range blocks {
+		if block.draw != nil {
+			block.draw(top)
+		}
+		top += block.height
+	}
+	return top
+}
+
+// allowBreakAfter changes the last of blocks, which must not be empty, and returns them.
+func allowBreakAfter(blocks []block) []block {
+	blocks[len(blocks)-1].isKeptWithNext = false
+	return blocks
 }
 
 func sumHeights(blocks []block) float64 {
@@ -50,7 +67,7 @@ func sumHeights(blocks []block) float64 {
 
 // newSpaceBlock returns the space above the next block.
 func newSpaceBlock(height float64) block {
-	return block{height: height, isKeptWithNext: true}
+	return block{height: height, isKeptWithNext: true, isSeparator: true}
 }
 
 // newHeadingBlock returns the heading of a section, with a rule below it.

@@ -6,6 +6,8 @@ import (
 	"slices"
 
 	"codeberg.org/go-pdf/fpdf"
+
+	"squadra/server/internal/openapi"
 )
 
 const (
@@ -74,16 +76,24 @@ func (d document) drawBesideLegend(figure figure, height, top float64) {
 	d.drawLegend(figure, caption, contentLeft+width+columnGap, top, columnWidth)
 }
 
-// drawImage draws frame and, in its centre, the whole image as large as it allows.
 func (d document) drawImage(figure figure, left, top float64, frame fpdf.SizeType) {
-	d.SetFillColor(frameColor.R, frameColor.G, frameColor.B)
-	d.Rect(left, top, frame.Wd, frame.Ht, "F")
+	d.drawPhoto(fmt.Sprint(figure.number), figure.image, figure.File.GetMarkup(), rectangle{left, top, frame.Wd, frame.Ht})
+}
 
-	height := min(frame.Ht, frame.Wd/figure.image.aspectRatio)
-	width := height * figure.image.aspectRatio
-	name, options := fmt.Sprint(figure.number), fpdf.ImageOptions{ImageType: "jpeg"}
-	d.RegisterImageOptionsReader(name, options, bytes.NewReader(figure.image.content))
-	d.ImageOptions(name, left+(frame.Wd-width)/2, top+(frame.Ht-height)/2, width, height, false, options, 0, "")
+// drawPhoto draws frame and, in its centre, the whole image as large as it allows.
+func (c *canvas) drawPhoto(name string, image encodedImage, markup openapi.Markup, frame rectangle) {
+	c.SetFillColor(frameColor.R, frameColor.G, frameColor.B)
+	c.Rect(frame.left, frame.top, frame.width, frame.height, "F")
+	area := frame.fitAspectRatio(image.aspectRatio)
+	c.drawEncodedImage(name, image, area)
+	c.drawMarkup(markup, area)
+}
+
+// drawEncodedImage embeds image once for each name.
+func (c *canvas) drawEncodedImage(name string, image encodedImage, area rectangle) {
+	options := fpdf.ImageOptions{ImageType: "jpeg", AllowNegativePosition: true}
+	c.RegisterImageOptionsReader(name, options, bytes.NewReader(image.content))
+	c.ImageOptions(name, area.left, area.top, area.width, area.height, false, options, 0, "")
 }
 
 // drawLegend draws the number, the caption, and a line with the date and the coordinates.

@@ -36,7 +36,7 @@ func (r *Renderer) loadImages(ctx context.Context, photos []Photo, rendition med
 	for index, photo := range photos {
 		group.Go(func() (err error) {
 			images[index], err = r.loadImage(groupContext, photo.File.StorageKey, rendition)
-			if cause, isCoded := errors.AsType[*model.Error](err); isCoded && cause.Code != model.CodeUnavailable {
+			if cause, isUnusable := asContentError(err); isUnusable {
 				refusals[index] = &PhotoError{File: photo.File, Cause: cause}
 				return nil
 			}
@@ -57,9 +57,19 @@ func (r *Renderer) loadImage(ctx context.Context, storageKey string, rendition m
 	if err != nil {
 		return encodedImage{}, err
 	}
+	return newEncodedImage(content)
+}
+
+func newEncodedImage(content []byte) (encodedImage, error) {
 	config, err := jpeg.DecodeConfig(bytes.NewReader(content))
 	if err != nil {
-		return encodedImage{}, fmt.Errorf("read size of rendition of %q: %w", storageKey, err)
+		return encodedImage{}, fmt.Errorf("read size of rendition: %w", err)
 	}
 	return encodedImage{content: content, aspectRatio: float64(config.Width) / float64(config.Height)}, nil
+}
+
+// asContentError reports whether err means that content is missing or not decodable, which a retry would not change.
+func asContentError(err error) (*model.Error, bool) {
+	cause, isCoded := errors.AsType[*model.Error](err)
+	return cause, isCoded && cause.Code != model.CodeUnavailable
 }

@@ -3,6 +3,7 @@ package report
 import (
 	"bytes"
 	"context"
+	"log/slog"
 	"slices"
 	"strings"
 
@@ -20,13 +21,21 @@ const (
 // Letterhead heads the first page of every document.
 type Letterhead struct {
 	Studio model.Studio
-	// Logo is a result of ReadLogo, or nil.
+	// Logo is a JPEG of the printed size, or nil.
 	Logo []byte
 }
 
-// ReadLogo returns the image under storageKey as a JPEG of the printed size. An unusable image results in a *model.Error.
-func (r *Renderer) ReadLogo(ctx context.Context, storageKey string) ([]byte, error) {
-	return r.converter.ReadRendition(ctx, storageKey, media.LogoRendition)
+// LoadLetterhead logs and omits a logo that is missing or not decodable, which only an administrator can correct.
+func (r *Renderer) LoadLetterhead(ctx context.Context, studio model.Studio, logger *slog.Logger) (Letterhead, error) {
+	if studio.LogoStorageKey == "" {
+		return Letterhead{Studio: studio}, nil
+	}
+	logo, err := r.converter.ReadRendition(ctx, studio.LogoStorageKey, media.LogoRendition)
+	if _, isUnusable := asContentError(err); isUnusable {
+		logger.WarnContext(ctx, "the letterhead has no logo: studio.logo_storage_key names no readable image", "error", err)
+		return Letterhead{Studio: studio}, nil
+	}
+	return Letterhead{Studio: studio, Logo: logo}, err
 }
 
 // drawLetterhead draws the studio's details at the right, opposite its logo or else its name. It returns the bottom edge.

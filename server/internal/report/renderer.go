@@ -42,15 +42,24 @@ func (r *Renderer) Render(ctx context.Context, report Report, output io.Writer) 
 	if imageBytes > maxReportImageBytes {
 		rendition, imageBytes = media.MediumRendition, maxReportImageBytes
 	}
-	reservedBytes := int64(imageBytes + documentOverheadBytes)
-	if err := r.byteBudget.Acquire(ctx, reservedBytes); err != nil {
-		return fmt.Errorf("wait to render report: %w", err)
+	release, err := r.reserveMemory(ctx, imageBytes)
+	if err != nil {
+		return err
 	}
-	defer r.byteBudget.Release(reservedBytes)
+	defer release()
 
 	images, err := r.loadImages(ctx, report.Photos, rendition)
 	if err != nil {
 		return err
 	}
 	return writeDocument(report, grid, images, output)
+}
+
+// reserveMemory waits for the share of a document with imageBytes. One that exceeds the budget is rendered alone.
+func (r *Renderer) reserveMemory(ctx context.Context, imageBytes int) (release func(), err error) {
+	reservedBytes := int64(min(imageBytes+documentOverheadBytes, maxConcurrentBytes))
+	if err := r.byteBudget.Acquire(ctx, reservedBytes); err != nil {
+		return nil, fmt.Errorf("wait to render report: %w", err)
+	}
+	return func() { r.byteBudget.Release(reservedBytes) }, nil
 }

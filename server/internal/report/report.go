@@ -1,4 +1,4 @@
-// Package report renders photo reports and quotes as A4 PDF documents.
+// Package report renders photo reports, quotes, site visit reports and observation reports as A4 PDF documents.
 package report
 
 import (

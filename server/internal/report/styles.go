@@ -30,6 +30,10 @@ var (
 	borderColor = fpdf.RGBType{R: 0xC4, G: 0xCB, B: 0xD3}
 	frameColor  = fpdf.RGBType{R: 0xF3, G: 0xF4, B: 0xF6}
 
+	openColor     = fpdf.RGBType{R: 0x0B, G: 0x62, B: 0xD6}
+	overdueColor  = fpdf.RGBType{R: 0xC2, G: 0x26, B: 0x26}
+	resolvedColor = fpdf.RGBType{R: 0x12, G: 0x73, B: 0x3F}
+
 	studioStyle            = textStyle{font: semiboldFont, pointSize: 12, color: textColor}
 	studioWithoutLogoStyle = textStyle{font: semiboldFont, pointSize: 15, color: textColor}
 	titleStyle             = textStyle{font: semiboldFont, pointSize: 20, color: textColor}
@@ -41,6 +45,12 @@ var (
 	photoNumberStyle       = textStyle{font: semiboldFont, pointSize: 9.5, color: textColor}
 	captionStyle           = textStyle{font: regularFont, pointSize: 9.5, color: textColor}
 	detailStyle            = textStyle{font: regularFont, pointSize: 8, color: mutedColor}
+	sectionStyle           = textStyle{font: semiboldFont, pointSize: 11.5, color: textColor}
+	headlineStyle          = textStyle{font: semiboldFont, pointSize: 10, color: textColor}
+	attributeStyle         = textStyle{font: regularFont, pointSize: 9, color: mutedColor}
+	overdueStyle           = textStyle{font: semiboldFont, pointSize: 9, color: overdueColor}
+	absenceStyle           = textStyle{font: semiboldFont, pointSize: 8.5, color: mutedColor}
+	pinNumberStyle         = textStyle{font: semiboldFont, pointSize: 7.5, color: fpdf.RGBType{R: 0xFF, G: 0xFF, B: 0xFF}}
 
 	strongRule = ruleStyle{thickness: 0.4, color: textColor}
 	mediumRule = ruleStyle{thickness: 0.2, color: textColor}

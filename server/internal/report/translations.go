@@ -14,6 +14,7 @@ type translation struct {
 	dateLayout     string
 	dateTimeLayout string
 	quote          quoteTranslation
+	site           siteTranslation
 
 	project string
 	client  string
@@ -38,6 +39,7 @@ var italian = translation{
 	dateLayout:     "02/01/2006",
 	dateTimeLayout: "02/01/2006, 15:04",
 	quote:          italianQuote,
+	site:           italianSite,
 
 	project: "Pratica",
 	client:  "Committente",
@@ -62,6 +64,7 @@ var english = translation{
 	dateLayout:     "2 January 2006",
 	dateTimeLayout: "2 Jan 2006, 15:04",
 	quote:          englishQuote,
+	site:           englishSite,
 
 	project: "Project",
 	client:  "Client",

@@ -23,6 +23,24 @@ func (s *Store) PurgeExpiredTrash(ctx context.Context) error {
 	return nil
 }
 
+// ReleaseContents lets the cleanup remove the content under storageKeys while no row names it.
+func (s *Store) ReleaseContents(ctx context.Context, storageKeys []string) error {
+	err := s.db.WithContext(ctx).Exec("INSERT INTO released_contents SELECT jsonb_array_elements_text(?::jsonb) ON CONFLICT DO NOTHING", jsonValue{storageKeys}).Error
+	if err != nil {
+		return fmt.Errorf("release storage keys %q: %w", storageKeys, err)
+	}
+	return nil
+}
+
+// claimReleasedContents takes storageKeys back from the cleanup, or returns an unavailable error if it has removed one.
+func (s *Store) claimReleasedContents(storageKeys []string) error {
+	result := s.db.Exec("DELETE FROM released_contents WHERE storage_key IN ?", storageKeys)
+	if result.Error == nil && result.RowsAffected < int64(len(storageKeys)) {
+		return model.Errorf(model.CodeUnavailable, "the cleanup removed new content before a row named it")
+	}
+	return result.Error
+}
+
 // ListRemovableStorageKeys returns the released keys that no row names.
 func (s *Store) ListRemovableStorageKeys(ctx context.Context) ([]string, error) {
 	var storageKeys []string

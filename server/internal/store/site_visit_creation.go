@@ -81,7 +81,7 @@ type siteVisitWriter struct {
 func (w siteVisitWriter) writeVisit(ctx context.Context, timeZone *time.Location, requestHash []byte) error {
 	builder := snapshotBuilder{input: w.input}
 	var err error
-	if builder.plans, err = w.lockPlans(); err != nil {
+	if builder.plans, err = w.transaction.lockPlans(w.project.ID); err != nil {
 		return err
 	}
 	if err := w.insertObservations(builder.plans); err != nil {
@@ -94,16 +94,16 @@ func (w siteVisitWriter) writeVisit(ctx context.Context, timeZone *time.Location
 	if err := w.insertEntries(builder.observations); err != nil {
 		return err
 	}
-	if builder.fileVersions, err = w.listFileVersions(builder.listFileIDs()); err != nil {
+	if builder.fileVersions, err = w.transaction.listProjectFileVersions(w.project.ID, builder.listFileIDs()); err != nil {
 		return err
 	}
 	return w.insertVisit(builder.buildSnapshot(w.author, w.project, timeZone), requestHash)
 }
 
 // lockPlans returns the project's plans by ID, and keeps them from being deleted.
-func (w siteVisitWriter) lockPlans() (map[uuid.UUID]openapi.ShownPlan, error) {
+func (s *Store) lockPlans(projectID uuid.UUID) (map[uuid.UUID]openapi.ShownPlan, error) {
 	var plans []openapi.ShownPlan
-	err := w.transaction.db.Table("plans").Select("id, name, file_id, page").Where("project_id = ?", w.project.ID).
+	err := s.db.Table("plans").Select("id, name, file_id, page").Where("project_id = ?", projectID).
 		Clauses(clause.Locking{Strength: "KEY SHARE"}).Find(&plans).Error
 	return indexByID(plans, func(plan openapi.ShownPlan) uuid.UUID { return plan.ID }), err
 }
@@ -177,15 +177,15 @@ func (w siteVisitWriter) insertEntries(observations map[uuid.UUID]openapi.Observ
 	return w.transaction.insertRows("observation_entries", rows)
 }
 
-// listFileVersions returns the versions of those of fileIDs that are in the project, by file ID, the current one first.
-func (w siteVisitWriter) listFileVersions(fileIDs uuidArray) (map[uuid.UUID][]model.File, error) {
+// listProjectFileVersions returns the versions of those of fileIDs that are in the project, by file ID, the current one first.
+func (s *Store) listProjectFileVersions(projectID uuid.UUID, fileIDs uuidArray) (map[uuid.UUID][]model.File, error) {
 	var versions []model.File
-	err := w.transaction.db.Raw(`
+	err := s.db.Raw(`
 		WITH current_versions AS (SELECT files FROM files WHERE project_id = ? AND id = ANY (?::uuid[]))
 		SELECT (files).* FROM current_versions
 		UNION ALL
 		SELECT superseded.* FROM current_versions JOIN file_versions ON file_id = (files).id, jsonb_populate_record(files, file_row) AS superseded
-		ORDER BY content_version DESC`, w.project.ID, fileIDs).Scan(&versions).Error
+		ORDER BY content_version DESC`, projectID, fileIDs).Scan(&versions).Error
 	versionsByFileID := map[uuid.UUID][]model.File{}
 	for _, version := range versions {
 		versionsByFileID[version.ID] = append(versionsByFileID[version.ID], version)

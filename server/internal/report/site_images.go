@@ -1,0 +1,129 @@
+package report
+
+import (
+	"context"
+	"slices"
+
+	"github.com/google/uuid"
+	"golang.org/x/sync/errgroup"
+
+	"squadra/server/internal/media"
+	"squadra/server/internal/model"
+)
+
+const (
+	// maxSitePhotoCount thumbnails fill maxReportImageBytes. Above it, an earlier observation shows only its first photo.
+	maxSitePhotoCount = 1200
+	// maxDetailedPlanCount is the number of plans up to which each is embedded as media.PrintedPlan.
+	maxDetailedPlanCount = 10
+)
+
+// siteContent is what site visit reports and observation reports have in common.
+type siteContent struct {
+	observations  []model.SnapshotObservation
+	plans         []model.SnapshotPlan
+	generalPhotos model.SnapshotPhotos
+}
+
+// siteImages lacks the photos and plans whose content is missing or not decodable.
+type siteImages struct {
+	photoByStorageKey map[string]encodedImage
+	planByID          map[uuid.UUID]encodedImage
+	// maxEarlierPhotoCount limits the photos from the opening of an observation that is not new.
+	maxEarlierPhotoCount int
+}
+
+// listPhotoKeys returns the distinct storage keys of the printed photos.
+func (c siteContent) listPhotoKeys(maxEarlierPhotoCount int) []string {
+	photos := slices.Clone(c.generalPhotos.Items)
+	for _, observation := range c.observations {
+		photos = append(photos, selectOpeningPhotos(observation, maxEarlierPhotoCount)...)
+		for _, entry := range observation.Entries {
+			photos = append(photos, entry.Photos.Items...)
+		}
+	}
+	storageKeys := make([]string, len(photos))
+	for index, photo := range photos {
+		storageKeys[index] = photo.StorageKey
+	}
+	slices.Sort(storageKeys)
+	return slices.Compact(storageKeys)
+}
+
+func selectOpeningPhotos(observation model.SnapshotObservation, maxEarlierPhotoCount int) []model.SnapshotPhoto {
+	if observation.IsNew {
+		return observation.Photos.Items
+	}
+	return observation.Photos.Items[:min(len(observation.Photos.Items), maxEarlierPhotoCount)]
+}
+
+// renderWithImages calls render with the images of content, within the memory budget.
+func (r *Renderer) renderWithImages(ctx context.Context, content siteContent, render func(siteImages) error) error {
+	images := siteImages{maxEarlierPhotoCount: maxSitePhotoCount}
+	if len(content.listPhotoKeys(images.maxEarlierPhotoCount)) > maxSitePhotoCount {
+		images.maxEarlierPhotoCount = 1
+	}
+	photoKeys := content.listPhotoKeys(images.maxEarlierPhotoCount)
+	photoRendition, planRendition := media.MediumRendition, media.PrintedPlan
+	if len(photoKeys)*photoRendition.MaxBytes > maxReportImageBytes {
+		photoRendition = media.Thumbnail
+	}
+	if len(content.plans) > maxDetailedPlanCount {
+		planRendition = media.LargeRendition
+	}
+	release, err := r.reserveMemory(ctx, len(photoKeys)*photoRendition.MaxBytes+len(content.plans)*planRendition.MaxBytes)
+	if err != nil {
+		return err
+	}
+	defer release()
+
+	images.photoByStorageKey, err = loadUsableImages(ctx, photoKeys, func(ctx context.Context, index int) ([]byte, error) {
+		return r.converter.ReadRendition(ctx, photoKeys[index], photoRendition)
+	})
+	if err != nil {
+		return err
+	}
+	planIDs := make([]uuid.UUID, len(content.plans))
+	for index, plan := range content.plans {
+		planIDs[index] = plan.ID
+	}
+	images.planByID, err = loadUsableImages(ctx, planIDs, func(ctx context.Context, index int) ([]byte, error) {
+		plan := content.plans[index]
+		return r.converter.ReadPlanRendition(ctx, model.PlanSource{StorageKey: plan.StorageKey, Page: plan.Page}, planRendition)
+	})
+	if err != nil {
+		return err
+	}
+	return render(images)
+}
+
+// loadUsableImages calls readJPEG with each index of keys. The result lacks the keys whose content is unusable.
+func loadUsableImages[Key comparable](
+	ctx context.Context, keys []Key, readJPEG func(ctx context.Context, index int) ([]byte, error),
+) (map[Key]encodedImage, error) {
+	images := make([]encodedImage, len(keys))
+	group, groupContext := errgroup.WithContext(ctx)
+	group.SetLimit(maxConcurrentLoads)
+	for index := range keys {
+		group.Go(func() error {
+			content, err := readJPEG(groupContext, index)
+			if err == nil {
+				images[index], err = newEncodedImage(content)
+			}
+			if _, isUnusable := asContentError(err); isUnusable {
+				return nil
+			}
+			return err
+		})
+	}
+	if err := group.Wait(); err != nil {
+		return nil, err
+	}
+	imageByKey := map[Key]encodedImage{}
+	for index, image := range images {
+		if image.content != nil {
+			imageByKey[keys[index]] = image
+		}
+	}
+	return imageByKey, nil
+}
