@@ -15,7 +15,7 @@ import (
 func newCheckCommand(environment map[string]string) *cobra.Command {
 	return &cobra.Command{
 		Use:   "check",
-		Short: "List the files, versions and trashed files whose content is not in MEDIA_DIRECTORY",
+		Short: "List the files, versions, trashed files and site visit reports whose content is not in MEDIA_DIRECTORY",
 		Args:  cobra.NoArgs,
 		RunE:  runWithMediaDirectory(environment, checkFiles),
 	}
@@ -75,6 +75,9 @@ func checkFiles(command *cobra.Command, _ []string, dataStore *store.Store, medi
 }
 
 func describeFileLocation(file store.FileLocation) string {
+	if file.SiteVisitNumber > 0 {
+		return fmt.Sprintf("project %q, report of site visit %d", file.ProjectCode, file.SiteVisitNumber)
+	}
 	container := fmt.Sprintf("folder %q", file.FolderName)
 	if file.IsTrashed {
 		container = "trash"

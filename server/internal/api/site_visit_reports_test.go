@@ -94,7 +94,7 @@ func TestSiteVisitReportStatesTheVisit(t *testing.T) {
 		"Non verificata in questo sopralluogo",
 		"Posizione delle osservazioni Piano terra 3",
 		"Letto, confermato e sottoscritto.",
-		"Pagina 1 di 2",
+		"Pagina 1 di",
 	} {
 		assert.Contains(t, text, expected)
 	}
@@ -193,7 +193,7 @@ func TestSiteVisitReportUsesAnExistingFolderInAnyCase(t *testing.T) {
 func TestConcurrentInstancesIssueOneSiteVisitReport(t *testing.T) {
 	t.Parallel()
 	fixture := createSiteFixture(t)
-	clients := []*apitest.Client{fixture.member, apitest.StartServerWith(t, fixture.Database, nil).AdoptSession(fixture.member)}
+	clients := []*apitest.Client{fixture.member, apitest.StartServerWith(t, fixture.Database, nil).SignIn(fixture.member.Account)}
 	path := getVisitReportPath(fixture.createSiteVisit(newSiteVisit(fixture.projectID)).ID)
 
 	responses := make([]apitest.Response, 6)

@@ -14,7 +14,7 @@ const MaxPolylinePoints = 4000
 const MarkupWidthRatio = 0.008
 
 // DefaultMarkupColor is the colour of a markup's lines that have none.
-var DefaultMarkupColor = color.RGBA{R: 0xFF, G: 0x3B, B: 0x30, A: 0xFF}
+var DefaultMarkupColor = color.RGBA{R: 0xFF, G: 0x2D, B: 0x2D, A: 0xFF}
 
 // GetPolylineColor returns the colour of polyline, or defaultColor if it has no valid one.
 func GetPolylineColor(polyline openapi.Polyline, defaultColor color.RGBA) color.RGBA {

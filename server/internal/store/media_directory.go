@@ -21,6 +21,8 @@ type FileLocation struct {
 	// SupersededVersion is 0 for the current content.
 	SupersededVersion int
 	IsTrashed         bool
+	// SiteVisitNumber is set, instead of the fields of a file, for the report that a visit owns.
+	SiteVisitNumber int
 }
 
 // GetMediaDirectory returns the record of the media directory.
@@ -45,8 +47,8 @@ func (s *Store) SampleStorageKeys(ctx context.Context, limit int) ([]string, err
 	return storageKeys, nil
 }
 
-// VisitFileLocations calls visit for every version of every file, also in the trash and whoever may see it, ordered by
-// project, folder and name. FolderName is empty if the folder was deleted.
+// VisitFileLocations calls visit for every site visit report and every version of every file, also in the trash and
+// whoever may see it, ordered by project, folder and name. FolderName is empty if the folder was deleted.
 func (s *Store) VisitFileLocations(ctx context.Context, visit func(FileLocation) error) error {
 	rows, err := s.db.WithContext(ctx).Raw(`
 		WITH all_files AS NOT MATERIALIZED (
@@ -59,16 +61,20 @@ func (s *Store) VisitFileLocations(ctx context.Context, visit func(FileLocation)
 			SELECT project_id, folder_id, name, file_versions.storage_key, content_version, is_trashed
 			FROM all_files JOIN file_versions ON file_id = all_files.id
 		)
-		SELECT projects.code, coalesce(folders.name, ''), contents.name, storage_key, superseded_version, is_trashed
+		SELECT projects.code, coalesce(folders.name, ''), contents.name, storage_key, superseded_version, is_trashed, 0
 		FROM contents JOIN projects ON projects.id = contents.project_id LEFT JOIN folders ON folders.id = folder_id
-		ORDER BY 1, 2, 3, 5`).Rows()
+		UNION ALL
+		SELECT projects.code, '', '', report_storage_key, 0, false, number
+		FROM site_visits JOIN projects ON projects.id = project_id WHERE report_storage_key IS NOT NULL
+		ORDER BY 1, 2, 3, 5, 7`).Rows()
 	if err != nil {
 		return fmt.Errorf("list file locations: %w", err)
 	}
 	defer rows.Close()
 	for rows.Next() {
 		var location FileLocation
-		err := rows.Scan(&location.ProjectCode, &location.FolderName, &location.Name, &location.StorageKey, &location.SupersededVersion, &location.IsTrashed)
+		err := rows.Scan(&location.ProjectCode, &location.FolderName, &location.Name, &location.StorageKey,
+			&location.SupersededVersion, &location.IsTrashed, &location.SiteVisitNumber)
 		if err != nil {
 			return fmt.Errorf("read file location: %w", err)
 		}

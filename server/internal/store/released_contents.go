@@ -3,6 +3,8 @@ package store
 import (
 	"context"
 	"fmt"
+
+	"squadra/server/internal/model"
 )
 
 // PurgeExpiredTrash deletes the files whose time in the trash has ended, with their versions, and releases their storage keys.
