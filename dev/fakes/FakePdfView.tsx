@@ -1,6 +1,6 @@
 import workerUrl from 'pdfjs-dist/legacy/build/pdf.worker.min.mjs?url';
 import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
-import { ScrollView } from 'react-native';
+import { ScrollView, StyleSheet } from 'react-native';
 import type { PdfViewProps } from '../../src/shared/device/documents';
 import { readBlob } from './fileSystem';
 
@@ -9,12 +9,26 @@ const CANVAS_WIDTH = 860;
 /** Draws every page on a canvas with PDF.js. */
 export function FakePdfView({
   uri,
+  pageNumber = 1,
+  isPaged,
   style,
   onLoad,
   onPageChange,
   onError,
 }: PdfViewProps): ReactElement {
   const container = useRef<HTMLDivElement>(null);
+
+  const showCurrentPage = useEffectEvent(() => {
+    const canvases = [...(container.current?.querySelectorAll('canvas') ?? [])];
+    if (isPaged) {
+      canvases.forEach((canvas, index) => {
+        canvas.style.cssText = `display: ${index + 1 === pageNumber ? 'block' : 'none'}; position: absolute; width: 100%; height: 100%; object-fit: contain`;
+      });
+    } else if (pageNumber > 1) {
+      canvases[pageNumber - 1]?.scrollIntoView();
+    }
+  });
+  useEffect(() => showCurrentPage(), [pageNumber]);
 
   const drawPages = useEffectEvent(async (signal: AbortSignal) => {
     const pdfjs = await import('pdfjs-dist/legacy/build/pdf.mjs');
@@ -37,6 +51,7 @@ export function FakePdfView({
         canvas.style.cssText = 'display: block; width: 100%; margin: 0 0 8px';
         await page.render({ canvas, viewport }).promise;
         container.current?.append(canvas);
+        showCurrentPage();
       }
     } catch {
       onError();
@@ -63,6 +78,7 @@ export function FakePdfView({
   return (
     <ScrollView
       style={style}
+      contentContainerStyle={isPaged && StyleSheet.absoluteFill}
       scrollEventThrottle={100}
       onScroll={reportVisiblePage}
     >

@@ -5,6 +5,7 @@ import type { PdfViewProps } from '../shared/device/documents';
 import { spacing } from '../shared/theme';
 
 const FIT_WIDTH = 0;
+const FIT_BOTH = 2;
 // Enough to read the dimensions on an A1 drawing.
 const MAX_SCALE = 10;
 
@@ -15,6 +16,8 @@ function toSourceUri(uri: string): string {
 
 export function PdfView({
   uri,
+  pageNumber,
+  isPaged,
   style,
   onLoad,
   onPageChange,
@@ -24,12 +27,15 @@ export function PdfView({
     <Pdf
       source={{ uri: toSourceUri(uri) }}
       trustAllCerts={false}
-      fitPolicy={FIT_WIDTH}
+      page={pageNumber}
+      horizontal={isPaged}
+      enablePaging={isPaged}
+      fitPolicy={isPaged ? FIT_BOTH : FIT_WIDTH}
       maxScale={MAX_SCALE}
       spacing={spacing.sm}
       style={style}
       onLoadComplete={pageCount => onLoad(pageCount)}
-      onPageChanged={pageNumber => onPageChange(pageNumber)}
+      onPageChanged={number => onPageChange(number)}
       onError={() => onError()}
     />
   );

@@ -44,7 +44,7 @@ test('quote with every total, and its PDF', async ({
   await saveScreenshot('quote-pdf');
   await page.route('**/pdf', () => {});
   await server.query("UPDATE quotes SET notes = 'Validità: 30 giorni.'");
-  await page.getByText(t('quotes.pdf.creating')).waitFor();
+  await page.getByText(t('files.preview.creatingPdf')).waitFor();
   await saveScreenshot('quote-pdf-loading');
   await page.route('**/pdf', route => route.fulfill({ status: 500 }));
   await server.query('UPDATE quotes SET notes = NULL');

@@ -17,6 +17,15 @@ import { FileVersionsScreen } from '../../features/files/screens/FileVersionsScr
 import { FolderScreen } from '../../features/files/screens/FolderScreen';
 import { TrashScreen } from '../../features/files/screens/TrashScreen';
 import { NotificationSync } from '../../features/notifications/components/NotificationSync';
+import { ObservationEntryScreen } from '../../features/observations/screens/ObservationEntryScreen';
+import { ObservationFormScreen } from '../../features/observations/screens/ObservationFormScreen';
+import { ObservationReportScreen } from '../../features/observations/screens/ObservationReportScreen';
+import { ObservationScreen } from '../../features/observations/screens/ObservationScreen';
+import { ObservationsScreen } from '../../features/observations/screens/ObservationsScreen';
+import { OverdueObservationsScreen } from '../../features/observations/screens/OverdueObservationsScreen';
+import { PlanFilesScreen } from '../../features/plans/screens/PlanFilesScreen';
+import { PlanFormScreen } from '../../features/plans/screens/PlanFormScreen';
+import { PlanScreen } from '../../features/plans/screens/PlanScreen';
 import { ProjectScreen } from '../../features/projects/screens/ProjectScreen';
 import { QuotePdfScreen } from '../../features/quotes/screens/QuotePdfScreen';
 import { QuoteScreen } from '../../features/quotes/screens/QuoteScreen';
@@ -166,6 +175,41 @@ export function WorkspaceNavigator(): ReactElement {
             <Stack.Screen
               name="NewVersion"
               getComponent={() => NewVersionScreen}
+            />
+            <Stack.Screen
+              name="PlanFiles"
+              getComponent={() => PlanFilesScreen}
+            />
+            <Stack.Screen name="PlanForm" getComponent={() => PlanFormScreen} />
+            <Stack.Screen
+              name="Plan"
+              getComponent={() => PlanScreen}
+              // The full-screen back swipe of iOS 26 would take a drag on the plan.
+              options={{ fullScreenGestureEnabled: false }}
+            />
+            <Stack.Screen
+              name="ObservationEntry"
+              getComponent={() => ObservationEntryScreen}
+            />
+            <Stack.Screen
+              name="ObservationForm"
+              getComponent={() => ObservationFormScreen}
+            />
+            <Stack.Screen
+              name="ObservationReport"
+              getComponent={() => ObservationReportScreen}
+            />
+            <Stack.Screen
+              name="Observation"
+              getComponent={() => ObservationScreen}
+            />
+            <Stack.Screen
+              name="Observations"
+              getComponent={() => ObservationsScreen}
+            />
+            <Stack.Screen
+              name="OverdueObservations"
+              getComponent={() => OverdueObservationsScreen}
             />
             <Stack.Screen name="Client" component={ClientScreen} />
             <Stack.Screen name="Quotes" getComponent={() => QuotesScreen} />

@@ -11,7 +11,16 @@ export function getActivityRoute({
   projectId,
   details,
 }: Schemas['Activity']): Route | undefined {
-  const { appointmentId, clientId, fileId, folderId, quoteId } = details;
+  const {
+    appointmentId,
+    clientId,
+    fileId,
+    folderId,
+    observationId,
+    planId,
+    quoteId,
+    siteVisitId,
+  } = details;
   switch (type) {
     case 'file_added':
     case 'file_moved':
@@ -27,11 +36,18 @@ export function getActivityRoute({
     case 'folder_deleted':
       return projectId ? { name: 'Trash', params: { projectId } } : undefined;
     case 'project_status':
+      return projectId ? { name: 'Project', params: { projectId } } : undefined;
     case 'plan':
+      return planId ? { name: 'Plan', params: { planId } } : undefined;
     case 'observation':
     case 'observation_entry':
+      return observationId
+        ? { name: 'Observation', params: { observationId } }
+        : undefined;
     case 'site_visit':
-      return projectId ? { name: 'Project', params: { projectId } } : undefined;
+      return siteVisitId
+        ? { name: 'Minutes', params: { siteVisitId } }
+        : undefined;
     case 'quote_status':
       return quoteId ? { name: 'Quote', params: { quoteId } } : undefined;
     case 'client_change':

@@ -1,3 +1,6 @@
+import type { ApiClient, Schemas } from '../../shared/api';
+import { getPlanImageUrl } from './api/plans';
+
 interface ImageSource {
   uri: string;
   headers?: Record<string, string>;
@@ -18,4 +21,23 @@ export interface PlanSource {
 export interface PlanPoint {
   x: number;
   y: number;
+}
+
+/** Returns undefined for a plan whose file is missing or cannot be rendered. */
+export function toPlanSource(
+  api: ApiClient,
+  plan: Schemas['Plan'],
+): PlanSource | undefined {
+  const { id, name, width, height } = plan;
+  if (plan.isMissing || plan.imageError || !width || !height) {
+    return undefined;
+  }
+  const headers = api.getAuthorizationHeaders();
+  return {
+    id,
+    name,
+    aspectRatio: width / height,
+    image: { uri: getPlanImageUrl(api, plan, 'screen'), headers },
+    zoomImage: { uri: getPlanImageUrl(api, plan, 'zoom'), headers },
+  };
 }

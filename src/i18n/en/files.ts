@@ -132,6 +132,7 @@ export const files = {
     failed: 'Sharing did not work. Try again.',
   },
   preview: {
+    creatingPdf: 'Creating the PDF…',
     taken: 'Taken {{date}}, {{time}}',
     added: 'Added {{date}}, {{time}}',
     previous: 'Previous photo',

@@ -9,7 +9,12 @@ export const projectDetail = {
   assignees: 'Assignees',
   noAssignees: 'No assignees',
   latestPhoto: 'Latest photo {{number}}',
-  tabs: { folders: 'Folders', quotes: 'Quotes', activity: 'Activity' },
+  tabs: {
+    folders: 'Folders',
+    site: 'Site',
+    quotes: 'Quotes',
+    activity: 'Activity',
+  },
   unavailable: {
     title: 'This project is no longer available',
     message:

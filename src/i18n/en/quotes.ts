@@ -46,5 +46,5 @@ export const quotes = {
   withholding: 'Withholding {{rate}}',
   amountDue: 'Amount due',
   notes: 'Notes',
-  pdf: { open: 'View and share PDF', creating: 'Creating the PDF…' },
+  pdf: { open: 'View and share PDF' },
 };

@@ -135,6 +135,7 @@ export const files: typeof english = {
     failed: 'Condivisione non riuscita. Riprova.',
   },
   preview: {
+    creatingPdf: 'Creazione del PDF…',
     taken: 'Scatto: {{date}}, {{time}}',
     added: 'Inserimento: {{date}}, {{time}}',
     previous: 'Foto precedente',

@@ -20,5 +20,6 @@ export { reminders } from './reminders';
 export { reports } from './reports';
 export { search } from './search';
 export { settings } from './settings';
+export { site } from './site';
 export { timeline } from './timeline';
 export { uploads } from './uploads';

@@ -11,7 +11,12 @@ export const projectDetail: typeof english = {
   assignees: 'Incaricati',
   noAssignees: 'Nessun incaricato',
   latestPhoto: 'Foto recente {{number}}',
-  tabs: { folders: 'Cartelle', quotes: 'Preventivi', activity: 'Attività' },
+  tabs: {
+    folders: 'Cartelle',
+    site: 'Cantiere',
+    quotes: 'Preventivi',
+    activity: 'Attività',
+  },
   unavailable: {
     title: 'Questa pratica non è più disponibile',
     message:

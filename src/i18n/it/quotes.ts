@@ -48,5 +48,5 @@ export const quotes: typeof english = {
   withholding: 'Ritenuta d’acconto {{rate}}',
   amountDue: 'Netto a pagare',
   notes: 'Note',
-  pdf: { open: 'Apri e condividi il PDF', creating: 'Creazione del PDF…' },
+  pdf: { open: 'Apri e condividi il PDF' },
 };

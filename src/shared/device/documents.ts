@@ -4,6 +4,10 @@ import type { StyleProp, ViewStyle } from 'react-native';
 export interface PdfViewProps {
   /** A percent-encoded `file://` URI. */
   uri: string;
+  /** The view goes to this page after loading, and whenever it changes. */
+  pageNumber?: number;
+  /** Fits one whole page into the view, and a swipe turns it. */
+  isPaged?: boolean;
   style: StyleProp<ViewStyle>;
   onLoad(pageCount: number): void;
   /** `pageNumber` starts at 1. */

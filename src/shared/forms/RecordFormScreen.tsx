@@ -1,4 +1,4 @@
-import { useNavigation } from '@react-navigation/native';
+import { useNavigation, type NavigationAction } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import { FormProvider, type FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -30,8 +30,14 @@ interface Deletion {
 interface Props<Values extends FieldValues> {
   editor: RecordEditor<Values>;
   title: string;
+  /** Replaces `title` on a narrow screen. Defaults to "New" or "Details". */
+  shortTitle?: string;
   /** Undefined if the user may not delete the record. */
   deletion?: Deletion;
+  /** Replaces going back after a write. */
+  closeAction?: NavigationAction;
+  /** Called when the user leaves without saving. */
+  onDiscard?(): void;
   children: ReactNode;
 }
 
@@ -39,7 +45,10 @@ interface Props<Values extends FieldValues> {
 export function RecordFormScreen<Values extends FieldValues>({
   editor,
   title,
+  shortTitle,
   deletion,
+  closeAction,
+  onDiscard,
   children,
 }: Props<Values>): ReactElement {
   const { t } = useTranslation();
@@ -49,8 +58,9 @@ export function RecordFormScreen<Values extends FieldValues>({
   const leaveForm = useLeaveConfirmation(
     editor.hasChanges,
     editor.isSaveUnconfirmed,
+    { closeAction, onDiscard },
   );
-  const shortTitle = t(
+  const defaultShortTitle = t(
     `forms.shortTitle.${editor.status === 'new' ? 'new' : 'edit'}`,
   );
   const isDeleting =
@@ -84,7 +94,7 @@ export function RecordFormScreen<Values extends FieldValues>({
 
   return (
     <Screen
-      title={isNarrow ? shortTitle : title}
+      title={isNarrow ? (shortTitle ?? defaultShortTitle) : title}
       hidesAccessory
       leftAction={
         <TextButton
@@ -104,6 +114,15 @@ export function RecordFormScreen<Values extends FieldValues>({
       {message ? (
         <View style={styles.message}>
           <InlineMessage message={message} />
+        </View>
+      ) : null}
+      {editor.progressMessage ? (
+        <View style={styles.message}>
+          <InlineMessage
+            tone="accent"
+            icon="cloudUpload"
+            message={editor.progressMessage}
+          />
         </View>
       ) : null}
       <ScrollContent contentStyle={isBusy && styles.busyContent}>

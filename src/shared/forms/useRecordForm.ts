@@ -42,6 +42,8 @@ export interface RecordEditor<Values extends FieldValues> {
   /** Stays true after a successful save, until the form closes. */
   isSaving: boolean;
   isSaveUnconfirmed: boolean;
+  /** What a long save is waiting for. */
+  progressMessage?: string;
   /** Why the last save failed. The fields that the server rejected also have an error. */
   failureMessage: string | undefined;
 }

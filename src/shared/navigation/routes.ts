@@ -15,7 +15,10 @@ export type TabParamList = {
 export type StackParamList = {
   Tabs: NavigatorScreenParams<TabParamList> | undefined;
   Search: undefined;
-  SearchResults: { category: 'projects' | 'clients' | 'files'; search: string };
+  SearchResults: {
+    category: 'projects' | 'clients' | 'observations' | 'files';
+    search: string;
+  };
   Project: { projectId: string };
   /** A new `selectionKey` ends the selection of a screen that is already open. */
   Folder: { projectId: string; folderId: string; selectionKey?: string };
@@ -34,6 +37,8 @@ export type StackParamList = {
     to?: string;
     /** Swiping moves through the photos that match it instead. */
     search?: string;
+    /** The page at which a PDF opens. */
+    pageNumber?: number;
   };
   FileVersions: { fileId: string };
   /** The preview of an earlier version. */
@@ -71,6 +76,21 @@ export type StackParamList = {
   VisitSignature: { visitId: string; attendeeId: string };
   /** A filed visit's report, or the state of a finished visit that is still on the phone. */
   Minutes: { siteVisitId: string };
+  /** `observationId` selects its pin. */
+  Plan: { planId: string; observationId?: string };
+  /** Both choose the file and page of a new plan, or of `planId`. */
+  PlanFiles: { projectId: string; planId?: string };
+  PlanForm: { fileId: string; planId?: string };
+  Observations: { projectId: string };
+  OverdueObservations: undefined;
+  Observation: { observationId: string };
+  ObservationForm: { projectId: string; observationId?: string };
+  /** Without `status`, the entry is a comment. */
+  ObservationEntry: {
+    observationId: string;
+    status?: Schemas['ObservationStatus'];
+  };
+  ObservationReport: { projectId: string; responsibleParty?: string };
   Client: { clientId: string };
   Quotes: undefined;
   Quote: { quoteId: string };

@@ -1,9 +1,20 @@
-import { CommonActions, usePreventRemove } from '@react-navigation/native';
+import {
+  CommonActions,
+  usePreventRemove,
+  type NavigationAction,
+} from '@react-navigation/native';
 import { useCallback, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { getLeaveQuestion } from '../forms/leaveQuestion';
 import { useConfirm } from '../ui/ConfirmProvider';
 import { useScreenDispatch } from './useScreenDispatch';
+
+interface Options {
+  /** Closes the screen after a save. By default, it goes back. */
+  closeAction?: NavigationAction;
+  /** Called when the user confirms leaving without a save. */
+  onDiscard?(): void;
+}
 
 /**
  * Asks before any navigation removes a screen that has unsaved changes, or a save whose result is unknown.
@@ -12,6 +23,7 @@ import { useScreenDispatch } from './useScreenDispatch';
 export function useLeaveConfirmation(
   hasUnsavedChanges: boolean,
   isSaveUnconfirmed = false,
+  { closeAction, onDiscard }: Options = {},
 ): () => void {
   const { t } = useTranslation();
   const dispatch = useScreenDispatch();
@@ -21,14 +33,16 @@ export function useLeaveConfirmation(
   const question = getLeaveQuestion(t, isSaveUnconfirmed);
 
   usePreventRemove(hasUnsavedChanges, async ({ data }) => {
-    const shouldLeave = isSaved.current || (await confirm(question));
-    if (shouldLeave) {
+    if (isSaved.current) {
+      dispatch(data.action);
+    } else if (await confirm(question)) {
+      onDiscard?.();
       dispatch(data.action);
     }
   });
 
   return useCallback(() => {
     isSaved.current = true;
-    dispatch(CommonActions.goBack());
-  }, [dispatch]);
+    dispatch(closeAction ?? CommonActions.goBack());
+  }, [closeAction, dispatch]);
 }

@@ -27,6 +27,7 @@ export * from './PagedList';
 export * from './PermissionExplanation';
 export * from './ProgressBar';
 export * from './QueryContent';
+export * from './RetryRow';
 export * from './RowList';
 export * from './Screen';
 export * from './ScrollContent';

@@ -27,10 +27,10 @@ const ICON_BY_TYPE: Record<Schemas['ActivityType'], IconName> = {
   quote_status: 'quote',
   client_change: 'person',
   appointment: 'date',
-  plan: 'file',
-  observation: 'edit',
-  observation_entry: 'edit',
-  site_visit: 'file',
+  plan: 'plan',
+  observation: 'observation',
+  observation_entry: 'observation',
+  site_visit: 'siteVisit',
 };
 
 interface Props {

@@ -6,6 +6,7 @@ import type { Schemas } from '../../../shared/api';
 import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch';
 import { spacing } from '../../../shared/theme';
 import { Sheet } from '../../../shared/ui';
+import { canUseAsPlan } from '../../plans/planRules';
 import { FileProperties } from '../components/FileProperties';
 import { MenuButton } from './MenuButton';
 import { useFileActions } from './useFileActions';
@@ -40,6 +41,11 @@ export function FileMenu({ file, onRemoved }: Props): ReactElement {
           actions.caption,
           actions.rename,
           actions.move,
+          canUseAsPlan(file) && {
+            icon: 'plan',
+            label: t('plans.useAsPlan'),
+            onPress: () => navigation.navigate('PlanForm', params),
+          },
           {
             icon: 'uploadFile',
             label: t('files.versions.upload'),

@@ -20,6 +20,8 @@ import { PhotoPreview } from './PhotoPreview';
 interface Props {
   query: UseQueryResult<Schemas['FileItem'] | undefined>;
   order?: PhotoOrder;
+  /** The page at which a PDF opens. */
+  pageNumber?: number;
   onPhotoChange?(photo: Schemas['FileItem']): void;
 }
 
@@ -27,6 +29,7 @@ interface Props {
 export function FileViewer({
   query,
   order = {},
+  pageNumber,
   onPhotoChange,
 }: Props): ReactElement {
   const { t } = useTranslation();
@@ -54,7 +57,11 @@ export function FileViewer({
     );
   }
   return isPdf(file) ? (
-    <PdfPreview key={`${file.storageKey} ${file.previewType}`} file={file} />
+    <PdfPreview
+      key={`${file.storageKey} ${file.previewType}`}
+      file={file}
+      pageNumber={pageNumber}
+    />
   ) : (
     <FileDetails file={file} />
   );

@@ -19,8 +19,10 @@ import { PreviewFrame } from './PreviewFrame';
 /** Downloads the PDF of `file` once and renders the local copy. Give the component a key if the content can change. */
 export function PdfPreview({
   file,
+  pageNumber,
 }: {
   file: Schemas['FileItem'];
+  pageNumber?: number;
 }): ReactElement {
   const { t } = useTranslation();
   const { start, progress, result: uri, error } = usePdfDownload();
@@ -31,7 +33,13 @@ export function PdfPreview({
 
   function renderContent(): ReactElement {
     if (uri) {
-      return <PdfViewer uri={uri} onLoad={setPageCount} />;
+      return (
+        <PdfViewer
+          uri={uri}
+          initialPageNumber={pageNumber}
+          onLoad={setPageCount}
+        />
+      );
     }
     return error ? (
       <ScrollContent>

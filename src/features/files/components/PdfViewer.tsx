@@ -13,16 +13,21 @@ import { EmptyState, ScrollContent, Text } from '../../../shared/ui';
 interface Props {
   /** A local file. Give the component a key if it can change. */
   uri: string;
+  initialPageNumber?: number;
   onLoad?(pageCount: number): void;
 }
 
 /** The pages of a local PDF, with the number of the one in view. */
-export function PdfViewer({ uri, onLoad }: Props): ReactElement {
+export function PdfViewer({
+  uri,
+  initialPageNumber,
+  onLoad,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const { PdfView } = useDevice();
   const [pageCount, setPageCount] = useState(0);
-  const [pageNumber, setPageNumber] = useState(1);
+  const [pageNumber, setPageNumber] = useState(initialPageNumber ?? 1);
   const [hasFailed, setHasFailed] = useState(false);
   if (hasFailed) {
     return (
@@ -39,6 +44,7 @@ export function PdfViewer({ uri, onLoad }: Props): ReactElement {
     <View style={styles.pages}>
       <PdfView
         uri={uri}
+        pageNumber={initialPageNumber}
         style={styles.pages}
         onLoad={count => {
           setPageCount(count);

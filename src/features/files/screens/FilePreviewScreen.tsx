@@ -7,12 +7,13 @@ export function FilePreviewScreen({
   route,
   navigation,
 }: StackScreenProps<'FilePreview'>): ReactElement {
-  const { fileId, ...order } = route.params;
+  const { fileId, pageNumber, ...order } = route.params;
   const cacheFile = useCacheFile();
   return (
     <FileViewer
       query={useFile(fileId)}
       order={order}
+      pageNumber={pageNumber}
       onPhotoChange={photo => {
         cacheFile(photo);
         navigation.setParams({ fileId: photo.id });

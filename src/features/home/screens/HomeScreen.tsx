@@ -15,15 +15,18 @@ import {
 } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { useActivityList } from '../../activity/api/activity';
+import { useOverdueObservations } from '../../observations/hooks/useOverdueObservations';
 import { UploadsButton } from '../../uploads/components/UploadsButton';
 import { useHomeSummary } from '../api/homeSummary';
 import { Greeting } from '../components/Greeting';
 import { NextAppointment } from '../components/NextAppointment';
+import { OverdueObservations } from '../components/OverdueObservations';
 import { RecentActivity } from '../components/RecentActivity';
 import { SectionTiles } from '../components/SectionTiles';
 import { SummaryCounts } from '../components/SummaryCounts';
 
 const RECENT_ACTIVITY_COUNT = 20;
+const OVERDUE_OBSERVATION_COUNT = 3;
 
 const countsSkeleton = (
   <Skeleton>
@@ -38,10 +41,15 @@ export function HomeScreen(): ReactElement {
   const now = useCurrentTime();
   const summaryQuery = useHomeSummary(now);
   const activityQuery = useActivityList({ limit: RECENT_ACTIVITY_COUNT });
+  const overdueQuery = useOverdueObservations(OVERDUE_OBSERVATION_COUNT);
   const summary = summaryQuery.data;
 
   function refetchAll(): Promise<unknown> {
-    return Promise.all([summaryQuery.refetch(), activityQuery.refetch()]);
+    return Promise.all([
+      summaryQuery.refetch(),
+      overdueQuery.refetch(),
+      activityQuery.refetch(),
+    ]);
   }
 
   return (
@@ -73,6 +81,7 @@ export function HomeScreen(): ReactElement {
         {summary && (
           <NextAppointment appointment={summary.nextAppointment} now={now} />
         )}
+        {summary && <OverdueObservations query={overdueQuery} />}
         {summaryQuery.isLoadingError ? (
           <ErrorState error={summaryQuery.error} onRetry={refetchAll} />
         ) : (

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import {
   createStylesHook,
   MIN_TOUCH_SIZE,
@@ -13,14 +13,23 @@ import { Icon, Text, Touchable, useConfirm } from '../../../shared/ui';
 import type { QueuePhoto } from '../../uploads/model';
 import { QueuePhotoThumbnail } from './QueuePhotoThumbnail';
 
+interface Tile {
+  key: string;
+  /** Fills a square. */
+  thumbnail: ReactNode;
+  onPress?(): void;
+  /** Called once the user has confirmed. */
+  onRemove(): void;
+}
+
 export interface PhotoStripProps<Photo extends QueuePhoto = QueuePhoto> {
   /** The selection that receives new photos. */
   selectionId: string;
   photos: Photo[];
   /** Called once the user has confirmed. */
   onRemove(photo: Photo): void;
-  /** Shown before `photos`. */
-  leading?: ReactNode;
+  /** Photos that are not in the queue, which are shown first. */
+  leadingTiles?: Tile[];
 }
 
 /** The photos of a form, three to a row. A tap on one opens its markup. */
@@ -28,41 +37,54 @@ export function PhotoStrip<Photo extends QueuePhoto>({
   selectionId,
   photos,
   onRemove,
-  leading,
+  leadingTiles = [],
 }: PhotoStripProps<Photo>): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const navigation = useNavigation();
   const confirm = useConfirm();
 
-  async function confirmRemoval(photo: Photo): Promise<void> {
+  const tiles = leadingTiles.concat(
+    photos.map(photo => ({
+      key: photo.id,
+      thumbnail: (
+        <QueuePhotoThumbnail photo={photo} style={StyleSheet.absoluteFill} />
+      ),
+      onPress: () => navigation.navigate('PhotoMarkup', { photoId: photo.id }),
+      onRemove: () => onRemove(photo),
+    })),
+  );
+
+  async function confirmRemoval(tile: Tile): Promise<void> {
     const isConfirmed = await confirm({
       title: t('markup.strip.removeTitle'),
       confirmLabel: t('markup.strip.remove'),
     });
     if (isConfirmed) {
-      onRemove(photo);
+      tile.onRemove();
     }
   }
 
   return (
     <View style={styles.strip}>
-      {leading}
-      {photos.map((photo, index) => (
-        <View key={photo.id} style={styles.cell}>
-          <Touchable
-            aria-label={t('markup.strip.markUpPhoto', { number: index + 1 })}
-            onPress={() =>
-              navigation.navigate('PhotoMarkup', { photoId: photo.id })
-            }
-          >
-            <QueuePhotoThumbnail photo={photo} style={styles.thumbnail} />
-          </Touchable>
+      {tiles.map((tile, index) => (
+        <View key={tile.key} style={styles.cell}>
+          {tile.onPress ? (
+            <Touchable
+              aria-label={t('markup.strip.markUpPhoto', { number: index + 1 })}
+              onPress={tile.onPress}
+              style={styles.thumbnail}
+            >
+              {tile.thumbnail}
+            </Touchable>
+          ) : (
+            <View style={styles.thumbnail}>{tile.thumbnail}</View>
+          )}
           <Touchable
             aria-label={t('capture.selection.removePhoto', {
               number: index + 1,
             })}
-            onPress={() => confirmRemoval(photo)}
+            onPress={() => confirmRemoval(tile)}
             style={styles.removeButton}
           >
             <View style={styles.badge}>

@@ -16,7 +16,7 @@ import type { PhotoStripProps } from '../components/PhotoStrip';
 
 type State = { uploads: UploadsState };
 
-interface FormPhotos {
+export interface FormPhotos {
   selectionId: string;
   stripProps: PhotoStripProps;
   hasPhotos: boolean;

@@ -1,9 +1,10 @@
-import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
+import type { UseQueryResult } from '@tanstack/react-query';
 import {
   saveRecord,
   useApiQuery,
   useIdempotentMutation,
   usePagedQuery,
+  type ApiClient,
   type Entity,
   type PagedQuery,
   type SaveMutation,
@@ -15,7 +16,7 @@ type ObservationDetail = Schemas['ObservationDetail'];
 // An observation shows the name of its plan, and its photos' markup and availability.
 const OBSERVATION_DEPENDENCIES: Entity[] = ['observation', 'plan', 'file'];
 
-export interface ObservationFilter {
+interface ObservationFilter {
   projectId?: string;
   responsibleParty?: string;
   search?: string;
@@ -42,14 +43,12 @@ export function useObservationList(
 
 export function useObservationCounts(
   filter: ObservationFilter,
-  options?: { enabled: boolean },
 ): UseQueryResult<Schemas['ObservationCounts']> {
   return useApiQuery({
     queryKey: ['observations', 'counts', filter],
     invalidatedBy: ['observation'],
     request: (api, signal) =>
       api.get('/observation-counts', { query: filter, signal }),
-    ...options,
   });
 }
 
@@ -66,25 +65,18 @@ export function useObservation(
 }
 
 export function useResponsibleParties(
-  projectId: string | undefined,
+  projectId: string,
 ): UseQueryResult<Schemas['ResponsiblePartySummary'][]> {
+  const query = { projectId };
   return useApiQuery({
     queryKey: ['observations', 'responsibleParties', projectId],
     invalidatedBy: ['observation'],
-    request: projectId
-      ? async (api, signal) => {
-          const query = { projectId };
-          return (await api.get('/responsible-parties', { query, signal }))
-            .items;
-        }
-      : undefined,
+    request: async (api, signal) =>
+      (await api.get('/responsible-parties', { query, signal })).items,
   });
 }
 
-export type ObservationInput = Omit<
-  Schemas['NewObservation'],
-  'id' | 'projectId'
->;
+type ObservationInput = Omit<Schemas['NewObservation'], 'id' | 'projectId'>;
 
 /** An update removes the responsible party, the due date and the pin if the input lacks them. */
 export function useSaveObservation(
@@ -111,15 +103,34 @@ export function useSaveObservation(
   });
 }
 
+interface EntryInput extends Omit<Schemas['NewObservationEntry'], 'id'> {
+  /** Used if an earlier attempt, whose response was lost, stored other content. An entry cannot be changed. */
+  fallbackId: string;
+}
+
 export function useAddObservationEntry(
   observationId: string,
-): UseMutationResult<ObservationDetail, Error, Schemas['NewObservationEntry']> {
+): SaveMutation<ObservationDetail, EntryInput> {
   return useIdempotentMutation({
     invalidates: ['observation'],
-    request: (api, body) =>
-      api.post('/observations/{id}/entries', {
-        path: { id: observationId },
-        body,
-      }),
+    request(api, { id, input: { fallbackId, ...entry } }) {
+      const postEntry = (entryId: string): Promise<ObservationDetail> =>
+        api.post('/observations/{id}/entries', {
+          path: { id: observationId },
+          body: { ...entry, id: entryId },
+        });
+      return saveRecord(undefined, {
+        create: () => postEntry(id),
+        update: () => postEntry(fallbackId),
+      });
+    },
   });
+}
+
+/** Returns the URL of the PDF of a project's open observations. */
+export function getObservationReportUrl(
+  api: ApiClient,
+  query: { projectId: string; responsibleParty?: string; timeZone: string },
+): string {
+  return api.getUrl('/observation-report', undefined, query);
 }

@@ -6,9 +6,12 @@ import {
   saveRecord,
   useApiQuery,
   useIdempotentMutation,
+  usePagedQuery,
   type ApiClient,
   type DeleteMutation,
   type Entity,
+  type PagedQuery,
+  type SaveMutation,
   type Schemas,
 } from '../../../shared/api';
 
@@ -45,19 +48,25 @@ export function fetchPlans(
   );
 }
 
-export function usePlans(projectId: string): UseQueryResult<Plan[]> {
+export function usePlans(
+  projectId: string,
+  options?: { enabled: boolean },
+): UseQueryResult<Plan[]> {
   return useApiQuery({
     queryKey: ['plans', 'list', projectId],
     invalidatedBy: PLAN_DEPENDENCIES,
     request: (api, signal) => fetchPlans(api, projectId, signal),
+    ...options,
   });
 }
 
-export function usePlan(id: string): UseQueryResult<Plan> {
+export function usePlan(id: string | undefined): UseQueryResult<Plan> {
   return useApiQuery({
     queryKey: ['plans', 'detail', id],
     invalidatedBy: PLAN_DEPENDENCIES,
-    request: (api, signal) => api.get('/plans/{id}', { path: { id }, signal }),
+    request: id
+      ? (api, signal) => api.get('/plans/{id}', { path: { id }, signal })
+      : undefined,
   });
 }
 
@@ -70,20 +79,18 @@ export function usePlanPins(id: string): UseQueryResult<Schemas['PlanPin'][]> {
   });
 }
 
-export function useCreatePlan(): UseMutationResult<
-  Plan,
-  Error,
-  Schemas['NewPlan']
-> {
+export function useSavePlan(
+  projectId: string,
+): SaveMutation<Plan, Pick<Schemas['NewPlan'], 'fileId' | 'page' | 'name'>> {
   return useIdempotentMutation({
     invalidates: ['plan'],
-    request: (api, body) =>
-      saveRecord(undefined, {
-        create: () => api.post('/plans', { body }),
+    request: (api, { id, version, input }) =>
+      saveRecord(version, {
+        create: () => api.post('/plans', { body: { id, projectId, ...input } }),
         update: () =>
           api.patch('/plans/{id}', {
-            path: { id: body.id },
-            body: { name: body.name, fileId: body.fileId, page: body.page },
+            path: { id },
+            body: { ...input, version },
           }),
       }),
   });
@@ -103,5 +110,18 @@ export function useDeletePlan(): DeleteMutation {
     invalidates: ['plan'],
     request: (api, id) =>
       api.delete('/plans/{id}', { path: { id } }).catch(ignoreNotFoundError),
+  });
+}
+
+/** Lists the project's documents or photos, as candidates for a plan. */
+export function usePlanFileList(filter: {
+  projectId: string;
+  kind: Schemas['FileKind'];
+}): PagedQuery<Schemas['FilePage']> {
+  return usePagedQuery({
+    queryKey: ['plans', 'files', filter],
+    invalidatedBy: ['file', 'folder'],
+    requestPage: (api, cursor, signal) =>
+      api.get('/files', { query: { ...filter, cursor }, signal }),
   });
 }

@@ -1,12 +1,12 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import { Chip, Sheet, Text } from '../../../shared/ui';
 import { ButtonRow } from '../../files/components/ButtonRow';
-import { ChipGroup } from '../../observations/components/ChipGroup';
+import { ChipBar } from '../../observations/components/ChipBar';
 import type { PlanSource } from '../planSource';
 import { LazyPlanView } from './LazyPlanView';
 
@@ -34,20 +34,16 @@ export function PinPicker({
   return (
     <Sheet {...sheetProps} title={t('plans.position.label')} isFullHeight>
       {plans.length > 1 && (
-        <View>
-          <ScrollView horizontal contentContainerStyle={styles.plans}>
-            <ChipGroup label={t('plans.title')}>
-              {plans.map(({ id, name }) => (
-                <Chip
-                  key={id}
-                  label={name}
-                  isSelected={id === plan.id}
-                  onPress={() => setPlanId(id)}
-                />
-              ))}
-            </ChipGroup>
-          </ScrollView>
-        </View>
+        <ChipBar label={t('plans.title')}>
+          {plans.map(({ id, name }) => (
+            <Chip
+              key={id}
+              label={name}
+              isSelected={id === plan.id}
+              onPress={() => setPlanId(id)}
+            />
+          ))}
+        </ChipBar>
       )}
       <View style={styles.plan}>
         <LazyPlanView
@@ -81,7 +77,6 @@ export function PinPicker({
 }
 
 const styles = StyleSheet.create({
-  plans: { paddingHorizontal: spacing.lg, paddingVertical: spacing.sm },
   plan: { flex: 1 },
   footer: { gap: spacing.md, padding: spacing.lg },
 });

@@ -1,23 +1,27 @@
+import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
-import { RowList, UnderlineTabs } from '../../../shared/ui';
+import { FloatingButton, RowList, UnderlineTabs } from '../../../shared/ui';
 import { useActivityRows } from '../../activity/hooks/useActivityRows';
 import { useProjectQuoteRows } from '../../quotes/hooks/useProjectQuoteRows';
+import { useSiteRows } from '../../site/hooks/useSiteRows';
 import { useFolderRows } from '../hooks/useFolderRows';
 import { ProjectSummary } from './ProjectSummary';
 
-type TabKey = 'folders' | 'quotes' | 'activity';
+type TabKey = 'folders' | 'site' | 'quotes' | 'activity';
 
-/** A project's summary and tabs, above the rows of the selected tab. */
+/** A project's summary and tabs, above the rows and the main action of the selected tab. */
 export function ProjectContent({
   project,
 }: {
   project: Schemas['ProjectDetail'];
 }): ReactElement {
   const { t } = useTranslation();
+  const navigation = useNavigation();
   const [tabKey, setTabKey] = useState<TabKey>('folders');
   const folderRows = useFolderRows(project.id);
+  const siteRows = useSiteRows(project.id, { enabled: tabKey === 'site' });
   const quoteRows = useProjectQuoteRows(project.id, {
     enabled: tabKey === 'quotes',
   });
@@ -36,6 +40,11 @@ export function ProjectContent({
             count: folderRows.source.items?.length,
           },
           {
+            key: 'site',
+            label: t('projectDetail.tabs.site'),
+            count: project.openObservationCount || undefined,
+          },
+          {
             key: 'quotes',
             label: t('projectDetail.tabs.quotes'),
             count: project.quoteCount,
@@ -49,12 +58,38 @@ export function ProjectContent({
   );
 
   // Each case returns the same component, so that the list stays mounted and keeps its scroll offset.
-  switch (tabKey) {
-    case 'folders':
-      return <RowList {...folderRows} header={header} clearsFloatingButton />;
-    case 'quotes':
-      return <RowList {...quoteRows} header={header} clearsFloatingButton />;
-    case 'activity':
-      return <RowList {...activityRows} header={header} clearsFloatingButton />;
+  function renderList(): ReactElement {
+    switch (tabKey) {
+      case 'folders':
+        return <RowList {...folderRows} header={header} clearsFloatingButton />;
+      case 'site':
+        return <RowList {...siteRows} header={header} clearsFloatingButton />;
+      case 'quotes':
+        return <RowList {...quoteRows} header={header} clearsFloatingButton />;
+      case 'activity':
+        return (
+          <RowList {...activityRows} header={header} clearsFloatingButton />
+        );
+    }
   }
+
+  const params = { projectId: project.id };
+  return (
+    <>
+      {renderList()}
+      {tabKey === 'site' ? (
+        <FloatingButton
+          icon="startVisit"
+          label={t('site.startVisit')}
+          onPress={() => navigation.navigate('StartVisit', params)}
+        />
+      ) : (
+        <FloatingButton
+          icon="addMedia"
+          label={t('common.addMedia')}
+          onPress={() => navigation.navigate('Capture', params)}
+        />
+      )}
+    </>
+  );
 }

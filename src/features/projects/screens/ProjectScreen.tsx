@@ -5,7 +5,6 @@ import { isNotFoundError } from '../../../shared/api';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import {
   EmptyState,
-  FloatingButton,
   QueryContent,
   Screen,
   ScrollContent,
@@ -49,16 +48,7 @@ export function ProjectScreen({
   return (
     <Screen title={project?.code ?? t('projectDetail.title')}>
       <QueryContent query={query} skeleton={<ProjectSkeleton />}>
-        {details => (
-          <>
-            <ProjectContent project={details} />
-            <FloatingButton
-              icon="addMedia"
-              label={t('common.addMedia')}
-              onPress={() => navigation.navigate('Capture', { projectId })}
-            />
-          </>
-        )}
+        {details => <ProjectContent project={details} />}
       </QueryContent>
     </Screen>
   );

@@ -1,13 +1,12 @@
 import { useNavigation } from '@react-navigation/native';
 import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { getErrorMessage } from '../../../shared/api';
 import {
   Card,
   ListRow,
+  RetryRow,
   Section,
   SkeletonRows,
-  TextButton,
 } from '../../../shared/ui';
 import type { SearchCategory } from '../hooks/useSearchCategories';
 
@@ -31,15 +30,7 @@ export function ResultSection({
     <Section title={t(`search.categories.${name}`)}>
       <Card>
         {query.isPending && <SkeletonRows rowCount={2} />}
-        {query.isLoadingError && (
-          <ListRow
-            title={t('common.loadFailed')}
-            subtitle={getErrorMessage(t, query.error)}
-            trailing={
-              <TextButton label={t('common.retry')} onPress={query.refetch} />
-            }
-          />
-        )}
+        {query.isLoadingError && <RetryRow query={query} />}
         {page?.items.map(item => (
           <Fragment key={item.id}>{renderItem(item)}</Fragment>
         ))}

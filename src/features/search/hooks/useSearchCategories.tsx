@@ -2,7 +2,10 @@ import type { ReactElement } from 'react';
 import type { Page, PagedQuery } from '../../../shared/api';
 import type { StackParamList } from '../../../shared/navigation/routes';
 import { ClientRow } from '../../clients/components/ClientRow';
+import { useObservationList } from '../../observations/api/observations';
+import { ObservationLink } from '../../observations/components/ObservationLink';
 import {
+  MIN_FILE_SEARCH_LENGTH,
   useClientSearch,
   useFileSearch,
   useProjectSearch,
@@ -32,6 +35,7 @@ function createCategory<Item extends { id: string }>(
 export function useSearchCategories(
   getFilter: (name: CategoryName) => SearchFilter,
 ): SearchCategory[] {
+  const observationFilter = getFilter('observations');
   const fileFilter = getFilter('files');
   return [
     createCategory(
@@ -42,6 +46,14 @@ export function useSearchCategories(
     createCategory('clients', useClientSearch(getFilter('clients')), client => (
       <ClientRow client={client} />
     )),
+    createCategory(
+      'observations',
+      useObservationList(observationFilter, {
+        enabled:
+          Array.from(observationFilter.search).length >= MIN_FILE_SEARCH_LENGTH,
+      }),
+      observation => <ObservationLink observation={observation} showsProject />,
+    ),
     createCategory('files', useFileSearch(fileFilter), file => (
       <FileResult file={file} search={fileFilter.search} />
     )),

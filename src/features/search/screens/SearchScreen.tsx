@@ -21,6 +21,7 @@ import {
 const ROW_LIMITS: Record<CategoryName, number> = {
   projects: 3,
   clients: 3,
+  observations: 3,
   files: 10,
 };
 

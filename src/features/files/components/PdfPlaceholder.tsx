@@ -4,14 +4,14 @@ import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { spacing, useTheme } from '../../../shared/theme';
 import { Text } from '../../../shared/ui';
 
-export function QuotePdfPlaceholder(): ReactElement {
+export function PdfPlaceholder(): ReactElement {
   const { t } = useTranslation();
   const { colors } = useTheme();
   return (
     <View style={styles.placeholder}>
       <ActivityIndicator aria-hidden size="large" color={colors.accent} />
       <Text color="textMuted" isCentered aria-live="polite">
-        {t('quotes.pdf.creating')}
+        {t('files.preview.creatingPdf')}
       </Text>
     </View>
   );
