@@ -1,5 +1,5 @@
 import type { Locator, Page } from '@playwright/test';
-import { addDays } from 'date-fns';
+import { addDays, addSeconds } from 'date-fns';
 import { insertReminder } from '../calendar/calendarRecords';
 import { expect, test } from '../support/browserFixtures';
 
@@ -29,6 +29,31 @@ test('a double tap on Cancel closes one screen', async ({ page }) => {
   await doubleTap(getButton(page, 'Cancel'));
 
   await expect(page.getByRole('checkbox')).toHaveCount(2);
+});
+
+test('a double tap on Save opens nothing on the screen below', async ({
+  page,
+  phone,
+}) => {
+  await page.clock.install();
+  await phone.openTab('Calendar');
+  await getButton(page, 'New appointment').last().click();
+  await page.getByLabel('Title').fill('Rilievo');
+  // The calendar's Reminders button lies under Save. The stopped clock keeps both taps within a double tap's interval.
+  const { x, y, width, height } = (await getButton(
+    page,
+    'Save',
+  ).boundingBox())!;
+  const tapSave = () => page.mouse.click(x + width - 20, y + height / 2);
+  await page.clock.pauseAt(addSeconds(new Date(), 20));
+
+  await tapSave();
+  await expect(page.getByLabel('Title')).toBeHidden();
+  await tapSave();
+
+  await page.clock.resume();
+  await expect(page.getByText(/^Appointment saved/)).toBeVisible();
+  await expect(getButton(page, 'Today')).toBeVisible();
 });
 
 test('a double tap on a circle completes one reminder', async ({
