@@ -2,11 +2,12 @@ import { useEffect, useState, type ReactElement } from 'react';
 import { Provider as StoreProvider } from 'react-redux';
 import { TokenRevocation } from '../features/auth/components/TokenRevocation';
 import { AppearanceProvider } from '../features/settings/components/AppearanceProvider';
-import { ApiContext, ConnectionContext } from '../shared/api';
+import { ConnectionContext } from '../shared/api';
 import { DeviceContext, type DeviceServices } from '../shared/device';
 import { DoubleTapProvider } from '../shared/ui';
 import { ErrorBoundary } from './ErrorBoundary';
 import { loadRuntime, startRuntime, type Runtime } from './runtime';
+import { SessionApiProvider } from './SessionApiProvider';
 import { SessionScope } from './SessionScope';
 
 /** The whole app. It renders nothing until the stored theme is known, so the launch screen stays visible. */
@@ -27,7 +28,7 @@ export function Root({
   return (
     <DeviceContext value={device}>
       <StoreProvider store={runtime.store}>
-        <ApiContext value={runtime.api}>
+        <SessionApiProvider api={runtime.api}>
           <ConnectionContext value={runtime.connectionMonitor}>
             <TokenRevocation />
             <AppearanceProvider>
@@ -38,7 +39,7 @@ export function Root({
               </ErrorBoundary>
             </AppearanceProvider>
           </ConnectionContext>
-        </ApiContext>
+        </SessionApiProvider>
       </StoreProvider>
     </DeviceContext>
   );

@@ -13,6 +13,8 @@ export const forms = {
   deletionMessage: 'It is also removed from the web, and cannot be restored.',
   interrupted:
     'The connection dropped before this was confirmed. Nothing you entered is lost: try again.',
+  failedAfterClose:
+    'What you entered may not have been saved. Check, and enter it again if it is missing.',
   changedElsewhere:
     'This was changed elsewhere meanwhile. What you entered is still here: save again to keep it, or cancel to keep the other change.',
   deletedElsewhere: 'This was deleted elsewhere. Save to add it again.',

@@ -54,6 +54,8 @@ export const settings = {
     otherDevices:
       'You stay signed in on this phone. Your other devices will be signed out.',
     changed: 'Password changed',
+    failedAfterClose:
+      'Your password may not have changed. Change it again to be sure.',
     unconfirmed:
       'The connection dropped, and your password may have changed. Save again to be sure.',
   },

@@ -16,6 +16,8 @@ export const forms: typeof english = {
     'Sarà eliminato anche dal gestionale e non potrai recuperarlo.',
   interrupted:
     'La connessione è caduta prima della conferma. I dati inseriti sono ancora qui: riprova.',
+  failedAfterClose:
+    'I dati inseriti potrebbero non essere stati salvati. Controlla e, se mancano, inseriscili di nuovo.',
   changedElsewhere:
     'Nel frattempo è stato modificato altrove. I dati inseriti sono ancora qui: salva di nuovo per tenerli, o annulla per tenere l’altra modifica.',
   deletedElsewhere:

@@ -57,6 +57,8 @@ export const settings: typeof english = {
     otherDevices:
       'Su questo telefono l’accesso resta attivo. Sugli altri dispositivi dovrai accedere di nuovo.',
     changed: 'Password aggiornata',
+    failedAfterClose:
+      'La password potrebbe non essere cambiata. Per sicurezza, cambiala di nuovo.',
     unconfirmed:
       'La connessione è caduta e la password potrebbe essere cambiata. Salva di nuovo per averne conferma.',
   },

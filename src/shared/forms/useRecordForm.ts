@@ -18,6 +18,7 @@ import {
 import { useDevice } from '../device';
 import { getFailureMessage } from './failureMessage';
 import { useBaseVersion } from './useBaseVersion';
+import { useToastAfterClose } from './useToastAfterClose';
 
 interface Options<Values, Input> {
   /** Undefined for a new record. */
@@ -60,6 +61,7 @@ export function useRecordForm<Values extends FieldValues, Input>({
 }: Options<Values, Input>): RecordEditor<Values> {
   const { t } = useTranslation();
   const { createUuid } = useDevice();
+  const showToastAfterClose = useToastAfterClose();
   const [id] = useState(() => record?.id ?? createUuid());
   const status = isDeleted ? 'deleted' : record ? 'stored' : 'new';
   const form = useForm<Values>({
@@ -75,6 +77,7 @@ export function useRecordForm<Values extends FieldValues, Input>({
   );
 
   function handleFailure(error: unknown): void {
+    showToastAfterClose(t('forms.failedAfterClose'));
     if (hasErrorCode(error, 'stale_version')) {
       base.acceptStoredVersion();
     }

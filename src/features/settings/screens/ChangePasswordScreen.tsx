@@ -7,6 +7,7 @@ import {
   hasErrorCode,
   isWriteUnconfirmed,
 } from '../../../shared/api';
+import { useToastAfterClose } from '../../../shared/forms/useToastAfterClose';
 import { useLeaveConfirmation } from '../../../shared/navigation/useLeaveConfirmation';
 import {
   Button,
@@ -55,6 +56,7 @@ function FormField({
 export function ChangePasswordScreen(): ReactElement {
   const { t } = useTranslation();
   const showToast = useToast();
+  const showToastAfterClose = useToastAfterClose();
   const { control, formState, handleSubmit, setError, setFocus } = useForm({
     resolver: zodResolver(createPasswordSchema(t)),
     defaultValues: { currentPassword: '', newPassword: '', confirmation: '' },
@@ -68,7 +70,8 @@ export function ChangePasswordScreen(): ReactElement {
     ? t('settings.password.unconfirmed')
     : getErrorMessage(t, change.error);
 
-  function showFieldError(error: Error): void {
+  function handleFailure(error: Error): void {
+    showToastAfterClose(t('settings.password.failedAfterClose'));
     if (hasErrorCode(error, 'wrong_password')) {
       setError(
         'currentPassword',
@@ -84,7 +87,7 @@ export function ChangePasswordScreen(): ReactElement {
       change.mutateAsync(form).then(() => {
         showToast(t('settings.password.changed'));
         goBackAfterSave();
-      }, showFieldError);
+      }, handleFailure);
     }
   });
 
