@@ -8,7 +8,7 @@ paths:
   /healthz:
     get:
       operationId: getHealth
-      summary: Check that the server reaches its database
+      summary: Check that the server reaches its database and its media directory
       security: []
       responses:
         '200':
@@ -1899,10 +1899,18 @@ components:
         startDate: {type: string, format: date}
         endDate: {type: string, format: date}
         updatedAt: {type: string, format: date-time}
+        cover: {$ref: '#/components/schemas/PhotoReference'}
         coverFileId:
           type: string
           format: uuid
-          description: The most recent photo.
+          description: The ID of `cover`, which is the most recent photo.
+    PhotoReference:
+      type: object
+      description: The parameters of a photo's thumbnail URL, which changes when its content is replaced.
+      required: [id, contentVersion]
+      properties:
+        id: {type: string, format: uuid}
+        contentVersion: {type: integer}
     ProjectCounts:
       type: object
       required: [inProgress, completed, suspended]
@@ -1924,7 +1932,7 @@ components:
         displayName: {type: string}
     ProjectDetail:
       type: object
-      required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt, assignees, latestPhotoIds, quoteCount, openObservationCount]
+      required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt, assignees, latestPhotos, latestPhotoIds, quoteCount, openObservationCount]
       properties:
         id: {type: string, format: uuid}
         code: {type: string}
@@ -1939,12 +1947,14 @@ components:
         startDate: {type: string, format: date}
         endDate: {type: string, format: date}
         updatedAt: {type: string, format: date-time}
+        cover: {$ref: '#/components/schemas/PhotoReference'}
         coverFileId:
           type: string
           format: uuid
-          description: The most recent photo.
+          description: The ID of `cover`, which is the most recent photo.
         assignees: {type: array, items: {$ref: '#/components/schemas/Assignee'}}
-        latestPhotoIds: {type: array, items: {type: string, format: uuid}}
+        latestPhotos: {type: array, items: {$ref: '#/components/schemas/PhotoReference'}}
+        latestPhotoIds: {type: array, items: {type: string, format: uuid}, description: The IDs of `latestPhotos`.}
         quoteCount: {type: integer}
         openObservationCount: {type: integer}
     ProjectLocation:
@@ -2303,10 +2313,11 @@ components:
         moveDirection: {$ref: '#/components/schemas/MoveDirection'}
         fileCount: {type: integer}
         photoCount: {type: integer}
-        photoIds:
+        photos:
           type: array
-          items: {type: string, format: uuid}
+          items: {$ref: '#/components/schemas/PhotoReference'}
           description: Up to five photos that still exist.
+        photoIds: {type: array, items: {type: string, format: uuid}, description: The IDs of `photos`.}
         fileId:
           type: string
           format: uuid

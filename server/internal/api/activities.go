@@ -32,6 +32,7 @@ func convertActivity(activity model.Activity) (openapi.Activity, error) {
 	if err := json.Unmarshal(activity.Details, &details); err != nil {
 		return openapi.Activity{}, fmt.Errorf("decode details of activity %s: %w", activity.ID, err)
 	}
+	details.PhotoIds = convertOptional(details.Photos, getPhotoIDs)
 	return openapi.Activity{
 		ID:           activity.ID,
 		Type:         openapi.ActivityType(activity.Type),

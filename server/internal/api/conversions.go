@@ -5,6 +5,8 @@ import (
 
 	"github.com/google/uuid"
 	"github.com/oapi-codegen/runtime/types"
+
+	"squadra/server/internal/openapi"
 )
 
 // convertAll applies convert to each value. The result is never nil, so it encodes as a JSON array.
@@ -33,4 +35,12 @@ func convertToNullUUID(id *uuid.UUID) uuid.NullUUID {
 		return uuid.NullUUID{}
 	}
 	return uuid.NullUUID{UUID: *id, Valid: true}
+}
+
+func getPhotoID(photo openapi.PhotoReference) uuid.UUID {
+	return photo.ID
+}
+
+func getPhotoIDs(photos []openapi.PhotoReference) []uuid.UUID {
+	return convertAll(photos, getPhotoID)
 }

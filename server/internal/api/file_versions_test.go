@@ -151,3 +151,26 @@ func TestDocumentOfAnyTypeIsStoredAndNeverServedAsThatType(t *testing.T) {
 	assert.Equal(t, content, response.Body)
 	assert.Equal(t, "application/octet-stream", response.Header.Get("Content-Type"))
 }
+
+func TestProjectNamesTheCurrentVersionOfItsPhotos(t *testing.T) {
+	t.Parallel()
+	fixture := newFolderFixture(t)
+	expected := openapi.PhotoReference{ID: fixture.insertNamedFile("a.jpg"), ContentVersion: 2}
+
+	fixture.Exec("UPDATE files SET storage_key = 'web/replacement'")
+
+	detail := apitest.Decode[openapi.ProjectDetail](fixture.member.Get("/projects/" + fixture.projectID.String()))
+	assert.Equal(t, &expected, detail.Cover)
+	assert.Equal(t, []openapi.PhotoReference{expected}, detail.LatestPhotos)
+	assert.Equal(t, &expected, apitest.Decode[openapi.ProjectPage](fixture.member.Get("/projects")).Items[0].Cover)
+}
+
+func TestActivityNamesTheCurrentVersionOfItsPhotos(t *testing.T) {
+	t.Parallel()
+	fixture := newFolderFixture(t)
+	expected := openapi.PhotoReference{ID: fixture.insertNamedFile("a.jpg"), ContentVersion: 2}
+
+	fixture.Exec("UPDATE files SET storage_key = 'web/replacement'")
+
+	assert.Equal(t, &[]openapi.PhotoReference{expected}, requireSingleActivity(t, fixture.member, openapi.ActivityTypeFileAdded).Details.Photos)
+}

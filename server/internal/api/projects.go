@@ -56,9 +56,11 @@ func (s *Server) GetProject(c echo.Context, id uuid.UUID) error {
 		StartDate:            project.StartDate,
 		EndDate:              project.EndDate,
 		UpdatedAt:            project.UpdatedAt,
+		Cover:                project.Cover,
 		CoverFileID:          project.CoverFileID,
 		Assignees:            convertAll(detail.Assignees, convertAssignee),
-		LatestPhotoIds:       detail.LatestPhotoIDs,
+		LatestPhotos:         detail.LatestPhotos,
+		LatestPhotoIds:       getPhotoIDs(detail.LatestPhotos),
 		QuoteCount:           detail.QuoteCount,
 		OpenObservationCount: detail.OpenObservationCount,
 	})
@@ -86,7 +88,8 @@ func convertProject(project model.Project) openapi.Project {
 		StartDate:   convertDate(project.StartDate),
 		EndDate:     convertOptional(project.EndDate, convertDate),
 		UpdatedAt:   project.UpdatedAt,
-		CoverFileID: project.CoverFileID,
+		Cover:       project.Cover,
+		CoverFileID: convertOptional(project.Cover, getPhotoID),
 	}
 }
 

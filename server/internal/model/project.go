@@ -4,6 +4,8 @@ import (
 	"time"
 
 	"github.com/google/uuid"
+
+	"squadra/server/internal/openapi"
 )
 
 // ProjectStatus is the stage of a project.
@@ -30,9 +32,9 @@ type Project struct {
 	EndDate   *time.Time
 	UpdatedAt time.Time
 
-	ClientName  string      `gorm:"->"`
-	CoverFileID *uuid.UUID  `gorm:"->"`
-	AssigneeIDs []uuid.UUID `gorm:"->;serializer:json;column:assignee_ids"`
+	ClientName  string                  `gorm:"->"`
+	Cover       *openapi.PhotoReference `gorm:"->;serializer:json"`
+	AssigneeIDs []uuid.UUID             `gorm:"->;serializer:json;column:assignee_ids"`
 	// Assignees is set only for a project's detail and for imports.
 	Assignees []Assignee `gorm:"->;serializer:json"`
 }
@@ -46,7 +48,7 @@ type Assignee struct {
 // ProjectDetail is a project with the additional values of its detail screen.
 type ProjectDetail struct {
 	Project
-	LatestPhotoIDs       []uuid.UUID `gorm:"serializer:json;column:latest_photo_ids"`
+	LatestPhotos         []openapi.PhotoReference `gorm:"serializer:json"`
 	QuoteCount           int
 	OpenObservationCount int
 }

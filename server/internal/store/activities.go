@@ -8,13 +8,15 @@ import (
 	"squadra/server/internal/model"
 )
 
-// existingPhotoIDs is the first five stored photoIds that still exist in the activity's project.
-const existingPhotoIDs = `to_jsonb(ARRAY(
-	SELECT photo.id
-	FROM jsonb_array_elements_text(jsonb_path_query_array(activities.details, '$.photoIds[*]')) WITH ORDINALITY AS photo (id, position)
-	WHERE (SELECT project_id FROM files WHERE files.id = photo.id::uuid) = activities.project_id
+// existingPhotos is the first five stored photoIds that still exist in the activity's project, or null without photoIds.
+// LIMIT 1 makes PostgreSQL look each one up by its ID, instead of joining all files of the project.
+const existingPhotos = `CASE WHEN activities.details -> 'photoIds' IS NOT NULL THEN to_jsonb(ARRAY(
+	SELECT ` + photoReference + `
+	FROM jsonb_array_elements_text(jsonb_path_query_array(activities.details, '$.photoIds[*]')) WITH ORDINALITY AS photo (id, position),
+		LATERAL (SELECT id, project_id, content_version FROM files WHERE files.id = photo.id::uuid LIMIT 1) AS files
+	WHERE files.project_id = activities.project_id
 	ORDER BY photo.position LIMIT 5
-))`
+)) END`
 
 // staleDetailKeys names the IDs in details whose row was deleted, or moved to another project or owner.
 const staleDetailKeys = `ARRAY[
@@ -30,7 +32,7 @@ const staleDetailKeys = `ARRAY[
 const activityColumns = `activities.id, activities.type, activities.summary, activities.at,
 	activities.actor_id, users.display_name AS actor_name,
 	projects.id AS project_id, projects.code AS project_code, projects.title AS project_title,
-	jsonb_set(activities.details - ` + staleDetailKeys + `, '{photoIds}', ` + existingPhotoIDs + `, create_if_missing => false) AS details`
+	(activities.details - ` + staleDetailKeys + `) || jsonb_build_object('photos', ` + existingPhotos + `) AS details`
 
 var activityOrder = sortOrder[model.Activity]{
 	columns:    []string{"activities.at", "activities.id"},

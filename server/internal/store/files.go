@@ -18,6 +18,9 @@ const fileLocationColumns = `(SELECT code FROM projects WHERE projects.id = file
 	(SELECT title FROM projects WHERE projects.id = files.project_id) AS project_title,
 	(SELECT name FROM folders WHERE folders.id = files.folder_id) AS folder_name`
 
+// photoReference is an openapi.PhotoReference to a row of files.
+const photoReference = "jsonb_build_object('id', files.id, 'contentVersion', files.content_version)"
+
 var fileResource = resource[model.File]{
 	table:       "files",
 	entity:      "file",

@@ -11,13 +11,13 @@ import (
 	"squadra/server/internal/model"
 )
 
+const selectLatestPhotos = `SELECT ` + photoReference + ` FROM files WHERE files.project_id = projects.id AND files.is_photo
+	ORDER BY files.effective_at DESC, files.id DESC`
+
 const projectColumns = `projects.id, projects.code, projects.title, projects.client_id, projects.status, projects.address,
 	projects.lat, projects.lng, projects.start_date, projects.end_date, projects.updated_at,
 	(SELECT name FROM clients WHERE clients.id = projects.client_id) AS client_name,
-	(
-		SELECT files.id FROM files WHERE files.project_id = projects.id AND files.is_photo
-		ORDER BY files.effective_at DESC, files.id DESC LIMIT 1
-	) AS cover_file_id,
+	(` + selectLatestPhotos + ` LIMIT 1) AS cover,
 	to_json(ARRAY(SELECT user_id FROM project_assignees WHERE project_id = projects.id ORDER BY user_id)) AS assignee_ids`
 
 const projectDetailColumns = projectColumns + `,
@@ -26,10 +26,7 @@ const projectDetailColumns = projectColumns + `,
 		FROM project_assignees JOIN users ON users.id = project_assignees.user_id
 		WHERE project_assignees.project_id = projects.id
 	) AS assignees,
-	to_json(ARRAY(
-		SELECT files.id FROM files WHERE files.project_id = projects.id AND files.is_photo
-		ORDER BY files.effective_at DESC, files.id DESC LIMIT 4
-	)) AS latest_photo_ids,
+	to_json(ARRAY(` + selectLatestPhotos + ` LIMIT 4)) AS latest_photos,
 	(SELECT count(*) FROM quotes WHERE quotes.project_id = projects.id) AS quote_count,
 	(SELECT count(*) FROM observations WHERE observations.project_id = projects.id AND observations.status = 'open') AS open_observation_count`
 

@@ -80,9 +80,7 @@ export function ActivityRow({
             {context ? ` · ${elapsedTime}` : capitalize(elapsedTime)}
           </Text>
         </View>
-        {details.photoIds?.length ? (
-          <PhotoStrip photoIds={details.photoIds} />
-        ) : null}
+        {details.photos?.length ? <PhotoStrip photos={details.photos} /> : null}
       </View>
     </>
   );

@@ -63,7 +63,8 @@ export function DestinationSection({
             })}
             leading={
               <Thumbnail
-                fileId={project?.coverFileId}
+                fileId={project?.cover?.id}
+                contentVersion={project?.cover?.contentVersion}
                 size={36}
                 fallbackIcon="building"
               />

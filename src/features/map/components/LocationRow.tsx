@@ -4,7 +4,7 @@ import type { Schemas } from '../../../shared/api';
 import type { Coordinates } from '../../../shared/device/core';
 import { joinDetails, useFormatters } from '../../../shared/format';
 import { getDistanceMeters } from '../../../shared/geo';
-import { useCoverFileId } from '../../projects/api/projects';
+import { useProjectCover } from '../../projects/api/projects';
 import { ProjectRow } from '../../projects/components/ProjectRow';
 
 interface Props {
@@ -23,7 +23,7 @@ export function LocationRow({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { formatDistance } = useFormatters();
-  const coverFileId = useCoverFileId(location.id, coverBatchIds);
+  const cover = useProjectCover(location.id, coverBatchIds);
   const distanceText =
     userPosition &&
     t('map.distance', {
@@ -31,7 +31,7 @@ export function LocationRow({
     });
   return (
     <ProjectRow
-      project={{ ...location, coverFileId }}
+      project={{ ...location, cover }}
       // The distance comes first, because a long address is truncated.
       subtitle={joinDetails(distanceText, location.address)}
       onPress={() => onPress(location.id)}

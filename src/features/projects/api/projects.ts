@@ -65,14 +65,14 @@ export async function fetchProjectBatch(
  * Returns a project's cover, which the locations omit to stay small.
  * Callers with the same `batchIds`, which include `projectId`, share one request.
  */
-export function useCoverFileId(
+export function useProjectCover(
   projectId: string,
   batchIds: string[],
-): string | undefined {
+): Schemas['PhotoReference'] | undefined {
   const { data } = useApiQuery({
     queryKey: ['projects', 'batch', batchIds],
     invalidatedBy,
     request: (api, signal) => fetchProjectBatch(api, batchIds, signal),
   });
-  return data?.find(project => project.id === projectId)?.coverFileId;
+  return data?.find(project => project.id === projectId)?.cover;
 }

@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import type { Schemas } from '../../../shared/api';
 import { radii, spacing } from '../../../shared/theme';
 import { Thumbnail, Touchable } from '../../../shared/ui';
 import { ButtonRow } from '../../files/components/ButtonRow';
@@ -10,28 +11,35 @@ const COLUMN_COUNT = 4;
 
 interface Props {
   projectId: string;
-  fileIds: string[];
+  photos: Schemas['PhotoReference'][];
 }
 
 /** A project's newest photos, each of which opens a preview that swipes through all of them, and the buttons of its timeline. */
-export function LatestPhotos({ projectId, fileIds }: Props): ReactElement {
+export function LatestPhotos({ projectId, photos }: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   return (
     <View style={styles.container}>
       <View style={styles.strip}>
         {Array.from({ length: COLUMN_COUNT }, (_, index) => {
-          const fileId = fileIds[index];
-          return fileId ? (
+          const photo = photos[index];
+          return photo ? (
             <Touchable
-              key={fileId}
+              key={photo.id}
               aria-label={t('projectDetail.latestPhoto', { number: index + 1 })}
               onPress={() =>
-                navigation.navigate('FilePreview', { fileId, scope: 'project' })
+                navigation.navigate('FilePreview', {
+                  fileId: photo.id,
+                  scope: 'project',
+                })
               }
               style={styles.cell}
             >
-              <Thumbnail fileId={fileId} style={styles.thumbnail} />
+              <Thumbnail
+                fileId={photo.id}
+                contentVersion={photo.contentVersion}
+                style={styles.thumbnail}
+              />
             </Touchable>
           ) : (
             <View key={index} style={styles.cell} />

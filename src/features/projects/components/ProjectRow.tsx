@@ -8,10 +8,7 @@ import { ProjectStatusBadge } from './ProjectStatusBadge';
 export const PROJECT_COVER_SIZE = 60;
 
 interface Props {
-  project: Pick<
-    Schemas['Project'],
-    'code' | 'title' | 'status' | 'coverFileId'
-  >;
+  project: Pick<Schemas['Project'], 'code' | 'title' | 'status' | 'cover'>;
   subtitle: string;
   onPress(): void;
 }
@@ -29,7 +26,8 @@ export function ProjectRow({
       style={styles.row}
     >
       <Thumbnail
-        fileId={project.coverFileId}
+        fileId={project.cover?.id}
+        contentVersion={project.cover?.contentVersion}
         size={PROJECT_COVER_SIZE}
         fallbackIcon="building"
       />

@@ -136,8 +136,8 @@ export function ProjectSummary({
         label={t('projectDetail.assignees')}
         value={assigneeNames.join(', ') || t('projectDetail.noAssignees')}
       />
-      {project.latestPhotoIds.length > 0 && (
-        <LatestPhotos projectId={project.id} fileIds={project.latestPhotoIds} />
+      {project.latestPhotos.length > 0 && (
+        <LatestPhotos projectId={project.id} photos={project.latestPhotos} />
       )}
     </View>
   );
