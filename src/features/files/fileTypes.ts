@@ -15,3 +15,7 @@ export function describeMissingPreview(
     defaultValue: t('files.previewErrors.unsupported_type'),
   });
 }
+
+export function hasMarkup({ markup = [] }: Schemas['FileItem']): boolean {
+  return markup.length > 0;
+}

@@ -1,6 +1,6 @@
 import type { Schemas } from '../../shared/api';
 import type { FileSystem } from '../../shared/device/media';
-import { sanitizeFileName } from './fileNames';
+import { getStem, sanitizeFileName } from './fileNames';
 
 interface PreviewLocation {
   projectId: string;
@@ -32,6 +32,18 @@ export function getCachedFileUri(
     projectId,
     key: `${id}-${storageKey}`,
     name,
+  });
+}
+
+/** Locates the JPEG of a photo with its markup drawn. */
+export function getFlattenedPhotoUri(
+  fileSystem: FileSystem,
+  { id, projectId, storageKey, name }: Schemas['FileItem'],
+): string {
+  return getPreviewUri(fileSystem, {
+    projectId,
+    key: `${id}-${storageKey}-flattened`,
+    name: `${getStem(name)}.jpg`,
   });
 }
 

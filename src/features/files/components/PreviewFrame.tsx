@@ -28,7 +28,7 @@ export function PreviewFrame({
   children,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const { shareFiles, cancel, progress } = useShareFiles();
+  const { shareFiles, cancel, progress, markupSheet } = useShareFiles();
   const { id, name, contentVersion, supersededAt } = file;
   // The recipient of an earlier version must not take it for the current one.
   const sharedName = supersededAt
@@ -73,6 +73,7 @@ export function PreviewFrame({
           />
         )}
       </BottomBar>
+      {markupSheet}
     </Screen>
   );
 }

@@ -30,7 +30,7 @@ export function SelectionBar({
   const isNarrow = useIsNarrowLayout();
   const { files } = selection;
   const [isMenuOpen, setIsMenuOpen] = useState(false);
-  const { shareFiles, cancel, progress } = useShareFiles();
+  const { shareFiles, cancel, progress, markupSheet } = useShareFiles();
   const { actions, isDeleting, sheet } = useFileActions(files, {
     onUpdated: selection.end,
     onRemoved: selection.end,
@@ -95,6 +95,7 @@ export function SelectionBar({
         onClose={() => setIsMenuOpen(false)}
       />
       {sheet}
+      {markupSheet}
     </>
   );
 }

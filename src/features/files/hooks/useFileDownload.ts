@@ -6,7 +6,8 @@ import {
 } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import type { SharedFile } from '../../../shared/device/documents';
-import { getCachedFileUri } from '../previewCache';
+import { hasMarkup } from '../fileTypes';
+import { getCachedFileUri, getFlattenedPhotoUri } from '../previewCache';
 import {
   useDownloadTask,
   type DownloadControls,
@@ -17,21 +18,50 @@ const PARALLEL_DOWNLOAD_COUNT = 3;
 
 type FileItem = Schemas['FileItem'];
 
+interface Request {
+  files: FileItem[];
+  /** Downloads each photo that has markup as a JPEG with that markup drawn. */
+  includesMarkup: boolean;
+}
+
+interface Download extends SharedFile {
+  url: string;
+  /** The original's size, which also weights a flattened photo's progress. */
+  sizeBytes: number;
+  /** False for a flattened photo, whose markup can change. */
+  isCacheable: boolean;
+}
+
 /** Downloads files into the preview cache, except those that it already holds. */
-export function useFileDownload(): DownloadTask<FileItem[], SharedFile[]> {
+export function useFileDownload(): DownloadTask<Request, SharedFile[]> {
   const api = useApi();
   const connectionMonitor = useConnectionMonitor();
   const { fileSystem, fileTransfer } = useDevice();
 
+  function toDownload(file: FileItem, includesMarkup: boolean): Download {
+    const { id, contentVersion, mime, sizeBytes } = file;
+    return includesMarkup && hasMarkup(file)
+      ? {
+          url: api.getUrl('/files/{id}/flattened', id, { contentVersion }),
+          uri: getFlattenedPhotoUri(fileSystem, file),
+          mime: 'image/jpeg',
+          sizeBytes,
+          isCacheable: false,
+        }
+      : {
+          url: api.getUrl('/files/{id}/content', id, { contentVersion }),
+          uri: getCachedFileUri(fileSystem, file),
+          mime,
+          sizeBytes,
+          isCacheable: true,
+        };
+  }
+
   async function downloadFile(
-    file: FileItem,
+    { url, uri: fileUri, sizeBytes, isCacheable }: Download,
     { signal, onProgress }: DownloadControls,
   ): Promise<void> {
-    const fileUri = getCachedFileUri(fileSystem, file);
-    if ((await fileSystem.getFileSize(fileUri)) !== file.sizeBytes) {
-      const url = api.getUrl('/files/{id}/content', file.id, {
-        contentVersion: file.contentVersion,
-      });
+    if (!isCacheable || (await fileSystem.getFileSize(fileUri)) !== sizeBytes) {
       await runFileTransfer(
         { api, connectionMonitor, fileSystem, signal, onProgress },
         controls => fileTransfer.downloadFile({ ...controls, url, fileUri }),
@@ -40,37 +70,37 @@ export function useFileDownload(): DownloadTask<FileItem[], SharedFile[]> {
     onProgress(1);
   }
 
-  return useDownloadTask(async (files, { signal, onProgress }) => {
-    const pendingFiles = [...files];
-    const totalBytes = files.reduce((sum, file) => sum + file.sizeBytes, 0);
-    const errors: unknown[] = [];
-    let receivedBytes = 0;
+  return useDownloadTask(
+    async ({ files, includesMarkup }, { signal, onProgress }) => {
+      const downloads = files.map(file => toDownload(file, includesMarkup));
+      const pendingFiles = [...downloads];
+      const totalBytes = files.reduce((sum, file) => sum + file.sizeBytes, 0);
+      const errors: unknown[] = [];
+      let receivedBytes = 0;
 
-    async function downloadPendingFiles(): Promise<void> {
-      while (pendingFiles.length > 0 && errors.length === 0) {
-        const file = pendingFiles.shift()!;
-        let reportedFraction = 0;
-        await downloadFile(file, {
-          signal,
-          onProgress(fraction) {
-            receivedBytes += (fraction - reportedFraction) * file.sizeBytes;
-            reportedFraction = fraction;
-            onProgress(receivedBytes / Math.max(totalBytes, 1));
-          },
-        }).catch(error => errors.push(error));
+      async function downloadPendingFiles(): Promise<void> {
+        while (pendingFiles.length > 0 && errors.length === 0) {
+          const file = pendingFiles.shift()!;
+          let reportedFraction = 0;
+          await downloadFile(file, {
+            signal,
+            onProgress(fraction) {
+              receivedBytes += (fraction - reportedFraction) * file.sizeBytes;
+              reportedFraction = fraction;
+              onProgress(receivedBytes / Math.max(totalBytes, 1));
+            },
+          }).catch(error => errors.push(error));
+        }
       }
-    }
 
-    // Every transfer ends before a failure is reported, so that a retry never writes a file twice at once.
-    await Promise.all(
-      Array.from({ length: PARALLEL_DOWNLOAD_COUNT }, downloadPendingFiles),
-    );
-    if (errors.length > 0) {
-      throw errors[0];
-    }
-    return files.map(file => ({
-      uri: getCachedFileUri(fileSystem, file),
-      mime: file.mime,
-    }));
-  });
+      // Every transfer ends before a failure is reported, so that a retry never writes a file twice at once.
+      await Promise.all(
+        Array.from({ length: PARALLEL_DOWNLOAD_COUNT }, downloadPendingFiles),
+      );
+      if (errors.length > 0) {
+        throw errors[0];
+      }
+      return downloads.map(({ uri, mime }) => ({ uri, mime }));
+    },
+  );
 }

@@ -1,7 +1,6 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet } from 'react-native';
-import { useEditedRecord } from '../../../shared/forms/useEditedRecord';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import { overlayColors } from '../../../shared/theme';
 import { DarkThemeScope, QueryContent, Screen } from '../../../shared/ui';
@@ -12,11 +11,9 @@ export function FileMarkupScreen({
   route,
 }: StackScreenProps<'FileMarkup'>): ReactElement {
   const { t } = useTranslation();
-  const { fileId } = route.params;
-  const query = useFile(fileId);
-  const { record: file } = useEditedRecord(fileId, query.data);
-  if (file) {
-    return <FileMarkupEditor key={file.id} file={file} />;
+  const query = useFile(route.params.fileId);
+  if (query.data) {
+    return <FileMarkupEditor key={query.data.id} file={query.data} />;
   }
   return (
     <DarkThemeScope>
