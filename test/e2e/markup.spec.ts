@@ -164,7 +164,7 @@ test('losing access removes the photo from the editor', async ({
 }) => {
   await drawMarkup(page);
 
-  await server.query('DELETE FROM project_assignments');
+  await server.query('DELETE FROM project_assignees');
 
   await expect(
     page.getByRole('heading', { name: 'No longer available' }),

@@ -1,7 +1,7 @@
 import type { markup as english } from '../en/markup';
 
 export const markup: typeof english = {
-  title: 'Annotazioni',
+  title: 'Annota',
   open: 'Annota',
   tool: 'Strumento',
   tools: { arrow: 'Freccia', ellipse: 'Ellisse', pen: 'Penna' },
