@@ -19,9 +19,23 @@ var (
 
 	unpaddedPostalCode = regexp.MustCompile(`^\d{2,4}$`)
 	provinceSuffix     = regexp.MustCompile(` ?\(\pL+\)$`)
+	// houseNumberEnd matches an address that has no town yet.
+	houseNumberEnd = regexp.MustCompile(`\pL,? \d{1,4}(/?\pL|/\d+)?$`)
 	// streetEnd matches a text after which a town can follow, unlike "Via " in "Via Imola".
 	streetEnd = regexp.MustCompile(`[-,\d]\pL? $|,$|^$`)
 )
+
+// mergeAddress completes the street in the row's cell or, if the row has none, the stored address.
+func mergeAddress(row *row, streetColumn *column, stored string) string {
+	if row.hasCell(streetColumn) {
+		return completeAddress(row, row.readText(streetColumn))
+	}
+	address := completeAddress(row, stored)
+	if stored != "" && address != stored && (!houseNumberEnd.MatchString(stored) || row.getCell(addressStreetNumber) != "") {
+		row.reject(row.table.header.selectColumn(addressPartColumns...), errPartialAddress.withParameters(Parameters{"address": stored}))
+	}
+	return address
+}
 
 // completeAddress appends the row's other address columns to street, as in "Via Roma 1, 40100 Bologna (BO)".
 // A street that already ends with the town is complete.

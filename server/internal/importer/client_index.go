@@ -52,6 +52,17 @@ func (r clientReference) getIDColumn() *column {
 	return r.columns.vatNumber
 }
 
+// rejectUnrelatedName rejects the ID that matched client if the reference's name has no word in common with the client's.
+func (r clientReference) rejectUnrelatedName(client *model.Client) {
+	if r.name == "" || normalizeLabel(r.name) == normalizeLabel(client.Name) {
+		return
+	}
+	storedWords := strings.Fields(simplifyName(client.Name))
+	if !slices.ContainsFunc(strings.Fields(simplifyName(r.name)), func(word string) bool { return slices.Contains(storedWords, word) }) {
+		r.row.reject(r.getIDColumn(), errClientMismatch.withParameters(Parameters{"taxIdClient": client.Name, "namedClient": r.name}))
+	}
+}
+
 // clientIndex finds the stored clients.
 type clientIndex struct {
 	clients       []model.Client
@@ -106,7 +117,7 @@ func (c clientIndex) findClient(reference clientReference) *model.Client {
 	case len(namedClients) > 0 && !slices.Contains(namedClients, owner):
 		reference.row.reject(reference.getIDColumn(), errClientMismatch.withParameters(Parameters{"taxIdClient": owner.Name, "namedClient": namedClients[0].Name}))
 	case taxID == vatNumber && getVATNumber(*owner) == "" && reference.name != "":
-		// The row shows that the owner's tax ID is only its VAT number.
+		// The owner can be a sister company that was stored with the group's VAT number.
 		return nil
 	case taxID == "":
 		reference.row.reject(reference.getIDColumn(), errVATNumberOwner.withParameters(Parameters{"match": owner.Name, "field": reference.columns.taxID.name}))

@@ -67,9 +67,8 @@ func applyClients(ctx context.Context, transaction *store.Store, table *table) (
 	if err != nil {
 		return nil, err
 	}
-	changes := changeSet[model.Client]{compare: compareClients}
 	usedKeys := keyRows{}
-	var newClients []importedClient
+	var importedClients []importedClient
 	for _, reference := range readClientRows(table) {
 		imported := importedClient{clientReference: reference, stored: index.findClient(reference)}
 		imported.mergeRow()
@@ -77,27 +76,50 @@ func applyClients(ctx context.Context, transaction *store.Store, table *table) (
 		case imported.stored != nil:
 			usedKeys.rejectDuplicate(reference.row, reference.columns.name, imported.stored.ID.String())
 			imported.rejectNamesake()
+			// A company can take any new name, but a person cannot.
+			if personalTaxID.MatchString(getTaxID(*imported.stored)) {
+				reference.rejectUnrelatedName(imported.stored)
+			}
 		case reference.name == "":
 			reference.row.reject(reference.getIDColumn(), errNewRecord.withParameters(Parameters{"field": clientName.name}))
-		default:
-			newClients = append(newClients, imported)
 		}
 		imported.rejectDuplicateID(usedKeys)
-		result := RecordResult{ID: imported.client.ID, Label: imported.client.Name, RowNumbers: []int{reference.row.number}}
+		importedClients = append(importedClients, imported)
+	}
+	clearTaxIDsOfSisters(importedClients, index)
+	changes := changeSet[model.Client]{compare: compareClients}
+	for _, imported := range importedClients {
+		if imported.stored == nil {
+			imported.rejectProbableDuplicate(index, usedKeys)
+		}
+		result := RecordResult{ID: imported.client.ID, Label: imported.client.Name, RowNumbers: []int{imported.row.number}}
 		changes.addRecord(result, imported.client, imported.stored)
 	}
-	for _, imported := range newClients {
-		imported.rejectProbableDuplicate(index, usedKeys)
-		// A sister company gives up the tax ID that is the codice fiscale of the new client.
-		for _, sister := range index.byTaxID[getTaxID(imported.client)] {
-			if !usedKeys.hasKey(sister.ID.String()) {
-				updated := *sister
-				updated.TaxID, updated.VatNumber = nil, sister.TaxID
-				changes.addRecord(RecordResult{ID: sister.ID, Label: sister.Name, RowNumbers: []int{imported.row.number}}, updated, sister)
-			}
+	// Only a client whose two IDs are equal can take over another's tax ID, which an earlier update must free.
+	hasEqualIDs := func(client model.Client) bool {
+		return getTaxID(client) != "" && getTaxID(client) == getVATNumber(client)
+	}
+	lastUpdates := slices.DeleteFunc(slices.Clone(changes.updated), func(client model.Client) bool { return !hasEqualIDs(client) })
+	changes.updated = append(slices.DeleteFunc(changes.updated, hasEqualIDs), lastUpdates...)
+	return changes.write(ctx, table, transaction.WriteClientRecords)
+}
+
+// clearTaxIDsOfSisters leaves a client only its VAT number if that is also its codice fiscale, and another stored client
+// keeps it as its unique tax ID.
+func clearTaxIDsOfSisters(importedClients []importedClient, index clientIndex) {
+	freedTaxIDs := map[string]bool{}
+	for _, imported := range importedClients {
+		if storedTaxID := getTaxID(dereference(imported.stored)); storedTaxID != getTaxID(imported.client) {
+			freedTaxIDs[storedTaxID] = true
 		}
 	}
-	return changes.write(ctx, table, transaction.WriteClientRecords)
+	for position, imported := range importedClients {
+		taxID := getTaxID(imported.client)
+		owners := index.byTaxID[taxID]
+		if len(owners) > 0 && !slices.Contains(owners, imported.stored) && !freedTaxIDs[taxID] && taxID == getVATNumber(imported.client) {
+			importedClients[position].client.TaxID = nil
+		}
+	}
 }
 
 // readClientRows takes the company's name or, without one, the surname and the first name.
@@ -136,7 +158,7 @@ func (i *importedClient) mergeRow() {
 	i.mergeIDs()
 	i.client.Email = mergeContacts(i.row, clientEmail, clientPEC, parseEmails, i.client.Email)
 	i.client.Phone = mergeContacts(i.row, clientPhone, clientMobile, parseDigitString, i.client.Phone)
-	if address := completeAddress(i.row, dereference(readOptional(i.row, clientAddress, parseText, i.client.Address))); address != dereference(i.client.Address) {
+	if address := mergeAddress(i.row, clientAddress, dereference(i.client.Address)); address != dereference(i.client.Address) {
 		i.client.Address = toOptional(address)
 	}
 }

@@ -29,6 +29,8 @@ var (
 		`give amounts in euros and without VAT, and dates day first; if the column already does, pass --column "{header}={field}"`)
 	errNumericColumn = defineError("unknown_numeric_column", `the unknown column "{header}" holds numbers, which may affect the amounts: `+
 		`map it with --column "{header}=field", or skip it with --column "{header}="`)
+	errRemarkColumn = defineError("unknown_remark_column", `the unknown column "{header}" says "{text}", which may affect the amounts: `+
+		`map it with --column "{header}=field", or make the prices and rates allow for it and pass --column "{header}="`)
 	errPriceColumn = defineError("unsupported_price_column", `the column "{header}" indicates prices that include VAT or are not in euros: `+
 		`give the prices without VAT in a column of their own, and skip this one with --column "{header}="`)
 	errPriceTitle    = defineError("unsupported_price_title", `the title says "{text}": give the prices in euros and without VAT, and delete that remark`)
@@ -47,7 +49,7 @@ var (
 
 // Faults of a value. These messages, and those below, continue a sentence that starts with the cell's text.
 var (
-	errEmptyCell          = defineError("empty_cell", "is empty, but the column requires a value")
+	errEmptyCell          = defineError("empty_cell", "is empty, but the column requires a value: fill it in, or delete the row")
 	errInvalidCharacter   = defineError("invalid_character", "contains an undecodable or control character: type it again")
 	errCellTooLong        = defineError("cell_too_long", "is longer than {limit} characters: shorten it")
 	errFormula            = defineError("formula_without_result", "is a formula without a valid result: correct it in a spreadsheet program and save the file there")
@@ -90,8 +92,9 @@ var (
 		"correct the project, or give this quote a number that is unique in its year")
 )
 
-// Contradictions within a project or quote.
+// Contradictions within a record.
 var (
+	errPartialAddress   = defineError("partial_address", `cannot be merged into the stored address "{address}": add the column address with the street, or skip the address's other columns`)
 	errStartAfterEnd    = defineError("start_after_end", "is after the end date, {endDate}: correct one of them")
 	errMissingLatitude  = defineError("missing_latitude", "is empty, but the project has a longitude: give both or neither")
 	errMissingLongitude = defineError("missing_longitude", "is empty, but the project has a latitude: give both or neither")
@@ -99,6 +102,9 @@ var (
 	errMixedVATRates    = defineError("mixed_vat_rates", `differs from "{otherValue}" in row {otherRow} of the same quote, whose fees have one rate: `+
 		`write "Escl. art. 15" for an advanced expense, or split the quote`)
 	errFeeOutsideVAT        = defineError("fee_outside_vat", "contradicts art. 15 in the VAT cell, which marks an expense: correct one of them")
+	errTaxedExpense         = defineError("taxed_expense", `cites art. 15, but the row charges VAT: write "Escl. art. 15" in its VAT cell or, for a fee, Onorario in a column "Tipo voce"`)
+	errGrossLine            = defineError("gross_line", "says that the price includes VAT, which would be added again: give the price without VAT, and delete that remark")
+	errPositiveDiscount     = defineError("positive_discount", "is a deduction, but its amount would be added: make the price negative, or reword the description")
 	errTooManyLines         = defineError("too_many_lines", "has more than {limit} lines: split the quote")
 	errMergedPrice          = defineError("merged_price", "is merged with the cell above, so it would count twice: give each line its own amount")
 	errInexactPrice         = defineError("inexact_price", "gives no unit price of 4 decimal places for the quantity {qty}: correct it, or write the line as a lump sum")

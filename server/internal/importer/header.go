@@ -92,6 +92,12 @@ func (m headerMatcher) matchRow(rowNumber int, cells []string) header {
 			return target.keyword != "" && strings.Contains(label.name, target.keyword)
 		})
 	}
+	// "N." is a house number only beside the street.
+	for _, streetIndex := range slices.Concat(result.columnIndexes[clientAddress], result.columnIndexes[projectAddress]) {
+		if !result.hasColumn(addressStreetNumber) && slices.Contains([]string{"n", "nr", "num", "numero"}, unknownLabels[streetIndex+1].name) {
+			assignLabel(streetIndex+1, addressStreetNumber, "")
+		}
+	}
 	return result
 }
 

@@ -95,7 +95,7 @@ func TestEveryErrorNamesRowColumnAndValue(t *testing.T) {
 	assert.Equal(t, []string{
 		`row 3, column "Stato": "boh" is not one of the statuses [completed, in_progress, suspended] or an Italian name of one`,
 		`row 3, column "Data inizio": "31/02/2026" is not a date such as 31/12/2026 (day first) or 2026-12-31`,
-		`row 5, column "Titolo": "" is empty, but the column requires a value`,
+		`row 5, column "Titolo": "" is empty, but the column requires a value: fill it in, or delete the row`,
 		`row 5, column "Cliente": "Verdi" matches no client: import the clients first`,
 	}, actual)
 }

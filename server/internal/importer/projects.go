@@ -150,7 +150,7 @@ func (p projectParser) mergeProject(row *row, project model.Project) model.Proje
 		project.ClientID = p.findClientID(row, project.ClientID)
 	}
 	project.Status = readRequired(row, projectStatus, projectStatuses.parseStatus, project.Status)
-	project.Address = completeAddress(row, readRequired(row, projectAddress, parseText, project.Address))
+	project.Address = mergeAddress(row, projectAddress, project.Address)
 	if project.Address == "" && header.hasColumn(projectAddress, addressTown) && !row.hasNullMarker(projectAddress) {
 		row.reject(header.selectColumn(projectAddress, addressTown), errEmptyCell)
 	}
@@ -198,6 +198,7 @@ func (p projectParser) findClientID(row *row, storedClientID uuid.UUID) uuid.UUI
 		return storedClientID
 	}
 	if client := p.clients.findClient(reference); client != nil {
+		reference.rejectUnrelatedName(client)
 		return client.ID
 	}
 	similarClients := p.clients.bySimilarName[simplifyName(name)]

@@ -123,6 +123,8 @@ func TestDoubtfulProjectIsRefused(t *testing.T) {
 		projectsHeader + "\n25-mar;Tetti" + otherCells:                                        "probable_duplicate code",
 		projectsHeader + "\n2026-03-25;Tetto" + otherCells:                                    "probable_duplicate code",
 		"Codice;Cliente;P. IVA\n012;Condominio Le Querce;01234560371":                         "client_mismatch P. IVA",
+		"Codice;Cliente;C.F.\n012;Eva Bassi;DMCNCL80A01A944X":                                 "client_mismatch C.F.",
+		"Codice;Comune\nP-2026-01;Lugo":                                                       "partial_address Comune",
 		"Codice;Cliente\n012;D'Amico Niccolò":                                                 "similar_client Cliente",
 		"code;title;clientName;status;address\nN;Muro;Condominio Le Querce;in corso;Via Po 2": "incomplete_new_record code",
 	} {

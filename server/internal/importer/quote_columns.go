@@ -1,7 +1,6 @@
 package importer
 
 import (
-	"regexp"
 	"slices"
 	"strings"
 
@@ -19,9 +18,10 @@ var (
 	quoteIssuedAt = &column{name: "issuedAt", allowsNote: allowsDateNote, aliases: []string{"date", "data", "dataemissione", "datadiemissione", "emessoil"}, weakAliases: []string{
 		"datapreventivo", "dataofferta", "del",
 	}}
-	quoteNotes = &column{name: "notes", isOptional: true, maxLength: 10_000, aliases: []string{"notepreventivo"}, weakAliases: []string{"note"},
-		// The client reads a quote's notes.
-		allowsNote: func(note string) bool { return !strings.Contains(note, "intern") }}
+	// quoteNotes is printed for the client, so a header such as "Note", which can hold internal remarks, is no alias.
+	quoteNotes = &column{name: "notes", isOptional: true, maxLength: 10_000, aliases: []string{
+		"noteperilcliente", "notealcliente", "noteperilcommittente", "notealcommittente", "noteincalce", "notedastampare",
+	}}
 
 	quoteVATRate          = newRateColumn("vatRate", quoteVATAmount, []string{"aliquota", "aliquotaiva", "aliqiva", "codiceiva", "codiva"}, "iva", "vat")
 	quoteContributionRate = newRateColumn("contributionRate", quoteContributionAmount, []string{"aliquotacassa"}, contributionAliases...)
@@ -70,9 +70,6 @@ var (
 		apply:      applyQuotes,
 	}
 
-	// priceRemark matches a text which says that prices are not net amounts in euros.
-	priceRemark = regexp.MustCompile(`(?i)\b(i\.?v\.?a\.? (incl|compr)\w*|(incl|compr)\w*\.? (di |dell.)?iva|con iva|ivat[oi]|lord[oi]|in migliaia)\b`)
-
 	quoteStatuses = statusNames[model.QuoteStatus]{
 		"draft":    {"bozza", "inbozza", "dainviare", "inpreparazione"},
 		"sent":     {"inviato", "spedito", "emesso", "presentato", "consegnato", "inattesa", "inattesadirisposta"},
@@ -93,53 +90,7 @@ func newRateColumn(name string, amountColumn *column, aliases []string, weakAlia
 	return &column{name: name, isOptional: true, amountColumn: amountColumn, allowsNote: allowsNote, aliases: aliases, weakAliases: weakAliases}
 }
 
-// validateQuoteColumns records the faults of a header that leave an amount in doubt.
-func validateQuoteColumns(table *table) {
-	header := table.header
-	for index, mapping := range table.listColumnMappings() {
-		switch {
-		case mapping.Field != "" || mapping.IsSkipped || mapping.SampleValue == "":
-		case priceRemark.MatchString(mapping.Header):
-			table.rejectRow(0, errPriceColumn.withParameters(Parameters{"header": mapping.Header}))
-		case isNumericColumn(table.listValues(index)):
-			table.rejectRow(0, errNumericColumn.withParameters(Parameters{"header": mapping.Header}))
-		}
-	}
-	if remark := priceRemark.FindString(table.title); remark != "" && header.hasColumn(quoteDescription) {
-		table.rejectRow(0, errPriceTitle.withParameters(Parameters{"text": remark}))
-	}
-	if header.hasColumn(quoteDescription, quoteQty, quoteUnitPrice, quoteDiscount, quoteKind) {
-		for _, required := range []*column{quoteDescription, getPriceColumn(header)} {
-			if !header.hasColumn(required) {
-				table.rejectRow(0, header.newMissingColumnsError(required))
-			}
-		}
-		// The taxable amount may or may not include the contribution.
-		if getPriceColumn(header) == quoteNetAmount && header.hasColumn(quoteContributionRate, quoteContributionAmount) {
-			table.rejectRow(0, header.newMissingColumnsError(quoteAmount))
-		}
-	}
-}
-
 // getPriceColumn returns the unit price or, in a file without one, the amount of the whole line.
 func getPriceColumn(header header) *column {
 	return header.selectColumn(quoteUnitPrice, quoteAmount, quoteNetAmount)
-}
-
-// isNumericColumn reports whether most of values are numbers, or any is an amount in euros or a percentage.
-func isNumericColumn(values []string) bool {
-	numberCount, textCount := 0, 0
-	for _, value := range values {
-		text := stripUnit(strings.TrimSuffix(value, "%"))
-		switch {
-		case slices.Contains(nullMarkers, value):
-		case text == "" || (!decimalComma.pattern.MatchString(text) && !decimalPoint.pattern.MatchString(text)):
-			textCount++
-		case hasEuroUnit(value) || strings.HasSuffix(value, "%"):
-			return true
-		default:
-			numberCount++
-		}
-	}
-	return numberCount > 0 && numberCount >= textCount
 }

@@ -16,6 +16,8 @@ const discountDescription = "Sconto"
 var (
 	lumpSumNames = []string{"acorpo", "corpo", "1acorpo", "ac", "forfait", "aforfait", "forfettario", "forfetario"}
 	freeNames    = []string{"omaggio", "gratuito", "gratis", "incluso", "compreso"}
+	// discountedHeader matches the header of a price from which a discount may have been taken.
+	discountedHeader = regexp.MustCompile(`(?i)scontat|nett[oi]\W*(€|euro?)?\W*$`)
 	// unitSuffix matches a unit of measure after a quantity.
 	unitSuffix = regexp.MustCompile(`(?i)^(\d[\d.,]*) ?(or[ae]|h|gg|giorn[oi]|m[qcl²³]?|km|kg|pz|cad|nr?)\.?$`)
 )
@@ -153,14 +155,22 @@ func (p lineParser) readDiscount(row *row, line model.QuoteLine, priceColumn *co
 	case len(readings) == 0:
 		row.reject(quoteDiscount, errInvalidDiscount)
 	case len(readings) == 1 && readings[0].amount.IsZero():
-	case priceColumn != quoteUnitPrice:
+	case priceColumn != quoteUnitPrice || mayBeDiscountedPrice(row):
 		row.reject(quoteDiscount, errDiscountWithoutPrice)
 	case len(readings) > 1:
 		row.reject(quoteDiscount, errAmbiguousDiscount)
+	case row.getFlags(quoteDiscount).isMerged && readings[0].description == discountDescription:
+		row.reject(quoteDiscount, errMergedPrice)
 	default:
 		return []model.QuoteLine{{Kind: line.Kind, Description: readings[0].description, Qty: one, UnitPrice: readings[0].amount.Neg()}}
 	}
 	return nil
+}
+
+// mayBeDiscountedPrice reports whether the unit price has a header such as "Prezzo netto", and no amount to check it against.
+func mayBeDiscountedPrice(row *row) bool {
+	header := row.table.header
+	return discountedHeader.MatchString(header.getColumnName(quoteUnitPrice)) && row.getCell(header.selectColumn(quoteAmount, quoteNetAmount, quoteTotal)) == ""
 }
 
 // listDiscounts returns the different discounts that the cell can mean: a percentage, a fraction, or euros off the line or each unit.

@@ -21,6 +21,10 @@ var (
 
 	// article15 matches the law that puts advanced expenses outside VAT. N1 is its code in an electronic invoice.
 	article15 = regexp.MustCompile(`(?i)art(icolo|\.)?[\s\p{Zs}]*15\b|^n1$`)
+	// lawName matches the name of a law or a regulation.
+	lawName = regexp.MustCompile(`(?i)\b(d\.?p\.?r|l\.?r|d\.? ?lgs|d\.?m|legge|l\. ?\d+|t\.?u|n\.?t\.?a|rue|prg|regolamento)\b`)
+	// labelPercentage matches the rate in a label such as "Cassa 4%".
+	labelPercentage = regexp.MustCompile(`\d[\d.,]* ?%`)
 	// zeroRate matches the normalized text of a fee without VAT, or of a rate that does not apply.
 	zeroRate = regexp.MustCompile(`^(0|iva)?(esent|esart|esenzione|nonimp|nonsogg|fuoricampo|fc(iva)?$|ni$|n[2-7]|(regime)?forfet|reversecharge|inversionecontabile|no$|nessuna$)`)
 	// rateLabel matches the name of the tax before a rate, as in "IVA 22%".
@@ -65,12 +69,17 @@ func readLineKind(row *row) model.QuoteLineKind {
 		return model.QuoteLineExpense
 	case hasKind:
 		return kind
-	case article15.MatchString(row.getCell(quoteDescription)):
+	case citesArticle15(row.getCell(quoteDescription)):
 		if rate, err := parseRate(vatText); err != nil || rate.IsZero() || row.getFlags(quoteVATRate).isMerged {
 			return model.QuoteLineExpense
 		}
 	}
 	return model.QuoteLineFee
+}
+
+// citesArticle15 reports whether description names art. 15 of the VAT law, DPR 633/72, and not that of another law.
+func citesArticle15(description string) bool {
+	return article15.MatchString(description) && (strings.Contains(description, "633") || !lawName.MatchString(description))
 }
 
 func parseLineKind(text string) (model.QuoteLineKind, error) {
@@ -122,6 +131,20 @@ func readExpenseQuoteRate(row *row, source *column, stored decimal.Decimal) deci
 		return rate
 	}
 	return stored
+}
+
+// applyTotalRowRates takes a rate that has no column from a row such as "Cassa 4%", whose amount checkTotalRows checks.
+func applyTotalRowRates(quote *model.Quote, totalRows []quoteTotalRow) {
+	rates := map[*column]*decimal.Decimal{quoteContributionAmount: &quote.ContributionRate, quoteWithholdingAmount: &quote.WithholdingRate}
+	for _, total := range totalRows {
+		target := rates[total.source]
+		if target == nil || total.table.header.hasColumn(total.source, getRateColumn(total.source)) {
+			continue
+		}
+		if rate, err := parseRate(labelPercentage.FindString(total.getCell(quoteDescription))); err == nil {
+			*target = rate
+		}
+	}
 }
 
 // deriveRates sets each rate that the file gives only as amounts. VAT comes after the contribution, which it taxes.

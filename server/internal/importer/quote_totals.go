@@ -31,7 +31,7 @@ var (
 	}
 	// totalPrefix matches a label that is a total's only in a row without a quantity, such as "Totale opere edili".
 	totalPrefix = regexp.MustCompile(`(?i)^(sub)?-? ?tot(ale|ali|\.)(\s|$)`)
-	totalWord   = regexp.MustCompile(`(?i)tot(ale|ali|\.)|somma|complessiv|riepilog`)
+	totalWord   = regexp.MustCompile(`(?i)tot(ale|ali|\.)|somma|complessiv|riepilog|riport`)
 )
 
 // findTotalColumn returns the column whose amount the row sums up, or nil for a line. A line that charges a

@@ -83,6 +83,7 @@ func applyQuotes(ctx context.Context, transaction *store.Store, table *table) ([
 		for _, imported := range quotes {
 			lines.checkAmountColumns(imported)
 			rejectProbableTotals(imported.rows)
+			rejectContradictoryLines(imported)
 		}
 		lines.checkTotalRows(quotes)
 	}
@@ -167,6 +168,7 @@ func (p quoteParser) mergeQuote(imported *importedQuote) (stored *model.Quote) {
 	}
 	if firstRow.table.header.hasColumn(quoteDescription) {
 		quote.Lines = collectLines(imported.rows)
+		applyTotalRowRates(&quote, imported.totalRows)
 		p.lines.deriveRates(&quote, imported.rows)
 	}
 	imported.quote = quote

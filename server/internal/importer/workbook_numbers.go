@@ -1,6 +1,7 @@
 package importer
 
 import (
+	"fmt"
 	"math"
 	"regexp"
 	"strconv"
@@ -14,21 +15,30 @@ import (
 // significantDigits is the precision of a spreadsheet. The digits beyond it are binary rounding errors.
 const significantDigits = 15
 
+const minutesPerDay = 24 * 60
+
 // invalidNumberResult stands for a numeric cell that holds no finite number.
 const invalidNumberResult = "#NUM!"
 
 var (
 	// formatLiteral matches the parts of a number format that do not describe the value: text, padding, colours and locales.
 	formatLiteral = regexp.MustCompile(`"[^"]*"|\[[^\]]*\]|[\\_*].`)
+	// foreignCurrency matches a currency other than the euro in a number format, in which "[$" only opens a currency or a locale.
+	foreignCurrency = regexp.MustCompile(`(?:^|[^\[])(\$|£|CHF|USD|GBP)`)
 	// builtInFormats holds the formats of ECMA-376 that decide what a value is.
-	builtInFormats = map[int]string{9: "0%", 10: "0.00%", 14: "d/m/y", 15: "d-mmm-y", 16: "d-mmm", 17: "mmm-y", 22: "d/m/y h:mm"}
+	builtInFormats = map[int]string{
+		9: "0%", 10: "0.00%", 14: "d/m/y", 15: "d-mmm-y", 16: "d-mmm", 17: "mmm-y", 18: "h:mm", 19: "h:mm:ss", 20: "h:mm", 21: "h:mm:ss", 22: "d/m/y h:mm", 46: "[h]:mm:ss",
+	}
 )
 
 // numberFormat is what a cell's format says about its value.
 type numberFormat struct {
 	isDate       bool
 	isPercentage bool
-	isEuro       bool
+	// isDuration means that the value is in days, and shown in hours and minutes.
+	isDuration bool
+	// currency is the symbol or code that the format shows.
+	currency string
 	// minDigitCount is set by a format such as "000", with which a code keeps its leading zeros.
 	minDigitCount int
 }
@@ -61,8 +71,11 @@ func (c *numberConverter) convertNumber(rawValue string, styleIndex int) string 
 		return date.Format(time.DateOnly)
 	case format.isPercentage:
 		return number.Shift(2).String() + "%"
-	case format.isEuro:
-		return number.String() + " €"
+	case format.isDuration:
+		minuteCount := int(math.Round(value * minutesPerDay))
+		return fmt.Sprintf("%d:%02d", minuteCount/60, minuteCount%60)
+	case format.currency != "":
+		return number.String() + " " + format.currency
 	case number.IsInteger() && !number.IsNegative():
 		return padDigits(number.String(), format.minDigitCount)
 	default:
@@ -97,7 +110,12 @@ func parseNumberFormat(code string) numberFormat {
 	format := numberFormat{
 		isDate:       strings.ContainsAny(symbols, "dy") && !strings.ContainsAny(symbols, "0#") && symbols != "standard",
 		isPercentage: strings.Contains(symbols, "%"),
-		isEuro:       strings.Contains(code, "€"),
+		isDuration:   strings.Contains(symbols, ":mm"),
+	}
+	if strings.Contains(code, "€") {
+		format.currency = "€"
+	} else if match := foreignCurrency.FindStringSubmatch(code); match != nil {
+		format.currency = match[1]
 	}
 	if strings.Trim(code, "0") == "" {
 		format.minDigitCount = len(code)

@@ -203,3 +203,32 @@ func TestSheetAboveTheCellLimitIsRefused(t *testing.T) {
 
 	assert.Equal(t, []string{"too_many_cells"}, newFixture(t).listErrorCodes(Clients, book.encode()))
 }
+
+func TestNumberInAnotherUnitIsRefused(t *testing.T) {
+	t.Parallel()
+	f := newExampleFixture(t)
+
+	for _, test := range []struct{ cell, format, expected string }{
+		{"G2", "[h]:mm", `"27:00" is not a number`},
+		{"H2", "[$CHF-807] #,##0.00", `"4500.4 CHF" is not a number`},
+		{"H2", "[$$-409]#,##0.00", `"4500.4 $" is not a number`},
+	} {
+		book := newQuoteWorkbook(t)
+		book.setFormat(test.cell, test.format)
+
+		_, err := f.importLines(Quotes, book.encode())
+
+		assert.ErrorContains(t, err, test.expected)
+	}
+}
+
+func TestMergedDiscountInEurosIsRefused(t *testing.T) {
+	t.Parallel()
+	book := newWorkbook(t)
+	book.addSheet(firstSheet, "Numero;Commessa;Stato;Data;IVA;Descrizione;Prezzo;Sconto €",
+		[]any{9, "P-2026-01", "Inviato", "06/05/2026", 0.1, "Progetto", 500, 50},
+		[]any{nil, nil, nil, nil, nil, "Rilievo", 200})
+	require.NoError(t, book.MergeCell(firstSheet, "H2", "H3"))
+
+	assert.Equal(t, []string{"merged_price Sconto €"}, newExampleFixture(t).listErrorCodes(Quotes, book.encode()))
+}
