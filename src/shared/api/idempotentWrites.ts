@@ -5,9 +5,10 @@ import {
   type UseMutationResult,
 } from '@tanstack/react-query';
 import type { ApiClient } from './ApiClient';
-import { hasErrorCode } from './ApiError';
+import { hasErrorCode, ignoreNotFoundError } from './ApiError';
 import { useApi } from './contexts';
 import { invalidateEntities, type Entity } from './invalidation';
+import type { PathFor } from './types';
 
 const MAX_RETRY_COUNT = 2;
 
@@ -67,6 +68,18 @@ export type SaveMutation<Result, Input> = UseMutationResult<
 >;
 /** Takes the record's ID. */
 export type DeleteMutation = UseMutationResult<void, Error, string>;
+
+/** Also succeeds if the record is already gone. */
+export function useDeleteMutation(
+  path: Extract<PathFor<'delete'>, `${string}/{id}`>,
+  invalidates: Entity[],
+): DeleteMutation {
+  return useIdempotentMutation({
+    invalidates,
+    request: (api, id) =>
+      api.delete(path, { path: { id } }).catch(ignoreNotFoundError),
+  });
+}
 
 /** Creates a record, or updates it if it exists. */
 export async function saveRecord<Result>(

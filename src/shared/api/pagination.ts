@@ -61,8 +61,10 @@ export function usePagedQuery<ResponsePage extends Page<unknown>>({
   });
 }
 
+/** Stops before the last page once `isSufficient` accepts the items so far. */
 export async function fetchAllPages<Item>(
   fetchPage: (cursor: string | undefined) => Promise<Page<Item>>,
+  isSufficient?: (items: Item[]) => boolean,
 ): Promise<Item[]> {
   const items: Item[] = [];
   let cursor: string | undefined;
@@ -70,7 +72,7 @@ export async function fetchAllPages<Item>(
     const page = await fetchPage(cursor);
     items.push(...page.items);
     cursor = page.nextCursor ?? undefined;
-  } while (cursor);
+  } while (cursor && !isSufficient?.(items));
   return items;
 }
 

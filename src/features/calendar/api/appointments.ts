@@ -1,10 +1,10 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import {
   fetchAllPages,
-  ignoreNotFoundError,
   MAX_PAGE_SIZE,
   saveRecord,
   useApiQuery,
+  useDeleteMutation,
   useIdempotentMutation,
   type DeleteMutation,
   type SaveMutation,
@@ -39,20 +39,17 @@ export function useUpcomingAppointments(
   return useApiQuery({
     queryKey: ['appointments', 'upcoming'],
     invalidatedBy: ['appointment'],
-    async request(api, signal) {
+    request(api, signal) {
       const now = new Date();
       const filter = { from: now.toISOString(), hasReminder: true };
-      const appointments: Appointment[] = [];
-      let cursor: string | undefined;
-      do {
-        const page = await api.get('/appointments', {
-          query: { ...filter, cursor, limit: MAX_PAGE_SIZE },
-          signal,
-        });
-        appointments.push(...page.items);
-        cursor = page.nextCursor ?? undefined;
-      } while (cursor && !isSufficient(appointments, now));
-      return appointments;
+      return fetchAllPages(
+        cursor =>
+          api.get('/appointments', {
+            query: { ...filter, cursor, limit: MAX_PAGE_SIZE },
+            signal,
+          }),
+        appointments => isSufficient(appointments, now),
+      );
     },
   });
 }
@@ -90,11 +87,5 @@ export function useSaveAppointment(): SaveMutation<
 }
 
 export function useDeleteAppointment(): DeleteMutation {
-  return useIdempotentMutation({
-    invalidates: ['appointment'],
-    request: (api, id) =>
-      api
-        .delete('/appointments/{id}', { path: { id } })
-        .catch(ignoreNotFoundError),
-  });
+  return useDeleteMutation('/appointments/{id}', ['appointment']);
 }

@@ -6,10 +6,10 @@ import {
 import {
   createCacheKey,
   fetchAllPages,
-  ignoreNotFoundError,
   MAX_PAGE_SIZE,
   saveRecord,
   useApiQuery,
+  useDeleteMutation,
   useIdempotentMutation,
   type CacheKey,
   type DeleteMutation,
@@ -81,9 +81,5 @@ export function useSaveFolder(): UseMutationResult<
 }
 
 export function useDeleteFolder(): DeleteMutation {
-  return useIdempotentMutation({
-    invalidates: ['folder', 'file'],
-    request: (api, id) =>
-      api.delete('/folders/{id}', { path: { id } }).catch(ignoreNotFoundError),
-  });
+  return useDeleteMutation('/folders/{id}', ['folder', 'file']);
 }

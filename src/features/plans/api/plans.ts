@@ -1,10 +1,10 @@
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import {
   fetchAllPages,
-  ignoreNotFoundError,
   MAX_PAGE_SIZE,
   saveRecord,
   useApiQuery,
+  useDeleteMutation,
   useIdempotentMutation,
   usePagedQuery,
   type ApiClient,
@@ -106,11 +106,7 @@ export function useUpdatePlan(
 }
 
 export function useDeletePlan(): DeleteMutation {
-  return useIdempotentMutation({
-    invalidates: ['plan'],
-    request: (api, id) =>
-      api.delete('/plans/{id}', { path: { id } }).catch(ignoreNotFoundError),
-  });
+  return useDeleteMutation('/plans/{id}', ['plan']);
 }
 
 /** Lists the project's documents or photos, as candidates for a plan. */

@@ -7,10 +7,10 @@ import {
 } from '@tanstack/react-query';
 import {
   createCacheKey,
-  ignoreNotFoundError,
   MAX_PAGE_SIZE,
   saveRecord,
   useApiQuery,
+  useDeleteMutation,
   useIdempotentMutation,
   usePagedQuery,
   type CacheKey,
@@ -85,13 +85,7 @@ export function useSaveReminder(): SaveMutation<
 }
 
 export function useDeleteReminder(): DeleteMutation {
-  return useIdempotentMutation({
-    invalidates: ['reminder'],
-    request: (api, id) =>
-      api
-        .delete('/reminders/{id}', { path: { id } })
-        .catch(ignoreNotFoundError),
-  });
+  return useDeleteMutation('/reminders/{id}', ['reminder']);
 }
 
 /** Completes an open reminder or reopens a done one, and removes it from the list that held it. */
