@@ -4,7 +4,7 @@ import { z } from 'zod';
 /** The limits of `PasswordChange.newPassword` in the API contract. */
 export const PASSWORD_LIMITS = { minLength: 10, maxBytes: 72 };
 
-export interface PasswordForm {
+interface PasswordForm {
   currentPassword: string;
   newPassword: string;
   confirmation: string;

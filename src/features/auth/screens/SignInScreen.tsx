@@ -1,20 +1,19 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import type { ReactElement } from 'react';
-import { Controller, useForm } from 'react-hook-form';
+import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { z } from 'zod';
 import { useDevice } from '../../../shared/device';
+import { FormTextField } from '../../../shared/forms/FormTextField';
 import { spacing } from '../../../shared/theme';
 import {
   Button,
   InlineMessage,
   Logo,
-  PasswordField,
   Screen,
   ScrollContent,
   Text,
-  TextField,
 } from '../../../shared/ui';
 import { AlternativeDivider } from '../components/AlternativeDivider';
 import { MAX_EMAIL_LENGTH, MAX_PASSWORD_LENGTH } from '../credentialLimits';
@@ -52,43 +51,30 @@ export function SignInScreen(): ReactElement {
           </Text>
           <Text color="textMuted">{t('auth.tagline')}</Text>
         </View>
-        <Controller
+        <FormTextField
           control={control}
           name="email"
-          render={({ field, fieldState }) => (
-            <TextField
-              ref={field.ref}
-              label={t('auth.email')}
-              value={field.value}
-              onChangeText={field.onChange}
-              error={fieldState.error && t('auth.emailRequired')}
-              inputMode="email"
-              maxLength={MAX_EMAIL_LENGTH}
-              autoComplete="username"
-              autoCapitalize="none"
-              autoCorrect={false}
-              returnKeyType="next"
-              submitBehavior="submit"
-              onSubmitEditing={() => setFocus('password')}
-            />
-          )}
+          label={t('auth.email')}
+          invalidMessage={t('auth.emailRequired')}
+          inputMode="email"
+          maxLength={MAX_EMAIL_LENGTH}
+          autoComplete="username"
+          autoCapitalize="none"
+          autoCorrect={false}
+          returnKeyType="next"
+          submitBehavior="submit"
+          onSubmitEditing={() => setFocus('password')}
         />
-        <Controller
+        <FormTextField
           control={control}
           name="password"
-          render={({ field, fieldState }) => (
-            <PasswordField
-              ref={field.ref}
-              label={t('auth.password')}
-              value={field.value}
-              onChangeText={field.onChange}
-              error={fieldState.error && t('auth.passwordRequired')}
-              autoComplete="current-password"
-              maxLength={MAX_PASSWORD_LENGTH}
-              returnKeyType="go"
-              onSubmitEditing={() => submit()}
-            />
-          )}
+          isPassword
+          label={t('auth.password')}
+          invalidMessage={t('auth.passwordRequired')}
+          autoComplete="current-password"
+          maxLength={MAX_PASSWORD_LENGTH}
+          returnKeyType="go"
+          onSubmitEditing={() => submit()}
         />
         {errorMessage ? <InlineMessage message={errorMessage} /> : null}
         <Button

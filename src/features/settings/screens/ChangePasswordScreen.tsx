@@ -1,18 +1,18 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import type { ComponentProps, ReactElement } from 'react';
-import { useController, useForm, type Control } from 'react-hook-form';
+import type { ReactElement } from 'react';
+import { useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import {
   getErrorMessage,
   hasErrorCode,
   isWriteUnconfirmed,
 } from '../../../shared/api';
+import { FormTextField } from '../../../shared/forms/FormTextField';
 import { useToastAfterClose } from '../../../shared/forms/useToastAfterClose';
 import { useLeaveConfirmation } from '../../../shared/navigation/useLeaveConfirmation';
 import {
   Button,
   InlineMessage,
-  PasswordField,
   Screen,
   ScrollContent,
   Text,
@@ -20,38 +20,10 @@ import {
 } from '../../../shared/ui';
 import { useChangePassword } from '../../auth/api/password';
 import { MAX_PASSWORD_LENGTH } from '../../auth/credentialLimits';
-import {
-  createPasswordSchema,
-  PASSWORD_LIMITS,
-  type PasswordForm,
-} from '../passwordForm';
+import { createPasswordSchema, PASSWORD_LIMITS } from '../passwordForm';
 
 // Tells iOS which passwords it may suggest.
 const PASSWORD_RULES = `minlength: ${PASSWORD_LIMITS.minLength}; maxlength: ${PASSWORD_LIMITS.maxBytes};`;
-
-interface FormFieldProps extends ComponentProps<typeof PasswordField> {
-  control: Control<PasswordForm>;
-  name: keyof PasswordForm;
-}
-
-function FormField({
-  control,
-  name,
-  ...fieldProps
-}: FormFieldProps): ReactElement {
-  const { field, fieldState } = useController({ control, name });
-  return (
-    <PasswordField
-      ref={field.ref}
-      value={field.value}
-      onChangeText={field.onChange}
-      error={fieldState.error?.message}
-      returnKeyType="next"
-      submitBehavior="submit"
-      {...fieldProps}
-    />
-  );
-}
 
 export function ChangePasswordScreen(): ReactElement {
   const { t } = useTranslation();
@@ -91,6 +63,12 @@ export function ChangePasswordScreen(): ReactElement {
     }
   });
 
+  const fieldProps = {
+    control,
+    isPassword: true,
+    returnKeyType: 'next',
+    submitBehavior: 'submit',
+  } as const;
   return (
     <Screen
       title={t('settings.password.title')}
@@ -108,16 +86,16 @@ export function ChangePasswordScreen(): ReactElement {
       }
     >
       <ScrollContent>
-        <FormField
-          control={control}
+        <FormTextField
+          {...fieldProps}
           name="currentPassword"
           label={t('settings.password.current')}
           autoComplete="current-password"
           maxLength={MAX_PASSWORD_LENGTH}
           onSubmitEditing={() => setFocus('newPassword')}
         />
-        <FormField
-          control={control}
+        <FormTextField
+          {...fieldProps}
           name="newPassword"
           label={t('settings.password.new')}
           hint={t('settings.password.newHint', PASSWORD_LIMITS)}
@@ -125,8 +103,8 @@ export function ChangePasswordScreen(): ReactElement {
           passwordRules={PASSWORD_RULES}
           onSubmitEditing={() => setFocus('confirmation')}
         />
-        <FormField
-          control={control}
+        <FormTextField
+          {...fieldProps}
           name="confirmation"
           label={t('settings.password.confirmation')}
           autoComplete="new-password"
