@@ -1,12 +1,11 @@
 import {
   createContext,
   useContext,
-  useEffect,
-  useState,
   type ReactElement,
   type ReactNode,
 } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useExpiringState } from '../useExpiringState';
 
 const DOUBLE_TAP_INTERVAL_MS = 400;
 const DOUBLE_TAP_RADIUS = 32;
@@ -39,16 +38,9 @@ export function DoubleTapProvider({
 }: {
   children: ReactNode;
 }): ReactElement {
-  const [recentTap, setRecentTap] = useState<Tap>();
-  useEffect(() => {
-    if (recentTap) {
-      const timer = setTimeout(
-        () => setRecentTap(undefined),
-        DOUBLE_TAP_INTERVAL_MS,
-      );
-      return () => clearTimeout(timer);
-    }
-  }, [recentTap]);
+  const [recentTap, setRecentTap] = useExpiringState<Tap>(
+    () => DOUBLE_TAP_INTERVAL_MS,
+  );
   return (
     <RecordTapContext value={setRecentTap}>
       <RecentTapContext value={recentTap}>

@@ -9,6 +9,7 @@ import { AccessibilityInfo, Animated } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { createRequiredContext } from '../createRequiredContext';
 import { createStylesHook, radii, spacing, TAB_BAR_HEIGHT } from '../theme';
+import { useExpiringState } from '../useExpiringState';
 import { FLOATING_BUTTON_CLEARANCE } from './FloatingButton';
 import { Text } from './Text';
 import { TextButton } from './TextButton';
@@ -88,20 +89,16 @@ export function ToastProvider({
   children: ReactNode;
 }): ReactElement {
   // An object, so that repeating a message restarts the timer.
-  const [toast, setToast] = useState<ToastContent>();
-  const showToast = useCallback((message: string, action?: ToastAction) => {
-    AccessibilityInfo.announceForAccessibility(message);
-    setToast({ message, action });
-  }, []);
-  useEffect(() => {
-    if (toast) {
-      const timer = setTimeout(
-        () => setToast(undefined),
-        toast.action ? ACTION_TOAST_DURATION_MS : TOAST_DURATION_MS,
-      );
-      return () => clearTimeout(timer);
-    }
-  }, [toast]);
+  const [toast, setToast] = useExpiringState<ToastContent>(({ action }) =>
+    action ? ACTION_TOAST_DURATION_MS : TOAST_DURATION_MS,
+  );
+  const showToast = useCallback(
+    (message: string, action?: ToastAction) => {
+      AccessibilityInfo.announceForAccessibility(message);
+      setToast({ message, action });
+    },
+    [setToast],
+  );
   return (
     <ToastContext value={showToast}>
       {children}

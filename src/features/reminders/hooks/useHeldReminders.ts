@@ -1,5 +1,5 @@
-import { useEffect, useState } from 'react';
 import type { Schemas } from '../../../shared/api';
+import { useExpiringState } from '../../../shared/useExpiringState';
 
 type Reminder = Schemas['Reminder'];
 
@@ -16,16 +16,9 @@ interface HeldReminders {
 export function useHeldReminders(
   currentReminders: Reminder[] | undefined,
 ): HeldReminders {
-  const [heldReminders, setHeldReminders] = useState<Reminder[]>();
-  useEffect(() => {
-    if (heldReminders) {
-      const timer = setTimeout(
-        () => setHeldReminders(undefined),
-        HOLD_DURATION_MS,
-      );
-      return () => clearTimeout(timer);
-    }
-  }, [heldReminders]);
+  const [heldReminders, setHeldReminders] = useExpiringState<Reminder[]>(
+    () => HOLD_DURATION_MS,
+  );
   const reminders = heldReminders ?? currentReminders;
   return {
     reminders,
