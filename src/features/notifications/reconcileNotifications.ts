@@ -1,25 +1,16 @@
-import pLimit, { type LimitFunction } from 'p-limit';
+import pLimit from 'p-limit';
 import type { Notifier } from '../../shared/device/calendar';
 import { findObsoleteIds, type PlannedNotification } from './planNotifications';
 
-const limitByNotifier = new WeakMap<Notifier, LimitFunction>();
-
-/** Runs tasks one at a time, so that an earlier plan cannot overwrite a later one or a sign-out. */
-function enqueueTask(
-  notifier: Notifier,
-  task: () => Promise<void>,
-): Promise<void> {
-  const runSerially = limitByNotifier.get(notifier) ?? pLimit(1);
-  limitByNotifier.set(notifier, runSerially);
-  return runSerially(task).catch(console.warn);
-}
+// An earlier plan must not overwrite a later one or a sign-out.
+const runSerially = pLimit(1);
 
 /** Makes the system's schedule match `plan`. */
 export function reconcileNotifications(
   notifier: Notifier,
   plan: PlannedNotification[],
 ): Promise<void> {
-  return enqueueTask(notifier, async () => {
+  return runSerially(async () => {
     const scheduledIds = await notifier.listScheduledIds();
     for (const id of findObsoleteIds(scheduledIds, plan, new Date())) {
       await notifier.cancel(id);
@@ -28,10 +19,10 @@ export function reconcileNotifications(
       // One that became due meanwhile is rejected, which must not stop the others.
       await notifier.schedule(id, at, title, body).catch(console.warn);
     }
-  });
+  }).catch(console.warn);
 }
 
 /** Removes every scheduled and shown notification, for sign-out. */
 export function clearNotifications(notifier: Notifier): Promise<void> {
-  return enqueueTask(notifier, () => notifier.cancelAll());
+  return runSerially(() => notifier.cancelAll()).catch(console.warn);
 }

@@ -13,9 +13,10 @@ import {
   useConfirm,
   useToast,
 } from '../../../shared/ui';
+import { useDeletePasskey, usePasskeyList } from '../../auth/api/passkeys';
 import { useCurrentUser } from '../../auth/currentUser';
 import { getPasskeyErrorMessage } from '../../auth/passkeys/passkeyErrors';
-import { usePasskeys } from '../../auth/passkeys/usePasskeys';
+import { useDevicePasskey } from '../../auth/passkeys/useDevicePasskey';
 import { PasskeyRow } from './PasskeyRow';
 
 /** The switch for this device's passkey, and the passkeys of all the user's devices. */
@@ -25,7 +26,12 @@ export function PasskeysCard(): ReactElement | null {
   const showToast = useToast();
   const isSupported = useDevice().passkeyAuthenticator.isSupported();
   const { passkeyEnabled } = useCurrentUser();
-  const { query, devicePasskey, registration, removal } = usePasskeys();
+  const query = usePasskeyList();
+  const removal = useDeletePasskey();
+  const { credentialId, registration } = useDevicePasskey();
+  const devicePasskey = query.data?.find(
+    passkey => passkey.credentialId === credentialId,
+  );
   const [errorMessage, setErrorMessage] = useState<string>();
   const isBusy = registration.isPending || removal.isPending;
 
