@@ -1,5 +1,10 @@
 import { getItemResult } from '../../src/features/uploads/groupRules';
-import { createPhotos, setUpQueueEnvironment, waitUntil } from './queueHarness';
+import {
+  createPhotos,
+  freezeClock,
+  setUpQueueEnvironment,
+  waitUntil,
+} from './queueHarness';
 
 const environment = setUpQueueEnvironment();
 const { insertDestination, launchQueue, listServerFiles, blockUploads } =
@@ -97,6 +102,46 @@ describe('a folder that is deleted after 3 of 8 photos', () => {
     await app.waitUntilFinished();
 
     expect(await listServerFiles()).toEqual([]);
+  });
+});
+
+describe('a folder that is deleted after the response to a confirmation was lost', () => {
+  async function deleteFolderAfterLostResponse() {
+    const { server } = environment;
+    const first = await insertDestination();
+    await server.addFault({
+      method: 'POST',
+      pathPrefix: '/files',
+      action: 'drop_response',
+    });
+    const unblockUploads = blockUploads(1);
+    const app = await launchQueue();
+    freezeClock();
+    const groupId = await app.queuePhotos(first, createPhotos(2));
+    await waitUntil(() => app.getItems().some(item => item.attempts === 1));
+    await server.query('DELETE FROM folders');
+    unblockUploads();
+    await waitUntil(
+      () =>
+        app.countItems('pending') === 0 && !app.getGroups()[0]!.needsCompletion,
+    );
+    return { app, groupId };
+  }
+
+  test('reports that photo as trashed', async () => {
+    const { app } = await deleteFolderAfterLostResponse();
+
+    expect(listResults(app)).toEqual(['folder_deleted', 'trashed']);
+  });
+
+  test('files both photos after one change of destination', async () => {
+    const { app, groupId } = await deleteFolderAfterLostResponse();
+    const second = await insertDestination('Casale San Luca');
+
+    await app.queue.changeDestination(groupId, second);
+    await app.waitUntilFinished();
+
+    expect(listResults(app)).toEqual(['saved', 'saved']);
   });
 });
 

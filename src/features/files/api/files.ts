@@ -10,6 +10,10 @@ import {
   type CacheKey,
   type Schemas,
 } from '../../../shared/api';
+import { sendInBatches } from './batches';
+
+// Keeps the request line under the 8 kB that reverse proxies allow by default.
+const IDS_PER_REQUEST = 100;
 
 export type FileFilter = {
   projectId?: string;
@@ -41,6 +45,22 @@ export function fetchAllFiles(
   filter: FileFilter,
 ): Promise<Schemas['FileItem'][]> {
   return fetchAllPages(cursor => fetchFilePage(api, filter, cursor));
+}
+
+/** Returns those of the files with `ids` that the user can see, within `scope` if it is given. */
+export async function fetchFilesById(
+  api: ApiClient,
+  ids: string[],
+  signal: AbortSignal,
+  scope?: FileScope,
+): Promise<Schemas['FileItem'][]> {
+  const pages = await sendInBatches(ids, IDS_PER_REQUEST, id =>
+    api.get('/files', {
+      query: { ...scope, id, limit: IDS_PER_REQUEST },
+      signal,
+    }),
+  );
+  return pages.flatMap(page => page.items);
 }
 
 export function getFileKey(id: string): CacheKey<Schemas['FileItem']> {

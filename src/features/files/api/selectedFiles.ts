@@ -1,12 +1,8 @@
 import { useId, useMemo } from 'react';
-import { MAX_PAGE_SIZE, useApiQuery, type Schemas } from '../../../shared/api';
-import { sendInBatches } from './batches';
-import type { FileScope } from './files';
+import { useApiQuery, type Schemas } from '../../../shared/api';
+import { fetchFilesById, type FileScope } from './files';
 
 type FileItem = Schemas['FileItem'];
-
-// Keeps the request line under the 8 kB that reverse proxies allow by default.
-const IDS_PER_REQUEST = 100;
 
 /**
  * Returns the current state of `selectedFiles`, without those that have left `scope`. They can be on pages
@@ -23,17 +19,10 @@ export function useSelectedFiles(
     gcTime: 0,
     async request(api, signal) {
       const ids = selectedFiles?.map(file => file.id) ?? [];
-      const pages = await sendInBatches(ids, IDS_PER_REQUEST, id =>
-        api.get('/files', {
-          query: { ...scope, id, limit: MAX_PAGE_SIZE },
-          signal,
-        }),
-      );
+      const files = await fetchFilesById(api, ids, signal, scope);
       return new Map<string, FileItem | undefined>([
         ...ids.map(id => [id, undefined] as const),
-        ...pages
-          .flatMap(page => page.items)
-          .map(file => [file.id, file] as const),
+        ...files.map(file => [file.id, file] as const),
       ]);
     },
   });

@@ -4,6 +4,7 @@ import {
   MAX_PAGE_SIZE,
   type Schemas,
 } from '../../../shared/api';
+import { fetchFilesById } from '../../files/api/files';
 import { hasItemError, listServerFiles } from '../groupRules';
 import type { ServerFile, UploadGroup } from '../model';
 import { toItemError } from '../uploadErrors';
@@ -14,27 +15,38 @@ import { toServerFile } from './uploadProtocol';
 
 // These functions follow what happens to a group's folder and files after their upload.
 
-async function listTrashedFileIds(
+/** Returns the files of one upload group that are in a project's trash, or none if the project is hidden. */
+export async function fetchTrashedFiles(
   { api, store }: QueueServices,
+  filter: { projectId: string; uploadGroupId: string },
+): Promise<Schemas['TrashedFile'][]> {
+  const page = await api
+    .get('/trash', {
+      query: { ...filter, limit: MAX_PAGE_SIZE },
+      signal: store.signal,
+    })
+    .catch(ignoreNotFoundError);
+  return page?.items ?? [];
+}
+
+async function listTrashedFileIds(
+  services: QueueServices,
   group: UploadGroup,
   missingFiles: ServerFile[],
 ): Promise<string[]> {
-  const queries = missingFiles.map(file => ({
+  const filters = missingFiles.map(file => ({
     projectId: file.projectId ?? group.destination.projectId,
     uploadGroupId: file.uploadGroupId ?? group.id,
-    limit: MAX_PAGE_SIZE,
   }));
-  const queriesByJson = new Map(
-    queries.map(query => [JSON.stringify(query), query]),
+  const filtersByJson = new Map(
+    filters.map(filter => [JSON.stringify(filter), filter]),
   );
-  const pages = await Promise.all(
-    [...queriesByJson.values()].map(query =>
-      api
-        .get('/trash', { query, signal: store.signal })
-        .catch(ignoreNotFoundError),
+  const fileLists = await Promise.all(
+    [...filtersByJson.values()].map(filter =>
+      fetchTrashedFiles(services, filter),
     ),
   );
-  return pages.flatMap(page => page?.items.map(file => file.id) ?? []);
+  return fileLists.flat().map(file => file.id);
 }
 
 /** Records which of the group's uploaded files have since been moved, trashed or hidden. */
@@ -48,10 +60,11 @@ export async function locateFiles(
   if (!group || serverFiles.length === 0) {
     return;
   }
-  const { items: visibleFiles } = await api.get('/files', {
-    query: { id: serverFiles.map(file => file.fileId), limit: MAX_PAGE_SIZE },
-    signal: store.signal,
-  });
+  const visibleFiles = await fetchFilesById(
+    api,
+    serverFiles.map(file => file.fileId),
+    store.signal,
+  );
   const trashedFileIds = await listTrashedFileIds(
     services,
     group,

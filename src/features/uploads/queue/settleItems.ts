@@ -1,8 +1,9 @@
-import { listRunnableItems } from '../groupRules';
-import type { UploadGroup, UploadItem } from '../model';
+import { hasItemError, listRunnableItems } from '../groupRules';
+import type { ServerFile, UploadGroup, UploadItem } from '../model';
 import { uploadActions } from '../uploadsSlice';
 import { findGroup } from '../uploadsState';
 import type { QueueServices } from './QueueServices';
+import { fetchTrashedFiles } from './serverFiles';
 import { cancelUpload, findUploadedFile, toServerFile } from './uploadProtocol';
 
 async function settleDiscardedItem(
@@ -27,26 +28,55 @@ async function settleDiscardedItem(
   );
 }
 
+/** Returns the file that the item's declared upload created, also if it was trashed with the group's folder. */
+async function findServerFile(
+  services: QueueServices,
+  group: UploadGroup,
+  item: UploadItem,
+): Promise<ServerFile | undefined> {
+  const { api, store } = services;
+  const { destination } = group;
+  const declared = item.declared!;
+  const file = await findUploadedFile(api, declared, store.signal);
+  if (file || !hasItemError(group, 'folder_not_found', 'folder_deleted')) {
+    return file && toServerFile(file, destination);
+  }
+  const trashedFiles = await fetchTrashedFiles(services, {
+    projectId: destination.projectId,
+    uploadGroupId: declared.groupId ?? group.id,
+  });
+  const trashedFile = trashedFiles.find(
+    ({ storageKey }) => storageKey === declared.storageKey,
+  );
+  return (
+    trashedFile && {
+      ...toServerFile(trashedFile, destination),
+      status: 'trashed',
+    }
+  );
+}
+
 /** The upload is not cancelled, because the user may still resume it. */
 async function settleUnsentItem(
-  { api, store }: QueueServices,
+  services: QueueServices,
   group: UploadGroup,
   item: UploadItem,
 ): Promise<void> {
-  const file = await findUploadedFile(api, item.declared!, store.signal);
+  const { store } = services;
+  const serverFile = await findServerFile(services, group, item);
   const currentGroup = findGroup(store.getState(), group.id);
   // An item that was resumed or moved meanwhile belongs to its next attempt.
   const isStopped =
     currentGroup?.items.includes(item) &&
     listRunnableItems(currentGroup).length === 0;
-  if (file && isStopped) {
+  if (serverFile && isStopped) {
     store
       .commit(
         uploadActions.itemSettled({
           groupId: group.id,
           itemId: item.id,
           wasConfirmed: true,
-          serverFile: toServerFile(file, group.destination),
+          serverFile,
         }),
       )
       .then(() => store.directory.removeItemFiles(item))
