@@ -3,7 +3,7 @@ import type { PickedDocument } from '../../src/shared/device/capture';
 import { pressButton } from '../support/appActions';
 import { insertFile } from '../support/fileRecords';
 import { setUpTestEnvironment } from '../support/renderApp';
-import { launchCapture, waitForFiles } from './support';
+import { launchCapture, pickPhotos, waitForFiles } from './support';
 
 const environment = setUpTestEnvironment();
 
@@ -70,6 +70,18 @@ test('offline, a document is queued with a warning that names are unchecked', as
   await pressUpload();
 
   expect(await screen.findByText(/waiting for a connection/)).toBeOnTheScreen();
+});
+
+test('a reconnection does not interrupt the review with the unsent photos', async () => {
+  const { device } = environment;
+  await launchCapture(environment);
+  await pickPhotos(device, 1);
+  await pickDocuments(createDocument('Pianta.dwg'));
+  await act(async () => device.connectivity.setConnected(false));
+
+  await act(async () => device.connectivity.setConnected(true));
+
+  expect(screen.queryByRole('button', { name: 'Later' })).toBeNull();
 });
 
 test('leaving the review removes the temporary copy', async () => {

@@ -13,6 +13,7 @@ const CAPTURE_ROUTE_NAMES = [
   'PhotoCamera',
   'PhotoMarkup',
   'ScanReview',
+  'DocumentReview',
   'ChangeDestination',
 ];
 

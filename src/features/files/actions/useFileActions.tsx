@@ -64,7 +64,12 @@ export function useFileActions(
     onUpdated?.();
   }
 
-  function renderSheet(name: SheetName, editedFiles: FileItem[]): ReactNode {
+  function renderSheet(name: SheetName, initialFiles: FileItem[]): ReactNode {
+    // A colleague can remove a file while the sheet is open. None is left during its closing animation.
+    const fileIds = new Set(files.map(file => file.id));
+    const remainingFiles = initialFiles.filter(({ id }) => fileIds.has(id));
+    const editedFiles =
+      remainingFiles.length > 0 ? remainingFiles : initialFiles;
     switch (name) {
       case 'caption':
         return (

@@ -1,6 +1,10 @@
 import { useQueryClient, type UseMutationResult } from '@tanstack/react-query';
 import pLimit from 'p-limit';
-import { useIdempotentMutation, type Schemas } from '../../../shared/api';
+import {
+  ignoreNotFoundError,
+  useIdempotentMutation,
+  type Schemas,
+} from '../../../shared/api';
 import { sendInBatches } from './batches';
 import { getFileKey } from './files';
 
@@ -9,7 +13,7 @@ type FileItem = Schemas['FileItem'];
 const MAX_BATCH_SIZE = 200;
 const PARALLEL_UPDATE_COUNT = 6;
 
-/** Renames, captions or marks up files. */
+/** Renames, captions or marks up files, and returns them. It skips those that were deleted or hidden, and fails if all were. */
 export function useUpdateFiles(): UseMutationResult<
   FileItem[],
   Error,
@@ -18,13 +22,24 @@ export function useUpdateFiles(): UseMutationResult<
   const queryClient = useQueryClient();
   return useIdempotentMutation({
     invalidates: ['file'],
-    request(api, updates) {
+    async request(api, updates) {
       const limit = pLimit(PARALLEL_UPDATE_COUNT);
-      return limit
+      let missingCount = 0;
+      function skipMissingFile(error: unknown): FileItem[] {
+        ignoreNotFoundError(error);
+        if (++missingCount === updates.length) {
+          throw error;
+        }
+        return [];
+      }
+      const results = await limit
         .map(updates, ({ id, update }) =>
-          api.patch('/files/{id}', { path: { id }, body: update }),
+          api
+            .patch('/files/{id}', { path: { id }, body: update })
+            .catch(skipMissingFile),
         )
         .finally(limit.clearQueue);
+      return results.flat();
     },
     onSuccess: files =>
       files.forEach(file =>

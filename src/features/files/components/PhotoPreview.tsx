@@ -1,5 +1,5 @@
 import { CommonActions, useNavigation } from '@react-navigation/native';
-import { useState, type ReactElement } from 'react';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
@@ -28,6 +28,10 @@ export function PhotoPreview({
   const dispatch = useScreenDispatch();
   const { previous, next } = useAdjacentPhotos(photo, order);
   const [pageIndex, setPageIndex] = useState(0);
+  const shownPhotoId = useRef(photo.id);
+  useEffect(() => {
+    shownPhotoId.current = photo.id;
+  }, [photo.id]);
 
   function showAdjacentPhoto(direction: Direction): void {
     const adjacentPhoto = direction === 1 ? next : previous;
@@ -38,6 +42,10 @@ export function PhotoPreview({
   }
 
   function leaveRemovedPhoto(): void {
+    if (shownPhotoId.current !== photo.id) {
+      // The user swiped on while the request was in progress.
+      return;
+    }
     if (next || previous) {
       showAdjacentPhoto(next ? 1 : -1);
     } else {

@@ -1,4 +1,4 @@
-import { useEffect, useMemo } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import type { Schemas } from '../../../shared/api';
 import type { StackParamList } from '../../../shared/navigation/routes';
 import { useFileList } from '../api/fileList';
@@ -44,7 +44,14 @@ export function useAdjacentPhotos(
     [files],
   );
   const index = photos.findIndex(({ id }) => id === photo.id);
-  const needsPage = index < 0 || index >= photos.length - PREFETCH_PHOTO_COUNT;
+  const [listedPhotoId, setListedPhotoId] = useState<string>();
+  if (index >= 0 && listedPhotoId !== photo.id) {
+    setListedPhotoId(photo.id);
+  }
+  // After a new name or caption, the photo may match the search on none of its pages.
+  const hasLeftSearch = Boolean(order.search) && listedPhotoId === photo.id;
+  const needsPage =
+    index < 0 ? !hasLeftSearch : index >= photos.length - PREFETCH_PHOTO_COUNT;
   useEffect(() => {
     if (needsPage) {
       requestNextPage();

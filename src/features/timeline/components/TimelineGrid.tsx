@@ -55,8 +55,10 @@ export function TimelineGrid({
   function handleVisibleItems(visibleItems: FolderItem[]): void {
     setVisibleItems(visibleItems);
     const firstRow = visibleItems.find(item => item.type === 'photos');
-    if (firstRow) {
-      setVisibleMonth(getMonth(getFileDay(firstRow.photos[0]!)));
+    const month = firstRow && getMonth(getFileDay(firstRow.photos[0]!));
+    // A change of state renders every mounted row again.
+    if (month && month !== currentMonth) {
+      setVisibleMonth(month);
     }
   }
 
