@@ -103,6 +103,7 @@ var (
 		`write "Escl. art. 15" for an advanced expense, or split the quote`)
 	errFeeOutsideVAT        = defineError("fee_outside_vat", "contradicts art. 15 in the VAT cell, which marks an expense: correct one of them")
 	errTaxedExpense         = defineError("taxed_expense", `cites art. 15, but the row charges VAT: write "Escl. art. 15" in its VAT cell or, for a fee, Onorario in a column "Tipo voce"`)
+	errTaxLine              = defineError("tax_line", `names a tax, but would be added up as a fee: delete the row, or call it "IVA 22%" or "Ritenuta 20%" and give it no quantity`)
 	errGrossLine            = defineError("gross_line", "says that the price includes VAT, which would be added again: give the price without VAT, and delete that remark")
 	errPositiveDiscount     = defineError("positive_discount", "is a deduction, but its amount would be added: make the price negative, or reword the description")
 	errTooManyLines         = defineError("too_many_lines", "has more than {limit} lines: split the quote")

@@ -21,6 +21,8 @@ type header struct {
 	// columnIndexes holds the indexes of the cells that name each column.
 	columnIndexes  map[*column][]int
 	skippedIndexes []int
+	// labels holds the parsed header of each column.
+	labels map[*column]headerLabel
 	// faults holds the errors that apply if this row is chosen as the header.
 	faults Errors
 }
@@ -51,7 +53,7 @@ func newHeaderMatcher(format Format, fieldsByHeader map[string]string) (headerMa
 
 // matchRow reads cells as a header. Overrides come first, then aliases, then weak aliases.
 func (m headerMatcher) matchRow(rowNumber int, cells []string) header {
-	result := header{rowNumber: rowNumber, cells: cells, columnIndexes: map[*column][]int{}}
+	result := header{rowNumber: rowNumber, cells: cells, columnIndexes: map[*column][]int{}, labels: map[*column]headerLabel{}}
 	unknownLabels := map[int]headerLabel{}
 	for index, cell := range cells {
 		target, isOverridden := m.overrides[normalizeKey(result.getName(index))]
@@ -109,6 +111,7 @@ func (h *header) assignColumn(index int, target *column, note string) {
 	} else if target.allowsNote != nil && !target.allowsNote(note) {
 		h.faults = append(h.faults, errHeaderNote.withParameters(parameters))
 	}
+	h.labels[target] = parseHeaderLabel(h.getName(index))
 	h.columnIndexes[target] = append(h.columnIndexes[target], index)
 }
 

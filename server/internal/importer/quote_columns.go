@@ -29,6 +29,7 @@ var (
 
 	contributionAliases = []string{
 		"cassa", "cassaprevidenza", "cassaprevidenziale", "cassaprev", "inarcassa", "cassageometri", "cipag", "contributo", "contributointegrativo", "contributocassa",
+		"contributoprevidenziale", "cnpaia",
 	}
 	withholdingAliases = []string{"ritenuta", "ritenutadacconto", "ritenutadiacconto", "ritenutaacconto", "ritacconto", "ritacc", "ra"}
 

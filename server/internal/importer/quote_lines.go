@@ -18,8 +18,10 @@ var (
 	freeNames    = []string{"omaggio", "gratuito", "gratis", "incluso", "compreso"}
 	// discountedHeader matches the header of a price from which a discount may have been taken.
 	discountedHeader = regexp.MustCompile(`(?i)scontat|nett[oi]\W*(€|euro?)?\W*$`)
-	// unitSuffix matches a unit of measure after a quantity.
-	unitSuffix = regexp.MustCompile(`(?i)^(\d[\d.,]*) ?(or[ae]|h|gg|giorn[oi]|m[qcl²³]?|km|kg|pz|cad|nr?)\.?$`)
+	// perUnitSuffix matches the unit after a price, as in "60 €/h" and "5,00 cad.".
+	perUnitSuffix = regexp.MustCompile(`(?i)(/ ?(or[ae]|h|gg?|giorno|m[qcl²³]?|km|kg|pz)|[/ ]cad(auno)?)\.?$`)
+	// quantityWithUnit matches a quantity such as "2 ore" and "n. 3", and captures its number.
+	quantityWithUnit = regexp.MustCompile(`(?i)^(?:(\d[\d.,]*) ?(?:or[ae]|h|gg|giorn[oi]|m[qcl²³]?|km|kg|pz|cad|nr?)\.?|nr?[.°] ?(\d+))$`)
 )
 
 // quoteRow is a row of a quotes file with the lines that it gives: the item and, if it has one, its discount.
@@ -72,6 +74,11 @@ func (p lineParser) readPrice(row *row, source *column) decimal.Decimal {
 		row.reject(source, errNotNumber)
 	case text == "":
 		row.reject(source, errEmptyCell)
+	case source == quoteUnitPrice && row.getCell(quoteQty) != "" && perUnitSuffix.MatchString(text):
+		price, _ := readValue(row, source, func(string) (decimal.Decimal, error) {
+			return p.money.parseAmount(perUnitSuffix.ReplaceAllString(text, ""))
+		})
+		return price
 	case !slices.Contains(freeNames, strings.ToLower(text)):
 		price, _ := p.money.readAmount(row, source)
 		return price
@@ -92,8 +99,8 @@ func (p lineParser) readQty(row *row, priceColumn *column) decimal.Decimal {
 	if isLumpSum(text) {
 		return one
 	}
-	if match := unitSuffix.FindStringSubmatch(text); match != nil {
-		qty, _ := readValue(row, quoteQty, func(string) (decimal.Decimal, error) { return p.quantities.parseAmount(match[1]) })
+	if match := quantityWithUnit.FindStringSubmatch(text); match != nil {
+		qty, _ := readValue(row, quoteQty, func(string) (decimal.Decimal, error) { return p.quantities.parseAmount(match[1] + match[2]) })
 		return qty
 	}
 	qty, _ := p.quantities.readAmount(row, quoteQty)
@@ -176,7 +183,7 @@ func mayBeDiscountedPrice(row *row) bool {
 // listDiscounts returns the different discounts that the cell can mean: a percentage, a fraction, or euros off the line or each unit.
 func (p lineParser) listDiscounts(row *row, line model.QuoteLine) []discount {
 	text := strings.TrimLeft(row.getCell(quoteDiscount), "-− ")
-	label := parseHeaderLabel(row.table.header.getColumnName(quoteDiscount))
+	label := row.table.header.labels[quoteDiscount]
 	hasPercentSign, lineAmount := strings.Contains(text, "%"), line.ComputeAmount()
 	isEuro := hasEuroUnit(text) || (label.isEuro && !label.isPercentage && !hasPercentSign)
 	var readings []discount

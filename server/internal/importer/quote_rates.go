@@ -4,6 +4,7 @@ import (
 	"regexp"
 	"slices"
 	"strings"
+	"unicode"
 
 	"github.com/shopspring/decimal"
 
@@ -46,11 +47,14 @@ func readRate(row *row, source *column) (decimal.Decimal, bool) {
 		switch {
 		case hasEuroUnit(text):
 			return decimal.Decimal{}, errUnusualRate
-		case err != nil || strings.HasSuffix(text, "%") || slices.Contains(usualPercentages[source], rate.Shift(2).String()):
+		case err != nil || strings.HasSuffix(text, "%"):
 			return rate, err
 		}
-		label := parseHeaderLabel(row.table.header.getColumnName(source))
-		if !label.isPercentage && slices.Contains(source.weakAliases, label.name) {
+		label, percentage := row.table.header.labels[source], rate.Shift(2).String()
+		mayBeAmount := !label.isPercentage && slices.Contains(source.weakAliases, label.name) && !slices.Contains(usualPercentages[source], percentage)
+		// Under "IVA (10%)", any number but 10 is an amount.
+		headerPercentage := strings.TrimFunc(label.note, unicode.IsLetter)
+		if mayBeAmount || (headerPercentage != "" && headerPercentage != percentage && !rate.IsZero()) {
 			return decimal.Decimal{}, errUnusualRate
 		}
 		return rate, nil

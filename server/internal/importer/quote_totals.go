@@ -11,6 +11,9 @@ import (
 	"squadra/server/internal/model"
 )
 
+// rateLabelEnd matches the normalized words that can follow the name of a rate, as in "IVA di legge al 22% sui compensi".
+const rateLabelEnd = `(dilegge)?(al)?(su(i|ll?|gli)?(compens[oi]|onorari[oi]?|imponibile|euro?)?)?$`
+
 var (
 	// tolerance allows for a spreadsheet that rounds at other steps.
 	tolerance = decimal.New(1, -model.CurrencyScale)
@@ -23,15 +26,15 @@ var (
 		pattern *regexp.Regexp
 		source  *column
 	}{
-		{regexp.MustCompile(`^(totale|importo)?iva(al)?$`), quoteVATAmount},
-		{regexp.MustCompile(`^(totale)?(` + strings.Join(contributionAliases, "|") + `)+(al)?$`), quoteContributionAmount},
-		{regexp.MustCompile(`^(totale)?(` + strings.Join(withholdingAliases, "|") + `)(al)?$`), quoteWithholdingAmount},
-		{regexp.MustCompile(`^((sub)?tot(al[ei]?)?|imponibile|sommano|nettoapagare|importototale)(imponibile|generale|complessivo|parziale|preventiv[oi]|offerta|documento|` +
+		{regexp.MustCompile(`^(totale|importo|piu|oltre)?iva` + rateLabelEnd), quoteVATAmount},
+		{regexp.MustCompile(`^(totale)?(` + strings.Join(contributionAliases, "|") + `)+` + rateLabelEnd), quoteContributionAmount},
+		{regexp.MustCompile(`^(totale|adedurre|meno)?(` + strings.Join(withholdingAliases, "|") + `)` + rateLabelEnd), quoteWithholdingAmount},
+		{regexp.MustCompile(`^((sub)?tot(al[ei]?)?|imponibile|sommano|nettoapagare|dapagare|importototale)(imponibile|generale|complessivo|parziale|preventiv[oi]|offerta|documento|` +
 			`onorari[oi]?|compens[oi]|prestazioni|spese|anticipazioni|netto|lordo|ivato|(con)?iva(inclusa|compresa|esclusa)?|(da|a)pagare|euro?)*$`), quoteTotal},
 	}
 	// totalPrefix matches a label that is a total's only in a row without a quantity, such as "Totale opere edili".
 	totalPrefix = regexp.MustCompile(`(?i)^(sub)?-? ?tot(ale|ali|\.)(\s|$)`)
-	totalWord   = regexp.MustCompile(`(?i)tot(ale|ali|\.)|somma|complessiv|riepilog|riport`)
+	totalWord   = regexp.MustCompile(`(?i)tot(ale|ali|\.)|somma|complessiv|riepilog|riport|importo|pagare`)
 )
 
 // findTotalColumn returns the column whose amount the row sums up, or nil for a line. A line that charges a
@@ -114,17 +117,23 @@ func containsNear(computedAmounts []decimal.Decimal, stated decimal.Decimal) boo
 }
 
 // rejectProbableTotals rejects a line that repeats the sum of those above it, and looks like a total by its description
-// or by being the first without a quantity.
-func rejectProbableTotals(rows []quoteRow) {
+// or by being the first without a quantity. The last line can also repeat their total with taxes.
+func rejectProbableTotals(imported *importedQuote) {
 	sum, qtyCount := decimal.Zero, 0
-	for index, source := range rows {
+	for index, source := range imported.rows {
 		if len(source.lines) == 0 {
 			return
 		}
 		hasQty := source.getCell(quoteQty) != ""
 		isSuspect := totalWord.MatchString(source.lines[0].Description) || (!hasQty && index > 1 && qtyCount == index && !slices.ContainsFunc(source.cells, isLumpSum))
-		if isSuspect && !sum.IsZero() && isNear(sum, source.lines[0].ComputeAmount()) {
-			source.reject(quoteDescription, errProbableTotal)
+		if isSuspect && !sum.IsZero() {
+			sums := []decimal.Decimal{sum}
+			if index == len(imported.rows)-1 {
+				sums = listMeanings(quoteTotal, computeRowTotals(imported.quote, imported.rows[:index]...))
+			}
+			if containsNear(sums, source.lines[0].ComputeAmount()) {
+				source.reject(quoteDescription, errProbableTotal)
+			}
 		}
 		for _, line := range source.lines {
 			sum = sum.Add(line.ComputeAmount())

@@ -18,6 +18,8 @@ var (
 	amountHeader = regexp.MustCompile(`(?i)\b(scont[oi]|maggiorazion|ritenut|(inar)?cassa|esen[tz]|anticipazion|art\.? ?15|(soggett[oa] a(ll.)?|regime|natura) ?iva)`)
 	// amountCell matches a cell that gives its line another currency, a percentage as the quantity, or the kind of an expense.
 	amountCell = regexp.MustCompile(`(?i)^(chf|usd|gbp|[$£%]|n1|anticipazion[ei]|spes[ae] anticipat[ae]|(escl\S* )?(ex )?art\.? ?15\b.*)$`)
+	// taxLabel matches the description of a line that holds VAT or a withholding in place of a fee.
+	taxLabel = regexp.MustCompile(`(?i)^\W*((a dedurre|meno|più|oltre) )?(i\.?v\.?a|rit|ritenuta)\b.*(%|acconto|di legge)`)
 	// deductionLabel matches the description of a line that lowers the total. "Sconto in fattura" is a tax credit, and so a subject of fees.
 	deductionLabel = regexp.MustCompile(`(?i)^(sconto|abbuono|ribasso|a dedurre|a detrarre)\b( in fattura)?`)
 )
@@ -94,6 +96,8 @@ func rejectContradictoryLines(imported *importedQuote) {
 		line := source.lines[0]
 		isTaxed := line.Kind == model.QuoteLineFee && !imported.quote.VatRate.IsZero()
 		switch deduction := deductionLabel.FindStringSubmatch(line.Description); {
+		case taxLabel.MatchString(line.Description):
+			source.reject(quoteDescription, errTaxLine)
 		case deduction != nil && deduction[2] == "" && line.ComputeAmount().IsPositive():
 			source.reject(quoteDescription, errPositiveDiscount)
 		case isTaxed && vatIncludedRemark.MatchString(line.Description):

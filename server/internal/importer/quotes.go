@@ -82,7 +82,7 @@ func applyQuotes(ctx context.Context, transaction *store.Store, table *table) ([
 	if len(table.errors) == 0 {
 		for _, imported := range quotes {
 			lines.checkAmountColumns(imported)
-			rejectProbableTotals(imported.rows)
+			rejectProbableTotals(imported)
 			rejectContradictoryLines(imported)
 		}
 		lines.checkTotalRows(quotes)
