@@ -40,7 +40,7 @@ var queryCountByRequest = map[string]int64{
 
 	"/folders?projectId={projects}":                 3,
 	"/folders/{folders}":                            2,
-	"/files?search=rilievo":                         3,
+	"/files?search=rilievo":                         2,
 	"/files?id={files}":                             2,
 	"/files/{files}/versions":                       3,
 	"/files/{files}/content?contentVersion=1":       2,

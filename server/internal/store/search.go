@@ -24,7 +24,7 @@ func whereAllWordsMatch(query *gorm.DB, search *string, matchesWord func(word st
 }
 
 // disablePlanCache makes PostgreSQL plan query for its values, as an unnamed statement. A cached plan cannot tell a
-// common word from a rare one, and normalizes it again for every row: 190 ms of 100,000 observations.
+// common word from a rare one, and normalizes it again for every row: 190 ms of 100,000 observations, 1 s of 1,000,000 files.
 func disablePlanCache(query *gorm.DB) *gorm.DB {
 	// GORM's PostgreSQL driver passes a mode that precedes the parameters on to pgx.
 	query.Statement.Vars = []any{pgx.QueryExecModeCacheDescribe}
