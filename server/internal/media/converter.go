@@ -22,6 +22,8 @@ const (
 	decodeSlotCount = 2
 	// vipsSlotCount is 1 because a single conversion can need 500 MB.
 	vipsSlotCount = 1
+	// failureKeySuffix follows the key of an output that could not be written.
+	failureKeySuffix = ".failed"
 )
 
 // Converter derives renditions and previews from stored content, and caches them by its storage key.
@@ -76,7 +78,7 @@ type conversion struct {
 
 // runConversion does nothing if its outputs are cached. It records a *ConversionError, which later calls then return.
 func (c *Converter) runConversion(ctx context.Context, work conversion) error {
-	failureKey := work.outputKeys[len(work.outputKeys)-1] + ".failed"
+	failureKey := work.outputKeys[len(work.outputKeys)-1] + failureKeySuffix
 	if isFinished, err := c.readOutcome(work.outputKeys, failureKey); isFinished || err != nil {
 		return err
 	}
@@ -151,5 +153,7 @@ func (s *Storage) RemoveRenditions(storageKey string) error {
 	if err := s.root.RemoveAll(getCacheDirectory(storageKey)); err != nil {
 		return fmt.Errorf("remove renditions of %q: %w", storageKey, err)
 	}
-	return s.Remove(Thumbnail.getKey(storageKey))
+	// The thumbnail is beside that directory.
+	thumbnailKey := Thumbnail.getKey(storageKey)
+	return errors.Join(s.Remove(thumbnailKey), s.Remove(thumbnailKey+failureKeySuffix))
 }

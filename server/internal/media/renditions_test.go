@@ -137,6 +137,17 @@ func TestRemoveRenditionsLeavesOnlyTheContent(t *testing.T) {
 	assert.FileExists(t, filepath.Join(fixture.directory, contentKey))
 }
 
+func TestRemoveRenditionsRemovesTheRecordedFailureOfAPDF(t *testing.T) {
+	fixture := newFixture(t, writeFakeVips(t, "exit 1"), apitest.NewTwoPagePDF(t))
+	requireReason(t, model.PreviewUnreadable, fixture.convertThumbnail())
+
+	require.NoError(t, fixture.storage.RemoveRenditions(contentKey))
+
+	remainingPaths, err := filepath.Glob(filepath.Join(fixture.directory, "thumbnails/*/*"))
+	require.NoError(t, err)
+	assert.Empty(t, remainingPaths)
+}
+
 func TestKilledConversionIsNotRepeatedAfterARestart(t *testing.T) {
 	vipsPath := writeFakeVips(t, `echo run >> "$0.log"; kill -KILL $$`)
 	fixture := newFixture(t, vipsPath, apitest.NewTwoPagePDF(t))
