@@ -111,7 +111,7 @@ func (p *projectImport) recognizeFile(ctx context.Context, entry sourceEntry) (*
 			return nil, err
 		}
 	}
-	outcome.isRepaired, err = p.repairContents(entry, known.SHA256)
+	outcome.isRepaired, err = p.repairContents(ctx, entry, known.SHA256)
 	return outcome, err
 }
 

@@ -1,13 +1,14 @@
 package importer
 
 import (
+	"context"
 	"errors"
 
 	"squadra/server/internal/media"
 )
 
 // repairContents restores from entry the missing content that was imported with hash, and reports whether any was missing.
-func (p *projectImport) repairContents(entry sourceEntry, hash string) (isRepaired bool, err error) {
+func (p *projectImport) repairContents(ctx context.Context, entry sourceEntry, hash string) (isRepaired bool, err error) {
 	for _, content := range p.contentsBySHA256[hash] {
 		hasContent, err := p.Storage.HasContent(content.StorageKey)
 		if err != nil {
@@ -23,6 +24,10 @@ func (p *projectImport) repairContents(entry sourceEntry, hash string) (isRepair
 			return nil
 		})
 		if err != nil {
+			return false, err
+		}
+		// An inspection without the content found neither its type nor its capture time.
+		if err := p.Store.RequestThumbnail(ctx, content.StorageKey); err != nil {
 			return false, err
 		}
 		isRepaired = true

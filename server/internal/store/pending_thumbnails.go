@@ -5,6 +5,7 @@ import (
 	"fmt"
 
 	"github.com/google/uuid"
+	"gorm.io/gorm"
 	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
@@ -70,15 +71,27 @@ func (s *Store) applyInspection(file model.File, inspection model.Inspection) er
 		map[string]any{"id": file.ID, "type": detectedType, "error": conversionError, "capturedAt": inspection.CapturedAt}).Error
 }
 
+// RequestThumbnail makes the file whose content is under storageKey pending again, if there is one.
+func (s *Store) RequestThumbnail(ctx context.Context, storageKey string) error {
+	if err := s.requestThumbnails(ctx, gorm.Expr("storage_key = ?", storageKey)); err != nil {
+		return fmt.Errorf("request thumbnail of %q: %w", storageKey, err)
+	}
+	return nil
+}
+
 // RequestUnconvertedThumbnails makes the files that needed vips pending again.
 func (s *Store) RequestUnconvertedThumbnails(ctx context.Context) error {
-	err := s.db.WithContext(ctx).Exec(`
-		INSERT INTO pending_thumbnails (file_id, created_at)
-		SELECT id, least(created_at, now()) FROM files WHERE conversion_error = 'converter_missing'
-		FOR KEY SHARE SKIP LOCKED
-		ON CONFLICT DO NOTHING`).Error
-	if err != nil {
+	if err := s.requestThumbnails(ctx, gorm.Expr("conversion_error = 'converter_missing'")); err != nil {
 		return fmt.Errorf("request thumbnails of unconverted files: %w", err)
 	}
 	return nil
+}
+
+// requestThumbnails dates each job by its file, so that new uploads precede it.
+func (s *Store) requestThumbnails(ctx context.Context, fileCondition clause.Expr) error {
+	return s.db.WithContext(ctx).Exec(`
+		INSERT INTO pending_thumbnails (file_id, created_at)
+		SELECT id, least(created_at, now()) FROM files WHERE ?
+		FOR KEY SHARE SKIP LOCKED
+		ON CONFLICT DO NOTHING`, fileCondition).Error
 }
