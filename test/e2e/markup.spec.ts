@@ -84,6 +84,33 @@ test('a stroke on a zoomed photo is saved where the finger was', async ({
   );
 });
 
+test('a pinch zooms and draws nothing', async ({ page }) => {
+  const canvas = page.getByRole('img', { name: /^Photo with/ });
+  await canvas.locator('svg').waitFor();
+  await canvas.hover();
+  const session = await page.context().newCDPSession(page);
+
+  for (const [index, offset] of [5, 25, 50, 75].entries()) {
+    await session.send('Input.dispatchTouchEvent', {
+      type: index === 0 ? 'touchStart' : 'touchMove',
+      touchPoints: [195 - offset, 195 + offset].map((x, id) => ({
+        id,
+        x,
+        y: 420,
+      })),
+    });
+  }
+  await session.send('Input.dispatchTouchEvent', {
+    type: 'touchEnd',
+    touchPoints: [],
+  });
+
+  await expect
+    .poll(async () => (await canvas.boundingBox())!.width)
+    .toBeGreaterThan(500);
+  await expect(canvas).toHaveAccessibleName('Photo with 0 marks');
+});
+
 test('Undo removes only the last shape', async ({ page, server }) => {
   await page.getByRole('radio', { name: 'Yellow' }).click();
   await page.getByRole('radio', { name: 'Ellipse' }).click();
