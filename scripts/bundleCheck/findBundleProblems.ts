@@ -19,6 +19,16 @@ const REVIEWED_USES: Record<string, string[]> = {
   // For browsers.
   'expo-asset': ['Image'],
   'react-hook-form': ['HTMLFormElement'],
+  // In the grouping leniencies, which its matcher rejects as options.
+  'libphonenumber-js': [
+    'Character',
+    'CountryCodeSource',
+    'MetadataManager',
+    'NON_DIGITS_PATTERN',
+    'formatNumber',
+    'normalizeDigits',
+    'util',
+  ],
   // In its web implementation and its Jest helpers, which do not run on a phone.
   'react-native-reanimated': [
     'MutationObserver',

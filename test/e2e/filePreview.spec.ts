@@ -275,11 +275,6 @@ test.describe('PDFs', () => {
       mime: 'application/pdf',
       content: await createPdf(3),
     });
-    await insertFile(server, location, {
-      name: 'Damaged.pdf',
-      mime: 'application/pdf',
-      content: Buffer.from('%PDF-'),
-    });
     await openFolder(page, phone);
   });
 
@@ -301,12 +296,32 @@ test.describe('PDFs', () => {
     await expect(page.getByText('Page 1 of 3')).toBeVisible();
   });
 
-  test('a damaged PDF is explained and can still be shared', async ({
+  test('a PDF that the viewer cannot read is explained and can still be shared', async ({
     page,
   }) => {
-    await page.getByRole('button', { name: /^Damaged/ }).click();
+    await page.route('**/preview*', route => route.fulfill({ body: '%PDF-' }));
+
+    await page.getByRole('button', { name: /^Verbale/ }).click();
 
     await expect(page.getByText('This PDF cannot be shown')).toBeVisible();
+    await expect(page.getByRole('button', { name: 'Share' })).toBeEnabled();
+  });
+
+  test('a damaged PDF is explained and can still be shared', async ({
+    page,
+    server,
+  }) => {
+    await insertFile(server, location, {
+      name: 'Damaged.pdf',
+      mime: 'application/pdf',
+      content: Buffer.from('%PDF-'),
+    });
+
+    await page.getByRole('button', { name: /^Damaged/ }).click();
+
+    await expect(
+      page.getByText('because it is damaged or protected'),
+    ).toBeVisible();
     await expect(page.getByRole('button', { name: 'Share' })).toBeEnabled();
   });
 });
