@@ -29,6 +29,8 @@ import type { Point } from './drawing/polylines';
 
 const DEFAULT_MAX_SCALE = 6;
 const DOUBLE_TAP_SCALE = 2.5;
+// A single tap is reported only after this delay.
+const MAX_DOUBLE_TAP_DELAY_MS = 300;
 const MAX_TAP_DISTANCE = 10;
 // The library's long press cannot be disabled, and it would cancel a drag that starts after a pause.
 const LONG_PRESS_DURATION_MS = 60_000;
@@ -119,6 +121,7 @@ export function ZoomableView({
 
   const doubleTap = Gesture.Tap()
     .numberOfTaps(2)
+    .maxDelay(MAX_DOUBLE_TAP_DELAY_MS)
     .onStart(event => scheduleOnRN(toggleZoom, event));
   const singleTap = Gesture.Tap()
     .runOnJS(true)

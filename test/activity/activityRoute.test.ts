@@ -30,6 +30,10 @@ test.each<
     { appointmentId: 'a' },
     { name: 'Appointment', params: { appointmentId: 'a' } },
   ],
+  ['plan', { planId: 'l' }, { name: 'Plan', params: { planId: 'l' } }],
+  ['observation_entry', { observationId: 'o' }, { name: 'Observation', params: { observationId: 'o' } }],
+  ['site_visit', { siteVisitId: 'v' }, { name: 'Minutes', params: { siteVisitId: 'v' } }],
+  ['plan', { action: 'deleted' }, undefined],
   ['file_added', {}, undefined],
   ['appointment', { action: 'deleted' }, undefined],
 ])('%s with %j opens %j', (type, details, expected) => {
