@@ -82,6 +82,7 @@ test('site plan form', async ({ page, phone, server, t, saveScreenshot }) => {
 });
 
 test('site observation', async ({ page, phone, server, t, saveScreenshot }) => {
+  page.on('dialog', permissionPrompt => permissionPrompt.accept());
   await openOverdueObservation(page, phone, t);
   await waitUntilLoaded(page, t);
   await saveScreenshot('observation');
@@ -115,6 +116,7 @@ test('site observation form', async ({
   t,
   saveScreenshot,
 }) => {
+  page.on('dialog', permissionPrompt => permissionPrompt.accept());
   await openDemoSiteTab(page, phone, t);
   await pressButton(page, t('observations.form.newTitle'));
   await pressButton(page, t('common.save'));
