@@ -31,8 +31,16 @@ test.each<
     { name: 'Appointment', params: { appointmentId: 'a' } },
   ],
   ['plan', { planId: 'l' }, { name: 'Plan', params: { planId: 'l' } }],
-  ['observation_entry', { observationId: 'o' }, { name: 'Observation', params: { observationId: 'o' } }],
-  ['site_visit', { siteVisitId: 'v' }, { name: 'Minutes', params: { siteVisitId: 'v' } }],
+  [
+    'observation_entry',
+    { observationId: 'o' },
+    { name: 'Observation', params: { observationId: 'o' } },
+  ],
+  [
+    'site_visit',
+    { siteVisitId: 'v' },
+    { name: 'Minutes', params: { siteVisitId: 'v' } },
+  ],
   ['plan', { action: 'deleted' }, undefined],
   ['file_added', {}, undefined],
   ['appointment', { action: 'deleted' }, undefined],

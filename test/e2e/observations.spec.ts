@@ -105,7 +105,7 @@ test.describe('an observation', () => {
   test('is resolved with a photo, beside the one from before', async ({
     page,
   }) => {
-  page.on('dialog', permissionPrompt => permissionPrompt.accept());
+    page.on('dialog', permissionPrompt => permissionPrompt.accept());
     await pressButton(page, 'Resolve');
     await pressButton(page, 'Add a photo');
     await pressButton(page, 'Take photo');

@@ -145,7 +145,13 @@ test('site observation form', async ({
   await saveScreenshot('observation-form-sending');
 });
 
-test('site observations', async ({ page, phone, server, t, saveScreenshot }) => {
+test('site observations', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
   await openDemoSiteTab(page, phone, t);
   await pressButton(page, t('home.seeAll'));
   const selectStatus = (status: 'all' | 'void') =>
