@@ -181,6 +181,18 @@ func TestCheckListsVersionsAndTrashedFilesWithoutContent(t *testing.T) {
 		`Missing "`+trashedKey+`": project "P-1", trash, file "b.txt"`+"\nfiles: 4 checked, 2 without content.\n", output)
 }
 
+func TestCheckListsSiteVisitReportWithoutContent(t *testing.T) {
+	t.Parallel()
+	fixture := newImportedMediaFixture(t)
+	fixture.Exec(`INSERT INTO site_visits (project_id, started_at, ended_at, snapshot, report_storage_key)
+		SELECT id, now(), now(), '{}', 'files/report' FROM projects WHERE code = 'P-1'`)
+
+	output, err := fixture.runCommand("check")
+
+	assert.ErrorContains(t, err, "content is missing")
+	assert.Equal(t, `Missing "files/report": project "P-1", report of site visit 1`+"\nfiles: 4 checked, 1 without content.\n", output)
+}
+
 func TestCheckAcceptsThatWebSystemRemovedContentOfDeletedFile(t *testing.T) {
 	t.Parallel()
 	fixture := newImportedMediaFixture(t)

@@ -24,12 +24,12 @@ var (
 // siteFixture is a project with one member.
 type siteFixture struct {
 	*apitest.Server
-	t         *testing.T
+	t         testing.TB
 	member    *apitest.Client
 	projectID uuid.UUID
 }
 
-func createSiteFixture(t *testing.T) siteFixture {
+func createSiteFixture(t testing.TB) siteFixture {
 	server := apitest.StartServer(t)
 	member := server.SignInAsMember()
 	return siteFixture{Server: server, t: t, member: member, projectID: server.InsertAssignedProject(member.ID)}

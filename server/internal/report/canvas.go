@@ -5,6 +5,7 @@ import (
 	"fmt"
 	"strings"
 	"unicode/utf16"
+	"unicode/utf8"
 
 	"codeberg.org/go-pdf/fpdf"
 	"golang.org/x/image/font/sfnt"
@@ -72,12 +73,14 @@ func (c *canvas) drawText(text string, x, baseline float64) {
 	}
 	// ActualText lets a reader search and copy the characters that are drawn as outlines.
 	c.RawWriteStr(fmt.Sprintf("/Span <</ActualText <%X>>> BDC", encodeTextString(text)))
-	for _, character := range text {
+	for index, character := range text {
 		if c.canPrint(character) {
 			c.Text(x, baseline, string(character))
 		} else {
-			// Viewers locate ActualText by the glyphs that it spans.
-			c.Text(x, baseline, " ")
+			// Viewers locate ActualText by the first and the last glyph that it spans.
+			if index == 0 || index+utf8.RuneLen(character) == len(text) {
+				c.Text(x, baseline, " ")
+			}
 			c.drawSymbol(character, x, baseline)
 		}
 		x += c.measureText(string(character))

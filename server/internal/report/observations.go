@@ -97,12 +97,12 @@ func (d siteDocument) newObservationTextBlocks(view observationView, width float
 	addText(description, captionStyle)
 	blocks = append(blocks, newSpaceBlock(paragraphGap))
 	if view.ResponsibleParty != "" {
-		addText(wording.responsibleParty+": "+view.ResponsibleParty, attributeStyle)
+		addText(wording.responsibleParty+": "+view.ResponsibleParty, obligationStyle)
 	}
 	if d.isOverdue(view.SnapshotObservation) {
 		addText(fmt.Sprintf(wording.overdueFormat, view.DueDate.Format(d.wording.dateLayout)), overdueStyle)
 	} else if view.DueDate != nil {
-		addText(fmt.Sprintf(wording.dueFormat, view.DueDate.Format(d.wording.dateLayout)), attributeStyle)
+		addText(fmt.Sprintf(wording.dueFormat, view.DueDate.Format(d.wording.dateLayout)), obligationStyle)
 	}
 	if !view.IsNew && !view.OpenedAt.IsZero() {
 		addText(fmt.Sprintf(wording.openedFormat, view.OpenedAt.In(d.createdAt.Location()).Format(d.wording.dateLayout)), attributeStyle)

@@ -13,10 +13,10 @@ import (
 
 const (
 	// excerptZoom is the long edge of a plan divided by the width of its excerpt.
-	excerptZoom = 3.5
+	excerptZoom = 3.0
 	// planMargin leaves room for a pin on the edge of a plan.
 	planMargin        = 7.5
-	maxOverviewHeight = 190.0
+	maxOverviewHeight = 165.0
 	pinRadius         = 2.5
 	// pinTipDistance is measured from the centre of the pin's head.
 	pinTipDistance = 4.4

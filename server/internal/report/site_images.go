@@ -2,6 +2,7 @@ package report
 
 import (
 	"context"
+	"math"
 	"slices"
 
 	"github.com/google/uuid"
@@ -59,7 +60,7 @@ func selectOpeningPhotos(observation model.SnapshotObservation, maxEarlierPhotoC
 
 // renderWithImages calls render with the images of content, within the memory budget.
 func (r *Renderer) renderWithImages(ctx context.Context, content siteContent, render func(siteImages) error) error {
-	images := siteImages{maxEarlierPhotoCount: maxSitePhotoCount}
+	images := siteImages{maxEarlierPhotoCount: math.MaxInt}
 	if len(content.listPhotoKeys(images.maxEarlierPhotoCount)) > maxSitePhotoCount {
 		images.maxEarlierPhotoCount = 1
 	}

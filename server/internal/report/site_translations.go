@@ -11,6 +11,7 @@ type siteTranslation struct {
 	visitTitle        string
 	visitNumberFormat string
 	site              string
+	author            string
 	times             string
 	timesFormat       string
 	weather           string
@@ -76,6 +77,7 @@ var italianSite = siteTranslation{
 	visitTitle:        "Verbale di sopralluogo",
 	visitNumberFormat: "%s n. %d",
 	site:              "Cantiere",
+	author:            "Redatto da",
 	times:             "Data e ora",
 	timesFormat:       "%s, dalle %s alle %s",
 	weather:           "Meteo",
@@ -135,6 +137,7 @@ var englishSite = siteTranslation{
 	visitTitle:        "Site visit minutes",
 	visitNumberFormat: "%s no. %d",
 	site:              "Site",
+	author:            "Prepared by",
 	times:             "Date and time",
 	timesFormat:       "%s, from %s to %s",
 	weather:           "Weather",
@@ -167,7 +170,7 @@ var englishSite = siteTranslation{
 	continuationFormat: "Observation %s (continued)",
 	openedFormat:       "Opened %s",
 	dueFormat:          "Due %s",
-	overdueFormat:      "Overdue: due %s",
+	overdueFormat:      "Due %s (overdue)",
 	notChecked:         "Not checked during this visit",
 	removedObservation: "Observation no longer in the project",
 	outcomeByStatus: map[openapi.ObservationStatus]string{

@@ -79,7 +79,7 @@ func (d siteDocument) addSiteVisitFirstPage(snapshot model.SiteVisitSnapshot) fl
 		{d.wording.client, snapshot.ClientName},
 		{wording.site, snapshot.ProjectAddress},
 		{wording.times, d.formatVisitTimes(snapshot)},
-		{d.wording.author, snapshot.AuthorName},
+		{wording.author, snapshot.AuthorName},
 		{wording.weather, snapshot.Weather},
 		{wording.summary, summary},
 	}, d.addFirstPage()+4)

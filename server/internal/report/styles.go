@@ -47,6 +47,7 @@ var (
 	detailStyle            = textStyle{font: regularFont, pointSize: 8, color: mutedColor}
 	sectionStyle           = textStyle{font: semiboldFont, pointSize: 11.5, color: textColor}
 	headlineStyle          = textStyle{font: semiboldFont, pointSize: 10, color: textColor}
+	obligationStyle        = textStyle{font: regularFont, pointSize: 9, color: textColor}
 	attributeStyle         = textStyle{font: regularFont, pointSize: 9, color: mutedColor}
 	overdueStyle           = textStyle{font: semiboldFont, pointSize: 9, color: overdueColor}
 	absenceStyle           = textStyle{font: semiboldFont, pointSize: 8.5, color: mutedColor}

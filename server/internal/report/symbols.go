@@ -1,6 +1,8 @@
 package report
 
 import (
+	"strconv"
+
 	"codeberg.org/go-pdf/fpdf"
 	"golang.org/x/image/font"
 	"golang.org/x/image/font/sfnt"
@@ -15,6 +17,16 @@ const (
 	// templateEms is the edge of a symbol's square template. The glyph's origin is its centre, so nothing is clipped.
 	templateEms = 6.0
 )
+
+// symbolTemplate has a short ID. A page repeats the ID for every symbol, and fpdf's own is a hash of 40 characters.
+type symbolTemplate struct {
+	fpdf.Template
+	glyphIndex sfnt.GlyphIndex
+}
+
+func (t symbolTemplate) ID() string {
+	return strconv.Itoa(int(t.glyphIndex))
+}
 
 // getSymbolIndex returns the glyph of character in symbolFont, or its "missing glyph" box.
 func (c *canvas) getSymbolIndex(character rune) sfnt.GlyphIndex {
@@ -39,8 +51,9 @@ func (c *canvas) drawSymbol(character rune, x, baseline float64) {
 		segments, err := symbolFont.LoadGlyph(nil, glyphIndex, symbolEmSize, nil)
 		c.SetError(err)
 		size := fpdf.SizeType{Wd: templateEms * templateEmSize, Ht: templateEms * templateEmSize}
-		c.symbolTemplates[glyphIndex] = fpdf.CreateTpl(fpdf.PointType{}, size, fpdf.OrientationPortrait, fpdf.UnitMillimeter, "",
+		outline := fpdf.CreateTpl(fpdf.PointType{}, size, fpdf.OrientationPortrait, fpdf.UnitMillimeter, "",
 			func(template *fpdf.Tpl) { fillOutline(template, segments) })
+		c.symbolTemplates[glyphIndex] = symbolTemplate{Template: outline, glyphIndex: glyphIndex}
 	}
 	_, fontSize := c.GetFontSize()
 	edge := templateEms * fontSize
