@@ -151,7 +151,7 @@ func newSiteVisit(projectID uuid.UUID) openapi.NewSiteVisit {
 	}
 }
 
-func parseDate(t *testing.T, text string) *types.Date {
+func parseDate(t testing.TB, text string) *types.Date {
 	date, err := time.Parse(time.DateOnly, text)
 	require.NoError(t, err)
 	return &types.Date{Time: date}

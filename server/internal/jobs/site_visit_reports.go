@@ -3,8 +3,12 @@ package jobs
 import (
 	"context"
 	"errors"
+	"fmt"
+	"runtime/debug"
 
 	"github.com/google/uuid"
+
+	"squadra/server/internal/logging"
 )
 
 // firstReportRetryPollCount is the delay before a report's second attempt, in poll intervals. Meanwhile, other
@@ -25,7 +29,13 @@ func (r *Runner) issueSiteVisitReports(ctx context.Context) error {
 	}
 }
 
-func (r *Runner) issueSiteVisitReport(ctx context.Context, siteVisitID uuid.UUID) error {
+func (r *Runner) issueSiteVisitReport(ctx context.Context, siteVisitID uuid.UUID) (err error) {
+	// Unlike a task or a request, a poller would end the process with its panic.
+	defer func() {
+		if cause := recover(); cause != nil {
+			err = &logging.PanicError{Cause: fmt.Errorf("%v", cause), Stack: debug.Stack()}
+		}
+	}()
 	ctx, cancel := context.WithTimeout(ctx, taskTimeout)
 	defer cancel()
 	return r.ReportIssuer.EnsureReport(ctx, siteVisitID)
