@@ -3,7 +3,6 @@ package jobs
 import (
 	"context"
 	"errors"
-	"fmt"
 	"runtime/debug"
 
 	"github.com/google/uuid"
@@ -32,8 +31,9 @@ func (r *Runner) issueSiteVisitReports(ctx context.Context) error {
 func (r *Runner) issueSiteVisitReport(ctx context.Context, siteVisitID uuid.UUID) (err error) {
 	// Unlike a task or a request, a poller would end the process with its panic.
 	defer func() {
-		if cause := recover(); cause != nil {
-			err = &logging.PanicError{Cause: fmt.Errorf("%v", cause), Stack: debug.Stack()}
+		if value := recover(); value != nil {
+			cause, _ := value.(error)
+			err = &logging.PanicError{Cause: cause, Stack: debug.Stack()}
 		}
 	}()
 	ctx, cancel := context.WithTimeout(ctx, taskTimeout)
