@@ -53,23 +53,26 @@ var queryCountByRequest = map[string]int64{
 	"/files?folderId={folders}":                     3,
 	"/files/{files}":                                2,
 	"/files/{files}/content":                        2,
+	"/files/{files}/flattened":                      2,
 	"/files/{files}/preview":                        2,
 	"/files/{files}/thumbnail":                      2,
 	"/photo-days?timeZone=UTC&folderId={folders}":   3,
 
-	"/plans?projectId={projects}":               4,
-	"/plans/{plans}":                            3,
-	"/plans/{plans}/image":                      2,
-	"/plans/{plans}/thumbnail":                  2,
-	"/plans/{plans}/pins":                       3,
-	"/observations?projectId={projects}":        3,
-	"/observations?search=rilievo":              2,
-	"/observations/{observations}":              3,
-	"/observation-counts?projectId={projects}":  3,
-	"/responsible-parties?projectId={projects}": 3,
-	"/site-visits?projectId={projects}":         3,
-	"/site-visits/{site-visits}":                2,
-	"/previous-attendees?projectId={projects}":  3,
+	"/plans?projectId={projects}":                           4,
+	"/plans/{plans}":                                        3,
+	"/plans/{plans}/image":                                  2,
+	"/plans/{plans}/thumbnail":                              2,
+	"/plans/{plans}/pins":                                   3,
+	"/observations?projectId={projects}":                    3,
+	"/observations?search=rilievo":                          2,
+	"/observations/{observations}":                          3,
+	"/observation-counts?projectId={projects}":              3,
+	"/responsible-parties?projectId={projects}":             3,
+	"/site-visits?projectId={projects}":                     3,
+	"/site-visits/{site-visits}":                            2,
+	"/site-visits/{site-visits}/report":                     2,
+	"/observation-report?timeZone=UTC&projectId={projects}": 7,
+	"/previous-attendees?projectId={projects}":              3,
 
 	"/activity":                      2,
 	"/activity?projectId={projects}": 3,
@@ -129,6 +132,7 @@ func TestQueryCountDoesNotDependOnRowCount(t *testing.T) {
 		storageKey := apitest.QueryValue[string](fixture.Database, "SELECT storage_key FROM files")
 		require.NoError(t, os.WriteFile(filepath.Join(fixture.mediaDirectory, storageKey), apitest.NewJPEG(t, 40, 30), 0o600))
 		fixture.Exec("INSERT INTO trashed_files SELECT gen_random_uuid(), project_id, storage_key, to_jsonb(files) FROM files")
+		fixture.Exec("UPDATE site_visits SET report_storage_key = $1", storageKey)
 		idReplacer := newIDReplacer(fixture.Database)
 		var queryCount atomic.Int64
 		require.NoError(t, fixture.store.ObserveQueries(func() { queryCount.Add(1) }))

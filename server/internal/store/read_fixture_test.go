@@ -15,6 +15,7 @@ import (
 	"squadra/server/internal/auth"
 	"squadra/server/internal/media"
 	"squadra/server/internal/model"
+	"squadra/server/internal/report"
 	"squadra/server/internal/store"
 )
 
@@ -39,12 +40,14 @@ func createReadFixture(t testing.TB, role model.Role) readFixture {
 	require.NoError(t, err)
 	t.Cleanup(func() { require.NoError(t, storage.Close()) })
 
+	converter := media.NewConverter(storage, "vips")
 	server := &api.Server{
-		Logger:        slog.New(slog.DiscardHandler),
-		Store:         dataStore,
-		Storage:       storage,
-		Authenticator: auth.NewAuthenticator(dataStore, rand.Text()),
-		Converter:     media.NewConverter(storage, "vips"),
+		Logger:         slog.New(slog.DiscardHandler),
+		Store:          dataStore,
+		Storage:        storage,
+		Authenticator:  auth.NewAuthenticator(dataStore, rand.Text()),
+		Converter:      converter,
+		ReportRenderer: report.NewRenderer(converter),
 	}
 	handler, err := server.NewHandler()
 	require.NoError(t, err)
