@@ -6,8 +6,10 @@ import {
 import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { AccessibilityInfo, Keyboard, StyleSheet, View } from 'react-native';
+import { useSelector } from 'react-redux';
 import { useSignOut } from '../features/settings/hooks/useSignOut';
 import { useOfflineMessage } from '../features/uploads/hooks/useOfflineMessage';
+import { selectVisitsInProgress } from '../features/uploads/uploadSelectors';
 import { useConnectionMonitor, useIsOnline } from '../shared/api';
 import type { StackParamList } from '../shared/navigation/routes';
 import {
@@ -27,6 +29,11 @@ function NoConnectionBanner(): ReactElement {
   const connectionMonitor = useConnectionMonitor();
   const signOut = useSignOut();
   const uploadsMessage = useOfflineMessage();
+  const visit = useSelector(selectVisitsInProgress)
+    .filter(
+      ({ destination }) => !projectId || destination.projectId === projectId,
+    )
+    .at(-1);
   const [isChecking, setIsChecking] = useState(false);
   const [hasCheckFailed, setHasCheckFailed] = useState(false);
   const isFocused = useIsFocused();
@@ -70,6 +77,14 @@ function NoConnectionBanner(): ReactElement {
               icon: 'addMedia',
               onPress: () =>
                 navigation.navigate('Capture', { projectId, folderId }),
+            },
+            {
+              label: t(visit ? 'siteVisits.resume' : 'siteVisits.start'),
+              icon: visit ? 'siteVisit' : 'startVisit',
+              onPress: () =>
+                visit
+                  ? navigation.navigate('Visit', { visitId: visit.id })
+                  : navigation.navigate('StartVisit', { projectId }),
             },
             {
               label: t('common.noConnection.viewUploads'),

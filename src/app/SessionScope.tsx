@@ -7,6 +7,8 @@ import { selectSession } from '../features/auth/sessionSlice';
 import { ScanDraftProvider } from '../features/capture/scan/ScanDraftProvider';
 import { RecentProjectsSync } from '../features/projects/components/RecentProjectsSync';
 import { PreferencesSync } from '../features/settings/components/PreferencesSync';
+import { RefusedVisitsSync } from '../features/siteVisits/components/RefusedVisitsSync';
+import { SiteCopySync } from '../features/siteVisits/offline/SiteCopySync';
 import { UploadQueueProvider } from '../features/uploads/components/UploadQueueProvider';
 import { createQueryClient } from '../shared/api';
 import { useDevice } from '../shared/device';
@@ -46,6 +48,8 @@ export function SessionScope(): ReactElement {
                 <LiveSync token={session.token} />
                 <PreferencesSync />
                 <RecentProjectsSync />
+                <SiteCopySync />
+                <RefusedVisitsSync />
                 <ScanDraftProvider>
                   <WorkspaceNavigator />
                 </ScanDraftProvider>

@@ -1,14 +1,16 @@
 import { clearPreviewCache } from '../features/files/previewCache';
 import { clearNotifications } from '../features/notifications/reconcileNotifications';
 import { clearRecentProjects } from '../features/projects/recentProjects';
+import { removeSiteCopies } from '../features/siteVisits/offline/siteCopy';
 import type { DeviceServices } from '../shared/device';
 
-/** Removes what the phone shows or caches for a user. Unsent photos stay, for their owner's next sign-in. */
+/** Removes what the phone shows or caches for a user. Unsent photos and visits stay, for their owner's next sign-in. */
 export async function clearUserData(device: DeviceServices): Promise<void> {
   await Promise.allSettled([
     device.clearImageCache(),
     clearNotifications(device.notifier),
     clearPreviewCache(device.fileSystem),
     clearRecentProjects(device.keyValueStore),
+    removeSiteCopies(device),
   ]);
 }

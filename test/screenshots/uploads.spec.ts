@@ -5,7 +5,6 @@ import type { Page } from '@playwright/test';
 import type { TFunction } from 'i18next';
 import type {
   Destination,
-  QueueRecords,
   Selection,
   ServerFile,
   UploadGroup,
@@ -56,7 +55,10 @@ async function selectDemoPhotos(
 async function storeRecords(
   page: Page,
   ownerId: string,
-  createRecords: (selection: Required<Selection>) => QueueRecords,
+  createRecords: (selection: Required<Selection>) => {
+    selections: Selection[];
+    groups: UploadGroup[];
+  },
 ) {
   const prefix = `uploads/${ownerId}`;
   const json = await page.evaluate(

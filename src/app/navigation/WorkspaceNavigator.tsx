@@ -35,6 +35,17 @@ import { RemindersScreen } from '../../features/reminders/screens/RemindersScree
 import { SearchResultsScreen } from '../../features/search/screens/SearchResultsScreen';
 import { SearchScreen } from '../../features/search/screens/SearchScreen';
 import { ChangePasswordScreen } from '../../features/settings/screens/ChangePasswordScreen';
+import { ResumeVisitPrompt } from '../../features/siteVisits/components/ResumeVisitPrompt';
+import { FinishVisitScreen } from '../../features/siteVisits/screens/FinishVisitScreen';
+import { MinutesScreen } from '../../features/siteVisits/screens/MinutesScreen';
+import { StartVisitScreen } from '../../features/siteVisits/screens/StartVisitScreen';
+import { VisitCheckScreen } from '../../features/siteVisits/screens/VisitCheckScreen';
+import { VisitNotesScreen } from '../../features/siteVisits/screens/VisitNotesScreen';
+import { VisitObservationScreen } from '../../features/siteVisits/screens/VisitObservationScreen';
+import { VisitPlansScreen } from '../../features/siteVisits/screens/VisitPlansScreen';
+import { VisitReadingScreen } from '../../features/siteVisits/screens/VisitReadingScreen';
+import { VisitScreen } from '../../features/siteVisits/screens/VisitScreen';
+import { VisitStatusScreen } from '../../features/siteVisits/screens/VisitStatusScreen';
 import { PhotoTimelineScreen } from '../../features/timeline/screens/PhotoTimelineScreen';
 import { UploadIndicator } from '../../features/uploads/components/UploadIndicator';
 import { UploadsScreen } from '../../features/uploads/screens/UploadsScreen';
@@ -211,6 +222,7 @@ export function WorkspaceNavigator(): ReactElement {
               name="OverdueObservations"
               getComponent={() => OverdueObservationsScreen}
             />
+            <Stack.Screen name="Minutes" getComponent={() => MinutesScreen} />
             <Stack.Screen name="Client" component={ClientScreen} />
             <Stack.Screen name="Quotes" getComponent={() => QuotesScreen} />
             <Stack.Screen name="QuotePdf" getComponent={() => QuotePdfScreen} />
@@ -250,13 +262,48 @@ export function WorkspaceNavigator(): ReactElement {
               getComponent={() => ChangeDestinationScreen}
             />
             <Stack.Screen name="Uploads" getComponent={() => UploadsScreen} />
+            <Stack.Screen
+              name="StartVisit"
+              getComponent={() => StartVisitScreen}
+            />
+            <Stack.Screen name="Visit" getComponent={() => VisitScreen} />
+            <Stack.Screen
+              name="VisitObservation"
+              getComponent={() => VisitObservationScreen}
+            />
+            <Stack.Screen
+              name="VisitCheck"
+              getComponent={() => VisitCheckScreen}
+            />
+            <Stack.Screen
+              name="VisitNotes"
+              getComponent={() => VisitNotesScreen}
+            />
+            <Stack.Screen
+              name="VisitPlans"
+              getComponent={() => VisitPlansScreen}
+            />
+            <Stack.Screen
+              name="FinishVisit"
+              getComponent={() => FinishVisitScreen}
+            />
+            <Stack.Screen
+              name="VisitReading"
+              getComponent={() => VisitReadingScreen}
+            />
+            <Stack.Screen
+              name="VisitStatus"
+              getComponent={() => VisitStatusScreen}
+            />
           </Stack.Group>
         </Stack.Navigator>
       </HeaderAccessoryContext>
       {isNavigationReady && (
         <>
           <NotificationSync />
-          <UnsentSelectionPrompt />
+          <ResumeVisitPrompt>
+            <UnsentSelectionPrompt />
+          </ResumeVisitPrompt>
         </>
       )}
     </NavigationContainer>

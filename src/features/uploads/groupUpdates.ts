@@ -16,17 +16,19 @@ export interface NewGroup {
   groupId: string;
   destination: Destination;
   now: number;
+  visitId?: string;
 }
 
 export function appendGroup(
   groups: UploadGroup[],
-  { groupId, destination, now }: NewGroup,
+  { groupId, destination, now, visitId }: NewGroup,
   items: UploadItem[],
 ): void {
   groups.push({
     id: groupId,
     sequence: (groups[groups.length - 1]?.sequence ?? 0) + 1,
     destination,
+    visitId,
     items,
     createdAt: now,
     updatedAt: now,

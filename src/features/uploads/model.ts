@@ -43,7 +43,7 @@ const preparedFileSchema = z.object({
   capturedAt: z.string().optional(),
 });
 
-const itemErrorSchema = z.object({
+export const itemErrorSchema = z.object({
   /** An ApiErrorCode, a LocalErrorCode, `already_uploaded` or `folder_deleted`. */
   code: z.string(),
   /** Whether the item is requeued when the queue resumes. */
@@ -71,6 +71,8 @@ const uploadItemSchema = localFileSchema.extend({
   /** The file that gets this item as its next version. */
   replacesFileId: z.string().optional(),
   pageCount: z.number().optional(),
+  /** The new observation, check or site visit that shows this photo. Its original stays on the phone as long as this is set. */
+  attachmentId: z.string().optional(),
   /** Preparing and uploading are not stored: see `ItemActivity`. */
   state: z.enum(['pending', 'done', 'failed', 'discarded']),
   /** The number of failed attempts. */
@@ -97,6 +99,8 @@ export const uploadGroupSchema = z.object({
   /** Orders groups by creation, independently of the clock. */
   sequence: z.number(),
   destination: destinationSchema,
+  /** The unsent site visit that adds its photos to this group. */
+  visitId: z.string().optional(),
   items: z.array(uploadItemSchema),
   createdAt: z.number(),
   /** When an item was last uploaded or discarded. */
@@ -109,6 +113,8 @@ export const uploadGroupSchema = z.object({
 export const selectionSchema = z.object({
   id: z.string(),
   destination: destinationSchema.optional(),
+  /** The site visit that takes the photos. The selection's `id` becomes their `attachmentId`. */
+  visitId: z.string().optional(),
   photos: z.array(localFileSchema),
 });
 
@@ -123,12 +129,6 @@ export type QueuePhoto = Omit<LocalFile, 'source'> & Partial<UploadItem>;
 export type UploadGroup = z.infer<typeof uploadGroupSchema>;
 /** The photos of one capture session that are not yet queued. */
 export type Selection = z.infer<typeof selectionSchema>;
-
-/** Everything that is stored for one user. Both lists are in order of creation. */
-export interface QueueRecords {
-  selections: Selection[];
-  groups: UploadGroup[];
-}
 
 /** The work in progress on an item. `fraction` is the transferred share, from 0 to 1. */
 export type ItemActivity =

@@ -1,27 +1,43 @@
 import { createSelector } from '@reduxjs/toolkit';
+import { isInProgress, isRunnable, isWaiting } from '../siteVisits/visitRules';
 import { countItems, countUnsentItems, listRunnableItems } from './groupRules';
-import { selectGroups, selectSelections } from './uploadsSlice';
+import { selectGroups, selectSelections, selectVisits } from './uploadsSlice';
 
-/** Selects the selections that have photos. */
+/** Selects the selections that have photos. A site visit queues its own. */
 export const selectUnsentSelections = createSelector(
   selectSelections,
-  selections => selections.filter(({ photos }) => photos.length > 0),
+  selections =>
+    selections.filter(({ photos, visitId }) => photos.length > 0 && !visitId),
 );
 
 export const selectSelectedCount = createSelector(
-  selectSelections,
+  selectUnsentSelections,
   selections => selections.flatMap(({ photos }) => photos).length,
 );
 
-/** Selects the number of queued files that exist only on this phone. */
-export const selectQueuedCount = createSelector(selectGroups, groups =>
-  groups.reduce((sum, group) => sum + countUnsentItems(group), 0),
+export const selectVisitsInProgress = createSelector(selectVisits, visits =>
+  visits.filter(isInProgress),
+);
+
+export const selectWaitingVisits = createSelector(selectVisits, visits =>
+  visits.filter(isWaiting),
+);
+
+/** Selects the number of queued files that exist only on this phone. A finished site visit counts as one. */
+export const selectQueuedCount = createSelector(
+  selectGroups,
+  selectWaitingVisits,
+  (groups, visits) =>
+    groups.reduce((sum, group) => sum + countUnsentItems(group), visits.length),
 );
 
 /** Selects the number of queued files that need no action from the user. */
 export const selectRunnableCount = createSelector(
   selectGroups,
-  groups => groups.flatMap(listRunnableItems).length,
+  selectWaitingVisits,
+  (groups, visits) =>
+    groups.flatMap(listRunnableItems).length +
+    visits.filter(visit => isRunnable(visit, groups)).length,
 );
 
 /** Selects the number of uploaded files in the groups that are still being sent. */

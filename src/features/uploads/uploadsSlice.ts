@@ -1,6 +1,12 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import type { Schemas } from '../../shared/api';
 import { sessionEnded } from '../auth/sessionSlice';
+import { visitReducers } from '../siteVisits/queue/visitReducers';
+import {
+  attachPhotos,
+  removeSignatures,
+  resumeVisit,
+} from '../siteVisits/queue/visitUpdates';
 import { GENERIC_MIME } from './documentMime';
 import { isUnsent, listRunnableItems, listServerFiles } from './groupRules';
 import {
@@ -18,7 +24,6 @@ import {
   type ItemActivity,
   type ItemError,
   type LocalFile,
-  type QueueRecords,
   type Selection,
   type ServerFile,
   type UploadItem,
@@ -26,8 +31,10 @@ import {
 import {
   findPhoto,
   findSelection,
+  findVisit,
   updateGroup,
   updateUnsentItem,
+  type QueueRecords,
   type UploadsState,
 } from './uploadsState';
 
@@ -36,15 +43,18 @@ const MAX_UPLOAD_END_TIMES = 20;
 const initialState: UploadsState = {
   selections: [],
   groups: [],
+  visits: [],
   activityByItemId: {},
   uploadEndTimes: [],
   hasBackgroundTask: false,
+  hasWriteFailed: false,
 };
 
 export const uploadsSlice = createSlice({
   name: 'uploads',
   initialState,
   reducers: {
+    ...visitReducers,
     queueLoaded: (_, { payload }: PayloadAction<QueueRecords>) => ({
       ...initialState,
       ...payload,
@@ -55,12 +65,19 @@ export const uploadsSlice = createSlice({
         .flatMap(group => group.items)
         .filter(item => item.error?.isTransient)
         .forEach(resetItem);
+      state.visits.forEach(visit => resumeVisit(state, visit));
     },
     queueDrained(state) {
       state.uploadEndTimes = [];
     },
     backgroundTaskChanged(state, { payload }: PayloadAction<boolean>) {
       state.hasBackgroundTask = payload;
+    },
+    writeResultChanged(
+      state,
+      { payload }: PayloadAction<{ hasFailed: boolean }>,
+    ) {
+      state.hasWriteFailed = payload.hasFailed;
     },
 
     /** Creates the selection if it does not exist. */
@@ -84,16 +101,21 @@ export const uploadsSlice = createSlice({
       const selection = findSelection(state, payload.selectionId)!;
       const isQueued = (photo: LocalFile): boolean =>
         payload.photoIds.includes(photo.id);
-      appendGroup(
-        state.groups,
-        payload,
-        selection.photos.filter(isQueued).map(photo => ({
+      const visit = findVisit(state, selection.visitId);
+      const items = selection.photos
+        .filter(isQueued)
+        .map((photo): UploadItem => ({
           ...photo,
           mime: 'image/jpeg',
           state: 'pending',
           attempts: 0,
-        })),
-      );
+          attachmentId: visit && selection.id,
+        }));
+      if (visit) {
+        attachPhotos(state, visit, payload, items);
+      } else {
+        appendGroup(state.groups, payload, items);
+      }
       selection.photos = selection.photos.filter(photo => !isQueued(photo));
     },
     fileQueued(
@@ -120,6 +142,10 @@ export const uploadsSlice = createSlice({
       if (group) {
         photo.hasUnsentMarkup = true;
         group.needsCompletion ||= photo.state === 'done';
+      }
+      const visit = findVisit(state, group?.visitId);
+      if (visit) {
+        removeSignatures(visit);
       }
     },
     photoMarkupSent(state, { payload }: PayloadAction<{ photoId: string }>) {
@@ -256,9 +282,10 @@ export const uploadsSlice = createSlice({
     selectUploads: state => state,
     selectSelections: state => state.selections,
     selectGroups: state => state.groups,
+    selectVisits: state => state.visits,
   },
 });
 
 export const uploadActions = uploadsSlice.actions;
-export const { selectUploads, selectSelections, selectGroups } =
+export const { selectUploads, selectSelections, selectGroups, selectVisits } =
   uploadsSlice.selectors;

@@ -1,13 +1,20 @@
 import type { PayloadAction } from '@reduxjs/toolkit';
+import type { Visit } from '../siteVisits/model';
 import { isUnsent } from './groupRules';
 import type {
   ItemActivity,
   QueuePhoto,
-  QueueRecords,
   Selection,
   UploadGroup,
   UploadItem,
 } from './model';
+
+/** Everything that is stored for one user. The lists are in order of creation. */
+export interface QueueRecords {
+  selections: Selection[];
+  groups: UploadGroup[];
+  visits: Visit[];
+}
 
 /** Holds the signed-in user's uploads only. */
 export interface UploadsState extends QueueRecords {
@@ -17,6 +24,8 @@ export interface UploadsState extends QueueRecords {
   uploadEndTimes: number[];
   /** Whether the system lets the queue run outside the foreground. */
   hasBackgroundTask: boolean;
+  /** Whether the latest write of the records failed, so that some changes are only in memory. */
+  hasWriteFailed: boolean;
 }
 
 interface ItemKey {
@@ -49,6 +58,13 @@ export function findGroup(
   groupId: string,
 ): UploadGroup | undefined {
   return groups.find(group => group.id === groupId);
+}
+
+export function findVisit(
+  { visits }: QueueRecords,
+  visitId: string | undefined,
+): Visit | undefined {
+  return visits.find(visit => visit.id === visitId);
 }
 
 /** Wraps a reducer for a group, which is skipped if the group is gone. */

@@ -21,5 +21,6 @@ export { reports } from './reports';
 export { search } from './search';
 export { settings } from './settings';
 export { site } from './site';
+export { siteVisits } from './siteVisits';
 export { timeline } from './timeline';
 export { uploads } from './uploads';

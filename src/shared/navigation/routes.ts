@@ -67,14 +67,14 @@ export type StackParamList = {
   /** Starts a visit, or resumes the project's visit in progress. Without a project, it asks for one. */
   StartVisit: { projectId?: string } | undefined;
   Visit: { visitId: string };
-  VisitObservation: { visitId: string; observationId: string };
-  VisitCheck: { visitId: string; observationId: string };
+  VisitObservation: { visitId: string; observationId: string; isNew?: boolean };
+  VisitCheck: { visitId: string; checkId: string };
   VisitNotes: { visitId: string };
   VisitPlans: { visitId: string };
   FinishVisit: { visitId: string };
   VisitReading: { visitId: string };
-  VisitSignature: { visitId: string; attendeeId: string };
-  /** A filed visit's report, or the state of a finished visit that is still on the phone. */
+  /** A finished visit that the server has not confirmed. */
+  VisitStatus: { visitId: string };
   Minutes: { siteVisitId: string };
   /** `observationId` selects its pin. */
   Plan: { planId: string; observationId?: string };

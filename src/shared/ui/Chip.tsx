@@ -7,15 +7,22 @@ import { Touchable } from './Touchable';
 interface Props {
   label: string;
   isSelected: boolean;
+  /** Defaults to an option of a single choice. */
+  role?: 'radio' | 'checkbox';
   onPress(): void;
 }
 
-/** One option of a single choice. Its touch target includes the space between wrapped rows. */
-export function Chip({ label, isSelected, onPress }: Props): ReactElement {
+/** One option of a choice. Its touch target includes the space between wrapped rows. */
+export function Chip({
+  label,
+  isSelected,
+  role = 'radio',
+  onPress,
+}: Props): ReactElement {
   const styles = useStyles();
   return (
     <Touchable
-      role="radio"
+      role={role}
       aria-checked={isSelected}
       onPress={() => onPress()}
       style={styles.target}

@@ -14,6 +14,8 @@ interface Props {
   actions: ButtonProps[];
   /** Called for the backdrop and for Android's back button. */
   onDismiss(): void;
+  /** Called after the closing animation. */
+  onHidden?(): void;
 }
 
 export function Dialog({
@@ -22,6 +24,7 @@ export function Dialog({
   message,
   actions,
   onDismiss,
+  onHidden,
 }: Props): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
@@ -30,6 +33,7 @@ export function Dialog({
       isVisible={isVisible}
       onBackdropPress={onDismiss}
       onBackButtonPress={onDismiss}
+      onModalHide={onHidden}
       animationIn="fadeIn"
       animationOut="fadeOut"
       animationInTiming={150}

@@ -11,6 +11,7 @@ import { useRecordForm } from '../../../shared/forms/useRecordForm';
 import { useToast } from '../../../shared/ui';
 import { OpenProjectButton } from '../../projects/components/OpenProjectButton';
 import { ProjectField } from '../../projects/components/ProjectField';
+import { StartVisitButton } from '../../siteVisits/components/StartVisitButton';
 import { useDeleteAppointment, useSaveAppointment } from '../api/appointments';
 import {
   appointmentSchema,
@@ -111,6 +112,7 @@ export function AppointmentForm({
       />
       <ProjectField onSelect={updatePlace} />
       {appointment && <OpenProjectButton />}
+      {appointment && <StartVisitButton />}
       <FormTextField
         control={control}
         name="place"

@@ -1,4 +1,4 @@
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, ErrorState, ScrollContent } from '../../../shared/ui';
 import { PDF_MIME } from '../../uploads/model';
@@ -11,6 +11,8 @@ import { PdfViewer } from './PdfViewer';
 interface Props extends GeneratedPdf {
   /** The PDF is downloaded again when this changes, so that outdated content is not shared. */
   revision?: unknown;
+  /** Shown above the button. */
+  children?: ReactNode;
 }
 
 /** A PDF that the server creates on request, above its Share button. */
@@ -19,6 +21,7 @@ export function GeneratedPdfPreview({
   projectId,
   name,
   revision,
+  children,
 }: Props): ReactElement {
   const { t } = useTranslation();
   const openShareSheet = useShareSheet();
@@ -41,6 +44,7 @@ export function GeneratedPdfPreview({
     <>
       {uri ? <PdfViewer key={uri} uri={uri} /> : <PdfPlaceholder />}
       <BottomBar>
+        {children}
         <Button
           icon="share"
           label={t('files.share.action')}

@@ -16,6 +16,7 @@ import {
 import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { useActivityList } from '../../activity/api/activity';
 import { useOverdueObservations } from '../../observations/hooks/useOverdueObservations';
+import { HomeVisits } from '../../siteVisits/components/HomeVisits';
 import { UploadsButton } from '../../uploads/components/UploadsButton';
 import { useHomeSummary } from '../api/homeSummary';
 import { Greeting } from '../components/Greeting';
@@ -72,6 +73,7 @@ export function HomeScreen(): ReactElement {
           {summaryQuery.isPending && countsSkeleton}
           {summary && <SummaryCounts summary={summary} />}
           <SectionTiles />
+          <HomeVisits />
         </View>
         {summaryQuery.isPending && (
           <Section title={t('home.nextUp')}>

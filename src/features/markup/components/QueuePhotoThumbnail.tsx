@@ -17,7 +17,8 @@ export function QueuePhotoThumbnail({ photo, ...props }: Props): ReactElement {
     <Thumbnail
       {...props}
       localUri={queue.getFileUri(photo)}
-      fileId={photo.serverFile?.fileId}
+      // A site visit keeps the original, which also shows offline.
+      fileId={photo.attachmentId ? undefined : photo.serverFile?.fileId}
       contentVersion={UPLOADED_CONTENT_VERSION}
       markup={photo.markup}
     />

@@ -3,6 +3,10 @@ import { useDispatch, useSelector } from 'react-redux';
 import { useConfirm } from '../../../shared/ui';
 import { sessionEnded } from '../../auth/sessionSlice';
 import { useUnsentFileCount } from '../../uploads/hooks/useUnsentFileCount';
+import {
+  selectVisitsInProgress,
+  selectWaitingVisits,
+} from '../../uploads/uploadSelectors';
 import { selectPreferences, type Preferences } from '../preferencesSlice';
 
 const LABEL_KEY_BY_PREFERENCE = {
@@ -17,7 +21,10 @@ export function useSignOut(): () => Promise<void> {
   const { t } = useTranslation();
   const confirm = useConfirm();
   const dispatch = useDispatch();
-  const unsentFileCount = useUnsentFileCount();
+  const waitingVisitCount = useSelector(selectWaitingVisits).length;
+  const visitCount =
+    useSelector(selectVisitsInProgress).length + waitingVisitCount;
+  const unsentFileCount = useUnsentFileCount() - waitingVisitCount;
   const { unsaved } = useSelector(selectPreferences);
 
   return async () => {
@@ -25,6 +32,7 @@ export function useSignOut(): () => Promise<void> {
       t(LABEL_KEY_BY_PREFERENCE[name]),
     );
     const warnings = [
+      visitCount > 0 && t('siteVisits.signOutWarning', { count: visitCount }),
       unsentFileCount > 0 &&
         t('settings.signOut.unsentMessage', { count: unsentFileCount }),
       labels.length > 0 &&

@@ -36,7 +36,9 @@ export function GroupSummary({ group, onCancel }: Props): ReactElement {
     estimateRemainingMs(group, groups, uploadEndTimes),
   );
   const { projectTitle, folderName } = group.destination;
-  const needsDestination = isDestinationRefused(group);
+  // A site visit's photos stay in its project, and are removed in the visit.
+  const isVisitGroup = group.visitId !== undefined;
+  const needsDestination = !isVisitGroup && isDestinationRefused(group);
   const restorableCount = needsDestination
     ? listRestorableItems(group).length
     : 0;
@@ -63,7 +65,9 @@ export function GroupSummary({ group, onCancel }: Props): ReactElement {
       </View>
       <Text variant="secondary" color="textMuted" style={styles.status}>
         {joinDetails(
-          folderName ?? t('uploads.defaultFolder'),
+          isVisitGroup
+            ? t('siteVisits.sending.photos')
+            : (folderName ?? t('uploads.defaultFolder')),
           describeProgress(t, group, state, remainingMs),
         )}
       </Text>
@@ -97,12 +101,14 @@ export function GroupSummary({ group, onCancel }: Props): ReactElement {
             onPress={() => save(queue.retryGroup(group.id))}
           />
         )}
-        <Button
-          isCompact
-          variant="secondary"
-          label={t('common.cancel')}
-          onPress={() => onCancel(group)}
-        />
+        {!isVisitGroup && (
+          <Button
+            isCompact
+            variant="secondary"
+            label={t('common.cancel')}
+            onPress={() => onCancel(group)}
+          />
+        )}
       </View>
     </View>
   );

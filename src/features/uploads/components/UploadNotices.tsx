@@ -5,21 +5,24 @@ import { useSelector } from 'react-redux';
 import { useIsOnline } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import { InlineMessage } from '../../../shared/ui';
+import { VisitCard } from '../../siteVisits/components/VisitCard';
 import { useContinuesInBackground } from '../hooks/useContinuesInBackground';
 import { IDLE_TIMEOUT_MINUTES } from '../queue/BackgroundTaskController';
 import {
   selectRunnableCount,
   selectUnsentSelections,
 } from '../uploadSelectors';
+import { selectVisits } from '../uploadsSlice';
 import { UnsentScanRow } from './UnsentScanRow';
 import { UnsentSelectionRow } from './UnsentSelectionRow';
 
-/** Says what the queue needs from the user, and links to the photos and the scan that were never queued. */
+/** Says what the queue needs from the user, and links to the site visits, and to the photos and the scan that were never queued. */
 export function UploadNotices(): ReactElement {
   const { t } = useTranslation();
   const isOnline = useIsOnline();
   const hasRunnableItems = useSelector(selectRunnableCount) > 0;
   const selections = useSelector(selectUnsentSelections);
+  const visits = useSelector(selectVisits);
   const mode = useContinuesInBackground() ? 'background' : 'foreground';
 
   return (
@@ -36,6 +39,7 @@ export function UploadNotices(): ReactElement {
           />
         </View>
       )}
+      <VisitCard visits={visits} style={styles.notice} />
       {selections.map(selection => (
         <UnsentSelectionRow
           key={selection.id}

@@ -1,3 +1,4 @@
+import { isRunnable } from '../../siteVisits/visitRules';
 import { listRunnableItems } from '../groupRules';
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
@@ -35,11 +36,11 @@ export class BackgroundTaskController {
 
   /** Starts or ends the task, according to the work that is left. */
   updateTask(): void {
-    const hasWork = this.services.store
-      .getState()
-      .groups.some(
+    const { groups, visits } = this.services.store.getState();
+    const hasWork =
+      groups.some(
         group => group.needsCompletion || listRunnableItems(group).length > 0,
-      );
+      ) || visits.some(visit => isRunnable(visit, groups));
     if (this.task && !hasWork) {
       this.setTask(undefined);
     } else if (!this.task && hasWork && this.isAppActive && !this.wasRefused) {

@@ -1,3 +1,4 @@
+import { VisitSender } from '../../siteVisits/queue/VisitSender';
 import { listRunnableItems } from '../groupRules';
 import { uploadActions } from '../uploadsSlice';
 import { BackgroundTaskController } from './BackgroundTaskController';
@@ -7,12 +8,13 @@ import type { QueueServices } from './QueueServices';
 import { getNextRetryTime } from './scheduling';
 import { TransferPool } from './TransferPool';
 
-/** Starts whatever work is due, each time the groups, the connection or the app's state change. */
+/** Starts whatever work is due, each time the records, the connection or the app's state change. */
 export class QueueRunner {
   private readonly services: QueueServices;
   private readonly preparer: Preparer;
   private readonly transferPool: TransferPool;
   private readonly completer: GroupCompleter;
+  private readonly visitSender: VisitSender;
   private readonly backgroundTask: BackgroundTaskController;
   private isAppActive = false;
   private isPaused = true;
@@ -24,12 +26,13 @@ export class QueueRunner {
     this.preparer = new Preparer(services, requestWork);
     this.transferPool = new TransferPool(services, requestWork);
     this.completer = new GroupCompleter(services, requestWork);
+    this.visitSender = new VisitSender(services, requestWork);
     this.backgroundTask = new BackgroundTaskController(services, () =>
       this.updatePause(),
     );
 
     const { store, connectionMonitor } = services;
-    store.setGroupsListener(requestWork);
+    store.setRecordsListener(requestWork);
     store.setActivityListener(() => this.backgroundTask.resetIdleTimeout());
     const unsubscribe = connectionMonitor.subscribe(() => this.updatePause());
     store.signal.addEventListener('abort', () => {
@@ -66,6 +69,7 @@ export class QueueRunner {
     }
     if (this.isPaused) {
       this.transferPool.markInterrupted();
+      this.visitSender.markInterrupted();
     } else if (wasPaused || hasReturned) {
       this.completer.resetBackoff();
       this.services.store.dispatch(uploadActions.queueResumed());
@@ -100,12 +104,14 @@ export class QueueRunner {
       groups.filter(group => !this.transferPool.hasTransfers(group.id)),
       now,
     );
+    this.visitSender.startNextVisit(now);
     if (uploadEndTimes.length && !groups.flatMap(listRunnableItems).length) {
       store.dispatch(uploadActions.queueDrained());
     }
     const retryTime = Math.min(
       getNextRetryTime(groups, now),
       this.completer.getNextRetryTime(now),
+      this.visitSender.getNextRetryTime(now),
     );
     if (retryTime !== Infinity) {
       this.retryTimer = setTimeout(() => this.startDueWork(), retryTime - now);

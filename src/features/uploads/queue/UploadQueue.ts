@@ -1,3 +1,4 @@
+import { VisitEditor } from '../../siteVisits/queue/VisitEditor';
 import { createFileName } from '../fileNames';
 import type { Polyline } from '../../../shared/drawing/polylines';
 import { toDeclaredMime } from '../documentMime';
@@ -51,6 +52,12 @@ export class UploadQueue {
   /** The first change creates the selection. */
   editSelection(selectionId: string): SelectionEditor {
     return new SelectionEditor(this.services, selectionId);
+  }
+
+  editVisit(visitId: string): VisitEditor {
+    return new VisitEditor(this.services, visitId, groupId =>
+      this.runner.abortTransfers(groupId),
+    );
   }
 
   getFileUri(file: Pick<LocalFile, 'path'>): string {

@@ -21,7 +21,7 @@ import { useCancelDialog } from '../hooks/useCancelDialog';
 import { useNotificationPermissionRequest } from '../hooks/useNotificationPermissionRequest';
 import { useUnsentFileCount } from '../hooks/useUnsentFileCount';
 import { createUploadRows, type UploadRow } from '../uploadRows';
-import { selectGroups } from '../uploadsSlice';
+import { selectGroups, selectVisits } from '../uploadsSlice';
 
 export function UploadsScreen({
   navigation,
@@ -30,6 +30,7 @@ export function UploadsScreen({
   const isOnline = useIsOnline();
   const paddingBottom = useBottomInset();
   const groups = useSelector(selectGroups);
+  const visits = useSelector(selectVisits);
   const unsentFileCount = useUnsentFileCount();
   const { openDialog, dialog } = useCancelDialog();
   const [expandedGroupId, setExpandedGroupId] = useState<string>();
@@ -79,7 +80,7 @@ export function UploadsScreen({
 
   return (
     <Screen title={t('uploads.title')} hidesAccessory>
-      {rows.length > 0 || unsentFileCount > 0 ? (
+      {rows.length > 0 || visits.length > 0 || unsentFileCount > 0 ? (
         <FlashList
           data={rows}
           keyExtractor={row => row.key}

@@ -1,4 +1,5 @@
 import type { FileSystem } from '../../../shared/device/media';
+import type { UploadItem } from '../model';
 
 const SUFFIX_BY_KIND = {
   camera: 'camera.jpg',
@@ -52,9 +53,11 @@ export class QueueDirectory {
     return this.fileSystem.removePath(this.getUri(path));
   }
 
-  /** Removes an item's original and its prepared file. */
-  async removeItemFiles(item: { id: string; path: string }): Promise<void> {
+  /** Removes an item's prepared file, and its original unless a site visit shows it. */
+  async removeItemFiles(item: UploadItem): Promise<void> {
     await this.removeFile(this.getPath(item.id, 'prepared'));
-    await this.removeFile(item.path);
+    if (!item.attachmentId) {
+      await this.removeFile(item.path);
+    }
   }
 }

@@ -26,7 +26,7 @@ export class QueueStore {
   private readonly recordStorage: RecordStorage;
   private readonly closeController = new AbortController();
   private readonly unsubscribe: () => void;
-  private onGroupsChange: (() => void) | undefined;
+  private onRecordsChange: (() => void) | undefined;
   private onActivityChange: (() => void) | undefined;
   private state: UploadsState;
   private readonly limitWrites = pLimit(1);
@@ -49,8 +49,11 @@ export class QueueStore {
       }
       const previousState = this.state;
       this.state = selectUploads(reduxStore.getState());
-      if (this.state.groups !== previousState.groups) {
-        this.onGroupsChange?.();
+      if (
+        this.state.groups !== previousState.groups ||
+        this.state.visits !== previousState.visits
+      ) {
+        this.onRecordsChange?.();
       }
       if (this.state.activityByItemId !== previousState.activityByItemId) {
         this.onActivityChange?.();
@@ -68,8 +71,9 @@ export class QueueStore {
     return this.state;
   }
 
-  setGroupsListener(listener: () => void): void {
-    this.onGroupsChange = listener;
+  /** `listener` is called when a group or a site visit changes. */
+  setRecordsListener(listener: () => void): void {
+    this.onRecordsChange = listener;
   }
 
   /** `listener` is called when a preparation or a transfer starts, advances or ends. */
@@ -131,10 +135,18 @@ export class QueueStore {
     );
   }
 
+  private setWriteResult(hasFailed: boolean): void {
+    if (hasFailed !== this.state.hasWriteFailed) {
+      this.dispatch(uploadActions.writeResultChanged({ hasFailed }));
+    }
+  }
+
   private async writeState(): Promise<void> {
     try {
       await this.recordStorage.writeRecords(this.state);
+      this.setWriteResult(false);
     } catch (error) {
+      this.setWriteResult(true);
       const isFull = await isStorageLow(this.device.fileSystem);
       throw new LocalFileError(
         isFull ? 'storage_full' : 'write_failed',

@@ -1,16 +1,21 @@
 import { z } from 'zod';
 import type { KeyValueStore } from '../../../shared/device/core';
+import { visitSchema, type Visit } from '../../siteVisits/model';
 import {
   selectionSchema,
   uploadGroupSchema,
-  type QueueRecords,
   type Selection,
   type UploadGroup,
 } from '../model';
+import type { QueueRecords } from '../uploadsState';
 
 const groupRecordSchema = z.object({
   version: z.literal(1),
   group: uploadGroupSchema,
+});
+const visitRecordSchema = z.object({
+  version: z.literal(1),
+  visit: visitSchema,
 });
 const selectionsRecordSchema = z.object({
   version: z.literal(2),
@@ -29,6 +34,7 @@ const selectionRecordV1Schema = z
 
 const recordSchema = z.union([
   groupRecordSchema,
+  visitRecordSchema,
   selectionsRecordSchema,
   selectionRecordV1Schema,
 ]);
@@ -36,7 +42,7 @@ const recordSchema = z.union([
 type StoredRecord = z.infer<typeof recordSchema>;
 
 export interface StoredRecords extends QueueRecords {
-  /** An unreadable group is never overwritten or removed. */
+  /** An unreadable group or visit is never overwritten or removed. */
   hasUnreadableRecord: boolean;
 }
 
@@ -48,11 +54,12 @@ function parseRecord(json: string): StoredRecord | undefined {
   }
 }
 
-/** Stores one user's selections under one key, and each group under its own. */
+/** Stores one user's selections under one key, and each group and site visit under its own. */
 export class RecordStorage {
   private readonly keyValueStore: KeyValueStore;
   private readonly keyPrefix: string;
   private readonly savedGroupsById = new Map<string, UploadGroup>();
+  private readonly savedVisitsById = new Map<string, Visit>();
   private savedSelections: Selection[] = [];
 
   constructor(keyValueStore: KeyValueStore, ownerId: string) {
@@ -71,6 +78,8 @@ export class RecordStorage {
     for (const record of records) {
       if (record && 'group' in record) {
         this.savedGroupsById.set(record.group.id, record.group);
+      } else if (record && 'visit' in record) {
+        this.savedVisitsById.set(record.visit.id, record.visit);
       } else if (record) {
         this.savedSelections = record.selections;
       }
@@ -80,6 +89,9 @@ export class RecordStorage {
       groups: [...this.savedGroupsById.values()].sort(
         (first, second) => first.sequence - second.sequence,
       ),
+      visits: [...this.savedVisitsById.values()].sort((first, second) =>
+        first.startedAt.localeCompare(second.startedAt),
+      ),
       hasUnreadableRecord: records.includes(undefined),
     };
   }
@@ -87,38 +99,52 @@ export class RecordStorage {
   /**
    * Writes the records that changed. Calls must not overlap.
    * An item only ever moves to a newer group, so writing from newest to oldest keeps it in at least one record.
+   * The visits go first, so that no stored visit keeps its signatures, or is sent, after its photos have changed.
    */
-  async writeRecords({ selections, groups }: QueueRecords): Promise<void> {
+  async writeRecords({
+    selections,
+    groups,
+    visits,
+  }: QueueRecords): Promise<void> {
+    for (const visit of visits) {
+      if (visit !== this.savedVisitsById.get(visit.id)) {
+        await this.writeRecord(`visits/${visit.id}`, { version: 1, visit });
+        this.savedVisitsById.set(visit.id, visit);
+      }
+    }
+    await this.removeRecords('visits', this.savedVisitsById, visits);
     for (const group of [...groups].reverse()) {
       if (group !== this.savedGroupsById.get(group.id)) {
-        await this.writeRecord(this.getGroupKey(group.id), {
-          version: 1,
-          group,
-        });
+        await this.writeRecord(`groups/${group.id}`, { version: 1, group });
         this.savedGroupsById.set(group.id, group);
       }
     }
     if (selections !== this.savedSelections) {
-      await this.writeRecord(`${this.keyPrefix}selection`, {
-        version: 2,
-        selections,
-      });
+      await this.writeRecord('selection', { version: 2, selections });
       this.savedSelections = selections;
     }
-    const groupIds = new Set(groups.map(group => group.id));
-    for (const groupId of [...this.savedGroupsById.keys()]) {
-      if (!groupIds.has(groupId)) {
-        await this.keyValueStore.removeItem(this.getGroupKey(groupId));
-        this.savedGroupsById.delete(groupId);
+    await this.removeRecords('groups', this.savedGroupsById, groups);
+  }
+
+  /** Removes the saved records that `currentRecords` lacks. */
+  private async removeRecords(
+    kind: 'groups' | 'visits',
+    savedRecordsById: Map<string, unknown>,
+    currentRecords: { id: string }[],
+  ): Promise<void> {
+    const currentIds = new Set(currentRecords.map(({ id }) => id));
+    for (const id of [...savedRecordsById.keys()]) {
+      if (!currentIds.has(id)) {
+        await this.keyValueStore.removeItem(`${this.keyPrefix}${kind}/${id}`);
+        savedRecordsById.delete(id);
       }
     }
   }
 
-  private getGroupKey(groupId: string): string {
-    return `${this.keyPrefix}groups/${groupId}`;
-  }
-
-  private writeRecord(key: string, record: StoredRecord): Promise<void> {
-    return this.keyValueStore.setItem(key, JSON.stringify(record));
+  private writeRecord(name: string, record: StoredRecord): Promise<void> {
+    return this.keyValueStore.setItem(
+      this.keyPrefix + name,
+      JSON.stringify(record),
+    );
   }
 }

@@ -1,10 +1,12 @@
+import { releaseOrphanedPhotos } from '../../siteVisits/queue/recoverVisits';
 import { createFileName } from '../fileNames';
 import { isUnsent } from '../groupRules';
-import type { LocalFile, QueueRecords, UploadGroup } from '../model';
+import type { LocalFile, UploadGroup } from '../model';
+import type { QueueRecords } from '../uploadsState';
 import type { QueueFile } from './QueueDirectory';
 import type { StoredRecords } from './RecordStorage';
 
-const FINISHED_GROUP_RETENTION_MS = 7 * 24 * 3600_000;
+const FINISHED_RETENTION_MS = 7 * 24 * 3600_000;
 
 interface Recovery {
   records: QueueRecords;
@@ -45,13 +47,16 @@ export function recoverQueue(
   now: number,
   newSelectionId: string,
 ): Recovery {
-  const groups = removeMovedItems(stored.groups);
+  const records = stored.hasUnreadableRecord
+    ? stored
+    : releaseOrphanedPhotos(stored);
+  const groups = removeMovedItems(records.groups);
   const itemsById = new Map(
     groups.flatMap(group => group.items.map(item => [item.id, item] as const)),
   );
   const paths = new Set(files.map(file => file.path));
   // A photo without a file was being removed by the user.
-  const selections = stored.selections.map(selection => ({
+  const selections = records.selections.map(selection => ({
     ...selection,
     photos: selection.photos.filter(
       photo => !itemsById.has(photo.id) && paths.has(photo.path),
@@ -68,13 +73,17 @@ export function recoverQueue(
     const item = itemsById.get(itemId);
     // An unrecorded PDF or document is the copy of a file that its source still has.
     const isCopy = kind === 'prepared' || kind === 'pdf' || kind === 'document';
-    return item ? !isUnsent(item) : isCopy && !stored.hasUnreadableRecord;
+    const isShownByVisit = !isCopy && item?.attachmentId !== undefined;
+    return item
+      ? !isUnsent(item) && !isShownByVisit
+      : isCopy && !stored.hasUnreadableRecord;
   });
   const obsoleteItemIds = new Set(obsoleteFiles.map(file => file.itemId));
   // A group outlives its files, which would otherwise look like unrecorded photos.
   const isRetained = (group: UploadGroup): boolean =>
     group.needsCompletion ||
-    now - group.updatedAt < FINISHED_GROUP_RETENTION_MS ||
+    group.visitId !== undefined ||
+    now - group.updatedAt < FINISHED_RETENTION_MS ||
     group.items.some(item => isUnsent(item) || obsoleteItemIds.has(item.id));
 
   // These photos can belong to any project, so the user must choose their destination.
@@ -89,6 +98,10 @@ export function recoverQueue(
         ({ photos }) => photos.length > 0,
       ),
       groups: groups.filter(isRetained),
+      visits: stored.visits.filter(
+        ({ receipt }) =>
+          !receipt || now - receipt.filedAt < FINISHED_RETENTION_MS,
+      ),
     },
     obsoletePaths: obsoleteFiles.map(file => file.path),
   };

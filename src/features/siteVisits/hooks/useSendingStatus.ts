@@ -1,0 +1,97 @@
+import { useTranslation } from 'react-i18next';
+import { useSelector } from 'react-redux';
+import { useIsOnline } from '../../../shared/api';
+import type { Tone } from '../../../shared/theme';
+import type { IconName } from '../../../shared/ui';
+import type { ItemError } from '../../uploads/model';
+import { getItemErrorMessage } from '../../uploads/uploadErrors';
+import { selectGroups } from '../../uploads/uploadsSlice';
+import type { Visit } from '../model';
+import {
+  getSendingState,
+  isProjectRefused,
+  listAwaitedPhotos,
+  listVisitPhotos,
+} from '../visitRules';
+
+export interface SendingStatus {
+  title: string;
+  message: string;
+  icon: IconName;
+  tone: Tone;
+  hasFailed: boolean;
+  /** The number of failed photos that the visit can be sent without. */
+  omittableCount: number;
+}
+
+/** Describes a finished visit that the server has not confirmed. */
+export function useSendingStatus(visit: Visit): SendingStatus {
+  const { t } = useTranslation();
+  const isOnline = useIsOnline();
+  const groups = useSelector(selectGroups);
+  const state = getSendingState(visit, groups);
+  const awaitedPhotos = listAwaitedPhotos(visit, groups);
+  const error = awaitedPhotos[0]?.error ?? visit.submission?.error;
+  const failure = {
+    icon: 'warning',
+    tone: 'danger',
+    hasFailed: true,
+    omittableCount: 0,
+  } as const;
+  const progress = {
+    icon: 'cloudUpload',
+    tone: 'accent',
+    hasFailed: false,
+    omittableCount: 0,
+  } as const;
+
+  function getReason({ code }: ItemError): string {
+    return getItemErrorMessage(t, code).replace(/\.?$/, '.');
+  }
+
+  if (isProjectRefused(visit, groups)) {
+    return {
+      ...failure,
+      title: t('siteVisits.sending.failed'),
+      message: t('siteVisits.sending.refusedMessage'),
+    };
+  }
+  if (state === 'failed' || state === 'photosFailed') {
+    const count = awaitedPhotos.length;
+    return {
+      ...failure,
+      omittableCount: count,
+      title: t(`siteVisits.sending.${state}`, { count }),
+      message: t('siteVisits.sending.failedMessage', {
+        reason: getReason(error!),
+      }),
+    };
+  }
+  if (!isOnline) {
+    return {
+      ...progress,
+      icon: 'cloudOff',
+      tone: 'warning',
+      title: t('siteVisits.sending.paused'),
+      message: t('siteVisits.sending.pausedMessage'),
+    };
+  }
+  if (state === 'uploadingPhotos') {
+    const count = listVisitPhotos(groups, visit.id).length;
+    return {
+      ...progress,
+      title: t('siteVisits.sending.uploadingPhotos'),
+      message: t('siteVisits.sending.uploadingPhotosMessage', {
+        count,
+        doneCount: count - awaitedPhotos.length,
+      }),
+    };
+  }
+  return {
+    ...progress,
+    title: t('siteVisits.sending.sending'),
+    message: error
+      ? t('siteVisits.sending.retryingMessage', { reason: getReason(error) })
+      : t('siteVisits.sending.sendingMessage'),
+  };
+}

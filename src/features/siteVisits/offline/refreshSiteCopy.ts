@@ -1,0 +1,49 @@
+import { fetchSiteData } from '../api/siteData';
+import { siteCopySchema, type SiteCopy } from './siteCopy';
+import {
+  listSiteImages,
+  storeSiteImages,
+  type DownloadServices,
+} from './siteImages';
+
+// The most that `POST /site-visits` accepts.
+const MAX_OBSERVATION_COUNT = 2000;
+const MAX_PLAN_COUNT = 500;
+
+/** Fetches a project's copy. `saveCopy` receives the text at once, and again with the images, also if only some arrived. */
+export async function refreshSiteCopy(
+  services: DownloadServices,
+  projectId: string,
+  previousCopy: SiteCopy | null,
+  saveCopy: (copy: SiteCopy) => Promise<void>,
+): Promise<void> {
+  const { api, signal } = services;
+  const data = await fetchSiteData(api, projectId, signal);
+  const copy = siteCopySchema.parse({
+    ...data,
+    observations: data.observations.slice(0, MAX_OBSERVATION_COUNT),
+    plans: data.plans
+      .filter(({ imageError }) => !imageError)
+      .slice(0, MAX_PLAN_COUNT),
+    fetchedAt: Date.now(),
+    imageNames: previousCopy?.imageNames ?? [],
+  });
+  await saveCopy(copy);
+
+  const imageNames: string[] = [];
+  try {
+    await storeSiteImages(
+      services,
+      projectId,
+      listSiteImages(api, copy),
+      name => imageNames.push(name),
+    );
+  } catch (error) {
+    await saveCopy({
+      ...copy,
+      imageNames: [...new Set([...copy.imageNames, ...imageNames])],
+    });
+    throw error;
+  }
+  await saveCopy({ ...copy, imageNames });
+}
