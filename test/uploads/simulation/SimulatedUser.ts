@@ -67,11 +67,19 @@ export class SimulatedUser {
     const { queue } = this.phone.app!;
     const selection = queue.editSelection(randomUUID());
     const photos = Array.from({ length: count }, () => ({
-      uri: this.addFile(createBareJpeg()).temporaryUri,
+      uri: this.addPhoto().temporaryUri,
       source: 'library' as const,
     }));
     await selection.addPhotos(photos);
     await this.submitSelection(selection);
+  }
+
+  addPhoto() {
+    return this.addFile(createBareJpeg());
+  }
+
+  drawDestination() {
+    return this.random.drawItem(this.destinations)!;
   }
 
   submitSelections() {
@@ -79,7 +87,7 @@ export class SimulatedUser {
     return Promise.all(
       store
         .getState()
-        .selections.map(({ id }) =>
+        .selections.filter(({ visitId }) => !visitId).map(({ id }) =>
           this.submitSelection(queue.editSelection(id)),
         ),
     );
@@ -113,6 +121,11 @@ export class SimulatedUser {
   listUnfinishedGroups() {
     const { groups } = this.phone.app!.store.getState();
     return groups.filter(group => countUnsentItems(group) > 0);
+  }
+
+  /** Uploads offers only Retry for the photos of a site visit. */
+  listOrdinaryGroups() {
+    return this.listUnfinishedGroups().filter(({ visitId }) => !visitId);
   }
 
   cancelGroup(group: UploadGroup) {
@@ -158,10 +171,6 @@ export class SimulatedUser {
   private acceptSecondCopies({ items }: UploadGroup) {
     const reportedItems = items.filter(hasEarlierFile);
     this.findFiles(reportedItems).forEach(file => file.maxCopyCount++);
-  }
-
-  private drawDestination() {
-    return this.random.drawItem(this.destinations)!;
   }
 
   private addFile(content: Buffer) {

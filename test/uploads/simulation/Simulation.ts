@@ -13,6 +13,8 @@ import { Scheduler } from './Scheduler';
 import { SimulatedNetwork } from './SimulatedNetwork';
 import { SimulatedPhone } from './SimulatedPhone';
 import { MAX_PHOTOS_PER_PICK, SimulatedUser } from './SimulatedUser';
+import { SimulatedVisitor } from './SimulatedVisitor';
+import { checkNoVisitUnsent, checkVisits } from './visitInvariants';
 
 const EVENT_COUNT = 16;
 const MAX_STEPS_BETWEEN_EVENTS = 300;
@@ -28,6 +30,7 @@ const GROUP_ACTIONS = [
   'changeDestination',
   'discardGroup',
 ] as const;
+const VISIT_ACTIONS = ['recordVisit', 'retryVisits', 'omitFailedPhotos'] as const;
 const CONDITIONS = [
   'offline',
   'serverUnreachable',
@@ -41,6 +44,7 @@ type Condition = (typeof CONDITIONS)[number];
 // An event that is listed more often is more likely.
 const EVENTS = [
   ...GROUP_ACTIONS,
+  ...VISIT_ACTIONS,
   ...CONDITIONS,
   ...(['restart', 'restart', 'restart', 'restart'] as const),
   ...(['changeDestination', 'changeDestination', 'retryGroup'] as const),
@@ -61,6 +65,7 @@ export class Simulation {
   readonly network: SimulatedNetwork;
   readonly phone: SimulatedPhone;
   readonly user: SimulatedUser;
+  readonly visitor: SimulatedVisitor;
   readonly projectIds = [randomUUID(), randomUUID()];
   /** Whether the first project has been hidden from the member. */
   wasUnassigned = false;
@@ -92,6 +97,7 @@ export class Simulation {
       projectTitle: 'Villa Saragozza',
     }));
     this.user = new SimulatedUser(this.phone, this.destinations, this.random);
+    this.visitor = new SimulatedVisitor(this.phone, this.user, this.random);
   }
 
   /** Deletes the folder of the second project, if it has one, and lets the user choose a new one. */
@@ -116,12 +122,15 @@ export class Simulation {
       ...(await invariants.checkFiles(this)),
       ...(await invariants.checkReports(this)),
       ...(await invariants.checkActivities(this)),
+      ...(await checkVisits(this)),
     ];
     await this.sendRemainingFiles();
     violations.push(
       ...(await invariants.checkFiles(this)),
       ...(await invariants.checkReports(this)),
       ...(await invariants.checkActivities(this)),
+      ...(await checkVisits(this)),
+      ...checkNoVisitUnsent(this),
       ...invariants.checkNothingUnsent(this),
       ...invariants.checkLocalFiles(this),
       ...invariants.checkTransferLimit(this),
@@ -139,6 +148,7 @@ export class Simulation {
     await this.runUntilIdle();
     this.network.faultRate = random.drawItem(FAULT_RATES)!;
     await this.startEvent('uploadPhotos');
+    await this.startEvent('recordVisit');
     for (let eventCount = 0; eventCount < EVENT_COUNT; eventCount++) {
       await scheduler.runSteps(random.drawLogUniform(MAX_STEPS_BETWEEN_EVENTS));
       const condition = random.drawItem([...this.conditions]);
@@ -165,12 +175,16 @@ export class Simulation {
     await this.runUntilIdle();
   }
 
-  /** Taps Upload, and Retry or Change destination for every group, after another launch. */
+  /** Finishes the visits, and taps Upload, and Retry or Change destination for every group, after another launch. */
   private async sendRemainingFiles() {
     const { user } = this;
     this.scheduler.appendTrace('send the remaining files');
     this.restartApp();
     await this.runUntilIdle();
+    for (const action of ['finishVisits', 'retryVisits', 'omitFailedPhotos'] as const) {
+      this.startAction(this.visitor[action]());
+      await this.runUntilIdle();
+    }
     this.startAction(user.submitSelections());
     // A Retry can find the folder deleted, and another destination can find the file already uploaded.
     for (const action of [
@@ -178,7 +192,7 @@ export class Simulation {
       'changeDestination',
       'retryGroup',
     ] as const) {
-      for (const group of user.listUnfinishedGroups()) {
+      for (const group of user.listOrdinaryGroups()) {
         if (action === 'retryGroup' || isDestinationRefused(group)) {
           this.startAction(user[action](group));
         }
@@ -225,9 +239,11 @@ export class Simulation {
     } else if (isOneOf(CONDITIONS, event)) {
       await this.setCondition(event, true);
     } else if (this.phone.app) {
-      const group = this.random.drawItem(user.listUnfinishedGroups());
+      const group = this.random.drawItem(user.listOrdinaryGroups());
       this.scheduler.appendTrace(`user: ${event} ${group?.id ?? ''}`);
-      if (!isOneOf(GROUP_ACTIONS, event)) {
+      if (isOneOf(VISIT_ACTIONS, event)) {
+        this.startAction(this.visitor[event]());
+      } else if (!isOneOf(GROUP_ACTIONS, event)) {
         this.startAction(user[event]());
       } else if (group) {
         this.startAction(user[event](group));

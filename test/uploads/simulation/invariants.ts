@@ -7,6 +7,7 @@ import {
 } from '../../../src/features/uploads/groupRules';
 import type {
   Destination,
+  ItemError,
   UploadItem,
 } from '../../../src/features/uploads/model';
 import { errors } from '../../../src/i18n/en/errors';
@@ -21,19 +22,27 @@ const EXPLAINED_ERROR_CODES = Object.keys({
   ...uploads.errors,
 }).filter(code => code !== 'unknown');
 
-function hasShownReason({ state, error }: UploadItem) {
-  return state === 'failed' && EXPLAINED_ERROR_CODES.includes(error!.code);
+export function isExplainedError(error: ItemError | undefined) {
+  return error !== undefined && EXPLAINED_ERROR_CODES.includes(error.code);
 }
 
-/** Includes the trash. */
-async function readServerFiles({ server, projectIds }: Simulation) {
+function hasShownReason({ state, error }: UploadItem) {
+  return state === 'failed' && isExplainedError(error);
+}
+
+/** Includes the trash, and excludes the visits' reports. */
+export async function readServerFiles({ server, projectIds }: Simulation) {
   const rows = await server.query(
     `SELECT id, project_id, folder_id, storage_key, false AS is_trashed FROM files WHERE project_id = ANY($1)
      UNION ALL
      SELECT id, project_id, NULL, file_row->>'storage_key', true FROM trashed_files WHERE project_id = ANY($1)`,
     [projectIds],
   );
-  return rows.map(row => ({
+  const reports = await server.query(
+    'SELECT report_file_id FROM site_visits WHERE project_id = ANY($1)',
+    [projectIds],
+  );
+  return rows.filter(row => !reports.some(report => report.report_file_id === row.id)).map(row => ({
     ...row,
     hash: computeSha256(
       readFileSync(join(server.mediaDirectory, row.storage_key)),

@@ -38,7 +38,7 @@ afterEach(() => {
 });
 
 test.each(listSeeds())(
-  'schedule %i loses, duplicates and misreports no file',
+  'schedule %i loses, duplicates and misreports no file or visit',
   async seed => {
     const device = createFakeDevice(server.url);
     await writeSession(device.secureStore, session);
