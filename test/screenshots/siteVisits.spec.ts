@@ -2,7 +2,11 @@ import type { Page } from '@playwright/test';
 import type { TFunction } from 'i18next';
 import { test, type Phone } from '../support/browserFixtures';
 import { pressButton } from '../support/folderActions';
-import { closeSheet, drawSignature, takeMarkedPhoto } from '../support/visitActions';
+import {
+  closeSheet,
+  drawSignature,
+  takeMarkedPhoto,
+} from '../support/visitActions';
 
 async function startVisit(page: Page, phone: Phone, t: TFunction) {
   await phone.launchSignedIn();
@@ -15,14 +19,21 @@ async function startVisit(page: Page, phone: Phone, t: TFunction) {
 async function addObservation(page: Page, t: TFunction) {
   await pressButton(page, t('observations.form.newTitle'));
   await takeMarkedPhoto(page, t);
-  await page.getByLabel(t('observations.form.text')).fill('Copriferro scarso, pilastro P4. Ripristinare con malta tixotropica.');
+  await page
+    .getByLabel(t('observations.form.text'))
+    .fill(
+      'Copriferro scarso, pilastro P4. Ripristinare con malta tixotropica.',
+    );
   await page.getByRole('radio', { name: /^Edil/ }).click();
 }
 
 test('recording a visit', async ({ page, phone, t, saveScreenshot }) => {
   await startVisit(page, phone, t);
   await page.getByRole('checkbox').nth(1).click();
-  await page.getByRole('button', { name: t('siteVisits.checks.resolved'), exact: true }).first().click();
+  await page
+    .getByRole('button', { name: t('siteVisits.checks.resolved'), exact: true })
+    .first()
+    .click();
   await saveScreenshot('visit');
   await pressButton(page, /^3 /);
   await saveScreenshot('visit-check');
@@ -45,11 +56,19 @@ test('recording a visit', async ({ page, phone, t, saveScreenshot }) => {
   await saveScreenshot('visit-home');
 });
 
-test('finishing a visit', async ({ page, phone, server, t, saveScreenshot }) => {
+test('finishing a visit', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
   await startVisit(page, phone, t);
   await page.getByRole('checkbox').nth(1).waitFor();
   await pressButton(page, t('siteVisits.attendees.add'));
-  await page.getByLabel(t('siteVisits.attendees.name'), { exact: true }).fill('Nicolò Bassi');
+  await page
+    .getByLabel(t('siteVisits.attendees.name'), { exact: true })
+    .fill('Nicolò Bassi');
   await saveScreenshot('visit-attendee');
   await closeSheet(page, t);
   await server.addFault({ method: 'PUT', status: 413, count: 1 });
@@ -60,7 +79,9 @@ test('finishing a visit', async ({ page, phone, server, t, saveScreenshot }) => 
   await saveScreenshot('visit-times');
   await closeSheet(page, t);
   await pressButton(page, t('siteVisits.weather.title'));
-  await page.getByRole('radio', { name: t('siteVisits.weather.cloudy') }).click();
+  await page
+    .getByRole('radio', { name: t('siteVisits.weather.cloudy') })
+    .click();
   await saveScreenshot('visit-weather');
   await closeSheet(page, t);
   await pressButton(page, t('siteVisits.finish.read'));
@@ -76,12 +97,21 @@ test('finishing a visit', async ({ page, phone, server, t, saveScreenshot }) => 
   await saveScreenshot('visit-uploads');
   await pressButton(page, t('common.back'));
   await pressButton(page, t('siteVisits.sending.omit', { count: 1 }));
-  await page.getByRole('dialog').getByRole('button', { name: t('siteVisits.sending.omit', { count: 1 }) }).click();
+  await page
+    .getByRole('dialog')
+    .getByRole('button', { name: t('siteVisits.sending.omit', { count: 1 }) })
+    .click();
   await page.getByText(t('siteVisits.minutes.filed')).waitFor();
   await saveScreenshot('visit-minutes');
 });
 
-test('a visit without a connection or access', async ({ page, phone, server, t, saveScreenshot }) => {
+test('a visit without a connection or access', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
   await server.addFault({ pathPrefix: '/previous-attendees', count: 1000 });
   await startVisit(page, phone, t);
   await page.getByText(t('siteVisits.copy.missing')).waitFor();

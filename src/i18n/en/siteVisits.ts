@@ -82,8 +82,7 @@ export const siteVisits = {
     signatureHint: 'A change after signing removes the signatures.',
     sign: 'Sign',
     signedBy: 'Signed: {{name}}',
-    padHint:
-      'Sign with a finger. By signing you confirm the content of this visit.',
+    padHint: 'By signing you confirm the content of this visit.',
     submit: 'Create minutes',
   },
   weather: {

@@ -86,8 +86,7 @@ export const siteVisits: typeof english = {
     signatureHint: 'Una modifica dopo la firma elimina le firme.',
     sign: 'Firma',
     signedBy: 'Firmato: {{name}}',
-    padHint:
-      'Firma con un dito. Firmando confermi il contenuto di questo sopralluogo.',
+    padHint: 'Firmando confermi il contenuto di questo sopralluogo.',
     submit: 'Crea il verbale',
   },
   weather: {

@@ -87,9 +87,8 @@ export class SimulatedUser {
     return Promise.all(
       store
         .getState()
-        .selections.filter(({ visitId }) => !visitId).map(({ id }) =>
-          this.submitSelection(queue.editSelection(id)),
-        ),
+        .selections.filter(({ visitId }) => !visitId)
+        .map(({ id }) => this.submitSelection(queue.editSelection(id))),
     );
   }
 

@@ -30,7 +30,11 @@ const GROUP_ACTIONS = [
   'changeDestination',
   'discardGroup',
 ] as const;
-const VISIT_ACTIONS = ['recordVisit', 'retryVisits', 'omitFailedPhotos'] as const;
+const VISIT_ACTIONS = [
+  'recordVisit',
+  'retryVisits',
+  'omitFailedPhotos',
+] as const;
 const CONDITIONS = [
   'offline',
   'serverUnreachable',
@@ -181,7 +185,11 @@ export class Simulation {
     this.scheduler.appendTrace('send the remaining files');
     this.restartApp();
     await this.runUntilIdle();
-    for (const action of ['finishVisits', 'retryVisits', 'omitFailedPhotos'] as const) {
+    for (const action of [
+      'finishVisits',
+      'retryVisits',
+      'omitFailedPhotos',
+    ] as const) {
       this.startAction(this.visitor[action]());
       await this.runUntilIdle();
     }

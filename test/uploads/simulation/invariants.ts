@@ -42,12 +42,14 @@ export async function readServerFiles({ server, projectIds }: Simulation) {
     'SELECT report_file_id FROM site_visits WHERE project_id = ANY($1)',
     [projectIds],
   );
-  return rows.filter(row => !reports.some(report => report.report_file_id === row.id)).map(row => ({
-    ...row,
-    hash: computeSha256(
-      readFileSync(join(server.mediaDirectory, row.storage_key)),
-    ),
-  }));
+  return rows
+    .filter(row => !reports.some(report => report.report_file_id === row.id))
+    .map(row => ({
+      ...row,
+      hash: computeSha256(
+        readFileSync(join(server.mediaDirectory, row.storage_key)),
+      ),
+    }));
 }
 
 /** Each file is on the server once, with its own bytes, or on the phone with a reason that the screen shows. */

@@ -1,20 +1,37 @@
-import { getSendingState, isInProgress, listAwaitedPhotos } from '../../../src/features/siteVisits/visitRules';
+import {
+  getSendingState,
+  isInProgress,
+  listAwaitedPhotos,
+} from '../../../src/features/siteVisits/visitRules';
 import { isExplainedError, readServerFiles } from './invariants';
 import type { ExpectedVisit } from './SimulatedVisitor';
 import type { Simulation } from './Simulation';
 
 // Each function returns a description of every violation.
 
-/** A filed visit has its signature and every stored text, and each stored photo is attached in its place or counted as absent. */
-async function checkFiledVisit(simulation: Simulation, expected: ExpectedVisit, row: Record<string, any>) {
+/** A filed visit has its signature and every stored text, and each stored photo is attached to its own observation or visit, or counted as absent. */
+async function checkFiledVisit(
+  simulation: Simulation,
+  expected: ExpectedVisit,
+  row: Record<string, any>,
+) {
   const { server, user } = simulation;
-  const observations = await server.query('SELECT id, text, file_ids FROM observations WHERE site_visit_id = $1', [expected.id]);
+  const observations = await server.query(
+    'SELECT id, text, file_ids FROM observations WHERE site_visit_id = $1',
+    [expected.id],
+  );
   const files = await readServerFiles(simulation);
-  const absentPhotos = [...expected.photosByAttachmentId].flatMap(([attachmentId, photos]) => {
-    const fileIds: string[] = [row, ...observations].find(({ id }) => id === attachmentId)?.file_ids ?? [];
-    const attachedPhotos = files.filter(({ id }) => fileIds.includes(id)).map(({ hash }) => user.filesByHash.get(hash));
-    return photos.filter(photo => !attachedPhotos.includes(photo));
-  });
+  const absentPhotos = [...expected.photosByAttachmentId].flatMap(
+    ([attachmentId, photos]) => {
+      const fileIds: string[] =
+        [row, ...observations].find(({ id }) => id === attachmentId)
+          ?.file_ids ?? [];
+      const attachedPhotos = files
+        .filter(({ id }) => fileIds.includes(id))
+        .map(({ hash }) => user.filesByHash.get(hash));
+      return photos.filter(photo => !attachedPhotos.includes(photo));
+    },
+  );
   const violations = expected.observationIds
     .filter(id => observations.filter(({ text }) => text === id).length !== 1)
     .map(id => `Visit ${expected.id} does not have observation ${id} once`);
@@ -31,7 +48,10 @@ async function checkFiledVisit(simulation: Simulation, expected: ExpectedVisit, 
 export async function checkVisits(simulation: Simulation) {
   const { phone, server, visitor, projectIds } = simulation;
   const { visits, groups } = phone.app!.store.getState();
-  const rows = await server.query('SELECT * FROM site_visits WHERE project_id = ANY($1)', [projectIds]);
+  const rows = await server.query(
+    'SELECT * FROM site_visits WHERE project_id = ANY($1)',
+    [projectIds],
+  );
   const violations = rows
     .filter(row => !visits.some(({ id }) => id === row.id))
     .map(row => `The server has the unknown visit ${row.id}`);
@@ -44,11 +64,16 @@ export async function checkVisits(simulation: Simulation) {
     const state = visit && getSendingState(visit, groups);
     const hasReason =
       (state === 'failed' || state === 'photosFailed') &&
-      isExplainedError(listAwaitedPhotos(visit!, groups)[0]?.error ?? visit!.submission!.error);
+      isExplainedError(
+        listAwaitedPhotos(visit!, groups)[0]?.error ?? visit!.submission!.error,
+      );
     const isFiled = row && visit?.receipt?.number === row.number;
-    const isUnfinished = visit && isInProgress(visit) && !expected.isFinished && !row;
+    const isUnfinished =
+      visit && isInProgress(visit) && !expected.isFinished && !row;
     if (!isFiled && !hasReason && !isUnfinished) {
-      violations.push(`Visit ${expected.id} is lost, misreported or has no reason`);
+      violations.push(
+        `Visit ${expected.id} is lost, misreported or has no reason`,
+      );
     }
   }
   return violations;
@@ -58,5 +83,8 @@ export function checkNoVisitUnsent({ visitor }: Simulation) {
   return visitor
     .listVisits()
     .filter(({ receipt }) => !receipt)
-    .map(({ id, submission }) => `Visit ${id} is unsent: ${submission?.error?.code}`);
+    .map(
+      ({ id, submission }) =>
+        `Visit ${id} is unsent: ${submission?.error?.code}`,
+    );
 }

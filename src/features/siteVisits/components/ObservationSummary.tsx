@@ -5,6 +5,8 @@ import { joinDetails, useFormatters } from '../../../shared/format';
 import { spacing } from '../../../shared/theme';
 import { Text } from '../../../shared/ui';
 import { QueuePhotoThumbnail } from '../../markup/components/QueuePhotoThumbnail';
+import { useToday } from '../../observations/hooks/useToday';
+import { getObservationState } from '../../observations/observationState';
 import { PlanExcerpt } from '../../plans/components/PlanExcerpt';
 import type { PlanSource } from '../../plans/planSource';
 import { useVisitPhotos } from '../hooks/useVisitPhotos';
@@ -50,6 +52,10 @@ export function ObservationSummary({
   const { t } = useTranslation();
   const { formatDate } = useFormatters();
   const { text, responsibleParty, dueDate, pin } = observation;
+  const state = getObservationState(
+    { status: isResolved ? 'resolved' : 'open', dueDate },
+    useToday(),
+  );
   const earlier = 'number' in observation ? observation : undefined;
   const plan = plans.find(({ id }) => id === pin?.planId);
   const details = joinDetails(
@@ -88,7 +94,7 @@ export function ObservationSummary({
           pin={{
             ...pin,
             number: earlier?.number,
-            state: isResolved ? 'resolved' : 'open',
+            state,
           }}
         />
       )}

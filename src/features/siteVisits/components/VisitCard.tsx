@@ -9,6 +9,9 @@ import { useVisitTexts } from '../hooks/useVisitTexts';
 import type { Visit } from '../model';
 import { isWaiting } from '../visitRules';
 
+// Uploads can be open above the visit, which must not be in the stack twice.
+const REUSE_SCREEN = { pop: true };
+
 function WaitingVisitRow({ visit }: { visit: Visit }): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
@@ -19,7 +22,9 @@ function WaitingVisitRow({ visit }: { visit: Visit }): ReactElement {
       subtitle={joinDetails(t('siteVisits.title'), title)}
       subtitleColor={hasFailed ? 'danger' : undefined}
       leading={<IconTile icon={icon} tone={tone} />}
-      onPress={() => navigation.navigate('VisitStatus', { visitId: visit.id })}
+      onPress={() =>
+        navigation.navigate('VisitStatus', { visitId: visit.id }, REUSE_SCREEN)
+      }
     />
   );
 }
@@ -44,7 +49,9 @@ function VisitRow({ visit }: { visit: Visit }): ReactElement {
       title={t('siteVisits.inProgress')}
       subtitle={joinDetails(destination.projectTitle, formatStart(visit))}
       leading={<IconTile icon="siteVisit" />}
-      onPress={() => navigation.navigate('Visit', { visitId: id })}
+      onPress={() =>
+        navigation.navigate('Visit', { visitId: id }, REUSE_SCREEN)
+      }
     />
   );
 }
