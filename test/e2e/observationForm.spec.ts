@@ -1,4 +1,4 @@
-import type { Page } from '@playwright/test';
+import type { Page, Route } from '@playwright/test';
 import { expect, test } from '../support/browserFixtures';
 import { drawMarkup } from '../support/drawStroke';
 import {
@@ -172,9 +172,8 @@ test.describe('a new observation', () => {
     server,
   }) => {
     await addMarkedPhoto(page);
-    const { promise: release, resolve } = Promise.withResolvers<void>();
-    await page.route('**/uploads', route =>
-      release.then(() => route.continue()),
+    const heldRequest = new Promise<Route>(resolve =>
+      page.route('**/uploads', resolve, { times: 1 }),
     );
     await pressButton(page, 'Save');
     await page.getByText(/^Sending the photos/).waitFor();
@@ -182,7 +181,7 @@ test.describe('a new observation', () => {
     await pressButton(page, 'Leave');
     await expect(findTextField(page)).toHaveCount(0);
 
-    resolve();
+    await (await heldRequest).continue();
 
     await page.getByText('Observation saved').waitFor();
     expect((await getLatestObservation(server)).file_ids).toHaveLength(1);

@@ -50,6 +50,19 @@ test('the Site tab lists the open observations and the visits', async ({
   ).toBeVisible();
 });
 
+test('the count of the Site tab follows a colleague’s new observation', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await openSiteTab(page, phone);
+  await findText(page, 'No open observations').waitFor();
+
+  await createObservation(server, location);
+
+  await expect(page.getByRole('tab', { name: 'Site 1' })).toBeVisible();
+});
+
 test('Home shows only the overdue observations, and leads to all of them', async ({
   page,
   phone,

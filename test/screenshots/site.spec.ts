@@ -3,6 +3,7 @@ import type { TFunction } from 'i18next';
 import { test, type Phone } from '../support/browserFixtures';
 import { openDemoProject } from '../support/demoProject';
 import { drawMarkup } from '../support/drawStroke';
+import { replaceContent } from '../support/fileRecords';
 import { chooseMenuAction, pressButton } from '../support/folderActions';
 import {
   blockRequests,
@@ -56,7 +57,9 @@ test('site plan', async ({ page, phone, server, t, saveScreenshot }) => {
   await page.getByText(t('plans.deletion.message')).waitFor();
   await saveScreenshot('plan-deletion');
   await pressButton(page, t('common.cancel'));
-  await server.query('UPDATE plans SET page = 2');
+  for (const plan of await server.query('SELECT file_id FROM plans')) {
+    await replaceContent(server, plan.file_id, Buffer.from('damaged'));
+  }
   await findText(page, t('plans.unreadable.title')).waitFor();
   await saveScreenshot('plan-unreadable');
   await server.query(

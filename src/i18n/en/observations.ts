@@ -27,7 +27,7 @@ export const observations = {
     otherDate: 'Date…',
     sendingPhotos: 'Sending the photos. This is saved as soon as they arrive.',
     photosFailed:
-      'Not saved, because a photo could not be sent. It is still on this phone: save again to retry.',
+      'Not saved, because a photo could not be sent. It is still on this phone.',
     saved: 'Observation saved',
   },
   detail: {

@@ -29,7 +29,7 @@ export const observations: typeof english = {
     otherDate: 'Data…',
     sendingPhotos: 'Invio delle foto. Il salvataggio avviene appena arrivano.',
     photosFailed:
-      'Salvataggio non riuscito: una foto non è stata inviata. È ancora su questo telefono: salva di nuovo per riprovare.',
+      'Salvataggio non riuscito: una foto non è stata inviata. È ancora su questo telefono.',
     saved: 'Osservazione salvata',
   },
   detail: {

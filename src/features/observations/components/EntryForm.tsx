@@ -5,7 +5,7 @@ import { useDevice } from '../../../shared/device';
 import { FormTextField } from '../../../shared/forms/FormTextField';
 import { RecordFormScreen } from '../../../shared/forms/RecordFormScreen';
 import { useRecordForm } from '../../../shared/forms/useRecordForm';
-import { Field, Text } from '../../../shared/ui';
+import { Field, Text, useToast } from '../../../shared/ui';
 import { PhotoStrip } from '../../markup/components/PhotoStrip';
 import { useFormPhotos } from '../../markup/hooks/useFormPhotos';
 import { useAddObservationEntry } from '../api/observations';
@@ -22,6 +22,7 @@ interface Props {
 /** Adds an entry to an observation's history. */
 export function EntryForm({ observation, status }: Props): ReactElement {
   const { t } = useTranslation();
+  const showToast = useToast();
   const { createUuid } = useDevice();
   const { projectId, projectCode, projectTitle } = observation;
   const photos = useFormPhotos({ projectId, projectCode, projectTitle });
@@ -41,6 +42,7 @@ export function EntryForm({ observation, status }: Props): ReactElement {
       fallbackId: createUuid(),
     }),
     saveMutation: useAddObservationEntry(observation.id),
+    onSaved: () => showToast(t('observations.form.saved')),
   });
   const { control, setValue } = recordEditor.form;
   const editor = useEditorWithPhotos(recordEditor, photos, fileIds =>

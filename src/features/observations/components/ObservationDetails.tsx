@@ -17,11 +17,12 @@ import {
 import { useToday } from '../hooks/useToday';
 import { listHistoryItems, type HistoryItem } from '../observationHistory';
 import { getObservationState } from '../observationState';
+import { splitText } from '../observationText';
 import { HistoryRow } from './HistoryRow';
 import { ObservationBadge } from './ObservationBadge';
 import { ObservationPosition } from './ObservationPosition';
 
-// A longer text is a paragraph, which the title's type would make hard to read.
+// A longer headline is a paragraph, which the title's type would make hard to read.
 const MAX_TITLE_LENGTH = 80;
 
 function Property({
@@ -48,8 +49,8 @@ export function ObservationDetails({
   const navigation = useNavigation();
   const { formatDate } = useFormatters();
   const state = getObservationState(observation, useToday());
-  const { text, responsibleParty, dueDate, pin, planName, projectId } =
-    observation;
+  const { headline, body } = splitText(observation.text);
+  const { responsibleParty, dueDate, pin, planName, projectId } = observation;
 
   function getPhotoLabel({ event }: HistoryItem): string | undefined {
     if (event === 'resolved') {
@@ -68,10 +69,11 @@ export function ObservationDetails({
         </View>
         <Text
           selectable
-          variant={text.length > MAX_TITLE_LENGTH ? 'header' : 'title'}
+          variant={headline.length > MAX_TITLE_LENGTH ? 'header' : 'title'}
         >
-          {text}
+          {headline}
         </Text>
+        {body ? <Text selectable>{body}</Text> : null}
         {responsibleParty ? (
           <Property icon="responsible" text={responsibleParty} />
         ) : null}

@@ -8,6 +8,7 @@ import { Icon, Text, Touchable } from '../../../shared/ui';
 import { useShortDateFormat } from '../hooks/useShortDateFormat';
 import { useToday } from '../hooks/useToday';
 import { getObservationState } from '../observationState';
+import { splitText } from '../observationText';
 import { ObservationBadge } from './ObservationBadge';
 
 export const ROW_THUMBNAIL_SIZE = 52;
@@ -64,10 +65,10 @@ export function ObservationRow({
               {`${number} `}
             </Text>
           )}
-          {text.replace(/\s+/g, ' ')}
+          {splitText(text).headline}
         </Text>
         {subtitle ? (
-          <Text variant="secondary" color="textMuted" numberOfLines={3}>
+          <Text variant="secondary" color="textMuted" numberOfLines={2}>
             {subtitle}
           </Text>
         ) : null}

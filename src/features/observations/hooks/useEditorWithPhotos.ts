@@ -3,6 +3,7 @@ import type { FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import type { RecordEditor } from '../../../shared/forms/useRecordForm';
+import { useToastAfterClose } from '../../../shared/forms/useToastAfterClose';
 import type { FormPhotos } from '../../markup/hooks/useFormPhotos';
 import { getUploadErrorMessage } from '../../uploads/uploadErrors';
 
@@ -13,11 +14,13 @@ export function useEditorWithPhotos<Values extends FieldValues>(
   onUploaded: (fileIds: string[]) => void,
 ): RecordEditor<Values> {
   const { t } = useTranslation();
+  const showToastAfterClose = useToastAfterClose();
   const upload = useMutation({
     mutationFn: async (close: () => void) => {
       onUploaded(await photos.uploadPhotos());
       editor.save(close);
     },
+    onError: () => showToastAfterClose(t('forms.failedAfterClose')),
   });
   return {
     ...editor,

@@ -39,7 +39,11 @@ export function ObservationsScreen({
     <EmptyState
       icon="observation"
       title={t(`observations.list.empty.${status}`)}
-      message={t('observations.list.empty.message')}
+      message={
+        status === 'open' || status === 'all'
+          ? t('observations.list.empty.message')
+          : undefined
+      }
     />
   );
   return (

@@ -12,7 +12,7 @@ interface Props {
   isFullResolution?: boolean;
 }
 
-/** Fills its parent, which has the image's aspect ratio. A failed request is repeated. */
+/** Covers its parent. A failed request is repeated. */
 export function PlanImage({ image, isFullResolution }: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
@@ -31,7 +31,7 @@ export function PlanImage({ image, isFullResolution }: Props): ReactElement {
       ) : (
         <ImageView
           {...image}
-          contentFit="contain"
+          contentFit="cover"
           isFullResolution={isFullResolution}
           onLoad={() => setLoadedUri(image.uri)}
           onError={onError}

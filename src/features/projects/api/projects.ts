@@ -44,7 +44,7 @@ export function useProject(
 ): UseQueryResult<Schemas['ProjectDetail']> {
   return useApiQuery({
     queryKey: ['projects', 'detail', id],
-    invalidatedBy,
+    invalidatedBy: [...invalidatedBy, 'observation'],
     request: id
       ? (api, signal) => api.get('/projects/{id}', { path: { id }, signal })
       : undefined,

@@ -3,6 +3,7 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import { FloatingButton, RowList, UnderlineTabs } from '../../../shared/ui';
+import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
 import { useActivityRows } from '../../activity/hooks/useActivityRows';
 import { useProjectQuoteRows } from '../../quotes/hooks/useProjectQuoteRows';
 import { useSiteRows } from '../../site/hooks/useSiteRows';
@@ -19,6 +20,8 @@ export function ProjectContent({
 }): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
+  // Four labels and three counts do not fit a narrow screen.
+  const isNarrow = useIsNarrowLayout();
   const [tabKey, setTabKey] = useState<TabKey>('folders');
   const folderRows = useFolderRows(project.id);
   const siteRows = useSiteRows(project.id, { enabled: tabKey === 'site' });
@@ -37,7 +40,7 @@ export function ProjectContent({
           {
             key: 'folders',
             label: t('projectDetail.tabs.folders'),
-            count: folderRows.source.items?.length,
+            count: isNarrow ? undefined : folderRows.source.items?.length,
           },
           {
             key: 'site',
@@ -47,7 +50,7 @@ export function ProjectContent({
           {
             key: 'quotes',
             label: t('projectDetail.tabs.quotes'),
-            count: project.quoteCount,
+            count: isNarrow ? undefined : project.quoteCount,
           },
           { key: 'activity', label: t('projectDetail.tabs.activity') },
         ]}
