@@ -38,7 +38,9 @@ export async function addAttendee(
 
 export async function closeSheet(page: Page, t: TFunction) {
   const sheet = page.getByRole('dialog');
-  await sheet.getByRole('button', { name: t('common.done'), exact: true }).click();
+  await sheet
+    .getByRole('button', { name: t('common.done'), exact: true })
+    .click();
   await sheet.waitFor({ state: 'detached' });
 }
 
