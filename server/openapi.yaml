@@ -1499,8 +1499,9 @@ paths:
       operationId: createSiteVisit
       summary: File a finished site visit, in one transaction
       description: >-
-        The body can have 8 MB. A photo, plan or earlier observation that is no longer in the project never refuses the visit,
-        which records it as missing.
+        The body can have 8 MB. A photo or plan that is no longer in the project never refuses the visit, which records it as missing.
+        An entry whose observation is neither in the project nor in `reviewedObservations` gets `not_found`, with
+        `entries.<index>.observationId` in `fieldErrors`.
       requestBody:
         required: true
         content:
@@ -1637,7 +1638,7 @@ components:
       name: responsibleParty
       in: query
       schema: {type: string, maxLength: 200}
-      description: The whole name, ignoring case.
+      description: The whole name, ignoring case. A blank name is no filter.
     ObservationSearch:
       name: search
       in: query
@@ -2782,10 +2783,15 @@ components:
         omittedPhotoCount: {$ref: '#/components/schemas/OmittedPhotoCount'}
     ReviewedObservation:
       type: object
-      description: An earlier open observation as the phone showed it. An Observation can be sent as it was read. Without `photos`, the stored ones are used.
+      description: >-
+        An earlier observation as the phone showed it. An Observation can be sent as it was read. `status` defaults to `open`; with
+        another, the report has the observation only if the visit has an entry for it. `photos` defaults to those of `fileIds`, and
+        `fileIds` to the stored ones.
       required: [id, text]
       properties:
         id: {type: string, format: uuid}
+        status: {$ref: '#/components/schemas/ObservationStatus'}
+        fileIds: {$ref: '#/components/schemas/PhotoIds'}
         text: {$ref: '#/components/schemas/ObservationText'}
         responsibleParty: {$ref: '#/components/schemas/ResponsiblePartyName'}
         dueDate: {type: string, format: date}

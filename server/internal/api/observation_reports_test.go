@@ -43,6 +43,14 @@ func TestObservationReportOfOnePartyOmitsTheOthers(t *testing.T) {
 	assert.NotContains(t, text, "Savena")
 }
 
+func TestObservationReportOfABlankPartyListsEveryParty(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	fixture.createObservation(openapi.NewObservation{Text: "Guaina rotta", ResponsibleParty: new("Edil Reno")})
+
+	assert.Contains(t, fixture.downloadText("/observation-report?responsibleParty=&projectId="+fixture.projectID.String()), "Guaina rotta")
+}
+
 func TestObservationReportSaysThatNoneIsOpen(t *testing.T) {
 	t.Parallel()
 	fixture := createSiteFixture(t)

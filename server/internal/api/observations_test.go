@@ -46,6 +46,28 @@ func TestRepeatedObservationUsesNoNumber(t *testing.T) {
 	assert.Equal(t, 2, fixture.createObservation(openapi.NewObservation{}).Number)
 }
 
+func TestRepeatedObservationSucceedsAfterColleaguesChanges(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	plan := fixture.createPlan()
+	input := openapi.NewObservation{
+		ID: uuid.New(), ProjectID: fixture.projectID, Text: "Fessura", Pin: &openapi.Pin{PlanID: plan.ID}, FileIds: &[]uuid.UUID{plan.FileID},
+	}
+	require.Equal(t, http.StatusCreated, fixture.member.Post("/observations", input).Status)
+	fixture.moveToHiddenProject(plan.FileID)
+	fixture.Exec("DELETE FROM plans; UPDATE observations SET text = 'Corretto'")
+
+	assert.Equal(t, "Corretto", apitest.Decode[openapi.Observation](fixture.member.Post("/observations", input)).Text)
+}
+
+func TestOtherObservationWithAUsedIDIsRefused(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	input := openapi.NewObservation{ID: fixture.createObservation(openapi.NewObservation{}).ID, ProjectID: fixture.projectID, Text: "Altro"}
+
+	fixture.member.Post("/observations", input).RequireError(http.StatusConflict, openapi.ErrorCodeConflict)
+}
+
 func TestEachProjectNumbersItsObservationsFromOne(t *testing.T) {
 	t.Parallel()
 	fixture := createSiteFixture(t)

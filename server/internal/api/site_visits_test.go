@@ -122,6 +122,35 @@ func TestEarlierResolutionThatArrivesLastLeavesTheObservationOpen(t *testing.T) 
 	assert.Len(t, actual.Entries, 2)
 }
 
+func TestEntriesFromAClockThatIsAheadKeepTheirOrder(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	id, tomorrow := fixture.createObservation(openapi.NewObservation{}).ID, time.Now().AddDate(0, 0, 1)
+	input := newSiteVisit(fixture.projectID)
+	input.Entries = []openapi.SiteVisitEntry{
+		newVisitEntry(id, openapi.ObservationStatusResolved, tomorrow.Add(time.Minute)),
+		newVisitEntry(id, openapi.ObservationStatusOpen, tomorrow),
+	}
+
+	assert.Equal(t, 1, fixture.createSiteVisit(input).ResolvedCount)
+	assert.Equal(t, openapi.ObservationStatusResolved, fixture.getObservation(id).Status)
+}
+
+func TestVisitIsRefusedUntilTheObservationOfItsEntryHasArrived(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	first, second := newSiteVisit(fixture.projectID), newSiteVisit(fixture.projectID)
+	first.Observations = newVisitObservations(1, 0)
+	second.Entries = []openapi.SiteVisitEntry{newVisitEntry(first.Observations[0].ID, openapi.ObservationStatusResolved, visitStart)}
+
+	refusal := fixture.member.Post("/site-visits", second).RequireError(http.StatusNotFound, openapi.ErrorCodeNotFound)
+	fixture.createSiteVisit(first)
+	fixture.createSiteVisit(second)
+
+	assert.Contains(t, *refusal.FieldErrors, "entries.0.observationId")
+	assert.Equal(t, openapi.ObservationStatusResolved, fixture.getObservation(first.Observations[0].ID).Status)
+}
+
 func TestVisitOfAnUnassignedAuthorIsAcceptedAfterReassignment(t *testing.T) {
 	t.Parallel()
 	fixture := createSiteFixture(t)

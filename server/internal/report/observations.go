@@ -1,7 +1,6 @@
 package report
 
 import (
-	"cmp"
 	"fmt"
 	"slices"
 	"strconv"
@@ -92,7 +91,7 @@ func (d siteDocument) newObservationTextBlocks(view observationView, width float
 	addText := func(text string, style textStyle) {
 		blocks = append(blocks, d.newTextBlocks(text, style, observationLeft, width)...)
 	}
-	headline, description := splitHeadline(cmp.Or(NormalizeText(view.Text), wording.removedObservation))
+	headline, description := splitHeadline(NormalizeText(view.Text))
 	addText(headline, headlineStyle)
 	addText(description, captionStyle)
 	blocks = append(blocks, newSpaceBlock(paragraphGap))

@@ -46,7 +46,6 @@ type siteTranslation struct {
 	dueFormat          string
 	overdueFormat      string
 	notChecked         string
-	removedObservation string
 	outcomeByStatus    map[openapi.ObservationStatus]string
 
 	photo             string
@@ -112,7 +111,6 @@ var italianSite = siteTranslation{
 	dueFormat:          "Scadenza: %s",
 	overdueFormat:      "Scaduta il %s",
 	notChecked:         "Non verificata in questo sopralluogo",
-	removedObservation: "Osservazione non più presente nella pratica",
 	outcomeByStatus: map[openapi.ObservationStatus]string{
 		openapi.ObservationStatusOpen:     "Verificata: ancora aperta",
 		openapi.ObservationStatusResolved: "Verificata: risolta",
@@ -172,7 +170,6 @@ var englishSite = siteTranslation{
 	dueFormat:          "Due %s",
 	overdueFormat:      "Due %s (overdue)",
 	notChecked:         "Not checked during this visit",
-	removedObservation: "Observation no longer in the project",
 	outcomeByStatus: map[openapi.ObservationStatus]string{
 		openapi.ObservationStatusOpen:     "Checked: still open",
 		openapi.ObservationStatusResolved: "Checked: resolved",

@@ -13,18 +13,22 @@ import (
 	"squadra/server/internal/openapi"
 )
 
-// CreateObservation inserts an open observation with the project's next number.
+// CreateObservation inserts an open observation with the project's next number. If its ID is in use, only a repeat succeeds.
 func (s *Store) CreateObservation(ctx context.Context, actor model.User, input openapi.NewObservation) (openapi.Observation, error) {
-	if err := s.CheckProjectVisible(ctx, actor, input.ProjectID); err != nil {
-		return openapi.Observation{}, err
-	}
-	if err := s.checkAttachablePhotos(ctx, input.ProjectID, input.FileIds, nil); err != nil {
-		return openapi.Observation{}, err
-	}
-	if err := s.checkPinnedPlan(ctx, input.ProjectID, input.Pin); err != nil {
-		return openapi.Observation{}, err
-	}
-	return observationResource.createRow(ctx, s, actor, input.ID, newObservationValues(actor, input))
+	request := numberedRowRequest{table: "observations", id: input.ID, projectID: input.ProjectID, body: input}
+	return observationResource.saveRow(ctx, s, actor, input.ID, func(transaction *Store) error {
+		return transaction.createNumberedRow(ctx, actor, request, func(requestHash []byte) error {
+			if err := transaction.checkAttachablePhotos(ctx, input.ProjectID, input.FileIds, nil); err != nil {
+				return err
+			}
+			if err := transaction.checkPinnedPlan(ctx, input.ProjectID, input.Pin); err != nil {
+				return err
+			}
+			values := newObservationValues(actor, input)
+			values["request_sha256"] = requestHash
+			return transaction.insertRows("observations", []rowValues{values})
+		})
+	})
 }
 
 // UpdateObservation writes the fields that update has.
@@ -80,6 +84,7 @@ func (s *Store) checkPinnedPlan(ctx context.Context, projectID uuid.UUID, pin *o
 
 func newObservationValues(author model.User, input openapi.NewObservation) rowValues {
 	values := rowValues{
+		"id":                input.ID,
 		"project_id":        input.ProjectID,
 		"author_id":         author.ID,
 		"text":              strings.TrimSpace(input.Text),

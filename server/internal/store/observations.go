@@ -3,7 +3,6 @@ package store
 import (
 	"context"
 	"fmt"
-	"strings"
 
 	"github.com/google/uuid"
 	"github.com/oapi-codegen/runtime/types"
@@ -65,7 +64,7 @@ type ObservationFilter struct {
 	ProjectID *uuid.UUID
 	PlanID    *uuid.UUID
 	Statuses  *[]openapi.ObservationStatus
-	// ResponsibleParty is compared ignoring case.
+	// ResponsibleParty is compared ignoring case. A blank one matches every observation.
 	ResponsibleParty *string
 	Search           *string
 	DueBefore        *types.Date
@@ -140,8 +139,8 @@ func (filter ObservationFilter) restrictQuery(query *gorm.DB) *gorm.DB {
 	if filter.Statuses != nil {
 		query = query.Where("observations.status IN ?", *filter.Statuses)
 	}
-	if filter.ResponsibleParty != nil {
-		query = query.Where("lower(observations.responsible_party COLLATE natural_order) = lower(? COLLATE natural_order)", strings.TrimSpace(*filter.ResponsibleParty))
+	if party := trimText(filter.ResponsibleParty); party != "" {
+		query = query.Where("lower(observations.responsible_party COLLATE natural_order) = lower(? COLLATE natural_order)", party)
 	}
 	if filter.DueBefore != nil {
 		query = query.Where("observations.due_date < ?", filter.DueBefore.String())

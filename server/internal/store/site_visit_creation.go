@@ -1,12 +1,10 @@
 package store
 
 import (
-	"bytes"
 	"cmp"
 	"context"
-	"crypto/sha256"
-	"encoding/json"
 	"fmt"
+	"slices"
 	"strings"
 	"time"
 
@@ -20,27 +18,18 @@ import (
 // CreateSiteVisit stores a visit with its observations, entries and snapshot, or nothing. If the visit's ID is in use,
 // only a repeat succeeds. Its report is in timeZone.
 func (s *Store) CreateSiteVisit(ctx context.Context, author model.User, input openapi.NewSiteVisit, timeZone *time.Location) (SiteVisitDetail, error) {
-	encodedInput, err := json.Marshal(input)
-	if err != nil {
-		return SiteVisitDetail{}, fmt.Errorf("encode site visit %s: %w", input.ID, err)
-	}
-	requestHash := sha256.Sum256(encodedInput)
-
+	request := numberedRowRequest{table: "site_visits", id: input.ID, projectID: input.ProjectID, body: input}
 	var visit SiteVisitDetail
-	err = s.runAsActor(ctx, author, func(transaction *Store) error {
-		project, err := transaction.GetProject(ctx, author, input.ProjectID)
-		if err != nil {
-			return err
-		}
-		isRepeat, err := transaction.lockSiteVisitID(author, input, requestHash[:])
-		if err != nil {
-			return err
-		}
-		if !isRepeat {
-			writer := siteVisitWriter{transaction: transaction, author: author, project: project, input: input}
-			if err := writer.writeVisit(ctx, timeZone, requestHash[:]); err != nil {
+	err := s.runAsActor(ctx, author, func(transaction *Store) error {
+		err := transaction.createNumberedRow(ctx, author, request, func(requestHash []byte) error {
+			project, err := transaction.GetProject(ctx, author, input.ProjectID)
+			if err != nil {
 				return err
 			}
+			return siteVisitWriter{transaction: transaction, author: author, project: project, input: input}.writeVisit(ctx, timeZone, requestHash)
+		})
+		if err != nil {
+			return err
 		}
 		visit, err = transaction.GetSiteVisit(ctx, author, input.ID)
 		return err
@@ -49,25 +38,6 @@ func (s *Store) CreateSiteVisit(ctx context.Context, author model.User, input op
 		return visit, fmt.Errorf("create site visit %s: %w", input.ID, err)
 	}
 	return visit, nil
-}
-
-// lockSiteVisitID waits for the project's other visits, and reports whether this one is already stored.
-func (s *Store) lockSiteVisitID(author model.User, input openapi.NewSiteVisit, requestHash []byte) (isRepeat bool, err error) {
-	if err := s.db.Exec("SELECT lock_project_numbers(?)", input.ProjectID).Error; err != nil {
-		return false, err
-	}
-	var stored struct {
-		AuthorID      uuid.UUID
-		RequestSHA256 []byte `gorm:"column:request_sha256"`
-	}
-	result := s.db.Table("site_visits").Select("author_id, request_sha256").Where("id = ?", input.ID).Find(&stored)
-	if result.Error != nil || result.RowsAffected == 0 {
-		return false, result.Error
-	}
-	if stored.AuthorID != author.ID || !bytes.Equal(stored.RequestSHA256, requestHash) {
-		return false, model.Errorf(model.CodeConflict, "id %s is already in use with other values", input.ID)
-	}
-	return true, nil
 }
 
 // siteVisitWriter stores one new visit.
@@ -89,6 +59,9 @@ func (w siteVisitWriter) writeVisit(ctx context.Context, timeZone *time.Location
 	}
 	// These are read before the entries change their status.
 	if builder.observations, err = w.listObservations(ctx); err != nil {
+		return err
+	}
+	if err := w.checkEntryObservations(builder.observations); err != nil {
 		return err
 	}
 	if err := w.insertEntries(builder.observations); err != nil {
@@ -120,6 +93,7 @@ func (w siteVisitWriter) insertObservations(plans map[uuid.UUID]openapi.ShownPla
 			pin = nil
 		}
 		values := newObservationValues(w.author, openapi.NewObservation{
+			ID:               observation.ID,
 			ProjectID:        w.project.ID,
 			Text:             observation.Text,
 			ResponsibleParty: observation.ResponsibleParty,
@@ -127,7 +101,7 @@ func (w siteVisitWriter) insertObservations(plans map[uuid.UUID]openapi.ShownPla
 			Pin:              pin,
 			FileIds:          observation.FileIds,
 		})
-		values["id"], values["site_visit_id"] = observation.ID, w.input.ID
+		values["site_visit_id"] = w.input.ID
 		values["recorded_at"] = capAtArrival(*cmp.Or(observation.RecordedAt, &w.input.StartedAt))
 		rows = append(rows, values)
 	}
@@ -163,10 +137,32 @@ func (w siteVisitWriter) listObservations(ctx context.Context) (map[uuid.UUID]op
 	return indexByID(observations, func(observation openapi.Observation) uuid.UUID { return observation.ID }), err
 }
 
+// checkEntryObservations returns a not_found error for an entry whose observation is neither in observations nor
+// described by the request. A described one is accepted, because a restored backup can lack what a phone has read.
+func (w siteVisitWriter) checkEntryObservations(observations map[uuid.UUID]openapi.Observation) error {
+	reviewed := indexByID(getValueOrZero(w.input.ReviewedObservations), func(observation openapi.ReviewedObservation) uuid.UUID { return observation.ID })
+	for index, entry := range w.input.Entries {
+		_, isStored := observations[entry.ObservationID]
+		if _, isReviewed := reviewed[entry.ObservationID]; !isStored && !isReviewed {
+			notFoundError := model.Errorf(model.CodeNotFound, "observation %s not found", entry.ObservationID)
+			notFoundError.FieldErrors = map[string]string{fmt.Sprintf("entries.%d.observationId", index): "must be an observation of the project"}
+			return notFoundError
+		}
+	}
+	return nil
+}
+
+// sortEntries returns entries by recordedAt. The history needs this order too, because capAtArrival can make the times equal.
+func sortEntries(entries []openapi.SiteVisitEntry) []openapi.SiteVisitEntry {
+	return slices.SortedStableFunc(slices.Values(entries), func(first, second openapi.SiteVisitEntry) int {
+		return first.RecordedAt.Compare(second.RecordedAt)
+	})
+}
+
 // insertEntries leaves an entry to the snapshot alone if its observation is not in observations, or if it has only omitted photos.
 func (w siteVisitWriter) insertEntries(observations map[uuid.UUID]openapi.Observation) error {
 	var rows []rowValues
-	for _, entry := range w.input.Entries {
+	for _, entry := range sortEntries(w.input.Entries) {
 		input := openapi.NewObservationEntry{ID: entry.ID, RecordedAt: entry.RecordedAt, Status: entry.Status, Text: entry.Text, FileIds: entry.FileIds}
 		if _, hasObservation := observations[entry.ObservationID]; hasObservation && !isEntryEmpty(input) {
 			values := newEntryValues(w.author, entry.ObservationID, input)

@@ -33,6 +33,7 @@ func (b snapshotBuilder) listFileIDs() uuidArray {
 		ids = append(ids, observation.FileIds...)
 	}
 	for _, observation := range getValueOrZero(b.input.ReviewedObservations) {
+		ids = append(ids, getValueOrZero(observation.FileIds)...)
 		for _, photo := range getValueOrZero(observation.Photos) {
 			ids = append(ids, photo.FileID)
 		}
@@ -64,18 +65,16 @@ func (b snapshotBuilder) buildSnapshot(author model.User, project model.Project,
 		Attendees:      b.input.Attendees,
 		Observations:   observations,
 		Plans:          b.buildPlans(observations),
-		Photos:         b.buildOwnPhotos(b.input.FileIds, b.input.OmittedPhotoCount),
+		Photos:         b.buildPhotosByID(b.input.FileIds, b.input.OmittedPhotoCount),
 	}
 }
 
 func (b snapshotBuilder) buildObservations() []model.SnapshotObservation {
 	observations := map[uuid.UUID]model.SnapshotObservation{}
 	for id, stored := range b.observations {
-		observation := b.buildObservation(openapi.ReviewedObservation{
-			ID: id, Text: stored.Text, ResponsibleParty: stored.ResponsibleParty, DueDate: stored.DueDate, Pin: stored.Pin,
+		observations[id] = b.buildObservation(openapi.ReviewedObservation{
+			ID: id, Status: &stored.Status, Text: stored.Text, ResponsibleParty: stored.ResponsibleParty, DueDate: stored.DueDate, Pin: stored.Pin,
 		})
-		observation.Status = stored.Status
-		observations[id] = observation
 	}
 	for _, reviewed := range getValueOrZero(b.input.ReviewedObservations) {
 		observations[reviewed.ID] = b.buildObservation(reviewed)
@@ -84,37 +83,41 @@ func (b snapshotBuilder) buildObservations() []model.SnapshotObservation {
 		observation := observations[input.ID]
 		// The stored observation has no pin if the plan was deleted.
 		observation.IsNew, observation.Pin = true, input.Pin
-		observation.Photos = b.buildOwnPhotos(input.FileIds, input.OmittedPhotoCount)
+		observation.Photos = b.buildPhotosByID(input.FileIds, input.OmittedPhotoCount)
 		observations[input.ID] = observation
 	}
-	compareTimes := func(first, second openapi.SiteVisitEntry) int { return first.RecordedAt.Compare(second.RecordedAt) }
-	for _, entry := range slices.SortedStableFunc(slices.Values(b.input.Entries), compareTimes) {
-		observation, isKnown := observations[entry.ObservationID]
-		if !isKnown {
-			observation = b.buildObservation(openapi.ReviewedObservation{ID: entry.ObservationID})
-		}
+	for _, entry := range sortEntries(b.input.Entries) {
+		observation := observations[entry.ObservationID]
 		observation.Status = *cmp.Or(entry.Status, &observation.Status)
 		observation.Entries = append(observation.Entries,
-			model.SnapshotEntry{Status: entry.Status, Text: trimText(entry.Text), Photos: b.buildOwnPhotos(entry.FileIds, entry.OmittedPhotoCount)})
+			model.SnapshotEntry{Status: entry.Status, Text: trimText(entry.Text), Photos: b.buildPhotosByID(entry.FileIds, entry.OmittedPhotoCount)})
 		observations[entry.ObservationID] = observation
 	}
+	// An observation that was closed before the visit is no outcome of it.
+	maps.DeleteFunc(observations, func(_ uuid.UUID, observation model.SnapshotObservation) bool {
+		return observation.Status != openapi.ObservationStatusOpen && len(observation.Entries) == 0
+	})
 	return slices.SortedFunc(maps.Values(observations), func(first, second model.SnapshotObservation) int {
 		return cmp.Or(cmp.Compare(first.Number, second.Number), slices.Compare(first.ID[:], second.ID[:]))
 	})
 }
 
-// buildObservation returns an open observation with the values of shown.
+// buildObservation returns an observation with the values of shown.
 func (b snapshotBuilder) buildObservation(shown openapi.ReviewedObservation) model.SnapshotObservation {
 	stored := b.observations[shown.ID]
 	observation := model.SnapshotObservation{
 		ID:               shown.ID,
 		Number:           stored.Number,
 		OpenedAt:         stored.RecordedAt,
-		Status:           openapi.ObservationStatusOpen,
+		Status:           cmp.Or(getValueOrZero(shown.Status), openapi.ObservationStatusOpen),
 		Text:             strings.TrimSpace(shown.Text),
 		ResponsibleParty: trimText(shown.ResponsibleParty),
 		Pin:              shown.Pin,
-		Photos:           b.buildPhotos(*cmp.Or(shown.Photos, &stored.Photos)),
+	}
+	if shown.Photos != nil {
+		observation.Photos = b.buildPhotos(*shown.Photos)
+	} else {
+		observation.Photos = b.buildPhotosByID(cmp.Or(shown.FileIds, &stored.FileIds), nil)
 	}
 	if shown.DueDate != nil {
 		observation.DueDate = &shown.DueDate.Time
@@ -122,8 +125,8 @@ func (b snapshotBuilder) buildObservation(shown openapi.ReviewedObservation) mod
 	return observation
 }
 
-// buildOwnPhotos returns photos that the visit attaches, as in shownPhotos or otherwise as they are stored.
-func (b snapshotBuilder) buildOwnPhotos(fileIDs *[]uuid.UUID, omittedCount *int) model.SnapshotPhotos {
+// buildPhotosByID returns the photos of fileIDs as in shownPhotos or otherwise as they are stored.
+func (b snapshotBuilder) buildPhotosByID(fileIDs *[]uuid.UUID, omittedCount *int) model.SnapshotPhotos {
 	shownPhotos := getValueOrZero(b.input.ShownPhotos)
 	var attachedPhotos []openapi.AttachedPhoto
 	for _, id := range listDistinctIDs(fileIDs) {

@@ -114,6 +114,8 @@ CREATE TABLE observations (
   pin_x double precision CHECK (pin_x BETWEEN 0 AND 1),
   pin_y double precision CHECK (pin_y BETWEEN 0 AND 1),
   file_ids uuid[] NOT NULL DEFAULT '{}',
+  -- As in site_visits. It is null for an observation that a visit opened.
+  request_sha256 bytea,
   version integer NOT NULL DEFAULT 1,
   search_text text NOT NULL GENERATED ALWAYS AS (normalize_search_text(number::text || ' ' || text || ' ' || coalesce(responsible_party, ''))) STORED,
   UNIQUE (project_id, number),
