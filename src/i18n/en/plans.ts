@@ -38,7 +38,7 @@ export const plans = {
   pinCheck: {
     short: 'Check the pins',
     message:
-      'The drawing has changed shape, so pins may be out of place. To move one, edit its observation.',
+      'The drawing has changed shape. To move a pin, edit its observation.',
     confirm: 'The pins are right',
   },
   missing: {

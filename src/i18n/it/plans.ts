@@ -40,7 +40,7 @@ export const plans: typeof english = {
   pinCheck: {
     short: 'Controlla i segnaposto',
     message:
-      'Il disegno ha cambiato formato: i segnaposto potrebbero essere fuori posto. Per spostarne uno, modifica la sua osservazione.',
+      'Il formato è cambiato. Per spostare un segnaposto, modifica l’osservazione.',
     confirm: 'I segnaposto sono giusti',
   },
   missing: {

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
-import { createStylesHook, MIN_TOUCH_SIZE, spacing } from '../theme';
+import { ScrollView, View } from 'react-native';
+import { createStylesHook, MIN_TOUCH_SIZE } from '../theme';
 import { Badge } from './Badge';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
@@ -11,6 +11,7 @@ interface Props<Key extends string> {
   onSelect(key: NoInfer<Key>): void;
 }
 
+/** The tabs share the width, and scroll if their labels do not fit. */
 export function UnderlineTabs<Key extends string>({
   tabs,
   selectedKey,
@@ -18,35 +19,47 @@ export function UnderlineTabs<Key extends string>({
 }: Props<Key>): ReactElement {
   const styles = useStyles();
   return (
-    <View role="tablist" style={styles.tabs}>
-      {tabs.map(({ key, label, count }) => (
-        <Touchable
-          key={key}
-          role="tab"
-          aria-selected={key === selectedKey}
-          onPress={() => onSelect(key)}
-          style={[styles.tab, key === selectedKey && styles.selectedTab]}
-        >
-          <Text
-            variant="rowTitle"
-            color={key === selectedKey ? 'text' : 'textMuted'}
-            numberOfLines={1}
-            maxFontSizeMultiplier={1.3}
-            style={styles.label}
+    <ScrollView
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      alwaysBounceHorizontal={false}
+      keyboardShouldPersistTaps="handled"
+      style={styles.bar}
+      contentContainerStyle={styles.barContent}
+    >
+      <View role="tablist" style={styles.tabs}>
+        {tabs.map(({ key, label, count }) => (
+          <Touchable
+            key={key}
+            role="tab"
+            aria-selected={key === selectedKey}
+            onPress={() => onSelect(key)}
+            style={[styles.tab, key === selectedKey && styles.selectedTab]}
           >
-            {label}
-          </Text>
-          {count !== undefined && (
-            <Badge label={String(count)} tone="textMuted" />
-          )}
-        </Touchable>
-      ))}
-    </View>
+            <Text
+              variant="rowTitle"
+              color={key === selectedKey ? 'text' : 'textMuted'}
+              numberOfLines={1}
+              maxFontSizeMultiplier={1.3}
+              style={styles.label}
+            >
+              {label}
+            </Text>
+            {count !== undefined && (
+              <Badge label={String(count)} tone="textMuted" />
+            )}
+          </Touchable>
+        ))}
+      </View>
+    </ScrollView>
   );
 }
 
 const useStyles = createStylesHook(({ colors }) => ({
+  bar: { flexGrow: 0, flexShrink: 0 },
+  barContent: { flexGrow: 1 },
   tabs: {
+    flexGrow: 1,
     flexDirection: 'row',
     backgroundColor: colors.background,
     borderBottomWidth: 1,
@@ -54,17 +67,16 @@ const useStyles = createStylesHook(({ colors }) => ({
   },
   tab: {
     flexGrow: 1,
-    flexShrink: 1,
     minHeight: MIN_TOUCH_SIZE,
     flexDirection: 'row',
     alignItems: 'center',
     justifyContent: 'center',
     gap: 6,
     marginBottom: -1,
-    paddingHorizontal: spacing.xs,
+    paddingHorizontal: 6,
     borderBottomWidth: 2,
     borderBottomColor: 'transparent',
   },
   selectedTab: { borderBottomColor: colors.accent },
-  label: { flexShrink: 1, fontSize: 14 },
+  label: { fontSize: 14 },
 }));

@@ -9,6 +9,7 @@ import {
   Screen,
   ScrollContent,
 } from '../../../shared/ui';
+import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
 import { GeneratedPdfPreview } from '../../files/components/GeneratedPdfPreview';
 import { PdfPlaceholder } from '../../files/components/PdfPlaceholder';
 import {
@@ -27,6 +28,7 @@ export function ObservationReportScreen({
   const { t } = useTranslation();
   const api = useApi();
   const timeZone = useDevice().getTimeZone();
+  const isNarrow = useIsNarrowLayout();
   const today = useToday();
   const filter = { projectId, responsibleParty };
   const query = useObservationList({
@@ -72,7 +74,9 @@ export function ObservationReportScreen({
   }
 
   return (
-    <Screen title={t('observations.report.title')}>
+    <Screen
+      title={t(isNarrow ? 'observations.title' : 'observations.report.title')}
+    >
       <PartyFilter
         projectId={projectId}
         value={responsibleParty}

@@ -35,7 +35,7 @@ export function getPlanThumbnailUrl(
   return api.getUrl('/plans/{id}/thumbnail', id, { imageKey });
 }
 
-export function fetchPlans(
+function fetchPlans(
   api: ApiClient,
   projectId: string,
   signal?: AbortSignal,

@@ -13,7 +13,7 @@ const { colors } = createTheme('light', 'blue');
 
 export const PIN_WIDTH = 30;
 // The head is a square with one sharp corner, rotated so that this corner is the tip.
-export const PIN_HEIGHT = (PIN_WIDTH * (1 + Math.SQRT2)) / 2;
+const PIN_HEIGHT = (PIN_WIDTH * (1 + Math.SQRT2)) / 2;
 
 export interface PinAppearance {
   /** A pin without one shows a plus sign. */

@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import { useCallback, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import { Chip } from '../../../shared/ui';
@@ -28,6 +28,10 @@ export function PinnedPlan({
   const today = useToday();
   const [filter, setFilter] = useState<Filter>('all');
   const [selectedId, setSelectedId] = useState(initialObservationId);
+  const togglePin = useCallback(
+    (id: string) => setSelectedId(current => (current === id ? undefined : id)),
+    [],
+  );
   const filterPins = (name: Filter): Schemas['PlanPin'][] =>
     pins.filter(({ status }) => name === 'all' || status === name);
   const visiblePins = filterPins(filter).map(pin => ({
@@ -54,7 +58,7 @@ export function PinnedPlan({
         plan={plan}
         pins={visiblePins}
         selectedPinId={selectedId}
-        onPinPress={setSelectedId}
+        onPinPress={togglePin}
       />
       {selectedPin && <SelectedObservation id={selectedPin.id} />}
     </>

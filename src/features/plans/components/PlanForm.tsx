@@ -45,7 +45,6 @@ export function PlanForm({ file, plan }: Props): ReactElement {
   return (
     <RecordFormScreen
       title={t(plan ? 'plans.detailTitle' : 'plans.useAsPlan')}
-      shortTitle={t('plans.detailTitle')}
       editor={editor}
       closeAction={StackActions[plan ? 'popTo' : 'replace']('Plan', {
         planId: editor.id,

@@ -3,7 +3,6 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import { FloatingButton, RowList, UnderlineTabs } from '../../../shared/ui';
-import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
 import { useActivityRows } from '../../activity/hooks/useActivityRows';
 import { useProjectQuoteRows } from '../../quotes/hooks/useProjectQuoteRows';
 import { useSiteRows } from '../../site/hooks/useSiteRows';
@@ -20,8 +19,6 @@ export function ProjectContent({
 }): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  // Four labels and three counts do not fit a narrow screen.
-  const isNarrow = useIsNarrowLayout();
   const [tabKey, setTabKey] = useState<TabKey>('folders');
   const folderRows = useFolderRows(project.id);
   const siteRows = useSiteRows(project.id, { enabled: tabKey === 'site' });
@@ -40,7 +37,7 @@ export function ProjectContent({
           {
             key: 'folders',
             label: t('projectDetail.tabs.folders'),
-            count: isNarrow ? undefined : folderRows.source.items?.length,
+            count: folderRows.source.items?.length,
           },
           {
             key: 'site',
@@ -50,7 +47,7 @@ export function ProjectContent({
           {
             key: 'quotes',
             label: t('projectDetail.tabs.quotes'),
-            count: isNarrow ? undefined : project.quoteCount,
+            count: project.quoteCount,
           },
           { key: 'activity', label: t('projectDetail.tabs.activity') },
         ]}
