@@ -138,6 +138,7 @@ test('deleting a document returns to its folder', async ({
   await insertFile(server, location, {
     name: 'Pianta.dwg',
     mime: 'image/vnd.dwg',
+    content: Buffer.from('AC1032'),
   });
   await openFolder(page, phone);
   await pressButton(page, /^Pianta.dwg/);

@@ -235,6 +235,7 @@ test("the next photo can be on a later page of the folder's list", async ({
     await insertFile(server, location, {
       name: `B${number}.dwg`,
       mime: 'image/vnd.dwg',
+      content: Buffer.from('AC1032'),
     });
   }
   await insertFile(server, location, { name: 'C.jpg' });
@@ -322,6 +323,8 @@ test.describe('PDFs', () => {
     await expect(
       page.getByText('because it is damaged or protected'),
     ).toBeVisible();
-    await expect(page.getByRole('button', { name: 'Share' })).toBeEnabled();
+    await expect(
+      page.getByRole('button', { name: 'Share', exact: true }),
+    ).toBeEnabled();
   });
 });

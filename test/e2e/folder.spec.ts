@@ -16,6 +16,8 @@ import {
 import { createJpeg } from '../support/jpeg';
 import { insertRow } from '../support/records';
 
+const DRAWING = { mime: 'image/vnd.dwg', content: Buffer.from('AC1032') };
+
 let location: FolderLocation;
 
 test.beforeEach(async ({ server }) => {
@@ -31,10 +33,7 @@ test('files arrive in an open folder without a refresh', async ({
   await expect(page.getByText('No files in this folder')).toBeVisible();
 
   await insertPhotos(server, location, 2);
-  await insertFile(server, location, {
-    name: 'Pianta.dwg',
-    mime: 'image/vnd.dwg',
-  });
+  await insertFile(server, location, { name: 'Pianta.dwg', ...DRAWING });
 
   await expect(page.getByText('Friday 8 March 2024 · 2 photos')).toBeVisible();
   await expect(page.getByRole('button', { name: /^IMG_/ })).toHaveCount(2);
@@ -82,7 +81,7 @@ test('list mode shows size and date, in natural name order', async ({
   for (const name of ['Tavola 10.dwg', 'Tavola 2.dwg', 'Tavola 3.jpg']) {
     await insertFile(server, location, {
       name,
-      mime: name.endsWith('.jpg') ? 'image/jpeg' : 'image/vnd.dwg',
+      ...(name.endsWith('.dwg') && DRAWING),
       sizeBytes: 1_200_000,
       createdAt: '2024-03-11T09:00Z',
     });
