@@ -2830,6 +2830,8 @@ components:
         notes: {type: string, maxLength: 20000}
         fileIds: {$ref: '#/components/schemas/PhotoIds'}
         omittedPhotoCount: {$ref: '#/components/schemas/OmittedPhotoCount'}
+        projectCode: {type: string, maxLength: 5000, description: As the phone showed it. Defaults to the one on arrival.}
+        projectTitle: {type: string, maxLength: 5000, description: As the phone showed it. Defaults to the one on arrival.}
         shownPhotos:
           type: array
           maxItems: 600

@@ -170,6 +170,18 @@ func TestVisitNeitherReadsNorChangesAnotherProject(t *testing.T) {
 	assert.Equal(t, otherObservation, other.getObservation(otherObservation.ID))
 }
 
+func TestSnapshotHasTheProjectAsThePhoneShowedIt(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	input := newSiteVisit(fixture.projectID)
+	input.ProjectCode, input.ProjectTitle = new("26-014"), new("Villa Aurora")
+	fixture.Exec("UPDATE projects SET code = '27-001', title = 'Rinominata'")
+
+	actual := fixture.readSnapshot(fixture.createSiteVisit(input).ID)
+
+	assert.Equal(t, []string{"26-014", "Villa Aurora"}, []string{actual.ProjectCode, actual.ProjectTitle})
+}
+
 func TestSnapshotHasTheRequestedLanguageAndTimeZone(t *testing.T) {
 	t.Parallel()
 	fixture := createSiteFixture(t)

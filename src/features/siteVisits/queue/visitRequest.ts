@@ -31,6 +31,8 @@ export function createVisitRequest(
   return {
     id: visit.id,
     projectId: visit.destination.projectId,
+    projectCode: visit.destination.projectCode,
+    projectTitle: visit.destination.projectTitle,
     startedAt: visit.startedAt,
     endedAt: visit.endedAt!,
     language,
