@@ -206,3 +206,25 @@ test('unassignment deletes the offline copy', async ({ page, server }) => {
 
   await expect.poll(() => listCopies(page)).toEqual([]);
 });
+
+test('a refused visit is sent as soon as its author is assigned again', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await startOfflineVisit(page, phone);
+  await pressButton(page, 'Finish');
+  await pressButton(page, 'Create minutes');
+  await server.query(
+    'CREATE TEMP TABLE saved_assignees AS TABLE project_assignees',
+  );
+  await server.query('DELETE FROM project_assignees');
+  await phone.setSwitch('network', 'online');
+  await page.getByRole('heading', { name: 'Not sent' }).waitFor();
+
+  await server.query('INSERT INTO project_assignees TABLE saved_assignees');
+
+  await expect(
+    page.getByRole('heading', { name: 'Minutes no. 4' }),
+  ).toBeVisible();
+});

@@ -21,7 +21,7 @@ async function storeImages(names: string[], sizeBytes = 10) {
     { ...app, device, signal: new AbortController().signal },
     'project',
     names.map(name => ({ name, url: name })),
-    () => {},
+    async () => {},
   );
   const storedNames = await device.fileSystem.listDirectory(
     getSiteUri(device.fileSystem, 'project'),

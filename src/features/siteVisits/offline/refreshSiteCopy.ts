@@ -31,18 +31,30 @@ export async function refreshSiteCopy(
   await saveCopy(copy);
 
   const imageNames: string[] = [];
+  const savePartialCopy = (): Promise<void> =>
+    saveCopy({
+      ...copy,
+      imageNames: [...new Set([...copy.imageNames, ...imageNames])],
+    });
+  async function recordImage(name: string): Promise<void> {
+    imageNames.push(name);
+    // The plans come first, and must not wait for hundreds of thumbnails.
+    if (
+      imageNames.length <= copy.plans.length &&
+      !copy.imageNames.includes(name)
+    ) {
+      await savePartialCopy();
+    }
+  }
   try {
     await storeSiteImages(
       services,
       projectId,
       listSiteImages(api, copy),
-      name => imageNames.push(name),
+      recordImage,
     );
   } catch (error) {
-    await saveCopy({
-      ...copy,
-      imageNames: [...new Set([...copy.imageNames, ...imageNames])],
-    });
+    await savePartialCopy();
     throw error;
   }
   await saveCopy({ ...copy, imageNames });

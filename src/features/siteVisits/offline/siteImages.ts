@@ -67,7 +67,7 @@ export async function storeSiteImages(
   { device: { fileSystem, fileTransfer }, ...services }: DownloadServices,
   projectId: string,
   images: SiteImage[],
-  onStored: (name: string) => void,
+  onStored: (name: string) => Promise<void>,
 ): Promise<void> {
   const getUri = (name: string): string =>
     getSiteUri(fileSystem, projectId, name);
@@ -91,7 +91,7 @@ export async function storeSiteImages(
     }
     obsoleteNames.delete(name);
     if (sizeBytes) {
-      onStored(name);
+      await onStored(name);
     }
   }
   await Promise.all(
