@@ -1,4 +1,4 @@
-import type { Page } from '@playwright/test';
+import type { Page, Route } from '@playwright/test';
 import { insertAppointment } from '../calendar/calendarRecords';
 import { expect, test, type Phone } from '../support/browserFixtures';
 import { chooseImageFiles, createImageFiles } from '../support/captureActions';
@@ -172,8 +172,13 @@ test('a member loses nothing in a day with a weak signal', async ({
     await phone.openTab('Calendar');
     await pressButton(page, 'New appointment');
     await page.getByRole('textbox', { name: 'Title' }).fill('Verifica gronda');
-    await page.route('**/api/**', route => route.abort());
+    const saveRequest = new Promise<Route>(resolve =>
+      page.route('**/api/appointments', resolve, { times: 1 }),
+    );
     await pressButton(page, 'Save');
+    const saveRoute = await saveRequest;
+    await page.route('**/api/**', route => route.abort());
+    await saveRoute.abort();
     await getHeading(page, 'No connection').waitFor();
     await reconnect(page, phone);
     await page.getByText(/^Appointment saved/).waitFor();

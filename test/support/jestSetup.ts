@@ -11,7 +11,8 @@ jest.mock('react-native-worklets', () =>
 Error.stackTraceLimit = 10;
 
 // Screens wait for a real server, whose responses and events update them outside act().
-configure({ asyncUtilTimeout: 15_000 });
+// With a cold cache, the wait for a lazy screen also includes the transformation of its libraries.
+configure({ asyncUtilTimeout: 45_000 });
 beforeEach(() => {
   Object.assign(globalThis, { IS_REACT_ACT_ENVIRONMENT: false });
 });

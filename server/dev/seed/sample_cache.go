@@ -2,12 +2,14 @@ package seed
 
 import (
 	"bytes"
+	"context"
 	"embed"
-	"errors"
 	"fmt"
 	"os"
 	"path/filepath"
 
+	"squadra/server/internal/media"
+	"squadra/server/internal/model"
 	"squadra/server/internal/scratchdb"
 )
 
@@ -16,12 +18,15 @@ import (
 //go:embed canvas.go documents.go facades.go floor_plans.go
 var rendererSources embed.FS
 
-// sampleCache is a directory of rendered samples. Rendering all of them takes about a second of CPU time,
-// which each test on the demo profile would otherwise spend.
+// sampleCache is a media directory that holds each sample and its renditions. Rendering and converting them takes
+// several seconds of CPU time, which each test on the demo profile would otherwise spend.
 type sampleCache struct {
 	directory string
+	storage   *media.Storage
+	converter *media.Converter
 }
 
+// openSampleCache returns a cache whose storage the caller must close.
 func openSampleCache() (sampleCache, error) {
 	userCacheDirectory, err := os.UserCacheDir()
 	if err != nil {
@@ -31,28 +36,46 @@ func openSampleCache() (sampleCache, error) {
 	if err != nil {
 		return sampleCache{}, err
 	}
-	cache := sampleCache{directory: filepath.Join(userCacheDirectory, "squadra", "samples-"+sourcesHash)}
-	return cache, os.MkdirAll(cache.directory, 0o750)
+	directory := filepath.Join(userCacheDirectory, "squadra", "samples-"+sourcesHash)
+	storage, err := media.OpenStorage(directory)
+	if err != nil {
+		return sampleCache{}, err
+	}
+	return sampleCache{directory: directory, storage: storage, converter: media.NewConverter(storage, "vips")}, nil
 }
 
 // getContent renders sample unless the cache holds it.
 func (c sampleCache) getContent(sample sample) ([]byte, error) {
-	cachePath := filepath.Join(c.directory, sample.name)
-	if content, err := os.ReadFile(cachePath); !errors.Is(err, os.ErrNotExist) {
-		return content, err
+	isCached, err := c.storage.HasContent(sample.name)
+	if err != nil {
+		return nil, err
+	}
+	if isCached {
+		return os.ReadFile(filepath.Join(c.directory, sample.name))
 	}
 	var content bytes.Buffer
 	if err := sample.render(&content); err != nil {
 		return nil, err
 	}
-	// The rename keeps concurrent processes from reading a partial file.
-	file, err := os.CreateTemp(c.directory, "incomplete-")
+	return content.Bytes(), c.storage.Write(sample.name, bytes.NewReader(content.Bytes()), nil)
+}
+
+// copyRenditions converts an image sample unless the cache holds its renditions, and writes them beside samplePath.
+func (c sampleCache) copyRenditions(ctx context.Context, sample sample, samplePath string) error {
+	thumbnail, err := c.converter.ReadRendition(ctx, sample.name, media.Thumbnail)
 	if err != nil {
-		return nil, err
+		return err
 	}
-	_, err = file.Write(content.Bytes())
-	if err := errors.Join(err, file.Close()); err != nil {
-		return nil, err
+	if sample.mime == model.MimePNG {
+		for _, rendition := range []media.Rendition{media.PlanThumbnail, media.LargeRendition, media.PrintedPlan} {
+			if _, err := c.converter.EnsurePlanRendition(ctx, model.PlanSource{StorageKey: sample.name, Page: 1}, rendition); err != nil {
+				return err
+			}
+		}
 	}
-	return content.Bytes(), os.Rename(file.Name(), cachePath)
+	renditions := os.DirFS(filepath.Join(c.directory, media.GetCacheDirectory(sample.name)))
+	if err := os.CopyFS(samplePath+renditionsSuffix, renditions); err != nil {
+		return err
+	}
+	return os.WriteFile(samplePath+renditionsSuffix+thumbnailSuffix, thumbnail, 0o640)
 }

@@ -2,6 +2,7 @@ package seed
 
 import (
 	"context"
+	"errors"
 	"fmt"
 	"io"
 	"os"
@@ -10,10 +11,20 @@ import (
 
 	"github.com/jackc/pgx/v5"
 	"golang.org/x/sync/errgroup"
+
+	"squadra/server/internal/media"
+	"squadra/server/internal/model"
 )
 
 // facadeCount must match the modulus of get_facade_name in sql/prelude.sql.
 const facadeCount = 32
+
+const (
+	// renditionsSuffix follows a sample's path to name the directory of its renditions.
+	renditionsSuffix = "-renditions"
+	// thumbnailSuffix follows a directory of renditions to name the thumbnail, which is beside it.
+	thumbnailSuffix = ".jpg"
+)
 
 // sample is generated content that any number of seeded files share through hard links.
 type sample struct {
@@ -44,15 +55,18 @@ func getSamplePath(mediaDirectory, sampleName string) string {
 }
 
 // writeSamples copies every sample into mediaDirectory, and returns their rows for the temporary table samples.
-func writeSamples(mediaDirectory string) ([][]any, error) {
+func writeSamples(ctx context.Context, mediaDirectory string) ([][]any, error) {
 	// The directory can outlive its database, and os.Link does not replace existing files.
-	if err := os.RemoveAll(filepath.Join(mediaDirectory, "seed")); err != nil {
-		return nil, fmt.Errorf("remove previous samples: %w", err)
+	for _, directory := range []string{"seed", "thumbnails"} {
+		if err := os.RemoveAll(filepath.Join(mediaDirectory, directory)); err != nil {
+			return nil, fmt.Errorf("remove previous samples: %w", err)
+		}
 	}
 	cache, err := openSampleCache()
 	if err != nil {
 		return nil, err
 	}
+	defer cache.storage.Close()
 	samples := listSamples()
 	rows := make([][]any, len(samples))
 	var group errgroup.Group
@@ -68,13 +82,19 @@ func writeSamples(mediaDirectory string) ([][]any, error) {
 			if err := os.MkdirAll(filepath.Dir(samplePath), 0o750); err != nil {
 				return err
 			}
-			return os.WriteFile(samplePath, content, 0o640)
+			if err := os.WriteFile(samplePath, content, 0o640); err != nil {
+				return err
+			}
+			if sample.mime != model.MimeJPEG && sample.mime != model.MimePNG {
+				return nil
+			}
+			return cache.copyRenditions(ctx, sample, samplePath)
 		})
 	}
 	return rows, group.Wait()
 }
 
-// linkFilesToSamples creates the content of every file whose storage key is seed/<sample name>/<file ID>.
+// linkFilesToSamples creates the content and renditions of every file whose storage key is seed/<sample name>/<file ID>.
 func linkFilesToSamples(ctx context.Context, connection *pgx.Conn, mediaDirectory string) error {
 	rows, err := connection.Query(ctx, "SELECT split_part(storage_key, '/', 2), storage_key FROM files WHERE storage_key LIKE 'seed/%'")
 	if err != nil {
@@ -82,7 +102,27 @@ func linkFilesToSamples(ctx context.Context, connection *pgx.Conn, mediaDirector
 	}
 	var sampleName, storageKey string
 	_, err = pgx.ForEachRow(rows, []any{&sampleName, &storageKey}, func() error {
-		return os.Link(getSamplePath(mediaDirectory, sampleName), filepath.Join(mediaDirectory, storageKey))
+		samplePath := getSamplePath(mediaDirectory, sampleName)
+		if err := os.Link(samplePath, filepath.Join(mediaDirectory, storageKey)); err != nil {
+			return err
+		}
+		return linkRenditions(samplePath+renditionsSuffix, filepath.Join(mediaDirectory, media.GetCacheDirectory(storageKey)))
 	})
 	return err
+}
+
+// linkRenditions does nothing for a sample without renditions. The server follows only relative symbolic links.
+func linkRenditions(sourceDirectory, targetDirectory string) error {
+	if _, err := os.Stat(sourceDirectory); errors.Is(err, os.ErrNotExist) {
+		return nil
+	}
+	parentDirectory := filepath.Dir(targetDirectory)
+	if err := os.MkdirAll(parentDirectory, 0o750); err != nil {
+		return err
+	}
+	relativeSource, err := filepath.Rel(parentDirectory, sourceDirectory)
+	if err != nil {
+		return err
+	}
+	return errors.Join(os.Symlink(relativeSource, targetDirectory), os.Link(sourceDirectory+thumbnailSuffix, targetDirectory+thumbnailSuffix))
 }

@@ -72,7 +72,7 @@ func insertWorkspace(ctx context.Context, transaction pgx.Tx, mediaDirectory str
 	if err := runScripts(ctx, transaction, "sql/prelude.sql"); err != nil {
 		return err
 	}
-	sampleRows, err := writeSamples(mediaDirectory)
+	sampleRows, err := writeSamples(ctx, mediaDirectory)
 	if err != nil {
 		return err
 	}

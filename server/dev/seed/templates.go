@@ -30,7 +30,7 @@ func CloneStudio(ctx context.Context, databaseName, mediaDirectory string, studi
 		return "", err
 	}
 
-	if _, err := writeSamples(mediaDirectory); err != nil {
+	if _, err := writeSamples(ctx, mediaDirectory); err != nil {
 		return "", err
 	}
 	connection, err := pgx.Connect(ctx, databaseURL)

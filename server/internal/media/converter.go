@@ -137,20 +137,20 @@ func (c *Converter) writeFailure(failureKey string, failure *ConversionError) er
 	return c.storage.Write(failureKey, bytes.NewReader(record), nil)
 }
 
-// getCacheDirectory returns the directory of what is derived from storageKey. Replaced content has a new key, and so
+// GetCacheDirectory returns the directory of what is derived from storageKey. Replaced content has a new key, and so
 // a new directory.
-func getCacheDirectory(storageKey string) string {
+func GetCacheDirectory(storageKey string) string {
 	name := fmt.Sprintf("%x", sha256.Sum256([]byte(storageKey)))
 	return path.Join("thumbnails", name[:2], name)
 }
 
 func getDerivedKey(storageKey, name string) string {
-	return path.Join(getCacheDirectory(storageKey), name)
+	return path.Join(GetCacheDirectory(storageKey), name)
 }
 
 // RemoveRenditions deletes everything that was derived from the content under storageKey, and its recorded failures.
 func (s *Storage) RemoveRenditions(storageKey string) error {
-	if err := s.root.RemoveAll(getCacheDirectory(storageKey)); err != nil {
+	if err := s.root.RemoveAll(GetCacheDirectory(storageKey)); err != nil {
 		return fmt.Errorf("remove renditions of %q: %w", storageKey, err)
 	}
 	// The thumbnail is beside that directory.

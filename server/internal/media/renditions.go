@@ -42,7 +42,7 @@ const (
 )
 
 func (r Rendition) getKey(storageKey string) string {
-	return getCacheDirectory(storageKey) + r.keySuffix
+	return GetCacheDirectory(storageKey) + r.keySuffix
 }
 
 // listRenditions returns what is written together for content of previewType.
