@@ -22,6 +22,8 @@ module.exports = {
   testMatch: ['**/*.test.{ts,tsx}'],
   // Each worker's server opens up to 12 of PostgreSQL's default 100 connections, and Playwright runs at the same time.
   maxWorkers: Math.min(3, availableParallelism()),
+  // A worker keeps the modules of the test files that it has run, and a large one is too slow to exit.
+  workerIdleMemoryLimit: '700MB',
   globalSetup: './test/support/jestGlobalSetup.ts',
   setupFilesAfterEnv: ['./test/support/jestSetup.ts'],
   transformIgnorePatterns: [
