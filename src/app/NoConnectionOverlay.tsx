@@ -83,7 +83,11 @@ function NoConnectionBanner(): ReactElement {
               icon: visit ? 'siteVisit' : 'startVisit',
               onPress: () =>
                 visit
-                  ? navigation.navigate('Visit', { visitId: visit.id })
+                  ? navigation.navigate(
+                      'Visit',
+                      { visitId: visit.id },
+                      { pop: true },
+                    )
                   : navigation.navigate('StartVisit', { projectId }),
             },
             {

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { createPhotos, waitUntil } from '../uploads/queueHarness';
+import { createPhotos, freezeClock, waitUntil } from '../uploads/queueHarness';
 import { setUpVisitEnvironment, SIGNATURE } from './visitHarness';
 
 const environment = setUpVisitEnvironment();
@@ -117,6 +117,16 @@ describe('a signed visit', () => {
     expect(visit.getSignature()).toBeUndefined();
   });
 
+  test('keeps its signatures if a field is set to the value that it has', async () => {
+    const visit = await signVisit();
+
+    await visit.editor.updateObservation(visit.observationId, {
+      dueDate: undefined,
+    });
+
+    expect(visit.getSignature()).toEqual(SIGNATURE);
+  });
+
   test('keeps its signatures if a new observation is left empty', async () => {
     const visit = await signVisit();
 
@@ -140,6 +150,26 @@ describe('a signed visit', () => {
 
     expect(visit.getVisit().snapshot!.observations).toEqual([]);
   });
+});
+
+test('a check keeps the time of its result when its note is edited', async () => {
+  const visit = await startVisit(await launchQueue({ isAppActive: false }));
+  const observation = {
+    id: randomUUID(),
+    number: 1,
+    text: 'Guaina',
+    photos: [],
+  };
+  freezeClock();
+  jest.setSystemTime(new Date('2027-01-12T10:00:00Z'));
+  await visit.editor.updateCheck(observation, { status: 'resolved' });
+
+  jest.setSystemTime(new Date('2027-01-12T19:00:00Z'));
+  await visit.editor.updateCheck(observation, { text: 'Rifatta' });
+
+  expect(visit.getVisit().checks).toMatchObject([
+    { text: 'Rifatta', recordedAt: '2027-01-12T10:00:00.000Z' },
+  ]);
 });
 
 test('a removed photo that was not sent is deleted from the phone', async () => {

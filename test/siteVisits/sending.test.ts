@@ -3,6 +3,7 @@ import {
   canReopen,
   getSendingState,
 } from '../../src/features/siteVisits/visitRules';
+import { selectSelectedCount } from '../../src/features/uploads/uploadSelectors';
 import { insertRow } from '../support/records';
 import { createPhotos, freezeClock, waitUntil } from '../uploads/queueHarness';
 import { setUpVisitEnvironment, SIGNATURE } from './visitHarness';
@@ -161,6 +162,33 @@ test('a photo that is trashed while the visit waits is recorded as missing', asy
     newCount: 1,
     missingPhotoCount: 1,
   });
+});
+
+test('a photo that is imported after Finish is offered as an unsent selection', async () => {
+  const app = await launchQueue({ isAppActive: false });
+  const visit = await startVisit(app);
+  await visit.finish();
+  await visit.addPhoto(visit.id);
+
+  app.queue.setAppActive(true);
+  await visit.waitUntilFiled();
+
+  expect(selectSelectedCount(app.store.getState())).toBe(1);
+});
+
+test('the timeout of a visit grows with its size', async () => {
+  const app = await launchQueue();
+  const post = jest.spyOn(app.api, 'post');
+  const visit = await startVisit(app);
+  await visit.editor.setDetails({ notes: 'a'.repeat(20_000) });
+
+  await visit.finish();
+  await visit.waitUntilFiled();
+
+  const [, options] = post.mock.calls.find(
+    ([path]) => path === '/site-visits',
+  )!;
+  expect(options!.timeoutMs).toBeGreaterThan(32_000);
 });
 
 test('a waiting visit without photos holds the background task', async () => {

@@ -109,6 +109,8 @@ const ScanReviewScreen = createLazyComponent(
 const Stack = createNativeStackNavigator<StackParamList>();
 // The back swipe of iOS would take the strokes that move to the right.
 const DRAWING_OPTIONS = { gestureEnabled: false };
+// The full-screen back swipe of iOS 26 would take a drag on the plan.
+const PLAN_OPTIONS = { fullScreenGestureEnabled: false };
 const uploadIndicator = <UploadIndicator />;
 
 function createNavigationTheme({ scheme, colors }: Theme): NavigationTheme {
@@ -195,8 +197,7 @@ export function WorkspaceNavigator(): ReactElement {
             <Stack.Screen
               name="Plan"
               getComponent={() => PlanScreen}
-              // The full-screen back swipe of iOS 26 would take a drag on the plan.
-              options={{ fullScreenGestureEnabled: false }}
+              options={PLAN_OPTIONS}
             />
             <Stack.Screen
               name="ObservationEntry"
@@ -282,6 +283,7 @@ export function WorkspaceNavigator(): ReactElement {
             <Stack.Screen
               name="VisitPlans"
               getComponent={() => VisitPlansScreen}
+              options={PLAN_OPTIONS}
             />
             <Stack.Screen
               name="FinishVisit"

@@ -1,5 +1,10 @@
 import { isUnsent } from '../uploads/groupRules';
-import type { ItemError, UploadGroup, UploadItem } from '../uploads/model';
+import type {
+  ItemError,
+  Selection,
+  UploadGroup,
+  UploadItem,
+} from '../uploads/model';
 import type {
   Attendee,
   Check,
@@ -48,6 +53,13 @@ export function listVisitGroups(
   visitId: string,
 ): UploadGroup[] {
   return groups.filter(group => group.visitId === visitId);
+}
+
+export function listVisitSelections(
+  selections: Selection[],
+  visitId: string,
+): Selection[] {
+  return selections.filter(selection => selection.visitId === visitId);
 }
 
 export function listVisitPhotos(

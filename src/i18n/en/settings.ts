@@ -63,6 +63,8 @@ export const settings = {
     action: 'Sign out',
     title: 'Sign out of Squadra?',
     message: 'You will need your password or a passkey to sign in again.',
+    writeFailedMessage:
+      'The phone could not save the latest changes to visits and uploads. They are lost if you sign out now.',
     unsavedMessage:
       'These changes are not yet on your account, and will be lost: {{labels}}.',
     unsentMessage_one:

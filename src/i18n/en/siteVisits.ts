@@ -115,6 +115,8 @@ export const siteVisits = {
     photosFailed_other: '{{count}} photos were not sent',
     failed: 'Not sent',
     failedMessage: '{{reason}} The visit stays on this phone.',
+    notSavedMessage:
+      'The phone could not save the latest changes. Keep Squadra open, free some space and try again.',
     refusedMessage:
       'The project was deleted, or you are no longer assigned to it. The visit stays on this phone, and is sent when you are assigned again.',
     omit_one: 'Send without it',

@@ -66,6 +66,8 @@ export const settings: typeof english = {
     action: 'Esci',
     title: 'Uscire da Squadra?',
     message: 'Per accedere di nuovo ti servirà la password o una passkey.',
+    writeFailedMessage:
+      'Il telefono non ha potuto salvare le ultime modifiche a sopralluoghi e caricamenti. Se esci ora, vanno perse.',
     unsavedMessage:
       'Queste modifiche non sono ancora sul tuo account e andranno perse: {{labels}}.',
     unsentMessage_one:

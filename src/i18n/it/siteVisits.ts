@@ -119,6 +119,8 @@ export const siteVisits: typeof english = {
     photosFailed_other: '{{count}} foto non inviate',
     failed: 'Non inviato',
     failedMessage: '{{reason}} Il sopralluogo resta su questo telefono.',
+    notSavedMessage:
+      'Il telefono non ha potuto salvare le ultime modifiche. Tieni aperta Squadra, libera spazio e riprova.',
     refusedMessage:
       'La pratica è stata eliminata o non ti è più assegnata. Il sopralluogo resta su questo telefono e viene inviato quando ti viene riassegnata.',
     omit_one: 'Invia senza la foto',

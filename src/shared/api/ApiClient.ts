@@ -4,6 +4,7 @@ import type {
   HttpMethod,
   PathFor,
   RequestArguments,
+  RequestControls,
   ResponseBody,
 } from './types';
 
@@ -14,11 +15,10 @@ interface ApiClientOptions {
   onError(error: ApiError, token: string | undefined): void;
 }
 
-interface RequestOptions {
+interface RequestOptions extends RequestControls {
   path?: { id: string };
   query?: object;
   body?: unknown;
-  signal?: AbortSignal;
 }
 
 type TypedRequest<Method extends HttpMethod> = <Path extends PathFor<Method>>(
@@ -82,6 +82,7 @@ export class ApiClient {
         data: request.body,
         headers: this.getAuthorizationHeaders(),
         signal: request.signal,
+        timeout: request.timeoutMs,
       });
       return response.data;
     } catch (error) {

@@ -17,6 +17,12 @@ type Operation<
   Path extends keyof paths,
 > = NonNullable<paths[Path][Method]>;
 
+export type RequestControls = {
+  signal?: AbortSignal;
+  /** Replaces the default limit on the whole request, which includes sending its body. */
+  timeoutMs?: number;
+};
+
 type OptionsOf<Definition> = (Definition extends {
   parameters: infer Parameters;
 }
@@ -24,7 +30,8 @@ type OptionsOf<Definition> = (Definition extends {
   : never) &
   (Definition extends { requestBody: JsonContent<infer Body> }
     ? { body: Body }
-    : { body?: never }) & { signal?: AbortSignal };
+    : { body?: never }) &
+  RequestControls;
 
 /** The options argument, which is optional when the operation has no required input. */
 export type RequestArguments<

@@ -3,6 +3,7 @@ import { useDispatch, useSelector } from 'react-redux';
 import { useConfirm } from '../../../shared/ui';
 import { sessionEnded } from '../../auth/sessionSlice';
 import { useUnsentFileCount } from '../../uploads/hooks/useUnsentFileCount';
+import { useUploadsSelector } from '../../uploads/hooks/useUploadQueue';
 import {
   selectVisitsInProgress,
   selectWaitingVisits,
@@ -25,6 +26,7 @@ export function useSignOut(): () => Promise<void> {
   const visitCount =
     useSelector(selectVisitsInProgress).length + waitingVisitCount;
   const unsentFileCount = useUnsentFileCount() - waitingVisitCount;
+  const hasWriteFailed = useUploadsSelector(state => state.hasWriteFailed);
   const { unsaved } = useSelector(selectPreferences);
 
   return async () => {
@@ -32,6 +34,7 @@ export function useSignOut(): () => Promise<void> {
       t(LABEL_KEY_BY_PREFERENCE[name]),
     );
     const warnings = [
+      hasWriteFailed && t('settings.signOut.writeFailedMessage'),
       visitCount > 0 && t('siteVisits.signOutWarning', { count: visitCount }),
       unsentFileCount > 0 &&
         t('settings.signOut.unsentMessage', { count: unsentFileCount }),

@@ -7,6 +7,10 @@ import {
   type Schemas,
 } from '../../../shared/api';
 
+const BASE_TIMEOUT_MS = 30_000;
+// 80 kbit/s. A visit can have megabytes of text and strokes, and a repeat starts from its first byte.
+const MIN_BYTES_PER_MS = 10;
+
 export function useSiteVisit(
   id: string,
 ): UseQueryResult<Schemas['SiteVisitDetail']> {
@@ -24,8 +28,10 @@ export async function createSiteVisit(
   body: Schemas['NewSiteVisit'],
   signal: AbortSignal,
 ): Promise<Schemas['SiteVisit']> {
+  const timeoutMs =
+    BASE_TIMEOUT_MS + Math.ceil(JSON.stringify(body).length / MIN_BYTES_PER_MS);
   try {
-    return await api.post('/site-visits', { body, signal });
+    return await api.post('/site-visits', { body, signal, timeoutMs });
   } catch (error) {
     // After an update of the app, a repeat can differ from the request that was filed.
     const filedVisit =

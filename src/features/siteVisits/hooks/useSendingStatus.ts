@@ -3,6 +3,7 @@ import { useSelector } from 'react-redux';
 import { useIsOnline } from '../../../shared/api';
 import type { Tone } from '../../../shared/theme';
 import type { IconName } from '../../../shared/ui';
+import { useUploadsSelector } from '../../uploads/hooks/useUploadQueue';
 import type { ItemError } from '../../uploads/model';
 import { getItemErrorMessage } from '../../uploads/uploadErrors';
 import { selectGroups } from '../../uploads/uploadsSlice';
@@ -29,6 +30,7 @@ export function useSendingStatus(visit: Visit): SendingStatus {
   const { t } = useTranslation();
   const isOnline = useIsOnline();
   const groups = useSelector(selectGroups);
+  const hasWriteFailed = useUploadsSelector(uploads => uploads.hasWriteFailed);
   const state = getSendingState(visit, groups);
   const awaitedPhotos = listAwaitedPhotos(visit, groups);
   const error = awaitedPhotos[0]?.error ?? visit.submission?.error;
@@ -49,6 +51,14 @@ export function useSendingStatus(visit: Visit): SendingStatus {
     return getItemErrorMessage(t, code).replace(/\.?$/, '.');
   }
 
+  // The messages below say that the visit is on the phone.
+  if (hasWriteFailed) {
+    return {
+      ...failure,
+      title: t('siteVisits.notSaved'),
+      message: t('siteVisits.sending.notSavedMessage'),
+    };
+  }
   if (isProjectRefused(visit, groups)) {
     return {
       ...failure,

@@ -17,14 +17,18 @@ import { useCurrentUser } from '../../auth/currentUser';
 import { useRecentProjects } from '../../projects/recentProjects';
 import { selectVisitsInProgress } from '../../uploads/uploadSelectors';
 import { refreshSiteCopy } from './refreshSiteCopy';
-import { getSiteCopyValue, removeSiteCopies, type SiteCopy } from './siteCopy';
+import {
+  getSiteCopyValue,
+  needsRefresh,
+  removeSiteCopies,
+  type SiteCopy,
+} from './siteCopy';
 
 const MAX_RECENT_PROJECT_COUNT = 10;
-const MAX_COPY_AGE_MS = 3600_000;
 
 interface Props {
   projectId: string;
-  /** Follows every change. Any other copy is refreshed once it is older than MAX_COPY_AGE_MS. */
+  /** Follows every change. Any other copy is refreshed only if `needsRefresh` says so. */
   isLive: boolean;
   limitRefreshes: LimitFunction;
 }
@@ -52,7 +56,7 @@ function ProjectSync({ projectId, isLive, limitRefreshes }: Props): null {
           device.keyValueStore,
           storedValue,
         );
-        if (isLive || Date.now() - (copy?.fetchedAt ?? 0) > MAX_COPY_AGE_MS) {
+        if (isLive || needsRefresh(copy, Date.now())) {
           await refreshSiteCopy(
             { api, connectionMonitor, device, signal },
             projectId,

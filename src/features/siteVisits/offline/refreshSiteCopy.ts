@@ -57,5 +57,5 @@ export async function refreshSiteCopy(
     await savePartialCopy();
     throw error;
   }
-  await saveCopy({ ...copy, imageNames });
+  await saveCopy({ ...copy, imageNames, isComplete: true });
 }

@@ -5,6 +5,7 @@ import type { StoredValue } from '../../../shared/storage/storedValue';
 import { earlierObservationSchema, planSchema } from '../model';
 
 const KEY_PREFIX = 'siteCopy.';
+const MAX_COPY_AGE_MS = 3600_000;
 
 // Parsing drops every other field of the server's records.
 export const siteCopySchema = z.object({
@@ -17,10 +18,17 @@ export const siteCopySchema = z.object({
   responsibleParties: z.array(z.string()),
   /** The complete files in the project's directory. */
   imageNames: z.array(z.string()),
+  /** Set once the refresh has also downloaded the images. */
+  isComplete: z.boolean().optional(),
 });
 
 /** What the phone keeps of a project for a visit without a connection. */
 export type SiteCopy = z.infer<typeof siteCopySchema>;
+
+/** Whether `copy` is missing, too old, or left incomplete by a failed or aborted refresh. */
+export function needsRefresh(copy: SiteCopy | null, now: number): boolean {
+  return !copy?.isComplete || now - copy.fetchedAt > MAX_COPY_AGE_MS;
+}
 
 export function getSiteCopyValue(
   ownerId: string,

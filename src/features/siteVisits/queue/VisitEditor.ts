@@ -11,7 +11,11 @@ import type {
   Snapshot,
   Submission,
 } from '../model';
-import { listVisitGroups, listVisitPhotos } from '../visitRules';
+import {
+  listVisitGroups,
+  listVisitPhotos,
+  listVisitSelections,
+} from '../visitRules';
 import { releasePhotos } from './releasePhotos';
 import type {
   AttendeeChange,
@@ -216,7 +220,7 @@ export class VisitEditor {
 
   private listSelections(): Selection[] {
     const { selections } = this.services.store.getState();
-    return selections.filter(({ visitId }) => visitId === this.key.visitId);
+    return listVisitSelections(selections, this.key.visitId);
   }
 
   private removeQueuedPhotos(photoIds: string[]): Promise<void> {

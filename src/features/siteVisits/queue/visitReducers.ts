@@ -25,7 +25,8 @@ import {
   listVisitPhotos,
 } from '../visitRules';
 import {
-  releaseGroups,
+  detachPhotos,
+  removeSignatures,
   resetAttempts,
   updateContent,
   updateVisit,
@@ -126,13 +127,18 @@ export const visitReducers = {
     change: CheckChange;
     recordedAt: string;
   }>((visit, { observationId, change, recordedAt }) => {
-    Object.assign(findCheck(visit, observationId) ?? {}, change, {
-      recordedAt,
-    });
+    const check = findCheck(visit, observationId)!;
+    // The latest result sets the observation's status, so editing the note must not postdate it.
+    if (change.status && change.status !== check.status) {
+      check.recordedAt = recordedAt;
+    }
+    Object.assign(check, change);
   }),
   /** A photo that has arrived stays in the project. */
-  photosRemoved: updateContent<{ photoIds: string[] }>(
+  photosRemoved: updateVisit<{ photoIds: string[] }>(
+    isInProgress,
     (visit, { photoIds }, state) => {
+      removeSignatures(visit);
       for (const group of listVisitGroups(state.groups, visit.id)) {
         for (const item of group.items.filter(({ id }) =>
           photoIds.includes(id),
@@ -176,7 +182,7 @@ export const visitReducers = {
     state: UploadsState,
     { payload }: PayloadAction<{ visitId: string }>,
   ) {
-    releaseGroups(state, payload.visitId);
+    detachPhotos(state, payload.visitId);
     state.visits = state.visits.filter(({ id }) => id !== payload.visitId);
   },
 
@@ -215,7 +221,7 @@ export const visitReducers = {
   visitFiled: updateVisit<Required<Pick<Visit, 'receipt'>>>(
     isWaiting,
     (visit, { receipt }, state) => {
-      releaseGroups(state, visit.id);
+      detachPhotos(state, visit.id);
       delete visit.submission;
       delete visit.snapshot;
       Object.assign(visit, {

@@ -8,10 +8,12 @@ import { MAX_GROUP_SIZE, type UploadItem } from '../../uploads/model';
 import { findVisit, type UploadsState } from '../../uploads/uploadsState';
 import type { Visit } from '../model';
 import {
+  hasSignatures,
   isAccessError,
   isInProgress,
   listAwaitedPhotos,
   listVisitGroups,
+  listVisitSelections,
 } from '../visitRules';
 
 // These functions mutate the drafts of uploadsSlice.
@@ -43,13 +45,16 @@ export function removeSignatures(visit: Visit): void {
   visit.attendees.forEach(attendee => delete attendee.signature);
 }
 
-/** Wraps a reducer for anything that the minutes state, whose change removes the signatures. */
+/** Wraps a reducer for fields that the minutes state. It removes the signatures only if a value changes. */
 export function updateContent<Fields>(
   applyUpdate: VisitUpdate<Fields>,
 ): VisitReducer<Fields> {
   return updateVisit<Fields>(isInProgress, (visit, fields, state) => {
+    const signedContent = hasSignatures(visit) && JSON.stringify(visit);
     applyUpdate(visit, fields, state);
-    removeSignatures(visit);
+    if (signedContent && signedContent !== JSON.stringify(visit)) {
+      removeSignatures(visit);
+    }
   });
 }
 
@@ -69,8 +74,11 @@ export function attachPhotos(
   }
 }
 
-/** Turns the visit's groups into ordinary ones. */
-export function releaseGroups(state: UploadsState, visitId: string): void {
+/** Turns the visit's groups and selections into ordinary ones. A slow import can fill a selection after Finish. */
+export function detachPhotos(state: UploadsState, visitId: string): void {
+  for (const selection of listVisitSelections(state.selections, visitId)) {
+    delete selection.visitId;
+  }
   for (const group of listVisitGroups(state.groups, visitId)) {
     delete group.visitId;
     group.items.forEach(item => delete item.attachmentId);

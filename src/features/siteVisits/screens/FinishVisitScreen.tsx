@@ -18,6 +18,7 @@ import { PeriodRow } from '../components/PeriodRow';
 import { ResultCounts } from '../components/ResultCounts';
 import { SignatureList } from '../components/SignatureList';
 import { WeatherRow } from '../components/WeatherRow';
+import { useSettleOnFocus } from '../hooks/useSettleOnFocus';
 import { useVisit, useVisitEditor } from '../hooks/useVisit';
 import { hasValidPeriod } from '../visitRules';
 
@@ -30,6 +31,7 @@ export function FinishVisitScreen({
   const save = useSave();
   const visit = useVisit(visitId);
   const editor = useVisitEditor(visitId);
+  useSettleOnFocus(visitId);
 
   function finishVisit(): void {
     void save(

@@ -46,7 +46,8 @@ export function StartVisitScreen({
           ?.role ?? '';
       void save(queue.editVisit(visitId).start(destination!, { name, role }));
     }
-    navigation.replace('Visit', { visitId });
+    // Like `replace`, unless the stack has a visit screen, which must not be there twice.
+    navigation.popTo('Visit', { visitId });
   });
   const isReady = destination !== undefined && copy !== undefined;
   useEffect(() => {

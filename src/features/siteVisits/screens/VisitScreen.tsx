@@ -1,5 +1,4 @@
-import { useEffect, useEffectEvent, type ReactElement } from 'react';
-import { useIsFocused } from '@react-navigation/native';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import {
@@ -16,7 +15,6 @@ import { BottomBar } from '../../files/components/BottomBar';
 import { ButtonRow } from '../../files/components/ButtonRow';
 import { useProject } from '../../projects/api/projects';
 import { useRecordRecentProject } from '../../projects/hooks/useRecordRecentProject';
-import { useSave } from '../../uploads/hooks/useSave';
 import { AttendeeChips } from '../components/AttendeeChips';
 import { CardSectionList } from '../components/CardSectionList';
 import { CheckRow } from '../components/CheckRow';
@@ -25,8 +23,9 @@ import { NewObservationRow } from '../components/NewObservationRow';
 import { VisitHeading } from '../components/VisitHeading';
 import { VisitPhotos } from '../components/VisitPhotos';
 import { WeatherRow } from '../components/WeatherRow';
+import { useSettleOnFocus } from '../hooks/useSettleOnFocus';
 import { usePlanSources, useSnapshot } from '../hooks/useSiteCopy';
-import { useVisit, useVisitEditor } from '../hooks/useVisit';
+import { useVisit } from '../hooks/useVisit';
 import { useVisitActions } from '../hooks/useVisitActions';
 import { findCheck, listEarlierObservations } from '../visitRules';
 
@@ -38,8 +37,6 @@ export function VisitScreen({
   const { visitId } = route.params;
   const visit = useVisit(visitId);
   const { projectId } = visit.destination;
-  const editor = useVisitEditor(visitId);
-  const save = useSave();
   const snapshot = useSnapshot(visit);
   const plans = usePlanSources(projectId, snapshot);
   const { addObservation, openFinish } = useVisitActions(visit);
@@ -47,14 +44,7 @@ export function VisitScreen({
     useProject(projectId).data,
     useFolderTree(projectId).data,
   );
-
-  const isFocused = useIsFocused();
-  const settleVisit = useEffectEvent(() => save(editor.settle()));
-  useEffect(() => {
-    if (isFocused) {
-      void settleVisit();
-    }
-  }, [isFocused]);
+  useSettleOnFocus(visitId);
 
   const checkRows = listEarlierObservations(visit, snapshot).map(
     observation => (

@@ -50,7 +50,7 @@ export function VisitStatusScreen({
 
   function reopenVisit(): void {
     void save(editor.reopen());
-    navigation.replace('Visit', { visitId });
+    navigation.popTo('Visit', { visitId });
   }
 
   const actions: (ButtonProps | false)[] = [
