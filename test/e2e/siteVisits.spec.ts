@@ -201,6 +201,28 @@ test('sign-out warns about the visit, and deletes the offline copy', async ({
   await expect.poll(() => listCopies(page)).toEqual([]);
 });
 
+test('a visit starts from the Site tab', async ({ page }) => {
+  await page.getByRole('tab', { name: /^Site/ }).click();
+
+  await pressButton(page, 'Start site visit');
+
+  await expect(page.getByText(/^26-014 · since/)).toBeVisible();
+});
+
+test("a visit starts from an appointment, for the appointment's project", async ({
+  page,
+  phone,
+}) => {
+  await phone.launch();
+  await phone.openTab('Calendar');
+  await pressButton(page, /^Sopralluogo copertura,/);
+  await page.getByRole('textbox', { name: 'Title' }).waitFor();
+
+  await pressButton(page, 'Start site visit');
+
+  await expect(page.getByText(/^26-014 · since/)).toBeVisible();
+});
+
 test('unassignment deletes the offline copy', async ({ page, server }) => {
   await server.query('DELETE FROM project_assignees');
 
