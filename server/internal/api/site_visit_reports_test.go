@@ -210,6 +210,7 @@ func TestConcurrentInstancesIssueOneSiteVisitReport(t *testing.T) {
 		assert.Equal(t, fixture.download(path), response.Body)
 	}
 	assert.Len(t, fixture.listFilePaths(), 1)
+	fixture.Exec("UPDATE released_contents SET removable_at = now()")
 	fixture.startCleanup()
 	apitest.WaitUntil(t, func() bool { return fixture.countStoredContents() == 2 })
 }

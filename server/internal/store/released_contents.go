@@ -25,9 +25,11 @@ func (s *Store) PurgeExpiredTrash(ctx context.Context) error {
 	return nil
 }
 
-// ReleaseContents lets the cleanup remove the content under storageKeys while no row names it.
+// ReleaseContents lets the cleanup remove the content under storageKeys unless a row names it within an hour.
 func (s *Store) ReleaseContents(ctx context.Context, storageKeys []string) error {
-	err := s.db.WithContext(ctx).Exec("INSERT INTO released_contents SELECT jsonb_array_elements_text(?::jsonb) ON CONFLICT DO NOTHING", jsonValue{storageKeys}).Error
+	err := s.db.WithContext(ctx).Exec(`
+		INSERT INTO released_contents SELECT jsonb_array_elements_text(?::jsonb), now() + interval '1 hour' ON CONFLICT DO NOTHING`,
+		jsonValue{storageKeys}).Error
 	if err != nil {
 		return fmt.Errorf("release storage keys %q: %w", storageKeys, err)
 	}
@@ -46,7 +48,7 @@ func (s *Store) claimReleasedContents(storageKeys []string) error {
 // ListRemovableStorageKeys returns the released keys that no row names.
 func (s *Store) ListRemovableStorageKeys(ctx context.Context) ([]string, error) {
 	var storageKeys []string
-	err := s.db.WithContext(ctx).Table("released_contents").
+	err := s.db.WithContext(ctx).Table("released_contents").Where("removable_at <= now()").
 		Where("NOT EXISTS (SELECT FROM referenced_contents WHERE referenced_contents.storage_key = released_contents.storage_key)").
 		Pluck("storage_key", &storageKeys).Error
 	if err != nil {

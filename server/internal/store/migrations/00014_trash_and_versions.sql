@@ -41,8 +41,8 @@ CREATE TABLE file_versions (
 );
 CREATE INDEX ON file_versions (storage_key);
 
--- The content under these keys is removed as soon as referenced_contents does not name it.
-CREATE TABLE released_contents (storage_key text PRIMARY KEY);
+-- The content under these keys is removed from removable_at on, as soon as referenced_contents does not name it.
+CREATE TABLE released_contents (storage_key text PRIMARY KEY, removable_at timestamptz NOT NULL DEFAULT now());
 
 -- Every table that holds a storage key belongs in this view, and needs an index on that key.
 CREATE VIEW referenced_contents AS
