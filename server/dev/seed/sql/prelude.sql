@@ -5,6 +5,8 @@ SET LOCAL jit = off;
 -- These triggers would send an event and queue a thumbnail for every row. finish.sql enables them again.
 ALTER TABLE files DISABLE TRIGGER USER;
 ALTER TABLE activities DISABLE TRIGGER USER;
+-- This one would replace the updated_at of every project that has assignees.
+ALTER TABLE project_assignees DISABLE TRIGGER increment_version_on_insert;
 
 CREATE TEMPORARY TABLE samples (name text PRIMARY KEY, mime text NOT NULL, size_bytes bigint NOT NULL);
 
