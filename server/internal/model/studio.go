@@ -1,5 +1,7 @@
 package model
 
+import "github.com/shopspring/decimal"
+
 // Studio describes the studio that runs the server. Every text except Name can be empty.
 type Studio struct {
 	Name      string
@@ -12,4 +14,9 @@ type Studio struct {
 	LogoStorageKey string
 	Lat            *float64
 	Lng            *float64
+
+	// A new quote starts with these rates, which are fractions.
+	DefaultVatRate          decimal.Decimal
+	DefaultContributionRate decimal.Decimal
+	DefaultWithholdingRate  decimal.Decimal
 }

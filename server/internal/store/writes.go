@@ -15,6 +15,10 @@ import (
 // rowValues holds the values to write by column name. Unlike a struct, a map makes GORM write nil and false.
 type rowValues = map[string]any
 
+// childWriter writes the rows of a child table, such as a quote's lines, after their parent. It must leave unchanged
+// rows alone, because the triggers of create_parent_version_triggers report each change as one of the parent.
+type childWriter func(transaction *Store) error
+
 // runAsActor runs operation in a transaction whose activity the triggers attribute to actor.
 func (s *Store) runAsActor(ctx context.Context, actor model.User, operation func(transaction *Store) error) error {
 	return s.RunInTransaction(ctx, func(transaction *Store) error {
@@ -26,7 +30,7 @@ func (s *Store) runAsActor(ctx context.Context, actor model.User, operation func
 }
 
 // createRow inserts a row and returns it. If id is in use, only an identical repeat succeeds.
-func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, values rowValues) (Row, error) {
+func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, values rowValues, childWriters ...childWriter) (Row, error) {
 	return r.saveRow(ctx, s, actor, id, func(transaction *Store) error {
 		if err := r.permissions.checkWriter(actor); err != nil {
 			return err
@@ -37,8 +41,11 @@ func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User
 		newRow := rowValues{"id": id}
 		maps.Copy(newRow, values)
 		result := transaction.db.Table(r.table).Clauses(clause.OnConflict{Columns: []clause.Column{{Name: "id"}}, DoNothing: true}).Create(newRow)
-		if result.Error != nil || result.RowsAffected == 1 {
+		if result.Error != nil {
 			return result.Error
+		}
+		if result.RowsAffected == 1 {
+			return writeChildRows(transaction, childWriters)
 		}
 
 		conflictError := model.Errorf(model.CodeConflict, "id %s is already in use with other values", id)
@@ -47,7 +54,7 @@ func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User
 		} else if err != nil {
 			return err
 		}
-		_, isChanged, err := r.applyValues(transaction, id, values)
+		_, isChanged, err := r.applyValues(transaction, id, values, childWriters...)
 		if isChanged {
 			return conflictError
 		}
@@ -56,7 +63,7 @@ func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User
 }
 
 // updateRow writes values and returns the row. If expectedVersion is set and stale, only an identical repeat succeeds.
-func (r resource[Row]) updateRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, expectedVersion *int, values rowValues) (Row, error) {
+func (r resource[Row]) updateRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, expectedVersion *int, values rowValues, childWriters ...childWriter) (Row, error) {
 	return r.saveRow(ctx, s, actor, id, func(transaction *Store) error {
 		if err := r.lockWritableRow(ctx, transaction, actor, id); err != nil {
 			return err
@@ -64,7 +71,7 @@ func (r resource[Row]) updateRow(ctx context.Context, s *Store, actor model.User
 		if err := r.checkProjectReference(ctx, transaction, actor, id, values); err != nil {
 			return err
 		}
-		storedVersion, isChanged, err := r.applyValues(transaction, id, values)
+		storedVersion, isChanged, err := r.applyValues(transaction, id, values, childWriters...)
 		if isChanged && expectedVersion != nil && *expectedVersion != storedVersion {
 			return model.Errorf(model.CodeStaleVersion, "%s %s has version %d, not %d", r.entity, id, storedVersion, *expectedVersion)
 		}
@@ -111,7 +118,7 @@ func (r resource[Row]) lockWritableRow(ctx context.Context, transaction *Store, 
 }
 
 // applyValues updates a locked row and returns its previous version. The trigger increment_version detects a change.
-func (r resource[Row]) applyValues(transaction *Store, id uuid.UUID, values rowValues) (previousVersion int, isChanged bool, err error) {
+func (r resource[Row]) applyValues(transaction *Store, id uuid.UUID, values rowValues, childWriters ...childWriter) (previousVersion int, isChanged bool, err error) {
 	row := transaction.db.Table(r.table).Where("id = ?", id).Session(&gorm.Session{})
 	if err := row.Select("version").Scan(&previousVersion).Error; err != nil {
 		return 0, false, err
@@ -119,11 +126,23 @@ func (r resource[Row]) applyValues(transaction *Store, id uuid.UUID, values rowV
 	if err := row.Updates(values).Error; err != nil {
 		return 0, false, err
 	}
+	if err := writeChildRows(transaction, childWriters); err != nil {
+		return 0, false, err
+	}
 	var version int
 	if err := row.Select("version").Scan(&version).Error; err != nil {
 		return 0, false, err
 	}
 	return previousVersion, version != previousVersion, nil
+}
+
+func writeChildRows(transaction *Store, childWriters []childWriter) error {
+	for _, write := range childWriters {
+		if err := write(transaction); err != nil {
+			return err
+		}
+	}
+	return nil
 }
 
 // checkProjectReference accepts a project_id that actor may see or that the row already has, and keeps it from being deleted.
