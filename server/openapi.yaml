@@ -4,6 +4,7 @@ info:
   version: 1.0.0
 security:
   - bearerAuth: []
+  - cookieAuth: []
 paths:
   /healthz:
     get:
@@ -75,7 +76,7 @@ paths:
       operationId: createPasskeyOptions
       summary: Start a passkey ceremony
       description: The purpose `register` requires a token.
-      security: [{}, {bearerAuth: []}]
+      security: [{}, {bearerAuth: []}, {cookieAuth: []}]
       requestBody:
         required: true
         content:
@@ -110,6 +111,51 @@ paths:
           content:
             application/json:
               schema: {$ref: '#/components/schemas/Session'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+        '429': {$ref: '#/components/responses/RateLimited'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+
+  /auth/cookie/password:
+    post:
+      operationId: startCookieSessionWithPassword
+      summary: Sign a browser in with a password, and set its session cookie
+      security: []
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/PasswordCredentials'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/User'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+        '429': {$ref: '#/components/responses/RateLimited'}
+
+  /auth/cookie/passkey:
+    post:
+      operationId: startCookieSessionWithPasskey
+      summary: Sign a browser in with a passkey, and set its session cookie
+      security: []
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/PasskeyAssertion'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/User'}
         '400': {$ref: '#/components/responses/BadRequest'}
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
@@ -173,7 +219,7 @@ paths:
   /auth/session:
     delete:
       operationId: deleteSession
-      summary: Revoke the token of this request
+      summary: Revoke the session of this request, and clear its cookie
       responses:
         '204':
           description: Done.
@@ -1599,6 +1645,7 @@ paths:
 components:
   securitySchemes:
     bearerAuth: {type: http, scheme: bearer, bearerFormat: JWT}
+    cookieAuth: {type: apiKey, in: cookie, name: __Host-squadra_session, description: Named `squadra_session` when PUBLIC_URL is plain HTTP.}
   parameters:
     Id: {name: id, in: path, required: true, schema: {type: string, format: uuid}}
     ContentVersion:

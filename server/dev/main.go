@@ -2,6 +2,7 @@
 package main
 
 import (
+	"cmp"
 	"context"
 	"errors"
 	"flag"
@@ -20,20 +21,25 @@ import (
 	"squadra/server/dev/seed"
 	"squadra/server/internal/app"
 	"squadra/server/internal/config"
+	"squadra/server/internal/office"
 )
 
 type options struct {
-	listenAddress string
-	previewURL    string
-	studio        seed.Studio
-	dataDirectory string
-	isTemporary   bool
+	listenAddress   string
+	previewURL      string
+	publicURL       string
+	officeDirectory string
+	studio          seed.Studio
+	dataDirectory   string
+	isTemporary     bool
 }
 
 func main() {
 	var flags options
 	flag.StringVar(&flags.listenAddress, "listen", "127.0.0.1:8080", "address to listen on")
 	flag.StringVar(&flags.previewURL, "preview-url", "http://localhost:5173", "origin of the browser preview")
+	flag.StringVar(&flags.publicURL, "public-url", "", "origin of the office website (default: localhost with the port of -listen)")
+	flag.StringVar(&flags.officeDirectory, "office-directory", "internal/office/dist", "built office website, read on every request")
 	flag.StringVar(&flags.studio.Profile, "seed", "demo", "data for an empty database: accounts, demo, baseline or scale10")
 	flag.Int64Var(&flags.studio.RandomSeed, "random-seed", 1, "determines the values of the profiles baseline and scale10")
 	flag.StringVar(&flags.dataDirectory, "data-directory", "../.dev-data", "media directory; deleting it also resets the database")
@@ -79,12 +85,14 @@ func run(flags options) (err error) {
 		return err
 	}
 	serverURL := "http://" + listener.Addr().String()
+	// A passkey needs a domain name.
+	publicURL := cmp.Or(flags.publicURL, fmt.Sprintf("http://localhost:%d", listener.Addr().(*net.TCPAddr).Port))
 	redisURL, stopRedis, err := fakes.StartRedisUnlessConfigured()
 	if err != nil {
 		return err
 	}
 	defer stopRedis()
-	settings, err := loadSettings(data, serverURL, flags.previewURL, redisURL)
+	settings, err := loadSettings(data, publicURL, flags.previewURL, redisURL)
 	if err != nil {
 		return err
 	}
@@ -100,10 +108,10 @@ func run(flags options) (err error) {
 	if application.Jobs.Mailer == nil {
 		application.Jobs.Mailer = fakes.FakeMailer{Logger: logger}
 	}
-	application.Handler = newFaultInjector(application.Handler)
+	application.Handler = newFaultInjector(office.NewHandler(os.DirFS(flags.officeDirectory), application.Handler))
 
 	if !flags.isTemporary {
-		printAddresses(serverURL, flags.previewURL)
+		printAddresses(serverURL, publicURL, flags.previewURL)
 	} else if err := printConnectionDetails(serverURL, data); err != nil {
 		return err
 	}
@@ -111,10 +119,10 @@ func run(flags options) (err error) {
 }
 
 // loadSettings lets the environment override everything but the database and the media directory.
-func loadSettings(data dataLocation, serverURL, previewURL, redisURL string) (config.Config, error) {
+func loadSettings(data dataLocation, publicURL, previewURL, redisURL string) (config.Config, error) {
 	environment := map[string]string{
 		"JWT_SECRET":               "development-only-secret-never-released",
-		"PUBLIC_URL":               serverURL,
+		"PUBLIC_URL":               publicURL,
 		"PASSKEY_RELYING_PARTY_ID": "localhost",
 		"PASSKEY_ORIGINS":          previewURL,
 		"STUDIO_NAME":              "Studio Conti Architetti",

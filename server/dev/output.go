@@ -10,8 +10,8 @@ import (
 	"squadra/server/dev/seed"
 )
 
-func printAddresses(serverURL, previewURL string) {
-	fmt.Printf("Server:  %s\nPreview: %s\nTest logins:\n", serverURL, previewURL)
+func printAddresses(serverURL, publicURL, previewURL string) {
+	fmt.Printf("Server:  %s\nOffice:  %s/office/\nPreview: %s\nTest logins:\n", serverURL, publicURL, previewURL)
 	for _, account := range seed.Accounts {
 		description := string(account.Role)
 		if !account.Active {

@@ -39,6 +39,7 @@ export async function startServer(
 ) {
   const flags = [
     '-temporary',
+    '-office-directory=server/internal/office/dist',
     '-listen',
     '127.0.0.1:0',
     '-seed',

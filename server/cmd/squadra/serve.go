@@ -9,12 +9,13 @@ import (
 	"squadra/server/internal/app"
 	"squadra/server/internal/config"
 	"squadra/server/internal/logging"
+	"squadra/server/internal/office"
 )
 
 func newServeCommand(environment map[string]string) *cobra.Command {
 	return &cobra.Command{
 		Use:   "serve",
-		Short: "Apply the pending migrations, then serve the API",
+		Short: "Apply the pending migrations, then serve the API and the office website",
 		Args:  cobra.NoArgs,
 		RunE: func(command *cobra.Command, _ []string) error {
 			settings, err := config.Load(environment)
@@ -27,6 +28,11 @@ func newServeCommand(environment map[string]string) *cobra.Command {
 				return err
 			}
 			defer application.Close()
+			officeBuild, err := office.GetEmbeddedBuild()
+			if err != nil {
+				return err
+			}
+			application.Handler = office.NewHandler(officeBuild, application.Handler)
 
 			listener, err := net.Listen("tcp", settings.ListenAddress)
 			if err != nil {

@@ -22,18 +22,21 @@ var publicRoutes = []string{
 	"/healthz",
 	"/.well-known/apple-app-site-association",
 	"/.well-known/assetlinks.json",
+	"/auth/cookie/passkey",
+	"/auth/cookie/password",
 	"/auth/password",
 	"/auth/passkey/verify",
 }
 
-var errMissingToken = model.Errorf(model.CodeUnauthenticated, "Authorization header with a bearer token is required")
+var errMissingToken = model.Errorf(model.CodeUnauthenticated, "bearer token or session cookie is required")
 
+// newAuthentication authenticates the requests that have an Authorization header. A refused token never falls back
+// to the session cookie.
 func (s *Server) newAuthentication() echo.MiddlewareFunc {
 	return echojwt.WithConfig(echojwt.Config{
 		ContextKey: identityContextKey,
 		Skipper: func(c echo.Context) bool {
-			hasToken := c.Request().Header.Get(echo.HeaderAuthorization) != ""
-			return slices.Contains(publicRoutes, c.Path()) || (c.Path() == optionalTokenRoute && !hasToken)
+			return slices.Contains(publicRoutes, c.Path()) || !hasAuthorizationHeader(c)
 		},
 		ParseTokenFunc: func(c echo.Context, token string) (any, error) {
 			return s.Authenticator.VerifyToken(getContext(c), token)
@@ -46,6 +49,10 @@ func (s *Server) newAuthentication() echo.MiddlewareFunc {
 			return errMissingToken
 		},
 	})
+}
+
+func hasAuthorizationHeader(c echo.Context) bool {
+	return c.Request().Header.Get(echo.HeaderAuthorization) != ""
 }
 
 // hasIdentity reports whether a request to optionalTokenRoute carried a token.

@@ -106,6 +106,7 @@ func setSecurityHeaders(next echo.HandlerFunc) echo.HandlerFunc {
 		header.Set(echo.HeaderXContentTypeOptions, "nosniff")
 		// No response is a page. A browser that rendered one anyway would run no script and load nothing.
 		header.Set(echo.HeaderContentSecurityPolicy, "default-src 'none'; sandbox")
+		header.Set("Cross-Origin-Resource-Policy", "same-origin")
 		return next(c)
 	}
 }

@@ -50,26 +50,30 @@ func (s *Server) beginCeremony(c echo.Context, isRegistration bool) (auth.Ceremo
 
 // SignInWithPasskey implements POST /auth/passkey/verify.
 func (s *Server) SignInWithPasskey(c echo.Context) error {
-	if s.RelyingParty == nil {
-		return errPasskeysUnavailable
-	}
-	assertion, err := decodeBody[openapi.PasskeyAssertion](c)
+	user, err := s.verifyPasskeyAssertion(c)
 	if err != nil {
 		return err
 	}
+	return s.respondWithSession(c, user)
+}
+
+func (s *Server) verifyPasskeyAssertion(c echo.Context) (model.User, error) {
+	if s.RelyingParty == nil {
+		return model.User{}, errPasskeysUnavailable
+	}
+	assertion, err := decodeBody[openapi.PasskeyAssertion](c)
+	if err != nil {
+		return model.User{}, err
+	}
 	credentialJSON, err := json.Marshal(assertion.Credential)
 	if err != nil {
-		return fmt.Errorf("encode passkey assertion: %w", err)
+		return model.User{}, fmt.Errorf("encode passkey assertion: %w", err)
 	}
 	var email string
 	if assertion.Email != nil {
 		email = *assertion.Email
 	}
-	user, err := s.RelyingParty.FinishSignIn(getContext(c), assertion.ChallengeID, credentialJSON, email)
-	if err != nil {
-		return err
-	}
-	return s.respondWithSession(c, user)
+	return s.RelyingParty.FinishSignIn(getContext(c), assertion.ChallengeID, credentialJSON, email)
 }
 
 // RegisterPasskey implements POST /auth/passkey/register.

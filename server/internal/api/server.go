@@ -50,6 +50,7 @@ func (s *Server) NewHandler() (http.Handler, error) {
 		setSecurityHeaders,
 		newRequestTimeout(),
 		s.newAuthentication(),
+		s.requireSessionCookie,
 		newBodyLimit(),
 		validateRequest,
 	)

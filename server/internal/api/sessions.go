@@ -11,21 +11,28 @@ import (
 
 // SignInWithPassword implements POST /auth/password.
 func (s *Server) SignInWithPassword(c echo.Context) error {
-	credentials, err := decodeBody[openapi.PasswordCredentials](c)
-	if err != nil {
-		return err
-	}
-	user, err := s.Authenticator.VerifyPassword(getContext(c), credentials.Email, credentials.Password, c.RealIP())
+	user, err := s.verifyPasswordCredentials(c)
 	if err != nil {
 		return err
 	}
 	return s.respondWithSession(c, user)
 }
 
+func (s *Server) verifyPasswordCredentials(c echo.Context) (model.User, error) {
+	credentials, err := decodeBody[openapi.PasswordCredentials](c)
+	if err != nil {
+		return model.User{}, err
+	}
+	return s.Authenticator.VerifyPassword(getContext(c), credentials.Email, credentials.Password, c.RealIP())
+}
+
 // DeleteSession implements DELETE /auth/session.
 func (s *Server) DeleteSession(c echo.Context) error {
 	if err := s.Store.DeleteSession(getContext(c), getIdentity(c).SessionID); err != nil {
 		return err
+	}
+	if !hasAuthorizationHeader(c) {
+		s.clearSessionCookie(c)
 	}
 	return c.NoContent(http.StatusNoContent)
 }

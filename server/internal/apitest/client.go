@@ -4,6 +4,7 @@ import (
 	"bytes"
 	"encoding/json"
 	"io"
+	"maps"
 	"net/http"
 	"strings"
 	"sync"
@@ -20,7 +21,9 @@ import (
 // Client calls the API and validates every response against openapi.yaml.
 type Client struct {
 	Account
-	Token  string
+	Token string
+	// Header is added to every request.
+	Header http.Header
 	server *Server
 }
 
@@ -77,6 +80,7 @@ func (c *Client) NewRequest(method, path string, body io.Reader) *http.Request {
 	if body != nil {
 		request.Header.Set("Content-Type", "application/json")
 	}
+	maps.Copy(request.Header, c.Header)
 	if c.Token != "" {
 		request.Header.Set("Authorization", "Bearer "+c.Token)
 	}

@@ -69,7 +69,7 @@ type Config struct {
 	VipsPath string `env:"VIPS_PATH" envDefault:"vips"`
 	// ListenAddress is the host and port of the plain HTTP listener.
 	ListenAddress string `env:"LISTEN_ADDRESS" envDefault:"127.0.0.1:8080"`
-	// PublicURL is the address at which phones reach the server.
+	// PublicURL is the address at which phones and browsers reach the server.
 	PublicURL url.URL `env:"PUBLIC_URL,notEmpty"`
 	// TrustedProxies lists, comma-separated, the CIDR ranges whose X-Forwarded-For header is trusted.
 	// The default matches that of ListenAddress, which only a proxy on the same host can reach.

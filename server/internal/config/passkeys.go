@@ -19,8 +19,8 @@ type Passkeys struct {
 	// RelyingPartyID is the domain that passkeys belong to; changing it invalidates all of them.
 	// It defaults to the host of PUBLIC_URL. If that host is an IP address, passkeys are unavailable.
 	RelyingPartyID string `env:"PASSKEY_RELYING_PARTY_ID"`
-	// Origins lists, comma-separated, the accepted web origins.
-	// It defaults to the origin of PUBLIC_URL and to https://<relying party ID>, which iOS reports.
+	// Origins lists, comma-separated, the accepted web origins. It defaults to https://<relying party ID>, which iOS
+	// reports. The origin of PUBLIC_URL, where the office website runs, is always added.
 	Origins []string `env:"PASSKEY_ORIGINS"`
 	// AppleTeamID is the 10-character team that signs the iOS app. It enables apple-app-site-association.
 	AppleTeamID string `env:"APPLE_TEAM_ID"`
@@ -55,8 +55,14 @@ func (p *Passkeys) applyDefaults(publicURL url.URL) {
 	if host := strings.ToLower(publicURL.Hostname()); p.RelyingPartyID == "" && protocol.ValidateRPID(host) == nil {
 		p.RelyingPartyID = host
 	}
-	if len(p.Origins) == 0 && p.RelyingPartyID != "" {
-		p.Origins = slices.Compact([]string{publicURL.Scheme + "://" + publicURL.Host, "https://" + p.RelyingPartyID})
+	if p.RelyingPartyID == "" {
+		return
+	}
+	if len(p.Origins) == 0 {
+		p.Origins = []string{"https://" + p.RelyingPartyID}
+	}
+	if publicOrigin := publicURL.Scheme + "://" + publicURL.Host; !slices.Contains(p.Origins, publicOrigin) {
+		p.Origins = slices.Insert(p.Origins, 0, publicOrigin)
 	}
 }
 
