@@ -101,6 +101,27 @@ test('a deletion that ends late leaves the viewer on the photo that the user has
   expect(screen.getByRole('img', { name: 'IMG_3.jpg' })).toBeOnTheScreen();
 });
 
+test('the viewer keeps a photo whose deletion is announced before it is confirmed', async () => {
+  await openFolder(2);
+  await pressButton('IMG_1.jpg');
+  await screen.findByRole('button', { name: 'Next photo', disabled: false });
+  log.holdsResponses = true;
+  log.requests = [];
+
+  await chooseMenuAction('Delete');
+
+  await waitFor(() =>
+    expect(log.requests).toContainEqual(
+      expect.objectContaining({
+        path: expect.stringMatching(/^\/files\/[\da-f-]{36}$/),
+        isAnswered: true,
+      }),
+    ),
+  );
+  await act(() => new Promise(resolve => setTimeout(resolve)));
+  expect(screen.getByRole('img', { name: 'IMG_1.jpg' })).toBeOnTheScreen();
+});
+
 test('the viewer loads no further search results for a photo that stops matching', async () => {
   await launchWithPhotos(450);
   await pressButton('Search');

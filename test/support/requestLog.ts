@@ -13,7 +13,7 @@ export function setUpRequestLog() {
   const { adapter } = axios.defaults;
   const log = {
     requests: [] as LoggedRequest[],
-    /** Withholds the response of each later request until its `releaseResponse` is called. */
+    /** Withholds the successful response of each later request until its `releaseResponse` is called. */
     holdsResponses: false,
     listPaths: () => log.requests.map(({ path }) => path),
   };
@@ -32,8 +32,9 @@ export function setUpRequestLog() {
       const release = log.holdsResponses
         ? new Promise<void>(resolve => (request.releaseResponse = resolve))
         : undefined;
-      const response = await getAdapter(adapter)(config);
-      request.isAnswered = true;
+      const response = await getAdapter(adapter)(config).finally(() => {
+        request.isAnswered = true;
+      });
       await release;
       return response;
     };

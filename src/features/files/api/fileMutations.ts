@@ -1,4 +1,8 @@
-import { useQueryClient, type UseMutationResult } from '@tanstack/react-query';
+import {
+  useMutationState,
+  useQueryClient,
+  type UseMutationResult,
+} from '@tanstack/react-query';
 import pLimit from 'p-limit';
 import {
   ignoreNotFoundError,
@@ -12,6 +16,7 @@ type FileItem = Schemas['FileItem'];
 
 const MAX_BATCH_SIZE = 200;
 const PARALLEL_UPDATE_COUNT = 6;
+const TRASH_MUTATION_KEY = ['files', 'trash'];
 
 /** Renames, captions or marks up files, and returns them. It skips those that were deleted or hidden, and fails if all were. */
 export function useUpdateFiles(): UseMutationResult<
@@ -65,12 +70,22 @@ export function useMoveFiles(): UseMutationResult<
 /** Takes the files' IDs. */
 export function useTrashFiles(): UseMutationResult<unknown, Error, string[]> {
   return useIdempotentMutation({
+    mutationKey: TRASH_MUTATION_KEY,
     invalidates: ['file'],
     request: (api, allFileIds) =>
       sendInBatches(allFileIds, MAX_BATCH_SIZE, fileIds =>
         api.post('/files/trash', { body: { fileIds } }),
       ),
   });
+}
+
+/** Whether a request of `useTrashFiles` for `file` awaits its response. */
+export function useIsTrashPending(file: FileItem | undefined): boolean {
+  const pendingFileIds = useMutationState({
+    filters: { mutationKey: TRASH_MUTATION_KEY, status: 'pending' },
+    select: mutation => mutation.state.variables as string[],
+  });
+  return file !== undefined && pendingFileIds.flat().includes(file.id);
 }
 
 /** Takes the files' IDs, and returns the restored files. A restoration can create the default folder. */

@@ -1,5 +1,5 @@
 import type { UseQueryResult } from '@tanstack/react-query';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import type { Schemas } from '../../../shared/api';
@@ -11,6 +11,7 @@ import {
   Skeleton,
   SkeletonBlock,
 } from '../../../shared/ui';
+import { useIsTrashPending } from '../api/fileMutations';
 import { isPdf } from '../fileTypes';
 import type { PhotoOrder } from '../hooks/useAdjacentPhotos';
 import { FileDetails } from './FileDetails';
@@ -33,7 +34,12 @@ export function FileViewer({
   onPhotoChange,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const file = query.data;
+  const [lastFile, setLastFile] = useState(query.data);
+  if (query.data && query.data !== lastFile) {
+    setLastFile(query.data);
+  }
+  // The live event of the user's own deletion can precede its response, and the refetch then evicts the file.
+  const file = useIsTrashPending(lastFile) ? lastFile : query.data;
 
   if (!file) {
     return (
