@@ -275,6 +275,95 @@ paths:
         '413': {$ref: '#/components/responses/TooLarge'}
         '429': {$ref: '#/components/responses/RateLimited'}
 
+  /users:
+    get:
+      operationId: listUsers
+      summary: List every user by name (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Cursor'}
+        - {$ref: '#/components/parameters/Limit'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/PersonPage'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+    post:
+      operationId: createUser
+      summary: Create a user without a password (administrator)
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewPerson'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Person'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /users/{id}:
+    get:
+      operationId: getUser
+      summary: Get a user (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Person'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    put:
+      operationId: updateUser
+      summary: Change, deactivate or reactivate a user (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/PersonUpdate'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Person'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /users/{id}/sessions:
+    delete:
+      operationId: deleteUserSessions
+      summary: Revoke a user's sessions and passkeys (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '204':
+          description: Done.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
   /home-summary:
     get:
       operationId: getHomeSummary
@@ -1757,6 +1846,10 @@ components:
         - account_inactive
         - forbidden
         - wrong_password
+        - email_in_use
+        - last_administrator
+        - link_invalid
+        - mail_unavailable
         - not_found
         - folder_not_found
         - folder_moved
@@ -1853,6 +1946,50 @@ components:
       properties:
         token: {type: string}
         user: {$ref: '#/components/schemas/User'}
+    PersonEmail: {type: string, minLength: 1, maxLength: 320}
+    PersonName: {type: string, minLength: 1, maxLength: 200}
+    Person:
+      type: object
+      description: A user as administrators see it. The `link` fields are present until the latest password link is used or voided.
+      required: [id, email, displayName, role, active, hasPassword, sessionCount, version]
+      properties:
+        id: {type: string, format: uuid}
+        email: {type: string}
+        displayName: {type: string}
+        role: {$ref: '#/components/schemas/Role'}
+        active: {type: boolean}
+        hasPassword: {type: boolean, description: False until the user has accepted an invitation.}
+        sessionCount: {type: integer}
+        linkStatus: {$ref: '#/components/schemas/PasswordLinkStatus'}
+        linkExpiresAt: {type: string, format: date-time}
+        version: {$ref: '#/components/schemas/Version'}
+    PersonPage:
+      type: object
+      required: [items]
+      properties:
+        items: {type: array, items: {$ref: '#/components/schemas/Person'}}
+        nextCursor: {type: string}
+    NewPerson:
+      type: object
+      required: [id, email, displayName, role]
+      properties:
+        id: {type: string, format: uuid}
+        email: {$ref: '#/components/schemas/PersonEmail'}
+        displayName: {$ref: '#/components/schemas/PersonName'}
+        role: {$ref: '#/components/schemas/Role'}
+    PersonUpdate:
+      type: object
+      required: [email, displayName, role, active, version]
+      properties:
+        email: {$ref: '#/components/schemas/PersonEmail'}
+        displayName: {$ref: '#/components/schemas/PersonName'}
+        role: {$ref: '#/components/schemas/Role'}
+        active: {type: boolean}
+        version: {$ref: '#/components/schemas/Version'}
+    PasswordLinkStatus:
+      type: string
+      enum: [copied, email_queued, email_sent, email_failed]
+      description: '`email_sent` means that the mail server accepted the message. A failed one is retried until the link expires.'
     PasskeyPurpose:
       type: string
       enum: [sign_in, register]
@@ -2936,7 +3073,7 @@ components:
         - {$ref: '#/components/schemas/SiteVisitPhotos'}
     LiveEntity:
       type: string
-      enum: [project, client, folder, file, quote, appointment, reminder, activity, user, passkey, plan, observation, site_visit]
+      enum: [project, client, folder, file, quote, appointment, reminder, activity, user, person, passkey, plan, observation, site_visit]
     LiveOperation:
       type: string
       enum: [insert, update, delete]

@@ -1,24 +1,13 @@
 package main
 
 import (
-	"errors"
 	"fmt"
-	"net/mail"
-	"strings"
 	"text/tabwriter"
-	"unicode"
-	"unicode/utf8"
 
 	"github.com/spf13/cobra"
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/store"
-)
-
-const (
-	// maxEmailLength is the limit of the sign-in request in openapi.yaml.
-	maxEmailLength       = 320
-	maxDisplayNameLength = 200
 )
 
 func newUserCommand(environment map[string]string) *cobra.Command {
@@ -104,11 +93,15 @@ func addRequiredFlag(command *cobra.Command, target *string, name, usage string)
 	cobra.CheckErr(command.MarkFlagRequired(name))
 }
 
-func createUser(command *cobra.Command, dataStore *store.Store, newUser store.NewUser) error {
-	newUser.Email = strings.TrimSpace(newUser.Email)
-	newUser.DisplayName = strings.Join(strings.Fields(newUser.DisplayName), " ")
-	if err := validateNewUser(newUser); err != nil {
-		return err
+func createUser(command *cobra.Command, dataStore *store.Store, newUser store.NewUser) (err error) {
+	if newUser.Email, err = model.ParseEmail(newUser.Email); err != nil {
+		return fmt.Errorf("--email %w", err)
+	}
+	if newUser.DisplayName, err = model.ParseDisplayName(newUser.DisplayName); err != nil {
+		return fmt.Errorf("--name %w", err)
+	}
+	if newUser.Role != model.RoleMember && newUser.Role != model.RoleAdmin {
+		return fmt.Errorf("--role must be %s or %s, got %q", model.RoleMember, model.RoleAdmin, newUser.Role)
 	}
 	passwordHash, err := readPasswordHash(command)
 	if err != nil {
@@ -121,26 +114,6 @@ func createUser(command *cobra.Command, dataStore *store.Store, newUser store.Ne
 	}
 	command.Printf("Created %s with the role %s.\n", user.Email, user.Role)
 	return nil
-}
-
-func validateNewUser(newUser store.NewUser) error {
-	address, err := mail.ParseAddress(newUser.Email)
-	switch {
-	case utf8.RuneCountInString(newUser.Email) > maxEmailLength:
-		return fmt.Errorf("--email must have at most %d characters", maxEmailLength)
-	case err != nil || address.Address != newUser.Email:
-		return fmt.Errorf("--email must be an e-mail address, got %q", newUser.Email)
-	case newUser.DisplayName == "":
-		return errors.New("--name must not be empty")
-	case utf8.RuneCountInString(newUser.DisplayName) > maxDisplayNameLength:
-		return fmt.Errorf("--name must have at most %d characters", maxDisplayNameLength)
-	case !utf8.ValidString(newUser.DisplayName) || strings.ContainsFunc(newUser.DisplayName, unicode.IsControl):
-		return fmt.Errorf("--name must be UTF-8 text without control characters, got %q", newUser.DisplayName)
-	case newUser.Role != model.RoleMember && newUser.Role != model.RoleAdmin:
-		return fmt.Errorf("--role must be %s or %s, got %q", model.RoleMember, model.RoleAdmin, newUser.Role)
-	default:
-		return nil
-	}
 }
 
 func deactivateUser(command *cobra.Command, dataStore *store.Store, user model.User) error {

@@ -46,6 +46,8 @@ type accessFixture struct {
 	server *apitest.Server
 	owner  *apitest.Client
 	cases  map[string]routeCase
+	// adminCases succeed only for an administrator.
+	adminCases map[string]routeCase
 }
 
 // createAccessFixture fills one project with every entity, and returns a request for each operation on it.
@@ -87,7 +89,7 @@ func createAccessFixture(t *testing.T) accessFixture {
 	visit.Attendees[0].Name = secretText
 	visitID := apitest.Decode[openapi.SiteVisit](owner.Post("/site-visits", visit)).ID
 
-	return accessFixture{server: server, owner: owner, cases: map[string]routeCase{
+	return accessFixture{server: server, owner: owner, adminCases: createAdminCases(server), cases: map[string]routeCase{
 		"listPasskeys":         {method: http.MethodGet, path: "/auth/passkeys", isCollection: true},
 		"deletePasskey":        {method: http.MethodDelete, path: "/auth/passkeys/" + passkeyID.String()},
 		"getHomeSummary":       {method: http.MethodGet, path: "/home-summary?from=2000-01-01T00:00:00Z&to=2100-01-01T00:00:00Z", isCollection: true},
@@ -179,6 +181,7 @@ func createAccessFixture(t *testing.T) accessFixture {
 func (f accessFixture) listAllCases() map[string]routeCase {
 	cases := maps.Clone(f.cases)
 	maps.Copy(cases, sessionOperations)
+	maps.Copy(cases, f.adminCases)
 	return cases
 }
 

@@ -23,6 +23,9 @@ type Scope struct {
 	ID     uuid.UUID
 }
 
+// AdministratorScope is the scope of the rows that every administrator sees, and no member.
+var AdministratorScope = Scope{Entity: "administrators"}
+
 // UnmarshalText parses the form "<entity>:<id>".
 func (s *Scope) UnmarshalText(text []byte) error {
 	entity, id, _ := strings.Cut(string(text), ":")

@@ -82,13 +82,19 @@ var queryCountByRequest = map[string]int64{
 	"/reminders/{reminders}":         2,
 }
 
+// adminQueryCountByRequest continues queryCountByRequest with the routes that refuse a member.
+var adminQueryCountByRequest = map[string]int64{
+	"/users":         2,
+	"/users/{users}": 2,
+}
+
 // routesWithoutRows are the GET routes whose response holds no row of the database.
 var routesWithoutRows = []string{"/healthz", "/.well-known/apple-app-site-association", "/.well-known/assetlinks.json", "/live"}
 
 // newIDReplacer replaces {table} with the ID of that table's only row.
 func newIDReplacer(database *apitest.Database) *strings.Replacer {
 	pairs := []string{"{trash}", database.QueryID("SELECT id FROM trashed_files").String()}
-	for _, table := range []string{"projects", "clients", "quotes", "folders", "files", "appointments", "reminders", "plans", "observations", "site_visits"} {
+	for _, table := range []string{"users", "projects", "clients", "quotes", "folders", "files", "appointments", "reminders", "plans", "observations", "site_visits"} {
 		pairs = append(pairs, "{"+strings.ReplaceAll(table, "_", "-")+"}", database.QueryID("SELECT id FROM "+table).String())
 	}
 	return strings.NewReplacer(pairs...)
@@ -142,10 +148,12 @@ func TestQueryCountDoesNotDependOnRowCount(t *testing.T) {
 			for _, request := range []string{"/files", "/files?sort=name", "/files?search=rilievo", "/observations?search=rilievo", "/activity"} {
 				expected[request]++
 			}
+		} else {
+			maps.Copy(expected, adminQueryCountByRequest)
 		}
 		countQueries := func() map[string]int64 {
 			counts := map[string]int64{}
-			for request := range queryCountByRequest {
+			for request := range expected {
 				response := fixture.get(t, idReplacer.Replace(request))
 				require.Equal(t, http.StatusOK, response.Code, "%s: %s", request, response.Body)
 				counts[request] = queryCount.Swap(0)
@@ -169,7 +177,7 @@ func TestQueryCountTableCoversEveryReadRoute(t *testing.T) {
 	specification, err := openapi.GetSpec()
 	require.NoError(t, err)
 	covered := slices.Clone(routesWithoutRows)
-	for request := range queryCountByRequest {
+	for _, request := range slices.AppendSeq(slices.Collect(maps.Keys(queryCountByRequest)), maps.Keys(adminQueryCountByRequest)) {
 		route, _, _ := strings.Cut(request, "?")
 		covered = append(covered, route)
 	}

@@ -11,7 +11,7 @@ import (
 	"squadra/server/internal/model"
 )
 
-// ListVisibleScopes returns the projects and clients that viewer may see, and viewer's own scope.
+// ListVisibleScopes returns the projects and clients that viewer may see, viewer's own scope and the scope of viewer's role.
 func (s *Store) ListVisibleScopes(ctx context.Context, viewer model.User) (map[model.Scope]bool, error) {
 	var projectIDs, clientIDs []uuid.UUID
 	db := s.db.WithContext(ctx)
@@ -22,6 +22,7 @@ func (s *Store) ListVisibleScopes(ctx context.Context, viewer model.User) (map[m
 		return nil, fmt.Errorf("list clients of user %s: %w", viewer.ID, err)
 	}
 	scopes := map[model.Scope]bool{{Entity: model.EntityUser, ID: viewer.ID}: true}
+	scopes[model.AdministratorScope] = viewer.Role == model.RoleAdmin
 	for _, id := range projectIDs {
 		scopes[model.Scope{Entity: model.EntityProject, ID: id}] = true
 	}

@@ -15,6 +15,8 @@ import (
 var internalTables = []string{
 	"goose_db_version", "handled_emails", "imported_contents", "imported_files", "imported_folders", "media_directory", "passkey_challenges",
 	"passkey_registrations", "pending_thumbnails", "rate_limits", "released_contents", "site_visit_report_attempts", "upload_groups", "uploads",
+	// A job turns these into password_links.
+	"password_reset_requests",
 	// These change together with a row of files or folders, whose event covers them.
 	"file_versions", "former_folder_projects", "trashed_files",
 	// This is written together with a row of site_visits.

@@ -6,6 +6,11 @@ export const errors = {
   account_inactive: 'Account not authorised by the studio',
   forbidden: 'Only an administrator can change this.',
   wrong_password: 'The current password is wrong',
+  email_in_use: 'Someone in the studio already has this e-mail address.',
+  last_administrator:
+    'The studio needs one active administrator. Make someone else an administrator first.',
+  link_invalid: 'This link has expired or was already used.',
+  mail_unavailable: 'The studio’s server does not send e-mail.',
   not_found: 'This was deleted, or you no longer have access to it.',
   folder_not_found: 'The folder was deleted. Choose another one.',
   folder_moved: 'The folder was moved to another project.',

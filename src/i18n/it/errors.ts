@@ -8,6 +8,11 @@ export const errors: typeof english = {
   account_inactive: 'Account non autorizzato dallo studio',
   forbidden: 'Solo un amministratore può fare questa modifica.',
   wrong_password: 'La password attuale è errata',
+  email_in_use: 'Un’altra persona dello studio ha già questo indirizzo e-mail.',
+  last_administrator:
+    'Lo studio deve avere un amministratore attivo. Prima nominane un altro.',
+  link_invalid: 'Questo link è scaduto o è già stato usato.',
+  mail_unavailable: 'Il server dello studio non invia e-mail.',
   not_found: 'L’elemento è stato eliminato o non è più accessibile.',
   folder_not_found: 'La cartella è stata eliminata. Scegline un’altra.',
   folder_moved: 'La cartella è stata spostata in un’altra pratica.',

@@ -1,0 +1,52 @@
+package api_test
+
+import (
+	"net/http"
+	"testing"
+
+	"github.com/stretchr/testify/assert"
+
+	"squadra/server/internal/apitest"
+	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
+)
+
+// createAdminCases returns a request for each operation that only an administrator may call.
+func createAdminCases(server *apitest.Server) map[string]routeCase {
+	colleague := server.InsertAccount(model.RoleMember)
+	user := "/users/" + colleague.ID.String()
+	userUpdate := openapi.PersonUpdate{Email: colleague.Email, DisplayName: secretText, Role: openapi.RoleMember, Active: true, Version: 1}
+
+	return map[string]routeCase{
+		"listUsers":          {method: http.MethodGet, path: "/users"},
+		"createUser":         {method: http.MethodPost, path: "/users", body: newPerson()},
+		"getUser":            {method: http.MethodGet, path: user},
+		"updateUser":         {method: http.MethodPut, path: user, body: userUpdate},
+		"deleteUserSessions": {method: http.MethodDelete, path: user + "/sessions"},
+	}
+}
+
+func TestAdministratorSucceedsOnEveryAdminRoute(t *testing.T) {
+	t.Parallel()
+	fixture := createAccessFixture(t)
+	admin := fixture.server.SignInAsAdmin()
+
+	// Deletions run last, because the other requests need their rows.
+	for _, isDeletion := range []bool{false, true} {
+		for name, route := range fixture.adminCases {
+			if (route.method == http.MethodDelete) == isDeletion {
+				response := route.sendAs(admin)
+				assert.Less(t, response.Status, http.StatusMultipleChoices, "%s: %.200s", name, response.Body)
+			}
+		}
+	}
+}
+
+func TestMemberIsRefusedOnEveryAdminRoute(t *testing.T) {
+	t.Parallel()
+	fixture := createAccessFixture(t)
+
+	for name, route := range fixture.adminCases {
+		assert.Contains(t, []int{http.StatusForbidden, http.StatusNotFound}, route.sendAs(fixture.owner).Status, name)
+	}
+}
