@@ -948,6 +948,45 @@ paths:
         '404': {$ref: '#/components/responses/NotFound'}
         '503': {$ref: '#/components/responses/Unavailable'}
 
+  /archives:
+    post:
+      operationId: createArchive
+      summary: Prepare the ZIP download of a project, a folder or a selection of files
+      description: If the content of a file is missing, the answer is `not_found`, and `fieldErrors` has that file's path.
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/ArchiveRequest'}
+      responses:
+        '201':
+          description: Created.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Archive'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /archives/{id}:
+    get:
+      operationId: getArchive
+      summary: Download an archive that the caller prepared within the last day
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: The files as they are now. A failure during the transfer closes the connection.
+          content:
+            application/zip:
+              schema: {type: string, format: binary}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
   /trash:
     get:
       operationId: listTrash
@@ -2291,7 +2330,7 @@ components:
       enum: [camera, library, scan, document, web]
     UploadSource:
       type: string
-      enum: [camera, library, scan, document]
+      enum: [camera, library, scan, document, web]
     FileKind:
       type: string
       enum: [photo, document]
@@ -2393,6 +2432,25 @@ components:
       required: [items]
       properties:
         items: {type: array, items: {$ref: '#/components/schemas/FileItem'}}
+    ArchiveRequest:
+      type: object
+      required: [projectId]
+      properties:
+        projectId: {type: string, format: uuid}
+        folderId: {type: string, format: uuid, description: 'The root of the archive, with its subfolders. Defaults to the whole project.'}
+        fileIds:
+          type: array
+          minItems: 1
+          maxItems: 20000
+          items: {type: string, format: uuid}
+          description: Keeps only these files, all of which must be under the root.
+    Archive:
+      type: object
+      required: [id, name, fileCount]
+      properties:
+        id: {type: string, format: uuid}
+        name: {type: string, description: The file name of the download.}
+        fileCount: {type: integer}
     TrashDetails:
       type: object
       required: [trashedAt]

@@ -78,6 +78,8 @@ func createAccessFixture(t *testing.T) accessFixture {
 	appointment := map[string]any{"id": uuid.New(), "title": "Visita", "start": "2027-01-12T09:00:00Z", "end": "2027-01-12T10:00:00Z", "projectId": project}
 	reminder := map[string]any{"id": uuid.New(), "text": "Chiamare", "dueAt": "2027-01-12T09:00:00Z", "projectId": project}
 	report := map[string]any{"title": "Foto", "photosPerPage": 1, "photos": []any{map[string]any{"fileId": fileID}}}
+	newArchive := openapi.ArchiveRequest{ProjectID: projectID, FolderID: &file.FolderID}
+	archive := "/archives/" + apitest.Decode[openapi.Archive](owner.Post("/archives", newArchive)).ID.String()
 	newPlan := openapi.NewPlan{ID: uuid.New(), ProjectID: projectID, FileID: file.ID, Page: 1, Name: secretText}
 	plan := "/plans/" + apitest.Decode[openapi.Plan](owner.Post("/plans", newPlan)).ID.String()
 	newObservation := openapi.NewObservation{
@@ -111,6 +113,8 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"listFiles storageKey": {method: http.MethodGet, path: "/files?storageKey=" + file.StorageKey, isCollection: true},
 		"getFile":              {method: http.MethodGet, path: "/files/" + fileID},
 		"getFileContent":       {method: http.MethodGet, path: "/files/" + fileID + "/content"},
+		"createArchive":        {method: http.MethodPost, path: "/archives", body: newArchive},
+		"getArchive":           {method: http.MethodGet, path: archive},
 		"getFileThumbnail":     {method: http.MethodGet, path: "/files/" + fileID + "/thumbnail"},
 		"getFilePreview":       {method: http.MethodGet, path: "/files/" + fileID + "/preview"},
 		"createFolder":         {method: http.MethodPost, path: "/folders", body: openapi.NewFolder{ID: uuid.New(), ProjectID: projectID, Name: "Catasto"}},

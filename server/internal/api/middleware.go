@@ -30,6 +30,7 @@ const (
 // streamingRoutes carry binary data or a WebSocket. They set their own deadlines.
 var streamingRoutes = []string{
 	uploadContentRoute,
+	"/archives/:id",
 	"/files/:id/content",
 	"/files/:id/thumbnail",
 	"/files/:id/preview",

@@ -62,7 +62,7 @@ func TestInvalidConfirmationCreatesNoFile(t *testing.T) {
 	}{
 		{"lat", 44.49},
 		{"lng", 11.34},
-		{"source", "web"},
+		{"source", "fax"},
 		{"caption", "a\x00b"},
 		{"storageKey", "a\x00b"},
 		{"capturedAt", "9999-12-31T23:59:59-12:00"},

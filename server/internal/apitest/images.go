@@ -67,6 +67,26 @@ func AddCaptureTime(content []byte, captureTime, utcOffset string) []byte {
 	return slices.Concat(content[:2], segment, []byte(captureTime+"\x00"+utcOffset+"\x00"), content[2:])
 }
 
+// AddPosition returns a JPEG image with an EXIF segment that holds a position in whole degrees. references has the two
+// hemispheres, such as "NE".
+func AddPosition(content []byte, latitude, longitude byte, references string) []byte {
+	segment := []byte{
+		0xFF, 0xE1, 0, 136, 'E', 'x', 'i', 'f', 0, 0, // APP1 marker, length and identifier
+		'M', 'M', 0, 42, 0, 0, 0, 8, 0, 1, // big-endian TIFF header and entry count
+		0x88, 0x25, 0, 4, 0, 0, 0, 1, 0, 0, 0, 26, 0, 0, 0, 0, // the offset of the GPS directory, and no further one
+		0, 4, // entry count
+		0, 1, 0, 2, 0, 0, 0, 2, references[0], 0, 0, 0,
+		0, 2, 0, 5, 0, 0, 0, 3, 0, 0, 0, 80, // the offset of latitude
+		0, 3, 0, 2, 0, 0, 0, 2, references[1], 0, 0, 0,
+		0, 4, 0, 5, 0, 0, 0, 3, 0, 0, 0, 104, // the offset of longitude
+		0, 0, 0, 0, // no further directory
+	}
+	for _, value := range []byte{latitude, 0, 0, longitude, 0, 0} {
+		segment = append(segment, 0, 0, 0, value, 0, 0, 0, 1) // degrees, minutes and seconds are fractions
+	}
+	return slices.Concat(content[:2], segment, content[2:])
+}
+
 // ConvertWithVips returns content in the format that output names by its suffix and options, such as ".jpg[interlace]".
 func ConvertWithVips(t testing.TB, content []byte, output string) []byte {
 	t.Helper()

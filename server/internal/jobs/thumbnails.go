@@ -27,7 +27,7 @@ func (r *Runner) enqueueThumbnails(ctx context.Context) error {
 	return nil
 }
 
-// inspectFile writes a file's renditions and the images of its plans, and stores its detected type and capture time.
+// inspectFile writes a file's renditions and the images of its plans, and stores its detected type, capture time and position.
 func (r *Runner) inspectFile(ctx context.Context, pending store.PendingThumbnail) error {
 	inspection, err := r.Converter.InspectContent(ctx, pending.StorageKey, r.Config.Studio.TimeZone)
 	switch {

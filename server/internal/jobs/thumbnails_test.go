@@ -128,6 +128,36 @@ func TestStoredCaptureTimeIsKept(t *testing.T) {
 	assert.Equal(t, &expected, file.CapturedAt)
 }
 
+func TestPositionOfWebFileComesFromEXIF(t *testing.T) {
+	t.Parallel()
+	fixture := newInspectionFixture(t)
+
+	for references, expected := range map[string][]*float64{"NE": {new(44.0), new(11.0)}, "SW": {new(-44.0), new(-11.0)}} {
+		file := fixture.insertFile(apitest.File{}, apitest.AddPosition(apitest.NewJPEG(t, 8, 8), 44, 11, references))
+
+		assert.Equal(t, expected, []*float64{file.Lat, file.Lng})
+	}
+}
+
+func TestInvalidPositionIsIgnored(t *testing.T) {
+	t.Parallel()
+	fixture := newInspectionFixture(t)
+
+	for _, degrees := range []byte{0, 91} {
+		assert.Nil(t, fixture.insertFile(apitest.File{}, apitest.AddPosition(apitest.NewJPEG(t, 8, 8), degrees, degrees, "NE")).Lat)
+	}
+}
+
+func TestPhotoFromPhoneGetsNoPositionFromEXIF(t *testing.T) {
+	t.Parallel()
+	fixture := newInspectionFixture(t)
+	file := fixture.insertFile(apitest.File{}, apitest.NewJPEG(t, 8, 8))
+
+	fixture.Exec("UPDATE files SET source = 'document', storage_key = $1", fixture.WriteContent(apitest.AddPosition(apitest.NewJPEG(t, 8, 8), 44, 11, "NE")))
+
+	assert.Nil(t, fixture.getInspectedFile(file.ID).Lat)
+}
+
 func TestReplacedContentIsInspectedAgain(t *testing.T) {
 	t.Parallel()
 	fixture := newInspectionFixture(t)

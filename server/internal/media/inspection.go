@@ -17,6 +17,7 @@ func (c *Converter) InspectContent(ctx context.Context, storageKey string, timeZ
 	}
 	defer original.file.Close()
 	inspection := model.Inspection{Type: original.previewType, CapturedAt: original.metadata.getCapturedAt(timeZone)}
+	inspection.Lat, inspection.Lng = original.metadata.getPosition()
 
 	input, err := c.openImageOrPDF(ctx, storageKey)
 	if err == nil {

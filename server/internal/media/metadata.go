@@ -19,6 +19,10 @@ const (
 	maxCaptureYear = 9000
 )
 
+var decodedTags = []string{
+	"Orientation", "DateTimeOriginal", "OffsetTimeOriginal", "GPSLatitude", "GPSLatitudeRef", "GPSLongitude", "GPSLongitudeRef",
+}
+
 // transformByOrientation maps a value of EXIF's Orientation tag. Any other value is upright.
 var transformByOrientation = map[uint16]func(image.Image) *image.NRGBA{
 	2: imaging.FlipH,
@@ -36,6 +40,9 @@ type metadata struct {
 	orientation uint16
 	captureTime string
 	utcOffset   string
+	// latitude and longitude are unsigned degrees.
+	latitude, longitude float64
+	isSouth, isWest     bool
 }
 
 // readMetadata needs the true size of content, because the decoder seeks to its end.
@@ -79,8 +86,7 @@ func decodeMetadata(content io.ReadSeeker, imageFormat imagemeta.ImageFormat) me
 		Sources:     imagemeta.EXIF | imagemeta.CONFIG,
 		ShouldHandleTag: func(tag imagemeta.TagInfo) bool {
 			// IFD1 describes the embedded thumbnail.
-			return strings.HasPrefix(tag.Namespace, "IFD0") &&
-				slices.Contains([]string{"Orientation", "DateTimeOriginal", "OffsetTimeOriginal"}, tag.Tag)
+			return strings.HasPrefix(tag.Namespace, "IFD0") && slices.Contains(decodedTags, tag.Tag)
 		},
 		HandleTag: func(tag imagemeta.TagInfo) error {
 			switch tag.Tag {
@@ -90,6 +96,14 @@ func decodeMetadata(content io.ReadSeeker, imageFormat imagemeta.ImageFormat) me
 				result.captureTime, _ = tag.Value.(string)
 			case "OffsetTimeOriginal":
 				result.utcOffset, _ = tag.Value.(string)
+			case "GPSLatitude":
+				result.latitude, _ = tag.Value.(float64)
+			case "GPSLatitudeRef":
+				result.isSouth = tag.Value == "S"
+			case "GPSLongitude":
+				result.longitude, _ = tag.Value.(float64)
+			case "GPSLongitudeRef":
+				result.isWest = tag.Value == "W"
 			}
 			return nil
 		},
@@ -108,4 +122,18 @@ func (m metadata) getCapturedAt(timeZone *time.Location) *time.Time {
 		return nil
 	}
 	return &capturedAt
+}
+
+// getPosition returns nil if the image has no valid position. A camera without a fix writes zeros, or divides by zero.
+func (m metadata) getPosition() (lat, lng *float64) {
+	if isValid := m.latitude > 0 && m.latitude <= 90 && m.longitude > 0 && m.longitude <= 180; !isValid {
+		return nil, nil
+	}
+	if m.isSouth {
+		m.latitude = -m.latitude
+	}
+	if m.isWest {
+		m.longitude = -m.longitude
+	}
+	return &m.latitude, &m.longitude
 }

@@ -20,6 +20,9 @@ const (
 	MimePDF  = "application/pdf"
 )
 
+// SourceWeb is the source of a file that did not come from a phone.
+const SourceWeb = "web"
+
 // IsSupportedMime reports whether mimeType is JPEG, PNG or PDF.
 func IsSupportedMime(mimeType string) bool {
 	return mimeType == MimeJPEG || mimeType == MimePNG || mimeType == MimePDF

@@ -42,6 +42,9 @@ type Inspection struct {
 	Type       PreviewType
 	Error      *PreviewError
 	CapturedAt *time.Time
+	// Lat and Lng are both set or both nil.
+	Lat *float64
+	Lng *float64
 }
 
 // GetPreviewType returns the preview type of content that has mimeType.

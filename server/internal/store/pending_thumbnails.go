@@ -34,7 +34,7 @@ func (s *Store) ListPendingThumbnails(ctx context.Context, limit int) ([]Pending
 func (s *Store) CompletePendingThumbnail(ctx context.Context, pending PendingThumbnail, inspection *model.Inspection) error {
 	err := s.RunInTransaction(ctx, func(transaction *Store) error {
 		var files []model.File
-		err := transaction.db.Clauses(clause.Locking{Strength: "NO KEY UPDATE"}).Select("id", "mime").
+		err := transaction.db.Clauses(clause.Locking{Strength: "NO KEY UPDATE"}).Select("id", "mime", "source").
 			Where("id = ? AND storage_key = ?", pending.FileID, pending.StorageKey).Find(&files).Error
 		if err != nil || len(files) == 0 {
 			return err
@@ -64,11 +64,18 @@ func (s *Store) applyInspection(file model.File, inspection model.Inspection) er
 	case isUnsupported:
 		conversionError = new(model.PreviewUnreadable)
 	}
+	// On a phone, the user chooses whether a photo has a position.
+	if file.Source != model.SourceWeb {
+		inspection.Lat, inspection.Lng = nil, nil
+	}
 	return s.db.Exec(`
-		UPDATE files SET detected_type = @type, conversion_error = @error, captured_at = coalesce(captured_at, @capturedAt)
-		WHERE id = @id
-			AND (detected_type, conversion_error, captured_at) IS DISTINCT FROM (@type, @error, coalesce(captured_at, @capturedAt))`,
-		map[string]any{"id": file.ID, "type": detectedType, "error": conversionError, "capturedAt": inspection.CapturedAt}).Error
+		UPDATE files SET detected_type = @type, conversion_error = @error, captured_at = coalesce(captured_at, @capturedAt),
+			lat = coalesce(lat, @lat), lng = coalesce(lng, @lng)
+		WHERE id = @id AND (detected_type, conversion_error, captured_at, lat)
+			IS DISTINCT FROM (@type, @error, coalesce(captured_at, @capturedAt), coalesce(lat, @lat))`,
+		map[string]any{
+			"id": file.ID, "type": detectedType, "error": conversionError, "capturedAt": inspection.CapturedAt, "lat": inspection.Lat, "lng": inspection.Lng,
+		}).Error
 }
 
 // RequestThumbnail makes the file whose content is under storageKey pending again, if there is one.

@@ -53,6 +53,7 @@ var queryCountByRequest = map[string]int64{
 	"/files?folderId={folders}":                     3,
 	"/files/{files}":                                2,
 	"/files/{files}/content":                        2,
+	"/archives/{archives}":                          5,
 	"/files/{files}/flattened":                      2,
 	"/files/{files}/preview":                        2,
 	"/files/{files}/thumbnail":                      2,
@@ -93,7 +94,7 @@ var routesWithoutRows = []string{"/healthz", "/.well-known/apple-app-site-associ
 
 // newIDReplacer replaces {table} with the ID of that table's only row.
 func newIDReplacer(database *apitest.Database) *strings.Replacer {
-	pairs := []string{"{trash}", database.QueryID("SELECT id FROM trashed_files").String()}
+	pairs := []string{"{trash}", database.QueryID("SELECT id FROM trashed_files").String(), "{archives}", database.QueryID("SELECT id FROM archives").String()}
 	for _, table := range []string{"users", "projects", "clients", "quotes", "folders", "files", "appointments", "reminders", "plans", "observations", "site_visits"} {
 		pairs = append(pairs, "{"+strings.ReplaceAll(table, "_", "-")+"}", database.QueryID("SELECT id FROM "+table).String())
 	}
@@ -139,6 +140,7 @@ func TestQueryCountDoesNotDependOnRowCount(t *testing.T) {
 		require.NoError(t, os.WriteFile(filepath.Join(fixture.mediaDirectory, storageKey), apitest.NewJPEG(t, 40, 30), 0o600))
 		fixture.Exec("INSERT INTO trashed_files SELECT gen_random_uuid(), project_id, storage_key, to_jsonb(files) FROM files")
 		fixture.Exec("UPDATE site_visits SET report_storage_key = $1", storageKey)
+		fixture.Exec("INSERT INTO archives (owner_id, project_id, file_ids) SELECT $1, project_id, ARRAY[id] FROM files", fixture.userID)
 		idReplacer := newIDReplacer(fixture.Database)
 		var queryCount atomic.Int64
 		require.NoError(t, fixture.store.ObserveQueries(func() { queryCount.Add(1) }))

@@ -6,6 +6,7 @@ import (
 	"net/http"
 	"net/http/httptest"
 	"testing"
+	"time"
 
 	"github.com/google/uuid"
 	"github.com/stretchr/testify/require"
@@ -49,6 +50,7 @@ func createReadFixture(t testing.TB, role model.Role) readFixture {
 		Converter:      converter,
 		ReportRenderer: report.NewRenderer(converter),
 	}
+	server.Config.Studio.TimeZone = time.UTC
 	handler, err := server.NewHandler()
 	require.NoError(t, err)
 	user, err := dataStore.GetUser(t.Context(), database.InsertAccount(role).ID)

@@ -17,6 +17,8 @@ var internalTables = []string{
 	"passkey_registrations", "pending_thumbnails", "rate_limits", "released_contents", "site_visit_report_attempts", "upload_groups", "uploads",
 	// A job turns these into password_links.
 	"password_reset_requests",
+	// Only the download of their owner reads these.
+	"archives",
 	// These change together with a row of files or folders, whose event covers them.
 	"file_versions", "former_folder_projects", "trashed_files",
 	// This is written together with a row of site_visits.

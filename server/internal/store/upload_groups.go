@@ -7,6 +7,7 @@ import (
 
 	"github.com/google/uuid"
 	"gorm.io/gorm"
+	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
 )
@@ -18,7 +19,7 @@ type uploadGroup struct {
 	ActivityID uuid.UUID
 }
 
-// CompleteUploadGroup inserts or updates the group's file_added activity. A group without files records none.
+// CompleteUploadGroup inserts or updates the group's activities. A group without files records none.
 // It does not check project visibility, so files are announced even if their uploader was unassigned since.
 // It returns not_found if the project was deleted, and still marks the group as completed.
 func (s *Store) CompleteUploadGroup(ctx context.Context, ownerID, groupID uuid.UUID) error {
@@ -39,7 +40,7 @@ func (s *Store) CompleteUploadGroup(ctx context.Context, ownerID, groupID uuid.U
 		if projectError != nil {
 			return projectError
 		}
-		return transaction.upsertFileAddedActivity(ctx, group)
+		return transaction.upsertGroupActivities(ctx, group)
 	})
 	return cmp.Or(err, projectError)
 }
@@ -71,23 +72,34 @@ func (s *Store) reopenUploadGroup(ctx context.Context, ownerID, groupID uuid.UUI
 	return nil
 }
 
-// upsertFileAddedActivity describes the group's new files that are still in its project, oldest first. A trigger records versions.
-func (s *Store) upsertFileAddedActivity(ctx context.Context, group uploadGroup) error {
-	addedFiles := s.db.Table("uploads").
+// upsertGroupActivities records the group's new files, and the versions that it added from a browser. A trigger records
+// each version from a phone.
+func (s *Store) upsertGroupActivities(ctx context.Context, group uploadGroup) error {
+	if err := s.upsertGroupActivity(ctx, group, group.ActivityID, "file_added", gorm.Expr("uploads.replaces_file_id IS NULL")); err != nil {
+		return err
+	}
+	const replacedType = "file_replaced"
+	isWebVersion := gorm.Expr("uploads.replaces_file_id IS NOT NULL AND files.storage_key = uploads.storage_key AND files.source = ?", model.SourceWeb)
+	return s.upsertGroupActivity(ctx, group, uuid.NewSHA1(group.ActivityID, []byte(replacedType)), replacedType, isWebVersion)
+}
+
+// upsertGroupActivity describes the group's files that meet condition and are still in its project, oldest first.
+func (s *Store) upsertGroupActivity(ctx context.Context, group uploadGroup, id uuid.UUID, activityType string, condition clause.Expr) error {
+	groupFiles := s.db.Table("uploads").
 		Select("describe_added_files(array_agg(files.id ORDER BY files.created_at, files.id)) AS details").
 		Joins("JOIN files ON files.id = uploads.file_id").
 		Where("uploads.owner_id = ? AND uploads.group_id = ? AND files.project_id = ?", group.OwnerID, group.ID, group.ProjectID).
-		Where("uploads.replaces_file_id IS NULL").
+		Where(condition).
 		Having("count(*) > 0")
 	// The subquery on users yields no actor if the owner was deleted.
 	err := s.db.WithContext(ctx).Exec(`
 		INSERT INTO activities (id, type, actor_id, project_id, summary, details)
-		SELECT ?, 'file_added', (SELECT id FROM users WHERE id = ?), ?, summarize_activity('file_added', details), details FROM (?) AS added
+		SELECT ?, ?, (SELECT id FROM users WHERE id = ?), ?, summarize_activity(?, details), details FROM (?) AS group_files
 		ON CONFLICT (id) DO UPDATE SET summary = excluded.summary, details = excluded.details
 		WHERE activities.details <> excluded.details`,
-		group.ActivityID, group.OwnerID, group.ProjectID, addedFiles).Error
+		id, activityType, group.OwnerID, group.ProjectID, activityType, groupFiles).Error
 	if err != nil {
-		return fmt.Errorf("record activity of upload group %s: %w", group.ID, err)
+		return fmt.Errorf("record %s activity of upload group %s: %w", activityType, group.ID, err)
 	}
 	return nil
 }

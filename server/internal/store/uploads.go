@@ -163,6 +163,12 @@ func (s *Store) createUploadedFile(
 		Caption:    confirmation.Caption,
 		Markup:     normalizeMarkup(confirmation.Markup),
 	}
+	if file.Source == model.SourceWeb {
+		// The triggers would record each file, as they do for plain SQL. The group's completion records them together.
+		if err := s.db.WithContext(ctx).Exec("SET LOCAL squadra.skip_activity = 'on'").Error; err != nil {
+			return model.File{}, fmt.Errorf("suppress activity of upload %s: %w", upload.ID, err)
+		}
+	}
 	fileID, err := s.saveUploadedContent(ctx, owner, upload, file)
 	if err != nil {
 		return model.File{}, err
