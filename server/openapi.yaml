@@ -1486,8 +1486,10 @@ paths:
       operationId: listObservations
       summary: List observations
       description: >-
-        With `dueBefore`, the earliest due date is first. Otherwise a project's list is by number, and the list of all projects is newest first.
+        With `dueBefore` or `sort`, the earliest due date is first, and observations without one are last.
+        Otherwise a project's list is by number, and the list of all projects is newest first.
       parameters:
+        - {name: sort, in: query, schema: {type: string, enum: [dueDate]}}
         - {name: projectId, in: query, schema: {type: string, format: uuid}}
         - {$ref: '#/components/parameters/PlanId'}
         - {$ref: '#/components/parameters/ResponsibleParty'}
@@ -1617,9 +1619,12 @@ paths:
   /observation-report:
     get:
       operationId: getObservationReport
-      summary: Render the open observations of a project, or of one responsible party
+      summary: Render open observations
+      description: Without `projectId`, each visible project with a match has a section. More than 100 such projects are `too_large`.
       parameters:
-        - {name: projectId, in: query, required: true, schema: {type: string, format: uuid}}
+        - {name: projectId, in: query, schema: {type: string, format: uuid}}
+        - {$ref: '#/components/parameters/ObservationSearch'}
+        - {$ref: '#/components/parameters/DueBefore'}
         - {$ref: '#/components/parameters/ResponsibleParty'}
         - {name: timeZone, in: query, schema: {type: string, maxLength: 100}, description: An IANA name. Any other value selects the studio's zone.}
       responses:
@@ -1633,13 +1638,38 @@ paths:
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
         '503': {$ref: '#/components/responses/Unavailable'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /observation-workbook:
+    get:
+      operationId: getObservationWorkbook
+      summary: Export observations as a spreadsheet, the earliest due date first
+      parameters:
+        - {name: projectId, in: query, schema: {type: string, format: uuid}}
+        - {$ref: '#/components/parameters/ObservationSearch'}
+        - {$ref: '#/components/parameters/DueBefore'}
+        - {$ref: '#/components/parameters/ObservationStatuses'}
+        - {$ref: '#/components/parameters/ResponsibleParty'}
+        - {name: timeZone, in: query, schema: {type: string, maxLength: 100}, description: An IANA name. Any other value selects the studio's zone.}
+      responses:
+        '200':
+          description: An .xlsx workbook in the user's language.
+          content:
+            application/vnd.openxmlformats-officedocument.spreadsheetml.sheet:
+              schema: {type: string, format: binary}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '503': {$ref: '#/components/responses/Unavailable'}
 
   /responsible-parties:
     get:
       operationId: listResponsibleParties
       summary: List the 100 responsible parties that a project used last, the latest first
+      description: Without `projectId`, it lists the 1,000 parties with the most open observations in all visible projects.
       parameters:
-        - {name: projectId, in: query, required: true, schema: {type: string, format: uuid}}
+        - {name: projectId, in: query, schema: {type: string, format: uuid}}
       responses:
         '200':
           description: Success.

@@ -176,9 +176,11 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"updateReminder":       {method: http.MethodPut, path: "/reminders/" + reminderID.String(), body: reminder},
 		"deleteReminder":       {method: http.MethodDelete, path: "/reminders/" + reminderID.String()},
 
-		"createObservationEntry": {method: http.MethodPost, path: observation + "/entries", body: entry},
-		"listResponsibleParties": {method: http.MethodGet, path: "/responsible-parties?projectId=" + project},
-		"listPreviousAttendees":  {method: http.MethodGet, path: "/previous-attendees?projectId=" + project},
+		"createObservationEntry":     {method: http.MethodPost, path: observation + "/entries", body: entry},
+		"getObservationWorkbook":     {method: http.MethodGet, path: "/observation-workbook?projectId=" + project},
+		"listResponsibleParties all": {method: http.MethodGet, path: "/responsible-parties", isCollection: true},
+		"listResponsibleParties":     {method: http.MethodGet, path: "/responsible-parties?projectId=" + project},
+		"listPreviousAttendees":      {method: http.MethodGet, path: "/previous-attendees?projectId=" + project},
 	}}
 }
 

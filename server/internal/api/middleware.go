@@ -36,6 +36,7 @@ var streamingRoutes = []string{
 	"/files/:id/preview",
 	"/files/:id/flattened",
 	"/observation-report",
+	"/observation-workbook",
 	"/site-visits/:id/report",
 	"/plans/:id/image",
 	"/plans/:id/thumbnail",

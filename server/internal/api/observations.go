@@ -19,6 +19,7 @@ func (s *Server) ListObservations(c echo.Context, params openapi.ListObservation
 		ResponsibleParty: params.ResponsibleParty,
 		Search:           params.Search,
 		DueBefore:        params.DueBefore,
+		IsByDueDate:      params.Sort != nil,
 	}
 	page, err := s.Store.ListObservations(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
 	if err != nil {

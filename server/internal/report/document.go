@@ -100,5 +100,5 @@ func (d document) drawFittedText(text string, style textStyle, left, top, width 
 }
 
 func (d document) formatProject() string {
-	return d.project.Code + " · " + d.project.Title
+	return joinNonEmpty(" · ", d.project.Code, d.project.Title)
 }

@@ -38,8 +38,11 @@ type siteTranslation struct {
 	noOpenObservations string
 	asOfFormat         string
 	responsibleParty   string
+	lastDueDate        string
+	search             string
 	openCount          pluralFormat
 	overdueCount       pluralFormat
+	sheet              observationSheetTranslation
 
 	continuationFormat string
 	openedFormat       string
@@ -103,8 +106,11 @@ var italianSite = siteTranslation{
 	noOpenObservations: "Nessuna osservazione aperta.",
 	asOfFormat:         "Situazione al %s",
 	responsibleParty:   "Responsabile",
+	lastDueDate:        "Scadenza entro il",
+	search:             "Ricerca",
 	openCount:          pluralFormat{"%d aperta", "%d aperte"},
 	overdueCount:       pluralFormat{"%d scaduta", "%d scadute"},
+	sheet:              italianObservationSheet,
 
 	continuationFormat: "Osservazione %s (segue)",
 	openedFormat:       "Aperta il %s",
@@ -162,8 +168,11 @@ var englishSite = siteTranslation{
 	noOpenObservations: "No open observations.",
 	asOfFormat:         "As of %s",
 	responsibleParty:   "Responsible",
+	lastDueDate:        "Due by",
+	search:             "Search",
 	openCount:          pluralFormat{"%d open", "%d open"},
 	overdueCount:       pluralFormat{"%d overdue", "%d overdue"},
+	sheet:              englishObservationSheet,
 
 	continuationFormat: "Observation %s (continued)",
 	openedFormat:       "Opened %s",

@@ -39,3 +39,32 @@ func (s *Store) SnapshotObservations(
 	observations := builder.buildObservations()
 	return observations, builder.buildPlans(observations), nil
 }
+
+// ListObservedProjectIDs returns the projects that viewer may see and that have an observation matching filter, by code.
+func (s *Store) ListObservedProjectIDs(ctx context.Context, viewer model.User, filter ObservationFilter) ([]uuid.UUID, error) {
+	query, err := s.queryObservations(ctx, viewer, filter)
+	if err != nil {
+		return nil, err
+	}
+	var projectIDs []uuid.UUID
+	err = query.Group("observations.project_id").Order("(SELECT code FROM projects WHERE id = observations.project_id) COLLATE natural_order").
+		Pluck("observations.project_id", &projectIDs).Error
+	if err != nil {
+		return nil, fmt.Errorf("list projects with observations: %w", err)
+	}
+	return projectIDs, nil
+}
+
+// ListObservationsForExport returns every observation that viewer may see and that matches filter, without photos,
+// the earliest due date first.
+func (s *Store) ListObservationsForExport(ctx context.Context, viewer model.User, filter ObservationFilter) ([]openapi.Observation, error) {
+	query, err := s.queryObservations(ctx, viewer, filter)
+	if err != nil {
+		return nil, err
+	}
+	var observations []openapi.Observation
+	if err := query.Select(observationTextColumns).Order("observations.due_date, project_code, number").Find(&observations).Error; err != nil {
+		return nil, fmt.Errorf("list observations for export: %w", err)
+	}
+	return observations, nil
+}

@@ -15,13 +15,20 @@ import (
 // maxSuggestionCount limits the lists of earlier names.
 const maxSuggestionCount = 100
 
-var observationColumns = `observations.id, observations.version, observations.project_id, observations.number, observations.status,
+// maxOpenPartyCount limits the list of the parties of all projects.
+const maxOpenPartyCount = 1000
+
+// undatedDueDate follows every due date that the API accepts.
+const undatedDueDate = "9999-12-31"
+
+var observationColumns = observationTextColumns + ", " + selectAttachedPhotos("observations", "observations.project_id")
+
+var observationTextColumns = `observations.id, observations.version, observations.project_id, observations.number, observations.status,
 	observations.text, observations.responsible_party, to_json(observations.due_date) AS due_date,
 	(SELECT code FROM projects WHERE id = observations.project_id) AS project_code,
 	(SELECT title FROM projects WHERE id = observations.project_id) AS project_title,
 	CASE WHEN plan_id IS NOT NULL THEN json_build_object('planId', plan_id, 'x', pin_x, 'y', pin_y) END AS pin,
-	(SELECT name FROM plans WHERE id = observations.plan_id) AS plan_name, ` +
-	selectOrigin("observations") + ", " + selectAttachedPhotos("observations", "observations.project_id")
+	(SELECT name FROM plans WHERE id = observations.plan_id) AS plan_name, ` + selectOrigin("observations")
 
 // selectOrigin returns the columns that say when, by whom and in which visit a row of table was recorded.
 func selectOrigin(table string) string {
@@ -53,9 +60,13 @@ var observationRecencyOrder = sortOrder[openapi.Observation]{
 }
 
 var observationDueDateOrder = sortOrder[openapi.Observation]{
-	columns: []string{"observations.due_date", "observations.number", "observations.id"},
+	columns: []string{"coalesce(observations.due_date, '" + undatedDueDate + "')", "observations.number", "observations.id"},
 	getKey: func(observation openapi.Observation) []any {
-		return []any{getValueOrZero(observation.DueDate).String(), observation.Number, observation.ID}
+		dueDate := undatedDueDate
+		if observation.DueDate != nil {
+			dueDate = observation.DueDate.String()
+		}
+		return []any{dueDate, observation.Number, observation.ID}
 	},
 }
 
@@ -68,6 +79,8 @@ type ObservationFilter struct {
 	ResponsibleParty *string
 	Search           *string
 	DueBefore        *types.Date
+	// IsByDueDate orders a list by due date, as DueBefore does.
+	IsByDueDate bool
 }
 
 // ListObservations returns one page of the observations that viewer may see, in the order that openapi.yaml gives.
@@ -78,7 +91,7 @@ func (s *Store) ListObservations(ctx context.Context, viewer model.User, filter 
 		return Page[openapi.Observation]{}, err
 	}
 	order := observationRecencyOrder
-	if filter.DueBefore != nil {
+	if filter.IsByDueDate || filter.DueBefore != nil {
 		order = observationDueDateOrder
 	} else if filter.ProjectID != nil {
 		order = observationNumberOrder
@@ -102,17 +115,22 @@ func (s *Store) CountObservations(ctx context.Context, viewer model.User, filter
 }
 
 // ListResponsibleParties returns the parties of a project that viewer may see, the last used first.
-func (s *Store) ListResponsibleParties(ctx context.Context, viewer model.User, projectID uuid.UUID) ([]openapi.ResponsiblePartySummary, error) {
-	query, err := s.queryObservations(ctx, viewer, ObservationFilter{ProjectID: &projectID})
+// If projectID is nil, it returns those with an open observation in any such project, the busiest first.
+func (s *Store) ListResponsibleParties(ctx context.Context, viewer model.User, projectID *uuid.UUID) ([]openapi.ResponsiblePartySummary, error) {
+	query, err := s.queryObservations(ctx, viewer, ObservationFilter{ProjectID: projectID})
 	if err != nil {
 		return nil, err
 	}
+	if projectID == nil {
+		query = query.Where("status = 'open'").Order("open_count DESC, name").Limit(maxOpenPartyCount)
+	} else {
+		query = query.Where("status <> 'void'").Order("max(number) DESC").Limit(maxSuggestionCount)
+	}
 	parties := []openapi.ResponsiblePartySummary{}
 	err = query.Select("(array_agg(responsible_party ORDER BY number DESC))[1] AS name, count(*) FILTER (WHERE status = 'open') AS open_count").
-		Where("responsible_party IS NOT NULL AND status <> 'void'").
-		Group("lower(responsible_party COLLATE natural_order)").Order("max(number) DESC").Limit(maxSuggestionCount).Find(&parties).Error
+		Where("responsible_party IS NOT NULL").Group("lower(responsible_party COLLATE natural_order)").Find(&parties).Error
 	if err != nil {
-		return nil, fmt.Errorf("list responsible parties of project %s: %w", projectID, err)
+		return nil, fmt.Errorf("list responsible parties: %w", err)
 	}
 	return parties, nil
 }
