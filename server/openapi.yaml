@@ -530,6 +530,10 @@ paths:
       parameters:
         - {name: projectId, in: query, schema: {type: string, format: uuid}}
         - {name: status, in: query, schema: {$ref: '#/components/schemas/QuoteStatus'}}
+        - name: search
+          in: query
+          schema: {type: string, maxLength: 200}
+          description: Every word must occur in the number, the client's name, or the project's code, title or address. Case, accents and punctuation are ignored.
         - {$ref: '#/components/parameters/Cursor'}
         - {$ref: '#/components/parameters/Limit'}
       responses:
@@ -542,6 +546,62 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+    post:
+      operationId: createQuote
+      summary: Create a quote with its lines (administrators)
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewQuote'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Quote'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /quote-defaults:
+    get:
+      operationId: getQuoteDefaults
+      summary: Get the number and the rates that a new quote starts with (administrators)
+      parameters:
+        - {name: year, in: query, required: true, description: The year of issue., schema: {type: integer, minimum: 1000, maximum: 9000}}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/QuoteDefaults'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+
+  /quote-totals:
+    post:
+      operationId: computeQuoteTotals
+      summary: Compute the totals of unsaved lines, as a stored quote would have them
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/QuoteCalculation'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/QuoteTotals'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '413': {$ref: '#/components/responses/TooLarge'}
 
   /quotes/{id}:
     get:
@@ -555,6 +615,40 @@ paths:
           content:
             application/json:
               schema: {$ref: '#/components/schemas/Quote'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    put:
+      operationId: updateQuote
+      summary: Replace a quote and its lines (administrators)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/QuoteInput'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Quote'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+    delete:
+      operationId: deleteQuote
+      summary: Delete a quote (administrators)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '204':
+          description: Done.
         '400': {$ref: '#/components/responses/BadRequest'}
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
@@ -1926,6 +2020,7 @@ components:
         - conflict
         - name_in_use
         - stale_version
+        - number_in_use
         - upload_incomplete
         - upload_mismatch
         - unsupported_content
@@ -1947,6 +2042,7 @@ components:
           additionalProperties: {type: string}
           description: A technical message for each invalid field or parameter.
     Decimal: {type: string, pattern: '^-?\d+(\.\d+)?$'}
+    Rate: {type: string, pattern: '^0(\.\d{1,4})?$', description: 'A fraction below 1 with at most four decimals, such as 0.22.'}
     Version:
       type: integer
       minimum: 1
@@ -2279,10 +2375,11 @@ components:
         Rates are fractions, such as 0.22. `netTotal` is `feeTotal` plus `contributionTotal`. `grossTotal` is `netTotal` plus
         `vatTotal` plus `expenseTotal`. `amountDue` is `grossTotal` minus `withholdingTotal`, which applies to `feeTotal`.
         `roundingAmount` is `feeTotal` plus `expenseTotal`, minus the sum of the lines' `roundedAmount`.
-      required: [id, number, projectId, projectCode, projectTitle, clientId, clientName, isClientVisible, status, lines, roundingAmount,
+      required: [id, version, number, projectId, projectCode, projectTitle, clientId, clientName, isClientVisible, status, lines, roundingAmount,
         feeTotal, contributionRate, contributionTotal, netTotal, vatRate, vatTotal, expenseTotal, grossTotal, withholdingRate, withholdingTotal, amountDue, issuedAt]
       properties:
         id: {type: string, format: uuid}
+        version: {$ref: '#/components/schemas/Version'}
         number: {type: string}
         projectId: {type: string, format: uuid}
         projectCode: {type: string}
@@ -2308,6 +2405,82 @@ components:
         amountDue: {$ref: '#/components/schemas/Decimal'}
         notes: {type: string}
         issuedAt: {type: string, format: date}
+    QuoteLineDecimal: {type: string, pattern: '^-?\d{1,10}(\.\d{1,4})?$', description: At most ten digits and four decimals.}
+    QuoteLineInput:
+      type: object
+      description: '`kind` defaults to `fee`. A discount has a negative `unitPrice`. Only `POST /quote-totals` accepts a blank `description`.'
+      required: [description, qty, unitPrice]
+      properties:
+        kind: {$ref: '#/components/schemas/QuoteLineKind'}
+        description: {type: string, maxLength: 10000}
+        qty: {$ref: '#/components/schemas/QuoteLineDecimal'}
+        unitPrice: {$ref: '#/components/schemas/QuoteLineDecimal'}
+    QuoteLineInputs: {type: array, maxItems: 5000, items: {$ref: '#/components/schemas/QuoteLineInput'}}
+    QuoteCalculation:
+      type: object
+      description: '`contributionRate` and `withholdingRate` default to 0.'
+      required: [vatRate, lines]
+      properties:
+        vatRate: {$ref: '#/components/schemas/Rate'}
+        contributionRate: {$ref: '#/components/schemas/Rate'}
+        withholdingRate: {$ref: '#/components/schemas/Rate'}
+        lines: {$ref: '#/components/schemas/QuoteLineInputs'}
+    QuoteNumber: {type: string, minLength: 1, maxLength: 500, description: 'Unique in the year of `issuedAt`, otherwise `number_in_use`.'}
+    NewQuote:
+      type: object
+      description: '`clientId` defaults to the project''s client, and `contributionRate` and `withholdingRate` to 0.'
+      required: [id, number, projectId, status, issuedAt, vatRate, lines]
+      properties:
+        id: {type: string, format: uuid}
+        number: {$ref: '#/components/schemas/QuoteNumber'}
+        projectId: {type: string, format: uuid}
+        clientId: {type: string, format: uuid}
+        status: {$ref: '#/components/schemas/QuoteStatus'}
+        issuedAt: {type: string, format: date}
+        vatRate: {$ref: '#/components/schemas/Rate'}
+        contributionRate: {$ref: '#/components/schemas/Rate'}
+        withholdingRate: {$ref: '#/components/schemas/Rate'}
+        lines: {$ref: '#/components/schemas/QuoteLineInputs'}
+        notes: {type: string, maxLength: 10000}
+    QuoteInput:
+      type: object
+      description: '`clientId` defaults to the project''s client, and `contributionRate` and `withholdingRate` to 0.'
+      required: [version, number, projectId, status, issuedAt, vatRate, lines]
+      properties:
+        version: {$ref: '#/components/schemas/Version'}
+        number: {$ref: '#/components/schemas/QuoteNumber'}
+        projectId: {type: string, format: uuid}
+        clientId: {type: string, format: uuid}
+        status: {$ref: '#/components/schemas/QuoteStatus'}
+        issuedAt: {type: string, format: date}
+        vatRate: {$ref: '#/components/schemas/Rate'}
+        contributionRate: {$ref: '#/components/schemas/Rate'}
+        withholdingRate: {$ref: '#/components/schemas/Rate'}
+        lines: {$ref: '#/components/schemas/QuoteLineInputs'}
+        notes: {type: string, maxLength: 10000}
+    QuoteTotals:
+      type: object
+      description: The fields of `Quote` with these names. `lineAmounts` holds each line's `roundedAmount`.
+      required: [lineAmounts, roundingAmount, feeTotal, contributionTotal, netTotal, vatTotal, expenseTotal, grossTotal, withholdingTotal, amountDue]
+      properties:
+        lineAmounts: {type: array, items: {$ref: '#/components/schemas/Decimal'}}
+        roundingAmount: {$ref: '#/components/schemas/Decimal'}
+        feeTotal: {$ref: '#/components/schemas/Decimal'}
+        contributionTotal: {$ref: '#/components/schemas/Decimal'}
+        netTotal: {$ref: '#/components/schemas/Decimal'}
+        vatTotal: {$ref: '#/components/schemas/Decimal'}
+        expenseTotal: {$ref: '#/components/schemas/Decimal'}
+        grossTotal: {$ref: '#/components/schemas/Decimal'}
+        withholdingTotal: {$ref: '#/components/schemas/Decimal'}
+        amountDue: {$ref: '#/components/schemas/Decimal'}
+    QuoteDefaults:
+      type: object
+      required: [number, vatRate, contributionRate, withholdingRate]
+      properties:
+        number: {type: string, description: 'The next one in the pattern of the latest quotes. It is not reserved.'}
+        vatRate: {$ref: '#/components/schemas/Rate'}
+        contributionRate: {$ref: '#/components/schemas/Rate'}
+        withholdingRate: {$ref: '#/components/schemas/Rate'}
     QuotePage:
       type: object
       required: [items, nextCursor]

@@ -16,8 +16,17 @@ func createAdminCases(server *apitest.Server) map[string]routeCase {
 	colleague := server.InsertAccount(model.RoleMember)
 	user := "/users/" + colleague.ID.String()
 	userUpdate := openapi.PersonUpdate{Email: colleague.Email, DisplayName: secretText, Role: openapi.RoleMember, Active: true, Version: 1}
+	quoteProjectID := server.QueryID("SELECT project_id FROM quotes")
+	quote := "/quotes/" + server.InsertQuote(apitest.Quote{ProjectID: quoteProjectID}).String()
+	quoteUpdate := newQuoteBody(quoteProjectID)
+	quoteUpdate["number"], quoteUpdate["version"] = "2027/005", 1
 
 	return map[string]routeCase{
+		"getQuoteDefaults": {method: http.MethodGet, path: "/quote-defaults?year=2027"},
+		"createQuote":      {method: http.MethodPost, path: "/quotes", body: newQuoteBody(quoteProjectID)},
+		"updateQuote":      {method: http.MethodPut, path: quote, body: quoteUpdate},
+		"deleteQuote":      {method: http.MethodDelete, path: quote},
+
 		"listUsers":          {method: http.MethodGet, path: "/users"},
 		"createUser":         {method: http.MethodPost, path: "/users", body: newPerson()},
 		"getUser":            {method: http.MethodGet, path: user},

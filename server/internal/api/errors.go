@@ -35,6 +35,7 @@ var statusByErrorCode = map[model.ErrorCode]int{
 	model.CodeNameInUse:            http.StatusConflict,
 	model.CodeConflict:             http.StatusConflict,
 	model.CodeStaleVersion:         http.StatusConflict,
+	model.CodeNumberInUse:          http.StatusConflict,
 	model.CodeUploadIncomplete:     http.StatusConflict,
 	model.CodeFileDeleted:          http.StatusConflict,
 	model.CodeTooLarge:             http.StatusRequestEntityTooLarge,

@@ -14,7 +14,7 @@ import (
 
 // ListQuotes implements GET /quotes.
 func (s *Server) ListQuotes(c echo.Context, params openapi.ListQuotesParams) error {
-	filter := store.QuoteFilter{ProjectID: params.ProjectID, Status: (*model.QuoteStatus)(params.Status)}
+	filter := store.QuoteFilter{ProjectID: params.ProjectID, Status: (*model.QuoteStatus)(params.Status), Search: params.Search}
 	page, err := s.Store.ListQuotes(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
 	if err != nil {
 		return err
@@ -35,6 +35,7 @@ func convertQuote(quote model.Quote) openapi.Quote {
 	totals := quote.ComputeTotals()
 	return openapi.Quote{
 		ID:                quote.ID,
+		Version:           quote.Version,
 		Number:            quote.Number,
 		ProjectID:         quote.ProjectID,
 		ProjectCode:       quote.ProjectCode,

@@ -28,6 +28,7 @@ const (
 	CodeNameInUse            ErrorCode = "name_in_use"
 	CodeConflict             ErrorCode = "conflict"
 	CodeStaleVersion         ErrorCode = "stale_version"
+	CodeNumberInUse          ErrorCode = "number_in_use"
 	CodeUploadIncomplete     ErrorCode = "upload_incomplete"
 	CodeUploadMismatch       ErrorCode = "upload_mismatch"
 	CodeUnsupportedContent   ErrorCode = "unsupported_content"

@@ -38,6 +38,7 @@ type Quote struct {
 	ContributionRate decimal.Decimal
 	WithholdingRate  decimal.Decimal
 
+	Version         int         `gorm:"->"`
 	ProjectCode     string      `gorm:"->"`
 	ProjectTitle    string      `gorm:"->"`
 	ClientName      string      `gorm:"->"`

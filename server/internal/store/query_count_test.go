@@ -35,6 +35,7 @@ var queryCountByRequest = map[string]int64{
 	"/clients/{clients}":             2,
 	"/quotes":                        2,
 	"/quotes?projectId={projects}":   3,
+	"/quotes?search=rilievo":         2,
 	"/quotes/{quotes}/pdf":           5,
 	"/quotes/{quotes}":               2,
 
@@ -86,6 +87,8 @@ var queryCountByRequest = map[string]int64{
 
 // adminQueryCountByRequest continues queryCountByRequest with the routes that refuse a member.
 var adminQueryCountByRequest = map[string]int64{
+	"/quote-defaults?year=2027": 3,
+
 	"/users":         2,
 	"/users/{users}": 2,
 }

@@ -38,6 +38,7 @@ var quoteOrder = sortOrder[model.Quote]{
 type QuoteFilter struct {
 	ProjectID *uuid.UUID
 	Status    *model.QuoteStatus
+	Search    *string
 }
 
 // ListQuotes returns one page of the quotes of the projects that viewer may see.
@@ -53,7 +54,7 @@ func (s *Store) ListQuotes(ctx context.Context, viewer model.User, filter QuoteF
 	if filter.Status != nil {
 		query = query.Where("quotes.status = ?", *filter.Status)
 	}
-	return findPage(query, quoteOrder, request)
+	return findPage(whereAllWordsMatch(query, filter.Search, matchesQuote), quoteOrder, request)
 }
 
 // GetQuote returns a quote of a project that viewer may see.

@@ -41,6 +41,11 @@ func matchesProjectOrClient(word string) clause.Expr {
 		containsWord("projects.search_text", word), containsWord("clients.search_name", word))
 }
 
+func matchesQuote(word string) clause.Expr {
+	return gorm.Expr("(? OR ? OR ?)",
+		containsWord("quotes.search_text", word), containsWord("projects.search_text", word), containsWord("clients.search_name", word))
+}
+
 func matchesFile(word string) clause.Expr {
 	return containsIndexedWord("files.search_text", word)
 }

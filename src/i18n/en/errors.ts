@@ -16,6 +16,7 @@ export const errors = {
   folder_moved: 'The folder was moved to another project.',
   replaced_file_not_found:
     'The file to replace was deleted or moved to another project.',
+  number_in_use: 'Another quote of the same year has this number.',
   name_in_use: 'This name is already used in the folder.',
   conflict: 'This was changed elsewhere. Reload it and try again.',
   stale_version: 'This was changed elsewhere while you were editing it.',

@@ -18,6 +18,7 @@ export const errors: typeof english = {
   folder_moved: 'La cartella è stata spostata in un’altra pratica.',
   replaced_file_not_found:
     'Il file da sostituire è stato eliminato o spostato in un’altra pratica.',
+  number_in_use: 'Un altro preventivo dello stesso anno ha questo numero.',
   name_in_use: 'Questo nome è già usato nella cartella.',
   conflict: 'L’elemento è stato modificato altrove. Ricaricalo e riprova.',
   stale_version: 'L’elemento è cambiato mentre lo stavi modificando.',
