@@ -226,6 +226,74 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
 
+  /auth/password-reset:
+    get:
+      operationId: getMailAvailability
+      summary: Tell whether the server can e-mail a password link
+      security: []
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/MailAvailability'}
+    post:
+      operationId: requestPasswordReset
+      summary: E-mail a reset link, if the address has an active account
+      security: []
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/PasswordResetRequest'}
+      responses:
+        '202':
+          description: The answer for every address.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+        '429': {$ref: '#/components/responses/RateLimited'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+
+  /auth/password-link/inspect:
+    post:
+      operationId: inspectPasswordLink
+      summary: Get the account of a password link, without consuming it
+      security: []
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/PasswordLinkInspection'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/PasswordLinkAccount'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /auth/password-link/redeem:
+    post:
+      operationId: redeemPasswordLink
+      summary: Consume a password link, set the password and revoke all sessions and passkeys
+      security: []
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/PasswordLinkRedemption'}
+      responses:
+        '204':
+          description: Done.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
   /me:
     get:
       operationId: getMe
@@ -349,6 +417,31 @@ paths:
         '404': {$ref: '#/components/responses/NotFound'}
         '409': {$ref: '#/components/responses/Conflict'}
         '413': {$ref: '#/components/responses/TooLarge'}
+
+  /users/{id}/password-link:
+    post:
+      operationId: createPasswordLink
+      summary: Issue an invitation or a reset link, which voids the previous one (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewPasswordLink'}
+      responses:
+        '201':
+          description: Issued.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/PasswordLink'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+        '503': {$ref: '#/components/responses/Unavailable'}
 
   /users/{id}/sessions:
     delete:
@@ -2151,6 +2244,51 @@ components:
         role: {$ref: '#/components/schemas/Role'}
         active: {type: boolean}
         version: {$ref: '#/components/schemas/Version'}
+    NewPasswordLink:
+      type: object
+      required: [id, delivery]
+      properties:
+        id: {type: string, format: uuid, description: A repeat with the same ID sends no second e-mail.}
+        delivery: {$ref: '#/components/schemas/PasswordLinkDelivery'}
+    PasswordLinkDelivery:
+      type: string
+      enum: [email, copy]
+    PasswordLink:
+      type: object
+      required: [expiresAt]
+      properties:
+        url: {type: string, description: Present for the delivery `copy`. It cannot be read again.}
+        expiresAt: {type: string, format: date-time}
+    PasswordLinkToken: {type: string, minLength: 1, maxLength: 200, description: The fragment of a password link.}
+    PasswordLinkInspection:
+      type: object
+      required: [token]
+      properties:
+        token: {$ref: '#/components/schemas/PasswordLinkToken'}
+    PasswordLinkAccount:
+      type: object
+      required: [email, displayName, hasPassword, studioName]
+      properties:
+        email: {type: string}
+        displayName: {type: string}
+        hasPassword: {type: boolean}
+        studioName: {type: string}
+    PasswordLinkRedemption:
+      type: object
+      required: [token, password]
+      properties:
+        token: {$ref: '#/components/schemas/PasswordLinkToken'}
+        password: {type: string, minLength: 10, maxLength: 72, description: At least 10 characters and at most 72 bytes.}
+    PasswordResetRequest:
+      type: object
+      required: [email]
+      properties:
+        email: {$ref: '#/components/schemas/PersonEmail'}
+    MailAvailability:
+      type: object
+      required: [canSendEmail]
+      properties:
+        canSendEmail: {type: boolean}
     PasswordLinkStatus:
       type: string
       enum: [copied, email_queued, email_sent, email_failed]

@@ -19,7 +19,11 @@ import (
 // secretText is part of every name that only the owner of the fixture may read.
 const secretText = "Riservato"
 
-var publicOperations = []string{"getHealth", "getAppleAssociation", "getAndroidAssociation", "signInWithPassword", "startCookieSessionWithPassword", "startCookieSessionWithPasskey", "signInWithPasskey"}
+var publicOperations = []string{
+	"getHealth", "getAppleAssociation", "getAndroidAssociation", "signInWithPassword",
+	"startCookieSessionWithPassword", "startCookieSessionWithPasskey", "signInWithPasskey", "getMailAvailability",
+	"requestPasswordReset", "inspectPasswordLink", "redeemPasswordLink",
+}
 
 // sessionOperations address only the caller's own account, so no request can name another user's data.
 var sessionOperations = map[string]routeCase{

@@ -31,6 +31,7 @@ func createAdminCases(server *apitest.Server) map[string]routeCase {
 		"createUser":         {method: http.MethodPost, path: "/users", body: newPerson()},
 		"getUser":            {method: http.MethodGet, path: user},
 		"updateUser":         {method: http.MethodPut, path: user, body: userUpdate},
+		"createPasswordLink": {method: http.MethodPost, path: user + "/password-link", body: newPasswordLink("copy")},
 		"deleteUserSessions": {method: http.MethodDelete, path: user + "/sessions"},
 	}
 }

@@ -25,6 +25,9 @@ var publicRoutes = []string{
 	"/auth/cookie/passkey",
 	"/auth/cookie/password",
 	"/auth/password",
+	"/auth/password-link/inspect",
+	"/auth/password-link/redeem",
+	"/auth/password-reset",
 	"/auth/passkey/verify",
 }
 

@@ -29,6 +29,8 @@ type Server struct {
 	ReportRenderer *report.Renderer
 	ReportIssuer   *visitreport.Issuer
 	Hub            *live.Hub
+	// CanSendEmail reports whether the jobs have a mailer.
+	CanSendEmail func() bool
 	// RelyingParty is nil when the settings name no domain for passkeys.
 	RelyingParty *auth.RelyingParty
 }

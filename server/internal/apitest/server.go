@@ -44,7 +44,8 @@ func StartServerWith(t testing.TB, database *Database, overrides map[string]stri
 	logger := slog.New(slog.NewTextHandler(t.Output(), &slog.HandlerOptions{Level: slog.LevelWarn}))
 	application, err := app.Open(t.Context(), settings, logger)
 	require.NoError(t, err)
-	if application.Jobs.Mailer == nil {
+	// A test disables e-mail with an empty SMTP_HOST.
+	if _, hasMailSetting := overrides["SMTP_HOST"]; !hasMailSetting {
 		application.Jobs.Mailer = fakes.FakeMailer{Logger: logger}
 	}
 

@@ -86,6 +86,7 @@ func (a *App) buildComponents(settings config.Config, logger *slog.Logger) (err 
 		ReportRenderer: renderer,
 		ReportIssuer:   issuer,
 		Hub:            a.hub,
+		CanSendEmail:   func() bool { return a.Jobs.Mailer != nil },
 	}
 	if settings.Passkeys.RelyingPartyID == "" {
 		logger.Warn("passkeys are unavailable: neither PUBLIC_URL nor PASSKEY_RELYING_PARTY_ID names a domain")

@@ -46,7 +46,8 @@ func NewAuthenticator(dataStore *store.Store, jwtSecret string) *Authenticator {
 // VerifyPassword returns the user with these credentials. Failures are limited per account and per clientAddress.
 func (a *Authenticator) VerifyPassword(ctx context.Context, email, password, clientAddress string) (model.User, error) {
 	user, err := a.store.GetUserByEmail(ctx, email)
-	isUnknownAccount := model.HasCode(err, model.CodeNotFound)
+	// An invited user has no hash, whose comparison would return at once.
+	isUnknownAccount := model.HasCode(err, model.CodeNotFound) || (err == nil && !user.HasPassword())
 	if isUnknownAccount {
 		user = model.User{Email: strings.TrimSpace(email), PasswordHash: dummyPasswordHash}
 	} else if err != nil {

@@ -24,6 +24,9 @@ const (
 	// maxFailuresPerAddress is higher because a whole office shares one address.
 	maxFailuresPerAddress = 50
 
+	maxPasswordResetsPerAccount = 3
+	maxPasswordResetsPerAddress = 20
+
 	maxRegistrationChallengesPerUser = 20
 	maxSignInChallengesPerAddress    = 200
 	// maxSignInChallenges bounds the table, whatever the number of addresses. Passwords still work at the limit.
@@ -54,6 +57,14 @@ func newSignInLimits(user model.User, clientAddress string) []rateLimit {
 // newPasswordChangeLimits is separate from the account's limit, which anonymous callers can exhaust.
 func newPasswordChangeLimits(userID uuid.UUID) []rateLimit {
 	return []rateLimit{{key: "password-change:" + userID.String(), maxAttempts: maxFailuresPerCaller}}
+}
+
+// newPasswordResetLimits does not depend on whether email has an account.
+func newPasswordResetLimits(email, clientAddress string) []rateLimit {
+	return []rateLimit{
+		{key: "password-reset-address:" + getNetworkKey(clientAddress), maxAttempts: maxPasswordResetsPerAddress},
+		{key: fmt.Sprintf("password-reset:%x", sha256.Sum256([]byte(strings.ToLower(email)))), maxAttempts: maxPasswordResetsPerAccount},
+	}
 }
 
 func newRegistrationLimits(userID uuid.UUID) []rateLimit {

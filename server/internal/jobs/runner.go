@@ -83,6 +83,7 @@ func (r *Runner) Run(ctx context.Context) error {
 		r.Logger.Warn("e-mail is disabled: SMTP_HOST is not set")
 	} else {
 		pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.PollInterval, r.enqueueEmails) })
+		pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.PollInterval, r.enqueuePasswordLinks) })
 	}
 	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.PollInterval, r.enqueueThumbnails) })
 	pollers.Go(func() { r.runPoller(ctx, r.Config.Jobs.PollInterval, r.issueSiteVisitReports) })
@@ -114,6 +115,7 @@ func (r *Runner) newServerConfig() asynq.Config {
 func (r *Runner) newTaskRouter() *asynq.ServeMux {
 	router := asynq.NewServeMux()
 	router.Handle(emailTaskType, newTaskHandler(r.sendEmail))
+	router.Handle(passwordLinkTaskType, newTaskHandler(r.sendPasswordLink))
 	router.Handle(thumbnailTaskType, newTaskHandler(r.inspectFile))
 	router.HandleFunc(cleanupTaskType, func(ctx context.Context, _ *asynq.Task) error { return r.runCleanup(ctx) })
 	return router

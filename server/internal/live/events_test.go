@@ -143,7 +143,7 @@ func TestRenamedAssigneeUpdatesProject(t *testing.T) {
 
 	fixture.Exec("UPDATE users SET display_name = 'Anna Bianchi' WHERE id = $1", fixture.member.ID)
 
-	assert.Equal(t, []openapi.LiveEvent{newEvent("project", fixture.projectID, "update")}, adminSocket.ReadPendingEvents())
+	assert.Equal(t, []openapi.LiveEvent{newEvent("project", fixture.projectID, "update")}, readEventsOf(adminSocket, "project"))
 }
 
 func TestAssignmentInsertsProjectAndClient(t *testing.T) {
@@ -185,8 +185,8 @@ func TestProjectDeletionReachesItsFormerViewers(t *testing.T) {
 	t.Parallel()
 	fixture := newProjectFixture(t)
 	fixture.InsertPhotos(fixture.folderID, 3)
-	memberSocket, adminSocket := fixture.member.OpenLiveSocket(), fixture.SignInAsAdmin().OpenLiveSocket()
 	unassignedSocket := fixture.SignInAsMember().OpenLiveSocket()
+	memberSocket, adminSocket := fixture.member.OpenLiveSocket(), fixture.SignInAsAdmin().OpenLiveSocket()
 
 	fixture.Exec("DELETE FROM projects")
 

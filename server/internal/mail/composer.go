@@ -60,6 +60,21 @@ func (c Composer) ComposePasskeyAdded(registration model.PasskeyRegistration) Me
 	return c.newMessage(subject, c.translation.passkeyExplanation, details, c.translation.passkeyWarning)
 }
 
+// ComposePasswordLink returns the invitation or the reset e-mail that carries linkURL.
+func (c Composer) ComposePasswordLink(link model.PasswordLinkEmail, linkURL, studioName string) Message {
+	details := formatFields(
+		field{c.translation.studio, &studioName},
+		field{c.translation.account, &c.address},
+		field{c.translation.issuer, link.IssuerName},
+		field{c.translation.expiry, c.formatTime(link.ExpiresAt)},
+	)
+	if !link.Recipient.HasPassword() {
+		return c.newMessage(formatSubject(c.translation.invitation, studioName), c.translation.invitationExplanation, linkURL, details)
+	}
+	subject := formatSubject(c.translation.resetLink, studioName)
+	return c.newMessage(subject, c.translation.resetExplanation, linkURL, details, c.translation.resetWarning)
+}
+
 func (c Composer) newMessage(subject string, paragraphs ...string) Message {
 	return Message{To: c.address, Subject: subject, Body: lineBreakNormalizer.Replace(strings.Join(paragraphs, "\n\n")) + "\n"}
 }

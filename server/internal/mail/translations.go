@@ -21,6 +21,16 @@ type translation struct {
 	device             string
 	date               string
 	passkeyWarning     string
+
+	invitation            string
+	invitationExplanation string
+	resetLink             string
+	resetExplanation      string
+	resetWarning          string
+	studio                string
+	issuer                string
+	account               string
+	expiry                string
 }
 
 var italian = translation{
@@ -41,6 +51,16 @@ var italian = translation{
 	device:             "Dispositivo",
 	date:               "Data",
 	passkeyWarning:     "Se non l’hai aggiunta tu, rimuovila nelle Impostazioni, cambia la password e avvisa l’amministratore dello studio.",
+
+	invitation:            "Invito a Squadra",
+	invitationExplanation: "Il tuo studio ti invita a usare Squadra per pratiche, foto e sopralluoghi. Apri questo link e scegli la tua password. Funziona una sola volta.",
+	resetLink:             "Nuova password per Squadra",
+	resetExplanation:      "Apri questo link per scegliere una nuova password. Funziona una sola volta. Dovrai accedere di nuovo su ogni dispositivo, e le tue passkey saranno rimosse.",
+	resetWarning:          "Se non ti serve una nuova password, ignora questa e-mail: quella attuale resta valida.",
+	studio:                "Studio",
+	issuer:                "Inviato da",
+	account:               "Account",
+	expiry:                "Valido fino a",
 }
 
 var english = translation{
@@ -61,6 +81,16 @@ var english = translation{
 	device:             "Device",
 	date:               "Date",
 	passkeyWarning:     "If you did not add it, remove it in Settings, change your password and tell the studio’s administrator.",
+
+	invitation:            "Invitation to Squadra",
+	invitationExplanation: "Your studio invites you to use Squadra for its projects, photos and site visits. Open this link and choose your password. It works once.",
+	resetLink:             "New password for Squadra",
+	resetExplanation:      "Open this link to choose a new password. It works once. You will have to sign in again on every device, and your passkeys will be removed.",
+	resetWarning:          "If you do not need a new password, ignore this e-mail: your current one keeps working.",
+	studio:                "Studio",
+	issuer:                "Sent by",
+	account:               "Account",
+	expiry:                "Valid until",
 }
 
 func getTranslation(recipient model.User) translation {

@@ -28,6 +28,11 @@ type User struct {
 	PasskeyEnabled        bool `gorm:"->"`
 }
 
+// HasPassword is false until an invited user has chosen one.
+func (u User) HasPassword() bool {
+	return u.PasswordHash != ""
+}
+
 // PrefersEnglish reports whether e-mails and reports for the user are in English. Otherwise they are in Italian.
 func (u User) PrefersEnglish() bool {
 	return u.Language != nil && *u.Language == "en"

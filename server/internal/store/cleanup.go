@@ -28,6 +28,7 @@ func (s *Store) DeleteExpiredRows(ctx context.Context) error {
 	}{
 		{"sessions", "last_used_at", sessionIdleTimeout},
 		{"passkey_challenges", "expires_at", 0},
+		{"password_reset_requests", "expires_at", 0},
 		{"rate_limits", "expires_at", 0},
 		{"passkey_registrations", "created_at", emailRecordRetention},
 		{"handled_emails", "due_at", emailRecordRetention},

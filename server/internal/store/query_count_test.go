@@ -94,7 +94,7 @@ var adminQueryCountByRequest = map[string]int64{
 }
 
 // routesWithoutRows are the GET routes whose response holds no row of the database.
-var routesWithoutRows = []string{"/healthz", "/.well-known/apple-app-site-association", "/.well-known/assetlinks.json", "/live"}
+var routesWithoutRows = []string{"/healthz", "/.well-known/apple-app-site-association", "/.well-known/assetlinks.json", "/auth/password-reset", "/live"}
 
 // newIDReplacer replaces {table} with the ID of that table's only row.
 func newIDReplacer(database *apitest.Database) *strings.Replacer {
