@@ -83,6 +83,8 @@ export class ApiClient {
         headers: this.getAuthorizationHeaders(),
         signal: request.signal,
         timeout: request.timeoutMs,
+        onUploadProgress: request.onUploadProgress,
+        responseType: request.responseType,
       });
       return response.data;
     } catch (error) {
@@ -92,7 +94,12 @@ export class ApiClient {
       const { response } = error as {
         response?: { status: number; data: unknown };
       };
-      const apiError = new ApiError(response?.status, response?.data);
+      const apiError = new ApiError(
+        response?.status,
+        response && request.responseType === 'blob'
+          ? await parseErrorBlob(response.data as Blob)
+          : response?.data,
+      );
       this.options.onError(apiError, token);
       throw apiError;
     }
@@ -101,4 +108,9 @@ export class ApiClient {
 
 function expandPath(path: string, id = ''): string {
   return path.replace('{id}', encodeURIComponent(id));
+}
+
+function parseErrorBlob(body: Blob): Promise<unknown> {
+  // A reverse proxy answers with HTML.
+  return new Response(body).json().catch(() => undefined);
 }

@@ -12,6 +12,10 @@ export type PathFor<Method extends HttpMethod> = {
 
 type JsonContent<Body> = { content: { 'application/json': Body } };
 
+type MultipartContent = { content: { 'multipart/form-data': unknown } };
+
+type PdfContent = { content: { 'application/pdf': unknown } };
+
 type Operation<
   Method extends HttpMethod,
   Path extends keyof paths,
@@ -21,6 +25,9 @@ export type RequestControls = {
   signal?: AbortSignal;
   /** Replaces the default limit on the whole request, which includes sending its body. */
   timeoutMs?: number;
+  onUploadProgress?(event: { loaded: number }): void;
+  /** For a generated document. It needs a browser. */
+  responseType?: 'blob';
 };
 
 type OptionsOf<Definition> = (Definition extends {
@@ -30,7 +37,9 @@ type OptionsOf<Definition> = (Definition extends {
   : never) &
   (Definition extends { requestBody: JsonContent<infer Body> }
     ? { body: Body }
-    : { body?: never }) &
+    : Definition extends { requestBody: MultipartContent }
+      ? { body: FormData }
+      : { body?: never }) &
   RequestControls;
 
 /** The options argument, which is optional when the operation has no required input. */
@@ -48,7 +57,9 @@ export type ResponseBody<Method extends HttpMethod, Path extends keyof paths> =
       { 200: JsonContent<infer Body> } | { 201: JsonContent<infer Body> };
   }
     ? Body
-    : void;
+    : Operation<Method, Path> extends { responses: { 200: PdfContent } }
+      ? Blob
+      : void;
 
 export interface Page<Item> {
   items: Item[];

@@ -11,6 +11,7 @@ import {
   useApiQuery,
   useDeleteMutation,
   useIdempotentMutation,
+  type ApiClient,
   type CacheKey,
   type DeleteMutation,
   type Schemas,
@@ -22,7 +23,20 @@ function getFolderTreeKey(
   return createCacheKey('folders', projectId);
 }
 
-/** Loads all folders of a project, at every depth, in natural name order. */
+/** Returns all folders of a project, at every depth, in natural name order. */
+export function fetchFolders(
+  api: ApiClient,
+  projectId: string,
+  signal?: AbortSignal,
+): Promise<Schemas['Folder'][]> {
+  return fetchAllPages(cursor =>
+    api.get('/folders', {
+      query: { projectId, cursor, limit: MAX_PAGE_SIZE },
+      signal,
+    }),
+  );
+}
+
 export function useFolderTree(
   projectId: string | undefined,
 ): UseQueryResult<Schemas['Folder'][]> {
@@ -30,13 +44,7 @@ export function useFolderTree(
     queryKey: getFolderTreeKey(projectId),
     invalidatedBy: ['folder', 'file'],
     request: projectId
-      ? (api, signal) =>
-          fetchAllPages(cursor =>
-            api.get('/folders', {
-              query: { projectId, cursor, limit: MAX_PAGE_SIZE },
-              signal,
-            }),
-          )
+      ? (api, signal) => fetchFolders(api, projectId, signal)
       : undefined,
   });
 }

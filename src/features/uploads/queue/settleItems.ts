@@ -1,10 +1,11 @@
+import { cancelUpload, findUploadedFile } from '../api/cancellation';
 import { hasItemError, listRunnableItems } from '../groupRules';
 import type { ServerFile, UploadGroup, UploadItem } from '../model';
 import { uploadActions } from '../uploadsSlice';
 import { findGroup } from '../uploadsState';
 import type { QueueServices } from './QueueServices';
 import { fetchTrashedFiles } from './serverFiles';
-import { cancelUpload, findUploadedFile, toServerFile } from './uploadProtocol';
+import { toServerFile } from './uploadProtocol';
 
 async function settleDiscardedItem(
   { api, store }: QueueServices,

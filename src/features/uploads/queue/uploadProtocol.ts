@@ -1,12 +1,7 @@
 import type { LimitFunction } from 'p-limit';
-import {
-  ApiError,
-  ignoreNotFoundError,
-  runFileTransfer,
-  type ApiClient,
-  type Schemas,
-} from '../../../shared/api';
-import type { Destination, ServerFile, UploadItem } from '../model';
+import { ApiError, runFileTransfer, type Schemas } from '../../../shared/api';
+import { cancelUpload, type UploadResult } from '../api/cancellation';
+import type { Destination, ServerFile } from '../model';
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
 import type { Job } from './scheduling';
@@ -23,14 +18,6 @@ export interface Attempt extends Job {
   limitTransfers: LimitFunction;
 }
 
-type Declaration = NonNullable<UploadItem['declared']>;
-
-interface UploadResult {
-  wasConfirmed: boolean;
-  /** Undefined if the file was deleted, or the user may no longer see it. */
-  file?: FileItem;
-}
-
 export function toServerFile(
   file: FileItem,
   { projectId, folderId = file.folderId }: Destination,
@@ -42,33 +29,6 @@ export function toServerFile(
     isInPreviousDestination:
       file.projectId !== projectId || file.folderId !== folderId,
   };
-}
-
-/** Returns the file that a declared upload created, if it exists and the user can see it. */
-export async function findUploadedFile(
-  api: ApiClient,
-  { storageKey }: Declaration,
-  signal: AbortSignal,
-): Promise<FileItem | undefined> {
-  const page = await api.get('/files', { query: { storageKey }, signal });
-  return page.items.find(file => file.storageKey === storageKey);
-}
-
-/** Cancels a declared upload, so that a late confirmation cannot create a file, and tells whether one already has. */
-export async function cancelUpload(
-  api: ApiClient,
-  declared: Declaration,
-  signal: AbortSignal,
-): Promise<UploadResult> {
-  const cancellation = await api
-    .post('/uploads/{id}/cancel', { path: { id: declared.uploadId }, signal })
-    .catch(ignoreNotFoundError);
-  return cancellation?.wasConfirmed
-    ? {
-        wasConfirmed: true,
-        file: await findUploadedFile(api, declared, signal),
-      }
-    : { wasConfirmed: false };
 }
 
 /** Cancels the upload that the item declared under another ID, if any, so that it cannot create a second file. */
