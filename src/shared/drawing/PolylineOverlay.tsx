@@ -2,11 +2,8 @@ import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { markupColors } from '../theme';
+import { getViewBox, MARKUP_STROKE_WIDTH, toPathData } from './polylinePaths';
 import type { Polyline } from './polylines';
-
-const LONG_EDGE = 1000;
-// 0.8% of the long edge, as on the server.
-const MARKUP_STROKE_WIDTH = 8;
 
 interface Props {
   polylines: Polyline[];
@@ -20,18 +17,6 @@ interface Props {
   fixedStrokeWidth?: number;
 }
 
-function toPathData(
-  { points }: Polyline,
-  width: number,
-  height: number,
-): string {
-  const positions = points.map(
-    ([x = 0, y = 0]) => `${x * width} ${y * height}`,
-  );
-  // A path needs a length for its round caps to show as a dot.
-  return `M${positions.join('L')}${points.length === 1 ? 'h0.01' : ''}`;
-}
-
 /** Fills its parent and draws polylines over it. Lists load it at launch, so it imports no gesture library. */
 export const PolylineOverlay = memo(function PolylineOverlayView({
   polylines,
@@ -40,21 +25,20 @@ export const PolylineOverlay = memo(function PolylineOverlayView({
   defaultColor = markupColors.red,
   fixedStrokeWidth,
 }: Props): ReactElement {
-  const width = LONG_EDGE * Math.min(aspectRatio, 1);
-  const height = width / aspectRatio;
+  const viewBox = getViewBox(aspectRatio);
   return (
     <View aria-hidden style={styles.overlay}>
       <Svg
         width="100%"
         height="100%"
-        viewBox={`0 0 ${width} ${height}`}
+        viewBox={`0 0 ${viewBox.width} ${viewBox.height}`}
         preserveAspectRatio={`xMidYMid ${contentFit === 'cover' ? 'slice' : 'meet'}`}
       >
         {polylines.map((polyline, index) => (
           <Path
             key={index}
             testID="polyline"
-            d={toPathData(polyline, width, height)}
+            d={toPathData(polyline, viewBox)}
             fill="none"
             stroke={polyline.color ?? defaultColor}
             strokeWidth={fixedStrokeWidth ?? MARKUP_STROKE_WIDTH}
