@@ -3,7 +3,7 @@
 set -euo pipefail
 
 hash_generated_files() {
-  find src server/internal -name '*.gen.*' | sort | xargs cksum
+  find src office server/internal -name '*.gen.*' | sort | xargs cksum
 }
 
 previous_hashes=$(hash_generated_files)

@@ -2,23 +2,19 @@ import 'intl-pluralrules';
 import { createInstance, type i18n } from 'i18next';
 import * as en from './en';
 import * as it from './it';
+import type { Language } from './languages';
 
-export const LANGUAGES = ['it', 'en'] as const;
-export type Language = (typeof LANGUAGES)[number];
+export * from './languages';
+
+type PhoneTexts = typeof en;
+
+/** The website adds its own texts to this interface. */
+export interface Texts extends PhoneTexts {}
 
 declare module 'i18next' {
   interface CustomTypeOptions {
-    resources: { translation: typeof en };
+    resources: { translation: Texts };
   }
-}
-
-/** Returns the first supported language of `languageCodes`, or English. */
-export function selectLanguage(languageCodes: string[]): Language {
-  return (
-    languageCodes.find((code): code is Language =>
-      LANGUAGES.includes(code as Language),
-    ) ?? 'en'
-  );
 }
 
 export function createI18n(language: Language): i18n {

@@ -1,4 +1,4 @@
-import { accents, type AccentName } from '../../shared/theme';
+import { accents, type AccentName } from '../../shared/theme/tokens';
 
 export const ACCENT_NAMES = Object.keys(accents) as AccentName[];
 

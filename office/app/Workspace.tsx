@@ -1,0 +1,59 @@
+import { lazy, Suspense, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Outlet, useNavigation } from 'react-router';
+import {
+  CurrentUserContext,
+  useSessionState,
+  useSessionStore,
+} from '../shared/session/sessionContext';
+import { ErrorState } from '../shared/ui/ErrorState';
+import { SessionSync } from './SessionSync';
+import { Sidebar } from './Sidebar';
+import styles from './Workspace.module.css';
+
+const SignInPage = lazy(() => import('../features/account/SignInPage'));
+
+/** The frame of the signed-in pages. The sign-in form replaces it at the same URL, which then opens again. */
+export function Workspace(): ReactElement {
+  const { t } = useTranslation();
+  const sessionStore = useSessionStore();
+  const session = useSessionState();
+  const isLoadingPage = useNavigation().state === 'loading';
+
+  if (session.status === 'failed') {
+    return (
+      <main>
+        <ErrorState
+          error={session.error}
+          onRetry={() => sessionStore.refreshSession()}
+        />
+      </main>
+    );
+  }
+  if (session.status !== 'signed_in') {
+    return (
+      <Suspense>
+        <SignInPage />
+      </Suspense>
+    );
+  }
+  return (
+    <CurrentUserContext value={session.user}>
+      <SessionSync />
+      <a href="#content" className={styles.skipLink}>
+        {t('office.shell.skipToContent')}
+      </a>
+      <div className={styles.workspace}>
+        <Sidebar />
+        <main
+          id="content"
+          tabIndex={-1}
+          aria-busy={isLoadingPage}
+          className={styles.content}
+        >
+          <Outlet />
+        </main>
+      </div>
+    </CurrentUserContext>
+  );
+}

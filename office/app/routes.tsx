@@ -1,0 +1,42 @@
+import { Navigate, type RouteObject } from 'react-router';
+import { accountRoutes } from '../features/account/routes';
+import { clientRoutes } from '../features/clients/routes';
+import { importRoutes } from '../features/import/routes';
+import { observationRoutes } from '../features/observations/routes';
+import { peopleRoutes, publicPeopleRoutes } from '../features/people/routes';
+import { projectRoutes } from '../features/projects/routes';
+import { quoteRoutes } from '../features/quotes/routes';
+import { studioRoutes } from '../features/studio/routes';
+import { NotFoundPage } from '../shared/ui/NotFoundPage';
+import { CrashPage } from './CrashPage';
+import { SessionScope } from './SessionScope';
+import { Workspace } from './Workspace';
+
+const workspaceRoutes: RouteObject[] = [
+  { index: true, element: <Navigate to="/projects" replace /> },
+  ...projectRoutes,
+  ...clientRoutes,
+  ...quoteRoutes,
+  ...observationRoutes,
+  ...peopleRoutes,
+  ...importRoutes,
+  ...studioRoutes,
+  ...accountRoutes,
+  { path: '*', Component: NotFoundPage },
+];
+
+export const routes: RouteObject[] = [
+  {
+    Component: SessionScope,
+    ErrorBoundary: CrashPage,
+    HydrateFallback: () => null,
+    children: [
+      ...publicPeopleRoutes,
+      {
+        Component: Workspace,
+        // A page's crash leaves the sidebar usable.
+        children: [{ ErrorBoundary: CrashPage, children: workspaceRoutes }],
+      },
+    ],
+  },
+];

@@ -1,0 +1,5 @@
+import type { RouteObject } from 'react-router';
+
+export const peopleRoutes: RouteObject[] = [];
+
+export const publicPeopleRoutes: RouteObject[] = [];

@@ -1,0 +1,5 @@
+import type { RouteObject } from 'react-router';
+
+export const quoteRoutes: RouteObject[] = [];
+
+export const quoteTabRoutes: RouteObject[] = [];

@@ -1,0 +1,29 @@
+import { account } from './account';
+import { clients } from './clients';
+import { files } from './files';
+import { forms } from './forms';
+import { imports } from './imports';
+import { observations } from './observations';
+import { people } from './people';
+import { projects } from './projects';
+import { quotes } from './quotes';
+import { shell } from './shell';
+import { site } from './site';
+import { studio } from './studio';
+
+export * from '../../../src/i18n/it';
+
+export const office = {
+  account,
+  clients,
+  files,
+  forms,
+  imports,
+  observations,
+  people,
+  projects,
+  quotes,
+  shell,
+  site,
+  studio,
+};

@@ -1,0 +1,3 @@
+import type { observations as english } from '../en/observations';
+
+export const observations: typeof english = {};

@@ -1,0 +1,3 @@
+import type { quotes as english } from '../en/quotes';
+
+export const quotes: typeof english = {};

@@ -1,0 +1,35 @@
+import { hashKey } from '@tanstack/react-query';
+
+type Values = Record<string, unknown>;
+
+/** Compares JSON values, whatever the order of their keys. */
+export function areValuesEqual(first: unknown, second: unknown): boolean {
+  return hashKey([first]) === hashKey([second]);
+}
+
+/**
+ * Merges two edits of `base`, field by field. A field that both changed to different values keeps its `own` value,
+ * and is listed in `conflictNames`.
+ */
+export function mergeValues<Fields extends Values>({
+  base,
+  own,
+  stored,
+}: Record<'base' | 'own' | 'stored', Fields>): {
+  values: Fields;
+  conflictNames: string[];
+} {
+  const values: Values = { ...own };
+  const conflictNames: string[] = [];
+  for (const name of Object.keys({ ...base, ...stored })) {
+    if (areValuesEqual(own[name], base[name])) {
+      values[name] = stored[name];
+    } else if (
+      !areValuesEqual(stored[name], base[name]) &&
+      !areValuesEqual(stored[name], own[name])
+    ) {
+      conflictNames.push(name);
+    }
+  }
+  return { values: values as Fields, conflictNames };
+}
