@@ -29,7 +29,11 @@ module.exports = [
     },
   },
   {
-    files: ['src/**/*.{ts,tsx}', 'dev/**/*.{ts,tsx}', 'scripts/**/*.ts'],
+    files: [
+      '{src,office}/**/*.{ts,tsx}',
+      'dev/**/*.{ts,tsx}',
+      'scripts/**/*.ts',
+    ],
     rules: {
       '@typescript-eslint/explicit-function-return-type': [
         'error',
@@ -39,7 +43,7 @@ module.exports = [
     },
   },
   {
-    files: ['src/**/*.{ts,tsx}'],
+    files: ['{src,office}/**/*.{ts,tsx}'],
     plugins: { 'import-x': importX },
     settings: importX.flatConfigs.typescript.settings,
     rules: {
@@ -49,7 +53,13 @@ module.exports = [
         {
           basePath: __dirname,
           zones: [
-            { target: 'src', from: ['dev', 'test'] },
+            { target: 'src', from: ['dev', 'office', 'test'] },
+            {
+              target: 'office',
+              from: ['dev', 'test', 'src/app', 'src/native'],
+            },
+            { target: 'office/!(app)/**', from: 'office/app' },
+            { target: 'office/{shared,i18n}/**', from: 'office/features' },
             { target: 'src/!(native)/**', from: 'src/native' },
             { target: 'src/!(app)/**', from: 'src/app' },
             { target: 'src/{shared,i18n,native}/**', from: 'src/features' },
@@ -65,7 +75,7 @@ module.exports = [
     },
   },
   {
-    files: ['src/features/**/*.{ts,tsx}'],
+    files: ['{src,office}/features/**/*.{ts,tsx}'],
     ignores: ['src/features/*/api/**', 'src/features/uploads/queue/**'],
     rules: {
       'no-restricted-properties': [
@@ -76,6 +86,14 @@ module.exports = [
           message: "A request belongs in its feature's api directory.",
         })),
       ],
+    },
+  },
+  {
+    files: ['office/**/*.{ts,tsx}'],
+    rules: {
+      'react-native/no-inline-styles': 'off',
+      'react/no-danger': 'error',
+      'react/no-unstable-nested-components': ['error', { allowAsProps: true }],
     },
   },
   {

@@ -17,6 +17,18 @@ const screenshotVariants = {
   },
 };
 
+const OFFICE_VIEWPORT = { width: 1280, height: 800 };
+
+const officeScreenshotVariants = {
+  en: { includesBlackTheme: true },
+  it: { includesBlackTheme: true, locale: 'it-IT' },
+  narrow: {
+    locale: 'it-IT',
+    viewport: { width: 768, height: 1024 },
+    hasLongNames: true,
+  },
+};
+
 export default defineConfig({
   globalSetup: './test/support/playwrightGlobalSetup.ts',
   outputDir: 'build/test-results',
@@ -52,6 +64,28 @@ export default defineConfig({
       testDir: 'test/screenshots',
       timeout: SCREENSHOT_TEST_TIMEOUT_MS,
       use: { ...variant, seed: 'demo' },
+    })),
+    {
+      name: 'office',
+      testDir: 'test/office',
+      testIgnore: 'screenshots/**',
+      use: { viewport: OFFICE_VIEWPORT },
+    },
+    {
+      name: 'office-accessibility',
+      testDir: 'test/office/screenshots',
+      grepInvert: /\b(loading|error|empty)\b/,
+      use: {
+        viewport: OFFICE_VIEWPORT,
+        seed: 'demo',
+        writesScreenshots: false,
+      },
+    },
+    ...Object.entries(officeScreenshotVariants).map(([name, variant]) => ({
+      name: `screenshots-office-${name}`,
+      testDir: 'test/office/screenshots',
+      timeout: SCREENSHOT_TEST_TIMEOUT_MS,
+      use: { viewport: OFFICE_VIEWPORT, ...variant, seed: 'demo' },
     })),
   ],
 });

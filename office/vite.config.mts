@@ -14,6 +14,8 @@ export default defineConfig({
     // The Content-Security-Policy allows no font from a data: URL.
     assetsInlineLimit: 0,
     reportCompressedSize: false,
+    // The page benchmark checks the compressed size.
+    chunkSizeWarningLimit: 700,
     rolldownOptions: {
       // One file for what every page needs compresses better than many small ones.
       output: {

@@ -15,13 +15,26 @@ export function createPasskeySession(
   return api.post('/auth/passkey/verify', { body });
 }
 
-/** Resolves once the server no longer accepts `token`, also if it had already stopped. */
-export async function revokeToken(
+/** Sets the browser's session cookie. */
+export function createPasswordCookieSession(
   api: ApiClient,
-  token: string,
-): Promise<void> {
+  body: Schemas['PasswordCredentials'],
+): Promise<Schemas['User']> {
+  return api.post('/auth/cookie/password', { body });
+}
+
+/** Sets the browser's session cookie. */
+export function createPasskeyCookieSession(
+  api: ApiClient,
+  body: Schemas['PasskeyAssertion'],
+): Promise<Schemas['User']> {
+  return api.post('/auth/cookie/passkey', { body });
+}
+
+/** Resolves once the server no longer accepts the session of `api`, also if it had already stopped. */
+export async function revokeSession(api: ApiClient): Promise<void> {
   try {
-    await api.withToken(token).delete('/auth/session');
+    await api.delete('/auth/session');
   } catch (error) {
     if (!(error instanceof ApiError && error.endsSession)) {
       throw error;

@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
 import { useApi, useIsOnline } from '../../../shared/api';
-import { revokeToken } from '../api/sessions';
+import { revokeSession } from '../api/sessions';
 import { selectTokensToRevoke, tokenRevoked } from '../sessionSlice';
 
 const RETRY_DELAY_MS = 5000;
@@ -18,7 +18,7 @@ export function TokenRevocation(): null {
     if (token && isOnline) {
       const timer = setTimeout(
         () =>
-          revokeToken(api, token).then(
+          revokeSession(api.withToken(token)).then(
             () => {
               dispatch(tokenRevoked(token));
               setFailureCount(0);
