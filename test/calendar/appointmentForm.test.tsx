@@ -371,6 +371,18 @@ describe('while the user is typing a title', () => {
         { title: 'Rilievo', place: 'Imola' },
       ]);
     });
+
+    test('is refused again after a further change on the web', async () => {
+      await environment.server.query(
+        "UPDATE appointments SET title = 'Di nuovo', place = 'Faenza'",
+      );
+      await screen.findByDisplayValue('Faenza');
+
+      await pressButton('Save');
+      await screen.findByText(/^This was changed elsewhere meanwhile/);
+
+      expect(await listAppointments()).toMatchObject([{ title: 'Di nuovo' }]);
+    });
   });
 
   test('a deletion on the web lets the user save it again', async () => {

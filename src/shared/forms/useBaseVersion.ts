@@ -8,8 +8,8 @@ interface Snapshot {
 
 interface BaseVersion {
   version: number | undefined;
-  /** Bases the edits on the stored record from now on. Call it once the user has been told of the conflict. */
-  acceptStoredVersion(): void;
+  /** Bases the edits on the first stored version after this one. Call it once the user has been told of the conflict. */
+  acceptNextVersion(): void;
 }
 
 /**
@@ -20,15 +20,16 @@ export function useBaseVersion(
   stored: Snapshot,
   editedNames: string[],
 ): BaseVersion {
-  const [base, setBase] = useState<Snapshot | undefined>(stored);
+  const [base, setBase] = useState(stored);
+  const [refusedBase, setRefusedBase] = useState<Snapshot>();
   const hasHiddenChange =
-    base !== undefined &&
+    base !== refusedBase &&
     editedNames.some(name => base.values[name] !== stored.values[name]);
-  if (base && !hasHiddenChange && base.version !== stored.version) {
+  if (!hasHiddenChange && base.version !== stored.version) {
     setBase(stored);
   }
   return {
     version: hasHiddenChange ? base.version : stored.version,
-    acceptStoredVersion: () => setBase(undefined),
+    acceptNextVersion: () => setRefusedBase(base),
   };
 }

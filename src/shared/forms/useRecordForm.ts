@@ -79,7 +79,7 @@ export function useRecordForm<Values extends FieldValues, Input>({
   function handleFailure(error: unknown): void {
     showToastAfterClose(t('forms.failedAfterClose'));
     if (hasErrorCode(error, 'stale_version')) {
-      base.acceptStoredVersion();
+      base.acceptNextVersion();
     }
     const fieldErrors = error instanceof ApiError ? error.fieldErrors : {};
     Object.keys(fieldErrors)
