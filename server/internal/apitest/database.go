@@ -2,22 +2,22 @@
 package apitest
 
 import (
-	"context"
 	"testing"
 
-	"github.com/google/uuid"
-	"github.com/jackc/pgx/v5/pgxpool"
-	"github.com/stretchr/testify/require"
-
-	"squadra/server/internal/scratchdb"
-	"squadra/server/internal/store"
+	"squadra/server/internal/dbtest"
 )
 
-// Database is a migrated temporary database. Tests write to it with plain SQL, as the web system does.
+type (
+	// Account is a user with a random address and password.
+	Account = dbtest.Account
+	// Project describes a project to insert.
+	Project = dbtest.Project
+)
+
+// Database is a migrated temporary database on which servers can start.
 type Database struct {
-	URL  string
-	Pool *pgxpool.Pool
-	t    testing.TB
+	*dbtest.Database
+	t testing.TB
 	// mediaDirectory is the default of every instance on this database.
 	mediaDirectory string
 }
@@ -25,53 +25,17 @@ type Database struct {
 // CreateDatabase returns a database that is dropped when the test ends.
 func CreateDatabase(t testing.TB) *Database {
 	t.Helper()
-	name := scratchdb.NewName()
-	databaseURL, err := scratchdb.EmptyTemplate.Clone(t.Context(), name)
-	require.NoError(t, err)
-	t.Cleanup(func() { require.NoError(t, scratchdb.Drop(context.Background(), name)) })
-	return connectToDatabase(t, databaseURL)
+	return &Database{Database: dbtest.CreateDatabase(t), t: t, mediaDirectory: t.TempDir()}
 }
 
 // OpenDatabase migrates the existing database at databaseURL.
 func OpenDatabase(t testing.TB, databaseURL string) *Database {
 	t.Helper()
-	dataStore, err := store.OpenAndMigrate(t.Context(), databaseURL)
-	require.NoError(t, err)
-	require.NoError(t, dataStore.Close())
-	return connectToDatabase(t, databaseURL)
-}
-
-func connectToDatabase(t testing.TB, databaseURL string) *Database {
-	t.Helper()
-	pool, err := pgxpool.New(context.Background(), databaseURL)
-	require.NoError(t, err)
-	t.Cleanup(pool.Close)
-	return &Database{URL: databaseURL, Pool: pool, t: t, mediaDirectory: t.TempDir()}
-}
-
-// Exec runs one SQL statement.
-func (d *Database) Exec(statement string, arguments ...any) {
-	d.t.Helper()
-	_, err := d.Pool.Exec(d.t.Context(), statement, arguments...)
-	require.NoError(d.t, err)
-}
-
-// QueryID runs a statement that returns one UUID.
-func (d *Database) QueryID(statement string, arguments ...any) uuid.UUID {
-	d.t.Helper()
-	return QueryValue[uuid.UUID](d, statement, arguments...)
-}
-
-// CountRows returns the number of rows in table.
-func (d *Database) CountRows(table string) int {
-	d.t.Helper()
-	return QueryValue[int](d, "SELECT count(*) FROM "+table)
+	return &Database{Database: dbtest.OpenDatabase(t, databaseURL), t: t, mediaDirectory: t.TempDir()}
 }
 
 // QueryValue runs a statement that returns one value.
 func QueryValue[Value any](d *Database, statement string, arguments ...any) Value {
 	d.t.Helper()
-	var value Value
-	require.NoError(d.t, d.Pool.QueryRow(d.t.Context(), statement, arguments...).Scan(&value))
-	return value
+	return dbtest.QueryValue[Value](d.Database, statement, arguments...)
 }

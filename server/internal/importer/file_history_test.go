@@ -5,7 +5,7 @@ import (
 
 	"github.com/stretchr/testify/assert"
 
-	"squadra/server/internal/apitest"
+	"squadra/server/internal/dbtest"
 )
 
 type fileContents = map[string]string
@@ -70,7 +70,7 @@ func TestNewVersionNeverReachesAnotherProject(t *testing.T) {
 	t.Parallel()
 	f := newFilesFixture(t)
 	f.importTree(fileContents{"P-1/A/note.txt": "old"})
-	projectID := f.InsertProject(apitest.Project{Code: "P/2"})
+	projectID := f.InsertProject(dbtest.Project{Code: "P/2"})
 	f.Exec("UPDATE files SET project_id = $1, folder_id = $2", projectID, f.InsertFolder(projectID, "B"))
 
 	f.importTree(fileContents{"P-1/A/note.txt": "newer"})
@@ -158,7 +158,7 @@ func TestNewContentOfAFolderThatLeftTheProjectIsOmitted(t *testing.T) {
 	t.Parallel()
 	f := newFilesFixture(t)
 	f.importTree(fileContents{"P-1/A/1": "old"})
-	f.Exec("UPDATE folders SET project_id = $1", f.InsertProject(apitest.Project{Code: "P/2"}))
+	f.Exec("UPDATE folders SET project_id = $1", f.InsertProject(dbtest.Project{Code: "P/2"}))
 
 	report := f.importTree(fileContents{"P-1/A/1": "newer", "P-1/A/B/2": "b"})
 

@@ -13,7 +13,7 @@ import (
 	"github.com/stretchr/testify/assert"
 	"github.com/stretchr/testify/require"
 
-	"squadra/server/internal/apitest"
+	"squadra/server/internal/dbtest"
 	"squadra/server/internal/media"
 )
 
@@ -27,7 +27,7 @@ type filesFixture struct {
 func newFilesFixture(t *testing.T) *filesFixture {
 	t.Helper()
 	f := &filesFixture{fixture: newFixture(t), mediaDirectory: t.TempDir()}
-	f.InsertProject(apitest.Project{Code: "P/1"})
+	f.InsertProject(dbtest.Project{Code: "P/1"})
 	storage, err := media.OpenStorage(f.mediaDirectory)
 	require.NoError(t, err)
 	t.Cleanup(func() { require.NoError(t, storage.Close()) })
@@ -53,7 +53,7 @@ func (f *filesFixture) mustImportFiles(source fs.FS) FileReport {
 // readStoredFiles returns the content of every file by its folder path and name.
 func (f *filesFixture) readStoredFiles() map[string]string {
 	f.t.Helper()
-	contentsByPath := apitest.QueryValue[map[string]string](f.Database, `
+	contentsByPath := dbtest.QueryValue[map[string]string](f.Database, `
 		WITH RECURSIVE paths (id, path) AS (
 			SELECT id, name FROM folders WHERE parent_id IS NULL
 			UNION ALL
@@ -232,7 +232,7 @@ func TestUnreadableEntriesDoNotStopImport(t *testing.T) {
 func TestAmbiguousDirectoryNameIsOmitted(t *testing.T) {
 	t.Parallel()
 	f := newFilesFixture(t)
-	f.InsertProject(apitest.Project{Code: "P_1"})
+	f.InsertProject(dbtest.Project{Code: "P_1"})
 
 	report := f.mustImportFiles(newSource(map[string]string{"P-1/A/note.txt": "a"}))
 
@@ -245,7 +245,7 @@ func TestEachOfManyProjectsGetsItsOwnFiles(t *testing.T) {
 	contentsByPath := map[string]string{}
 	var expected []string
 	for _, code := range strings.Split("ABCDEFGH", "") {
-		f.InsertProject(apitest.Project{Code: code})
+		f.InsertProject(dbtest.Project{Code: code})
 		contentsByPath[code+"/Disegni/"+code+".dwg"] = code
 		expected = append(expected, code+" "+code+".dwg")
 	}

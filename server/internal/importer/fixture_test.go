@@ -8,7 +8,7 @@ import (
 
 	"github.com/stretchr/testify/require"
 
-	"squadra/server/internal/apitest"
+	"squadra/server/internal/dbtest"
 	"squadra/server/internal/store"
 )
 
@@ -19,14 +19,14 @@ const (
 
 // fixture is a database with the user whom the example files name.
 type fixture struct {
-	*apitest.Database
+	*dbtest.Database
 	store *store.Store
 	t     testing.TB
 }
 
 func newFixture(t testing.TB) *fixture {
 	t.Helper()
-	database := apitest.CreateDatabase(t)
+	database := dbtest.CreateDatabase(t)
 	database.Exec("INSERT INTO users (email, display_name, password_hash) VALUES ('anna@studio.example', 'Anna Neri', '')")
 	dataStore, err := store.OpenAndMigrate(t.Context(), database.URL)
 	require.NoError(t, err)
@@ -107,7 +107,7 @@ func (f *fixture) listRowErrors(format Format, lines ...string) []string {
 // queryTexts returns the single text column of a query.
 func (f *fixture) queryTexts(query string) []string {
 	f.t.Helper()
-	return apitest.QueryValue[[]string](f.Database, "SELECT ARRAY("+query+")")
+	return dbtest.QueryValue[[]string](f.Database, "SELECT ARRAY("+query+")")
 }
 
 // listRowVersions changes whenever a row is written, even with the same values.
