@@ -34,6 +34,15 @@ func TestSuggestNextContinuesTheSeriesIn2027(t *testing.T) {
 		"no year runs on":         {newEntries(2026, "PR-0458", "PR-0457"), "PR-0459"},
 		"no year has restarted":   {append(newEntries(2027, "2", "1"), newEntries(2026, "58", "3")...), "3"},
 		"changed pattern":         {append(newEntries(2027, "Q27-03", "Q27-02", "Q27-01"), newEntries(2026, "5/2026", "4/2026", "3/2026", "2/2026")...), "Q27-04"},
+		"runs on across years":    {append(newEntries(2026, "412/2026", "411/2026"), newEntries(2025, "410/2025")...), "413/2027"},
+		"short year joined":       {newEntries(2026, "26014", "26013"), "27001"},
+		"shared suffix":           {newEntries(2027, "02/27/ARCH", "01/27/ARCH"), "03/27/ARCH"},
+		"names as suffixes":       {newEntries(2027, "27-002 Rossi", "27-001 Neri"), "27-003"},
+		"variant is the highest":  {newEntries(2027, "27-003bis", "27-002", "27-001"), "27-004"},
+		"exception is the newest": {newEntries(2027, "CONCORSO 3", "27-002", "27-001"), "27-003"},
+		"starts a year late":      {newEntries(2027, "26-030", "26-029"), "27-001"},
+		"no year, dated late":     {append(newEntries(2027, "C0990"), newEntries(2026, "C0999")...), "C1000"},
+		"expression syntax":       {newEntries(2027, "(A+) [7]", "(A+) [6]"), "(A+) [8]"},
 		"issued a year early":     {newEntries(2026, "2027/001", "2026/058", "2026/057"), "2027/002"},
 	} {
 		actual, ok := numbering.SuggestNext(testCase.entries, 2027)
