@@ -493,6 +493,10 @@ paths:
           in: query
           schema: {$ref: '#/components/schemas/ProjectSort'}
           description: '`code` (the default) is descending. `status` is in progress, suspended, completed, and then by code.'
+        - name: today
+          in: query
+          schema: {type: string, format: date}
+          description: The caller's current date. With it, each project has an `overview`.
         - {$ref: '#/components/parameters/Cursor'}
         - {$ref: '#/components/parameters/Limit'}
       responses:
@@ -504,6 +508,26 @@ paths:
         '400': {$ref: '#/components/responses/BadRequest'}
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
+    post:
+      operationId: createProject
+      summary: Create a project with the studio's standard folders (administrator)
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewProject'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Project'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
 
   /projects/{id}:
     get:
@@ -521,6 +545,73 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+    put:
+      operationId: updateProject
+      summary: Replace a project and its assignees (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/ProjectInput'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Project'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+    delete:
+      operationId: deleteProject
+      summary: Delete an empty project (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '204':
+          description: Done.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+
+  /next-project-code:
+    get:
+      operationId: getNextProjectCode
+      summary: Suggest a code that continues the studio's pattern (administrator)
+      parameters:
+        - {name: year, in: query, required: true, schema: {type: integer, minimum: 1000, maximum: 9000}}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/NextProjectCode'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+
+  /position:
+    get:
+      operationId: parsePosition
+      summary: Read coordinates from pasted text, or from a link to a map
+      parameters:
+        - {name: text, in: query, required: true, schema: {type: string, maxLength: 2000}}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Position'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
 
   /projects/{id}/photo-report:
     post:
@@ -598,6 +689,26 @@ paths:
         '400': {$ref: '#/components/responses/BadRequest'}
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
+    post:
+      operationId: createClient
+      summary: Create a client (administrator)
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/NewClient'}
+      responses:
+        '201':
+          description: Created, now or by an earlier identical request.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Client'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
 
   /clients/{id}:
     get:
@@ -615,6 +726,61 @@ paths:
         '401': {$ref: '#/components/responses/Unauthorized'}
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
+    put:
+      operationId: updateClient
+      summary: Replace a client (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/ClientInput'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/Client'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+    delete:
+      operationId: deleteClient
+      summary: Delete a client without projects and quotes (administrator)
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '204':
+          description: Done.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '409': {$ref: '#/components/responses/Conflict'}
+
+  /client-checks:
+    post:
+      operationId: checkClient
+      summary: Find wrong check digits and duplicates, without saving (administrator)
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/ClientCheckRequest'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ClientCheck'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '413': {$ref: '#/components/responses/TooLarge'}
 
   /quotes:
     get:
@@ -875,6 +1041,7 @@ paths:
           description: Every word must occur in the name or the caption. Case, accents and punctuation are ignored.
         - {name: name, in: query, description: 'The whole name, ignoring case.', schema: {$ref: '#/components/schemas/EntryName'}}
         - {name: kind, in: query, schema: {$ref: '#/components/schemas/FileKind'}}
+        - {name: hasPosition, in: query, description: Whether the file has `lat` and `lng`., schema: {type: boolean}}
         - name: sort
           in: query
           schema: {$ref: '#/components/schemas/FileSort'}
@@ -2112,6 +2279,10 @@ components:
         - replaced_file_not_found
         - conflict
         - name_in_use
+        - project_code_in_use
+        - project_not_empty
+        - tax_id_in_use
+        - client_in_use
         - stale_version
         - number_in_use
         - upload_incomplete
@@ -2372,9 +2543,10 @@ components:
       enum: [code, status]
     Project:
       type: object
-      required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt]
+      required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt, version]
       properties:
         id: {type: string, format: uuid}
+        version: {$ref: '#/components/schemas/Version'}
         code: {type: string}
         title: {type: string}
         clientId: {type: string, format: uuid}
@@ -2392,6 +2564,7 @@ components:
           type: string
           format: uuid
           description: The ID of `cover`, which is the most recent photo.
+        overview: {$ref: '#/components/schemas/ProjectOverview'}
     PhotoReference:
       type: object
       description: The parameters of a photo's thumbnail URL, which changes when its content is replaced.
@@ -2399,6 +2572,54 @@ components:
       properties:
         id: {type: string, format: uuid}
         contentVersion: {type: integer}
+    ProjectOverview:
+      type: object
+      required: [assignees, openObservationCount, overdueObservationCount]
+      properties:
+        assignees: {type: array, items: {$ref: '#/components/schemas/Assignee'}}
+        openObservationCount: {type: integer}
+        overdueObservationCount: {type: integer, description: The open observations that were due before `today`.}
+    ProjectInput:
+      type: object
+      required: [version, code, title, clientId, status, address, assigneeIds, startDate]
+      properties:
+        version: {$ref: '#/components/schemas/Version'}
+        code: {type: string, minLength: 1, maxLength: 500}
+        title: {type: string, minLength: 1, maxLength: 500}
+        clientId: {type: string, format: uuid}
+        status: {$ref: '#/components/schemas/ProjectStatus'}
+        address: {type: string, minLength: 1, maxLength: 2000}
+        lat: {type: number, format: double, minimum: -90, maximum: 90}
+        lng: {type: number, format: double, minimum: -180, maximum: 180}
+        assigneeIds: {type: array, maxItems: 500, items: {type: string, format: uuid}}
+        startDate: {type: string, format: date}
+        endDate: {type: string, format: date}
+    NewProject:
+      type: object
+      required: [id, code, title, clientId, status, address, assigneeIds, startDate]
+      properties:
+        id: {type: string, format: uuid}
+        code: {type: string, minLength: 1, maxLength: 500}
+        title: {type: string, minLength: 1, maxLength: 500}
+        clientId: {type: string, format: uuid}
+        status: {$ref: '#/components/schemas/ProjectStatus'}
+        address: {type: string, minLength: 1, maxLength: 2000}
+        lat: {type: number, format: double, minimum: -90, maximum: 90}
+        lng: {type: number, format: double, minimum: -180, maximum: 180}
+        assigneeIds: {type: array, maxItems: 500, items: {type: string, format: uuid}}
+        startDate: {type: string, format: date}
+        endDate: {type: string, format: date}
+    NextProjectCode:
+      type: object
+      required: [code]
+      properties:
+        code: {type: string}
+    Position:
+      type: object
+      required: [lat, lng]
+      properties:
+        lat: {type: number, format: double, minimum: -90, maximum: 90}
+        lng: {type: number, format: double, minimum: -180, maximum: 180}
     ProjectCounts:
       type: object
       required: [inProgress, completed, suspended]
@@ -2420,9 +2641,10 @@ components:
         displayName: {type: string}
     ProjectDetail:
       type: object
-      required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt, assignees, latestPhotos, latestPhotoIds, quoteCount, openObservationCount]
+      required: [id, code, title, clientId, clientName, status, address, assigneeIds, startDate, updatedAt, assignees, latestPhotos, latestPhotoIds, quoteCount, openObservationCount, isEmpty, version]
       properties:
         id: {type: string, format: uuid}
+        version: {$ref: '#/components/schemas/Version'}
         code: {type: string}
         title: {type: string}
         clientId: {type: string, format: uuid}
@@ -2445,6 +2667,7 @@ components:
         latestPhotoIds: {type: array, items: {type: string, format: uuid}, description: The IDs of `latestPhotos`.}
         quoteCount: {type: integer}
         openObservationCount: {type: integer}
+        isEmpty: {type: boolean, description: 'The project has no file, trashed file, quote, site visit or observation, so it can be deleted.'}
     ProjectLocation:
       type: object
       required: [id, code, title, status, address, lat, lng]
@@ -2466,9 +2689,10 @@ components:
           description: Matching projects without coordinates.
     Client:
       type: object
-      required: [id, name, updatedAt, projectCount]
+      required: [id, name, updatedAt, projectCount, version]
       properties:
         id: {type: string, format: uuid}
+        version: {$ref: '#/components/schemas/Version'}
         name: {type: string}
         taxId:
           type: string
@@ -2483,6 +2707,54 @@ components:
         projectCount:
           type: integer
           description: Projects that the caller can see.
+    ClientInput:
+      type: object
+      required: [version, name]
+      properties:
+        version: {$ref: '#/components/schemas/Version'}
+        name: {type: string, minLength: 1, maxLength: 1000}
+        taxId: {type: string, maxLength: 100}
+        vatNumber: {type: string, maxLength: 100}
+        email: {type: string, maxLength: 2000, description: One address or several.}
+        phone: {type: string, maxLength: 2000}
+        address: {type: string, maxLength: 2000}
+    NewClient:
+      type: object
+      required: [id, name]
+      properties:
+        id: {type: string, format: uuid}
+        name: {type: string, minLength: 1, maxLength: 1000}
+        taxId: {type: string, maxLength: 100}
+        vatNumber: {type: string, maxLength: 100}
+        email: {type: string, maxLength: 2000, description: One address or several.}
+        phone: {type: string, maxLength: 2000}
+        address: {type: string, maxLength: 2000}
+    ClientCheckRequest:
+      type: object
+      required: [name]
+      properties:
+        id: {type: string, format: uuid, description: 'The edited client, which is no duplicate of itself.'}
+        name: {type: string, maxLength: 1000}
+        taxId: {type: string, maxLength: 100}
+        vatNumber: {type: string, maxLength: 100}
+    ClientCheck:
+      type: object
+      required: [isTaxIdWrong, isVatNumberWrong, similarClients]
+      properties:
+        isTaxIdWrong: {type: boolean, description: 'It looks Italian, but its length or check digit is wrong. It can still be saved.'}
+        isVatNumberWrong: {type: boolean}
+        taxIdOwner: {$ref: '#/components/schemas/ClientReference'}
+        similarClients:
+          type: array
+          maxItems: 5
+          items: {$ref: '#/components/schemas/ClientReference'}
+          description: Those that share an ID, or have a similar name and no distinct ID. Only a `taxIdOwner` prevents saving.
+    ClientReference:
+      type: object
+      required: [id, name]
+      properties:
+        id: {type: string, format: uuid}
+        name: {type: string}
     ClientPage:
       type: object
       required: [items, nextCursor]

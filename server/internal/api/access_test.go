@@ -33,8 +33,9 @@ var sessionOperations = map[string]routeCase{
 	"getMe":                {method: http.MethodGet, path: "/me"},
 	"updateMe":             {method: http.MethodPatch, path: "/me"},
 	"changePassword":       {method: http.MethodPut, path: "/me/password"},
-	// It reads no stored data.
+	// These read no stored data.
 	"computeQuoteTotals": {method: http.MethodPost, path: "/quote-totals"},
+	"parsePosition":      {method: http.MethodGet, path: "/position?text=44.5,11.3"},
 	// The tests of package live cover which events an open socket receives.
 	"openLiveConnection": {method: http.MethodGet, path: "/live"},
 }

@@ -4,6 +4,7 @@ import (
 	"net/http"
 	"testing"
 
+	"github.com/google/uuid"
 	"github.com/stretchr/testify/assert"
 
 	"squadra/server/internal/apitest"
@@ -20,8 +21,20 @@ func createAdminCases(server *apitest.Server) map[string]routeCase {
 	quote := "/quotes/" + server.InsertQuote(apitest.Quote{ProjectID: quoteProjectID}).String()
 	quoteUpdate := newQuoteBody(quoteProjectID)
 	quoteUpdate["number"], quoteUpdate["version"] = "2027/005", 1
+	client := "/clients/" + server.InsertClient(secretText).String()
+	projectClientID := server.InsertClient(secretText)
+	project := "/projects/" + server.InsertProject(apitest.Project{ClientID: projectClientID}).String()
 
 	return map[string]routeCase{
+		"checkClient":        {method: http.MethodPost, path: "/client-checks", body: openapi.ClientCheckRequest{Name: secretText}},
+		"createClient":       {method: http.MethodPost, path: "/clients", body: openapi.NewClient{ID: uuid.New(), Name: "Rossi"}},
+		"updateClient":       {method: http.MethodPut, path: client, body: openapi.ClientInput{Version: 1, Name: "Neri"}},
+		"deleteClient":       {method: http.MethodDelete, path: client},
+		"getNextProjectCode": {method: http.MethodGet, path: "/next-project-code?year=2027"},
+		"createProject":      {method: http.MethodPost, path: "/projects", body: newProjectBody(projectClientID, "27-001")},
+		"updateProject":      {method: http.MethodPut, path: project, body: newProjectBody(projectClientID, "27-002")},
+		"deleteProject":      {method: http.MethodDelete, path: project},
+
 		"getQuoteDefaults": {method: http.MethodGet, path: "/quote-defaults?year=2027"},
 		"createQuote":      {method: http.MethodPost, path: "/quotes", body: newQuoteBody(quoteProjectID)},
 		"updateQuote":      {method: http.MethodPut, path: quote, body: quoteUpdate},

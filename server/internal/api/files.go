@@ -15,16 +15,17 @@ import (
 // ListFiles implements GET /files.
 func (s *Server) ListFiles(c echo.Context, params openapi.ListFilesParams) error {
 	query := store.FileQuery{
-		ProjectID:  params.ProjectID,
-		FolderID:   params.FolderID,
-		StorageKey: params.StorageKey,
-		IDs:        params.ID,
-		Name:       params.Name,
-		Search:     params.Search,
-		IsPhoto:    convertOptional(params.Kind, func(kind openapi.FileKind) bool { return kind == openapi.FileKindPhoto }),
-		From:       params.From,
-		To:         params.To,
-		SortByName: params.Sort != nil && *params.Sort == openapi.FileSortName,
+		ProjectID:   params.ProjectID,
+		FolderID:    params.FolderID,
+		StorageKey:  params.StorageKey,
+		IDs:         params.ID,
+		Name:        params.Name,
+		Search:      params.Search,
+		IsPhoto:     convertOptional(params.Kind, func(kind openapi.FileKind) bool { return kind == openapi.FileKindPhoto }),
+		HasPosition: params.HasPosition,
+		From:        params.From,
+		To:          params.To,
+		SortByName:  params.Sort != nil && *params.Sort == openapi.FileSortName,
 	}
 	page, err := s.Store.ListFiles(getContext(c), getViewer(c), query, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
 	if err != nil {

@@ -15,6 +15,7 @@ import (
 func (s *Server) ListProjects(c echo.Context, params openapi.ListProjectsParams) error {
 	filter := store.ProjectFilter{IDs: params.ID, Statuses: convertStatusFilter(params.Status), Search: params.Search, ClientID: params.ClientID}
 	filter.SortByStatus = params.Sort != nil && *params.Sort == openapi.ProjectSortStatus
+	filter.OverviewDate = params.Today
 	page, err := s.Store.ListProjects(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
 	if err != nil {
 		return err
@@ -63,6 +64,8 @@ func (s *Server) GetProject(c echo.Context, id uuid.UUID) error {
 		LatestPhotoIds:       getPhotoIDs(detail.LatestPhotos),
 		QuoteCount:           detail.QuoteCount,
 		OpenObservationCount: detail.OpenObservationCount,
+		IsEmpty:              detail.IsEmpty,
+		Version:              project.Version,
 	})
 }
 
@@ -90,6 +93,8 @@ func convertProject(project model.Project) openapi.Project {
 		UpdatedAt:   project.UpdatedAt,
 		Cover:       project.Cover,
 		CoverFileID: convertOptional(project.Cover, getPhotoID),
+		Overview:    project.Overview,
+		Version:     project.Version,
 	}
 }
 

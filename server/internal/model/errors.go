@@ -26,6 +26,10 @@ const (
 	CodeFolderMoved          ErrorCode = "folder_moved"
 	CodeReplacedFileNotFound ErrorCode = "replaced_file_not_found"
 	CodeNameInUse            ErrorCode = "name_in_use"
+	CodeProjectCodeInUse     ErrorCode = "project_code_in_use"
+	CodeProjectNotEmpty      ErrorCode = "project_not_empty"
+	CodeTaxIDInUse           ErrorCode = "tax_id_in_use"
+	CodeClientInUse          ErrorCode = "client_in_use"
 	CodeConflict             ErrorCode = "conflict"
 	CodeStaleVersion         ErrorCode = "stale_version"
 	CodeNumberInUse          ErrorCode = "number_in_use"
@@ -59,8 +63,13 @@ func Errorf(code ErrorCode, format string, arguments ...any) *Error {
 
 // NewFieldError returns an invalid_input Error that names one request field.
 func NewFieldError(field, message string) *Error {
+	return NewCodedFieldError(CodeInvalidInput, field, message)
+}
+
+// NewCodedFieldError returns an Error with the given code that names one request field.
+func NewCodedFieldError(code ErrorCode, field, message string) *Error {
 	return &Error{
-		Code:        CodeInvalidInput,
+		Code:        code,
 		Message:     field + ": " + message,
 		FieldErrors: map[string]string{field: message},
 	}

@@ -32,11 +32,14 @@ type Project struct {
 	EndDate   *time.Time
 	UpdatedAt time.Time
 
+	Version     int                     `gorm:"->"`
 	ClientName  string                  `gorm:"->"`
 	Cover       *openapi.PhotoReference `gorm:"->;serializer:json"`
 	AssigneeIDs []uuid.UUID             `gorm:"->;serializer:json;column:assignee_ids"`
 	// Assignees is set only for a project's detail and for imports.
 	Assignees []Assignee `gorm:"->;serializer:json"`
+	// Overview is set only for a list that asks for it.
+	Overview *openapi.ProjectOverview `gorm:"->;serializer:json"`
 }
 
 // Assignee is a user who is assigned to a project.
@@ -51,4 +54,5 @@ type ProjectDetail struct {
 	LatestPhotos         []openapi.PhotoReference `gorm:"serializer:json"`
 	QuoteCount           int
 	OpenObservationCount int
+	IsEmpty              bool
 }

@@ -51,8 +51,9 @@ type FileQuery struct {
 	// Name is compared ignoring case.
 	Name *string
 	// Search holds words that must all occur in the name or the caption.
-	Search  *string
-	IsPhoto *bool
+	Search      *string
+	IsPhoto     *bool
+	HasPosition *bool
 	// From and To are a half-open range of File.EffectiveAt.
 	From       *time.Time
 	To         *time.Time
@@ -114,6 +115,9 @@ func (fileQuery FileQuery) restrictQuery(query *gorm.DB) *gorm.DB {
 	}
 	if fileQuery.IsPhoto != nil {
 		query = query.Where("files.is_photo = ?", *fileQuery.IsPhoto)
+	}
+	if fileQuery.HasPosition != nil {
+		query = query.Where("(files.lat IS NOT NULL) = ?", *fileQuery.HasPosition)
 	}
 	if fileQuery.From != nil {
 		query = query.Where("files.effective_at >= ?", *fileQuery.From)

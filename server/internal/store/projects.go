@@ -6,6 +6,7 @@ import (
 	"slices"
 
 	"github.com/google/uuid"
+	"github.com/oapi-codegen/runtime/types"
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
@@ -15,20 +16,40 @@ const selectLatestPhotos = `SELECT ` + photoReference + ` FROM files WHERE files
 	ORDER BY files.effective_at DESC, files.id DESC`
 
 const projectColumns = `projects.id, projects.code, projects.title, projects.client_id, projects.status, projects.address,
-	projects.lat, projects.lng, projects.start_date, projects.end_date, projects.updated_at,
+	projects.lat, projects.lng, projects.start_date, projects.end_date, projects.updated_at, projects.version,
 	(SELECT name FROM clients WHERE clients.id = projects.client_id) AS client_name,
 	(` + selectLatestPhotos + ` LIMIT 1) AS cover,
 	to_json(ARRAY(SELECT user_id FROM project_assignees WHERE project_id = projects.id ORDER BY user_id)) AS assignee_ids`
 
+const projectAssignees = `(
+	SELECT coalesce(json_agg(json_build_object('id', users.id, 'displayName', users.display_name) ORDER BY users.display_name), '[]')
+	FROM project_assignees JOIN users ON users.id = project_assignees.user_id
+	WHERE project_assignees.project_id = projects.id
+)`
+
+const fromOpenObservations = `FROM observations WHERE observations.project_id = projects.id AND observations.status = 'open'`
+
+const isProjectEmpty = `NOT EXISTS (
+	SELECT FROM files WHERE project_id = projects.id
+	UNION ALL SELECT FROM trashed_files WHERE project_id = projects.id
+	UNION ALL SELECT FROM quotes WHERE project_id = projects.id
+	UNION ALL SELECT FROM site_visits WHERE project_id = projects.id
+	UNION ALL SELECT FROM observations WHERE project_id = projects.id
+)`
+
+// projectOverviewColumns has one parameter, the caller's current date.
+const projectOverviewColumns = projectColumns + `, (
+	SELECT json_build_object('assignees', ` + projectAssignees + `, 'openObservationCount', count(*),
+		'overdueObservationCount', count(*) FILTER (WHERE observations.due_date < ?))
+	` + fromOpenObservations + `
+) AS overview`
+
 const projectDetailColumns = projectColumns + `,
-	(
-		SELECT coalesce(json_agg(json_build_object('id', users.id, 'displayName', users.display_name) ORDER BY users.display_name), '[]')
-		FROM project_assignees JOIN users ON users.id = project_assignees.user_id
-		WHERE project_assignees.project_id = projects.id
-	) AS assignees,
+	` + projectAssignees + ` AS assignees,
 	to_json(ARRAY(` + selectLatestPhotos + ` LIMIT 4)) AS latest_photos,
 	(SELECT count(*) FROM quotes WHERE quotes.project_id = projects.id) AS quote_count,
-	(SELECT count(*) FROM observations WHERE observations.project_id = projects.id AND observations.status = 'open') AS open_observation_count`
+	(SELECT count(*) ` + fromOpenObservations + `) AS open_observation_count,
+	` + isProjectEmpty + ` AS is_empty`
 
 var projectResource = resource[model.Project]{
 	table:       "projects",
@@ -63,6 +84,8 @@ type ProjectFilter struct {
 	ClientID *uuid.UUID
 	// SortByStatus lists the projects in progress first, then the suspended ones. The default order is by descending code.
 	SortByStatus bool
+	// OverviewDate adds Project.Overview, with the observations that are overdue on that date.
+	OverviewDate *types.Date
 }
 
 // ListProjects returns one page of the projects that viewer may see.
@@ -71,7 +94,11 @@ func (s *Store) ListProjects(ctx context.Context, viewer model.User, filter Proj
 	if filter.SortByStatus {
 		order = projectStatusOrder
 	}
-	return findPage(s.queryProjects(ctx, viewer, filter).Select(projectColumns), order, request)
+	query := s.queryProjects(ctx, viewer, filter)
+	if filter.OverviewDate != nil {
+		return findPage(query.Select(projectOverviewColumns, formatDate(filter.OverviewDate)), order, request)
+	}
+	return findPage(query.Select(projectColumns), order, request)
 }
 
 // CountProjectsByStatus counts the projects that match filter and that viewer may see.

@@ -27,6 +27,7 @@ var queryCountByRequest = map[string]int64{
 
 	"/projects":                      2,
 	"/projects?search=restauro+neri": 2,
+	"/projects?today=2027-01-11":     2,
 	"/project-counts":                2,
 	"/projects/{projects}":           2,
 	"/project-locations":             3,
@@ -89,12 +90,13 @@ var queryCountByRequest = map[string]int64{
 var adminQueryCountByRequest = map[string]int64{
 	"/quote-defaults?year=2027": 3,
 
-	"/users":         2,
-	"/users/{users}": 2,
+	"/next-project-code?year=2027": 2,
+	"/users":                       2,
+	"/users/{users}":               2,
 }
 
 // routesWithoutRows are the GET routes whose response holds no row of the database.
-var routesWithoutRows = []string{"/healthz", "/.well-known/apple-app-site-association", "/.well-known/assetlinks.json", "/auth/password-reset", "/live"}
+var routesWithoutRows = []string{"/healthz", "/position", "/.well-known/apple-app-site-association", "/.well-known/assetlinks.json", "/auth/password-reset", "/live"}
 
 // newIDReplacer replaces {table} with the ID of that table's only row.
 func newIDReplacer(database *apitest.Database) *strings.Replacer {

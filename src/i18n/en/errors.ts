@@ -18,6 +18,11 @@ export const errors = {
     'The file to replace was deleted or moved to another project.',
   number_in_use: 'Another quote of the same year has this number.',
   name_in_use: 'This name is already used in the folder.',
+  project_code_in_use: 'Another project has this code.',
+  project_not_empty:
+    'This project has files, quotes, site visits or observations, so it cannot be deleted.',
+  tax_id_in_use: 'Another client has this tax ID.',
+  client_in_use: 'This client has projects or quotes, so it cannot be deleted.',
   conflict: 'This was changed elsewhere. Reload it and try again.',
   stale_version: 'This was changed elsewhere while you were editing it.',
   upload_incomplete: 'The file did not arrive in full. Try again.',

@@ -20,6 +20,12 @@ export const errors: typeof english = {
     'Il file da sostituire è stato eliminato o spostato in un’altra pratica.',
   number_in_use: 'Un altro preventivo dello stesso anno ha questo numero.',
   name_in_use: 'Questo nome è già usato nella cartella.',
+  project_code_in_use: 'Un’altra pratica ha già questo codice.',
+  project_not_empty:
+    'La pratica contiene file, preventivi, sopralluoghi o osservazioni, quindi non si può eliminare.',
+  tax_id_in_use: 'Un altro cliente ha già questo codice fiscale.',
+  client_in_use:
+    'Il cliente ha pratiche o preventivi, quindi non si può eliminare.',
   conflict: 'L’elemento è stato modificato altrove. Ricaricalo e riprova.',
   stale_version: 'L’elemento è cambiato mentre lo stavi modificando.',
   upload_incomplete: 'Il file non è arrivato per intero. Riprova.',
