@@ -1,6 +1,6 @@
 import { version } from '../../package.json';
 import type { AccountServices } from '../../src/shared/device/account';
-import { passkeyAuthenticator } from './passkeyAuthenticator';
+import { passkeyAuthenticator } from '../../office/features/account/passkeyAuthenticator';
 
 export function createPreviewAccountServices(): AccountServices {
   return {

@@ -36,7 +36,7 @@ export class Office {
     await this.open(path);
   }
 
-  /** Submits the sign-in form, in English. */
+  /** Submits the sign-in form, whose labels are the same in both languages. */
   async submitSignIn({ email, password }: Pick<Account, 'email' | 'password'>) {
     await this.page.getByLabel('E-mail').fill(email);
     await this.page.getByLabel('Password', { exact: true }).fill(password);

@@ -1,16 +1,10 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { LANGUAGES, type Language } from '../../../i18n';
+import { LANGUAGE_NAMES, LANGUAGES, type Language } from '../../../i18n';
 import { spacing } from '../../../shared/theme';
 import { Card, Icon, ListRow, Sheet, Text } from '../../../shared/ui';
 import { usePreferences } from '../hooks/usePreferences';
-
-// Each name is in its own language, so that it is readable whichever one is active.
-const LANGUAGE_NAMES: Record<Language, string> = {
-  it: 'Italiano',
-  en: 'English',
-};
 
 export function LanguageRow(): ReactElement {
   const { t, i18n } = useTranslation();

@@ -3,7 +3,7 @@ import {
   type PasskeyAuthenticator,
   type PasskeyCredential,
   type PasskeyErrorCode,
-} from '../../src/shared/device/account';
+} from '../../../src/shared/device/account';
 
 // A browser reports a missing passkey as NotAllowedError too.
 const CODE_BY_EXCEPTION_NAME: Record<string, PasskeyErrorCode> = {
@@ -24,7 +24,8 @@ function convertResult(
 
 /** The browser's WebAuthn. */
 export const passkeyAuthenticator: PasskeyAuthenticator = {
-  isSupported: () => 'PublicKeyCredential' in window,
+  isSupported: () =>
+    'parseRequestOptionsFromJSON' in (window.PublicKeyCredential ?? {}),
   createCredential: (options: object) =>
     convertResult(
       navigator.credentials.create({
