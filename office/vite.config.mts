@@ -1,9 +1,28 @@
+import { readFileSync } from 'node:fs';
+import { createRequire } from 'node:module';
 import react from '@vitejs/plugin-react';
-import { defineConfig } from 'vite';
+import { defineConfig, type Plugin } from 'vite';
+
+/** PDF.js imports its JPEG 2000 decoder, which scanned PDFs need, by a fixed name. */
+function publishPdfDecoder(): Plugin {
+  const require = createRequire(import.meta.url);
+  const { version } = require('pdfjs-dist/package.json');
+  const name = 'openjpeg_nowasm_fallback.js';
+  return {
+    name: 'publish-pdf-decoder',
+    generateBundle() {
+      this.emitFile({
+        type: 'asset',
+        fileName: `assets/pdfjs-${version}/${name}`,
+        source: readFileSync(require.resolve(`pdfjs-dist/wasm/${name}`)),
+      });
+    },
+  };
+}
 
 export default defineConfig({
   base: '/office/',
-  plugins: [react()],
+  plugins: [react(), publishPdfDecoder()],
   clearScreen: false,
   cacheDir: '../build/vite-office',
   // The server replaces this placeholder with the nonce of each response's Content-Security-Policy.

@@ -2,6 +2,7 @@ import { useMutation, type UseMutationResult } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
 import { ApiError, getErrorMessage } from '../../src/shared/api';
 import { useSessionStore } from './session/sessionContext';
+import { startDownload } from './startDownload';
 import { useToast } from './ui/ToastProvider';
 
 // A browser may read the object URL some time after the click.
@@ -34,18 +35,16 @@ async function downloadFile({ url, fileName, body }: Download): Promise<void> {
       await response.json().catch(() => undefined),
     );
   }
-  const link = document.createElement('a');
-  link.href = URL.createObjectURL(
+  const objectUrl = URL.createObjectURL(
     await response.blob().catch(throwNetworkError),
   );
-  link.download = fileName;
-  link.click();
-  setTimeout(() => URL.revokeObjectURL(link.href), OBJECT_URL_LIFETIME_MS);
+  startDownload(objectUrl, fileName);
+  setTimeout(() => URL.revokeObjectURL(objectUrl), OBJECT_URL_LIFETIME_MS);
 }
 
 /**
  * Saves a generated document, and reports a failure in a toast. The document passes through memory, so a response
- * of unbounded size needs a plain `<a download>` instead, which also carries the session cookie.
+ * of unbounded size needs `startDownload` instead.
  */
 export function useDownload(): UseMutationResult<void, Error, Download> {
   const { t } = useTranslation();
