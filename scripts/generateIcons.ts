@@ -100,6 +100,7 @@ const OFFICE_SYMBOLS = {
   copy: 'content-copy-outline-rounded',
   download: 'download-outline-rounded',
   drag: 'drag-indicator',
+  fitScreen: 'fit-screen-outline-rounded',
   link: 'link-outline-rounded',
   observationFilled: 'flag-rounded',
   openInNew: 'open-in-new-outline-rounded',

@@ -1,3 +1,11 @@
 import type { RouteObject } from 'react-router';
 
-export const observationRoutes: RouteObject[] = [];
+export const observationRoutes: RouteObject[] = [
+  {
+    path: 'observations',
+    lazy: {
+      Component: async () =>
+        (await import('./ObservationsPage')).ObservationsPage,
+    },
+  },
+];

@@ -1,6 +1,6 @@
 import { Paper, Table, VisuallyHidden } from '@mantine/core';
 import type { MouseEvent, ReactElement, ReactNode } from 'react';
-import { Link, type To } from 'react-router';
+import { Link, parsePath, type To } from 'react-router';
 import styles from './DataTable.module.css';
 
 export interface Column<Row> {
@@ -52,6 +52,22 @@ function clickRowLink({
   }
 }
 
+/** A link that changes only the query opens a record over the list, which keeps its scroll position. */
+function RowLink({
+  to,
+  children,
+}: {
+  to: To;
+  children: ReactNode;
+}): ReactElement {
+  const { pathname } = typeof to === 'string' ? parsePath(to) : to;
+  return (
+    <Link to={to} preventScrollReset={!pathname}>
+      {children}
+    </Link>
+  );
+}
+
 export function DataTable<Row extends { id: string }>({
   label,
   columns,
@@ -90,7 +106,9 @@ export function DataTable<Row extends { id: string }>({
               {columns.map(column => (
                 <td key={column.header} {...getCellProps(column)}>
                   {column.isPrimary && getRowLink ? (
-                    <Link to={getRowLink(row)}>{column.renderCell(row)}</Link>
+                    <RowLink to={getRowLink(row)}>
+                      {column.renderCell(row)}
+                    </RowLink>
                   ) : (
                     column.renderCell(row)
                   )}

@@ -27,6 +27,7 @@ interface ObservationFilter {
 export function useObservationList(
   filter: ObservationFilter & {
     status?: Schemas['ObservationStatus'][];
+    sort?: 'dueDate';
     limit?: number;
   },
   options?: { enabled: boolean },
@@ -64,8 +65,9 @@ export function useObservation(
   });
 }
 
+/** An undefined `projectId` selects the parties with an open observation in any project. */
 export function useResponsibleParties(
-  projectId: string,
+  projectId: string | undefined,
 ): UseQueryResult<Schemas['ResponsiblePartySummary'][]> {
   const query = { projectId };
   return useApiQuery({

@@ -113,6 +113,7 @@ export function useDeletePlan(): DeleteMutation {
 export function usePlanFileList(filter: {
   projectId: string;
   kind: Schemas['FileKind'];
+  search?: string;
 }): PagedQuery<Schemas['FilePage']> {
   return usePagedQuery({
     queryKey: ['plans', 'files', filter],

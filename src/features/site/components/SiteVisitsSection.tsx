@@ -5,6 +5,7 @@ import type { NextPageState, Schemas } from '../../../shared/api';
 import { joinDetails } from '../../../shared/format';
 import { Button, Card, IconTile, ListRow, Section } from '../../../shared/ui';
 import { useShortDateFormat } from '../../observations/hooks/useShortDateFormat';
+import { formatVisitCounts } from '../visitTexts';
 
 interface Props {
   visits: Schemas['SiteVisit'][];
@@ -16,13 +17,6 @@ export function SiteVisitsSection({ visits, nextPage }: Props): ReactElement {
   const navigation = useNavigation();
   const formatShortDate = useShortDateFormat();
 
-  function formatCounts(visit: Schemas['SiteVisit']): string {
-    return (['newCount', 'resolvedCount'] as const)
-      .filter(name => visit[name] > 0)
-      .map(name => t(`site.visits.${name}`, { count: visit[name] }))
-      .join(', ');
-  }
-
   return (
     <Section title={t('site.visits.title')}>
       <Card>
@@ -33,7 +27,7 @@ export function SiteVisitsSection({ visits, nextPage }: Props): ReactElement {
             subtitle={joinDetails(
               formatShortDate(visit.startedAt),
               visit.authorName,
-              formatCounts(visit),
+              formatVisitCounts(t, visit),
             )}
             leading={<IconTile icon="siteVisit" />}
             onPress={() =>

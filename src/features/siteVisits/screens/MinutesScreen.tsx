@@ -6,28 +6,16 @@ import type { StackScreenProps } from '../../../shared/navigation/routes';
 import { InlineMessage, QueryContent, Screen, Text } from '../../../shared/ui';
 import { GeneratedPdfPreview } from '../../files/components/GeneratedPdfPreview';
 import { PdfPlaceholder } from '../../files/components/PdfPlaceholder';
+import { describeMissingItems } from '../../site/visitTexts';
 import { useSiteVisit } from '../api/siteVisit';
 
 function Minutes({ visit }: { visit: Schemas['SiteVisit'] }): ReactElement {
   const { t } = useTranslation();
   const api = useApi();
   const { formatPattern } = useFormatters();
-  const {
-    id,
-    projectId,
-    number,
-    startedAt,
-    missingPlanCount,
-    reportFileId,
-    reportPageCount,
-  } = visit;
-  const missingPhotoCount = visit.missingPhotoCount + visit.omittedPhotoCount;
-  const warning = joinDetails(
-    missingPhotoCount > 0 &&
-      t('siteVisits.minutes.missingPhotos', { count: missingPhotoCount }),
-    missingPlanCount > 0 &&
-      t('siteVisits.minutes.missingPlans', { count: missingPlanCount }),
-  );
+  const { id, projectId, number, startedAt, reportFileId, reportPageCount } =
+    visit;
+  const warning = describeMissingItems(t, visit);
   return (
     <GeneratedPdfPreview
       url={api.getUrl('/site-visits/{id}/report', id)}

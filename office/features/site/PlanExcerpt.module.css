@@ -1,0 +1,22 @@
+.excerpt {
+  position: relative;
+  height: 150px;
+  overflow: hidden;
+  border: 1px solid var(--color-border);
+  border-radius: var(--mantine-radius-lg);
+  background: white;
+}
+
+.excerpt > * {
+  position: absolute;
+  top: 62%;
+  left: 50%;
+}
+
+.excerpt > img {
+  width: 700px;
+}
+
+.excerpt > svg {
+  translate: -50% -100%;
+}

@@ -1,0 +1,93 @@
+import { ActionIcon, Menu } from '@mantine/core';
+import { useState, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Link } from 'react-router';
+import { useDeletePlan } from '../../../src/features/plans/api/plans';
+import { getErrorMessage, type Schemas } from '../../../src/shared/api';
+import { useConfirm } from '../../shared/ui/ConfirmProvider';
+import { Icon } from '../../shared/ui/Icon';
+import { useToast } from '../../shared/ui/ToastProvider';
+import { ChoosePlanFile } from './ChoosePlanFile';
+import { RenamePlanDialog } from './RenamePlanDialog';
+
+export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
+  const { t } = useTranslation();
+  const confirm = useConfirm();
+  const showToast = useToast();
+  const deletion = useDeletePlan();
+  const [dialog, setDialog] = useState<'rename' | 'file'>();
+  const closeDialog = (): void => setDialog(undefined);
+
+  async function deletePlan(): Promise<void> {
+    const isConfirmed = await confirm({
+      title: t('plans.deletion.question', { name: plan.name }),
+      message: t('plans.deletion.message'),
+      confirmLabel: t('plans.deletion.action'),
+      isDestructive: true,
+    });
+    if (isConfirmed) {
+      await deletion
+        .mutateAsync(plan.id)
+        .catch(error =>
+          showToast({ message: getErrorMessage(t, error), isError: true }),
+        );
+    }
+  }
+
+  return (
+    <>
+      <Menu>
+        <Menu.Target>
+          <ActionIcon
+            aria-label={t('office.site.planActions', { name: plan.name })}
+            variant="default"
+            size="input-sm"
+            loading={deletion.isPending}
+          >
+            <Icon name="more" />
+          </ActionIcon>
+        </Menu.Target>
+        <Menu.Dropdown>
+          <Menu.Item
+            leftSection={<Icon name="edit" />}
+            onClick={() => setDialog('rename')}
+          >
+            {t('office.site.renamePlan')}
+          </Menu.Item>
+          <Menu.Item
+            leftSection={<Icon name="plan" />}
+            onClick={() => setDialog('file')}
+          >
+            {t('plans.changeFile')}
+          </Menu.Item>
+          {!plan.isMissing && (
+            <Menu.Item
+              component={Link}
+              to={`/projects/${plan.projectId}/files?file=${plan.fileId}`}
+              leftSection={<Icon name="file" />}
+            >
+              {t('plans.openFile')}
+            </Menu.Item>
+          )}
+          <Menu.Item
+            color="danger"
+            leftSection={<Icon name="delete" />}
+            onClick={deletePlan}
+          >
+            {t('plans.deletion.action')}
+          </Menu.Item>
+        </Menu.Dropdown>
+      </Menu>
+      {dialog === 'rename' && (
+        <RenamePlanDialog plan={plan} onClose={closeDialog} />
+      )}
+      {dialog === 'file' && (
+        <ChoosePlanFile
+          projectId={plan.projectId}
+          plan={plan}
+          onClose={closeDialog}
+        />
+      )}
+    </>
+  );
+}
