@@ -25,6 +25,18 @@ const workspaceRoutes: RouteObject[] = [
   { path: '*', Component: NotFoundPage },
 ];
 
+/** The router ignores a rejection of `lazy.Component`, and renders a blank page. */
+function addLoadFailurePage(route: RouteObject): RouteObject {
+  const loadComponent = typeof route.lazy === 'object' && route.lazy.Component;
+  return {
+    ...route,
+    ...(loadComponent && {
+      lazy: { Component: () => loadComponent().catch(() => CrashPage) },
+    }),
+    ...(route.children && { children: route.children.map(addLoadFailurePage) }),
+  } as RouteObject;
+}
+
 export const routes: RouteObject[] = [
   {
     Component: SessionScope,
@@ -37,6 +49,6 @@ export const routes: RouteObject[] = [
         // A page's crash leaves the sidebar usable.
         children: [{ ErrorBoundary: CrashPage, children: workspaceRoutes }],
       },
-    ],
+    ].map(addLoadFailurePage),
   },
 ];

@@ -91,6 +91,9 @@ export function createCssVariables({
 }: Theme): ReturnType<CSSVariablesResolver> {
   const variables: Record<string, string> = {
     '--mantine-color-error': colors.danger,
+    '--mantine-color-gray-light': colors.surfaceAlt,
+    '--mantine-color-gray-light-hover': colors.surfaceAlt,
+    '--mantine-color-gray-light-color': colors.textMuted,
     '--mantine-color-bright': colors.text,
     '--mantine-color-default-color': colors.text,
   };
