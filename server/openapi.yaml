@@ -2345,6 +2345,9 @@ components:
         passkeyEnabled: {type: boolean}
         reminderEmailsEnabled: {type: boolean}
         studio: {$ref: '#/components/schemas/Studio'}
+        accessDigest:
+          type: string
+          description: Only from `/me`. It changes with the user's role and with a member's projects, so a client can tell when to empty its caches.
     UserUpdate:
       type: object
       description: Absent fields keep their values.
@@ -3758,10 +3761,14 @@ components:
         op: {$ref: '#/components/schemas/LiveOperation'}
     LiveHeartbeat:
       type: object
-      description: Sent every 25 seconds.
+      description: Sent after the handshake, and then every 25 seconds.
       required: [heartbeat]
       properties:
         heartbeat: {type: boolean, description: Always true.}
+        unchangedForMs:
+          type: integer
+          format: int64
+          description: Only after the handshake. No record changed in this many milliseconds, up to 10,000, before the message.
     LiveMessage:
       oneOf:
         - {$ref: '#/components/schemas/LiveEvent'}

@@ -1,44 +1,15 @@
-import { useEffect, useEffectEvent, useState, type ReactElement } from 'react';
+import {
+  useEffect,
+  useEffectEvent,
+  useMemo,
+  useState,
+  type ReactElement,
+} from 'react';
 import { View } from 'react-native';
 import type { ImageViewProps } from '../../src/shared/device/media';
-import { readBlob } from './fileSystem';
+import { getObjectUrl, loadImage } from './imageCache';
 
-const objectUrlByUri = new Map<string, string>();
-
-/** Keeps local files, whose views stay mounted and would not load them again. */
-export function clearImageCache(): void {
-  for (const [uri, objectUrl] of objectUrlByUri) {
-    if (!uri.startsWith('file:')) {
-      URL.revokeObjectURL(objectUrl);
-      objectUrlByUri.delete(uri);
-    }
-  }
-}
-
-async function fetchImage(
-  uri: string,
-  headers: ImageViewProps['headers'],
-  signal: AbortSignal,
-): Promise<Blob> {
-  const response = await fetch(uri, { headers, signal });
-  if (!response.ok) {
-    throw new Error(`Image ${uri} returned status ${response.status}`);
-  }
-  return response.blob();
-}
-
-async function loadImage(
-  uri: string,
-  headers: ImageViewProps['headers'],
-  signal: AbortSignal,
-): Promise<void> {
-  const blob = uri.startsWith('file:')
-    ? await readBlob(uri)
-    : await fetchImage(uri, headers, signal);
-  objectUrlByUri.set(uri, URL.createObjectURL(blob));
-}
-
-/** An <img> cannot send headers, so this view fetches the image and shows it from memory. */
+/** An <img> cannot send headers, so this view fetches the image itself. */
 export function FakeImageView({
   uri,
   headers,
@@ -47,22 +18,27 @@ export function FakeImageView({
   onLoad,
   onError,
 }: ImageViewProps): ReactElement {
-  const [, setLoadedUri] = useState<string>();
+  const cachedObjectUrl = useMemo(() => getObjectUrl(uri), [uri]);
+  const [loadedImage, setLoadedImage] = useState<{
+    uri: string;
+    objectUrl: string;
+  }>();
   const startLoading = useEffectEvent((signal: AbortSignal) =>
     loadImage(uri, headers, signal).then(
-      () => setLoadedUri(uri),
+      objectUrl => signal.aborted || setLoadedImage({ uri, objectUrl }),
       () => signal.aborted || onError?.(),
     ),
   );
   useEffect(() => {
     const controller = new AbortController();
-    if (!objectUrlByUri.has(uri)) {
+    if (!cachedObjectUrl) {
       void startLoading(controller.signal);
     }
     return () => controller.abort();
-  }, [uri]);
+  }, [cachedObjectUrl, uri]);
 
-  const objectUrl = objectUrlByUri.get(uri);
+  const objectUrl =
+    loadedImage?.uri === uri ? loadedImage.objectUrl : cachedObjectUrl;
   const imageStyle = {
     position: 'absolute',
     width: '100%',
@@ -75,6 +51,7 @@ export function FakeImageView({
         <img
           alt=""
           src={objectUrl}
+          data-uri={uri}
           draggable={false}
           style={imageStyle}
           onLoad={({ currentTarget }) =>

@@ -34,7 +34,7 @@ function getDescendantRange(directoryUri: string): IDBKeyRange {
   return IDBKeyRange.bound(`${directoryUri}/`, `${directoryUri}/\uffff`);
 }
 
-async function findBlob(uri: string): Promise<Blob | undefined> {
+export async function findBlob(uri: string): Promise<Blob | undefined> {
   return waitForRequest((await openStore()).get(uri));
 }
 

@@ -1,13 +1,14 @@
 import type { MediaServices } from '../../src/shared/device/media';
-import { clearImageCache, FakeImageView } from './FakeImageView';
+import { FakeImageView } from './FakeImageView';
 import { fileSystem } from './fileSystem';
 import { fileTransfer } from './fileTransfer';
+import { clearImageCache } from './imageCache';
 import { imageResizer } from './imageResizer';
 
 export function createPreviewMediaServices(): MediaServices {
   return {
     ImageView: FakeImageView,
-    clearImageCache: async () => clearImageCache(),
+    clearImageCache,
     fileSystem,
     fileTransfer,
     imageResizer,

@@ -14,6 +14,7 @@ import { createQueryClient } from '../shared/api';
 import { useDevice } from '../shared/device';
 import { ConfirmProvider, ToastProvider } from '../shared/ui';
 import { clearUserData } from './clearUserData';
+import { ImageCacheSync } from './ImageCacheSync';
 import { LiveSync } from './LiveSync';
 import { WorkspaceNavigator } from './navigation/WorkspaceNavigator';
 
@@ -46,6 +47,7 @@ export function SessionScope(): ReactElement {
             <ConfirmProvider>
               <UploadQueueProvider>
                 <LiveSync token={session.token} />
+                <ImageCacheSync />
                 <PreferencesSync />
                 <RecentProjectsSync />
                 <SiteCopySync />

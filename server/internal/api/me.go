@@ -50,7 +50,13 @@ func (s *Server) respondWithUser(c echo.Context, user model.User) error {
 	if err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, convertUser(user, studio))
+	accessDigest, err := s.Store.GetAccessDigest(getContext(c), user)
+	if err != nil {
+		return err
+	}
+	response := convertUser(user, studio)
+	response.AccessDigest = &accessDigest
+	return c.JSON(http.StatusOK, response)
 }
 
 func convertUser(user model.User, studio model.Studio) openapi.User {

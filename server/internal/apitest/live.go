@@ -81,6 +81,19 @@ func (s *LiveSocket) ReadCloseCode() int {
 	}
 }
 
+// ReadUnchangedDuration discards events up to the first heartbeat, and returns its unchangedForMs.
+func (s *LiveSocket) ReadUnchangedDuration() time.Duration {
+	t := s.client.server.t
+	t.Helper()
+	require.NoError(t, s.connection.SetReadDeadline(time.Now().Add(liveReadTimeout)))
+	var message openapi.LiveHeartbeat
+	for !message.Heartbeat {
+		require.NoError(t, s.connection.ReadJSON(&message))
+	}
+	require.NotNil(t, message.UnchangedForMs)
+	return time.Duration(*message.UnchangedForMs) * time.Millisecond
+}
+
 // readEvent skips heartbeats.
 func (s *LiveSocket) readEvent() (openapi.LiveEvent, error) {
 	if err := s.connection.SetReadDeadline(time.Now().Add(liveReadTimeout)); err != nil {

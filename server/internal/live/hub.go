@@ -4,6 +4,7 @@ package live
 import (
 	"context"
 	"log/slog"
+	"slices"
 	"sync"
 	"time"
 
@@ -32,6 +33,8 @@ type Hub struct {
 	subscriptions map[*Subscription]bool
 	// listenerStarted is closed while the listener is connected, and replaced when it stops.
 	listenerStarted chan struct{}
+	// lastChangeTime is when the listener last received a change, or connected. Only Run's goroutine uses it.
+	lastChangeTime time.Time
 }
 
 // NewHub returns a Hub without connections.
@@ -73,11 +76,16 @@ func (h *Hub) Subscribe(ctx context.Context, sessionID uuid.UUID) (*Subscription
 	if listenerStarted != h.listenerStarted {
 		return nil, errNotListening
 	}
+	ctx, cancel := context.WithTimeout(ctx, accessQueryTimeout)
+	defer cancel()
 	access, err := h.loadAccess(ctx, sessionID)
 	if err != nil {
 		return nil, err
 	}
 	subscription := newSubscription(sessionID, access)
+	if err := h.store.SendBarrier(ctx, subscription.barrierID); err != nil {
+		return nil, err
+	}
 	h.subscriptions[subscription] = true
 	return subscription, nil
 }
@@ -95,6 +103,7 @@ func (h *Hub) listenAndDispatch(ctx context.Context) error {
 		return err
 	}
 	defer listener.Close()
+	h.lastChangeTime = time.Now()
 	// Only this goroutine replaces the channel, so it can read the field without the mutex.
 	close(h.listenerStarted)
 	defer h.endAllSubscriptions()
@@ -131,6 +140,9 @@ func (h *Hub) dispatchChanges(ctx context.Context, changes []model.Change) (err 
 	ctx, cancel := context.WithTimeout(ctx, accessQueryTimeout)
 	defer cancel()
 
+	if slices.ContainsFunc(changes, isRecordChange) {
+		h.lastChangeTime = time.Now()
+	}
 	var viewers model.Viewers
 	if projectIDs, clientIDs := listStaleScopes(changes); len(projectIDs)+len(clientIDs) > 0 && len(h.subscriptions) > 0 {
 		if viewers, err = h.store.ListViewers(ctx, projectIDs, clientIDs); err != nil {
@@ -154,13 +166,17 @@ func (h *Hub) dispatchChanges(ctx context.Context, changes []model.Change) (err 
 		if !subscription.enqueueChanges(changes, viewers) {
 			h.endSubscription(subscription, closeCodeRefetch)
 		}
+		subscription.checkBarrier(changes, h.lastChangeTime)
 	}
 	return nil
 }
 
+// isRecordChange reports whether change can alter a response of the API.
+func isRecordChange(change model.Change) bool {
+	return change.BarrierID == uuid.Nil && change.Entity != model.EntitySession
+}
+
 func (h *Hub) loadAccess(ctx context.Context, sessionID uuid.UUID) (userAccess, error) {
-	ctx, cancel := context.WithTimeout(ctx, accessQueryTimeout)
-	defer cancel()
 	user, err := h.getActiveUser(ctx, sessionID)
 	if err != nil {
 		return userAccess{}, err

@@ -19,6 +19,8 @@ const (
 	writeTimeout      = 10 * time.Second
 	// closeTimeout is how long the server waits for the client's reply to a close frame.
 	closeTimeout = 2 * time.Second
+	// maxUnchangedDuration covers a slow handshake. A longer one would tell a member when others last worked.
+	maxUnchangedDuration = 10 * time.Second
 	// maxClientMessageSize is small because clients have nothing to send.
 	maxClientMessageSize = 512
 )
@@ -41,6 +43,9 @@ func (s *Subscription) WriteEvents(connection *websocket.Conn) error {
 		select {
 		case event := <-events:
 			err = writeMessage(connection, event)
+		case lastChangeTime := <-s.lastChangeTimes:
+			unchangedFor := min(time.Since(lastChangeTime), maxUnchangedDuration)
+			err = writeMessage(connection, openapi.LiveHeartbeat{Heartbeat: true, UnchangedForMs: new(unchangedFor.Milliseconds())})
 		case <-heartbeatTicker.C:
 			err = writeHeartbeat(connection)
 		case closeCode := <-s.closeCodes:

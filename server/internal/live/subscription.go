@@ -2,6 +2,7 @@ package live
 
 import (
 	"slices"
+	"time"
 
 	"github.com/google/uuid"
 
@@ -20,14 +21,28 @@ type Subscription struct {
 	events chan openapi.LiveEvent
 	// closeCodes receives one WebSocket close code when the hub ends the subscription.
 	closeCodes chan int
+	// barrierID identifies the notification that follows every change from before the subscription.
+	barrierID uuid.UUID
+	// lastChangeTimes receives one value, when the hub has reached the barrier.
+	lastChangeTimes chan time.Time
 }
 
 func newSubscription(sessionID uuid.UUID, access userAccess) *Subscription {
 	return &Subscription{
-		sessionID:  sessionID,
-		access:     access,
-		events:     make(chan openapi.LiveEvent, maxQueuedEvents),
-		closeCodes: make(chan int, 1),
+		sessionID:       sessionID,
+		access:          access,
+		events:          make(chan openapi.LiveEvent, maxQueuedEvents),
+		closeCodes:      make(chan int, 1),
+		barrierID:       uuid.New(),
+		lastChangeTimes: make(chan time.Time, 1),
+	}
+}
+
+// checkBarrier passes lastChangeTime to the socket if changes contains the subscription's barrier.
+// Until then, the listener may still have to receive a change that no event will report.
+func (s *Subscription) checkBarrier(changes []model.Change, lastChangeTime time.Time) {
+	if slices.ContainsFunc(changes, func(change model.Change) bool { return change.BarrierID == s.barrierID }) {
+		s.lastChangeTimes <- lastChangeTime
 	}
 }
 

@@ -44,4 +44,6 @@ type Change struct {
 	NewScope Scope       `json:"newScope"`
 	// IsTruncation means that unknown rows were removed. The other fields are then zero.
 	IsTruncation bool `json:"isTruncation"`
+	// BarrierID is set by Store.SendBarrier, which changes no row. The other fields are then zero.
+	BarrierID uuid.UUID `json:"barrierId"`
 }

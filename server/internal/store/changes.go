@@ -6,6 +6,7 @@ import (
 	"fmt"
 	"time"
 
+	"github.com/google/uuid"
 	"github.com/jackc/pgx/v5"
 	"github.com/jackc/pgx/v5/pgconn"
 
@@ -40,6 +41,14 @@ func (s *Store) ListenForChanges(ctx context.Context) (*ChangeListener, error) {
 		return nil, fmt.Errorf("listen for changes: %w", err)
 	}
 	return listener, nil
+}
+
+// SendBarrier makes every listener receive a Change with barrierID, after all changes that have committed so far.
+func (s *Store) SendBarrier(ctx context.Context, barrierID uuid.UUID) error {
+	if err := s.db.WithContext(ctx).Exec("SELECT pg_notify('changes', json_build_object('barrierId', ?::uuid)::text)", barrierID).Error; err != nil {
+		return fmt.Errorf("send barrier %s: %w", barrierID, err)
+	}
+	return nil
 }
 
 // Close closes the listener's connection.

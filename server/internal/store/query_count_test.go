@@ -152,8 +152,8 @@ func TestQueryCountDoesNotDependOnRowCount(t *testing.T) {
 		require.NoError(t, fixture.store.ObserveQueries(func() { queryCount.Add(1) }))
 		expected := maps.Clone(queryCountByRequest)
 		if role == model.RoleMember {
-			// These lists first read the member's projects.
-			for _, request := range []string{"/files", "/files?sort=name", "/files?search=rilievo", "/observations?search=rilievo", "/activity"} {
+			// These requests also read the member's projects.
+			for _, request := range []string{"/me", "/files", "/files?sort=name", "/files?search=rilievo", "/observations?search=rilievo", "/activity"} {
 				expected[request]++
 			}
 		} else {

@@ -2,6 +2,7 @@ package store
 
 import (
 	"context"
+	"crypto/sha256"
 	"fmt"
 
 	"github.com/google/uuid"
@@ -30,6 +31,17 @@ func (s *Store) ListVisibleScopes(ctx context.Context, viewer model.User) (map[m
 		scopes[model.Scope{Entity: model.EntityClient, ID: id}] = true
 	}
 	return scopes, nil
+}
+
+// GetAccessDigest returns a value that differs between users, and changes with viewer's role and with a member's projects.
+func (s *Store) GetAccessDigest(ctx context.Context, viewer model.User) (string, error) {
+	var projectIDs []uuid.UUID
+	if isActiveMember(viewer) {
+		if err := s.db.WithContext(ctx).Raw("? ORDER BY 1", selectAssignedProjectIDs(viewer.ID)).Scan(&projectIDs).Error; err != nil {
+			return "", fmt.Errorf("list projects of user %s: %w", viewer.ID, err)
+		}
+	}
+	return fmt.Sprintf("%.16x", sha256.Sum256(fmt.Append(nil, viewer.ID, viewer.Role, projectIDs))), nil
 }
 
 // ListViewers returns who may see each of the projects, each of the clients, and the client of each project.

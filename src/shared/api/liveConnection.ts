@@ -13,6 +13,7 @@ export interface LiveConnectionOptions {
   /** Events may have been missed before each call. */
   onOpen(): void;
   onEvent(event: Schemas['LiveEvent']): void;
+  onHeartbeat?(heartbeat: Schemas['LiveHeartbeat']): void;
   onClose(): void;
 }
 
@@ -54,7 +55,9 @@ export function startLiveConnection(
       onMessage(data) {
         restartIdleTimer();
         const message: Schemas['LiveMessage'] = JSON.parse(data);
-        if (!('heartbeat' in message)) {
+        if ('heartbeat' in message) {
+          options.onHeartbeat?.(message);
+        } else {
           options.onEvent(message);
         }
       },

@@ -10,10 +10,23 @@ const BATCH_DELAY_MS = 100;
 // Longer than a second, because a request can start later than its timer and so closer to the next one.
 const MIN_REFETCH_INTERVAL_MS = 1100;
 
+function hasStartedRequests(queryClient: QueryClient): boolean {
+  return queryClient
+    .getQueryCache()
+    .getAll()
+    .some(
+      ({ meta, state }) =>
+        meta && (state.status !== 'pending' || state.fetchStatus !== 'idle'),
+    );
+}
+
 /** Invalidates what the /live socket reports as changed, in batches. Returns the function that stops it. */
 export function startLiveSync(
   queryClient: QueryClient,
-  connectionOptions: Omit<LiveConnectionOptions, 'onOpen' | 'onEvent'>,
+  connectionOptions: Omit<
+    LiveConnectionOptions,
+    'onOpen' | 'onEvent' | 'onHeartbeat'
+  >,
 ): () => void {
   const changedEntities = new Set<Entity>();
   let batchTimer: ReturnType<typeof setTimeout> | undefined;
@@ -44,9 +57,29 @@ export function startLiveSync(
     removeUnusedQueries();
   }, MIN_REFETCH_INTERVAL_MS);
 
+  // No response is older than this. Until it is unset, the first heartbeat decides whether a change was missed.
+  let launchTime = hasStartedRequests(queryClient) ? undefined : Date.now();
+
   const stopConnection = startLiveConnection({
     ...connectionOptions,
-    onOpen: refreshAccess,
+    onOpen() {
+      if (launchTime === undefined) {
+        void refreshAccess();
+      }
+    },
+    onHeartbeat({ unchangedForMs = 0 }) {
+      if (
+        launchTime !== undefined &&
+        Date.now() - launchTime >= unchangedForMs
+      ) {
+        void refreshAccess();
+      }
+      launchTime = undefined;
+    },
+    onClose() {
+      launchTime = undefined;
+      connectionOptions.onClose();
+    },
     onEvent({ entity, op }) {
       if (op === 'delete' && (entity === 'project' || entity === 'client')) {
         void refreshAccess();

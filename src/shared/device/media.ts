@@ -102,7 +102,9 @@ export interface ImageResizer {
 }
 
 export interface MediaServices {
+  /** Caches a remote image by its URI alone, in memory and in a bounded directory that is not backed up. */
   ImageView: ComponentType<ImageViewProps>;
+  /** Empties both caches, or rejects. */
   clearImageCache(): Promise<void>;
   fileSystem: FileSystem;
   fileTransfer: FileTransfer;

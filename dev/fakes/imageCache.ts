@@ -1,0 +1,52 @@
+import type { ImageViewProps } from '../../src/shared/device/media';
+import { fileSystem, findBlob, readBlob, writeBlob } from './fileSystem';
+
+// On a phone, the image library also limits this directory's size.
+const CACHE_DIRECTORY = `${fileSystem.cacheDirectory}/images`;
+
+const objectUrlByUri = new Map<string, string>();
+
+/** Returns the image at `uri` if it is in memory. */
+export function getObjectUrl(uri: string): string | undefined {
+  return objectUrlByUri.get(uri);
+}
+
+/** As on a phone, a mounted view keeps its image. */
+export async function clearImageCache(): Promise<void> {
+  objectUrlByUri.clear();
+  await fileSystem.removePath(CACHE_DIRECTORY);
+}
+
+async function readRemoteImage(
+  uri: string,
+  headers: ImageViewProps['headers'],
+  signal: AbortSignal,
+): Promise<Blob> {
+  const cacheUri = `${CACHE_DIRECTORY}/${encodeURIComponent(uri)}`;
+  const cachedBlob = await findBlob(cacheUri);
+  if (cachedBlob) {
+    return cachedBlob;
+  }
+  // Chromium has separate connections for requests without credentials, as a phone's image library has.
+  const response = await fetch(uri, { headers, signal, credentials: 'omit' });
+  if (!response.ok) {
+    throw new Error(`Image ${uri} returned status ${response.status}`);
+  }
+  const blob = await response.blob();
+  writeBlob(cacheUri, blob).catch(console.warn);
+  return blob;
+}
+
+/** Returns an object URL. */
+export async function loadImage(
+  uri: string,
+  headers: ImageViewProps['headers'],
+  signal: AbortSignal,
+): Promise<string> {
+  const blob = uri.startsWith('file:')
+    ? await readBlob(uri)
+    : await readRemoteImage(uri, headers, signal);
+  const objectUrl = URL.createObjectURL(blob);
+  objectUrlByUri.set(uri, objectUrl);
+  return objectUrl;
+}

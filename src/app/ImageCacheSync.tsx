@@ -1,0 +1,28 @@
+import { useEffect } from 'react';
+import { useAccount } from '../features/auth/api/account';
+import { useDevice, type DeviceServices } from '../shared/device';
+
+const DIGEST_KEY = 'imageCacheAccessDigest.v1';
+
+/** The digest is stored last, so that the next launch repeats a failed or interrupted attempt. */
+async function clearOutdatedImages(
+  { keyValueStore, clearImageCache }: DeviceServices,
+  accessDigest: string,
+): Promise<void> {
+  if ((await keyValueStore.getItem(DIGEST_KEY)) !== accessDigest) {
+    await clearImageCache();
+    await keyValueStore.setItem(DIGEST_KEY, accessDigest);
+  }
+}
+
+/** Empties the image cache when the user's access has changed, also while the app was closed. Its entries name no project. */
+export function ImageCacheSync(): null {
+  const device = useDevice();
+  const accessDigest = useAccount().data?.accessDigest;
+  useEffect(() => {
+    if (accessDigest) {
+      clearOutdatedImages(device, accessDigest).catch(console.warn);
+    }
+  }, [accessDigest, device]);
+  return null;
+}
