@@ -1481,6 +1481,95 @@ paths:
         '403': {$ref: '#/components/responses/Forbidden'}
         '404': {$ref: '#/components/responses/NotFound'}
 
+  /import-previews:
+    post:
+      operationId: previewImport
+      summary: List what importing a spreadsheet would change, and save nothing
+      description: For administrators.
+      parameters:
+        - {$ref: '#/components/parameters/ImportFormatParameter'}
+        - {$ref: '#/components/parameters/ImportSheet'}
+        - {$ref: '#/components/parameters/ImportColumns'}
+      requestBody:
+        description: A CSV file or an .xlsx workbook of at most 20 MiB.
+        content:
+          application/octet-stream:
+            schema: {type: string, format: binary}
+      responses:
+        '200':
+          description: The preview, also of a spreadsheet that has errors.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ImportPreview'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /imports/{id}:
+    put:
+      operationId: commitImport
+      summary: Import a spreadsheet as it was previewed, in one transaction
+      description: >-
+        For administrators. The body and the other parameters are those of the preview. If the effect is no longer the previewed one,
+        nothing is saved and the code is `stale_version`.
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+        - {$ref: '#/components/parameters/ImportFormatParameter'}
+        - {$ref: '#/components/parameters/ImportSheet'}
+        - {$ref: '#/components/parameters/ImportColumns'}
+        - {name: previewDigest, in: query, required: true, schema: {type: string, pattern: '^[0-9a-f]{64}$'}}
+      requestBody:
+        description: A CSV file or an .xlsx workbook of at most 20 MiB.
+        content:
+          application/octet-stream:
+            schema: {type: string, format: binary}
+      responses:
+        '200':
+          description: Imported, now or by an earlier request with this `id` and `previewDigest`.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ImportReceipt'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+    get:
+      operationId: getImport
+      summary: Get the receipt of an import that was committed in the last 30 days
+      description: For administrators.
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ImportReceipt'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+
+  /record-export:
+    get:
+      operationId: exportRecords
+      summary: Export all clients, projects or quotes as a workbook that imports back unchanged
+      description: For administrators.
+      parameters:
+        - {$ref: '#/components/parameters/ImportFormatParameter'}
+      responses:
+        '200':
+          description: An .xlsx workbook in the user's language.
+          content:
+            application/vnd.openxmlformats-officedocument.spreadsheetml.sheet:
+              schema: {type: string, format: binary}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+
   /activity:
     get:
       operationId: listActivity
@@ -2175,6 +2264,17 @@ components:
       in: query
       schema: {type: integer, minimum: 1, maximum: 200}
       description: Defaults to 50.
+    ImportFormatParameter: {name: format, in: query, required: true, schema: {$ref: '#/components/schemas/ImportFormat'}}
+    ImportSheet:
+      name: sheet
+      in: query
+      schema: {type: string, maxLength: 200}
+      description: Defaults to the only visible sheet whose header matches the format.
+    ImportColumns:
+      name: column
+      in: query
+      schema: {type: array, maxItems: 500, items: {type: string, maxLength: 2000}}
+      description: Repeatable. `Header=field` maps a column, and `Header=` skips it. `column 3` names a column by its position.
     Search:
       name: search
       in: query
@@ -2260,6 +2360,86 @@ components:
         application/json:
           schema: {$ref: '#/components/schemas/Error'}
   schemas:
+    ImportFormat:
+      type: string
+      enum: [clients, projects, quotes]
+    ImportField:
+      type: string
+      enum: [
+        name, surname, firstName, taxId, vatNumber, email, pec, phone, mobile, address, streetNumber, postalCode, town, locality, province,
+        code, title, clientName, clientTaxId, clientVatNumber, status, startDate, endDate, lat, lng, coordinates, assigneeEmails,
+        number, projectCode, issuedAt, vatRate, contributionRate, withholdingRate, notes, kind, description, qty, unitPrice, discount,
+        amount, netTotal, total, grossTotal, amountDue, vatTotal, contributionTotal, withholdingTotal, squadraId, clientSquadraId,
+      ]
+    ImportAction:
+      type: string
+      enum: [created, updated, unchanged]
+    ImportPreview:
+      type: object
+      required: [sheets, fields, columns, rows, totalRowNumbers, records, errors]
+      properties:
+        digest: {type: string, x-go-type-skip-optional-pointer: true, description: The `previewDigest` of the commit. It is absent if there are errors.}
+        sheet: {type: string, x-go-type-skip-optional-pointer: true, description: The one of `sheets` that was read.}
+        sheets: {type: array, items: {type: string}, description: Empty for a CSV file.}
+        fields: {type: array, items: {$ref: '#/components/schemas/ImportField'}, description: The fields that a column can be mapped to.}
+        columns: {type: array, items: {$ref: '#/components/schemas/ImportColumn'}}
+        rows: {type: array, items: {$ref: '#/components/schemas/ImportRow'}}
+        totalRowNumbers: {type: array, items: {type: integer}, description: The rows that are skipped because they hold totals.}
+        records: {type: array, items: {$ref: '#/components/schemas/ImportRecord'}, description: Empty if there are errors.}
+        errors: {type: array, items: {$ref: '#/components/schemas/ImportError'}}
+    ImportColumn:
+      type: object
+      required: [header, isSkipped, sampleValue]
+      properties:
+        header: {type: string, description: A column without one is named like `column 3`.}
+        field: {$ref: '#/components/schemas/ImportField'}
+        isSkipped: {type: boolean, description: The request has skipped it. Any other column without a `field` is unknown.}
+        sampleValue: {type: string, description: The first cell that is not empty.}
+    ImportRow:
+      type: object
+      required: [number, cells]
+      properties:
+        number: {type: integer, description: As a spreadsheet program shows it.}
+        cells: {type: array, items: {type: string}}
+    ImportRecord:
+      type: object
+      required: [label, rowNumbers, action, changes]
+      properties:
+        label: {type: string, description: 'The name, code or number.'}
+        rowNumbers: {type: array, items: {type: integer}}
+        action: {$ref: '#/components/schemas/ImportAction'}
+        changes: {type: array, items: {$ref: '#/components/schemas/ImportChange'}, description: Empty unless the record is updated.}
+        grossTotal: {type: string, x-go-type-skip-optional-pointer: true, description: The total of a quote after the import.}
+    ImportChange:
+      type: object
+      description: >-
+        Dates are ISO 8601, numbers have a decimal point, rates are fractions, and an empty text is no value.
+        An assignee who gains a project has only `newValue`, and one who loses it only `oldValue`.
+      required: [field, oldValue, newValue]
+      properties:
+        field: {$ref: '#/components/schemas/ImportField'}
+        lineNumber: {type: integer, x-go-type-skip-optional-pointer: true, description: 'The line of a quote, from 1.'}
+        oldValue: {type: string}
+        newValue: {type: string}
+    ImportError:
+      type: object
+      required: [code, message]
+      properties:
+        code: {type: string}
+        parameters: {type: object, additionalProperties: true, x-go-type-skip-optional-pointer: true, description: The values that the message names.}
+        message: {type: string, description: 'In English, as `squadra import` prints it.'}
+        rowNumber: {type: integer, x-go-type-skip-optional-pointer: true, description: Absent for a fault of the whole file.}
+        column: {type: string, x-go-type-skip-optional-pointer: true, description: 'The header of the cell, or its field if the file lacks the column.'}
+        value: {type: string, x-go-type-skip-optional-pointer: true}
+    ImportReceipt:
+      type: object
+      required: [id, format, createdCount, updatedCount, unchangedCount]
+      properties:
+        id: {type: string, format: uuid}
+        format: {$ref: '#/components/schemas/ImportFormat'}
+        createdCount: {type: integer}
+        updatedCount: {type: integer}
+        unchangedCount: {type: integer}
     ErrorCode:
       type: string
       enum:

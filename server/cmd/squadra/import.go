@@ -37,7 +37,7 @@ func newImportRecordsCommand(environment map[string]string, format importer.Form
 			"Fields (the usual Italian headers also work):\n  %s", format.Name, importer.MaxFileMegabytes, strings.Join(format.ListFields(), ", ")),
 		Args: requireOnePath,
 		PreRunE: func(*cobra.Command, []string) (err error) {
-			options.FieldsByHeader, err = parseColumnFlags(columnFlags)
+			options.FieldsByHeader, err = importer.ParseColumnMappings(columnFlags)
 			return err
 		},
 		RunE: runWithStore(environment, func(command *cobra.Command, arguments []string, dataStore *store.Store) error {
@@ -61,19 +61,6 @@ func newImportRecordsCommand(environment map[string]string, format importer.Form
 	command.Flags().StringVar(&options.Sheet, "sheet", "", "name of the workbook's sheet (default: the only one that matches)")
 	command.Flags().StringArrayVar(&columnFlags, "column", nil, `map a header with "Header=field", or skip it with "Header=" (repeatable)`)
 	return command
-}
-
-// parseColumnFlags splits each value at its last "=", since a header can contain one.
-func parseColumnFlags(values []string) (map[string]string, error) {
-	fieldsByHeader := map[string]string{}
-	for _, value := range values {
-		index := strings.LastIndex(value, "=")
-		if index <= 0 {
-			return nil, fmt.Errorf(`--column %q is neither "Header=field" nor "Header="`, value)
-		}
-		fieldsByHeader[value[:index]] = value[index+1:]
-	}
-	return fieldsByHeader, nil
 }
 
 func printImportResult(command *cobra.Command, format importer.Format, result importer.Result) {

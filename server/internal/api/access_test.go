@@ -202,6 +202,9 @@ func (r routeCase) sendAs(client *apitest.Client) apitest.Response {
 	if content, isUpload := r.body.([]byte); isUpload {
 		return client.PutContent(uuid.MustParse(strings.Split(r.path, "/")[2]), content)
 	}
+	if content, isSpreadsheet := r.body.(spreadsheet); isSpreadsheet {
+		return content.sendAs(client, r.method, r.path)
+	}
 	return client.SendJSON(r.method, r.path, r.body)
 }
 

@@ -2,6 +2,7 @@ package api_test
 
 import (
 	"net/http"
+	"strings"
 	"testing"
 
 	"github.com/google/uuid"
@@ -24,6 +25,8 @@ func createAdminCases(server *apitest.Server) map[string]routeCase {
 	client := "/clients/" + server.InsertClient(secretText).String()
 	projectClientID := server.InsertClient(secretText)
 	project := "/projects/" + server.InsertProject(apitest.Project{ClientID: projectClientID}).String()
+	digest := strings.Repeat("0", 64)
+	receipt := "/imports/" + server.QueryID("INSERT INTO import_receipts VALUES (gen_random_uuid(), $1, 'clients', $2, 1, 0, 0) RETURNING id", colleague.ID, digest).String()
 
 	return map[string]routeCase{
 		"checkClient":        {method: http.MethodPost, path: "/client-checks", body: openapi.ClientCheckRequest{Name: secretText}},
@@ -39,6 +42,11 @@ func createAdminCases(server *apitest.Server) map[string]routeCase {
 		"createQuote":      {method: http.MethodPost, path: "/quotes", body: newQuoteBody(quoteProjectID)},
 		"updateQuote":      {method: http.MethodPut, path: quote, body: quoteUpdate},
 		"deleteQuote":      {method: http.MethodDelete, path: quote},
+
+		"previewImport": {method: http.MethodPost, path: "/import-previews?format=clients", body: spreadsheet("name\nRossi")},
+		"commitImport":  {method: http.MethodPut, path: receipt + "?format=clients&previewDigest=" + digest, body: spreadsheet("name\nRossi")},
+		"getImport":     {method: http.MethodGet, path: receipt},
+		"exportRecords": {method: http.MethodGet, path: "/record-export?format=clients"},
 
 		"listUsers":          {method: http.MethodGet, path: "/users"},
 		"createUser":         {method: http.MethodPost, path: "/users", body: newPerson()},

@@ -9,6 +9,7 @@ import (
 
 	"github.com/labstack/echo/v4"
 
+	"squadra/server/internal/importer"
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/store"
@@ -94,7 +95,8 @@ func classifyError(err error) *model.Error {
 		case http.StatusNotFound, http.StatusMethodNotAllowed:
 			return model.Errorf(model.CodeNotFound, "no route matches the method and path")
 		case http.StatusRequestEntityTooLarge:
-			return model.Errorf(model.CodeTooLarge, "request body exceeds %s, or %s for a site visit", maxJSONBodySize, maxSiteVisitBodySize)
+			return model.Errorf(model.CodeTooLarge, "request body exceeds %s, or %s for a site visit, or %dM for a spreadsheet",
+				maxJSONBodySize, maxSiteVisitBodySize, importer.MaxFileMegabytes)
 		}
 	}
 	return model.Errorf(model.CodeInternal, "internal server error")

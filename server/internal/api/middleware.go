@@ -16,6 +16,7 @@ import (
 	"github.com/labstack/echo/v4"
 	"github.com/labstack/echo/v4/middleware"
 
+	"squadra/server/internal/importer"
 	"squadra/server/internal/logging"
 )
 
@@ -37,6 +38,7 @@ var streamingRoutes = []string{
 	"/files/:id/flattened",
 	"/observation-report",
 	"/observation-workbook",
+	"/record-export",
 	"/site-visits/:id/report",
 	"/plans/:id/image",
 	"/plans/:id/thumbnail",
@@ -45,7 +47,11 @@ var streamingRoutes = []string{
 }
 
 func isStreamingRoute(c echo.Context) bool {
-	return slices.Contains(streamingRoutes, c.Path()) || isSiteVisitCreation(c)
+	return slices.Contains(streamingRoutes, c.Path()) || isSiteVisitCreation(c) || hasSpreadsheetBody(c)
+}
+
+func hasSpreadsheetBody(c echo.Context) bool {
+	return c.Path() == "/import-previews" || (c.Path() == "/imports/:id" && c.Request().Method == http.MethodPut)
 }
 
 func isSiteVisitCreation(c echo.Context) bool {
@@ -134,14 +140,21 @@ func newRequestTimeout() echo.MiddlewareFunc {
 func newBodyLimit() echo.MiddlewareFunc {
 	limitBody := middleware.BodyLimitWithConfig(middleware.BodyLimitConfig{Skipper: isUploadContentRoute, Limit: maxJSONBodySize})
 	limitSiteVisitBody := middleware.BodyLimit(maxSiteVisitBodySize)
+	limitSpreadsheetBody := middleware.BodyLimit(fmt.Sprintf("%dMiB", importer.MaxFileMegabytes))
 	return func(next echo.HandlerFunc) echo.HandlerFunc {
 		return func(c echo.Context) error {
-			if !isSiteVisitCreation(c) {
+			var limitLargeBody echo.MiddlewareFunc
+			switch {
+			case isSiteVisitCreation(c):
+				limitLargeBody = limitSiteVisitBody
+			case hasSpreadsheetBody(c):
+				limitLargeBody = limitSpreadsheetBody
+			default:
 				return limitBody(next)(c)
 			}
-			// On a weak link, a large visit takes longer than the server's read timeout.
+			// On a weak link, a large body takes longer than the server's read timeout.
 			c.Request().Body = newProgressReader(c.Response(), c.Request().Body)
-			return limitSiteVisitBody(next)(c)
+			return limitLargeBody(next)(c)
 		}
 	}
 }

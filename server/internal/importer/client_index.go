@@ -8,6 +8,8 @@ import (
 	"strings"
 	"unicode"
 
+	"github.com/google/uuid"
+
 	"squadra/server/internal/model"
 	"squadra/server/internal/store"
 )
@@ -25,6 +27,8 @@ type clientReference struct {
 	row                    *row
 	columns                clientColumns
 	name, taxID, vatNumber string
+	// id is the Squadra ID of a row in a clients file, or uuid.Nil.
+	id uuid.UUID
 	// isVATNumberShared means that other rows of the file have the same VAT number.
 	isVATNumberShared bool
 }
@@ -66,15 +70,17 @@ func (r clientReference) rejectUnrelatedName(client *model.Client) {
 // clientIndex finds the stored clients.
 type clientIndex struct {
 	clients       []model.Client
+	byID          map[uuid.UUID]*model.Client
 	byTaxID       map[string][]*model.Client
 	byName        map[string][]*model.Client
 	bySimilarName map[string][]*model.Client
 }
 
-func loadClientIndex(ctx context.Context, transaction *store.Store) (clientIndex, error) {
-	clients, err := transaction.ListClientRecords(ctx)
+func loadClientIndex(ctx context.Context, dataStore *store.Store) (clientIndex, error) {
+	clients, err := dataStore.ListClientRecords(ctx)
 	return clientIndex{
 		clients:       clients,
+		byID:          indexByID(clients, func(client model.Client) uuid.UUID { return client.ID }),
 		byTaxID:       indexRecords(clients, getTaxID),
 		byName:        indexRecords(clients, func(client model.Client) string { return normalizeKey(client.Name) }),
 		bySimilarName: indexRecords(clients, func(client model.Client) string { return simplifyName(client.Name) }),

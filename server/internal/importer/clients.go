@@ -44,11 +44,12 @@ var (
 	// Clients is the format of a file with one row per client.
 	Clients = Format{
 		Name: "clients",
-		columns: append([]*column{
+		columns: slices.Concat([]*column{
 			clientName, clientSurname, clientFirstName, clientTaxID, clientVATNumber, clientEmail, clientPEC, clientPhone, clientMobile, clientAddress,
-		}, addressPartColumns...),
+		}, addressPartColumns, []*column{recordID}),
 		keyColumns: []*column{clientName, clientSurname, clientFirstName, clientTaxID},
-		apply:      applyClients,
+		createPlan: planClients,
+		export:     clientsExport,
 	}
 
 	// emailSeparator matches what people write between addresses, including a label such as "PEC:" or "(ufficio)".
@@ -62,14 +63,18 @@ type importedClient struct {
 	stored *model.Client
 }
 
-func applyClients(ctx context.Context, transaction *store.Store, table *table) ([]RecordResult, error) {
-	index, err := loadClientIndex(ctx, transaction)
+func planClients(ctx context.Context, dataStore *store.Store, table *table) (plan, error) {
+	index, err := loadClientIndex(ctx, dataStore)
 	if err != nil {
-		return nil, err
+		return plan{}, err
 	}
 	usedKeys := keyRows{}
 	var importedClients []importedClient
-	for _, reference := range readClientRows(table) {
+	for _, reference := range readClientRows(table, index) {
+		if reference.id != uuid.Nil {
+			importedClients = append(importedClients, mergeExportedClient(reference, index, usedKeys))
+			continue
+		}
 		imported := importedClient{clientReference: reference, stored: index.findClient(reference)}
 		imported.mergeRow()
 		switch {
@@ -101,7 +106,7 @@ func applyClients(ctx context.Context, transaction *store.Store, table *table) (
 	}
 	lastUpdates := slices.DeleteFunc(slices.Clone(changes.updated), func(client model.Client) bool { return !hasEqualIDs(client) })
 	changes.updated = append(slices.DeleteFunc(changes.updated, hasEqualIDs), lastUpdates...)
-	return changes.write(ctx, table, transaction.WriteClientRecords)
+	return changes.createPlan(table, dataStore.WriteClientRecords)
 }
 
 // clearTaxIDsOfSisters leaves a client only its VAT number if that is also its codice fiscale, and another stored client
@@ -116,21 +121,30 @@ func clearTaxIDsOfSisters(importedClients []importedClient, index clientIndex) {
 	for position, imported := range importedClients {
 		taxID := getTaxID(imported.client)
 		owners := index.byTaxID[taxID]
-		if len(owners) > 0 && !slices.Contains(owners, imported.stored) && !freedTaxIDs[taxID] && taxID == getVATNumber(imported.client) {
+		if imported.id == uuid.Nil && len(owners) > 0 && !slices.Contains(owners, imported.stored) && !freedTaxIDs[taxID] && taxID == getVATNumber(imported.client) {
 			importedClients[position].client.TaxID = nil
 		}
 	}
 }
 
 // readClientRows takes the company's name or, without one, the surname and the first name.
-func readClientRows(table *table) []clientReference {
+func readClientRows(table *table, index clientIndex) []clientReference {
 	nameColumns := []*column{clientName, clientSurname, clientFirstName}
 	columns := clientColumns{name: table.header.selectColumn(append(nameColumns, clientTaxID)...), taxID: clientTaxID, vatNumber: clientVATNumber}
 	var references []clientReference
 	nameCounts, vatNumberCounts := map[string]int{}, map[string]int{}
 	for _, row := range table.listRecordRows() {
+		id, _ := readValue(row, recordID, parseID)
+		stored := index.byID[id]
+		if stored != nil {
+			omitRepeatedClientCells(row, *stored)
+		}
 		name := cmp.Or(row.readText(clientName), joinTexts(" ", row.readText(clientSurname), row.readText(clientFirstName)))
+		if stored != nil && !slices.ContainsFunc(nameColumns, row.hasCell) {
+			name = stored.Name
+		}
 		reference := readClientReference(row, name, columns)
+		reference.id = id
 		if name == "" && (table.header.hasColumn(nameColumns...) || reference.taxID == "") {
 			row.reject(columns.name, errEmptyCell)
 			continue
@@ -139,9 +153,9 @@ func readClientRows(table *table) []clientReference {
 		nameCounts[normalizeKey(name)]++
 		vatNumberCounts[normalizeTaxID(reference.vatNumber)]++
 	}
-	for index, reference := range references {
-		references[index].isVATNumberShared = reference.vatNumber != "" && vatNumberCounts[normalizeTaxID(reference.vatNumber)] > 1
-		if !reference.hasID() && reference.row.isValid() && nameCounts[normalizeKey(reference.name)] > 1 {
+	for position, reference := range references {
+		references[position].isVATNumberShared = reference.vatNumber != "" && vatNumberCounts[normalizeTaxID(reference.vatNumber)] > 1
+		if !reference.hasID() && reference.id == uuid.Nil && reference.row.isValid() && nameCounts[normalizeKey(reference.name)] > 1 {
 			reference.row.reject(columns.name, errDuplicateName)
 		}
 	}
@@ -156,6 +170,11 @@ func (i *importedClient) mergeRow() {
 	}
 	i.client.Name = cmp.Or(i.name, i.client.Name)
 	i.mergeIDs()
+	i.mergeDetails()
+}
+
+// mergeDetails applies the contacts and the address.
+func (i *importedClient) mergeDetails() {
 	i.client.Email = mergeContacts(i.row, clientEmail, clientPEC, parseEmails, i.client.Email)
 	i.client.Phone = mergeContacts(i.row, clientPhone, clientMobile, parseDigitString, i.client.Phone)
 	if address := mergeAddress(i.row, clientAddress, dereference(i.client.Address)); address != dereference(i.client.Address) {

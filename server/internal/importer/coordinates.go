@@ -85,6 +85,15 @@ func parsePosition(text string) ([2]float64, error) {
 	return [2]float64{}, errInvalidPosition
 }
 
+// isProbablySwapped reports whether a position lies in Italy once its values are swapped.
+func isProbablySwapped(lat, lng float64) bool {
+	return lng >= 35 && lng <= 47.5 && lat >= 6.5 && lat <= 19
+}
+
+func isHemisphereLetter(character rune) bool {
+	return strings.ContainsRune("NnEe", character)
+}
+
 func formatCoordinate(degrees *float64) string {
 	if degrees == nil {
 		return ""

@@ -64,12 +64,16 @@ var (
 	errNotNumber          = defineError("invalid_number", "is not a number such as 1.234,50 or 1234.50")
 	errAmbiguousNumber    = defineError("ambiguous_number", "is ambiguous: the separator can mark thousands or decimals, and the file's other numbers "+
 		"do not settle it; write the numbers in one notation and with decimals, such as 1.234,00 or 1,2340")
-	errTooManyDecimals   = defineError("too_many_decimals", "has more than {limit} decimal places: round it")
-	errNumberTooLarge    = defineError("number_too_large", "is not below the limit of {limit}")
-	errInvalidRate       = defineError("invalid_rate", "is not a rate below 100%, such as 22%, 22 or 0,22")
-	errUnusualRate       = defineError("unusual_rate", `is not a usual rate, and may be an amount: write a rate with "%", or add "(€)" to the header if the column holds amounts`)
-	errInvalidCoordinate = defineError("invalid_coordinate", "is not a number of degrees between -{limit} and {limit}, such as 44,4949 or 44°29'41\"N")
-	errInvalidPosition   = defineError("invalid_position", "is not a latitude and a longitude, such as 44.4949, 11.3426")
+	errTooManyDecimals    = defineError("too_many_decimals", "has more than {limit} decimal places: round it")
+	errNumberTooLarge     = defineError("number_too_large", "is not below the limit of {limit}")
+	errInvalidRate        = defineError("invalid_rate", "is not a rate below 100%, such as 22%, 22 or 0,22")
+	errUnusualRate        = defineError("unusual_rate", `is not a usual rate, and may be an amount: write a rate with "%", or add "(€)" to the header if the column holds amounts`)
+	errInvalidCoordinate  = defineError("invalid_coordinate", "is not a number of degrees between -{limit} and {limit}, such as 44,4949 or 44°29'41\"N")
+	errAmbiguousRate      = defineError("ambiguous_rate", `can be a rate, or the amount of a rate of {percentage}%: write a rate with "%", or add "(€)" to the header if the column holds amounts`)
+	errInvalidID          = defineError("invalid_squadra_id", "is not an ID that an export wrote: restore it, or empty the cell")
+	errSwappedCoordinates = defineError("swapped_coordinates", "gives a position in Italy only if the latitude and the longitude are swapped: "+
+		"swap them or, for a site abroad, write N after the latitude and E after the longitude")
+	errInvalidPosition = defineError("invalid_position", "is not a latitude and a longitude, such as 44.4949, 11.3426")
 )
 
 // Faults of identity.
@@ -86,6 +90,9 @@ var (
 	errWrongTaxID     = defineError("wrong_tax_id", `is not the tax ID of the client "{namedClient}": correct it, or import the clients first`)
 	errUnknownClient  = defineError("unknown_client", "matches no client: import the clients first")
 	errSimilarClient  = defineError("similar_client", `matches no client exactly: write "{match}" if it means that one, or import the clients first`)
+	errIDInUse        = defineError("squadra_id_in_use", `is the ID of "{match}": empty the cell if this row is another record`)
+	errTaxIDInUse     = defineError("tax_id_in_use", `is the tax ID of "{match}", which has another Squadra ID: correct it or, to update that client, empty the row's Squadra ID`)
+	errOtherClient    = defineError("client_of_other_project", `is not "{match}", the client of the project {projectCode}: correct the client or the project, or skip the column`)
 	errUnknownProject = defineError("unknown_project", "matches no project: import the projects first")
 	errUnknownUsers   = defineError("unknown_users", `names no user with the e-mail {emails}: run "squadra user create" first`)
 	errQuoteMoves     = defineError("quote_of_other_project", "is the number of a quote of {year} in the project {projectCode}: "+

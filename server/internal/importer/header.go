@@ -21,6 +21,8 @@ type header struct {
 	// columnIndexes holds the indexes of the cells that name each column.
 	columnIndexes  map[*column][]int
 	skippedIndexes []int
+	// mappedColumns holds the columns that Options.FieldsByHeader has assigned.
+	mappedColumns []*column
 	// labels holds the parsed header of each column.
 	labels map[*column]headerLabel
 	// faults holds the errors that apply if this row is chosen as the header.
@@ -56,9 +58,13 @@ func (m headerMatcher) matchRow(rowNumber int, cells []string) header {
 	result := header{rowNumber: rowNumber, cells: cells, columnIndexes: map[*column][]int{}, labels: map[*column]headerLabel{}}
 	unknownLabels := map[int]headerLabel{}
 	for index, cell := range cells {
-		target, isOverridden := m.overrides[normalizeKey(result.getName(index))]
+		target, isOverridden := m.overrides[formatColumnPosition(index)]
+		if !isOverridden {
+			target, isOverridden = m.overrides[normalizeKey(cell)]
+		}
 		switch {
 		case target != nil:
+			result.mappedColumns = append(result.mappedColumns, target)
 			result.assignColumn(index, target, "")
 		case isOverridden:
 			result.skippedIndexes = append(result.skippedIndexes, index)
@@ -126,10 +132,12 @@ func (h header) selectColumn(columns ...*column) *column {
 }
 
 func (h header) getName(index int) string {
-	if h.cells[index] == "" {
-		return fmt.Sprintf("column %d", index+1)
-	}
-	return h.cells[index]
+	return cmp.Or(h.cells[index], formatColumnPosition(index))
+}
+
+// formatColumnPosition returns the name by which any column can be mapped, also one with an empty or a repeated header.
+func formatColumnPosition(index int) string {
+	return fmt.Sprintf("column %d", index+1)
 }
 
 // getColumnName returns the header of source as the file spells it, or else the name of its field.
@@ -144,8 +152,12 @@ func (h header) newMissingColumnsError(columns ...*column) Error {
 	return errMissingColumns.withParameters(Parameters{"row": h.rowNumber, "fields": listColumnNames(columns)})
 }
 
-// isBetterThan reports whether h names more columns than other.
+// isBetterThan reports whether h names more columns than other. If neither names any, the one with more values is
+// better, so that the user can map its cells.
 func (h header) isBetterThan(other header) bool {
+	if len(h.columnIndexes) == 0 && len(other.columnIndexes) == 0 {
+		return countValues(h.cells) > countValues(other.cells)
+	}
 	return len(h.columnIndexes) > len(other.columnIndexes)
 }
 
@@ -161,7 +173,8 @@ func (m headerMatcher) listFaults(chosen header) Errors {
 	}
 	unusedOverrides := maps.Clone(m.overrides)
 	for index := range chosen.cells {
-		delete(unusedOverrides, normalizeKey(chosen.getName(index)))
+		delete(unusedOverrides, normalizeKey(chosen.cells[index]))
+		delete(unusedOverrides, formatColumnPosition(index))
 	}
 	for _, name := range slices.Sorted(maps.Keys(unusedOverrides)) {
 		faults = append(faults, errUnknownHeader.withParameters(Parameters{"row": chosen.rowNumber, "header": name}))

@@ -3,8 +3,10 @@ package importer
 
 import (
 	"context"
+	"fmt"
 	"io"
 	"slices"
+	"strings"
 
 	"squadra/server/internal/store"
 )
@@ -16,8 +18,9 @@ type Format struct {
 	columns []*column
 	// keyColumns identify a record. A header needs at least one of them.
 	keyColumns []*column
-	// apply validates the rows of a table and, if none has an error, writes the records that differ.
-	apply func(ctx context.Context, transaction *store.Store, table *table) ([]RecordResult, error)
+	// createPlan validates the rows of a table, and compares them with the stored records.
+	createPlan func(ctx context.Context, dataStore *store.Store, table *table) (plan, error)
+	export     export
 }
 
 // Formats lists the formats in the order in which their records depend on each other.
@@ -37,34 +40,57 @@ type Options struct {
 	FieldsByHeader map[string]string
 }
 
+// ParseColumnMappings returns Options.FieldsByHeader. It splits each value at its last "=", since a header can contain one.
+func ParseColumnMappings(values []string) (map[string]string, error) {
+	fieldsByHeader := map[string]string{}
+	for _, value := range values {
+		index := strings.LastIndex(value, "=")
+		if index <= 0 {
+			return nil, fmt.Errorf(`--column %q is neither "Header=field" nor "Header="`, value)
+		}
+		fieldsByHeader[value[:index]] = value[index+1:]
+	}
+	return fieldsByHeader, nil
+}
+
 // ImportRecords imports a CSV file or an .xlsx workbook in one transaction. If the spreadsheet is at fault, the error is
-// Errors, and the result holds the sheets and columns that were found.
+// Errors, and the result holds the sheets, columns and rows that were found.
 func ImportRecords(ctx context.Context, dataStore *store.Store, format Format, source io.Reader, options Options) (Result, error) {
-	content, err := io.ReadAll(io.LimitReader(source, maxFileBytes+1))
+	table, err := readTable(format, source, options)
 	if err != nil {
-		return Result{}, err
+		return table.createResult(nil), err
 	}
-	table := &table{}
-	err = table.readContent(content, format, options)
-	result := Result{Sheet: table.sheet, Sheets: table.sheets, HeaderRowNumber: table.header.rowNumber, Columns: table.listColumnMappings()}
-	if err != nil {
-		return result, append(table.errors, convertError(err))
-	}
-	var records []RecordResult
+	var changes plan
 	err = dataStore.RunRecordImport(ctx, options.IsDryRun, func(transaction *store.Store) error {
-		records, err = format.apply(ctx, transaction, table)
-		return err
+		if changes, err = format.createPlan(ctx, transaction, table); err != nil {
+			return err
+		}
+		return changes.write(ctx)
 	})
 	if err != nil {
-		return result, err
+		return table.createResult(nil), err
 	}
-	result.Records = records
-	for _, row := range table.rows {
-		if row.isTotal {
-			result.TotalRowNumbers = append(result.TotalRowNumbers, row.number)
-		}
+	return table.createResult(changes.records), nil
+}
+
+// readTable returns what it has found also with an error.
+func readTable(format Format, source io.Reader, options Options) (*table, error) {
+	table := &table{}
+	content, err := io.ReadAll(io.LimitReader(source, maxFileBytes+1))
+	if err != nil {
+		return table, err
 	}
-	return result, nil
+	if err := table.readContent(content, format, options); err != nil {
+		return table, append(table.errors, convertError(err))
+	}
+	return table, nil
+}
+
+// plan is the effect of a valid table on the stored records.
+type plan struct {
+	records []RecordResult
+	// write saves the records that differ, through the store that the plan was created with.
+	write func(ctx context.Context) error
 }
 
 // changeSet collects the records that an import must write. Writing an unchanged one would fire the triggers.
@@ -90,12 +116,10 @@ func (c *changeSet[Record]) addRecord(result RecordResult, record Record, stored
 	c.results = append(c.results, result)
 }
 
-// write calls writeRecords unless table has an error. Updates come first, since one can free a unique value.
-func (c *changeSet[Record]) write(ctx context.Context, table *table, writeRecords func(context.Context, []Record) error) ([]RecordResult, error) {
-	if err := table.getErrors(); err != nil {
-		return nil, err
-	}
-	return c.results, writeRecords(ctx, slices.Concat(c.updated, c.created))
+// createPlan fails if table has an error. Updates are written first, since one can free a unique value.
+func (c *changeSet[Record]) createPlan(table *table, writeRecords func(context.Context, []Record) error) (plan, error) {
+	write := func(ctx context.Context) error { return writeRecords(ctx, slices.Concat(c.updated, c.created)) }
+	return plan{records: c.results, write: write}, table.getErrors()
 }
 
 func dereference[Value any](pointer *Value) Value {

@@ -56,9 +56,10 @@ var (
 		Name: "projects",
 		columns: slices.Concat([]*column{
 			projectCode, projectTitle, projectClientName, projectClientTaxID, projectClientVATNumber, projectStatus, projectAddress,
-		}, addressPartColumns, []*column{projectStartDate, projectEndDate, projectLat, projectLng, projectPosition, projectAssignees}),
+		}, addressPartColumns, []*column{projectStartDate, projectEndDate, projectLat, projectLng, projectPosition, projectAssignees, clientRecordID}),
 		keyColumns: []*column{projectCode},
-		apply:      applyProjects,
+		createPlan: planProjects,
+		export:     projectsExport,
 	}
 
 	projectStatuses = statusNames[model.ProjectStatus]{
@@ -76,12 +77,12 @@ type projectParser struct {
 	userEmails   map[uuid.UUID]string
 }
 
-func loadProjectParser(ctx context.Context, transaction *store.Store) (projectParser, error) {
-	clients, err := loadClientIndex(ctx, transaction)
+func loadProjectParser(ctx context.Context, dataStore *store.Store) (projectParser, error) {
+	clients, err := loadClientIndex(ctx, dataStore)
 	if err != nil {
 		return projectParser{}, err
 	}
-	users, err := transaction.ListUsers(ctx)
+	users, err := dataStore.ListUsers(ctx)
 	parser := projectParser{
 		clients:      clients,
 		clientNames:  map[uuid.UUID]string{},
@@ -97,14 +98,14 @@ func loadProjectParser(ctx context.Context, transaction *store.Store) (projectPa
 	return parser, err
 }
 
-func applyProjects(ctx context.Context, transaction *store.Store, table *table) ([]RecordResult, error) {
-	projects, err := transaction.ListProjectRecords(ctx)
+func planProjects(ctx context.Context, dataStore *store.Store, table *table) (plan, error) {
+	projects, err := dataStore.ListProjectRecords(ctx)
 	if err != nil {
-		return nil, err
+		return plan{}, err
 	}
-	parser, err := loadProjectParser(ctx, transaction)
+	parser, err := loadProjectParser(ctx, dataStore)
 	if err != nil {
-		return nil, err
+		return plan{}, err
 	}
 	projectsByCode := indexProjects(projects)
 	changes := changeSet[model.Project]{compare: parser.compareProjects}
@@ -116,17 +117,19 @@ func applyProjects(ctx context.Context, transaction *store.Store, table *table) 
 		stored := selectMatch(row, projectCode, projectsByCode[normalizeKey(code)])
 		var project model.Project
 		if stored != nil {
+			omitRepeatedProjectCells(row, *stored)
 			project = parser.mergeProject(row, *stored)
 		} else {
 			row.requireColumns(projectCode, projectTitle, projectClientName, projectStatus, table.header.selectColumn(projectAddress, addressTown), projectStartDate)
 			project = parser.mergeProject(row, model.Project{ID: uuid.New(), Code: code})
 			newProjects[row] = project
 		}
-		changes.addRecord(RecordResult{ID: project.ID, Label: project.Code, RowNumbers: []int{row.number}}, project, stored)
+		result := RecordResult{ID: project.ID, Label: project.Code, RowNumbers: []int{row.number}, referencedIDs: []uuid.UUID{project.ClientID}}
+		changes.addRecord(result, project, stored)
 	}
 	unlistedProjects := slices.DeleteFunc(slices.Clone(projects), func(project model.Project) bool { return usedCodes.hasKey(normalizeKey(project.Code)) })
 	rejectProbableDuplicates(newProjects, unlistedProjects, projectCode, listProjectFingerprints, func(project model.Project) string { return project.Code })
-	return changes.write(ctx, table, transaction.WriteProjectRecords)
+	return changes.createPlan(table, dataStore.WriteProjectRecords)
 }
 
 // indexProjects returns projects by their normalized code.
@@ -182,12 +185,26 @@ func readPosition(row *row, storedLat, storedLng *float64) (lat, lng *float64) {
 		row.reject(projectLat, errMissingLatitude)
 	case lng == nil:
 		row.reject(projectLng, errMissingLongitude)
+	case isProbablySwapped(*lat, *lng):
+		rejectSwappedPosition(row)
 	}
 	return lat, lng
 }
 
+// rejectSwappedPosition accepts a position that names its hemisphere, and a stored one that the row leaves alone.
+func rejectSwappedPosition(row *row) {
+	source := row.table.header.selectColumn(projectLat, projectLng, projectPosition)
+	if row.hasCell(source) && !strings.ContainsFunc(row.getCell(source), isHemisphereLetter) {
+		row.reject(source, errSwappedCoordinates)
+	}
+}
+
 // findClientID keeps storedClientID when the row gives only that client's name, even if another client shares it.
 func (p projectParser) findClientID(row *row, storedClientID uuid.UUID) uuid.UUID {
+	client := p.clients.findExportedClient(row, projectClientName)
+	if client != nil && row.getCell(projectClientTaxID) == "" && row.getCell(projectClientVATNumber) == "" {
+		return client.ID
+	}
 	name := readRequired(row, projectClientName, parseText, "")
 	reference := readClientReference(row, name, clientColumns{name: projectClientName, taxID: projectClientTaxID, vatNumber: projectClientVATNumber})
 	if name == "" && reference.taxID == "" {

@@ -14,8 +14,10 @@ var (
 	quoteProjectCode = &column{name: "projectCode", aliases: []string{"project", "codiceprogetto", "codicecommessa", "codicepratica"}, weakAliases: slices.Concat(
 		projectCodeAliases, []string{"commessa", "pratica", "progetto"},
 	)}
-	quoteStatus   = &column{name: "status", aliases: []string{"stato"}, weakAliases: []string{"statopreventivo", "esito"}}
-	quoteIssuedAt = &column{name: "issuedAt", allowsNote: allowsDateNote, aliases: []string{"date", "data", "dataemissione", "datadiemissione", "emessoil"}, weakAliases: []string{
+	// quoteClientName is checked against the client of the quote or of its project.
+	quoteClientName = &column{name: "clientName", isOptional: true, weakAliases: []string{"client", "cliente", "nomecliente", "committente", "ragionesociale"}}
+	quoteStatus     = &column{name: "status", aliases: []string{"stato"}, weakAliases: []string{"statopreventivo", "esito"}}
+	quoteIssuedAt   = &column{name: "issuedAt", allowsNote: allowsDateNote, aliases: []string{"date", "data", "dataemissione", "datadiemissione", "emessoil"}, weakAliases: []string{
 		"datapreventivo", "dataofferta", "del",
 	}}
 	// quoteNotes is printed for the client, so a header such as "Note", which can hold internal remarks, is no alias.
@@ -63,12 +65,13 @@ var (
 	// Quotes is the format of a file with one row per quote line.
 	Quotes = Format{
 		Name: "quotes",
-		columns: append([]*column{
-			quoteNumber, quoteProjectCode, quoteStatus, quoteIssuedAt, quoteVATRate, quoteContributionRate, quoteWithholdingRate, quoteNotes,
+		columns: slices.Concat([]*column{
+			quoteNumber, quoteProjectCode, quoteClientName, quoteStatus, quoteIssuedAt, quoteVATRate, quoteContributionRate, quoteWithholdingRate, quoteNotes,
 			quoteKind, quoteDescription, quoteQty, quoteUnitPrice, quoteDiscount,
-		}, checkedColumns...),
+		}, checkedColumns, []*column{recordID, clientRecordID}),
 		keyColumns: []*column{quoteNumber},
-		apply:      applyQuotes,
+		createPlan: planQuotes,
+		export:     quotesExport,
 	}
 
 	quoteStatuses = statusNames[model.QuoteStatus]{

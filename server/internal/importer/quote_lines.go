@@ -44,7 +44,7 @@ func newLineParser(table *table) lineParser {
 
 func (p lineParser) parseRow(row *row) quoteRow {
 	parsed := quoteRow{row: row, kind: readLineKind(row)}
-	if !row.table.header.hasColumn(quoteDescription) {
+	if !row.table.header.hasColumn(quoteDescription) || isExportedWithoutLine(row) {
 		return parsed
 	}
 	line := model.QuoteLine{Kind: parsed.kind, Description: row.readText(quoteDescription)}

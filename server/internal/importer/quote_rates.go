@@ -51,7 +51,7 @@ func readRate(row *row, source *column) (decimal.Decimal, bool) {
 			return rate, err
 		}
 		label, percentage := row.table.header.labels[source], rate.Shift(2).String()
-		mayBeAmount := !label.isPercentage && slices.Contains(source.weakAliases, label.name) && !slices.Contains(usualPercentages[source], percentage)
+		mayBeAmount := mayNameAmount(label, source) && !slices.Contains(usualPercentages[source], percentage)
 		// Under "IVA (10%)", any number but 10 is an amount.
 		headerPercentage := strings.TrimFunc(label.note, unicode.IsLetter)
 		if mayBeAmount || (headerPercentage != "" && headerPercentage != percentage && !rate.IsZero()) {
@@ -59,6 +59,11 @@ func readRate(row *row, source *column) (decimal.Decimal, bool) {
 		}
 		return rate, nil
 	})
+}
+
+// mayNameAmount reports whether the header of a rate column can also mean the amount, as "IVA" can.
+func mayNameAmount(label headerLabel, source *column) bool {
+	return !label.isPercentage && slices.Contains(source.weakAliases, label.name)
 }
 
 // readLineKind finds an expense by its kind, by art. 15 in its VAT cell or, if the row charges no VAT, in its description.
@@ -166,7 +171,7 @@ func (p lineParser) deriveRate(quote *model.Quote, rows []quoteRow, source *colu
 		return
 	}
 	index := slices.IndexFunc(rows, func(candidate quoteRow) bool {
-		return candidate.kind == model.QuoteLineFee && candidate.getCell(amountColumn) != "" && !candidate.lines[0].UnitPrice.IsZero()
+		return candidate.kind == model.QuoteLineFee && candidate.getCell(amountColumn) != "" && len(candidate.lines) > 0 && !candidate.lines[0].UnitPrice.IsZero()
 	})
 	if index < 0 {
 		if *rate = decimal.Zero; source == quoteVATRate && !quote.ComputeTotals().Fee.IsZero() && !rows[0].hasNullMarker(amountColumn) {
@@ -175,9 +180,7 @@ func (p lineParser) deriveRate(quote *model.Quote, rows []quoteRow, source *colu
 		return
 	}
 	stated, isValid := p.money.readAmount(rows[index].row, amountColumn)
-	givesAmount := func() bool {
-		return containsNear(append(listMeanings(amountColumn, computeRowTotals(*quote, rows[index])), listMeanings(amountColumn, quote.ComputeTotals())...), stated)
-	}
+	givesAmount := func() bool { return isTaxAmount(amountColumn, *quote, rows[index], stated) }
 	if !isValid || givesAmount() {
 		return
 	}
@@ -192,4 +195,9 @@ func (p lineParser) deriveRate(quote *model.Quote, rows []quoteRow, source *colu
 		return
 	}
 	*rate = matches[0]
+}
+
+// isTaxAmount reports whether stated is the amount of amountColumn at the rates of quote, for the row or for the whole quote.
+func isTaxAmount(amountColumn *column, quote model.Quote, source quoteRow, stated decimal.Decimal) bool {
+	return containsNear(append(listMeanings(amountColumn, computeRowTotals(quote, source)), listMeanings(amountColumn, quote.ComputeTotals())...), stated)
 }

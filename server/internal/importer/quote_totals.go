@@ -43,7 +43,7 @@ func findTotalColumn(row *row, isFirstRow bool) *column {
 	if row.isTotal {
 		return quoteTotal
 	}
-	if isFirstRow || !row.table.header.hasColumn(quoteDescription) {
+	if isFirstRow || !row.table.header.hasColumn(quoteDescription) || isExportedLine(row) {
 		return nil
 	}
 	label, hasQty := row.getCell(quoteDescription), row.getCell(quoteQty) != ""
@@ -126,7 +126,7 @@ func rejectProbableTotals(imported *importedQuote) {
 		}
 		hasQty := source.getCell(quoteQty) != ""
 		isSuspect := totalWord.MatchString(source.lines[0].Description) || (!hasQty && index > 1 && qtyCount == index && !slices.ContainsFunc(source.cells, isLumpSum))
-		if isSuspect && !sum.IsZero() {
+		if isSuspect && !sum.IsZero() && !imported.isSavedLine(source.lines[0]) {
 			sums := []decimal.Decimal{sum}
 			if index == len(imported.rows)-1 {
 				sums = listMeanings(quoteTotal, computeRowTotals(imported.quote, imported.rows[:index]...))
@@ -195,14 +195,16 @@ func (s *totalRowSum) addRows(quote model.Quote, rows []quoteRow) {
 		Withholding: sum.Withholding.Add(added.Withholding), AmountDue: sum.AmountDue.Add(added.AmountDue),
 	}
 	for _, source := range rows {
-		s.unitPriceSum = s.unitPriceSum.Add(source.lines[0].UnitPrice)
+		if len(source.lines) > 0 {
+			s.unitPriceSum = s.unitPriceSum.Add(source.lines[0].UnitPrice)
+		}
 	}
 }
 
 // checkTotalRows requires each total row to sum up its quote, the quote's rows above it, those since the previous
 // total, or the whole file.
 func (p lineParser) checkTotalRows(quotes []*importedQuote) {
-	if !slices.ContainsFunc(quotes, func(imported *importedQuote) bool { return len(imported.totalRows) > 0 }) || len(quotes[0].rows[0].lines) == 0 {
+	if !slices.ContainsFunc(quotes, func(imported *importedQuote) bool { return len(imported.totalRows) > 0 }) || !quotes[0].rows[0].table.header.hasColumn(quoteDescription) {
 		return
 	}
 	var fileSum totalRowSum

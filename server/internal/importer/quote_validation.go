@@ -96,6 +96,7 @@ func rejectContradictoryLines(imported *importedQuote) {
 		line := source.lines[0]
 		isTaxed := line.Kind == model.QuoteLineFee && !imported.quote.VatRate.IsZero()
 		switch deduction := deductionLabel.FindStringSubmatch(line.Description); {
+		case imported.isSavedLine(line):
 		case taxLabel.MatchString(line.Description):
 			source.reject(quoteDescription, errTaxLine)
 		case deduction != nil && deduction[2] == "" && line.ComputeAmount().IsPositive():

@@ -1,6 +1,7 @@
 package importer
 
 import (
+	"cmp"
 	"context"
 	"fmt"
 	"slices"
@@ -24,6 +25,10 @@ type importedQuote struct {
 	rows      []quoteRow
 	totalRows []quoteTotalRow
 	quote     model.Quote
+	// id is the Squadra ID of the rows, or uuid.Nil.
+	id uuid.UUID
+	// stored is nil for a new quote.
+	stored *model.Quote
 }
 
 // quoteTotalRow is a row that sums up others.
@@ -39,24 +44,30 @@ type quoteParser struct {
 	lines          lineParser
 	projectsByCode map[string][]*model.Project
 	quotesByNumber map[string][]*model.Quote
+	clients        clientIndex
 }
 
-func applyQuotes(ctx context.Context, transaction *store.Store, table *table) ([]RecordResult, error) {
+func planQuotes(ctx context.Context, dataStore *store.Store, table *table) (plan, error) {
 	lines := newLineParser(table)
 	totalColumns := markTotalRows(table)
 	faultCount := len(table.errors)
 	if validateQuoteColumns(table); len(table.errors) > faultCount {
-		return nil, table.getErrors()
+		return plan{}, table.getErrors()
 	}
-	projects, err := transaction.ListProjectRecords(ctx)
+	projects, err := dataStore.ListProjectRecords(ctx)
 	if err != nil {
-		return nil, err
+		return plan{}, err
 	}
-	storedQuotes, err := transaction.ListQuoteRecords(ctx)
+	storedQuotes, err := dataStore.ListQuoteRecords(ctx)
 	if err != nil {
-		return nil, err
+		return plan{}, err
+	}
+	clients, err := loadClientIndex(ctx, dataStore)
+	if err != nil {
+		return plan{}, err
 	}
 	parser := quoteParser{
+		clients:        clients,
 		lines:          lines,
 		projectsByCode: indexProjects(projects),
 		quotesByNumber: indexRecords(storedQuotes, func(quote model.Quote) string { return normalizeKey(quote.Number) }),
@@ -67,17 +78,21 @@ func applyQuotes(ctx context.Context, transaction *store.Store, table *table) ([
 	newQuotes := map[*row]model.Quote{}
 	quotes := groupQuoteRows(table, lines, totalColumns)
 	for _, imported := range quotes {
-		stored := parser.mergeQuote(imported)
-		listedIDs[imported.quote.ID] = true
+		parser.mergeQuote(imported)
+		quote, stored := imported.quote, imported.stored
+		listedIDs[quote.ID] = true
 		if stored == nil {
-			newQuotes[imported.rows[0].row] = imported.quote
+			newQuotes[imported.rows[0].row] = quote
 		}
-		result := RecordResult{ID: imported.quote.ID, Label: imported.quote.Number}
+		result := RecordResult{
+			ID: quote.ID, Label: quote.Number, GrossTotal: formatGrossTotal(quote), referencedIDs: []uuid.UUID{quote.ProjectID, quote.ClientID},
+		}
 		for _, source := range imported.rows {
 			result.RowNumbers = append(result.RowNumbers, source.number)
 		}
-		changes.addRecord(result, imported.quote, stored)
+		changes.addRecord(result, quote, stored)
 	}
+	rejectForeignQuoteIDs(quotes, storedQuotes)
 	// An invalid line would make every sum that includes it differ too.
 	if len(table.errors) == 0 {
 		for _, imported := range quotes {
@@ -86,12 +101,13 @@ func applyQuotes(ctx context.Context, transaction *store.Store, table *table) ([
 			rejectContradictoryLines(imported)
 		}
 		lines.checkTotalRows(quotes)
+		rejectAmbiguousRates(table.header, quotes)
 	}
 	unlistedQuotes := slices.DeleteFunc(slices.Clone(storedQuotes), func(quote model.Quote) bool { return listedIDs[quote.ID] })
 	rejectProbableDuplicates(newQuotes, unlistedQuotes, quoteNumber, listQuoteFingerprints, func(quote model.Quote) string {
 		return quote.Number + listSeparator + formatDate(&quote.IssuedAt)
 	})
-	return changes.write(ctx, table, transaction.WriteQuoteRecords)
+	return changes.createPlan(table, dataStore.WriteQuoteRecords)
 }
 
 // markTotalRows sets isTotal, and returns the column whose amount each total row holds.
@@ -141,38 +157,41 @@ func groupQuoteRows(table *table, lines lineParser, totalColumns map[*row]*colum
 	return quotes
 }
 
-// mergeQuote sets imported.quote by applying its rows to the stored quote, which it returns, or to a new one.
-func (p quoteParser) mergeQuote(imported *importedQuote) (stored *model.Quote) {
+// mergeQuote sets imported.quote by applying its rows to the stored quote, or to a new one.
+func (p quoteParser) mergeQuote(imported *importedQuote) {
 	firstRow := imported.rows[0].row
 	project := readQuoteValue(imported.rows, quoteProjectCode, p.parseProject, nil)
-	stored = p.findStoredQuote(imported, project)
-	quote := model.Quote{ID: uuid.New(), Number: imported.number}
-	if stored != nil {
+	imported.id = readQuoteValue(imported.rows, recordID, parseID, uuid.Nil)
+	imported.stored = p.findStoredQuote(imported, project)
+	quote := model.Quote{ID: cmp.Or(imported.id, uuid.New()), Number: imported.number}
+	if imported.stored != nil {
 		// A quote stays addressed to its client when the project changes hands.
-		quote = *stored
+		quote = *imported.stored
+		firstRow.omitRepeatedCell(quoteNotes, dereference(quote.Notes))
 	} else {
 		firstRow.requireColumns(quoteNumber, quoteProjectCode, quoteStatus, quoteIssuedAt, quoteDescription,
 			firstRow.table.header.selectColumn(quoteVATRate, quoteVATAmount))
 		quote.ProjectID, quote.ClientID = dereference(project).ID, dereference(project).ClientID
+		if client := p.clients.findExportedClient(firstRow, quoteClientName); client != nil && imported.id != uuid.Nil {
+			quote.ClientID = client.ID
+		}
 	}
 	if project != nil && project.ID != quote.ProjectID {
 		firstRow.reject(quoteNumber, errQuoteMoves.withParameters(Parameters{"year": quote.IssuedAt.Year(), "projectCode": quote.ProjectCode}))
 	}
+	p.rejectOtherClients(imported.rows, quote, project)
 	quote.Status = readQuoteValue(imported.rows, quoteStatus, quoteStatuses.parseStatus, quote.Status)
 	quote.IssuedAt = readQuoteValue(imported.rows, quoteIssuedAt, parseDate, quote.IssuedAt)
 	quote.VatRate = readQuoteRate(imported.rows, quoteVATRate, quote.VatRate)
 	quote.ContributionRate = readQuoteRate(imported.rows, quoteContributionRate, quote.ContributionRate)
 	quote.WithholdingRate = readQuoteRate(imported.rows, quoteWithholdingRate, quote.WithholdingRate)
-	if firstRow.hasCell(quoteNotes) {
-		quote.Notes = readQuoteNotes(imported.rows)
-	}
+	quote.Notes = readQuoteNotes(imported.rows, quote.Notes)
 	if firstRow.table.header.hasColumn(quoteDescription) {
-		quote.Lines = collectLines(imported.rows)
+		quote.Lines = keepStoredDescriptions(collectLines(imported.rows), quote.Lines)
 		applyTotalRowRates(&quote, imported.totalRows)
 		p.lines.deriveRates(&quote, imported.rows)
 	}
 	imported.quote = quote
-	return stored
 }
 
 // findStoredQuote matches on number and year or, in a file without dates, on number and any project.
@@ -216,11 +235,11 @@ func readQuoteValue[Value comparable](rows []quoteRow, source *column, parse fun
 	return value
 }
 
-// readQuoteNotes joins the different notes of the rows.
-func readQuoteNotes(rows []quoteRow) *string {
-	var notes []string
-	for _, source := range rows {
-		if note := source.readText(quoteNotes); !slices.Contains(notes, note) {
+// readQuoteNotes joins the different notes of the rows. If the first row lacks the cell, the stored notes take its place.
+func readQuoteNotes(rows []quoteRow, stored *string) *string {
+	notes := []string{dereference(readOptional(rows[0].row, quoteNotes, parseText, stored))}
+	for _, source := range rows[1:] {
+		if note := source.readText(quoteNotes); !slices.Contains(notes, note) && !isRepetition(note, notes[0]) {
 			notes = append(notes, note)
 		}
 	}
@@ -262,10 +281,13 @@ func compareQuotes(stored, imported model.Quote) (changes fieldChanges) {
 		}
 	}
 	if len(changes) > 0 {
-		changes.compareField(quoteGrossAmount.name,
-			stored.ComputeTotals().Gross.StringFixed(model.CurrencyScale), imported.ComputeTotals().Gross.StringFixed(model.CurrencyScale))
+		changes.compareField(quoteGrossAmount.name, formatGrossTotal(stored), formatGrossTotal(imported))
 	}
 	return changes
+}
+
+func formatGrossTotal(quote model.Quote) string {
+	return quote.ComputeTotals().Gross.StringFixed(model.CurrencyScale)
 }
 
 // formatLine returns the kind, description, quantity and price of a line, or empty texts if there is no such line.

@@ -19,9 +19,28 @@ type Result struct {
 	Sheets          []string
 	HeaderRowNumber int
 	Columns         []ColumnMapping
-	Records         []RecordResult
+	// Rows holds the rows below the header that are not empty, except those whose cells do not line up with it.
+	Rows    []SourceRow
+	Records []RecordResult
 	// TotalRowNumbers lists the rows that were skipped because they hold totals.
 	TotalRowNumbers []int
+}
+
+// SourceRow is a row of a spreadsheet. The numbers of a workbook have a decimal point, and its dates are ISO 8601.
+type SourceRow struct {
+	Number int
+	Cells  []string
+}
+
+func (t *table) createResult(records []RecordResult) Result {
+	result := Result{Sheet: t.sheet, Sheets: t.sheets, HeaderRowNumber: t.header.rowNumber, Columns: t.listColumnMappings(), Records: records}
+	for _, row := range t.rows {
+		result.Rows = append(result.Rows, SourceRow{Number: row.number, Cells: row.cells})
+		if row.isTotal {
+			result.TotalRowNumbers = append(result.TotalRowNumbers, row.number)
+		}
+	}
+	return result
 }
 
 // CountRecords returns the number of records with the given action.
@@ -55,6 +74,10 @@ type RecordResult struct {
 	Action     Action
 	// Changes is set only for ActionUpdated.
 	Changes []FieldChange
+	// GrossTotal is set only for a quote.
+	GrossTotal string
+	// referencedIDs holds the client and the project that the record's rows were resolved to.
+	referencedIDs []uuid.UUID
 }
 
 // FieldChange is a changed field of a stored record. Dates are ISO 8601, numbers have a decimal point, and "" is no value.

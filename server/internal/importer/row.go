@@ -38,11 +38,16 @@ type row struct {
 	flags           []cellFlags
 	isTotal         bool
 	rejectedColumns []*column
+	// omittedColumns holds the cells that are read as if the file lacked their column.
+	omittedColumns []*column
 }
 
 // getCell returns the text of a cell, or "" if the row lacks it. The cells of a repeatable column are joined.
 func (r *row) getCell(source *column) string {
 	text := ""
+	if slices.Contains(r.omittedColumns, source) {
+		return text
+	}
 	for _, index := range r.table.header.columnIndexes[source] {
 		if index < len(r.cells) && (!source.isOptional || !slices.Contains(nullMarkers, strings.ToLower(r.cells[index]))) {
 			text = joinTexts(listSeparator, text, r.cells[index])
@@ -61,7 +66,7 @@ func (r *row) getFlags(source *column) cellFlags {
 // hasCell returns false if the file lacks the column, or the row ends before it.
 func (r *row) hasCell(source *column) bool {
 	indexes := r.table.header.columnIndexes[source]
-	return len(indexes) > 0 && indexes[0] < len(r.cells)
+	return len(indexes) > 0 && indexes[0] < len(r.cells) && !slices.Contains(r.omittedColumns, source)
 }
 
 // reject records the first error of a cell.
@@ -131,7 +136,7 @@ func readValue[Value any](r *row, source *column, parse func(string) (Value, err
 
 // readRequired returns stored if the file lacks the column, and otherwise the parsed cell.
 func readRequired[Value any](r *row, source *column, parse func(string) (Value, error), stored Value) Value {
-	if !r.table.header.hasColumn(source) {
+	if !r.table.header.hasColumn(source) || slices.Contains(r.omittedColumns, source) {
 		return stored
 	}
 	value, _ := readValue(r, source, parse)

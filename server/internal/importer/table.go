@@ -142,14 +142,18 @@ func (t *table) getErrors() error {
 	return t.errors
 }
 
-// cleanCells trims white space and invisible characters, replaces no-break spaces, and composes accents.
 func cleanCells(cells []string) []string {
 	for index, cell := range cells {
-		cells[index] = norm.NFC.String(strings.TrimFunc(strings.ReplaceAll(cell, "\u00a0", " "), func(character rune) bool {
-			return unicode.In(character, unicode.White_Space, unicode.Cf) || character == endOfFileMarker
-		}))
+		cells[index] = cleanCell(cell)
 	}
 	return cells
+}
+
+// cleanCell trims white space and invisible characters, replaces no-break spaces, and composes accents.
+func cleanCell(cell string) string {
+	return norm.NFC.String(strings.TrimFunc(strings.ReplaceAll(cell, "\u00a0", " "), func(character rune) bool {
+		return unicode.In(character, unicode.White_Space, unicode.Cf) || character == endOfFileMarker
+	}))
 }
 
 // countValues returns the number of cells that are not empty.

@@ -18,31 +18,31 @@ const (
 
 var errCellLimit = errTooManyCells.withParameters(Parameters{"limit": maxCellCount})
 
-// workbook is an open .xlsx file.
-type workbook struct {
+// sourceWorkbook is an open .xlsx file.
+type sourceWorkbook struct {
 	file    *excelize.File
 	archive *zip.Reader
 }
 
 // openWorkbook checks the sizes in the archive's directory before it unpacks anything. archive/zip enforces them.
-func openWorkbook(content []byte) (workbook, error) {
+func openWorkbook(content []byte) (sourceWorkbook, error) {
 	archive, err := zip.NewReader(bytes.NewReader(content), int64(len(content)))
 	if err != nil {
-		return workbook{}, err
+		return sourceWorkbook{}, err
 	}
 	if _, err := fs.Stat(archive, workbookPartPath); err != nil {
-		return workbook{}, errUnsupportedFile
+		return sourceWorkbook{}, errUnsupportedFile
 	}
 	const maxUnpackedBytes = maxUnpackedMegabytes << 20
 	remainingBytes := uint64(maxUnpackedBytes)
 	for _, part := range archive.File {
 		if part.UncompressedSize64 > remainingBytes {
-			return workbook{}, errWorkbookTooLarge.withParameters(Parameters{"megabytes": maxUnpackedMegabytes})
+			return sourceWorkbook{}, errWorkbookTooLarge.withParameters(Parameters{"megabytes": maxUnpackedMegabytes})
 		}
 		remainingBytes -= part.UncompressedSize64
 	}
 	file, err := excelize.OpenReader(bytes.NewReader(content), excelize.Options{UnzipSizeLimit: maxUnpackedBytes})
-	return workbook{file: file, archive: archive}, err
+	return sourceWorkbook{file: file, archive: archive}, err
 }
 
 func (t *table) readWorkbook(content []byte, matcher headerMatcher, sheet string) error {
@@ -82,7 +82,7 @@ func (t *table) readWorkbook(content []byte, matcher headerMatcher, sheet string
 }
 
 // selectSheet returns the sheet that requestedName names or, without a name, the only visible one that matches the format.
-func (w workbook) selectSheet(matcher headerMatcher, requestedName string) (string, error) {
+func (w sourceWorkbook) selectSheet(matcher headerMatcher, requestedName string) (string, error) {
 	names := w.file.GetSheetList()
 	if requestedName != "" {
 		if index := slices.IndexFunc(names, func(name string) bool { return normalizeKey(name) == normalizeKey(requestedName) }); index >= 0 {
@@ -164,7 +164,7 @@ type sheetRow struct {
 }
 
 // readValues returns the raw values of the rows up to lastRowNumber, all padded to one length.
-func (w workbook) readValues(sheet string, lastRowNumber int) ([]sheetRow, error) {
+func (w sourceWorkbook) readValues(sheet string, lastRowNumber int) ([]sheetRow, error) {
 	iterator, err := w.file.Rows(sheet)
 	if err != nil {
 		return nil, err

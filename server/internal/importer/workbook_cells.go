@@ -34,7 +34,7 @@ type sheetCell struct {
 // applyCellProperties converts the raw numbers of rows by their number formats, and fills merged cells.
 // It streams the sheet's XML, because excelize returns these properties only after it has loaded the whole sheet, and
 // then takes time proportional to the number of merged ranges for each cell.
-func (w workbook) applyCellProperties(sheet string, rows []sheetRow) error {
+func (w sourceWorkbook) applyCellProperties(sheet string, rows []sheetRow) error {
 	part, err := w.openSheetPart(sheet)
 	if err != nil {
 		return err
@@ -150,7 +150,7 @@ func getAttribute(element xml.StartElement, name string) string {
 }
 
 // openSheetPart follows the workbook's relationship to the XML of a sheet.
-func (w workbook) openSheetPart(sheet string) (fs.File, error) {
+func (w sourceWorkbook) openSheetPart(sheet string) (fs.File, error) {
 	var index struct {
 		Sheets []struct {
 			Name           string `xml:"name,attr"`

@@ -32,6 +32,7 @@ func (s *Store) DeleteExpiredRows(ctx context.Context) error {
 		{"rate_limits", "expires_at", 0},
 		{"passkey_registrations", "created_at", emailRecordRetention},
 		{"handled_emails", "due_at", emailRecordRetention},
+		{"import_receipts", "created_at", importReceiptRetention},
 	} {
 		if err := s.db.WithContext(ctx).Table(rule.table).Where(isOlderThan(rule.column, rule.retention)).Delete(nil).Error; err != nil {
 			return fmt.Errorf("delete expired %s: %w", rule.table, err)

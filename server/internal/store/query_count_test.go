@@ -90,6 +90,11 @@ var queryCountByRequest = map[string]int64{
 var adminQueryCountByRequest = map[string]int64{
 	"/quote-defaults?year=2027": 3,
 
+	"/imports/{imports}":             2,
+	"/record-export?format=clients":  2,
+	"/record-export?format=projects": 4,
+	"/record-export?format=quotes":   2,
+
 	"/next-project-code?year=2027": 2,
 	"/users":                       2,
 	"/users/{users}":               2,
@@ -101,6 +106,8 @@ var routesWithoutRows = []string{"/healthz", "/position", "/.well-known/apple-ap
 // newIDReplacer replaces {table} with the ID of that table's only row.
 func newIDReplacer(database *apitest.Database) *strings.Replacer {
 	pairs := []string{"{trash}", database.QueryID("SELECT id FROM trashed_files").String(), "{archives}", database.QueryID("SELECT id FROM archives").String()}
+	importID := database.QueryID("INSERT INTO import_receipts SELECT gen_random_uuid(), id, 'clients', '', 0, 0, 0 FROM users RETURNING id")
+	pairs = append(pairs, "{imports}", importID.String())
 	for _, table := range []string{"users", "projects", "clients", "quotes", "folders", "files", "appointments", "reminders", "plans", "observations", "site_visits"} {
 		pairs = append(pairs, "{"+strings.ReplaceAll(table, "_", "-")+"}", database.QueryID("SELECT id FROM "+table).String())
 	}

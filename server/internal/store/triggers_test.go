@@ -23,6 +23,8 @@ var internalTables = []string{
 	"file_versions", "former_folder_projects", "trashed_files",
 	// This is written together with a row of site_visits.
 	"site_visit_contents",
+	// This is read only by the page that has written it.
+	"import_receipts",
 }
 
 func listTablesWithoutLiveTriggers(database *apitest.Database) []string {
