@@ -13,7 +13,7 @@ import (
 
 // The actions of a fault.
 const (
-	// actionStatus responds with Status without calling the API.
+	// actionStatus responds with Status, and with the error Code if it is set, without calling the API.
 	actionStatus = "status"
 	// actionDropConnection closes the connection without calling the API.
 	actionDropConnection = "drop_connection"
@@ -29,6 +29,7 @@ type fault struct {
 	PathPrefix string `json:"pathPrefix"`
 	Action     string `json:"action"`
 	Status     int    `json:"status"`
+	Code       string `json:"code"`
 	Nth        int    `json:"nth"`
 	Count      int    `json:"count"`
 
@@ -102,7 +103,7 @@ func (f *faultInjector) serveAPI(writer http.ResponseWriter, request *http.Reque
 	switch due.Action {
 	case actionStatus:
 		_, _ = io.Copy(io.Discard, request.Body)
-		http.Error(writer, http.StatusText(due.Status), due.Status)
+		writeErrorResponse(writer, due)
 		return
 	case actionDropResponse:
 		f.api.ServeHTTP(httptest.NewRecorder(), request)
@@ -112,4 +113,15 @@ func (f *faultInjector) serveAPI(writer http.ResponseWriter, request *http.Reque
 	}
 	// net/http closes the connection without a response or a log entry.
 	panic(http.ErrAbortHandler)
+}
+
+// writeErrorResponse answers as a reverse proxy does, or as the API if the fault has a code.
+func writeErrorResponse(writer http.ResponseWriter, due *fault) {
+	if due.Code == "" {
+		http.Error(writer, http.StatusText(due.Status), due.Status)
+		return
+	}
+	writer.Header().Set("Content-Type", "application/json")
+	writer.WriteHeader(due.Status)
+	_ = json.NewEncoder(writer).Encode(map[string]string{"code": due.Code, "message": "injected fault"})
 }

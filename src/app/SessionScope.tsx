@@ -2,7 +2,6 @@ import { QueryClientProvider } from '@tanstack/react-query';
 import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useSelector } from 'react-redux';
 import { CurrentUserProvider } from '../features/auth/currentUser';
-import { SignInScreen } from '../features/auth/screens/SignInScreen';
 import { selectSession } from '../features/auth/sessionSlice';
 import { ScanDraftProvider } from '../features/capture/scan/ScanDraftProvider';
 import { RecentProjectsSync } from '../features/projects/components/RecentProjectsSync';
@@ -16,6 +15,7 @@ import { ConfirmProvider, ToastProvider } from '../shared/ui';
 import { clearUserData } from './clearUserData';
 import { ImageCacheSync } from './ImageCacheSync';
 import { LiveSync } from './LiveSync';
+import { SignedOutNavigator } from './navigation/SignedOutNavigator';
 import { WorkspaceNavigator } from './navigation/WorkspaceNavigator';
 
 function QueryCacheScope({ children }: { children: ReactNode }): ReactElement {
@@ -60,7 +60,7 @@ export function SessionScope(): ReactElement {
           </ToastProvider>
         </CurrentUserProvider>
       ) : (
-        <SignInScreen />
+        <SignedOutNavigator />
       )}
     </QueryCacheScope>
   );

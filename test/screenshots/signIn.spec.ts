@@ -30,3 +30,30 @@ test('session error', async ({ page, phone, server, t, saveScreenshot }) => {
   await page.getByText(t('errors.unauthenticated')).waitFor();
   await saveScreenshot('sign-in-session-ended');
 });
+
+test('forgot password', async ({ page, phone, server, t, saveScreenshot }) => {
+  const pathPrefix = '/auth/password-reset';
+  const submitLabel = t('auth.passwordReset.submit');
+  await phone.launch();
+  await pressButton(page, t('auth.forgotPassword'));
+  await pressButton(page, submitLabel);
+  await saveScreenshot('forgot-password-required');
+
+  await page
+    .getByRole('textbox', { name: t('auth.email') })
+    .fill('maria.vittoria.degli.esposti@studio-conti-architetti.example');
+  await server.addFault({ pathPrefix, status: 429 });
+  await pressButton(page, submitLabel);
+  await page.getByText(t('errors.rate_limited')).waitFor();
+  await saveScreenshot('forgot-password-refused');
+
+  await pressButton(page, submitLabel);
+  await page.getByText(t('auth.passwordReset.requested.title')).waitFor();
+  await saveScreenshot('forgot-password-requested');
+
+  await pressButton(page, t('auth.passwordReset.changeAddress'));
+  await server.addFault({ pathPrefix, code: 'mail_unavailable' });
+  await pressButton(page, submitLabel);
+  await page.getByText(t('auth.passwordReset.unavailable.title')).waitFor();
+  await saveScreenshot('forgot-password-unavailable');
+});

@@ -19,6 +19,7 @@ interface Fault {
   pathPrefix?: string;
   action?: 'status' | 'drop_connection' | 'drop_response' | 'hang';
   status?: number;
+  code?: string;
   nth?: number;
   count?: number;
 }

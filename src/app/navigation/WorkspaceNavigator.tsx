@@ -1,11 +1,7 @@
-import {
-  DefaultTheme,
-  NavigationContainer,
-  type Theme as NavigationTheme,
-} from '@react-navigation/native';
+import { NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import { useQueryClient } from '@tanstack/react-query';
-import { useMemo, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { ActivityScreen } from '../../features/activity/screens/ActivityScreen';
 import { AppointmentScreen } from '../../features/calendar/screens/AppointmentScreen';
 import { UnsentSelectionPrompt } from '../../features/capture/components/UnsentSelectionPrompt';
@@ -52,7 +48,6 @@ import { UploadsScreen } from '../../features/uploads/screens/UploadsScreen';
 import { refetchRevealedQueries } from '../../shared/api';
 import { createLazyComponent } from '../../shared/createLazyComponent';
 import type { StackParamList } from '../../shared/navigation/routes';
-import { useTheme, type Theme } from '../../shared/theme';
 import { HeaderAccessoryContext } from '../../shared/ui';
 import { NoConnectionOverlay } from '../NoConnectionOverlay';
 import {
@@ -60,6 +55,7 @@ import {
   ScreenVisibilityProvider,
 } from './ScreenVisibilityProvider';
 import { TabNavigator } from './TabNavigator';
+import { useNavigationTheme } from './useNavigationTheme';
 
 // These screens import camera, PDF, gesture or phone number libraries, which launch must not evaluate.
 const CameraScreen = createLazyComponent(
@@ -113,21 +109,6 @@ const DRAWING_OPTIONS = { gestureEnabled: false };
 const PLAN_OPTIONS = { fullScreenGestureEnabled: false };
 const uploadIndicator = <UploadIndicator />;
 
-function createNavigationTheme({ scheme, colors }: Theme): NavigationTheme {
-  return {
-    ...DefaultTheme,
-    dark: scheme === 'dark',
-    colors: {
-      primary: colors.accent,
-      background: colors.background,
-      card: colors.surface,
-      text: colors.text,
-      border: colors.border,
-      notification: colors.danger,
-    },
-  };
-}
-
 function renderOnlineLayout({
   children,
 }: {
@@ -143,8 +124,7 @@ function renderOnlineLayout({
 /** Every screen of a signed-in user. `getComponent` lets the bundle evaluate a screen's code when it first opens. */
 export function WorkspaceNavigator(): ReactElement {
   const queryClient = useQueryClient();
-  const theme = useTheme();
-  const navigationTheme = useMemo(() => createNavigationTheme(theme), [theme]);
+  const navigationTheme = useNavigationTheme();
   const [isNavigationReady, setIsNavigationReady] = useState(false);
   return (
     <NavigationContainer

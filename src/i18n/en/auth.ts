@@ -17,5 +17,25 @@ export const auth = {
       'This passkey was removed, or belongs to another e-mail address. Check the address or use your password.',
     failed: 'The passkey did not work. Try again, or use your password.',
   },
+  forgotPassword: 'Forgot password?',
+  emailInvalid: 'Enter an address such as name@studio.it',
+  passwordReset: {
+    title: 'Reset password',
+    explanation:
+      'Enter the e-mail address that you sign in with. You will get a link to choose a new password.',
+    submit: 'Send link',
+    requested: {
+      title: 'Check your e-mail',
+      message:
+        'If {{email}} has an account, it will get a link that works for one hour. If nothing arrives, check the spam folder or ask your studio’s administrator.',
+    },
+    unavailable: {
+      title: 'Ask your administrator',
+      message:
+        'The studio’s server cannot e-mail you a link. Your administrator can reset your password.',
+    },
+    changeAddress: 'Use another address',
+    backToSignIn: 'Back to sign-in',
+  },
   accessHint: 'Need access? Ask your studio’s administrator.',
 };

@@ -20,5 +20,25 @@ export const auth: typeof english = {
       'Questa passkey è stata rimossa o appartiene a un altro indirizzo e-mail. Controlla l’indirizzo o usa la password.',
     failed: 'La passkey non ha funzionato. Riprova oppure usa la password.',
   },
+  forgotPassword: 'Password dimenticata?',
+  emailInvalid: 'Inserisci un indirizzo come nome@studio.it',
+  passwordReset: {
+    title: 'Reimposta la password',
+    explanation:
+      'Inserisci l’indirizzo e-mail con cui accedi. Riceverai un link per scegliere una nuova password.',
+    submit: 'Invia il link',
+    requested: {
+      title: 'Controlla la posta',
+      message:
+        'Se {{email}} ha un account, riceverà un link valido per un’ora. Se non arriva nulla, controlla la posta indesiderata o chiedi all’amministratore dello studio.',
+    },
+    unavailable: {
+      title: 'Chiedi all’amministratore',
+      message:
+        'Il server dello studio non può inviarti un link per e-mail. L’amministratore può reimpostare la tua password.',
+    },
+    changeAddress: 'Usa un altro indirizzo',
+    backToSignIn: 'Torna all’accesso',
+  },
   accessHint: 'Ti serve l’accesso? Chiedi all’amministratore.',
 };

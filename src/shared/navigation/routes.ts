@@ -106,6 +106,15 @@ export type StackParamList = {
 export type StackScreenProps<RouteName extends keyof StackParamList> =
   NativeStackScreenProps<StackParamList, RouteName>;
 
+export type SignedOutParamList = {
+  SignIn: undefined;
+  /** `email` is what the user has typed on Sign-in. */
+  ForgotPassword: { email: string };
+};
+
+export type SignedOutScreenProps<RouteName extends keyof SignedOutParamList> =
+  NativeStackScreenProps<SignedOutParamList, RouteName>;
+
 declare global {
   namespace ReactNavigation {
     interface RootParamList extends StackParamList {}

@@ -6,6 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { z } from 'zod';
 import { useDevice } from '../../../shared/device';
 import { FormTextField } from '../../../shared/forms/FormTextField';
+import type { SignedOutScreenProps } from '../../../shared/navigation/routes';
 import { spacing } from '../../../shared/theme';
 import {
   Button,
@@ -14,6 +15,7 @@ import {
   Screen,
   ScrollContent,
   Text,
+  TextButton,
 } from '../../../shared/ui';
 import { AlternativeDivider } from '../components/AlternativeDivider';
 import { MAX_EMAIL_LENGTH, MAX_PASSWORD_LENGTH } from '../credentialLimits';
@@ -24,7 +26,9 @@ const credentialsSchema = z.object({
   password: z.string().min(1),
 });
 
-export function SignInScreen(): ReactElement {
+export function SignInScreen({
+  navigation,
+}: SignedOutScreenProps<'SignIn'>): ReactElement {
   const { t } = useTranslation();
   const { passkeyAuthenticator } = useDevice();
   const { signIn, pendingMethod, errorMessage } = useSignIn();
@@ -76,6 +80,16 @@ export function SignInScreen(): ReactElement {
           returnKeyType="go"
           onSubmitEditing={() => submit()}
         />
+        <View style={styles.forgotPassword}>
+          <TextButton
+            label={t('auth.forgotPassword')}
+            onPress={() =>
+              navigation.navigate('ForgotPassword', {
+                email: getValues('email'),
+              })
+            }
+          />
+        </View>
         {errorMessage ? <InlineMessage message={errorMessage} /> : null}
         <Button
           label={t('auth.signIn')}
@@ -113,5 +127,11 @@ const styles = StyleSheet.create({
   content: { paddingHorizontal: spacing.xl, paddingTop: 64 },
   brand: { marginBottom: spacing.lg },
   name: { marginTop: spacing.xl, fontSize: 28 },
+  // The margins cancel the button's padding, so that its text aligns with the field.
+  forgotPassword: {
+    alignSelf: 'flex-end',
+    marginVertical: -spacing.sm,
+    marginRight: -spacing.md,
+  },
   accessHint: { marginTop: 'auto', paddingTop: spacing.lg },
 });
