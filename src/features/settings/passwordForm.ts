@@ -4,20 +4,20 @@ import { z } from 'zod';
 /** The limits of `PasswordChange.newPassword` in the API contract. */
 export const PASSWORD_LIMITS = { minLength: 10, maxBytes: 72 };
 
-interface PasswordForm {
-  currentPassword: string;
+interface NewPasswordForm {
   newPassword: string;
   confirmation: string;
 }
 
-export function createPasswordSchema(
+interface PasswordForm extends NewPasswordForm {
+  currentPassword: string;
+}
+
+export function createNewPasswordSchema(
   t: TFunction,
-): z.ZodType<PasswordForm, PasswordForm> {
+): z.ZodType<NewPasswordForm, NewPasswordForm> {
   return z
     .object({
-      currentPassword: z
-        .string()
-        .min(1, t('settings.password.currentRequired')),
       newPassword: z
         .string()
         // The server counts code points, not UTF-16 units.
@@ -37,4 +37,13 @@ export function createPasswordSchema(
       path: ['confirmation'],
       message: t('settings.password.mismatch'),
     });
+}
+
+export function createPasswordSchema(
+  t: TFunction,
+): z.ZodType<PasswordForm, PasswordForm> {
+  const currentPassword = z
+    .string()
+    .min(1, t('settings.password.currentRequired'));
+  return z.object({ currentPassword }).and(createNewPasswordSchema(t));
 }

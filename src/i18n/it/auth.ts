@@ -30,7 +30,7 @@ export const auth: typeof english = {
     requested: {
       title: 'Controlla la posta',
       message:
-        'Se {{email}} ha un account, riceverà un link valido per un’ora. Se non arriva nulla, controlla la posta indesiderata o chiedi all’amministratore dello studio.',
+        'Se {{email}} ha un account, riceverà un link valido per un’ora. Se non arriva nulla, guarda nello spam o chiedi all’amministratore dello studio.',
     },
     unavailable: {
       title: 'Chiedi all’amministratore',

@@ -17,9 +17,7 @@ import {
 import { useAnnouncement } from '../../../shared/ui/useAnnouncement';
 import { useRequestPasswordReset } from '../api/passwordReset';
 import { MAX_EMAIL_LENGTH } from '../credentialLimits';
-import { emailSchema } from '../emailSchema';
-
-const formSchema = z.object({ email: emailSchema });
+import { createEmailSchema } from '../emailSchema';
 
 export function ForgotPasswordScreen({
   navigation,
@@ -28,7 +26,7 @@ export function ForgotPasswordScreen({
   const { t } = useTranslation();
   const request = useRequestPasswordReset();
   const { control, handleSubmit } = useForm({
-    resolver: zodResolver(formSchema),
+    resolver: zodResolver(z.object({ email: createEmailSchema(t) })),
     defaultValues: route.params,
   });
   const submit = handleSubmit(({ email }) => {
@@ -86,7 +84,6 @@ export function ForgotPasswordScreen({
           control={control}
           name="email"
           label={t('auth.email')}
-          invalidMessage={t('auth.emailInvalid')}
           inputMode="email"
           maxLength={MAX_EMAIL_LENGTH}
           autoFocus={route.params.email === ''}
