@@ -2577,10 +2577,10 @@ components:
         version: {$ref: '#/components/schemas/Version'}
     PersonPage:
       type: object
-      required: [items]
+      required: [items, nextCursor]
       properties:
         items: {type: array, items: {$ref: '#/components/schemas/Person'}}
-        nextCursor: {type: string}
+        nextCursor: {type: string, nullable: true}
     NewPerson:
       type: object
       required: [id, email, displayName, role]

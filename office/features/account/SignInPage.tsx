@@ -71,7 +71,7 @@ export default function SignInPage(): ReactElement {
               fw={600}
               mx="auto"
             >
-              {t('office.account.forgotPassword')}
+              {t('auth.forgotPassword')}
             </Anchor>
           </Stack>
         </form>

@@ -4,7 +4,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSearchParams } from 'react-router';
 import type { Person } from '../../../src/features/people/api/people';
-import { useCurrentTime } from '../../../src/shared/useCurrentTime';
 import { useCurrentUser } from '../../shared/session/sessionContext';
 import { Avatar } from '../../shared/ui/Avatar';
 import { DataTable, type Column } from '../../shared/ui/DataTable';
@@ -41,7 +40,6 @@ export function PeopleTable({
 }: PersonActions & { people: Person[] }): ReactElement {
   const { t } = useTranslation();
   const user = useCurrentUser();
-  const now = useCurrentTime();
   const [searchParams] = useSearchParams();
   const columns: Column<Person>[] = [
     {
@@ -57,7 +55,7 @@ export function PeopleTable({
     {
       header: t('office.people.status'),
       width: '28%',
-      renderCell: person => <PersonStatus person={person} now={now} />,
+      renderCell: person => <PersonStatus person={person} />,
     },
     {
       header: t('office.people.signedIn'),

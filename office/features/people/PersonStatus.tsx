@@ -31,18 +31,12 @@ function getStatus(
 }
 
 /** The state of the account, and what has happened to its password link. */
-export function PersonStatus({
-  person,
-  now,
-}: {
-  person: Person;
-  now: Date;
-}): ReactElement {
+export function PersonStatus({ person }: { person: Person }): ReactElement {
   const { t } = useTranslation();
   const formatExpiry = useExpiryFormatter();
   const { linkStatus, linkExpiresAt } = person;
   const hasValidLink =
-    linkExpiresAt !== undefined && new Date(linkExpiresAt) > now;
+    linkExpiresAt !== undefined && new Date(linkExpiresAt) > new Date();
   const status = getStatus(person, hasValidLink);
   return (
     <Stack gap={2} align="flex-start">

@@ -1,5 +1,4 @@
 export const account = {
-  forgotPassword: 'Forgot password?',
   appearanceHint: 'These settings also apply to the phone app.',
   passwordHint:
     'After a change you stay signed in here, and your other devices are signed out.',

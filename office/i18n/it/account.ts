@@ -1,7 +1,6 @@
 import type { account as english } from '../en/account';
 
 export const account: typeof english = {
-  forgotPassword: 'Password dimenticata?',
   appearanceHint: 'Queste impostazioni valgono anche per l’app sul telefono.',
   passwordHint:
     'Dopo il cambio l’accesso resta attivo qui, e gli altri dispositivi vengono disconnessi.',

@@ -51,7 +51,7 @@ func TestDocumentedBackupAndRestoreCarryNoSession(t *testing.T) {
 	original.runScript(readDocumentedScript(t, "server.md", "## Backup"), backupVariable)
 	restored.runScript(readDocumentedScript(t, "server.md", "## Restore"), backupVariable)
 
-	assert.NotContains(t, original.runScript(`pg_restore --list "$BACKUP_DIRECTORY/squadra.dump"`, backupVariable), "TABLE DATA public sessions")
+	assert.NotRegexp(t, "TABLE DATA public (sessions|password_links)", original.runScript(`pg_restore --list "$BACKUP_DIRECTORY/squadra.dump"`, backupVariable))
 	session.serverURL = restored.startServer().URL
 	status, _ := session.sendRequest(http.MethodGet, "/me", "", nil)
 	assert.Equal(t, http.StatusUnauthorized, status)

@@ -23,7 +23,7 @@ export const auth: typeof english = {
   forgotPassword: 'Password dimenticata?',
   emailInvalid: 'Inserisci un indirizzo come nome@studio.it',
   passwordReset: {
-    title: 'Reimposta la password',
+    title: 'Nuova password',
     explanation:
       'Inserisci l’indirizzo e-mail con cui accedi. Riceverai un link per scegliere una nuova password.',
     submit: 'Invia il link',

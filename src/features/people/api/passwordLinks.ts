@@ -6,7 +6,7 @@ import {
   type ApiClient,
   type Schemas,
 } from '../../../shared/api';
-import { createPasswordSession, revokeToken } from '../../auth/api/sessions';
+import { createPasswordSession, revokeSession } from '../../auth/api/sessions';
 
 /** Does not consume `token`. It is never refetched, because using the link would turn the answer into an error. */
 export function usePasswordLinkAccount(
@@ -28,7 +28,7 @@ async function canSignIn(
 ): Promise<boolean> {
   try {
     const { token } = await createPasswordSession(api, credentials);
-    await revokeToken(api, token);
+    await revokeSession(api.withToken(token));
     return true;
   } catch (error) {
     if (hasErrorCode(error, 'invalid_credentials', 'account_inactive')) {
