@@ -51,7 +51,7 @@ export function planNotifications(
   { appointments, reminders }: CalendarItems,
   now: Date,
   t: TFunction,
-  { formatDay, formatTime }: Formatters,
+  { formatDayAndTime }: Formatters,
 ): PlannedNotification[] {
   const appointmentNotifications = appointments.flatMap(appointment => {
     const { id: itemId, title, start, place } = appointment;
@@ -60,7 +60,7 @@ export function planNotifications(
       return [];
     }
     const id = formatNotificationId({ entity: 'appointment', itemId, at });
-    const startText = `${formatDay(start, at)}, ${formatTime(start)}`;
+    const startText = formatDayAndTime(start, at);
     return { id, at, title, body: joinDetails(startText, place) };
   });
   const reminderNotifications = reminders

@@ -27,6 +27,8 @@ export interface Formatters {
   formatTime(value: DateInput): string;
   /** Today, Yesterday, Tomorrow, or Friday 8 January, with the year unless it is the current one. */
   formatDay(value: DateInput, now: Date): string;
+  /** Tomorrow, 09:30 */
+  formatDayAndTime(value: DateInput, now: Date): string;
   /** 12 min ago, yesterday, or the date. It starts in lower case. */
   formatElapsedTime(value: DateInput, now: Date): string;
   /** 1.2 MB */
@@ -55,6 +57,23 @@ export function createFormatters(t: TFunction, language: string): Formatters {
     return formatPattern(value, 'd MMM yyyy');
   }
 
+  function formatDay(value: DateInput, now: Date): string {
+    const date = toDate(value);
+    switch (differenceInCalendarDays(date, now)) {
+      case -1:
+        return capitalize(t('common.time.yesterday'));
+      case 0:
+        return capitalize(t('common.time.today'));
+      case 1:
+        return capitalize(t('common.time.tomorrow'));
+      default:
+        return formatPattern(
+          date,
+          isSameYear(date, now) ? 'EEEE d MMMM' : 'EEEE d MMMM yyyy',
+        );
+    }
+  }
+
   function formatQuantity(quantity: number, unit: string): string {
     const digits = quantity.toFixed(quantity < 9.95 ? 1 : 0);
     return `${isItalian ? digits.replace('.', ',') : digits}${NO_BREAK_SPACE}${unit}`;
@@ -65,22 +84,9 @@ export function createFormatters(t: TFunction, language: string): Formatters {
     formatDate,
     formatMonth: value => formatPattern(value, 'LLLL yyyy'),
     formatTime: value => formatPattern(value, 'HH:mm'),
-    formatDay(value, now) {
-      const date = toDate(value);
-      switch (differenceInCalendarDays(date, now)) {
-        case -1:
-          return capitalize(t('common.time.yesterday'));
-        case 0:
-          return capitalize(t('common.time.today'));
-        case 1:
-          return capitalize(t('common.time.tomorrow'));
-        default:
-          return formatPattern(
-            date,
-            isSameYear(date, now) ? 'EEEE d MMMM' : 'EEEE d MMMM yyyy',
-          );
-      }
-    },
+    formatDay,
+    formatDayAndTime: (value, now) =>
+      `${formatDay(value, now)}, ${formatPattern(value, 'HH:mm')}`,
     formatElapsedTime(value, now) {
       const minutes = differenceInMinutes(now, toDate(value));
       const days = differenceInCalendarDays(now, toDate(value));

@@ -28,6 +28,7 @@ export * from './PermissionExplanation';
 export * from './ProgressBar';
 export * from './QueryContent';
 export * from './RetryRow';
+export * from './Row';
 export * from './RowList';
 export * from './Screen';
 export * from './ScrollContent';

@@ -1,17 +1,10 @@
 import { CommonActions, useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { capitalize, useFormatters } from '../../../shared/format';
-import { createStylesHook, spacing } from '../../../shared/theme';
-import {
-  Avatar,
-  IconTile,
-  Text,
-  Touchable,
-  type IconName,
-} from '../../../shared/ui';
+import { Avatar, IconTile, Row, Text, type IconName } from '../../../shared/ui';
 import { getActivityRoute } from '../activityRoute';
 import { getActivityTitle } from '../activityText';
 import { PhotoStrip } from './PhotoStrip';
@@ -46,7 +39,6 @@ export function ActivityRow({
   isInsideProject,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const styles = useStyles();
   const navigation = useNavigation();
   const { formatElapsedTime } = useFormatters();
   const { actorName, projectCode, projectTitle, details } = activity;
@@ -55,67 +47,53 @@ export function ActivityRow({
       ? `${projectCode} ${projectTitle}`
       : actorName;
   const elapsedTime = formatElapsedTime(activity.at, now);
-
-  const content = (
-    <>
-      {actorName ? (
-        <Avatar name={actorName} />
-      ) : (
-        <IconTile icon={ICON_BY_TYPE[activity.type]} tone="textMuted" />
-      )}
-      <View style={styles.texts}>
-        <Text variant="rowTitle" numberOfLines={3}>
-          {getActivityTitle(t, activity)}
-        </Text>
-        <View style={styles.detailLine}>
-          <Text
-            variant="secondary"
-            color="textMuted"
-            numberOfLines={1}
-            style={styles.context}
-          >
-            {context}
-          </Text>
-          <Text variant="secondary" color="textMuted" style={styles.time}>
-            {context ? ` · ${elapsedTime}` : capitalize(elapsedTime)}
-          </Text>
-        </View>
-        {details.photos?.length ? <PhotoStrip photos={details.photos} /> : null}
-      </View>
-    </>
-  );
-
   const route = getActivityRoute(activity);
-  if (!route || (isInsideProject && route.name === 'Project')) {
-    return (
-      <View accessible style={styles.row}>
-        {content}
-      </View>
-    );
-  }
+  const isPressable = route && !(isInsideProject && route.name === 'Project');
+
   return (
-    <Touchable
-      feedback="highlight"
-      onPress={() =>
-        navigation.dispatch(CommonActions.navigate(route.name, route.params))
+    <Row
+      accessibility={{ accessible: true }}
+      leading={
+        actorName ? (
+          <Avatar name={actorName} />
+        ) : (
+          <IconTile icon={ICON_BY_TYPE[activity.type]} tone="textMuted" />
+        )
+      }
+      onPress={
+        isPressable
+          ? () =>
+              navigation.dispatch(
+                CommonActions.navigate(route.name, route.params),
+              )
+          : undefined
       }
       style={styles.row}
     >
-      {content}
-    </Touchable>
+      <Text variant="rowTitle" numberOfLines={3}>
+        {getActivityTitle(t, activity)}
+      </Text>
+      <View style={styles.detailLine}>
+        <Text
+          variant="secondary"
+          color="textMuted"
+          numberOfLines={1}
+          style={styles.context}
+        >
+          {context}
+        </Text>
+        <Text variant="secondary" color="textMuted" style={styles.time}>
+          {context ? ` · ${elapsedTime}` : capitalize(elapsedTime)}
+        </Text>
+      </View>
+      {details.photos?.length ? <PhotoStrip photos={details.photos} /> : null}
+    </Row>
   );
 }
 
-const useStyles = createStylesHook(({ colors }) => ({
-  row: {
-    flexDirection: 'row',
-    gap: spacing.md,
-    paddingHorizontal: spacing.lg,
-    paddingVertical: spacing.md,
-    backgroundColor: colors.surface,
-  },
-  texts: { flex: 1 },
+const styles = StyleSheet.create({
+  row: { alignItems: 'flex-start' },
   detailLine: { flexDirection: 'row' },
   context: { flexShrink: 1 },
   time: { flexShrink: 0 },
-}));
+});

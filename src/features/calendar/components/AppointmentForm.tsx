@@ -9,9 +9,8 @@ import { FormTextField } from '../../../shared/forms/FormTextField';
 import { RecordFormScreen } from '../../../shared/forms/RecordFormScreen';
 import { useRecordForm } from '../../../shared/forms/useRecordForm';
 import { useToast } from '../../../shared/ui';
-import { OpenProjectButton } from '../../projects/components/OpenProjectButton';
 import { ProjectField } from '../../projects/components/ProjectField';
-import { StartVisitButton } from '../../siteVisits/components/StartVisitButton';
+import { ProjectRouteButton } from '../../projects/components/ProjectRouteButton';
 import { useDeleteAppointment, useSaveAppointment } from '../api/appointments';
 import {
   appointmentSchema,
@@ -42,7 +41,7 @@ export function AppointmentForm({
   const saveMutation = useSaveAppointment();
   const deleteMutation = useDeleteAppointment();
   const showToast = useToast();
-  const { formatDay, formatTime } = useFormatters();
+  const { formatDayAndTime } = useFormatters();
   const [newValues] = useState(() => {
     const now = new Date();
     return createAppointmentValues(
@@ -61,7 +60,7 @@ export function AppointmentForm({
       showToast(
         joinDetails(
           t('calendar.form.saved'),
-          `${formatDay(values.start, new Date())}, ${formatTime(values.start)}`,
+          formatDayAndTime(values.start, new Date()),
         ),
       ),
   });
@@ -111,8 +110,8 @@ export function AppointmentForm({
         onChange={end.field.onChange}
       />
       <ProjectField onSelect={updatePlace} />
-      {appointment && <OpenProjectButton />}
-      {appointment && <StartVisitButton />}
+      {appointment && <ProjectRouteButton routeName="Project" />}
+      {appointment && <ProjectRouteButton routeName="StartVisit" />}
       <FormTextField
         control={control}
         name="place"

@@ -79,13 +79,13 @@ export function useTrashFiles(): UseMutationResult<unknown, Error, string[]> {
   });
 }
 
-/** Whether a request of `useTrashFiles` for `file` awaits its response. */
-export function useIsTrashPending(file: FileItem | undefined): boolean {
+/** Whether a request of `useTrashFiles` for `fileId` awaits its response. */
+export function useIsTrashPending(fileId: string): boolean {
   const pendingFileIds = useMutationState({
     filters: { mutationKey: TRASH_MUTATION_KEY, status: 'pending' },
     select: mutation => mutation.state.variables as string[],
   });
-  return file !== undefined && pendingFileIds.flat().includes(file.id);
+  return pendingFileIds.flat().includes(fileId);
 }
 
 /** Takes the files' IDs, and returns the restored files. A restoration can create the default folder. */

@@ -8,14 +8,14 @@ import { useCurrentTime } from '../../../shared/useCurrentTime';
 /** Explains that no notification will appear, if its time `at` has passed. */
 export function PastTimeNotice({ at }: { at: Date }): ReactElement | null {
   const { t } = useTranslation();
-  const { formatDay, formatTime } = useFormatters();
+  const { formatDayAndTime } = useFormatters();
   const now = useCurrentTime();
   return isAfter(at, now) ? null : (
     <InlineMessage
       tone="warning"
       icon="bellOff"
       message={t('notifications.pastTime', {
-        time: `${formatDay(at, now)}, ${formatTime(at)}`,
+        time: formatDayAndTime(at, now),
       })}
     />
   );

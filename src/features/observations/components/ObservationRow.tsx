@@ -1,10 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { joinDetails } from '../../../shared/format';
-import { createStylesHook, spacing } from '../../../shared/theme';
-import { Icon, Text, Touchable } from '../../../shared/ui';
+import { Icon, Row, Text } from '../../../shared/ui';
 import { useShortDateFormat } from '../hooks/useShortDateFormat';
 import { useToday } from '../hooks/useToday';
 import { getObservationState } from '../observationState';
@@ -41,7 +39,6 @@ export function ObservationRow({
   onPress,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const styles = useStyles();
   const formatShortDate = useShortDateFormat();
   const state = getObservationState({ status, dueDate }, useToday());
   const subtitle = joinDetails(
@@ -55,48 +52,26 @@ export function ObservationRow({
     ) : (
       <ObservationBadge state={state} />
     );
-  const content = (
-    <>
-      {thumbnail}
-      <View style={styles.texts}>
-        <Text variant="rowTitle" numberOfLines={2}>
-          {number !== undefined && (
-            <Text variant="rowTitle" color="textMuted" isTabular>
-              {`${number} `}
-            </Text>
-          )}
-          {splitText(text).headline}
-        </Text>
-        {subtitle ? (
-          <Text variant="secondary" color="textMuted" numberOfLines={2}>
-            {subtitle}
-          </Text>
-        ) : null}
-      </View>
-      {trailing ?? stateIndicator}
-    </>
-  );
-  return onPress ? (
-    <Touchable
-      feedback="highlight"
-      onPress={() => onPress()}
-      style={styles.row}
+  return (
+    <Row
+      isCompact
+      leading={thumbnail}
+      trailing={trailing ?? stateIndicator}
+      onPress={onPress}
     >
-      {content}
-    </Touchable>
-  ) : (
-    <View style={styles.row}>{content}</View>
+      <Text variant="rowTitle" numberOfLines={2}>
+        {number !== undefined && (
+          <Text variant="rowTitle" color="textMuted" isTabular>
+            {`${number} `}
+          </Text>
+        )}
+        {splitText(text).headline}
+      </Text>
+      {subtitle ? (
+        <Text variant="secondary" color="textMuted" numberOfLines={2}>
+          {subtitle}
+        </Text>
+      ) : null}
+    </Row>
   );
 }
-
-const useStyles = createStylesHook(({ colors }) => ({
-  row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: spacing.md,
-    paddingHorizontal: spacing.lg,
-    paddingVertical: 10,
-    backgroundColor: colors.surface,
-  },
-  texts: { flex: 1 },
-}));

@@ -1,10 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { useFormatters } from '../../../shared/format';
-import { createStylesHook, spacing } from '../../../shared/theme';
-import { Text, Touchable } from '../../../shared/ui';
+import { spacing } from '../../../shared/theme';
+import { Row, Text } from '../../../shared/ui';
 import { formatEuros } from '../decimalFormat';
 import { QuoteStatusBadge } from './QuoteStatusBadge';
 
@@ -14,15 +14,10 @@ interface Props {
 }
 
 export function QuoteRow({ quote, title }: Props): ReactElement {
-  const styles = useStyles();
   const navigation = useNavigation();
   const { formatDate } = useFormatters();
   return (
-    <Touchable
-      feedback="highlight"
-      onPress={() => navigation.navigate('Quote', { quoteId: quote.id })}
-      style={styles.row}
-    >
+    <Row onPress={() => navigation.navigate('Quote', { quoteId: quote.id })}>
       <View style={styles.line}>
         <View style={styles.reference}>
           <Text variant="label" color="textMuted" isTabular>
@@ -50,17 +45,11 @@ export function QuoteRow({ quote, title }: Props): ReactElement {
           {formatEuros(quote.grossTotal)}
         </Text>
       </View>
-    </Touchable>
+    </Row>
   );
 }
 
-const useStyles = createStylesHook(({ colors }) => ({
-  row: {
-    gap: 2,
-    paddingHorizontal: spacing.lg,
-    paddingVertical: spacing.md,
-    backgroundColor: colors.surface,
-  },
+const styles = StyleSheet.create({
   line: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
   reference: {
     flex: 1,
@@ -70,4 +59,4 @@ const useStyles = createStylesHook(({ colors }) => ({
   },
   flexibleText: { flex: 1 },
   amount: { fontWeight: '700' },
-}));
+});

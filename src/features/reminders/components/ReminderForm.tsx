@@ -10,8 +10,8 @@ import { useRecordForm } from '../../../shared/forms/useRecordForm';
 import { Card, SwitchRow } from '../../../shared/ui';
 import { PastTimeNotice } from '../../notifications/components/PastTimeNotice';
 import { useNotificationPermission } from '../../notifications/hooks/useNotificationPermission';
-import { OpenProjectButton } from '../../projects/components/OpenProjectButton';
 import { ProjectField } from '../../projects/components/ProjectField';
+import { ProjectRouteButton } from '../../projects/components/ProjectRouteButton';
 import { useDeleteReminder, useSaveReminder } from '../api/reminders';
 import {
   createReminderValues,
@@ -81,7 +81,7 @@ export function ReminderForm({ reminder, isDeleted }: Props): ReactElement {
         <PastTimeNotice at={parseISO(dueAt.field.value)} />
       )}
       <ProjectField />
-      {reminder && <OpenProjectButton />}
+      {reminder && <ProjectRouteButton routeName="Project" />}
       {reminder && (
         <Card>
           <SwitchRow

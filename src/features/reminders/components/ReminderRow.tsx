@@ -22,7 +22,7 @@ export function ReminderRow({
 }: Props): ReactElement {
   const styles = useStyles();
   const navigation = useNavigation();
-  const { formatDay, formatTime } = useFormatters();
+  const { formatDayAndTime } = useFormatters();
   const { id, text, dueAt, projectCode, projectTitle } = reminder;
   const isOverdue = !isDone && getReminderSection(dueAt, now) === 'overdue';
   return (
@@ -54,7 +54,7 @@ export function ReminderRow({
             {text}
           </Text>
           <Text variant="secondary" color={isOverdue ? 'danger' : 'textMuted'}>
-            {`${formatDay(dueAt, now)}, ${formatTime(dueAt)}`}
+            {formatDayAndTime(dueAt, now)}
           </Text>
           {projectCode ? (
             <Text variant="secondary" color="textMuted" numberOfLines={1}>

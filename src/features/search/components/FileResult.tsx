@@ -1,10 +1,8 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { joinDetails, useFormatters } from '../../../shared/format';
-import { createStylesHook, spacing } from '../../../shared/theme';
-import { Text, Touchable } from '../../../shared/ui';
+import { Row, Text } from '../../../shared/ui';
 import { useCacheFile } from '../../files/api/files';
 import { FileThumbnail } from '../../files/components/FileThumbnail';
 import { getFileTimestamp } from '../../files/fileDates';
@@ -17,7 +15,6 @@ interface Props {
 
 /** A matching file, with the project and the folder that hold it. A photo's viewer swipes through the other matches. */
 export function FileResult({ file, search }: Props): ReactElement {
-  const styles = useStyles();
   const navigation = useNavigation();
   const cacheFile = useCacheFile();
   const { formatDate } = useFormatters();
@@ -28,34 +25,22 @@ export function FileResult({ file, search }: Props): ReactElement {
   }
 
   return (
-    <Touchable feedback="highlight" onPress={openFile} style={styles.row}>
-      <FileThumbnail file={file} size={PROJECT_COVER_SIZE} />
-      <View style={styles.texts}>
-        <Text variant="rowTitle">{file.name}</Text>
-        {file.caption ? (
-          <Text variant="secondary" numberOfLines={2}>
-            {file.caption}
-          </Text>
-        ) : null}
-        <Text variant="secondary" color="textMuted" numberOfLines={1}>
-          {joinDetails(file.projectCode, file.projectTitle)}
+    <Row
+      leading={<FileThumbnail file={file} size={PROJECT_COVER_SIZE} />}
+      onPress={openFile}
+    >
+      <Text variant="rowTitle">{file.name}</Text>
+      {file.caption ? (
+        <Text variant="secondary" numberOfLines={2}>
+          {file.caption}
         </Text>
-        <Text variant="secondary" color="textMuted" numberOfLines={1}>
-          {joinDetails(formatDate(getFileTimestamp(file)), file.folderName)}
-        </Text>
-      </View>
-    </Touchable>
+      ) : null}
+      <Text variant="secondary" color="textMuted" numberOfLines={1}>
+        {joinDetails(file.projectCode, file.projectTitle)}
+      </Text>
+      <Text variant="secondary" color="textMuted" numberOfLines={1}>
+        {joinDetails(formatDate(getFileTimestamp(file)), file.folderName)}
+      </Text>
+    </Row>
   );
 }
-
-const useStyles = createStylesHook(({ colors }) => ({
-  row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: spacing.md,
-    paddingHorizontal: spacing.lg,
-    paddingVertical: spacing.md,
-    backgroundColor: colors.surface,
-  },
-  texts: { flex: 1, gap: 1 },
-}));
