@@ -80,7 +80,13 @@ export class ApiClient {
         // Serializes an array as a repeated parameter, without brackets.
         paramsSerializer: { indexes: null },
         data: request.body,
-        headers: this.getAuthorizationHeaders(),
+        headers: {
+          ...this.getAuthorizationHeaders(),
+          // axios would declare a Blob as a form.
+          ...(request.body instanceof Blob && {
+            'Content-Type': request.body.type,
+          }),
+        },
         signal: request.signal,
         timeout: request.timeoutMs,
         onUploadProgress: request.onUploadProgress,

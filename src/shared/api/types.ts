@@ -14,6 +14,8 @@ type JsonContent<Body> = { content: { 'application/json': Body } };
 
 type MultipartContent = { content: { 'multipart/form-data': unknown } };
 
+type BinaryContent = { content: { 'application/octet-stream': unknown } };
+
 type PdfContent = { content: { 'application/pdf': unknown } };
 
 type Operation<
@@ -39,7 +41,11 @@ type OptionsOf<Definition> = (Definition extends {
     ? { body: Body }
     : Definition extends { requestBody: MultipartContent }
       ? { body: FormData }
-      : { body?: never }) &
+      : Definition extends { requestBody?: never }
+        ? { body?: never }
+        : Definition extends { requestBody?: BinaryContent }
+          ? { body: Blob }
+          : { body?: never }) &
   RequestControls;
 
 /** The options argument, which is optional when the operation has no required input. */
