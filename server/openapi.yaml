@@ -325,6 +325,119 @@ paths:
         '403': {$ref: '#/components/responses/Forbidden'}
         '413': {$ref: '#/components/responses/TooLarge'}
 
+  /studio:
+    get:
+      operationId: getStudio
+      summary: Get the studio record (administrators)
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/StudioRecord'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+    put:
+      operationId: updateStudio
+      summary: Replace the studio record, except its logo (administrators)
+      requestBody:
+        required: true
+        content:
+          application/json:
+            schema: {$ref: '#/components/schemas/StudioUpdate'}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/StudioRecord'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '409': {$ref: '#/components/responses/Conflict'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+
+  /studio/logo:
+    get:
+      operationId: getStudioLogo
+      summary: Download the logo as the PDFs print it (administrators)
+      parameters:
+        - {name: version, in: query, description: Ignored. It gives a changed logo another URL., schema: {type: integer}}
+      responses:
+        '200':
+          description: A JPEG image.
+          content:
+            'image/*':
+              schema: {type: string, format: binary}
+        '304':
+          description: Not modified.
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+    put:
+      operationId: putStudioLogo
+      summary: Replace the logo with an image of at most 5 MB (administrators)
+      requestBody:
+        required: true
+        content:
+          multipart/form-data:
+            schema:
+              type: object
+              required: [file]
+              properties:
+                file: {type: string, format: binary}
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/StudioRecord'}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '413': {$ref: '#/components/responses/TooLarge'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+    delete:
+      operationId: deleteStudioLogo
+      summary: Remove the logo (administrators)
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/StudioRecord'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+
+  /server-status:
+    get:
+      operationId: getServerStatus
+      summary: Report the version, the free disk space and the state of the services (administrators)
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/ServerStatus'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+
+  /test-email:
+    post:
+      operationId: sendTestEmail
+      summary: Send a message to the caller now, and report the mail server's answer (administrators)
+      responses:
+        '200':
+          description: Success.
+          content:
+            application/json:
+              schema: {$ref: '#/components/schemas/TestEmailResult'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+
   /me/password:
     put:
       operationId: changePassword
@@ -2509,6 +2622,63 @@ components:
         name: {type: string}
         lat: {type: number, format: double, minimum: -90, maximum: 90}
         lng: {type: number, format: double, minimum: -180, maximum: 180}
+    StudioRecord:
+      type: object
+      description: A text that is not set is empty.
+      required: [name, address, vatNumber, taxId, phone, email, defaultVatRate, defaultContributionRate, defaultWithholdingRate, standardFolders, hasLogo, version]
+      properties:
+        name: {type: string}
+        address: {type: string}
+        vatNumber: {type: string}
+        taxId: {type: string}
+        phone: {type: string}
+        email: {type: string}
+        lat: {type: number, format: double}
+        lng: {type: number, format: double}
+        defaultVatRate: {$ref: '#/components/schemas/Rate'}
+        defaultContributionRate: {$ref: '#/components/schemas/Rate'}
+        defaultWithholdingRate: {$ref: '#/components/schemas/Rate'}
+        standardFolders: {type: array, items: {type: string}}
+        hasLogo: {type: boolean}
+        version: {$ref: '#/components/schemas/Version'}
+    StudioUpdate:
+      type: object
+      description: An absent field is cleared. `lat` and `lng` come together.
+      required: [name, defaultVatRate, defaultContributionRate, defaultWithholdingRate, standardFolders, version]
+      properties:
+        name: {type: string, minLength: 1, maxLength: 200}
+        address: {type: string, maxLength: 500}
+        vatNumber: {type: string, maxLength: 50}
+        taxId: {type: string, maxLength: 50}
+        phone: {type: string, maxLength: 100}
+        email: {type: string, maxLength: 254}
+        lat: {type: number, format: double, minimum: -90, maximum: 90}
+        lng: {type: number, format: double, minimum: -180, maximum: 180}
+        defaultVatRate: {$ref: '#/components/schemas/Rate'}
+        defaultContributionRate: {$ref: '#/components/schemas/Rate'}
+        defaultWithholdingRate: {$ref: '#/components/schemas/Rate'}
+        standardFolders:
+          type: array
+          description: The folders of each new project. `/` separates a subfolder from its parent.
+          maxItems: 100
+          items: {type: string, maxLength: 255}
+        version: {$ref: '#/components/schemas/Version'}
+    ServerStatus:
+      type: object
+      required: [version, freeDiskBytes, totalDiskBytes, canSendEmail, isJobQueueReachable, pendingEmailCount, pendingThumbnailCount, hasVips]
+      properties:
+        version: {type: string}
+        freeDiskBytes: {type: integer, format: int64, description: On the media directory's file system.}
+        totalDiskBytes: {type: integer, format: int64}
+        canSendEmail: {type: boolean}
+        isJobQueueReachable: {type: boolean, description: Whether Redis answers.}
+        pendingEmailCount: {type: integer}
+        pendingThumbnailCount: {type: integer}
+        hasVips: {type: boolean}
+    TestEmailResult:
+      type: object
+      properties:
+        failure: {type: string, description: Why the mail server did not accept the message. Absent if it did.}
     User:
       type: object
       description: '`language` is absent until it has been set.'

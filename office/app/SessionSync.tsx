@@ -24,14 +24,8 @@ export function SessionSync(): null {
   const queryClient = useQueryClient();
   const sessionStore = useSessionStore();
   const isOnline = useIsOnline();
-  const { data: user } = useAccount();
 
-  useEffect(() => {
-    if (user) {
-      sessionStore.setUser(user);
-    }
-  }, [sessionStore, user]);
-
+  // Starting before the first query spares a refetch of everything when the socket opens.
   useEffect(() => {
     if (isOnline) {
       return startLiveSync(queryClient, {
@@ -43,6 +37,14 @@ export function SessionSync(): null {
       });
     }
   }, [api, isOnline, queryClient, sessionStore]);
+
+  const { data: user } = useAccount();
+
+  useEffect(() => {
+    if (user) {
+      sessionStore.setUser(user);
+    }
+  }, [sessionStore, user]);
 
   return null;
 }

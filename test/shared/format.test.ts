@@ -39,6 +39,7 @@ test.each([
   [999_999, '1,0\u00A0MB'],
   [1_234_567, '1,2\u00A0MB'],
   [48_200_000, '48\u00A0MB'],
+  [999_600_000, '1,0\u00A0GB'],
 ])('%d bytes are %s', (sizeBytes, expected) => {
   expect(italian.formatFileSize(sizeBytes)).toBe(expected);
 });

@@ -14,6 +14,7 @@ import (
 
 	"squadra/server/internal/config"
 	"squadra/server/internal/store"
+	"squadra/server/internal/version"
 )
 
 func main() {
@@ -30,6 +31,7 @@ func newRootCommand(environment map[string]string) *cobra.Command {
 	command := &cobra.Command{
 		Use:           "squadra",
 		Short:         "Run and administer the Squadra server",
+		Version:       version.Number,
 		SilenceErrors: true,
 		SilenceUsage:  true,
 	}

@@ -32,3 +32,10 @@ func TestMissingDatabaseURLIsNamed(t *testing.T) {
 
 	assert.ErrorContains(t, err, "DATABASE_URL")
 }
+
+func TestVersionNeedsNoSettings(t *testing.T) {
+	output, err := runCommand(t, map[string]string{}, "", "--version")
+
+	assert.NoError(t, err)
+	assert.Regexp(t, `^squadra version \d+\.\d+\.\d+`, output)
+}

@@ -1,6 +1,7 @@
 package api_test
 
 import (
+	"bytes"
 	"encoding/json"
 	"maps"
 	"net/http"
@@ -98,7 +99,7 @@ func createAccessFixture(t *testing.T) accessFixture {
 	visit.Attendees[0].Name = secretText
 	visitID := apitest.Decode[openapi.SiteVisit](owner.Post("/site-visits", visit)).ID
 
-	return accessFixture{server: server, owner: owner, adminCases: createAdminCases(server), cases: map[string]routeCase{
+	return accessFixture{server: server, owner: owner, adminCases: createAdminCases(t, server), cases: map[string]routeCase{
 		"listPasskeys":         {method: http.MethodGet, path: "/auth/passkeys", isCollection: true},
 		"deletePasskey":        {method: http.MethodDelete, path: "/auth/passkeys/" + passkeyID.String()},
 		"getHomeSummary":       {method: http.MethodGet, path: "/home-summary?from=2000-01-01T00:00:00Z&to=2100-01-01T00:00:00Z", isCollection: true},
@@ -200,7 +201,10 @@ func (f accessFixture) listAllCases() map[string]routeCase {
 
 func (r routeCase) sendAs(client *apitest.Client) apitest.Response {
 	if content, isUpload := r.body.([]byte); isUpload {
-		return client.PutContent(uuid.MustParse(strings.Split(r.path, "/")[2]), content)
+		body, contentType := apitest.EncodeMultipart("file", content)
+		request := client.NewRequest(r.method, r.path, bytes.NewReader(body))
+		request.Header.Set("Content-Type", contentType)
+		return client.Send(request)
 	}
 	if content, isSpreadsheet := r.body.(spreadsheet); isSpreadsheet {
 		return content.sendAs(client, r.method, r.path)

@@ -14,7 +14,7 @@ import (
 )
 
 // createAdminCases returns a request for each operation that only an administrator may call.
-func createAdminCases(server *apitest.Server) map[string]routeCase {
+func createAdminCases(t *testing.T, server *apitest.Server) map[string]routeCase {
 	colleague := server.InsertAccount(model.RoleMember)
 	user := "/users/" + colleague.ID.String()
 	userUpdate := openapi.PersonUpdate{Email: colleague.Email, DisplayName: secretText, Role: openapi.RoleMember, Active: true, Version: 1}
@@ -27,6 +27,11 @@ func createAdminCases(server *apitest.Server) map[string]routeCase {
 	project := "/projects/" + server.InsertProject(apitest.Project{ClientID: projectClientID}).String()
 	digest := strings.Repeat("0", 64)
 	receipt := "/imports/" + server.QueryID("INSERT INTO import_receipts VALUES (gen_random_uuid(), $1, 'clients', $2, 1, 0, 0) RETURNING id", colleague.ID, digest).String()
+
+	logo := apitest.NewJPEG(t, 30, 10)
+	server.Exec("UPDATE studio SET logo_storage_key = $1", server.WriteContent(logo))
+	// updateStudio then changes nothing, so it succeeds before and after the change of the logo.
+	server.Exec(`UPDATE studio SET name = 'Neri Associati', default_contribution_rate = 0.04, default_withholding_rate = 0.2, standard_folders = '["Progetto"]'`)
 
 	return map[string]routeCase{
 		"checkClient":        {method: http.MethodPost, path: "/client-checks", body: openapi.ClientCheckRequest{Name: secretText}},
@@ -47,6 +52,14 @@ func createAdminCases(server *apitest.Server) map[string]routeCase {
 		"commitImport":  {method: http.MethodPut, path: receipt + "?format=clients&previewDigest=" + digest, body: spreadsheet("name\nRossi")},
 		"getImport":     {method: http.MethodGet, path: receipt},
 		"exportRecords": {method: http.MethodGet, path: "/record-export?format=clients"},
+
+		"getStudio":        {method: http.MethodGet, path: "/studio"},
+		"updateStudio":     {method: http.MethodPut, path: "/studio", body: newStudioUpdate()},
+		"getStudioLogo":    {method: http.MethodGet, path: "/studio/logo"},
+		"putStudioLogo":    {method: http.MethodPut, path: "/studio/logo", body: logo},
+		"deleteStudioLogo": {method: http.MethodDelete, path: "/studio/logo"},
+		"getServerStatus":  {method: http.MethodGet, path: "/server-status"},
+		"sendTestEmail":    {method: http.MethodPost, path: "/test-email"},
 
 		"listUsers":          {method: http.MethodGet, path: "/users"},
 		"createUser":         {method: http.MethodPost, path: "/users", body: newPerson()},

@@ -31,6 +31,7 @@ const (
 // streamingRoutes carry binary data or a WebSocket. They set their own deadlines.
 var streamingRoutes = []string{
 	uploadContentRoute,
+	"/studio/logo",
 	"/archives/:id",
 	"/files/:id/content",
 	"/files/:id/thumbnail",
@@ -58,8 +59,9 @@ func isSiteVisitCreation(c echo.Context) bool {
 	return c.Path() == "/site-visits" && c.Request().Method == http.MethodPost
 }
 
+// isUploadContentRoute reports whether the handler streams the body through openFilePart, which limits its size.
 func isUploadContentRoute(c echo.Context) bool {
-	return c.Path() == uploadContentRoute
+	return c.Path() == uploadContentRoute || (c.Path() == "/studio/logo" && c.Request().Method == http.MethodPut)
 }
 
 // newIPExtractor accepts X-Forwarded-For only from trustedProxies.

@@ -2,6 +2,7 @@
 package api
 
 import (
+	"context"
 	"fmt"
 	"log/slog"
 	"net/http"
@@ -11,6 +12,7 @@ import (
 	"squadra/server/internal/auth"
 	"squadra/server/internal/config"
 	"squadra/server/internal/live"
+	"squadra/server/internal/mail"
 	"squadra/server/internal/media"
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/report"
@@ -31,6 +33,10 @@ type Server struct {
 	Hub            *live.Hub
 	// CanSendEmail reports whether the jobs have a mailer.
 	CanSendEmail func() bool
+	// SendEmail bypasses the job queue. It needs CanSendEmail.
+	SendEmail func(context.Context, mail.Message) error
+	// PingJobQueue returns an error unless Redis answers.
+	PingJobQueue func(context.Context) error
 	// RelyingParty is nil when the settings name no domain for passkeys.
 	RelyingParty *auth.RelyingParty
 }

@@ -87,6 +87,8 @@ func (a *App) buildComponents(settings config.Config, logger *slog.Logger) (err 
 		ReportIssuer:   issuer,
 		Hub:            a.hub,
 		CanSendEmail:   func() bool { return a.Jobs.Mailer != nil },
+		SendEmail:      func(ctx context.Context, message mail.Message) error { return a.Jobs.Mailer.Send(ctx, message) },
+		PingJobQueue:   a.Jobs.PingQueue,
 	}
 	if settings.Passkeys.RelyingPartyID == "" {
 		logger.Warn("passkeys are unavailable: neither PUBLIC_URL nor PASSKEY_RELYING_PARTY_ID names a domain")

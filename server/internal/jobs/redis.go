@@ -32,6 +32,16 @@ func newRedisClient(redisURL string) (*redis.Client, error) {
 	return client, nil
 }
 
+// PingQueue returns an error unless Redis answers. It uses its own connection, so it does not depend on Run.
+func (r *Runner) PingQueue(ctx context.Context) error {
+	client, err := newRedisClient(r.Config.Jobs.RedisURL)
+	if err != nil {
+		return err
+	}
+	defer client.Close()
+	return client.Ping(ctx).Err()
+}
+
 // errorDelayHook delays the result of a command that Redis refuses, as it does with a wrong password, a full disk or
 // no memory. asynq repeats a refused dequeue at once, which would occupy a core.
 type errorDelayHook struct{}

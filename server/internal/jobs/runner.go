@@ -2,7 +2,7 @@
 //
 // PostgreSQL holds what is pending. Every instance polls it and enqueues one asynq task for each item, under an ID
 // that prevents duplicates. Handlers are idempotent, so a task that Redis loses is simply enqueued again.
-// Site visit reports are rendered by their poller itself. No request handler uses Redis or SMTP.
+// Site visit reports are rendered by their poller itself. Only the status and test e-mail routes use Redis or SMTP.
 package jobs
 
 import (

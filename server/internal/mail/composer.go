@@ -75,6 +75,11 @@ func (c Composer) ComposePasswordLink(link model.PasswordLinkEmail, linkURL, stu
 	return c.newMessage(subject, c.translation.resetExplanation, linkURL, details, c.translation.resetWarning)
 }
 
+// ComposeTest returns the message with which an administrator checks the SMTP settings.
+func (c Composer) ComposeTest(studioName string) Message {
+	return c.newMessage(formatSubject(c.translation.test, studioName), c.translation.testExplanation)
+}
+
 func (c Composer) newMessage(subject string, paragraphs ...string) Message {
 	return Message{To: c.address, Subject: subject, Body: lineBreakNormalizer.Replace(strings.Join(paragraphs, "\n\n")) + "\n"}
 }

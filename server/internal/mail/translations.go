@@ -28,6 +28,8 @@ type translation struct {
 	resetExplanation      string
 	resetWarning          string
 	studio                string
+	test                  string
+	testExplanation       string
 	issuer                string
 	account               string
 	expiry                string
@@ -58,6 +60,8 @@ var italian = translation{
 	resetExplanation:      "Apri questo link per scegliere una nuova password. Funziona una sola volta. Dovrai accedere di nuovo su ogni dispositivo, e le tue passkey saranno rimosse.",
 	resetWarning:          "Se non ti serve una nuova password, ignora questa e-mail: quella attuale resta valida.",
 	studio:                "Studio",
+	test:                  "Messaggio di prova",
+	testExplanation:       "La posta di Squadra funziona: promemoria, inviti e link per la password partiranno da questo indirizzo.",
 	issuer:                "Inviato da",
 	account:               "Account",
 	expiry:                "Valido fino a",
@@ -88,6 +92,8 @@ var english = translation{
 	resetExplanation:      "Open this link to choose a new password. It works once. You will have to sign in again on every device, and your passkeys will be removed.",
 	resetWarning:          "If you do not need a new password, ignore this e-mail: your current one keeps working.",
 	studio:                "Studio",
+	test:                  "Test message",
+	testExplanation:       "Squadra’s mail works: reminders, invitations and password links will come from this address.",
 	issuer:                "Sent by",
 	account:               "Account",
 	expiry:                "Valid until",

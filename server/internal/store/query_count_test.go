@@ -96,12 +96,13 @@ var adminQueryCountByRequest = map[string]int64{
 	"/record-export?format=quotes":   2,
 
 	"/next-project-code?year=2027": 2,
+	"/studio":                      2,
 	"/users":                       2,
 	"/users/{users}":               2,
 }
 
 // routesWithoutRows are the GET routes whose response holds no row of the database.
-var routesWithoutRows = []string{"/healthz", "/position", "/.well-known/apple-app-site-association", "/.well-known/assetlinks.json", "/auth/password-reset", "/live"}
+var routesWithoutRows = []string{"/healthz", "/server-status", "/studio/logo", "/position", "/.well-known/apple-app-site-association", "/.well-known/assetlinks.json", "/auth/password-reset", "/live"}
 
 // newIDReplacer replaces {table} with the ID of that table's only row.
 func newIDReplacer(database *apitest.Database) *strings.Replacer {

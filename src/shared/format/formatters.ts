@@ -108,9 +108,12 @@ export function createFormatters(t: TFunction, language: string): Formatters {
     },
     formatFileSize(sizeBytes) {
       const kilobytes = Math.ceil(sizeBytes / 1000);
-      return kilobytes < 1000
-        ? `${kilobytes}${NO_BREAK_SPACE}kB`
-        : formatQuantity(sizeBytes / 1e6, 'MB');
+      if (kilobytes < 1000) {
+        return `${kilobytes}${NO_BREAK_SPACE}kB`;
+      }
+      return Math.round(sizeBytes / 1e6) < 1000
+        ? formatQuantity(sizeBytes / 1e6, 'MB')
+        : formatQuantity(sizeBytes / 1e9, 'GB');
     },
     formatDistance(meters) {
       const roundedMeters = Math.round(meters / 10) * 10;
