@@ -73,6 +73,23 @@ test('keeps the party and due date filters after a reload', async ({
   await expect(getRowLinks(page)).toHaveText([/Guaina/]);
 });
 
+test('a double click on a row leaves its observation open', async ({
+  office,
+  page,
+  server,
+}) => {
+  await createObservation(server, await insertProjectFolder(server));
+  await office.openSignedIn('observations');
+  await getRowLinks(page).click();
+  await expect(getHistoryItems(page)).toHaveCount(1);
+
+  await page.mouse.down({ clickCount: 2 });
+  await page.mouse.up({ clickCount: 2 });
+
+  await clickButton(page, 'Edit');
+  await expect(page.getByLabel('What did you find?')).toHaveValue('Fessura');
+});
+
 test('resolving removes the observation from the open ones', async ({
   office,
   page,
@@ -85,6 +102,7 @@ test('resolving removes the observation from the open ones', async ({
   await clickButton(page, 'Resolve');
   await page.getByLabel('Note (optional)').fill('Stuccata');
   await clickButton(page, 'Resolve');
+  await expect(page.getByLabel('Note (optional)')).toBeHidden();
   await expect(getHistoryItems(page).last()).toHaveText(/Resolved.*Stuccata/);
   await page.keyboard.press('Escape');
 
@@ -193,6 +211,7 @@ test('a correction attaches one of the project’s photos', async ({
 test('a photo opens with its markup', async ({ office, page, server }) => {
   const location = await insertProjectFolder(server);
   const fileId = await insertFile(server, location, {
+    name: 'Architrave.jpg',
     markup: '[{"points": [[0.1, 0.1], [0.9, 0.9]]}]',
   });
   const id = await createObservation(server, location, { fileIds: [fileId] });

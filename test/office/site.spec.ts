@@ -159,6 +159,23 @@ test('renames a plan whose file is in the trash', async ({
   await expect(page.getByRole('tab', { name: 'Copertura' })).toBeVisible();
 });
 
+test('a dialog of the plan’s menu takes the focus, and returns it to the menu', async ({
+  office,
+  page,
+  server,
+}) => {
+  await openPinnedPlan(office, server);
+
+  await selectPlanAction(page, 'Rename plan');
+  await expect(page.getByRole('menu')).toBeHidden();
+  await expect(page.getByRole('textbox', { name: 'Name' })).toBeFocused();
+  await page.keyboard.press('Escape');
+
+  await expect(
+    page.getByRole('button', { name: 'Actions for Piano terra' }),
+  ).toBeFocused();
+});
+
 test('deleting a plan keeps its observations', async ({
   office,
   page,

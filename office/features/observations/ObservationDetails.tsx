@@ -1,4 +1,4 @@
-import { Anchor, Group, Stack, Text, Title } from '@mantine/core';
+import { Anchor, Button, Group, Stack, Text, Title } from '@mantine/core';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
@@ -42,18 +42,25 @@ export function ObservationDetails({
   const state = getObservationState(observation, useToday());
   const { headline, body } = splitText(observation.text);
   const { responsibleParty, dueDate, pin, number } = observation;
+  const isVoid = state === 'void';
   const sitePath = `/projects/${observation.projectId}/site`;
 
   return (
-    <>
+    <div className={styles.details}>
       <Stack gap="sm">
         <Group justify="space-between">
           <StateBadge state={state} />
-          {state !== 'void' && (
-            <Anchor component="button" size="xs" c="dimmed" onClick={onVoid}>
-              {t('observations.actions.void')}
-            </Anchor>
-          )}
+          <Button
+            variant="default"
+            size="xs"
+            leftSection={<Icon name="void" size={16} />}
+            // A disabled button could not take the focus back from the form.
+            aria-disabled={isVoid}
+            data-disabled={isVoid || undefined}
+            onClick={isVoid ? undefined : onVoid}
+          >
+            {t('observations.actions.void')}
+          </Button>
         </Group>
         <Title order={3} size="h2" className={styles.text}>
           {headline}
@@ -85,6 +92,6 @@ export function ObservationDetails({
       </Stack>
       {pin && <PlanExcerpt pin={pin} number={number} state={state} />}
       <ObservationHistory observation={observation} />
-    </>
+    </div>
   );
 }

@@ -53,7 +53,6 @@ export function ObservationFilters({
           searchable
           clearable
           flex="1 1 200px"
-          maw={300}
         />
         <NativeSelect
           aria-label={t('observations.form.dueDate')}
@@ -62,6 +61,7 @@ export function ObservationFilters({
             value,
             label: t(`office.observations.due.${value}`),
           }))}
+          flex="0 1 220px"
           value={filter.due}
           onChange={event => filter.setDue(event.target.value as DueFilter)}
         />

@@ -1,10 +1,11 @@
-import { Button, Group } from '@mantine/core';
+import { Box, Button, Group } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useObservation } from '../../../src/features/observations/api/observations';
 import type { Schemas } from '../../../src/shared/api';
 import { Dialog } from '../../shared/ui/Dialog';
 import { Icon } from '../../shared/ui/Icon';
+import { LoadingState } from '../../shared/ui/LoadingState';
 import { QueryContent } from '../../shared/ui/QueryContent';
 import { useSearchParam } from '../../shared/useSearchParam';
 import { EntryFormDialog } from './EntryFormDialog';
@@ -84,9 +85,19 @@ function PanelDialog({
         content: styles.content,
         body: styles.body,
       }}
-      onClose={onClose}
+      onClose={() => {
+        setAction('');
+        onClose();
+      }}
     >
-      <QueryContent query={query}>
+      <QueryContent
+        query={query}
+        loading={
+          <Box px="xl">
+            <LoadingState />
+          </Box>
+        }
+      >
         {observation => (
           <>
             <ObservationDetails

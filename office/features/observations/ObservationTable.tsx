@@ -64,7 +64,7 @@ function ObservationCell({
       />
       <div>
         <Text fw={700} lineClamp={2}>
-          <Text span inherit c="dimmed">
+          <Text span inherit c="dimmed" mr={2}>
             {number}
           </Text>{' '}
           {splitText(text).headline}
@@ -113,12 +113,12 @@ export function ObservationTable({ filter }: Props): ReactElement {
     },
     {
       header: t('observations.form.dueDate'),
-      width: 110,
+      width: 122,
       renderCell: ({ dueDate }) => (dueDate ? formatShortDate(dueDate) : '–'),
     },
     {
       header: t('office.observations.openedOn'),
-      width: 110,
+      width: 122,
       isOptional: true,
       renderCell: ({ recordedAt }) => formatShortDate(recordedAt),
     },

@@ -1,5 +1,5 @@
 import { ActionIcon, Box, Button, Group, Input } from '@mantine/core';
-import { useState, type ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../src/shared/api';
@@ -20,6 +20,13 @@ export function PhotoField({ projectId, storedPhotos }: Props): ReactElement {
     { name: 'fileIds' },
   );
   const [isPicking, setIsPicking] = useState(false);
+  const addButtonRef = useRef<HTMLButtonElement>(null);
+
+  function removePhoto(fileId: string): void {
+    field.onChange(field.value.filter(id => id !== fileId));
+    addButtonRef.current?.focus();
+  }
+
   return (
     <Input.Wrapper
       label={t('observations.entry.photos')}
@@ -47,15 +54,14 @@ export function PhotoField({ projectId, storedPhotos }: Props): ReactElement {
               pos="absolute"
               top={3}
               right={3}
-              onClick={() =>
-                field.onChange(field.value.filter(id => id !== fileId))
-              }
+              onClick={() => removePhoto(fileId)}
             >
               <Icon name="close" size={16} />
             </ActionIcon>
           </Box>
         ))}
         <Button
+          ref={addButtonRef}
           variant="default"
           leftSection={<Icon name="library" size={18} />}
           onClick={() => setIsPicking(true)}

@@ -1,5 +1,5 @@
 import { Button, Group, NativeSelect, Stack, Text } from '@mantine/core';
-import { useState, type ReactElement } from 'react';
+import { useRef, useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { toPlanSource } from '../../../src/features/plans/planSource';
@@ -24,6 +24,7 @@ export function PinField({ plans, number }: Props): ReactElement | null {
   const pin = field.value;
   const [openPlanId] = useSearchParam('plan', '');
   const [planId, setPlanId] = useState(pin?.planId ?? openPlanId);
+  const selectRef = useRef<HTMLSelectElement>(null);
   const sources = plans.flatMap(plan => toPlanSource(api, plan) ?? []);
   const source = sources.find(({ id }) => id === planId) ?? sources[0];
   if (!source) {
@@ -33,6 +34,7 @@ export function PinField({ plans, number }: Props): ReactElement | null {
     <Stack gap="sm">
       <Group align="flex-end" gap="sm" wrap="nowrap">
         <NativeSelect
+          ref={selectRef}
           label={t('plans.position.label')}
           data={sources.map(({ id, name }) => ({ value: id, label: name }))}
           value={source.id}
@@ -40,7 +42,13 @@ export function PinField({ plans, number }: Props): ReactElement | null {
           flex={1}
         />
         {pin && (
-          <Button variant="default" onClick={() => field.onChange(null)}>
+          <Button
+            variant="default"
+            onClick={() => {
+              field.onChange(null);
+              selectRef.current?.focus();
+            }}
+          >
             {t('plans.position.remove')}
           </Button>
         )}

@@ -45,7 +45,7 @@ export function PinnedPlan({ source }: { source: PlanSource }): ReactElement {
           {t('office.site.pinsFailed')} {getErrorMessage(t, query.error)}
         </InlineMessage>
       )}
-      <PlanViewer source={source} height="clamp(320px, 52dvh, 640px)">
+      <PlanViewer source={source} height="clamp(320px, 48dvh, 640px)">
         {pins.length > 0 && (
           <Button
             size="xs"

@@ -7,6 +7,7 @@ import { getErrorMessage, type Schemas } from '../../../src/shared/api';
 import { useConfirm } from '../../shared/ui/ConfirmProvider';
 import { Icon } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
+import { useSearchParam } from '../../shared/useSearchParam';
 import { ChoosePlanFile } from './ChoosePlanFile';
 import { RenamePlanDialog } from './RenamePlanDialog';
 
@@ -15,8 +16,8 @@ export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
   const confirm = useConfirm();
   const showToast = useToast();
   const deletion = useDeletePlan();
-  const [dialog, setDialog] = useState<'rename' | 'file'>();
-  const closeDialog = (): void => setDialog(undefined);
+  const [renamedId, setRenamedId] = useSearchParam('rename', '');
+  const [isChangingFile, setIsChangingFile] = useState(false);
 
   async function deletePlan(): Promise<void> {
     const isConfirmed = await confirm({
@@ -50,13 +51,13 @@ export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
         <Menu.Dropdown>
           <Menu.Item
             leftSection={<Icon name="edit" />}
-            onClick={() => setDialog('rename')}
+            onClick={() => setRenamedId(plan.id)}
           >
             {t('office.site.renamePlan')}
           </Menu.Item>
           <Menu.Item
             leftSection={<Icon name="plan" />}
-            onClick={() => setDialog('file')}
+            onClick={() => setIsChangingFile(true)}
           >
             {t('plans.changeFile')}
           </Menu.Item>
@@ -78,14 +79,14 @@ export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
           </Menu.Item>
         </Menu.Dropdown>
       </Menu>
-      {dialog === 'rename' && (
-        <RenamePlanDialog plan={plan} onClose={closeDialog} />
+      {renamedId === plan.id && (
+        <RenamePlanDialog plan={plan} onClose={() => setRenamedId('')} />
       )}
-      {dialog === 'file' && (
+      {isChangingFile && (
         <ChoosePlanFile
           projectId={plan.projectId}
           plan={plan}
-          onClose={closeDialog}
+          onClose={() => setIsChangingFile(false)}
         />
       )}
     </>

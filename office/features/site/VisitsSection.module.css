@@ -1,5 +1,5 @@
 .list {
-  max-height: clamp(400px, 52dvh + 96px, 736px);
+  max-height: clamp(400px, 48dvh + 80px, 720px);
   margin: -8px -12px;
   overflow-y: auto;
 }

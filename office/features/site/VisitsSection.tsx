@@ -1,4 +1,4 @@
-import { Text } from '@mantine/core';
+import { Skeleton, Space, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
@@ -8,7 +8,6 @@ import { formatVisitCounts } from '../../../src/features/site/visitTexts';
 import { joinDetails } from '../../../src/shared/format';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { Icon } from '../../shared/ui/Icon';
-import { LoadingState } from '../../shared/ui/LoadingState';
 import { NextPageButton } from '../../shared/ui/NextPageButton';
 import { QueryContent } from '../../shared/ui/QueryContent';
 import { Section } from '../../shared/ui/Section';
@@ -27,8 +26,18 @@ export function VisitsSection({
   const visits = query.data?.pages.flatMap(page => page.items) ?? [];
 
   return (
-    <Section title={t('site.visits.title')}>
-      <QueryContent query={query} loading={<LoadingState rowCount={3} />}>
+    // The space aligns the title with that of the plans, which has buttons.
+    <Section title={t('site.visits.title')} actions={<Space h={36} />}>
+      <QueryContent
+        query={query}
+        loading={
+          <Skeleton
+            role="progressbar"
+            aria-label={t('common.loading')}
+            h={180}
+          />
+        }
+      >
         {() =>
           visits.length === 0 ? (
             <EmptyState
