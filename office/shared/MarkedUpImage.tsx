@@ -10,10 +10,14 @@ import { markupColors } from '../../src/shared/theme/tokens';
 import styles from './MarkedUpImage.module.css';
 import { Icon } from './ui/Icon';
 
+// In pixels. A line that scaled with a thumbnail would vanish.
+const THUMBNAIL_STROKE_WIDTH = 2;
+
 interface Props {
   src: string;
   alt: string;
   markup?: Schemas['Markup'];
+  /** `cover` is for thumbnails. */
   fit: 'contain' | 'cover';
 }
 
@@ -52,7 +56,9 @@ function LoadedImage({ src, alt, markup = [], fit }: Props): ReactElement {
           viewBox={`0 0 ${viewBox.width} ${viewBox.height}`}
           preserveAspectRatio={`xMidYMid ${fit === 'cover' ? 'slice' : 'meet'}`}
           fill="none"
-          strokeWidth={MARKUP_STROKE_WIDTH}
+          strokeWidth={
+            fit === 'cover' ? THUMBNAIL_STROKE_WIDTH : MARKUP_STROKE_WIDTH
+          }
           strokeLinecap="round"
           strokeLinejoin="round"
         >
@@ -62,6 +68,7 @@ function LoadedImage({ src, alt, markup = [], fit }: Props): ReactElement {
               data-testid="polyline"
               d={toPathData(polyline, viewBox)}
               stroke={polyline.color ?? markupColors.red}
+              vectorEffect={fit === 'cover' ? 'non-scaling-stroke' : undefined}
             />
           ))}
         </svg>

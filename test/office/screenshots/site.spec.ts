@@ -61,7 +61,10 @@ test('observations', async ({ office, page, t, saveScreenshot }) => {
   await waitUntilLoaded(page, t);
   await saveScreenshot('observation');
 
-  await clickButton(page, t('observations.photos.open', { number: 2 }));
+  await page
+    .getByLabel(t('observations.photos.open', { number: 1 }))
+    .first()
+    .click();
   await saveScreenshot('observation-photo');
 
   await page.keyboard.press('Escape');
