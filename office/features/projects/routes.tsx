@@ -1,11 +1,49 @@
-import type { RouteObject } from 'react-router';
+import { Navigate, type RouteObject } from 'react-router';
+import { requireAdmin } from '../../shared/routing';
 import { fileTabRoutes } from '../files/routes';
 import { quoteTabRoutes } from '../quotes/routes';
 import { siteTabRoutes } from '../site/routes';
 
 export const projectRoutes: RouteObject[] = [
   {
+    path: 'projects',
+    lazy: {
+      Component: async () => (await import('./ProjectsPage')).ProjectsPage,
+    },
+  },
+  requireAdmin(
+    {
+      path: 'projects/new',
+      lazy: {
+        Component: async () =>
+          (await import('./form/NewProjectPage')).NewProjectPage,
+      },
+    },
+    {
+      path: 'projects/:projectId/edit',
+      lazy: {
+        Component: async () =>
+          (await import('./form/EditProjectPage')).EditProjectPage,
+      },
+    },
+  ),
+  {
     path: 'projects/:projectId',
-    children: [...fileTabRoutes, ...siteTabRoutes, ...quoteTabRoutes],
+    lazy: {
+      Component: async () => (await import('./ProjectLayout')).ProjectLayout,
+    },
+    children: [
+      { index: true, element: <Navigate to="files" replace /> },
+      ...fileTabRoutes,
+      ...siteTabRoutes,
+      ...quoteTabRoutes,
+      {
+        path: 'activity',
+        lazy: {
+          Component: async () =>
+            (await import('./activity/ActivityTab')).ActivityTab,
+        },
+      },
+    ],
   },
 ];

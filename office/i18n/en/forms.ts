@@ -3,6 +3,7 @@ export const forms = {
   tooLong: 'Use at most {{maxLength}} characters',
   invalid: 'Check this value',
   saved: 'Saved',
+  typeForMore: 'Type to find more',
   draftRestored: 'Your unsaved changes are still here.',
   discardDraft: 'Discard them',
   changedElsewhere:

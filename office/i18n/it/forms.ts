@@ -5,6 +5,7 @@ export const forms: typeof english = {
   tooLong: 'Usa al massimo {{maxLength}} caratteri',
   invalid: 'Controlla questo valore',
   saved: 'Salvato',
+  typeForMore: 'Scrivi per trovare altri risultati',
   draftRestored: 'Le tue modifiche non salvate sono ancora qui.',
   discardDraft: 'Scartale',
   changedElsewhere:

@@ -4,27 +4,11 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { capitalize, useFormatters } from '../../../shared/format';
-import { Avatar, IconTile, Row, Text, type IconName } from '../../../shared/ui';
+import { Avatar, IconTile, Row, Text } from '../../../shared/ui';
+import { ICON_BY_ACTIVITY_TYPE } from '../activityIcons';
 import { getActivityRoute } from '../activityRoute';
 import { getActivityTitle } from '../activityText';
 import { PhotoStrip } from './PhotoStrip';
-
-const ICON_BY_TYPE: Record<Schemas['ActivityType'], IconName> = {
-  file_added: 'file',
-  file_moved: 'folder',
-  file_deleted: 'delete',
-  file_restored: 'history',
-  file_replaced: 'refresh',
-  folder_deleted: 'delete',
-  project_status: 'folder',
-  quote_status: 'quote',
-  client_change: 'person',
-  appointment: 'date',
-  plan: 'plan',
-  observation: 'observation',
-  observation_entry: 'observation',
-  site_visit: 'siteVisit',
-};
 
 interface Props {
   activity: Schemas['Activity'];
@@ -57,7 +41,10 @@ export function ActivityRow({
         actorName ? (
           <Avatar name={actorName} />
         ) : (
-          <IconTile icon={ICON_BY_TYPE[activity.type]} tone="textMuted" />
+          <IconTile
+            icon={ICON_BY_ACTIVITY_TYPE[activity.type]}
+            tone="textMuted"
+          />
         )
       }
       onPress={

@@ -18,11 +18,14 @@ export function useClientList(filter: {
   });
 }
 
-export function useClient(id: string): UseQueryResult<Schemas['Client']> {
+export function useClient(
+  id: string | undefined,
+): UseQueryResult<Schemas['Client']> {
   return useApiQuery({
     queryKey: ['clients', 'detail', id],
     invalidatedBy: ['client'],
-    request: (api, signal) =>
-      api.get('/clients/{id}', { path: { id }, signal }),
+    request: id
+      ? (api, signal) => api.get('/clients/{id}', { path: { id }, signal })
+      : undefined,
   });
 }

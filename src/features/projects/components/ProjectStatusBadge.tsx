@@ -1,14 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
-import type { Tone } from '../../../shared/theme';
 import { Badge } from '../../../shared/ui';
-
-const TONE_BY_STATUS: Record<Schemas['ProjectStatus'], Tone> = {
-  in_progress: 'accent',
-  completed: 'success',
-  suspended: 'warning',
-};
+import { TONE_BY_PROJECT_STATUS } from '../statusTones';
 
 export function ProjectStatusBadge({
   status,
@@ -19,7 +13,7 @@ export function ProjectStatusBadge({
   return (
     <Badge
       label={t(`common.projectStatus.${status}`)}
-      tone={TONE_BY_STATUS[status]}
+      tone={TONE_BY_PROJECT_STATUS[status]}
     />
   );
 }

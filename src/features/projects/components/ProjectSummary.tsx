@@ -15,6 +15,7 @@ import {
 } from '../../../shared/ui';
 import { useCurrentTime } from '../../../shared/useCurrentTime';
 import { LatestPhotos } from './LatestPhotos';
+import { formatProjectDates } from '../projectDates';
 import { ProjectStatusBadge } from './ProjectStatusBadge';
 
 const LINE_HEIGHT = 30;
@@ -79,7 +80,6 @@ export function ProjectSummary({
   const now = useCurrentTime();
   const { openMapsApp } = useDevice();
   const showToast = useToast();
-  const startDate = formatDate(project.startDate);
   const assigneeNames = project.assignees.map(user => user.displayName);
 
   function openAddress(): void {
@@ -125,11 +125,7 @@ export function ProjectSummary({
       <DetailLine
         icon="date"
         label={t('projectDetail.dates')}
-        value={
-          project.endDate
-            ? `${startDate} – ${formatDate(project.endDate)}`
-            : t('projectDetail.startDate', { date: startDate })
-        }
+        value={formatProjectDates(t, formatDate, project)}
       />
       <DetailLine
         icon="people"

@@ -1,0 +1,73 @@
+import { Anchor, Group, Title } from '@mantine/core';
+import type { ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Link } from 'react-router';
+import { useClient } from '../../../src/features/clients/api/clients';
+import { useProjectOverviews } from '../../../src/features/projects/api/officeProjects';
+import { useRequiredParam } from '../../shared/routing';
+import { useIsAdmin } from '../../shared/session/sessionContext';
+import { EmptyState } from '../../shared/ui/EmptyState';
+import { PageHeader } from '../../shared/ui/PageHeader';
+import { QueryContent } from '../../shared/ui/QueryContent';
+import { useToday } from '../observations/useToday';
+import { NewProjectButton } from '../projects/NewProjectButton';
+import { ProjectTable } from '../projects/ProjectTable';
+import { ClientActions } from './ClientActions';
+import { ClientDetails } from './ClientDetails';
+
+export function ClientPage(): ReactElement {
+  const { t } = useTranslation();
+  const isAdmin = useIsAdmin();
+  const clientId = useRequiredParam('clientId');
+  const clientQuery = useClient(clientId);
+  const projectsQuery = useProjectOverviews({
+    clientId,
+    sort: 'status',
+    today: useToday(),
+  });
+
+  return (
+    <>
+      <PageHeader
+        title={clientQuery.data?.name ?? t('clients.detailTitle')}
+        overline={
+          <Anchor
+            component={Link}
+            to="/clients"
+            inherit
+            c="inherit"
+            underline="always"
+          >
+            {t('clients.title')}
+          </Anchor>
+        }
+        actions={
+          isAdmin &&
+          clientQuery.data && <ClientActions client={clientQuery.data} />
+        }
+      />
+      <QueryContent query={clientQuery}>
+        {client => (
+          <>
+            <ClientDetails client={client} />
+            <Group justify="space-between" mt="sm">
+              <Title order={2}>{t('projects.title')}</Title>
+              {isAdmin && <NewProjectButton clientId={client.id} />}
+            </Group>
+            <ProjectTable
+              query={projectsQuery}
+              secondColumn="address"
+              empty={
+                <EmptyState
+                  icon="folder"
+                  title={t('clients.noProjects')}
+                  message={t('office.clients.noProjectsMessage')}
+                />
+              }
+            />
+          </>
+        )}
+      </QueryContent>
+    </>
+  );
+}

@@ -1,0 +1,9 @@
+.code {
+  display: block;
+  width: max-content;
+  max-width: 110px;
+  color: var(--color-textMuted);
+  font-size: 13px;
+  font-variant-numeric: tabular-nums;
+  font-weight: 700;
+}

@@ -1,0 +1,29 @@
+import type { UseQueryResult } from '@tanstack/react-query';
+import type { ReactElement } from 'react';
+import { ErrorState } from '../../../shared/ui/ErrorState';
+import { LoadingState } from '../../../shared/ui/LoadingState';
+import { PageHeader } from '../../../shared/ui/PageHeader';
+
+/** Stands for a form until all of its `queries` have data. */
+export function FormPlaceholder({
+  title,
+  queries,
+}: {
+  title: string;
+  queries: UseQueryResult[];
+}): ReactElement {
+  const failedQueries = queries.filter(query => query.error);
+  return (
+    <>
+      <PageHeader title={title} />
+      {failedQueries[0] ? (
+        <ErrorState
+          error={failedQueries[0].error}
+          onRetry={() => failedQueries.forEach(query => query.refetch())}
+        />
+      ) : (
+        <LoadingState />
+      )}
+    </>
+  );
+}

@@ -1,0 +1,47 @@
+import { useTranslation } from 'react-i18next';
+import { useNavigate } from 'react-router';
+import { getErrorMessage, type DeleteMutation } from '../../src/shared/api';
+import { useConfirm } from './ui/ConfirmProvider';
+import { useToast } from './ui/ToastProvider';
+
+interface Deletion {
+  id: string;
+  question: { title: string; message: string };
+  successMessage: string;
+  /** Replaces the record's page. */
+  listPath: string;
+}
+
+/** Returns a function that asks, deletes the record of the open page, and reports the result. */
+export function useRecordDeletion(
+  mutation: DeleteMutation,
+): (deletion: Deletion) => Promise<void> {
+  const { t } = useTranslation();
+  const confirm = useConfirm();
+  const showToast = useToast();
+  const navigate = useNavigate();
+
+  return async ({ id, question, successMessage, listPath }) => {
+    const { pathname } = window.location;
+    if (
+      !(await confirm({
+        ...question,
+        confirmLabel: t('common.delete'),
+        isDestructive: true,
+      }))
+    ) {
+      return;
+    }
+    try {
+      await mutation.mutateAsync(id);
+    } catch (error) {
+      showToast({ message: getErrorMessage(t, error), isError: true });
+      return;
+    }
+    showToast({ message: successMessage });
+    // A live event can unmount the caller before the response arrives, and the user can leave meanwhile.
+    if (window.location.pathname === pathname) {
+      await navigate(listPath, { replace: true });
+    }
+  };
+}
