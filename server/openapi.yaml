@@ -3124,8 +3124,9 @@ components:
     QuoteLine:
       type: object
       description: '`amount` is `qty` times `unitPrice`, unrounded, with at least two decimals. `roundedAmount` is in cents.'
-      required: [kind, description, qty, unitPrice, amount, roundedAmount]
+      required: [id, kind, description, qty, unitPrice, amount, roundedAmount]
       properties:
+        id: {type: string, format: uuid, description: Identifies the line within its quote.}
         kind: {$ref: '#/components/schemas/QuoteLineKind'}
         description: {type: string}
         qty: {$ref: '#/components/schemas/Decimal'}
@@ -3174,6 +3175,7 @@ components:
       description: '`kind` defaults to `fee`. A discount has a negative `unitPrice`. Only `POST /quote-totals` accepts a blank `description`.'
       required: [description, qty, unitPrice]
       properties:
+        id: {type: string, format: uuid, description: 'Send it in all lines or in none. Without it, a line keeps the stored ID at its index.'}
         kind: {$ref: '#/components/schemas/QuoteLineKind'}
         description: {type: string, maxLength: 10000}
         qty: {$ref: '#/components/schemas/QuoteLineDecimal'}

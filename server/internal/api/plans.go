@@ -37,7 +37,12 @@ func (s *Server) CreatePlan(c echo.Context) error {
 	if err := requireText("name", body.Name); err != nil {
 		return err
 	}
-	if err := s.checkPlanSource(c, body.ProjectID, body.FileID, body.Page); err != nil {
+	// The file of a repeated request may have left the project since the first.
+	_, err = s.Store.GetPlan(getContext(c), getViewer(c), body.ID)
+	if model.HasCode(err, model.CodeNotFound) {
+		err = s.checkPlanSource(c, body.ProjectID, body.FileID, body.Page)
+	}
+	if err != nil {
 		return err
 	}
 	if err := s.Store.CreatePlan(getContext(c), getViewer(c), body); err != nil {

@@ -98,10 +98,8 @@ func decodeQuote(c echo.Context) (model.Quote, error) {
 	if err != nil {
 		return model.Quote{}, err
 	}
-	for index, line := range input.Lines {
-		if err := requireText(fmt.Sprintf("lines.%d.description", index), line.Description); err != nil {
-			return model.Quote{}, err
-		}
+	if err := validateQuoteLines(input.Lines); err != nil {
+		return model.Quote{}, err
 	}
 	quote := parseQuoteCalculation(openapi.QuoteCalculation{
 		Lines: input.Lines, VatRate: input.VatRate, ContributionRate: input.ContributionRate, WithholdingRate: input.WithholdingRate,
@@ -117,6 +115,23 @@ func decodeQuote(c echo.Context) (model.Quote, error) {
 	return quote, requireText("number", input.Number)
 }
 
+func validateQuoteLines(lines []openapi.QuoteLineInput) error {
+	usedIDs := map[uuid.UUID]bool{}
+	for index, line := range lines {
+		if err := requireText(fmt.Sprintf("lines.%d.description", index), line.Description); err != nil {
+			return err
+		}
+		// A line without an ID keeps the stored one at its index, which another line could name.
+		if (line.ID == nil) != (lines[0].ID == nil) || (line.ID != nil && usedIDs[*line.ID]) {
+			return model.NewFieldError(fmt.Sprintf("lines.%d.id", index), "must be unique, and present in all lines or in none")
+		}
+		if line.ID != nil {
+			usedIDs[*line.ID] = true
+		}
+	}
+	return nil
+}
+
 // parseQuoteCalculation requires decimals that the request validator has matched against their patterns.
 func parseQuoteCalculation(input openapi.QuoteCalculation) model.Quote {
 	return model.Quote{
@@ -129,6 +144,7 @@ func parseQuoteCalculation(input openapi.QuoteCalculation) model.Quote {
 
 func parseQuoteLine(input openapi.QuoteLineInput) model.QuoteLine {
 	line := model.QuoteLine{
+		ID:          convertToNullUUID(input.ID).UUID,
 		Kind:        model.QuoteLineFee,
 		Description: strings.TrimSpace(input.Description),
 		Qty:         decimal.RequireFromString(input.Qty),

@@ -66,6 +66,7 @@ func TestCreatedQuoteHasItsLinesTotalsAndProjectsClient(t *testing.T) {
 	actual := fixture.createQuote()
 
 	assert.Equal(t, []string{"Rilievo", "Visure"}, getLineDescriptions(actual))
+	assert.Equal(t, 1, actual.Version)
 	assert.Equal(t, "487.99", actual.GrossTotal)
 	assert.Equal(t, fixture.QueryID("SELECT client_id FROM projects"), actual.ClientID)
 	assert.Equal(t, actual, getQuote(fixture.admin, actual.ID))
@@ -111,6 +112,25 @@ func TestQuoteUpdateReplacesLinesAtAnyStoredPositions(t *testing.T) {
 
 		assert.Equal(t, expected, getLineDescriptions(actual))
 		assert.Greater(t, actual.Version, base.Version)
+	}
+}
+
+func TestMovedQuoteLinesKeepTheirIDs(t *testing.T) {
+	fixture := createQuoteWriteFixture(t)
+	base := fixture.createQuote()
+	expected := []openapi.QuoteLine{base.Lines[1], base.Lines[0]}
+
+	actual := apitest.Decode[openapi.Quote](fixture.putQuote(base, map[string]any{"lines": expected}))
+
+	assert.Equal(t, expected, actual.Lines)
+}
+
+func TestQuoteLineIDsMustBeUniqueAndComplete(t *testing.T) {
+	fixture := createQuoteWriteFixture(t)
+	base := fixture.createQuote()
+
+	for _, secondLine := range []any{base.Lines[0], newLineInput("Bolli", "1", "16")} {
+		fixture.putQuote(base, map[string]any{"lines": []any{base.Lines[0], secondLine}}).RequireFieldError("lines.1.id")
 	}
 }
 

@@ -64,6 +64,7 @@ func convertQuote(quote model.Quote) openapi.Quote {
 
 func convertQuoteLine(line model.QuoteLine) openapi.QuoteLine {
 	return openapi.QuoteLine{
+		ID:            line.ID,
 		Kind:          openapi.QuoteLineKind(line.Kind),
 		Description:   line.Description,
 		Qty:           line.Qty.String(),

@@ -48,6 +48,8 @@ type Quote struct {
 
 // QuoteLine is one item of a quote. A discount has a negative UnitPrice.
 type QuoteLine struct {
+	// ID is zero in a new line whose ID the database chooses.
+	ID          uuid.UUID       `json:"id,omitzero" gorm:"-"`
 	Kind        QuoteLineKind   `json:"kind" gorm:"default:fee"`
 	Description string          `json:"description"`
 	Qty         decimal.Decimal `json:"qty"`

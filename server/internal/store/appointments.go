@@ -67,7 +67,7 @@ func (s *Store) GetAppointment(ctx context.Context, viewer model.User, id uuid.U
 
 // CreateAppointment inserts an appointment for actor.
 func (s *Store) CreateAppointment(ctx context.Context, actor model.User, id uuid.UUID, input openapi.AppointmentInput) (openapi.Appointment, error) {
-	return appointmentResource.createRow(ctx, s, actor, id, newAppointmentValues(actor, input))
+	return appointmentResource.createRow(ctx, s, actor, id, input, newAppointmentValues(actor, input))
 }
 
 // UpdateAppointment replaces one of actor's appointments.

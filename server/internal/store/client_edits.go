@@ -19,7 +19,7 @@ func (s *Store) ListClientsForWriter(ctx context.Context, actor model.User) ([]m
 
 // CreateClient inserts a client.
 func (s *Store) CreateClient(ctx context.Context, actor model.User, client model.Client) (openapi.Client, error) {
-	created, err := clientResource.createRow(ctx, s, actor, client.ID, newClientValues(client))
+	created, err := clientResource.createRow(ctx, s, actor, client.ID, client, newClientValues(client))
 	return created, convertTaxIDConflict(err)
 }
 

@@ -32,7 +32,7 @@ func (s *Store) ObserveQueries(observe func()) error {
 
 // CreateClientRow creates a row of a resource that only an administrator may write.
 func (s *Store) CreateClientRow(ctx context.Context, actor model.User, name string) (openapi.Client, error) {
-	return clientResource.createRow(ctx, s, actor, uuid.New(), rowValues{"name": name})
+	return clientResource.createRow(ctx, s, actor, uuid.New(), name, rowValues{"name": name})
 }
 
 // DeleteProjectRow deletes a row of a resource that only an administrator may write.

@@ -70,7 +70,7 @@ func (s *Store) GetFolder(ctx context.Context, viewer model.User, id uuid.UUID) 
 // CreateFolder creates a folder in a project that actor may see. A foreign key refuses a parent in another project.
 func (s *Store) CreateFolder(ctx context.Context, actor model.User, input openapi.NewFolder) (openapi.Folder, error) {
 	values := rowValues{"project_id": input.ProjectID, "parent_id": input.ParentID, "name": input.Name}
-	folder, err := folderResource.createRow(ctx, s, actor, input.ID, values)
+	folder, err := folderResource.createRow(ctx, s, actor, input.ID, input, values)
 	return folder, convertNameConflict(err)
 }
 

@@ -2,8 +2,6 @@ package store
 
 import (
 	"context"
-	"crypto/sha256"
-	"encoding/json"
 	"fmt"
 
 	"github.com/google/uuid"
@@ -19,17 +17,16 @@ type numberedRowRequest struct {
 	body      any
 }
 
-// createNumberedRow calls insert with the row's request_sha256, unless author has sent request before. Unlike createRow,
-// it recognizes a repeat whatever has happened to the row and its references since. s must be a transaction.
+// createNumberedRow calls insert with the row's request_sha256, unless author has sent request before.
+// s must be a transaction.
 func (s *Store) createNumberedRow(ctx context.Context, author model.User, request numberedRowRequest, insert func(requestHash []byte) error) error {
 	if err := s.CheckProjectVisible(ctx, author, request.projectID); err != nil {
 		return err
 	}
-	encodedBody, err := json.Marshal(request.body)
+	requestHash, err := hashRequest(request.body)
 	if err != nil {
-		return fmt.Errorf("encode request: %w", err)
+		return err
 	}
-	requestHash := sha256.Sum256(encodedBody)
 	// The lock also makes a concurrent repeat wait for the first request.
 	if err := s.db.Exec("SELECT lock_project_numbers(?)", request.projectID).Error; err != nil {
 		return err
@@ -43,6 +40,6 @@ func (s *Store) createNumberedRow(ctx context.Context, author model.User, reques
 	case result.RowsAffected > 0:
 		return model.Errorf(model.CodeConflict, "id %s is already in use with other values", request.id)
 	default:
-		return insert(requestHash[:])
+		return insert(requestHash)
 	}
 }

@@ -55,7 +55,7 @@ func (s *Store) GetPerson(ctx context.Context, viewer model.User, id uuid.UUID) 
 // CreatePerson inserts an active user, who cannot sign in until a password link is used.
 func (s *Store) CreatePerson(ctx context.Context, actor model.User, newPerson openapi.NewPerson) (openapi.Person, error) {
 	values := rowValues{"email": newPerson.Email, "display_name": newPerson.DisplayName, "role": newPerson.Role}
-	person, err := personResource.createRow(ctx, s, actor, newPerson.ID, values)
+	person, err := personResource.createRow(ctx, s, actor, newPerson.ID, newPerson, values)
 	return person, convertEmailConflict(err)
 }
 

@@ -73,7 +73,7 @@ func (s *Store) ListPlanPins(ctx context.Context, viewer model.User, id uuid.UUI
 // CreatePlan inserts a plan. The caller has checked that its file is in its project.
 func (s *Store) CreatePlan(ctx context.Context, actor model.User, input openapi.NewPlan) error {
 	values := rowValues{"project_id": input.ProjectID, "file_id": input.FileID, "page": input.Page, "name": strings.TrimSpace(input.Name)}
-	_, err := planResource.createRow(ctx, s, actor, input.ID, values)
+	_, err := planResource.createRow(ctx, s, actor, input.ID, input, values)
 	return err
 }
 

@@ -29,7 +29,7 @@ func (s *Store) SuggestProjectCode(ctx context.Context, actor model.User, year i
 
 // CreateProject inserts a project with its assignees and the studio's standard folders.
 func (s *Store) CreateProject(ctx context.Context, actor model.User, id uuid.UUID, input openapi.ProjectInput) (model.Project, error) {
-	project, err := projectResource.createRow(ctx, s, actor, id, newProjectValues(input),
+	project, err := projectResource.createRow(ctx, s, actor, id, input, newProjectValues(input),
 		func(transaction *Store) error { return transaction.checkProjectCode(id) },
 		func(transaction *Store) error { return transaction.writeAssignees(id, input.AssigneeIds) },
 		func(transaction *Store) error { return transaction.createStandardFolders(ctx, id) })

@@ -15,26 +15,28 @@ import (
 // writeQuoteLinesQuery pairs the stored and the submitted lines by their order, because plain SQL can use any positions.
 const writeQuoteLinesQuery = `
 	WITH stored AS (
-		SELECT position, row_number() OVER (ORDER BY position) AS ordinality FROM quote_lines WHERE quote_id = @id
+		SELECT line_id AS id, position, row_number() OVER (ORDER BY position) AS ordinality FROM quote_lines WHERE quote_id = @id
 	), pairs AS (
-		SELECT * FROM stored FULL JOIN ROWS FROM (
-			jsonb_to_recordset(CAST(@lines AS jsonb)) AS (kind text, description text, qty numeric, "unitPrice" numeric)
-		) WITH ORDINALITY AS submitted (kind, description, qty, unit_price, ordinality) USING (ordinality)
+		SELECT coalesce(submitted.id, stored.id, gen_random_uuid()) AS id, position, ordinality, kind, description, qty, unit_price
+		FROM stored FULL JOIN ROWS FROM (
+			jsonb_to_recordset(CAST(@lines AS jsonb)) AS (id uuid, kind text, description text, qty numeric, "unitPrice" numeric)
+		) WITH ORDINALITY AS submitted (id, kind, description, qty, unit_price, ordinality) USING (ordinality)
 	), deleted AS (
 		DELETE FROM quote_lines AS line USING pairs WHERE line.quote_id = @id AND line.position = pairs.position AND pairs.kind IS NULL
 	), updated AS (
-		UPDATE quote_lines AS line SET kind = pairs.kind, description = pairs.description, qty = pairs.qty, unit_price = pairs.unit_price
+		UPDATE quote_lines AS line
+		SET line_id = pairs.id, kind = pairs.kind, description = pairs.description, qty = pairs.qty, unit_price = pairs.unit_price
 		FROM pairs
-		WHERE line.quote_id = @id AND line.position = pairs.position
-			AND (line.kind, line.description, line.qty, line.unit_price) <> (pairs.kind, pairs.description, pairs.qty, pairs.unit_price)
+		WHERE line.quote_id = @id AND line.position = pairs.position AND pairs.kind IS NOT NULL
+			AND (line.line_id, line.kind, line.description, line.qty, line.unit_price) <> (pairs.id, pairs.kind, pairs.description, pairs.qty, pairs.unit_price)
 	)
-	INSERT INTO quote_lines (quote_id, position, kind, description, qty, unit_price)
-	SELECT @id, ordinality + (SELECT coalesce(max(position), 0) - count(*) FROM stored), kind, description, qty, unit_price
+	INSERT INTO quote_lines (quote_id, position, line_id, kind, description, qty, unit_price)
+	SELECT @id, ordinality + (SELECT coalesce(max(position), 0) - count(*) FROM stored), id, kind, description, qty, unit_price
 	FROM pairs WHERE position IS NULL`
 
 // CreateQuote inserts a quote with its lines. A zero ClientID stands for the project's client.
 func (s *Store) CreateQuote(ctx context.Context, actor model.User, quote model.Quote) (model.Quote, error) {
-	created, err := quoteResource.createRow(ctx, s, actor, quote.ID, newQuoteValues(quote), newQuoteLineWriter(quote))
+	created, err := quoteResource.createRow(ctx, s, actor, quote.ID, quote, newQuoteValues(quote), newQuoteLineWriter(quote))
 	return created, convertQuoteNumberConflict(err, quote)
 }
 

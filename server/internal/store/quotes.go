@@ -11,7 +11,7 @@ import (
 
 const quoteColumns = `quotes.*, projects.code AS project_code, projects.title AS project_title, clients.name AS client_name, (
 	SELECT coalesce(json_agg(json_build_object(
-		'kind', kind, 'description', description, 'qty', qty, 'unitPrice', unit_price
+		'id', line_id, 'kind', kind, 'description', description, 'qty', qty, 'unitPrice', unit_price
 	) ORDER BY position), '[]')
 	FROM quote_lines WHERE quote_lines.quote_id = quotes.id
 ) AS lines`

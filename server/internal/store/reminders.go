@@ -59,7 +59,7 @@ func (s *Store) GetReminder(ctx context.Context, viewer model.User, id uuid.UUID
 
 // CreateReminder inserts a reminder for actor.
 func (s *Store) CreateReminder(ctx context.Context, actor model.User, id uuid.UUID, input openapi.ReminderInput) (openapi.Reminder, error) {
-	return reminderResource.createRow(ctx, s, actor, id, newReminderValues(actor, input))
+	return reminderResource.createRow(ctx, s, actor, id, input, newReminderValues(actor, input))
 }
 
 // UpdateReminder replaces one of actor's reminders.

@@ -2,6 +2,8 @@ package store
 
 import (
 	"context"
+	"crypto/sha256"
+	"encoding/json"
 	"fmt"
 	"maps"
 
@@ -29,8 +31,9 @@ func (s *Store) runAsActor(ctx context.Context, actor model.User, operation func
 	})
 }
 
-// createRow inserts a row and returns it. If id is in use, only an identical repeat succeeds.
-func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, values rowValues, childWriters ...childWriter) (Row, error) {
+// createRow inserts a row with version 1 and returns it. request is the JSON-encodable input that values and childWriters
+// come from. If id is in use, it succeeds only for the request that created the row, or for the row's current values.
+func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, request any, values rowValues, childWriters ...childWriter) (Row, error) {
 	return r.saveRow(ctx, s, actor, id, func(transaction *Store) error {
 		if err := r.permissions.checkWriter(actor); err != nil {
 			return err
@@ -38,13 +41,20 @@ func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User
 		if err := r.checkProjectReference(ctx, transaction, actor, id, values); err != nil {
 			return err
 		}
-		newRow := rowValues{"id": id}
+		requestHash, err := hashRequest(request)
+		if err != nil {
+			return err
+		}
+		newRow := rowValues{"id": id, "request_sha256": requestHash}
 		maps.Copy(newRow, values)
 		result := transaction.db.Table(r.table).Clauses(clause.OnConflict{Columns: []clause.Column{{Name: "id"}}, DoNothing: true}).Create(newRow)
 		if result.Error != nil {
 			return result.Error
 		}
 		if result.RowsAffected == 1 {
+			if err := transaction.db.Exec("SELECT set_config('squadra.new_row_id', ?, true)", id.String()).Error; err != nil {
+				return err
+			}
 			return writeChildRows(transaction, childWriters)
 		}
 
@@ -54,12 +64,26 @@ func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User
 		} else if err != nil {
 			return err
 		}
+		repeat := transaction.db.Exec("SELECT FROM "+r.table+" WHERE id = ? AND request_sha256 = ?", id, requestHash)
+		if repeat.Error != nil || repeat.RowsAffected == 1 {
+			return repeat.Error
+		}
 		_, isChanged, err := r.applyValues(transaction, id, values, childWriters...)
 		if isChanged {
 			return conflictError
 		}
 		return err
 	})
+}
+
+// hashRequest returns the value of a request_sha256 column.
+func hashRequest(request any) ([]byte, error) {
+	encodedRequest, err := json.Marshal(request)
+	if err != nil {
+		return nil, fmt.Errorf("encode request: %w", err)
+	}
+	hash := sha256.Sum256(encodedRequest)
+	return hash[:], nil
 }
 
 // updateRow writes values and returns the row. If expectedVersion is set and stale, only an identical repeat succeeds.

@@ -6,6 +6,7 @@ ALTER TABLE projects ADD COLUMN version integer NOT NULL DEFAULT 1;
 CREATE TRIGGER increment_version BEFORE UPDATE ON projects FOR EACH ROW EXECUTE FUNCTION increment_version();
 
 -- Increments the version of the parents whose child rows a statement changed.
+-- The parent in squadra.new_row_id is being created, and keeps version 1.
 -- Arguments: the parent table, and the child's column that refers to it.
 -- It is SECURITY DEFINER, so a writer of the child table needs no UPDATE privilege on the parent.
 -- +goose StatementBegin
@@ -17,7 +18,8 @@ DECLARE
     ELSE '(TABLE new_rows EXCEPT TABLE old_rows) UNION ALL (TABLE old_rows EXCEPT TABLE new_rows)'
   END;
 BEGIN
-  EXECUTE format('UPDATE %I SET version = version + 1 WHERE id IN (SELECT %I FROM (%s) AS changed)', TG_ARGV[0], TG_ARGV[1], changed_rows);
+  EXECUTE format('UPDATE %I SET version = version + 1 WHERE id IN (SELECT %I FROM (%s) AS changed) AND id::text IS DISTINCT FROM $1',
+    TG_ARGV[0], TG_ARGV[1], changed_rows) USING current_setting('squadra.new_row_id', true);
   RETURN NULL;
 END $$;
 -- +goose StatementEnd
