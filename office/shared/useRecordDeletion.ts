@@ -10,6 +10,8 @@ interface Deletion {
   successMessage: string;
   /** Replaces the record's page. */
   listPath: string;
+  /** Runs before the page is left, such as to discard a form's changes. */
+  onDeleted?(): void;
 }
 
 /** Returns a function that asks, deletes the record of the open page, and reports the result. */
@@ -21,7 +23,7 @@ export function useRecordDeletion(
   const showToast = useToast();
   const navigate = useNavigate();
 
-  return async ({ id, question, successMessage, listPath }) => {
+  return async ({ id, question, successMessage, listPath, onDeleted }) => {
     const { pathname } = window.location;
     if (
       !(await confirm({
@@ -38,6 +40,7 @@ export function useRecordDeletion(
       showToast({ message: getErrorMessage(t, error), isError: true });
       return;
     }
+    onDeleted?.();
     showToast({ message: successMessage });
     // A live event can unmount the caller before the response arrives, and the user can leave meanwhile.
     if (window.location.pathname === pathname) {

@@ -2,10 +2,22 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useProjectList } from '../../../src/features/projects/api/projects';
 import type { Schemas } from '../../../src/shared/api';
-import { RecordPicker, type PickerProps } from '../../shared/ui/RecordPicker';
+import {
+  RecordPicker,
+  type PickedRecord,
+  type PickerProps,
+} from '../../shared/ui/RecordPicker';
 import { PROJECT_STATUSES } from './projectStatuses';
 
-/** Lists the projects in progress first. A project's label is its code and title. */
+export function toPickedProject({
+  id,
+  code,
+  title,
+}: Pick<Schemas['Project'], 'id' | 'code' | 'title'>): PickedRecord {
+  return { id, label: `${code} ${title}` };
+}
+
+/** Lists the projects in progress first. */
 export function ProjectPicker(
   props: PickerProps<Schemas['Project']>,
 ): ReactElement {
@@ -22,7 +34,7 @@ export function ProjectPicker(
       })}
       search={search}
       onSearch={setSearch}
-      getLabel={project => `${project.code} ${project.title}`}
+      getLabel={project => toPickedProject(project).label}
       getDetail={project => project.clientName}
     />
   );

@@ -1,1 +1,100 @@
-export const quotes = {};
+export const quotes = {
+  new: 'New quote',
+  search: 'Search number, project or client',
+  emptyMessage:
+    'Choose New quote to write one. The project’s team sees it on their phones.',
+  duplicate: 'Duplicate',
+  copyOf: 'Copy of {{number}}, not saved yet',
+  unsaved: 'Unsaved changes',
+  alreadyEdited:
+    'This quote was saved earlier, and a colleague has changed it since. Open it from Quotes in another tab, and make your changes there.',
+  fields: {
+    project: 'Project',
+    number: 'Number',
+    issuedAt: 'Date',
+    status: 'Status',
+    contributionRate: 'Contribution',
+    vatRate: 'VAT',
+    withholdingRate: 'Withholding',
+    lines: 'Lines',
+    notes: 'Notes',
+  },
+  chooseProject: 'Choose a project',
+  noRate: 'None',
+  notesPlaceholder:
+    'Validity, payment terms, exclusions. They are printed on the PDF.',
+  columns: {
+    number: 'Line',
+    description: 'Description',
+    kind: 'Kind',
+    qty: 'Qty',
+    unitPrice: 'Unit price',
+    amount: 'Amount',
+  },
+  kinds: { fee: 'Fee', expense: 'Expense, art. 15' },
+  lines: {
+    cell: '{{column}}, line {{number}}',
+    add: 'Add line',
+    moveUp: 'Move line {{number}} up',
+    moveDown: 'Move line {{number}} down',
+    remove: 'Remove line {{number}}',
+    removed: 'Line {{number}} removed',
+  },
+  numberErrors: {
+    empty: 'Enter a number',
+    malformed: 'Write a number such as 1.234,56',
+    ambiguous:
+      '“{{text}}” can be read in two ways. Write {{integerReading}} or {{fractionReading}}',
+    tooLarge: 'Use at most 10 digits before the comma',
+    tooPrecise: 'Use at most 4 decimals',
+    percentageRange: 'From 0 to 99,99%',
+  },
+  numberInUse: {
+    field: 'Already in use',
+    byProject: 'Quote {{number}} already exists, for {{project}}.',
+    next: 'The next free number is {{number}}.',
+  },
+  conflicts: {
+    changedByBoth: {
+      message: 'A colleague changed this line too. Their version:',
+      stored: 'Use theirs',
+      own: 'Keep mine',
+    },
+    removedByColleague: {
+      message: 'A colleague removed this line, which you changed.',
+      stored: 'Remove it',
+      own: 'Keep it',
+    },
+    removedByUser: {
+      message: 'A colleague changed this line, which you removed.',
+      stored: 'Keep it',
+      own: 'Remove it',
+    },
+  },
+  totals: {
+    title: 'Totals',
+    invalid: 'The totals return once every number is valid.',
+    failed: 'The totals could not be calculated.',
+  },
+  keys: { enter: 'Enter', shift: 'Shift' },
+  shortcuts: {
+    title: 'Keyboard shortcuts',
+    next: 'Next field',
+    lineBreak: 'Line break',
+    insert: 'Insert line',
+    move: 'Move line',
+    remove: 'Remove line',
+    save: 'Save',
+  },
+  pdf: {
+    title: 'Save before downloading?',
+    message: 'The PDF shows the saved quote, and you have unsaved changes.',
+    confirm: 'Save and download',
+  },
+  deletion: {
+    action: 'Delete quote',
+    title: 'Delete quote {{number}}?',
+    message: 'It is also removed from the phones, and cannot be restored.',
+    done: 'Quote {{number}} deleted',
+  },
+};

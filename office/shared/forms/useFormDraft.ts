@@ -9,7 +9,7 @@ import {
   type UseFormReturn,
 } from 'react-hook-form';
 import { readDraft, writeDraft } from './draftStorage';
-import { areValuesEqual, mergeValues } from './mergeValues';
+import { areValuesEqual, mergeValues, type FieldMergers } from './mergeValues';
 
 /** The stored record that the edits are based on. */
 interface Base<Values> {
@@ -26,6 +26,7 @@ interface Options<Values extends FieldValues, Output> {
   record: { id: string; version: number } | undefined;
   storedValues: Values;
   resolver: Resolver<Values, unknown, Output>;
+  mergers: FieldMergers<Values> | undefined;
   /** A change that arrives during a save can be that save's own, so it is merged afterwards. */
   isSaving: boolean;
 }
@@ -47,6 +48,7 @@ export function useFormDraft<Values extends FieldValues, Output>({
   record,
   storedValues,
   resolver,
+  mergers,
   isSaving,
 }: Options<Values, Output>): FormDraft<Values, Output> {
   const [storedDraft] = useState(() =>
@@ -119,6 +121,7 @@ export function useFormDraft<Values extends FieldValues, Output>({
       base: previous.values,
       own: form.getValues(),
       stored: storedValues,
+      mergers,
     });
     setChangedValues(values);
     // The values of a new record are suggestions, which what the user typed simply replaces.

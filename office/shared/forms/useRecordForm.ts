@@ -16,6 +16,7 @@ import { useCurrentUser } from '../session/sessionContext';
 import { useConfirm } from '../ui/ConfirmProvider';
 import { useToast } from '../ui/ToastProvider';
 import { createDraftKey } from './draftStorage';
+import type { FieldMergers } from './mergeValues';
 import { useLeaveGuard } from './UnsavedChangesProvider';
 import { useFormDraft, type FormDraft } from './useFormDraft';
 
@@ -28,6 +29,7 @@ interface Options<Values, Output, Input, Result> {
   values: Values;
   /** Its messages are shown beside the fields. */
   schema: ZodType<Output, Values>;
+  mergers?: FieldMergers<Values>;
   toInput(values: Output): Input;
   saveMutation: SaveMutation<Result, Input>;
   /** Returns a message for each field that `error` concerns, by its path. Other rejected fields get a generic one. */
@@ -68,6 +70,7 @@ export function useRecordForm<
   record,
   values,
   schema,
+  mergers,
   toInput,
   saveMutation,
   getFieldErrors,
@@ -92,6 +95,7 @@ export function useRecordForm<
     record,
     storedValues: values,
     resolver: zodResolver(schema),
+    mergers,
     isSaving,
   });
   const { form, base } = draft;

@@ -7,6 +7,7 @@ import (
 
 	"github.com/google/uuid"
 	"github.com/stretchr/testify/assert"
+	"github.com/stretchr/testify/require"
 
 	"squadra/server/internal/apitest"
 	"squadra/server/internal/openapi"
@@ -90,11 +91,14 @@ func TestQuoteLineHasExactAndRoundedAmount(t *testing.T) {
 		newQuoteLine("1.5", "33.33"), newQuoteLine("2", "-150"), newQuoteLine("9999999999.9999", "9999999999.9999"),
 	}})
 
+	actual := getQuote(server.SignInAsAdmin(), id).Lines
+
+	require.Len(t, actual, 3)
 	assert.Equal(t, []openapi.QuoteLine{
-		{Kind: "fee", Description: "Rilievo", Qty: "1.5", UnitPrice: "33.33", Amount: "49.995", RoundedAmount: "50.00"},
-		{Kind: "fee", Description: "Rilievo", Qty: "2", UnitPrice: "-150.00", Amount: "-300.00", RoundedAmount: "-300.00"},
-		{Kind: "fee", Description: "Rilievo", Qty: "9999999999.9999", UnitPrice: "9999999999.9999", Amount: "99999999999998000000.00000001", RoundedAmount: "99999999999998000000.00"},
-	}, getQuote(server.SignInAsAdmin(), id).Lines)
+		{ID: actual[0].ID, Kind: "fee", Description: "Rilievo", Qty: "1.5", UnitPrice: "33.33", Amount: "49.995", RoundedAmount: "50.00"},
+		{ID: actual[1].ID, Kind: "fee", Description: "Rilievo", Qty: "2", UnitPrice: "-150.00", Amount: "-300.00", RoundedAmount: "-300.00"},
+		{ID: actual[2].ID, Kind: "fee", Description: "Rilievo", Qty: "9999999999.9999", UnitPrice: "9999999999.9999", Amount: "99999999999998000000.00000001", RoundedAmount: "99999999999998000000.00"},
+	}, actual)
 }
 
 func TestQuoteRoundingAmountMakesLinesAddUpToNetTotal(t *testing.T) {

@@ -1,13 +1,19 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import {
+  createCacheKey,
   useApiQuery,
   usePagedQuery,
+  type CacheKey,
   type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
 
 export function useQuoteList(
-  filter: { projectId?: string; status?: Schemas['QuoteStatus'] },
+  filter: {
+    projectId?: string;
+    status?: Schemas['QuoteStatus'];
+    search?: string;
+  },
   options?: { enabled: boolean },
 ): PagedQuery<Schemas['QuotePage']> {
   return usePagedQuery({
@@ -15,14 +21,25 @@ export function useQuoteList(
     invalidatedBy: ['quote', 'client'],
     requestPage: (api, cursor, signal) =>
       api.get('/quotes', { query: { ...filter, cursor }, signal }),
+    listName: `quotes ${filter.projectId} ${filter.status}`,
     ...options,
   });
 }
 
-export function useQuote(id: string): UseQueryResult<Schemas['Quote']> {
+export function getQuoteKey(
+  id: string | undefined,
+): CacheKey<Schemas['Quote']> {
+  return createCacheKey('quotes', 'detail', id);
+}
+
+export function useQuote(
+  id: string | undefined,
+): UseQueryResult<Schemas['Quote']> {
   return useApiQuery({
-    queryKey: ['quotes', 'detail', id],
+    queryKey: getQuoteKey(id),
     invalidatedBy: ['quote', 'client'],
-    request: (api, signal) => api.get('/quotes/{id}', { path: { id }, signal }),
+    request: id
+      ? (api, signal) => api.get('/quotes/{id}', { path: { id }, signal })
+      : undefined,
   });
 }

@@ -1,15 +1,8 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
-import type { Tone } from '../../../shared/theme';
 import { Badge } from '../../../shared/ui';
-
-const TONE_BY_STATUS: Record<Schemas['QuoteStatus'], Tone> = {
-  draft: 'textMuted',
-  sent: 'accent',
-  accepted: 'success',
-  rejected: 'danger',
-};
+import { TONE_BY_STATUS } from '../quoteStatuses';
 
 export function QuoteStatusBadge({
   status,

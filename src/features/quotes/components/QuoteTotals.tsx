@@ -1,31 +1,13 @@
-import type { ReactElement } from 'react';
+import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import { Card, Divider, Text } from '../../../shared/ui';
-import {
-  formatEuros,
-  formatPercentage,
-  isZero,
-  negateDecimal,
-} from '../decimalFormat';
+import { formatEuros } from '../decimalFormat';
+import { listTotalRows, type TotalRow } from '../totalRows';
 
-interface TotalRowProps {
-  label: string;
-  amount: string;
-  isEmphasized?: boolean;
-}
-
-/** A row of zero is shown only if it is emphasized. */
-function TotalRow({
-  label,
-  amount,
-  isEmphasized,
-}: TotalRowProps): ReactElement | null {
-  if (isZero(amount) && !isEmphasized) {
-    return null;
-  }
+function Row({ label, amount, isEmphasized }: TotalRow): ReactElement {
   const variant = isEmphasized ? 'header' : 'body';
   const formattedAmount = formatEuros(amount);
   return (
@@ -53,44 +35,12 @@ export function QuoteTotals({
   return (
     <Card>
       <View style={styles.totals}>
-        <TotalRow label={t('quotes.rounding')} amount={quote.roundingAmount} />
-        {!isZero(quote.contributionTotal) && (
-          <TotalRow label={t('quotes.fees')} amount={quote.feeTotal} />
-        )}
-        <TotalRow
-          label={t('quotes.contribution', {
-            rate: formatPercentage(quote.contributionRate),
-          })}
-          amount={quote.contributionTotal}
-        />
-        <TotalRow label={t('quotes.net')} amount={quote.netTotal} />
-        <TotalRow
-          label={t('quotes.vat', { rate: formatPercentage(quote.vatRate) })}
-          amount={quote.vatTotal}
-        />
-        <TotalRow label={t('quotes.expenses')} amount={quote.expenseTotal} />
-        {!isZero(quote.grossTotal) && <Divider />}
-        <TotalRow
-          label={t('quotes.total')}
-          amount={quote.grossTotal}
-          isEmphasized
-        />
-        {!isZero(quote.withholdingTotal) && (
-          <>
-            <TotalRow
-              label={t('quotes.withholding', {
-                rate: formatPercentage(quote.withholdingRate),
-              })}
-              amount={negateDecimal(quote.withholdingTotal)}
-            />
-            <Divider />
-            <TotalRow
-              label={t('quotes.amountDue')}
-              amount={quote.amountDue}
-              isEmphasized
-            />
-          </>
-        )}
+        {listTotalRows(t, quote).map((row, index) => (
+          <Fragment key={row.label}>
+            {row.isEmphasized && index > 0 && <Divider />}
+            <Row {...row} />
+          </Fragment>
+        ))}
       </View>
     </Card>
   );

@@ -1,0 +1,49 @@
+import { Anchor } from '@mantine/core';
+import type { ReactElement, ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { Link } from 'react-router';
+import type { Schemas } from '../../../src/shared/api';
+import { PageHeader } from '../../shared/ui/PageHeader';
+import { StatusBadge } from './StatusBadge';
+
+export function QuoteHeader({
+  quote,
+  actions,
+}: {
+  quote: Schemas['Quote'];
+  actions: ReactNode;
+}): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <PageHeader
+      title={t('quotes.numberedTitle', { number: quote.number })}
+      overline={
+        <>
+          <Anchor
+            component={Link}
+            to={`/projects/${quote.projectId}/quotes`}
+            inherit
+            fw={600}
+          >
+            {t('quotes.project', { code: quote.projectCode })}
+          </Anchor>
+          {' · '}
+          {quote.isClientVisible ? (
+            <Anchor
+              component={Link}
+              to={`/clients/${quote.clientId}`}
+              inherit
+              fw={600}
+            >
+              {quote.clientName}
+            </Anchor>
+          ) : (
+            quote.clientName
+          )}
+        </>
+      }
+      badge={<StatusBadge status={quote.status} />}
+      actions={actions}
+    />
+  );
+}

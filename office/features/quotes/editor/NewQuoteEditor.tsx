@@ -1,0 +1,93 @@
+import { format } from 'date-fns';
+import { useEffect, useMemo, useState, type ReactElement } from 'react';
+import { useWatch } from 'react-hook-form';
+import { useTranslation } from 'react-i18next';
+import { useNavigate } from 'react-router';
+import { useProject } from '../../../../src/features/projects/api/projects';
+import type { Schemas } from '../../../../src/shared/api';
+import { PageHeader } from '../../../shared/ui/PageHeader';
+import { useToast } from '../../../shared/ui/ToastProvider';
+import { toPickedProject } from '../../projects/ProjectPicker';
+import { createBlankLine } from './lineValues';
+import { QuoteForm } from './QuoteForm';
+import {
+  parseYear,
+  toQuoteValues,
+  toRateValues,
+  type QuoteValues,
+} from './quoteValues';
+import { SaveButton } from './SaveButton';
+import { useQuoteEditor } from './useQuoteEditor';
+
+interface Props {
+  defaults: Schemas['QuoteDefaults'];
+  /** The quote to duplicate. */
+  original: Schemas['Quote'] | undefined;
+  projectId: string | undefined;
+  /** Receives the year of the date in the form, which the suggested number follows. */
+  onYearChange(year: number): void;
+}
+
+export function NewQuoteEditor({
+  defaults,
+  original,
+  projectId,
+  onYearChange,
+}: Props): ReactElement {
+  const { t } = useTranslation();
+  const navigate = useNavigate();
+  const showToast = useToast();
+  const project = useProject(projectId).data;
+  const [blankLine] = useState(createBlankLine);
+  const [today] = useState(() => format(new Date(), 'yyyy-MM-dd'));
+  const values = useMemo<QuoteValues>(
+    () => ({
+      ...(original
+        ? toQuoteValues(original)
+        : {
+            project: project ? toPickedProject(project) : null,
+            ...toRateValues(defaults),
+            lines: [blankLine],
+            notes: '',
+          }),
+      number: defaults.number,
+      status: 'draft',
+      issuedAt: today,
+    }),
+    [blankLine, defaults, original, project, today],
+  );
+  const editor = useQuoteEditor({
+    draftName: `quote:${original?.id ?? projectId ?? ''}`,
+    record: undefined,
+    values,
+    original,
+    onSaved(quote) {
+      showToast({ message: t('office.forms.saved') });
+      void navigate(`/quotes/${quote.id}`, { replace: true });
+    },
+  });
+  const year = parseYear(
+    useWatch({ control: editor.form.control, name: 'issuedAt' }),
+  );
+  useEffect(() => {
+    if (year !== undefined) {
+      onYearChange(year);
+    }
+  }, [onYearChange, year]);
+
+  return (
+    <QuoteForm
+      editor={editor}
+      quote={original}
+      header={
+        <PageHeader
+          title={t('office.quotes.new')}
+          overline={
+            original && t('office.quotes.copyOf', { number: original.number })
+          }
+          actions={<SaveButton editor={editor} />}
+        />
+      }
+    />
+  );
+}
