@@ -141,3 +141,21 @@ test('a reactivated person returns to the active list', async ({
 
   await expect(page.getByRole('button', { name: 'Active 1' })).toBeVisible();
 });
+
+test('the keyboard reaches a row’s dialog and returns to the row', async ({
+  office,
+  page,
+}) => {
+  await office.openSignedIn('people');
+  const menuButton = page.getByRole('button', {
+    name: 'Actions for Giulia Ferri',
+  });
+  await menuButton.press('Enter');
+  await page.getByRole('menuitem', { name: 'Edit' }).press('Enter');
+  await expect(page.getByRole('menu')).toBeHidden();
+  await expect(page.getByRole('textbox', { name: 'Name' })).toBeFocused();
+
+  await page.keyboard.press('Escape');
+
+  await expect(menuButton).toBeFocused();
+});

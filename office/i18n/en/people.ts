@@ -24,7 +24,7 @@ export const people = {
     active: 'Active',
     inactive: 'Deactivated',
     invited: 'Invited',
-    resetPending: 'Password reset',
+    resetPending: 'Reset pending',
     notInvited: 'Not invited yet',
     invitationExpired: 'Invitation expired',
   },
@@ -59,7 +59,7 @@ export const people = {
     label: 'Reactivate',
     title: 'Reactivate {{name}}?',
     message:
-      'They get back their role and their projects, and can sign in with the password that they had.',
+      'They get back their role and their projects. Their password stays as it was.',
     done: '{{name}} was reactivated',
   },
   link: {

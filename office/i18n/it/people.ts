@@ -62,7 +62,7 @@ export const people: typeof english = {
     label: 'Riattiva',
     title: 'Riattivare {{name}}?',
     message:
-      'Ritrova il suo ruolo e le sue pratiche, e può accedere con la password che aveva.',
+      'Ritrova il suo ruolo e le sue pratiche. La password resta quella di prima.',
     done: 'L’account di {{name}} è stato riattivato',
   },
   link: {

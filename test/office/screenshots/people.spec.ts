@@ -36,7 +36,7 @@ test('people', async ({ office, page, server, t, saveScreenshot }) => {
   await saveScreenshot('people-deactivate');
 });
 
-test('invitation', async ({ office, page, t, saveScreenshot }) => {
+test('invitation', async ({ office, page, server, t, saveScreenshot }) => {
   await office.openSignedIn('people?person=new');
   await page
     .getByRole('textbox', { name: t('office.people.name') })
@@ -54,6 +54,16 @@ test('invitation', async ({ office, page, t, saveScreenshot }) => {
   await clickButton(page, t('office.people.link.email'));
   await page.getByText(t('common.done')).waitFor();
   await saveScreenshot('people-link-emailed');
+
+  // The development server's mailer never fails.
+  await page.route('**/users?*', async route => {
+    const json = await (await route.fetch()).json();
+    json.items.find(({ linkStatus }) => linkStatus).linkStatus = 'email_failed';
+    await route.fulfill({ json });
+  });
+  await server.query(`UPDATE password_links SET status = 'email_sent'`);
+  await page.getByText(t('office.people.link.copy')).waitFor();
+  await saveScreenshot('people-link-email-failed');
 });
 
 test('link without mail', async ({
