@@ -109,9 +109,11 @@ const OFFICE_SYMBOLS = {
   play: 'play-circle-outline-rounded',
   quoteFilled: 'receipt-long-rounded',
   send: 'send-outline-rounded',
+  signed: 'verified-outline-rounded',
   spreadsheet: 'table-outline-rounded',
   upload: 'upload-outline-rounded',
   uploadFileFilled: 'upload-file-rounded',
+  uploadFolder: 'drive-folder-upload-outline-rounded',
   zoomIn: 'zoom-in-outline-rounded',
   zoomOut: 'zoom-out-outline-rounded',
 };

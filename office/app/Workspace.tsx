@@ -1,6 +1,7 @@
 import { lazy, Suspense, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Outlet, useNavigation } from 'react-router';
+import { Uploads } from '../features/files/uploads/Uploads';
 import {
   CurrentUserContext,
   useSessionState,
@@ -54,6 +55,7 @@ export function Workspace(): ReactElement {
           <Outlet />
         </main>
       </div>
+      <Uploads />
     </CurrentUserContext>
   );
 }

@@ -1,3 +1,8 @@
 import type { RouteObject } from 'react-router';
 
-export const fileTabRoutes: RouteObject[] = [];
+export const fileTabRoutes: RouteObject[] = [
+  {
+    path: 'files',
+    lazy: { Component: async () => (await import('./FilesTab')).FilesTab },
+  },
+];

@@ -10,8 +10,13 @@ export const files = {
   select: 'Select {{name}}',
   download: 'Download',
   downloadArchive: 'Download as ZIP',
-  missingContent:
-    'The server has lost the content of {{names}}. Leave those files out, and tell your administrator.',
+  missingContent_one:
+    'The server has lost the content of {{names}}. Leave that file out, and tell your administrator.',
+  missingContent_other:
+    'The server has lost the content of {{count}} files, including {{names}}. Leave them out, and tell your administrator.',
+  missingFolder:
+    'It was deleted, and its files are in the trash, or it was moved to another project.',
+  createSubfolder: 'New subfolder',
   selectionChanged: 'Some files were deleted or moved. Select them again.',
   columns: {
     changed: 'Changed',
@@ -26,7 +31,6 @@ export const files = {
   move: {
     project: 'Project',
     noFolders: 'This project has no folders yet.',
-    chooseFolder: 'Choose a folder',
   },
   preview: {
     previous: 'Previous file',
@@ -55,6 +59,7 @@ export const files = {
     failedCount_other: '{{count}} failed',
     conflicts_one: '1 name is already in use',
     conflicts_other: '{{count}} names are already in use',
+    allConflicts: 'For all {{count}} files',
     keepTabOpen: 'Keep this tab open',
     showList: 'Show the list',
     hideList: 'Hide the list',

@@ -12,8 +12,13 @@ export const files: typeof english = {
   select: 'Seleziona {{name}}',
   download: 'Scarica',
   downloadArchive: 'Scarica come ZIP',
-  missingContent:
-    'Il server ha perso il contenuto di {{names}}. Escludi questi file e avvisa l’amministratore.',
+  missingContent_one:
+    'Il server ha perso il contenuto di {{names}}. Escludi questo file e avvisa l’amministratore.',
+  missingContent_other:
+    'Il server ha perso il contenuto di {{count}} file, tra cui {{names}}. Escludili e avvisa l’amministratore.',
+  missingFolder:
+    'È stata eliminata, e i suoi file sono nel cestino, oppure è stata spostata in un’altra pratica.',
+  createSubfolder: 'Nuova sottocartella',
   selectionChanged:
     'Alcuni file sono stati eliminati o spostati. Selezionali di nuovo.',
   columns: {
@@ -29,7 +34,6 @@ export const files: typeof english = {
   move: {
     project: 'Pratica',
     noFolders: 'Questa pratica non ha ancora cartelle.',
-    chooseFolder: 'Scegli una cartella',
   },
   preview: {
     previous: 'File precedente',
@@ -59,6 +63,7 @@ export const files: typeof english = {
     failedCount_other: '{{count}} non riusciti',
     conflicts_one: '1 nome è già in uso',
     conflicts_other: '{{count}} nomi sono già in uso',
+    allConflicts: 'Per tutti i {{count}} file',
     keepTabOpen: 'Lascia aperta questa scheda',
     showList: 'Mostra l’elenco',
     hideList: 'Nascondi l’elenco',

@@ -2,6 +2,9 @@
 const MAX_STEM_BYTES = 200;
 const RESERVED_CHARACTERS = /[\p{Cc}\p{Cs}/\\:*?"<>|]/gu;
 
+export const MAX_NAME_LENGTH = 255;
+export const VALID_STEM = /^(?![. ]*$)[^/\\\p{Cc}]+$/u;
+
 function countUtf8Bytes(text: string): number {
   return encodeURIComponent(text).replace(/%../g, '_').length;
 }
@@ -14,6 +17,13 @@ export function getExtension(name: string): string {
 /** Returns `name` without its extension. */
 export function getStem(name: string): string {
   return name.slice(0, name.length - getExtension(name).length);
+}
+
+/** Returns the name for a typed `stem`, which may already end with `extension`. */
+export function appendExtension(stem: string, extension: string): string {
+  return stem.toLowerCase().endsWith(extension.toLowerCase())
+    ? stem
+    : stem + extension;
 }
 
 /** Returns `name` as one path segment that the phone and a recipient's computer accept. It keeps the extension. */

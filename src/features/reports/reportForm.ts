@@ -1,6 +1,8 @@
+import { formatISO } from 'date-fns';
 import { z } from 'zod';
 import { ApiError, type Schemas } from '../../shared/api';
 import { getFileTimestamp } from '../files/fileDates';
+import { sanitizeFileName } from '../files/fileNames';
 import { MAX_CAPTION_LENGTH } from '../uploads/model';
 
 export const MAX_REPORT_PHOTOS = 200;
@@ -55,4 +57,12 @@ export function getRefusedFileIds(error: Error, request: ReportForm): string[] {
   return request.photos
     .filter((_, index) => `photos.${index}.fileId` in fieldErrors)
     .map(photo => photo.fileId);
+}
+
+export function getReportName(
+  project: { code: string },
+  title: string,
+): string {
+  const date = formatISO(new Date(), { representation: 'date' });
+  return sanitizeFileName(`${project.code} ${title} ${date}.pdf`);
 }

@@ -18,12 +18,13 @@ const MAX_PORTRAIT_WIDTH = 860;
 // The padding of .pages, and a scroll bar.
 const MARGIN = 48;
 
-interface Props {
-  url: string;
+type Props = (
+  { url: string; content?: never } | { content: Blob; url?: never }
+) & {
   /** Shows only this page, whole. */
   pageNumber?: number;
   onLoad?(pageCount: number): void;
-}
+};
 
 function PdfPages({
   pdf,
@@ -94,13 +95,14 @@ function PdfPages({
 
 function PdfContent({
   url,
+  content,
   pageNumber,
   onLoad,
   onRetry,
 }: Props & { onRetry(): void }): ReactElement {
   const { t } = useTranslation();
   const [pageError, setPageError] = useState<unknown>();
-  const { data, error = pageError } = usePdfDocument(url);
+  const { data, error = pageError } = usePdfDocument(content ?? url);
   const reportPageCount = useEffectEvent((pageCount: number) =>
     onLoad?.(pageCount),
   );

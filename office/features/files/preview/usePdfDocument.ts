@@ -13,14 +13,19 @@ export interface PdfDocument {
 }
 
 async function openDocument(
-  url: string,
+  source: string | Blob,
   signal: AbortSignal,
 ): Promise<PdfDocument> {
   const pdfjs = await import('pdfjs-dist/legacy/build/pdf.mjs');
+  // The Content-Security-Policy allows no request to an object URL.
+  const location =
+    typeof source === 'string'
+      ? { url: source }
+      : { data: await source.arrayBuffer() };
   signal.throwIfAborted();
   pdfjs.GlobalWorkerOptions.workerSrc = workerUrl;
   const task = pdfjs.getDocument({
-    url,
+    ...location,
     rangeChunkSize: RANGE_BYTES,
     // The Content-Security-Policy allows neither. vite.config.mts publishes the JPEG 2000 decoder that replaces WebAssembly.
     isEvalSupported: false,
@@ -33,8 +38,8 @@ async function openDocument(
   return { pdf, aspectRatio: width / height };
 }
 
-/** Opens the PDF at `url`, which must not change. `error` is an ApiError if the download failed. */
-export function usePdfDocument(url: string): {
+/** Opens a URL or a PDF in memory, which must not change. `error` is an ApiError if the download failed. */
+export function usePdfDocument(source: string | Blob): {
   data?: PdfDocument;
   error?: unknown;
 } {
@@ -43,7 +48,7 @@ export function usePdfDocument(url: string): {
   );
   useEffect(() => {
     const controller = new AbortController();
-    openDocument(url, controller.signal).then(
+    openDocument(source, controller.signal).then(
       data => setResult({ data }),
       (error: Error & { status?: number }) => {
         if (!controller.signal.aborted) {
@@ -56,6 +61,6 @@ export function usePdfDocument(url: string): {
       },
     );
     return () => controller.abort();
-  }, [url]);
+  }, [source]);
   return result;
 }

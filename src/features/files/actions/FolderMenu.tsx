@@ -5,6 +5,7 @@ import { getErrorMessage, type Schemas } from '../../../shared/api';
 import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch';
 import { useConfirm, useSheet, useToast } from '../../../shared/ui';
 import { useDeleteFolder } from '../api/folders';
+import { describeFolderDeletion } from '../fileMessages';
 import { FolderNameSheet, type FolderNameSubject } from './FolderNameSheet';
 import { MenuButton } from './MenuButton';
 
@@ -21,17 +22,12 @@ export function FolderMenu({
   const showToast = useToast();
   const nameSheet = useSheet<FolderNameSubject>();
   const deleteMutation = useDeleteFolder();
-  const { projectId, name, fileCount, folderCount } = folder;
+  const { projectId, name } = folder;
 
   async function deleteFolder(): Promise<void> {
     const isConfirmed = await confirm({
       title: t('files.folderActions.deleteQuestion', { name }),
-      message: [
-        folderCount > 0 && t('files.folderActions.deletesSubfolders'),
-        t('files.folderActions.deletesFiles', { count: fileCount }),
-      ]
-        .filter(Boolean)
-        .join(' '),
+      message: describeFolderDeletion(t, folder),
       confirmLabel: t('common.delete'),
     });
     if (isConfirmed) {

@@ -4,9 +4,7 @@ import { StyleSheet } from 'react-native';
 import { TextEditSheet } from '../../../shared/forms/TextEditSheet';
 import { spacing } from '../../../shared/theme';
 import { Text } from '../../../shared/ui';
-
-const MAX_NAME_LENGTH = 255;
-const VALID_STEM = /^(?![. ]*$)[^/\\\p{Cc}]+$/u;
+import { appendExtension, MAX_NAME_LENGTH, VALID_STEM } from '../fileNames';
 
 interface Props {
   isVisible: boolean;
@@ -53,13 +51,7 @@ export function NameSheet({
         ),
       }}
       validate={validateStem}
-      save={stem =>
-        save(
-          stem.toLowerCase().endsWith(extension.toLowerCase())
-            ? stem
-            : stem + extension,
-        )
-      }
+      save={stem => save(appendExtension(stem, extension))}
     />
   );
 }

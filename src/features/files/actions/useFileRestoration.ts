@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { getErrorMessage, type Schemas } from '../../../shared/api';
 import { useToast } from '../../../shared/ui';
 import { useRestoreFiles } from '../api/fileMutations';
+import { describeRestoration } from '../fileMessages';
 
 interface FileRestoration {
   /** Reports its result in a toast, also after the component has unmounted. Resolves to whether it succeeded. */
@@ -17,18 +18,7 @@ export function useFileRestoration(): FileRestoration {
   async function restoreFiles(files: Schemas['FileItem'][]): Promise<boolean> {
     try {
       const restoredFiles = await mutateAsync(files.map(file => file.id));
-      const folderIds = new Set(files.map(file => file.folderId));
-      const usedDefaultFolder = restoredFiles.some(
-        file => !folderIds.has(file.folderId),
-      );
-      showToast(
-        t(
-          usedDefaultFolder
-            ? 'files.trash.restoredToDefault'
-            : 'files.trash.restored',
-          { count: files.length },
-        ),
-      );
+      showToast(describeRestoration(t, files, restoredFiles));
       return true;
     } catch (error) {
       showToast(getErrorMessage(t, error));

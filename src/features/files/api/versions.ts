@@ -10,26 +10,28 @@ type FileItem = Schemas['FileItem'];
 
 /** Loads all versions of a file, the current one first. */
 export function useFileVersions<Data = FileItem[]>(
-  id: string,
+  id: string | undefined,
   select?: (versions: FileItem[]) => Data,
 ): UseQueryResult<Data> {
   return useApiQuery({
     queryKey: ['files', 'versions', id],
     invalidatedBy: ['file', 'folder'],
-    request: (api, signal) =>
-      fetchAllPages(cursor =>
-        api.get('/files/{id}/versions', {
-          path: { id },
-          query: { cursor, limit: MAX_PAGE_SIZE },
-          signal,
-        }),
-      ),
+    request: id
+      ? (api, signal) =>
+          fetchAllPages(cursor =>
+            api.get('/files/{id}/versions', {
+              path: { id },
+              query: { cursor, limit: MAX_PAGE_SIZE },
+              signal,
+            }),
+          )
+      : undefined,
     select,
   });
 }
 
 export function useFileVersion(
-  id: string,
+  id: string | undefined,
   contentVersion: number,
 ): UseQueryResult<FileItem | undefined> {
   return useFileVersions(id, versions =>

@@ -1,4 +1,3 @@
-import { differenceInCalendarDays } from 'date-fns';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
@@ -8,6 +7,7 @@ import {
   useFormatters,
 } from '../../../shared/format';
 import { ListRow } from '../../../shared/ui';
+import { describeRetention } from '../fileMessages';
 import { FileThumbnail } from './FileThumbnail';
 import { SelectionMark } from './SelectionMark';
 
@@ -26,12 +26,7 @@ export function TrashRow({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { formatElapsedTime } = useFormatters();
-  const { trashedByName: name, trashedAt, expiresAt, folderName } = file;
-  const retention = expiresAt
-    ? t('files.trash.daysLeft', {
-        count: Math.max(differenceInCalendarDays(expiresAt, now), 0),
-      })
-    : t('files.trash.isAttached');
+  const { trashedByName: name, trashedAt, folderName } = file;
   const deletion = joinDetails(
     name
       ? t('files.trash.deletedBy', { name: getFirstName(name) })
@@ -40,7 +35,7 @@ export function TrashRow({
   );
   const origin = joinDetails(
     folderName ?? t('files.trash.deletedFolder'),
-    retention,
+    describeRetention(t, file, now),
   );
   return (
     <ListRow

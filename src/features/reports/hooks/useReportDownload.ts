@@ -1,4 +1,3 @@
-import { formatISO } from 'date-fns';
 import {
   runFileTransfer,
   useApi,
@@ -6,16 +5,13 @@ import {
   type Schemas,
 } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
-import { sanitizeFileName } from '../../files/fileNames';
 import {
   useDownloadTask,
   type DownloadTask,
 } from '../../files/hooks/useDownloadTask';
 import { getPreviewUri } from '../../files/previewCache';
-import type { ReportForm } from '../reportForm';
-
-// The server sends nothing until it has rendered every page, and gives up after 180 s.
-const RENDER_TIMEOUT_MS = 200_000;
+import { RENDER_TIMEOUT_MS } from '../api/photoReports';
+import { getReportName, type ReportForm } from '../reportForm';
 
 export interface Report {
   id: string;
@@ -33,8 +29,7 @@ export function useReportDownload(
   const { fileSystem, fileTransfer, createUuid } = useDevice();
   return useDownloadTask(async (form, { signal, onProgress }) => {
     const id = createUuid();
-    const date = formatISO(new Date(), { representation: 'date' });
-    const name = sanitizeFileName(`${project.code} ${form.title} ${date}.pdf`);
+    const name = getReportName(project, form.title);
     const uri = getPreviewUri(fileSystem, {
       projectId: project.id,
       key: id,

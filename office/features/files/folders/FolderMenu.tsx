@@ -1,0 +1,108 @@
+import { ActionIcon, Menu } from '@mantine/core';
+import { useState, type ReactElement } from 'react';
+import { useTranslation } from 'react-i18next';
+import { useNavigate } from 'react-router';
+import { useDeleteFolder } from '../../../../src/features/files/api/folders';
+import { describeFolderDeletion } from '../../../../src/features/files/fileMessages';
+import { getErrorMessage, type Schemas } from '../../../../src/shared/api';
+import { useConfirm } from '../../../shared/ui/ConfirmProvider';
+import { Icon } from '../../../shared/ui/Icon';
+import { useToast } from '../../../shared/ui/ToastProvider';
+import { useFileActions } from '../actions/fileActionsContext';
+import { useFileLinks } from '../useFileLinks';
+import { FolderNameDialog } from './FolderNameDialog';
+
+interface Props {
+  projectId: string;
+  /** Undefined for the whole project. */
+  folder: Schemas['Folder'] | undefined;
+}
+
+export function FolderMenu({ projectId, folder }: Props): ReactElement {
+  const { t } = useTranslation();
+  const confirm = useConfirm();
+  const showToast = useToast();
+  const navigate = useNavigate();
+  const { getFolderSearch } = useFileLinks();
+  const { downloadFolder } = useFileActions();
+  const deleteMutation = useDeleteFolder();
+  const [dialog, setDialog] = useState<'create' | 'rename'>();
+
+  async function deleteFolder(deleted: Schemas['Folder']): Promise<void> {
+    const isConfirmed = await confirm({
+      title: t('files.folderActions.deleteQuestion', { name: deleted.name }),
+      message: describeFolderDeletion(t, deleted),
+      confirmLabel: t('common.delete'),
+      isDestructive: true,
+    });
+    if (!isConfirmed) {
+      return;
+    }
+    try {
+      await deleteMutation.mutateAsync(deleted.id);
+      showToast({ message: t('files.folderActions.deleted') });
+      if (
+        new URLSearchParams(window.location.search).get('folder') === deleted.id
+      ) {
+        await navigate(getFolderSearch(deleted.parentId), { replace: true });
+      }
+    } catch (error) {
+      showToast({ message: getErrorMessage(t, error), isError: true });
+    }
+  }
+
+  return (
+    <>
+      <Menu position="bottom-start">
+        <Menu.Target>
+          <ActionIcon
+            aria-label={t('office.files.actionsOf', {
+              name: folder?.name ?? t('office.files.allFiles'),
+            })}
+            loading={deleteMutation.isPending}
+          >
+            <Icon name="more" />
+          </ActionIcon>
+        </Menu.Target>
+        <Menu.Dropdown>
+          <Menu.Item
+            leftSection={<Icon name="download" />}
+            onClick={() => downloadFolder(folder?.id)}
+          >
+            {t('office.files.downloadArchive')}
+          </Menu.Item>
+          {folder && (
+            <>
+              <Menu.Item
+                leftSection={<Icon name="newFolder" />}
+                onClick={() => setDialog('create')}
+              >
+                {t('office.files.createSubfolder')}
+              </Menu.Item>
+              <Menu.Item
+                leftSection={<Icon name="edit" />}
+                onClick={() => setDialog('rename')}
+              >
+                {t('files.folderActions.rename')}
+              </Menu.Item>
+              <Menu.Item
+                color="danger"
+                leftSection={<Icon name="delete" />}
+                onClick={() => deleteFolder(folder)}
+              >
+                {t('files.folderActions.delete')}
+              </Menu.Item>
+            </>
+          )}
+        </Menu.Dropdown>
+      </Menu>
+      {dialog && (
+        <FolderNameDialog
+          projectId={projectId}
+          {...(dialog === 'create' ? { parent: folder } : { folder })}
+          onClose={() => setDialog(undefined)}
+        />
+      )}
+    </>
+  );
+}

@@ -1,0 +1,10 @@
+import { lazy, Suspense, type ReactElement } from 'react';
+import { useActiveUploader } from './activeUploader';
+
+const UploadPanel = lazy(() => import('./UploadPanel'));
+
+/** Shows the uploads above every page. */
+export function Uploads(): ReactElement {
+  const uploader = useActiveUploader();
+  return <Suspense>{uploader && <UploadPanel uploader={uploader} />}</Suspense>;
+}
