@@ -2,6 +2,7 @@ import { readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import react from '@vitejs/plugin-react';
 import { defineConfig, type Plugin } from 'vite';
+import { compression } from 'vite-plugin-compression2';
 
 /** PDF.js imports its JPEG 2000 decoder, which scanned PDFs need, by a fixed name. */
 function publishPdfDecoder(): Plugin {
@@ -22,7 +23,15 @@ function publishPdfDecoder(): Plugin {
 
 export default defineConfig({
   base: '/office/',
-  plugins: [react(), publishPdfDecoder()],
+  plugins: [
+    react(),
+    compression({
+      algorithms: ['brotliCompress'],
+      include: /\.(css|js)$/,
+      threshold: 1000,
+    }),
+    publishPdfDecoder(),
+  ],
   clearScreen: false,
   cacheDir: '../build/vite-office',
   // The server replaces this placeholder with the nonce of each response's Content-Security-Policy.
@@ -35,12 +44,6 @@ export default defineConfig({
     reportCompressedSize: false,
     // The page benchmark checks the compressed size.
     chunkSizeWarningLimit: 700,
-    rolldownOptions: {
-      // One file for what every page needs compresses better than many small ones.
-      output: {
-        codeSplitting: { groups: [{ name: 'shell', tags: ['$initial'] }] },
-      },
-    },
   },
   server: {
     host: 'localhost',

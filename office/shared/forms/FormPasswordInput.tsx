@@ -1,25 +1,10 @@
-import { PasswordInput, type PasswordInputProps } from '@mantine/core';
-import { useState, type ReactElement } from 'react';
-import { useTranslation } from 'react-i18next';
+import type { PasswordInputProps } from '@mantine/core';
+import type { ReactElement } from 'react';
+import { PasswordField } from '../ui/PasswordField';
 import { useFieldProps } from './useFieldProps';
 
 export function FormPasswordInput(
   props: PasswordInputProps & { name: string },
 ): ReactElement {
-  const { t } = useTranslation();
-  const [isVisible, setIsVisible] = useState(false);
-  return (
-    <PasswordInput
-      visible={isVisible}
-      onVisibilityChange={setIsVisible}
-      visibilityToggleButtonProps={{
-        'aria-label': t(
-          isVisible ? 'common.hidePassword' : 'common.showPassword',
-        ),
-        tabIndex: 0,
-      }}
-      {...props}
-      {...useFieldProps(props.name)}
-    />
-  );
+  return <PasswordField {...props} {...useFieldProps(props.name)} />;
 }

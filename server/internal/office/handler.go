@@ -5,7 +5,10 @@ import (
 	"bytes"
 	"crypto/rand"
 	"io/fs"
+	"mime"
 	"net/http"
+	"path"
+	"regexp"
 	"strings"
 
 	"github.com/klauspost/compress/gzhttp"
@@ -16,6 +19,7 @@ const (
 	// assetDirectory holds the files whose names contain a hash of their content.
 	assetDirectory = "assets/"
 	indexFileName  = "index.html"
+	brotliSuffix   = ".br"
 	// noncePlaceholder is html.cspNonce in the website's Vite configuration.
 	noncePlaceholder = "__CSP_NONCE__"
 
@@ -25,16 +29,19 @@ const (
 		"base-uri 'none'; form-action 'self'; frame-ancestors 'none'"
 )
 
+// brotliToken matches an Accept-Encoding that lists br without a weight, as browsers do.
+var brotliToken = regexp.MustCompile(`(^|[ ,])br(,|$)`)
+
 // NewHandler serves the files of build under /office/, redirects / there, and passes every other request to api.
 func NewHandler(build fs.FS, api http.Handler) http.Handler {
 	website := gzhttp.GzipHandler(buildHandler{build})
 	return http.HandlerFunc(func(writer http.ResponseWriter, request *http.Request) {
-		switch path := request.URL.Path; {
+		switch urlPath := request.URL.Path; {
 		case request.Method != http.MethodGet && request.Method != http.MethodHead:
 			api.ServeHTTP(writer, request)
-		case path == "/" || path+"/" == basePath:
+		case urlPath == "/" || urlPath+"/" == basePath:
 			http.Redirect(writer, request, basePath, http.StatusFound)
-		case strings.HasPrefix(path, basePath):
+		case strings.HasPrefix(urlPath, basePath):
 			website.ServeHTTP(writer, request)
 		default:
 			api.ServeHTTP(writer, request)
@@ -64,13 +71,23 @@ func (h buildHandler) ServeHTTP(writer http.ResponseWriter, request *http.Reques
 		if isAsset {
 			header.Set("Cache-Control", "public, max-age=31536000, immutable")
 		}
-		http.ServeFileFS(writer, request, h.build, fileName)
+		h.serveFile(writer, request, fileName)
 	case isAsset:
 		// A page that was opened before an upgrade asks for assets that no longer exist.
 		http.NotFound(writer, request)
 	default:
 		h.serveIndex(writer, nonce)
 	}
+}
+
+// serveFile prefers the Brotli copy that the build writes beside a large script or style sheet.
+func (h buildHandler) serveFile(writer http.ResponseWriter, request *http.Request, fileName string) {
+	if _, err := fs.Stat(h.build, fileName+brotliSuffix); err == nil && brotliToken.MatchString(request.Header.Get("Accept-Encoding")) {
+		writer.Header().Set("Content-Encoding", "br")
+		writer.Header().Set("Content-Type", mime.TypeByExtension(path.Ext(fileName)))
+		fileName += brotliSuffix
+	}
+	http.ServeFileFS(writer, request, h.build, fileName)
 }
 
 // serveIndex answers every path that the website's router resolves.

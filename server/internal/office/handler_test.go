@@ -16,8 +16,9 @@ import (
 )
 
 var build = fstest.MapFS{
-	"index.html":           {Data: []byte(`<meta nonce="__CSP_NONCE__">`)},
-	"assets/index-1a2b.js": {Data: []byte(strings.Repeat("export {};", 1000))},
+	"index.html":              {Data: []byte(`<meta nonce="__CSP_NONCE__">`)},
+	"assets/index-1a2b.js":    {Data: []byte(strings.Repeat("export {};", 1000))},
+	"assets/index-1a2b.js.br": {Data: []byte("brotli")},
 }
 
 func getResponse(files fs.FS, path string) *httptest.ResponseRecorder {
@@ -49,6 +50,19 @@ func TestEveryPagePathReturnsTheIndexWithItsNonce(t *testing.T) {
 		require.NotNil(t, match, path)
 		assert.Contains(t, response.Header().Get("Content-Security-Policy"), "style-src 'self' 'nonce-"+match[1]+"';")
 	}
+}
+
+func TestBrotliCopyIsServedToABrowserThatAcceptsIt(t *testing.T) {
+	request := httptest.NewRequest(http.MethodGet, "/office/assets/index-1a2b.js", nil)
+	request.Header.Set("Accept-Encoding", "gzip, deflate, br, zstd")
+	response := httptest.NewRecorder()
+
+	office.NewHandler(build, nil).ServeHTTP(response, request)
+
+	assert.Equal(t, "brotli", response.Body.String())
+	assert.Equal(t, "br", response.Header().Get("Content-Encoding"))
+	assert.Equal(t, "Accept-Encoding", response.Header().Get("Vary"))
+	assert.Contains(t, response.Header().Get("Content-Type"), "javascript")
 }
 
 func TestNonceIsNeverReused(t *testing.T) {
