@@ -4,7 +4,7 @@ import { Outlet, ScrollRestoration } from 'react-router';
 import { ApiContext } from '../../src/shared/api';
 import { UnsavedChangesProvider } from '../shared/forms/UnsavedChangesProvider';
 import { useSessionState } from '../shared/session/sessionContext';
-import { ConfirmProvider } from '../shared/ui/ConfirmProvider';
+import { DialogSlotProvider } from '../shared/ui/DialogSlot';
 import { ToastProvider } from '../shared/ui/ToastProvider';
 import { ConnectionNotice } from './ConnectionNotice';
 
@@ -15,11 +15,11 @@ export function SessionScope(): ReactElement {
     <ApiContext key={scope.id} value={scope.api}>
       <QueryClientProvider client={scope.queryClient}>
         <ToastProvider>
-          <ConfirmProvider>
+          <DialogSlotProvider>
             <UnsavedChangesProvider>
               {status !== 'loading' && <Outlet />}
             </UnsavedChangesProvider>
-          </ConfirmProvider>
+          </DialogSlotProvider>
         </ToastProvider>
         <ConnectionNotice />
         <ScrollRestoration />

@@ -1,7 +1,7 @@
 import { useTranslation } from 'react-i18next';
 import { useNavigate } from 'react-router';
 import { getErrorMessage, type DeleteMutation } from '../../src/shared/api';
-import { useConfirm } from './ui/ConfirmProvider';
+import { useConfirm } from './ui/useConfirm';
 import { useToast } from './ui/ToastProvider';
 
 interface Deletion {

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { useDeletePasskey } from '../../../src/features/auth/api/passkeys';
 import { getErrorMessage, type Schemas } from '../../../src/shared/api';
 import { joinDetails, useFormatters } from '../../../src/shared/format';
-import { useConfirm } from '../../shared/ui/ConfirmProvider';
+import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
 

@@ -8,7 +8,7 @@ import {
 } from '../../../src/features/people/api/people';
 import { getErrorMessage, hasErrorCode } from '../../../src/shared/api';
 import { useCurrentUser } from '../../shared/session/sessionContext';
-import { useConfirm } from '../../shared/ui/ConfirmProvider';
+import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
 

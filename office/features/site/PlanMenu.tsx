@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
 import { useDeletePlan } from '../../../src/features/plans/api/plans';
 import { getErrorMessage, type Schemas } from '../../../src/shared/api';
-import { useConfirm } from '../../shared/ui/ConfirmProvider';
+import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
 import { useSearchParam } from '../../shared/useSearchParam';

@@ -8,7 +8,7 @@ import {
   useApi,
   type Schemas,
 } from '../../../src/shared/api';
-import { useConfirm } from '../../shared/ui/ConfirmProvider';
+import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
 import { InlineMessage } from '../../shared/ui/InlineMessage';
 import { Section } from '../../shared/ui/Section';

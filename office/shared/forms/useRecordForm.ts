@@ -13,7 +13,7 @@ import {
 import { getFailureMessage } from '../../../src/shared/forms/failureMessage';
 import { getLeaveQuestion } from '../../../src/shared/forms/leaveQuestion';
 import { useCurrentUser } from '../session/sessionContext';
-import { useConfirm } from '../ui/ConfirmProvider';
+import { useConfirm } from '../ui/useConfirm';
 import { useToast } from '../ui/ToastProvider';
 import { createDraftKey } from './draftStorage';
 import type { FieldMergers } from './mergeValues';

@@ -5,7 +5,7 @@ import { useNavigate } from 'react-router';
 import { useDeleteFolder } from '../../../../src/features/files/api/folders';
 import { describeFolderDeletion } from '../../../../src/features/files/fileMessages';
 import { getErrorMessage, type Schemas } from '../../../../src/shared/api';
-import { useConfirm } from '../../../shared/ui/ConfirmProvider';
+import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Icon } from '../../../shared/ui/Icon';
 import { useToast } from '../../../shared/ui/ToastProvider';
 import { useFileActions } from '../actions/fileActionsContext';

@@ -7,7 +7,7 @@ import { getReportName } from '../../../../src/features/reports/reportForm';
 import { getErrorMessage } from '../../../../src/shared/api';
 import { getLeaveQuestion } from '../../../../src/shared/forms/leaveQuestion';
 import { startDownload } from '../../../shared/startDownload';
-import { useConfirm } from '../../../shared/ui/ConfirmProvider';
+import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Dialog } from '../../../shared/ui/Dialog';
 import { Icon } from '../../../shared/ui/Icon';
 import { InlineMessage } from '../../../shared/ui/InlineMessage';

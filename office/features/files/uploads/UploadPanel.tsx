@@ -16,7 +16,7 @@ import {
 import { useTranslation } from 'react-i18next';
 import { invalidateEntities } from '../../../../src/shared/api';
 import { joinDetails } from '../../../../src/shared/format';
-import { useConfirm } from '../../../shared/ui/ConfirmProvider';
+import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Icon } from '../../../shared/ui/Icon';
 import { canRetry, isRunning, isUnfinished, type Upload } from './model';
 import type { Uploader } from './Uploader';

@@ -5,7 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
 import { useDeleteQuote } from '../../../../src/features/quotes/api/quoteEditing';
 import type { Schemas } from '../../../../src/shared/api';
-import { useConfirm } from '../../../shared/ui/ConfirmProvider';
+import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Icon } from '../../../shared/ui/Icon';
 import { InlineMessage } from '../../../shared/ui/InlineMessage';
 import { useToast } from '../../../shared/ui/ToastProvider';
