@@ -1,7 +1,7 @@
 .details {
-  display: grid;
-  grid-template-columns: repeat(auto-fill, minmax(220px, 1fr));
-  gap: 16px 24px;
+  display: flex;
+  flex-wrap: wrap;
+  gap: 16px 56px;
   margin: 0;
 }
 

@@ -68,7 +68,7 @@ export function ProjectTable({
     },
     {
       header: t(`projectDetail.${secondColumn}`),
-      width: '24%',
+      width: '22%',
       renderCell: ({ clientName, address }) => (
         <Text lineClamp={2}>
           {secondColumn === 'client' ? clientName : address}
@@ -88,7 +88,7 @@ export function ProjectTable({
     },
     {
       header: t('office.shell.sections.observations'),
-      width: '17%',
+      width: '15%',
       renderCell: ({ overview }) => <ObservationCounts overview={overview} />,
     },
     {

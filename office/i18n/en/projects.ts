@@ -49,7 +49,7 @@ export const projects = {
     hint: 'Paste coordinates or a map’s link to put the site on the app’s map.',
     invalid:
       'No coordinates found. In Google Maps, right-click the site and click the numbers to copy them.',
-    parsed: 'Latitude {{lat}}, longitude {{lng}}',
+    parsed: 'Latitude {{latitude}}, longitude {{longitude}}',
     openMap: 'Check on OpenStreetMap',
     fromPhoto: 'From a photo',
     photos: {

@@ -51,7 +51,7 @@ export const projects: typeof english = {
     hint: 'Incolla le coordinate o il link di una mappa per vedere il cantiere sulla mappa dell’app.',
     invalid:
       'Coordinate non trovate. In Google Maps fai clic destro sul cantiere, poi clic sui numeri per copiarli.',
-    parsed: 'Latitudine {{lat}}, longitudine {{lng}}',
+    parsed: 'Latitudine {{latitude}}, longitudine {{longitude}}',
     openMap: 'Controlla su OpenStreetMap',
     fromPhoto: 'Da una foto',
     photos: {

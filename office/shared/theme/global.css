@@ -21,6 +21,11 @@ a:focus-visible {
   margin-inline-end: 6px;
 }
 
+[data-combobox-option][data-combobox-selected] {
+  background: var(--tint-accent);
+  color: var(--color-text);
+}
+
 .mantine-InputWrapper-label {
   margin-bottom: 4px;
   color: var(--color-textMuted);

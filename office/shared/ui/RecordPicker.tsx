@@ -4,6 +4,7 @@ import {
   useEffect,
   useEffectEvent,
   useState,
+  type KeyboardEvent,
   type ReactElement,
   type Ref,
 } from 'react';
@@ -82,7 +83,7 @@ export function RecordPicker<Row extends { id: string }>({
     combobox.resetSelectedOption();
   }
 
-  // Enter takes the first match, but never that of an earlier search.
+  // Enter and Tab take the first match, but never that of an earlier search.
   const hasCurrentMatches =
     search !== '' &&
     search === typedText &&
@@ -103,6 +104,16 @@ export function RecordPicker<Row extends { id: string }>({
       onPick?.(row);
     } else {
       creation?.onSelect(typedText);
+    }
+  }
+
+  function handleKeyDown(event: KeyboardEvent): void {
+    // Enter would otherwise submit the form while the matches are loading.
+    if (event.key === 'Enter' && combobox.dropdownOpened) {
+      event.preventDefault();
+    }
+    if (event.key === 'Tab' && rows[combobox.getSelectedOptionIndex()]) {
+      combobox.clickSelectedOption();
     }
   }
 
@@ -129,7 +140,6 @@ export function RecordPicker<Row extends { id: string }>({
       <Combobox.Target withExpandedAttribute>
         <InputBase
           {...inputProps}
-          role="combobox"
           value={text ?? value?.label ?? ''}
           maxLength={MAX_SEARCH_LENGTH}
           rightSection={<Combobox.Chevron />}
@@ -140,12 +150,7 @@ export function RecordPicker<Row extends { id: string }>({
           }}
           onFocus={event => event.target.select()}
           onClick={() => combobox.openDropdown()}
-          // Enter would otherwise submit the form while the matches are loading.
-          onKeyDown={event =>
-            event.key === 'Enter' &&
-            combobox.dropdownOpened &&
-            event.preventDefault()
-          }
+          onKeyDown={handleKeyDown}
           onBlur={() => {
             combobox.closeDropdown();
             onBlur?.();
@@ -167,7 +172,7 @@ export function RecordPicker<Row extends { id: string }>({
               <Text fw={600} lineClamp={2}>
                 {getLabel(row)}
               </Text>
-              <Text size="xs" opacity={0.8} truncate>
+              <Text size="xs" c="dimmed" truncate>
                 {getDetail(row)}
               </Text>
             </Combobox.Option>

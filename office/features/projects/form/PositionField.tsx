@@ -18,8 +18,8 @@ function PositionPreview({ lat, lng }: Schemas['Position']): ReactElement {
   return (
     <>
       {t('office.projects.position.parsed', {
-        lat: lat.toFixed(5),
-        lng: lng.toFixed(5),
+        latitude: lat.toFixed(5),
+        longitude: lng.toFixed(5),
       })}
       {' · '}
       <Anchor
@@ -55,6 +55,8 @@ export function PositionField({ label, projectId }: Props): ReactElement {
     text.slice(0, MAX_POSITION_LENGTH),
   );
   const isInvalid = !isFocused && hasErrorCode(error, 'invalid_input');
+  const errorMessage =
+    field.error ?? (isInvalid && t('office.projects.position.invalid'));
 
   return (
     <>
@@ -80,12 +82,10 @@ export function PositionField({ label, projectId }: Props): ReactElement {
             position ? (
               <PositionPreview {...position} />
             ) : (
-              t('office.projects.position.hint')
+              !errorMessage && t('office.projects.position.hint')
             )
           }
-          error={
-            field.error ?? (isInvalid && t('office.projects.position.invalid'))
-          }
+          error={errorMessage}
           onFocus={() => setIsFocused(true)}
           onBlur={() => setIsFocused(false)}
         />

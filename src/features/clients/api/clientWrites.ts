@@ -31,15 +31,10 @@ export function useSaveClient(): SaveMutation<
     request: (api, { id, version, input }) =>
       saveRecord(version, {
         create: () => api.post('/clients', { body: { ...input, id } }),
-        update: async () =>
+        update: () =>
           api.put('/clients/{id}', {
             path: { id },
-            body: {
-              ...input,
-              version:
-                version ??
-                (await api.get('/clients/{id}', { path: { id } })).version,
-            },
+            body: { ...input, version: version ?? 1 },
           }),
       }),
   });

@@ -96,17 +96,12 @@ export function useSaveProject(): SaveMutation<Project, ProjectFields> {
         ? await parsePosition(api, positionText)
         : undefined;
       const body = { ...fields, ...position };
-      const path = { id };
       return saveRecord(version, {
         create: () => api.post('/projects', { body: { ...body, id } }),
-        update: async () =>
+        update: () =>
           api.put('/projects/{id}', {
-            path,
-            body: {
-              ...body,
-              version:
-                version ?? (await api.get('/projects/{id}', { path })).version,
-            },
+            path: { id },
+            body: { ...body, version: version ?? 1 },
           }),
       });
     },
