@@ -52,6 +52,28 @@ test('a column is mapped by keyboard, and the previewed changes are saved', asyn
   ]);
 });
 
+test('a corrected copy of the file keeps the mapping', async ({ page }) => {
+  await chooseSpreadsheet(page, 'Clients', CLIENT_LINES);
+  await page.getByRole('button', { name: 'Dove: Not recognised' }).click();
+  await page.getByRole('menuitem', { name: 'Town' }).click();
+
+  await page.locator('input[type=file]').setInputFiles({
+    name: 'Clients.csv',
+    mimeType: 'text/csv',
+    buffer: Buffer.from('Ragione sociale;Dove\nEdil Nord;Faenza'),
+  });
+
+  await expect(page.getByText('Address empty → Faenza')).toBeVisible();
+});
+
+test('a file above the size limit is refused before it is sent', async ({
+  page,
+}) => {
+  await chooseSpreadsheet(page, 'Clients', ['x'.repeat(20 * 2 ** 20 + 1)]);
+
+  await expect(page.getByText('The file is larger than 20 MB')).toBeVisible();
+});
+
 test('an error is shown at its row, and blocks the import', async ({
   page,
 }) => {

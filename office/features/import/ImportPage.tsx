@@ -50,7 +50,8 @@ export function ImportPage(): ReactElement {
   if (spreadsheet) {
     return (
       <ImportReview
-        key={spreadsheet.id}
+        // A corrected copy of the file keeps the sheet and the columns.
+        key={spreadsheet.fileName}
         spreadsheet={spreadsheet}
         onChooseFile={file => chooseFile(spreadsheet.format, file)}
         onCommitStart={setImportId}

@@ -46,19 +46,19 @@ function CommitFailure({ error }: { error: Error }): ReactElement {
 
 /** Previews a spreadsheet, lets the user adjust how it is read, and commits it. */
 export function ImportReview({
-  spreadsheet: { id, format, fileName, content },
+  spreadsheet: { format, fileName, content },
   onChooseFile,
   onCommitStart,
   onCancel,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const [request, setRequest] = useState<ImportRequest>({
-    id,
+  const [request, setRequest] = useState<ImportRequest>(() => ({
+    id: createUuid(),
     format,
     content,
     sheet: undefined,
     fieldsByHeader: {},
-  });
+  }));
   const previewQuery = useImportPreview(request);
   const commit = useCommitImport();
   const preview = previewQuery.data?.preview;
@@ -67,6 +67,16 @@ export function ImportReview({
 
   function previewAgain(changes?: Partial<ImportRequest>): void {
     setRequest({ ...request, ...changes, id: createUuid() });
+  }
+
+  function changeOptions(changes: Partial<ImportRequest>): void {
+    commit.reset();
+    previewAgain(changes);
+  }
+
+  function chooseFile(file: File): void {
+    commit.reset();
+    onChooseFile(file);
   }
 
   function commitImport(previewed: PreviewedImport): void {
@@ -78,6 +88,10 @@ export function ImportReview({
         }
       },
     });
+  }
+
+  if (content !== request.content) {
+    previewAgain({ content });
   }
 
   return (
@@ -101,7 +115,7 @@ export function ImportReview({
             <ChooseFileButton
               variant="default"
               disabled={commit.isPending}
-              onChooseFile={onChooseFile}
+              onChooseFile={chooseFile}
             >
               {t('office.imports.chooseAnotherFile')}
             </ChooseFileButton>
@@ -122,32 +136,38 @@ export function ImportReview({
         }
       />
       {commit.error && <CommitFailure error={commit.error} />}
-      {preview && preview.sheets.length > 1 && (
-        <NativeSelect
-          label={t('office.imports.sheet')}
-          w={280}
-          disabled={commit.isPending}
-          value={request.sheet ?? preview.sheet ?? ''}
-          data={[
-            {
-              value: '',
-              label: t('office.imports.chooseSheet'),
-              disabled: true,
-            },
-            ...preview.sheets,
-          ]}
-          onChange={event =>
-            previewAgain({ sheet: event.target.value, fieldsByHeader: {} })
-          }
-        />
-      )}
+      {preview &&
+        (preview.sheets.length > 1 ||
+          preview.errors.some(({ code }) => code === 'unknown_sheet')) && (
+          <NativeSelect
+            label={t('office.imports.sheet')}
+            w={280}
+            disabled={commit.isPending}
+            value={
+              (previewQuery.isPlaceholderData ? request.sheet : undefined) ??
+              preview.sheet ??
+              ''
+            }
+            data={[
+              {
+                value: '',
+                label: t('office.imports.chooseSheet'),
+                disabled: true,
+              },
+              ...preview.sheets,
+            ]}
+            onChange={event =>
+              changeOptions({ sheet: event.target.value, fieldsByHeader: {} })
+            }
+          />
+        )}
       <QueryContent query={previewQuery}>
         {previewed => (
           <PreviewContent
             preview={previewed.preview}
             isBusy={commit.isPending || previewQuery.isPlaceholderData}
             onMapColumn={(header, field) =>
-              previewAgain({
+              changeOptions({
                 // A mapping must not make another sheet match.
                 sheet: previewed.preview.sheet,
                 fieldsByHeader: { ...request.fieldsByHeader, [header]: field },
@@ -156,6 +176,16 @@ export function ImportReview({
           />
         )}
       </QueryContent>
+      {Object.keys(request.fieldsByHeader).length > 0 && (
+        <Button
+          variant="default"
+          mr="auto"
+          disabled={commit.isPending}
+          onClick={() => changeOptions({ fieldsByHeader: {} })}
+        >
+          {t('office.imports.resetColumns')}
+        </Button>
+      )}
     </>
   );
 }

@@ -91,8 +91,6 @@ export function PreviewContent({
       {columns.length > 0 && (
         <>
           <PreviewTable
-            // Another page starts at its top.
-            key={`${filter} ${pageNumber}`}
             columns={columns}
             rows={pageRows}
             fields={preview.fields}

@@ -56,7 +56,7 @@ export function PreviewSummary({
           onClick={() => onFilter(outcome === filter ? undefined : outcome)}
         >
           <strong>{counts[outcome].toLocaleString(i18n.language)}</strong>{' '}
-          {t(`office.imports.counts.${outcome}`)}
+          {t(`office.imports.counts.${outcome}`, { count: counts[outcome] })}
         </UnstyledButton>
       ))}
       <div className={styles.tile}>

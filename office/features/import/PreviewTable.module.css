@@ -78,13 +78,15 @@
   position: sticky;
   right: 0;
   width: 0;
+  padding-block: 4px;
   padding-right: 14px;
+  box-shadow: inset 1px 0 var(--color-border);
   text-align: right;
   white-space: nowrap;
 }
 
 .outcome strong {
-  margin-right: 10px;
+  display: block;
   font-variant-numeric: tabular-nums;
 }
 

@@ -1,5 +1,5 @@
 import { Paper, VisuallyHidden } from '@mantine/core';
-import { Fragment, type ReactElement } from 'react';
+import { Fragment, useEffect, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { formatEuros } from '../../../src/features/quotes/decimalFormat';
 import type { Schemas } from '../../../src/shared/api';
@@ -58,8 +58,14 @@ export function PreviewTable({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { formatHeader } = useImportTexts();
+  const cardRef = useRef<HTMLDivElement>(null);
+  const firstRow = rows[0];
+  // Another page starts at its top.
+  useEffect(() => {
+    cardRef.current?.scrollTo({ top: 0 });
+  }, [firstRow]);
   return (
-    <Paper withBorder className={styles.card}>
+    <Paper ref={cardRef} withBorder className={styles.card}>
       <table aria-label={t('office.imports.table')} className={styles.table}>
         <thead>
           <tr>

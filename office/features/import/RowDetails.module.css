@@ -2,7 +2,7 @@
   display: grid;
   gap: 2px;
   margin: 0;
-  padding: 2px 14px 10px 62px;
+  padding: 6px 14px 10px 60px;
   list-style: none;
   overflow-wrap: anywhere;
   white-space: pre-line;

@@ -1,11 +1,9 @@
-import { v4 as createUuid } from '@lukeed/uuid/secure';
 import { MAX_SPREADSHEET_MEGABYTES } from '../../../src/features/import/api/imports';
 import type { Schemas } from '../../../src/shared/api';
 import type { ImportFault } from './useImportTexts';
 
 /** A file that the user has chosen to import. */
 export interface Spreadsheet {
-  id: string;
   format: Schemas['ImportFormat'];
   fileName: string;
   content: Blob;
@@ -26,7 +24,7 @@ export async function readSpreadsheet(
     const content = new Blob([await file.arrayBuffer()], {
       type: 'application/octet-stream',
     });
-    return { id: createUuid(), format, fileName: file.name, content };
+    return { format, fileName: file.name, content };
   } catch {
     return { code: 'unreadable_file' };
   }

@@ -40,7 +40,7 @@ export const importErrors = {
   unknown_field:
     'The column “{{header}}” cannot have that meaning. Choose another one.',
   unknown_header:
-    'The header in row {{row}} has no column “{{header}}”. Choose the file again.',
+    'The header in row {{row}} has no column “{{header}}”. Reset the columns.',
   misplaced_quotation_mark:
     'Cell {{cell}} has a misplaced or unclosed quotation mark. Enclose the cell in quotation marks, and double those inside it.',
   no_delimiter:

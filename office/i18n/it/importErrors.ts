@@ -41,7 +41,7 @@ export const importErrors: typeof english = {
   unknown_field:
     'La colonna “{{header}}” non può avere quel significato. Scegline un altro.',
   unknown_header:
-    'L’intestazione della riga {{row}} non ha la colonna “{{header}}”. Scegli di nuovo il file.',
+    'L’intestazione della riga {{row}} non ha la colonna “{{header}}”. Ripristina le colonne.',
   misplaced_quotation_mark:
     'La cella {{cell}} ha virgolette fuori posto o non chiuse. Racchiudi la cella tra virgolette e raddoppia quelle interne.',
   no_delimiter:
@@ -111,21 +111,21 @@ export const importErrors: typeof english = {
   tax_id_in_use:
     'È il codice di “{{match}}”, che ha un altro ID Squadra. Correggilo oppure, per aggiornare quel cliente, svuota l’ID Squadra della riga.',
   client_of_other_project:
-    'Il cliente del progetto {{projectCode}} è “{{match}}”. Correggi il cliente o il progetto, oppure ignora la colonna.',
+    'Il cliente della pratica {{projectCode}} è “{{match}}”. Correggi il cliente o la pratica, oppure ignora la colonna.',
   unknown_project:
-    'Nessun progetto ha questo codice. Importa prima i progetti.',
+    'Nessuna pratica ha questo codice. Importa prima le pratiche.',
   unknown_users:
     'Nessuno nello studio ha l’indirizzo {{emails}}. Invita prima la persona da Persone.',
   quote_of_other_project:
-    'Un preventivo del {{year}} nel progetto {{projectCode}} ha questo numero. Correggi il progetto o usa un numero unico nell’anno.',
+    'Un preventivo del {{year}} nella pratica {{projectCode}} ha questo numero. Correggi la pratica o usa un numero unico nell’anno.',
   partial_address:
     'Non si può unire all’indirizzo attuale, “{{address}}”. Aggiungi una colonna con la via o ignora le altre colonne dell’indirizzo.',
   start_after_end:
     'L’inizio è successivo alla data di fine, {{endDate}}. Correggi una delle due date.',
   missing_latitude:
-    'Il progetto ha la longitudine ma non la latitudine. Indicale entrambe o nessuna.',
+    'La pratica ha la longitudine ma non la latitudine. Indicale entrambe o nessuna.',
   missing_longitude:
-    'Il progetto ha la latitudine ma non la longitudine. Indicale entrambe o nessuna.',
+    'La pratica ha la latitudine ma non la longitudine. Indicale entrambe o nessuna.',
   quote_rows_differ:
     'La riga {{otherRow}} dello stesso preventivo riporta “{{otherValue}}”. Rendile uguali o assegna a ogni preventivo il suo numero.',
   mixed_vat_rates:

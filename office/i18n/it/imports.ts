@@ -3,7 +3,7 @@ import type { imports as english } from '../en/imports';
 export const imports: typeof english = {
   title: 'Importa ed esporta',
   introduction:
-    'Importa prima i clienti, poi i progetti, infine i preventivi. Vedi ogni modifica prima di salvare, e un’importazione non elimina clienti, progetti o preventivi.',
+    'Importa prima i clienti, poi le pratiche, infine i preventivi. Vedi ogni modifica prima di salvare, e un’importazione non elimina clienti, pratiche o preventivi.',
   limits:
     'Excel (.xlsx) o CSV, fino a {{megabytes}} MB. Puoi anche trascinare il file sul suo riquadro. Un file esportato si può modificare e reimportare.',
   chooseFile: 'Scegli file',
@@ -21,16 +21,16 @@ export const imports: typeof english = {
     },
     projects: {
       description:
-        'Una riga per progetto: codice, titolo, cliente, stato, indirizzo, data di inizio ed eventuali e-mail degli assegnatari.',
-      title: 'Importa progetti',
-      commit_one: 'Importa 1 progetto',
-      commit_other: 'Importa {{count, number}} progetti',
-      imported: 'Progetti importati',
-      open: 'Vai ai progetti',
+        'Una riga per pratica: codice, titolo, cliente, stato, indirizzo, data di inizio ed eventuali e-mail degli assegnatari.',
+      title: 'Importa pratiche',
+      commit_one: 'Importa 1 pratica',
+      commit_other: 'Importa {{count, number}} pratiche',
+      imported: 'Pratiche importate',
+      open: 'Vai alle pratiche',
     },
     quotes: {
       description:
-        'Una riga per voce: numero, data, codice progetto, stato, aliquota IVA, descrizione, quantità e prezzo.',
+        'Una riga per voce: numero, data, codice pratica, stato, aliquota IVA, descrizione, quantità e prezzo.',
       title: 'Importa preventivi',
       commit_one: 'Importa 1 preventivo',
       commit_other: 'Importa {{count, number}} preventivi',
@@ -44,19 +44,22 @@ export const imports: typeof english = {
   sheetName: 'foglio {{name}}',
   summary: 'Riepilogo',
   counts: {
-    created: 'Nuovi',
-    updated: 'Aggiornati',
-    unchanged: 'Invariati',
-    invalid: 'Righe con errori',
-    valid: 'Altre righe',
-    total: 'Righe di totale ignorate',
+    created: 'Da aggiungere',
+    updated: 'Da aggiornare',
+    unchanged: 'Senza modifiche',
+    invalid_one: 'Riga con errori',
+    invalid_other: 'Righe con errori',
+    valid_one: 'Altra riga',
+    valid_other: 'Altre righe',
+    total_one: 'Riga di totale ignorata',
+    total_other: 'Righe di totale ignorate',
     skippedColumns_one: 'Colonna ignorata',
     skippedColumns_other: 'Colonne ignorate',
   },
   outcomes: {
-    created: 'Nuovo',
-    updated: 'Aggiornato',
-    unchanged: 'Invariato',
+    created: 'Da aggiungere',
+    updated: 'Da aggiornare',
+    unchanged: 'Senza modifiche',
     invalid: 'Errore',
     total: 'Totale, ignorato',
   },
@@ -67,10 +70,11 @@ export const imports: typeof english = {
   unknownColumn: 'Non riconosciuta',
   skippedColumn: 'Ignorata',
   skipColumn: 'Ignora questa colonna',
+  resetColumns: 'Ripristina colonne',
   lineField: 'Voce {{number}}, {{field}}',
   emptyValue: 'vuoto',
-  gainsProject: '{{email}} ottiene l’accesso al progetto',
-  losesProject: '{{email}} perde l’accesso al progetto',
+  gainsProject: '{{email}} ottiene l’accesso alla pratica',
+  losesProject: '{{email}} perde l’accesso alla pratica',
   kinds: {
     fee: 'Onorario',
     expense: 'Anticipazione',
@@ -94,7 +98,7 @@ export const imports: typeof english = {
   interrupted:
     'L’ultima importazione finora non è stata salvata. Se è ancora in corso, l’esito comparirà qui. Altrimenti scegli di nuovo il file.',
   receipt:
-    'Nuovi: {{createdCount, number}} · Aggiornati: {{updatedCount, number}} · Invariati: {{unchangedCount, number}}',
+    'Schede nuove: {{createdCount, number}} · Aggiornate: {{updatedCount, number}} · Invariate: {{unchangedCount, number}}',
   importAnother: 'Importa un altro file',
   fields: {
     name: 'Ragione sociale',
@@ -125,7 +129,7 @@ export const imports: typeof english = {
     coordinates: 'Coordinate',
     assigneeEmails: 'Assegnatari',
     number: 'Numero',
-    projectCode: 'Codice progetto',
+    projectCode: 'Codice pratica',
     issuedAt: 'Data',
     vatRate: 'Aliquota IVA',
     contributionRate: 'Aliquota cassa',

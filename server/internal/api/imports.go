@@ -47,7 +47,7 @@ func (s *Server) CommitImport(c echo.Context, id uuid.UUID, params openapi.Commi
 
 // GetImport implements GET /imports/{id}.
 func (s *Server) GetImport(c echo.Context, id uuid.UUID) error {
-	if err := store.CheckRecordAdministrator(getViewer(c)); err != nil {
+	if err := requireAdministrator(c); err != nil {
 		return err
 	}
 	receipt, err := s.Store.GetImportReceipt(getContext(c), id)
@@ -58,7 +58,7 @@ func (s *Server) GetImport(c echo.Context, id uuid.UUID) error {
 }
 
 func readImportRequest(c echo.Context, params openapi.PreviewImportParams) (importer.Request, error) {
-	if err := store.CheckRecordAdministrator(getViewer(c)); err != nil {
+	if err := requireAdministrator(c); err != nil {
 		return importer.Request{}, err
 	}
 	request := importer.Request{Format: getImportFormat(params.Format), Sheet: getText(params.Sheet)}

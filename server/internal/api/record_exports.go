@@ -6,13 +6,12 @@ import (
 	"github.com/labstack/echo/v4"
 
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 	"squadra/server/internal/workbook"
 )
 
 // ExportRecords implements GET /record-export.
 func (s *Server) ExportRecords(c echo.Context, params openapi.ExportRecordsParams) error {
-	if err := store.CheckRecordAdministrator(getViewer(c)); err != nil {
+	if err := requireAdministrator(c); err != nil {
 		return err
 	}
 	ctx, cancel := startReportTimeout(c)

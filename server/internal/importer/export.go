@@ -57,7 +57,7 @@ var (
 		addressExportColumn,
 		idExportColumn,
 	}}
-	projectsExport = export{sheetName: translation{"Progetti", "Projects"}, listRows: listProjectRows, columns: []exportColumn{
+	projectsExport = export{sheetName: translation{"Pratiche", "Projects"}, listRows: listProjectRows, columns: []exportColumn{
 		{translation{"Codice", "Code"}, 14, workbook.FormatText},
 		{translation{"Titolo", "Title"}, 44, workbook.FormatText},
 		clientExportColumn,
@@ -74,7 +74,7 @@ var (
 	quotesExport = export{sheetName: translation{"Preventivi", "Quotes"}, listRows: listQuoteRows, columns: []exportColumn{
 		{translation{"Numero", "Number"}, 12, workbook.FormatText},
 		{translation{"Data", "Date"}, 12, workbook.FormatDate},
-		{translation{"Progetto", "Project"}, 14, workbook.FormatText},
+		{translation{"Codice pratica", "Project"}, 14, workbook.FormatText},
 		clientExportColumn,
 		statusExportColumn,
 		{translation{"Tipo voce", "Kind"}, 14, workbook.FormatText},

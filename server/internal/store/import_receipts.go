@@ -27,11 +27,6 @@ type ImportReceipt struct {
 	ImportCounts
 }
 
-// CheckRecordAdministrator returns a forbidden error unless user may import and export all clients, projects and quotes.
-func CheckRecordAdministrator(user model.User) error {
-	return projectRecordPermissions.checkWriter(user)
-}
-
 // RunImportOnce calls operation as RunRecordImport does, and saves receipt with its counts in the same transaction.
 // If the ID of receipt is in use, only an identical repeat succeeds, and operation is not called.
 func (s *Store) RunImportOnce(
