@@ -18,6 +18,8 @@ var (
 	addressPartColumns = []*column{addressStreetNumber, addressPostalCode, addressTown, addressLocality, addressProvince}
 
 	unpaddedPostalCode = regexp.MustCompile(`^\d{2,4}$`)
+	groupedPostalCode  = regexp.MustCompile(`^(\d{1,2})[., ](\d{3})$`)
+	zeroDecimals       = regexp.MustCompile(`^([\d., ]+)[.,]00?$`)
 	provinceSuffix     = regexp.MustCompile(` ?\(\pL+\)$`)
 	// houseNumberEnd matches an address that has no town yet.
 	houseNumberEnd = regexp.MustCompile(`\pL,? \d{1,4}(/?\pL|/\d+)?$`)
@@ -45,10 +47,7 @@ func completeAddress(row *row, street string) string {
 	if town != "" && hasTown && streetEnd.MatchString(beforeTown) {
 		return street
 	}
-	postalCode := row.readText(addressPostalCode)
-	if unpaddedPostalCode.MatchString(postalCode) {
-		postalCode = padDigits(postalCode, postalCodeLength)
-	}
+	postalCode, _ := readValue(row, addressPostalCode, parsePostalCode)
 	province := strings.Trim(row.readText(addressProvince), "()")
 	if len(province) == 2 {
 		province = strings.ToUpper(province)
@@ -62,6 +61,21 @@ func completeAddress(row *row, street string) string {
 	if strings.Contains(street, postalCode) {
 		postalCode = ""
 	}
-	street = joinTexts(" ", street, row.readText(addressStreetNumber))
+	streetNumber, _ := readValue(row, addressStreetNumber, parseAddressNumber)
+	street = joinTexts(" ", street, streetNumber)
 	return joinTexts(listSeparator, street, row.readText(addressLocality), joinTexts(" ", postalCode, town, province))
+}
+
+// parseAddressNumber drops the decimals that a spreadsheet's number format has added, as in "12,00".
+func parseAddressNumber(text string) (string, error) {
+	return parseDigitString(zeroDecimals.ReplaceAllString(text, "$1"))
+}
+
+// parsePostalCode also undoes a thousands separator, and restores leading zeros.
+func parsePostalCode(text string) (string, error) {
+	postalCode, err := parseAddressNumber(text)
+	if postalCode = groupedPostalCode.ReplaceAllString(postalCode, "$1$2"); unpaddedPostalCode.MatchString(postalCode) {
+		postalCode = padDigits(postalCode, postalCodeLength)
+	}
+	return postalCode, err
 }

@@ -144,3 +144,18 @@ func TestDoubtfulClientIdentityIsRefused(t *testing.T) {
 		assert.Equal(t, []string{expected}, f.listErrorCodes(Clients, file), file)
 	}
 }
+
+func TestAddressNumbersLoseTheirSpreadsheetFormat(t *testing.T) {
+	t.Parallel()
+	f := newFixture(t)
+
+	for cells, expected := range map[string]string{
+		"12,00;40.100,00": "Via Roma 12, 40100 Imola",
+		"12.0;40,100":     "Via Roma 12, 40100 Imola",
+		"10/A;6 121":      "Via Roma 10/A, 06121 Imola",
+	} {
+		f.mustImport(Clients, "name;Indirizzo;Comune;Civico;CAP", "Edil Nord;Via Roma;Imola;"+cells)
+
+		assert.Equal(t, []string{expected}, f.queryTexts("SELECT address FROM clients"), cells)
+	}
+}
