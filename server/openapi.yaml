@@ -1631,7 +1631,7 @@ paths:
         - {$ref: '#/components/parameters/ImportFormatParameter'}
         - {$ref: '#/components/parameters/ImportSheet'}
         - {$ref: '#/components/parameters/ImportColumns'}
-        - {name: previewDigest, in: query, required: true, schema: {type: string, pattern: '^[0-9a-f]{64}$'}}
+        - {name: previewDigest, in: query, required: true, schema: {type: string, maxLength: 64, pattern: '^[0-9a-f]{64}$'}}
       requestBody:
         description: A CSV file or an .xlsx workbook of at most 20 MiB.
         content:

@@ -69,7 +69,10 @@ func TestContractLimitsEveryInput(t *testing.T) {
 	}
 
 	// The handlers limit the size of a file, because its refusal is too_large instead of invalid_input.
-	assert.ElementsMatch(t, []string{"POST /uploads body.sizeBytes", "PUT /uploads/{id}/content body.file"}, actual)
+	assert.ElementsMatch(t, []string{
+		"POST /uploads body.sizeBytes", "PUT /uploads/{id}/content body.file",
+		"POST /import-previews body", "PUT /imports/{id} body",
+	}, actual)
 }
 
 func TestParameterAboveItsLimitIsNamed(t *testing.T) {
