@@ -5,6 +5,8 @@ import { useSessionStore } from './session/sessionContext';
 import { startDownload } from './startDownload';
 import { useToast } from './ui/ToastProvider';
 
+// The server can take three minutes to render a report.
+const DOWNLOAD_TIMEOUT_MS = 240_000;
 // A browser may read the object URL some time after the click.
 const OBJECT_URL_LIFETIME_MS = 60_000;
 
@@ -21,14 +23,14 @@ function throwNetworkError(): never {
 }
 
 async function downloadFile({ url, fileName, body }: Download): Promise<void> {
-  const response = await fetch(
-    url,
-    body && {
+  const response = await fetch(url, {
+    signal: AbortSignal.timeout(DOWNLOAD_TIMEOUT_MS),
+    ...(body && {
       method: 'POST',
       headers: { 'Content-Type': 'application/json' },
       body: JSON.stringify(body),
-    },
-  ).catch(throwNetworkError);
+    }),
+  }).catch(throwNetworkError);
   if (!response.ok) {
     throw new ApiError(
       response.status,

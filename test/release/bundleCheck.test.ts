@@ -25,14 +25,16 @@ test('the lists of APIs follow the Hermes version that ships', () => {
   expect(HERMES_VERSION).toBe(version);
 });
 
-test.each(['dev/switches.ts', 'test/fakes/core.ts', 'scripts/a.ts'])(
-  'a bundle with %s is refused',
-  path => {
-    expect(checkBundle({ 'index.js': '', [path]: '' })).toEqual([
-      `${path} is not part of the app`,
-    ]);
-  },
-);
+test.each([
+  'dev/switches.ts',
+  'office/main.tsx',
+  'test/fakes/core.ts',
+  'scripts/a.ts',
+])('a bundle with %s is refused', path => {
+  expect(checkBundle({ 'index.js': '', [path]: '' })).toEqual([
+    `${path} is not part of the app`,
+  ]);
+});
 
 test.each([
   ['crypto.randomUUID();', 'crypto'],

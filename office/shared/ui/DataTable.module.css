@@ -3,6 +3,11 @@
   overflow-x: auto;
 }
 
+.table {
+  width: 100%;
+  border-collapse: collapse;
+}
+
 .table th,
 .table td {
   padding: 8px 14px;

@@ -1,4 +1,4 @@
-import { Paper, Table, VisuallyHidden } from '@mantine/core';
+import { Paper, VisuallyHidden } from '@mantine/core';
 import type { MouseEvent, ReactElement, ReactNode } from 'react';
 import { Link, parsePath, type To } from 'react-router';
 import styles from './DataTable.module.css';
@@ -77,7 +77,7 @@ export function DataTable<Row extends { id: string }>({
 }: DataTableProps<Row>): ReactElement {
   return (
     <Paper withBorder className={styles.card}>
-      <Table aria-label={label} className={styles.table}>
+      <table aria-label={label} className={styles.table}>
         <thead>
           <tr>
             {columns.map(column => (
@@ -117,7 +117,7 @@ export function DataTable<Row extends { id: string }>({
             </tr>
           ))}
         </tbody>
-      </Table>
+      </table>
       {footer}
     </Paper>
   );
