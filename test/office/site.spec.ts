@@ -24,7 +24,7 @@ async function openPinnedPlan(office: Office, server: TestServer) {
 }
 
 function getPin(page: Page) {
-  return page.getByRole('link', { name: 'Pin 1, Open' });
+  return page.getByRole('button', { name: 'Pin 1, Open' });
 }
 
 function getPlan(page: Page) {

@@ -1,4 +1,3 @@
-import { Group, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useObservationList } from '../../../src/features/observations/api/observations';
@@ -11,11 +10,15 @@ import type { Column } from '../../shared/ui/DataTable';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { NoResultsState } from '../../shared/ui/NoResultsState';
 import { PagedTable } from '../../shared/ui/PagedTable';
+import styles from './ObservationTable.module.css';
 import { PhotoThumbnail } from './PhotoThumbnail';
 import { StateBadge } from './StateBadge';
 import type { ObservationFilter } from './useObservationFilter';
 import { useRecordLink } from './useRecordLink';
 import { useToday } from './useToday';
+
+// Twice what a large screen shows. Each row also loads a thumbnail.
+const PAGE_SIZE = 30;
 
 type Observation = Schemas['Observation'];
 
@@ -57,25 +60,23 @@ function ObservationCell({
 }): ReactElement {
   const { number, text, photos, projectCode, projectTitle } = observation;
   return (
-    <Group gap="md" wrap="nowrap">
+    <div className={styles.summary}>
       <PhotoThumbnail
         photo={photos.find(photo => !photo.isMissing)}
         size={40}
       />
       <div>
-        <Text fw={700} lineClamp={2}>
-          <Text span inherit c="dimmed" mr={2}>
-            {number}
-          </Text>{' '}
+        <div className={styles.text}>
+          <span className={styles.number}>{number}</span>{' '}
           {splitText(text).headline}
-        </Text>
-        <Text size="xs" fw={400} c="dimmed" lineClamp={1}>
+        </div>
+        <div className={styles.detail}>
           {isProjectShown
             ? joinDetails(projectCode, projectTitle)
             : observation.planName}
-        </Text>
+        </div>
       </div>
-    </Group>
+    </div>
   );
 }
 
@@ -89,6 +90,7 @@ export function ObservationTable({ filter }: Props): ReactElement {
   const query = useObservationList({
     ...filter.query,
     status: filter.statuses,
+    limit: PAGE_SIZE,
     sort: isAcrossProjects ? 'dueDate' : undefined,
   });
   const columns: Column<Observation>[] = [
@@ -106,9 +108,7 @@ export function ObservationTable({ filter }: Props): ReactElement {
       header: t('observations.form.responsibleParty'),
       width: '20%',
       renderCell: ({ responsibleParty = '–' }) => (
-        <Text lineClamp={2} maw={240}>
-          {responsibleParty}
-        </Text>
+        <div className={styles.text}>{responsibleParty}</div>
       ),
     },
     {

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import type { CSSProperties, ReactElement } from 'react';
 import {
   STATE_TONES,
   type ObservationState,
@@ -19,19 +19,18 @@ interface Props {
 export function PinMarker({ number, state }: Props): ReactElement {
   const label = String(number ?? '+');
   return (
-    <svg
+    <span
       aria-hidden
       data-testid="pin"
-      viewBox="0 0 30 37"
       className={styles.marker}
+      style={
+        {
+          '--pin-color': colors[STATE_TONES[state]],
+          fontSize: label.length > 3 ? 9 : 12,
+        } as CSSProperties
+      }
     >
-      <path
-        d="M15 36 5 24.8a14 14 0 1 1 20 0Z"
-        fill={colors[STATE_TONES[state]]}
-      />
-      <text x={15} y={15.5} fontSize={label.length > 3 ? 9 : 12}>
-        {label}
-      </text>
-    </svg>
+      {label}
+    </span>
   );
 }

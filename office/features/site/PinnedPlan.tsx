@@ -1,7 +1,7 @@
 import { Button, Group, Switch, Text } from '@mantine/core';
 import { useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Link } from 'react-router';
+import { useNavigate } from 'react-router';
 import { getObservationState } from '../../../src/features/observations/observationState';
 import { usePlanPins } from '../../../src/features/plans/api/plans';
 import type { PlanSource } from '../../../src/features/plans/planSource';
@@ -17,6 +17,7 @@ import { PinAnchor, PlanViewer } from './PlanViewer';
 /** A plan whose pins open their observations. */
 export function PinnedPlan({ source }: { source: PlanSource }): ReactElement {
   const { t } = useTranslation();
+  const navigate = useNavigate();
   const today = useToday();
   const getObservationLink = useRecordLink('observation');
   const [selectedId] = useSearchParam('observation', '');
@@ -59,10 +60,14 @@ export function PinnedPlan({ source }: { source: PlanSource }): ReactElement {
           const state = getObservationState(pin, today);
           return (
             <PinAnchor key={pin.observationId} point={pin}>
-              <Link
-                to={getObservationLink(pin.observationId)}
-                preventScrollReset
-                draggable={false}
+              <button
+                type="button"
+                className={styles.pin}
+                onClick={() =>
+                  navigate(getObservationLink(pin.observationId), {
+                    preventScrollReset: true,
+                  })
+                }
                 aria-current={pin.observationId === selectedId}
                 aria-label={t('plans.pin', {
                   number: pin.number,
@@ -70,7 +75,7 @@ export function PinnedPlan({ source }: { source: PlanSource }): ReactElement {
                 })}
               >
                 <PinMarker number={pin.number} state={state} />
-              </Link>
+              </button>
             </PinAnchor>
           );
         })}

@@ -7,7 +7,8 @@
   background: white;
 }
 
-.excerpt > * {
+.excerpt > img,
+.excerpt > span {
   position: absolute;
   top: 62%;
   left: 50%;
@@ -17,6 +18,6 @@
   width: 700px;
 }
 
-.excerpt > svg {
+.excerpt > span {
   translate: -50% -100%;
 }

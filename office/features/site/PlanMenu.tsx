@@ -8,8 +8,7 @@ import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
 import { useSearchParam } from '../../shared/useSearchParam';
-import { ChoosePlanFile } from './ChoosePlanFile';
-import { RenamePlanDialog } from './RenamePlanDialog';
+import { LazyChoosePlanFile, LazyRenamePlanDialog } from './lazyDialogs';
 
 export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
   const { t } = useTranslation();
@@ -80,10 +79,10 @@ export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
         </Menu.Dropdown>
       </Menu>
       {renamedId === plan.id && (
-        <RenamePlanDialog plan={plan} onClose={() => setRenamedId('')} />
+        <LazyRenamePlanDialog plan={plan} onClose={() => setRenamedId('')} />
       )}
       {isChangingFile && (
-        <ChoosePlanFile
+        <LazyChoosePlanFile
           projectId={plan.projectId}
           plan={plan}
           onClose={() => setIsChangingFile(false)}

@@ -62,11 +62,11 @@
   height: 0;
 }
 
-.anchor:has(:hover, :focus-visible, [aria-current='true']) {
+.anchor:is(:hover, :focus-within) {
   z-index: 1;
 }
 
-.anchor > * {
+.viewer .anchor > * {
   position: absolute;
   bottom: 0;
   translate: -50%;

@@ -11,7 +11,7 @@ import { QueryContent } from '../../shared/ui/QueryContent';
 import { Section } from '../../shared/ui/Section';
 import { useToast } from '../../shared/ui/ToastProvider';
 import { useSearchParam } from '../../shared/useSearchParam';
-import { ChoosePlanFile } from './ChoosePlanFile';
+import { LazyChoosePlanFile } from './lazyDialogs';
 import { PinnedPlan } from './PinnedPlan';
 import { PlanMenu } from './PlanMenu';
 import styles from './PlansSection.module.css';
@@ -148,7 +148,7 @@ export function PlansSection({
         }
       </QueryContent>
       {isAdding && (
-        <ChoosePlanFile
+        <LazyChoosePlanFile
           projectId={projectId}
           onClose={() => setIsAdding(false)}
         />

@@ -6,11 +6,11 @@ import { Icon } from '../../shared/ui/Icon';
 import { useSearchParam } from '../../shared/useSearchParam';
 import { ExportMenu } from '../observations/ExportMenu';
 import { ObservationFilters } from '../observations/ObservationFilters';
-import { ObservationFormDialog } from '../observations/ObservationFormDialog';
+import { LazyObservationFormDialog } from '../observations/lazyDialogs';
 import { ObservationPanel } from '../observations/ObservationPanel';
 import { ObservationTable } from '../observations/ObservationTable';
 import { useObservationFilter } from '../observations/useObservationFilter';
-import { MinutesDialog } from './MinutesDialog';
+import { LazyMinutesDialog } from './lazyDialogs';
 import { PlansSection } from './PlansSection';
 import styles from './SiteTab.module.css';
 import { VisitsSection } from './VisitsSection';
@@ -44,13 +44,15 @@ export function SiteTab(): ReactElement {
       <ObservationTable filter={filter} />
       <ObservationPanel />
       {newRecord === 'observation' && (
-        <ObservationFormDialog
+        <LazyObservationFormDialog
           projectId={projectId}
           observation={undefined}
           onClose={() => setNewRecord('')}
         />
       )}
-      {visitId && <MinutesDialog id={visitId} onClose={() => setVisitId('')} />}
+      {visitId && (
+        <LazyMinutesDialog id={visitId} onClose={() => setVisitId('')} />
+      )}
     </Stack>
   );
 }
