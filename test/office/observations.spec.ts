@@ -42,7 +42,7 @@ test('lists the observations of all projects by due date, as text', async ({
   await office.openSignedIn('observations');
 
   await expect(getRowLinks(page)).toHaveText([
-    /=1\+1.*26-015/,
+    /1 =1\+1.*26-015/,
     /Guaina/,
     /<script>x<\/script>/,
   ]);
