@@ -56,14 +56,16 @@ test('a quote is written from the keyboard, with the next number and the default
   await office.openSignedIn('quotes/new');
 
   await page.getByRole('combobox', { name: 'Project' }).fill('saragozza');
-  await expect(
-    page.getByRole('option', { name: /Saragozza/, selected: true }),
-  ).toBeVisible();
+  await expect(page.locator('[data-combobox-selected]')).toContainText(
+    'Saragozza',
+  );
   await page.keyboard.press('Enter');
   await getCell(page, 'Description', 1).focus();
   await page.keyboard.type('Progetto');
   await page.keyboard.press('Shift+Enter');
-  await page.keyboard.type('<script>=1+1\n2\n5.000,00\nDiritti\tE\n\n140\n');
+  await page.keyboard.type('<script>=1+1\n2\n5.000,00\nDiritti');
+  await page.keyboard.press('Tab');
+  await page.keyboard.type('E\n\n140\n');
   await expect(getTotals(page)).toContainText('Total12.828,00 €');
   await saveQuote(page);
 
@@ -217,6 +219,52 @@ test('a duplicate is created once, despite a double click and a lost response', 
     page.getByRole('heading', { name: 'Quote 2027/004' }),
   ).toBeVisible();
   expect(await listStoredLines(server)).toHaveLength(4);
+});
+
+test('an edit after an unconfirmed creation changes that quote and keeps its number', async ({
+  office,
+  page,
+  server,
+  quotePath,
+}) => {
+  await office.openSignedIn(quotePath.replace('/', '/new?copy='));
+  await page.getByLabel('Date').fill('2027-02-01');
+  await expect(page.getByLabel('Number')).toHaveValue('2027/004');
+  await server.addFault({
+    method: 'POST',
+    pathPrefix: '/quotes',
+    action: 'drop_response',
+    count: 100,
+  });
+  await getButton(page, 'Save').click();
+  await page.getByText('The connection dropped').waitFor();
+  await server.clearFaults();
+
+  await getCell(page, 'Qty', 1).fill('7');
+  await saveQuote(page);
+
+  await expect(
+    page.getByRole('heading', { name: 'Quote 2027/004' }),
+  ).toBeVisible();
+  expect((await listStoredLines(server)).map(([, qty]) => qty)).toEqual([
+    2, 1, 7, 1,
+  ]);
+});
+
+test('a line that is begun after a save shows no error yet', async ({
+  office,
+  page,
+  quotePath,
+}) => {
+  await office.openSignedIn(quotePath);
+  await getCell(page, 'Qty', 1).fill('3');
+  await saveQuote(page);
+
+  await getButton(page, 'Add line').click();
+  await page.keyboard.type('Bolli\n\n1.234');
+
+  await expect(getTotals(page)).toContainText('once every number is valid');
+  await expect(page.getByRole('table').getByRole('alert')).toHaveCount(0);
 });
 
 test('a number in use is named with its project and the next free one', async ({

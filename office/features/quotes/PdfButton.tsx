@@ -31,7 +31,7 @@ export function PdfButton({ quoteId, prepareQuote }: Props): ReactElement {
       variant="default"
       leftSection={<Icon name="download" size={18} />}
       loading={download.isPending}
-      onClick={() => void downloadPdf()}
+      onClick={downloadPdf}
     >
       PDF
     </Button>

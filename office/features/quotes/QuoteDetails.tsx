@@ -40,6 +40,7 @@ export function QuoteDetails({
     },
     {
       header: t('office.quotes.columns.kind'),
+      width: 140,
       renderCell: line => t(`office.quotes.kinds.${line.kind}`),
     },
     {

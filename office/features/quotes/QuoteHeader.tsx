@@ -1,4 +1,4 @@
-import { Anchor } from '@mantine/core';
+import { Anchor, Text } from '@mantine/core';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
@@ -18,12 +18,13 @@ export function QuoteHeader({
     <PageHeader
       title={t('quotes.numberedTitle', { number: quote.number })}
       overline={
-        <>
+        <Text inherit truncate>
           <Anchor
             component={Link}
             to={`/projects/${quote.projectId}/quotes`}
             inherit
-            fw={600}
+            c="inherit"
+            underline="always"
           >
             {t('quotes.project', { code: quote.projectCode })}
           </Anchor>
@@ -33,14 +34,15 @@ export function QuoteHeader({
               component={Link}
               to={`/clients/${quote.clientId}`}
               inherit
-              fw={600}
+              c="inherit"
+              underline="always"
             >
               {quote.clientName}
             </Anchor>
           ) : (
             quote.clientName
           )}
-        </>
+        </Text>
       }
       badge={<StatusBadge status={quote.status} />}
       actions={actions}

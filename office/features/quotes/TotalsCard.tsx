@@ -1,11 +1,9 @@
 import { Paper } from '@mantine/core';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import type { TotalsWithRates } from '../../../src/features/quotes/api/quotes';
 import { formatEuros } from '../../../src/features/quotes/decimalFormat';
-import {
-  listTotalRows,
-  type TotalsWithRates,
-} from '../../../src/features/quotes/totalRows';
+import { listTotalRows } from '../../../src/features/quotes/totalRows';
 import styles from './TotalsCard.module.css';
 
 interface Props {

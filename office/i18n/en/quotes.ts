@@ -35,6 +35,7 @@ export const quotes = {
   lines: {
     cell: '{{column}}, line {{number}}',
     add: 'Add line',
+    descriptionPlaceholder: 'Service or expense',
     moveUp: 'Move line {{number}} up',
     moveDown: 'Move line {{number}} down',
     remove: 'Remove line {{number}}',

@@ -36,6 +36,7 @@ export const quotes: typeof english = {
   lines: {
     cell: '{{column}}, voce {{number}}',
     add: 'Aggiungi voce',
+    descriptionPlaceholder: 'Prestazione o spesa',
     moveUp: 'Sposta su la voce {{number}}',
     moveDown: 'Sposta giù la voce {{number}}',
     remove: 'Rimuovi la voce {{number}}',

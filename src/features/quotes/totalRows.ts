@@ -1,9 +1,6 @@
 import type { TFunction } from 'i18next';
-import type { Schemas } from '../../shared/api';
+import type { TotalsWithRates } from './api/quotes';
 import { formatPercentage, isZero, negateDecimal } from './decimalFormat';
-
-export type TotalsWithRates = Omit<Schemas['QuoteTotals'], 'lineAmounts'> &
-  Pick<Schemas['Quote'], 'vatRate' | 'contributionRate' | 'withholdingRate'>;
 
 export interface TotalRow {
   label: string;

@@ -112,7 +112,11 @@ function Row({
         <td data-column="number">{number}</td>
         <td>
           <div className={styles.growingCell} data-text={line.description}>
-            <textarea rows={1} {...getCellProps('description')} />
+            <textarea
+              rows={1}
+              placeholder={t('office.quotes.lines.descriptionPlaceholder')}
+              {...getCellProps('description')}
+            />
           </div>
         </td>
         <td>
@@ -124,6 +128,7 @@ function Row({
         {(['qty', 'unitPrice'] as const).map(field => (
           <td key={field} data-column={field}>
             <input
+              placeholder={field === 'unitPrice' ? '0,00' : undefined}
               inputMode="decimal"
               autoComplete="off"
               {...getCellProps(field)}

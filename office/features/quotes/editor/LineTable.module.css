@@ -83,7 +83,17 @@ input.input {
 
 select.input {
   padding-inline: 4px 0;
+  text-overflow: ellipsis;
   cursor: pointer;
+}
+
+.row:not(:hover, :focus-within) select.input {
+  padding-left: 8px;
+  appearance: none;
+}
+
+.input::placeholder {
+  color: var(--color-textMuted);
 }
 
 .input option {

@@ -1,5 +1,11 @@
 import { Button, Paper, VisuallyHidden } from '@mantine/core';
-import { useEffect, useEffectEvent, useRef, type ReactElement } from 'react';
+import {
+  useEffect,
+  useEffectEvent,
+  useRef,
+  useState,
+  type ReactElement,
+} from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Icon } from '../../../shared/ui/Icon';
@@ -23,6 +29,12 @@ export function LineTable({ storedLines, getLineAmount }: Props): ReactElement {
   const actions = useLineActions(field.onChange);
   const tableRef = useRef<HTMLTableElement>(null);
   const { errors, submitCount } = formState;
+
+  // After its first submission the form validates each keystroke, which would flag a line as soon as it is begun.
+  const [acceptedSubmitCount, setAcceptedSubmitCount] = useState(submitCount);
+  if (!fieldState.invalid && acceptedSubmitCount !== submitCount) {
+    setAcceptedSubmitCount(submitCount);
+  }
 
   const focusFirstProblem = useEffectEvent(() => {
     // The form itself focuses any other invalid field.
@@ -70,7 +82,7 @@ export function LineTable({ storedLines, getLineAmount }: Props): ReactElement {
               storedLine={
                 line.conflict && storedLines.find(({ id }) => id === line.id)
               }
-              wasSaveRefused={fieldState.invalid}
+              wasSaveRefused={acceptedSubmitCount !== submitCount}
               actions={actions}
             />
           ))}

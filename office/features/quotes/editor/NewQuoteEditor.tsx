@@ -40,6 +40,9 @@ export function NewQuoteEditor({
   const project = useProject(projectId).data;
   const [blankLine] = useState(createBlankLine);
   const [today] = useState(() => format(new Date(), 'yyyy-MM-dd'));
+  // A save whose response is lost uses up the suggested number, and its repeat must not take the next one.
+  const [numberAtFirstSave, setNumberAtFirstSave] = useState<string>();
+  const number = numberAtFirstSave ?? defaults.number;
   const values = useMemo<QuoteValues>(
     () => ({
       ...(original
@@ -50,11 +53,11 @@ export function NewQuoteEditor({
             lines: [blankLine],
             notes: '',
           }),
-      number: defaults.number,
+      number,
       status: 'draft',
       issuedAt: today,
     }),
-    [blankLine, defaults, original, project, today],
+    [blankLine, defaults, number, original, project, today],
   );
   const editor = useQuoteEditor({
     draftName: `quote:${original?.id ?? projectId ?? ''}`,
@@ -66,6 +69,9 @@ export function NewQuoteEditor({
       void navigate(`/quotes/${quote.id}`, { replace: true });
     },
   });
+  if (editor.isSaving && numberAtFirstSave === undefined) {
+    setNumberAtFirstSave(number);
+  }
   const year = parseYear(
     useWatch({ control: editor.form.control, name: 'issuedAt' }),
   );

@@ -4,6 +4,10 @@
   gap: var(--mantine-spacing-sm);
 }
 
+.fields input {
+  text-overflow: ellipsis;
+}
+
 @media (width < 1260px) {
   .fields {
     grid-template-columns: repeat(3, minmax(0, 1fr));

@@ -35,8 +35,8 @@ function LinesAndTotals({
         <Stack gap="md" flex="1 1 240px" miw={0}>
           <FormTextarea
             name="notes"
-            rows={3}
-            resize="vertical"
+            autosize
+            minRows={3}
             label={t('office.quotes.fields.notes')}
             placeholder={t('office.quotes.notesPlaceholder')}
           />

@@ -93,7 +93,7 @@ export function StoredQuoteEditor({ quote, isDeleted }: Props): ReactElement {
         aria-label={t('office.quotes.deletion.action')}
         title={t('office.quotes.deletion.action')}
         loading={isDeleting}
-        onClick={() => void deleteQuote()}
+        onClick={deleteQuote}
       >
         <Icon name="delete" size={18} />
       </ActionIcon>

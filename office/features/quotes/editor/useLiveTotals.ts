@@ -23,7 +23,7 @@ export interface LiveTotals {
   result: CalculationResult | undefined;
   /** Returns undefined until the server has multiplied this line's numbers. */
   getLineAmount(line: LineValues): string | undefined;
-  retry(): void;
+  retry(): unknown;
 }
 
 /** A line without a price adds nothing yet. An invalid number is left out, so that the other lines get their amounts. */
@@ -123,6 +123,6 @@ export function useLiveTotals(
       const input = toLineInput(line);
       return input && amountByKey.get(createAmountKey(input));
     },
-    retry: () => void query.refetch(),
+    retry: () => query.refetch(),
   };
 }

@@ -86,7 +86,7 @@ export function useQuoteEditor({
         : undefined,
   });
   // The empty list makes the shortcut work inside fields too.
-  useHotkeys([['mod+S', () => void editor.save()]], []);
+  useHotkeys([['mod+S', editor.save]], []);
   const numberInUseMessage = useNumberInUseMessage(
     hasErrorCode(error, 'number_in_use') ? variables?.input : undefined,
   );

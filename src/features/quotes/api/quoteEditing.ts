@@ -12,8 +12,7 @@ import {
   type SaveMutation,
   type Schemas,
 } from '../../../shared/api';
-import type { TotalsWithRates } from '../totalRows';
-import { getQuoteKey } from './quotes';
+import { getQuoteKey, type TotalsWithRates } from './quotes';
 
 const CREATED_VERSION = 1;
 // Every keystroke in a number makes a cache entry.

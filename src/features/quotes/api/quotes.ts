@@ -8,6 +8,9 @@ import {
   type Schemas,
 } from '../../../shared/api';
 
+export type TotalsWithRates = Omit<Schemas['QuoteTotals'], 'lineAmounts'> &
+  Pick<Schemas['Quote'], 'vatRate' | 'contributionRate' | 'withholdingRate'>;
+
 export function useQuoteList(
   filter: {
     projectId?: string;
