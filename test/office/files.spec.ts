@@ -193,6 +193,19 @@ test.describe('a folder with a drawing and three photos', () => {
     ).toBeVisible();
   });
 
+  test('closing the preview returns to the file in its folder', async ({
+    page,
+  }) => {
+    await getLink(page, 'IMG_2.jpg').press('Enter');
+    await page
+      .getByRole('dialog')
+      .getByRole('button', { name: 'Close' })
+      .press('Escape');
+
+    await expect(getLink(page, 'IMG_2.jpg')).toBeFocused();
+    await expect(page).toHaveURL(new RegExp(`folder=${location.folderId}$`));
+  });
+
   test('a photo’s markup can be hidden in its preview', async ({
     page,
     server,

@@ -22,7 +22,7 @@ export const files = {
     changed: 'Changed',
     author: 'By',
     deleted: 'Deleted',
-    retention: 'Kept for',
+    retention: 'Retention',
   },
   empty: {
     title: 'No files yet',
@@ -59,7 +59,7 @@ export const files = {
     failedCount_other: '{{count}} failed',
     conflicts_one: '1 name is already in use',
     conflicts_other: '{{count}} names are already in use',
-    allConflicts: 'For all {{count}} files',
+    allConflicts: 'For these {{count}} files',
     keepTabOpen: 'Keep this tab open',
     showList: 'Show the list',
     hideList: 'Hide the list',
@@ -91,6 +91,8 @@ export const files = {
       oversized: 'This file is larger than the limit of 100 MB.',
       unreadable: 'It was changed or moved, or cannot be read. Add it again.',
       network: 'The server did not confirm this file. Check the connection.',
+      not_found:
+        'The folder or its project was deleted, or you no longer have access to it.',
       folder_not_found:
         'The folder was deleted or moved. Add the file to another one.',
     },

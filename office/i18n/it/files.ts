@@ -63,7 +63,7 @@ export const files: typeof english = {
     failedCount_other: '{{count}} non riusciti',
     conflicts_one: '1 nome è già in uso',
     conflicts_other: '{{count}} nomi sono già in uso',
-    allConflicts: 'Per tutti i {{count}} file',
+    allConflicts: 'Per questi {{count}} file',
     keepTabOpen: 'Lascia aperta questa scheda',
     showList: 'Mostra l’elenco',
     hideList: 'Nascondi l’elenco',
@@ -101,6 +101,8 @@ export const files: typeof english = {
         'È stato modificato o spostato, o non è leggibile. Aggiungilo di nuovo.',
       network:
         'Il server non ha confermato questo file. Controlla la connessione.',
+      not_found:
+        'La cartella o la sua pratica è stata eliminata, oppure non vi hai più accesso.',
       folder_not_found:
         'La cartella è stata eliminata o spostata. Aggiungi il file a un’altra.',
     },

@@ -26,6 +26,11 @@ a:focus-visible {
   color: var(--color-text);
 }
 
+/* The border is all that shows of an unchecked control, so it needs the contrast of an icon. */
+:is(.mantine-Checkbox-input, .mantine-Radio-radio):not(:checked, :disabled) {
+  border-color: var(--color-textMuted);
+}
+
 .mantine-InputWrapper-label {
   margin-bottom: 4px;
   color: var(--color-textMuted);

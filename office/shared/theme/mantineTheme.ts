@@ -65,6 +65,7 @@ export function createMantineTheme(tokens: Theme): MantineThemeOverride {
     shadows: { md: FLOATING_SHADOW },
     components: {
       ActionIcon: { defaultProps: { variant: 'subtle', color: 'textMuted' } },
+      Checkbox: { defaultProps: { radius: 'sm' } },
       InputWrapper: {
         defaultProps: {
           inputWrapperOrder: ['label', 'input', 'description', 'error'],

@@ -111,7 +111,12 @@ test('photos, a report and the trash', async ({
   await photos.nth(4).click({ modifiers: ['Shift'] });
   await saveScreenshot('files-selection');
 
-  await page.getByRole('button', { name: t('reports.title') }).click();
+  await page
+    .getByRole('button', {
+      name: t('files.selection.createReport'),
+      exact: true,
+    })
+    .click();
   await page.getByRole('dialog').waitFor();
   await saveScreenshot('files-report');
   await page.getByRole('button', { name: t('reports.create') }).click();

@@ -101,6 +101,7 @@
 }
 
 .text[data-has-details] .name {
+  word-break: break-all;
   -webkit-line-clamp: 1;
 }
 

@@ -26,8 +26,8 @@
 
 .checkbox {
   position: absolute;
-  top: 10px;
-  left: 10px;
+  top: 8px;
+  left: 8px;
 }
 
 @media (hover: hover) {

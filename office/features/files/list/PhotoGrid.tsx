@@ -63,6 +63,7 @@ function PhotoRows({
           <SelectionCheckbox
             item={file}
             selection={selection}
+            size="md"
             className={styles.checkbox}
           />
         </li>

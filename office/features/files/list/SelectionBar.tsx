@@ -1,4 +1,4 @@
-import { ActionIcon, Button, Text, Tooltip } from '@mantine/core';
+import { ActionIcon, Button, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { MAX_REPORT_PHOTOS } from '../../../../src/features/reports/reportForm';
@@ -39,24 +39,26 @@ export function SelectionBar({
     });
   }
 
-  function renderIconButton(
+  function renderButton(
     icon: IconName,
     label: string,
     onClick: () => unknown,
     isLoading = false,
   ): ReactElement {
     return (
-      <Tooltip label={label}>
-        <ActionIcon
-          variant="default"
-          size="input-sm"
-          aria-label={label}
-          loading={isLoading}
-          onClick={onClick}
-        >
-          <Icon name={icon} color={icon === 'delete' ? 'danger' : undefined} />
-        </ActionIcon>
-      </Tooltip>
+      <Button
+        variant="default"
+        px={8}
+        aria-label={label}
+        title={label}
+        loading={isLoading}
+        onClick={onClick}
+      >
+        <Icon name={icon} color={icon === 'delete' ? 'danger' : undefined} />
+        {icon !== 'delete' && (
+          <span className={styles.optionalLabel}>{label}</span>
+        )}
+      </Button>
     );
   }
 
@@ -84,16 +86,14 @@ export function SelectionBar({
       </div>
       <div className={styles.controls}>
         {photos.length > 0 &&
-          renderIconButton('report', t('reports.title'), openReport)}
-        {renderIconButton(
-          'caption',
-          t('files.caption.title', { count: 1 }),
-          () => openDialog('caption', files),
+          renderButton('report', t('files.selection.createReport'), openReport)}
+        {renderButton('caption', t('files.caption.title', { count: 1 }), () =>
+          openDialog('caption', files),
         )}
-        {renderIconButton('move', t('files.actions.move'), () =>
+        {renderButton('move', t('files.actions.move'), () =>
           openDialog('move', files, onClear),
         )}
-        {renderIconButton(
+        {renderButton(
           'delete',
           t('common.delete'),
           () => trashFiles(files, onClear),

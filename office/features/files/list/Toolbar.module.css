@@ -1,4 +1,5 @@
 .toolbar {
+  container-type: inline-size;
   position: sticky;
   top: 0;
   z-index: 2;
@@ -14,7 +15,7 @@
 
 .title {
   display: flex;
-  flex: 1 1 120px;
+  flex: 1000 1 120px;
   align-items: center;
   gap: 4px;
   min-width: 0;
@@ -28,7 +29,8 @@
 
 .controls {
   display: flex;
-  flex: 0 1 auto;
+  flex: 1 1 auto;
+  justify-content: end;
   gap: var(--mantine-spacing-sm);
   min-width: 0;
 }
@@ -38,6 +40,18 @@
 }
 
 .controls > .search {
-  flex: 0 1 220px;
+  flex: auto;
+  width: 220px;
   min-width: 0;
+}
+
+.optionalLabel {
+  padding-inline: 6px 2px;
+  font-weight: 600;
+}
+
+@container (width < 760px) {
+  .optionalLabel {
+    display: none;
+  }
 }

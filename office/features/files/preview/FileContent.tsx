@@ -61,7 +61,7 @@ export function FileContent({ file, onSelectVersion }: Props): ReactElement {
             tone="warning"
             action={
               <Button
-                size="xs"
+                size="compact-xs"
                 variant="default"
                 onClick={() => onSelectVersion(undefined)}
               >

@@ -50,6 +50,7 @@ export default function FilePreview({
   const { downloadFiles } = useFileActions();
   const download = useDownload();
   const frame = useRef<HTMLDivElement>(null);
+  const isClosing = useRef(false);
   const contentVersion = Number(useSearchParams()[0].get('version'));
   const fileQuery = useFile(fileId);
   const versionQuery = useFileVersion(
@@ -90,10 +91,11 @@ export default function FilePreview({
   }
 
   function closePreview(): void {
-    // A slow deletion can end after the user has left.
-    if (!frame.current) {
+    // A slow deletion can end after the user has left, and a second step back would leave the page.
+    if (!frame.current || isClosing.current) {
       return;
     }
+    isClosing.current = true;
     if (state?.isFromList) {
       void navigate(-1);
     } else {
@@ -102,12 +104,18 @@ export default function FilePreview({
   }
 
   useWindowEvent('keydown', ({ key, altKey, target }) => {
+    const dialog = frame.current?.closest('[role=dialog]');
     // The focus falls to the body when the button that has it disappears.
-    const isOwnKey =
-      target === document.body ||
-      frame.current?.closest('[role=dialog]')?.contains(target as Node);
-    if (isOwnKey && !altKey && (key === 'ArrowLeft' || key === 'ArrowRight')) {
+    const hasLostFocus =
+      target === document.body &&
+      document.querySelectorAll('[role=dialog]').length === 1;
+    if (altKey || !(hasLostFocus || dialog?.contains(target as Node))) {
+      return;
+    }
+    if (key === 'ArrowLeft' || key === 'ArrowRight') {
       openFile(key === 'ArrowLeft' ? previous : next);
+    } else if (key === 'Escape' && hasLostFocus) {
+      closePreview();
     }
   });
 

@@ -69,8 +69,6 @@ export default function UploadPanel({
     count: conflicts.length,
   });
   const details = joinDetails(
-    failedCount > 0 &&
-      t('office.files.uploads.failedCount', { count: failedCount }),
     conflicts.length > 0 && conflictText,
     isBusy && t('office.files.uploads.keepTabOpen'),
   );
@@ -115,9 +113,14 @@ export default function UploadPanel({
               totalCount: uploads.length,
             })}
           </Text>
-          <Text size="xs" c={failedCount > 0 ? 'danger' : 'dimmed'}>
+          <Group gap="sm" fz="xs" c="dimmed" style={{ rowGap: 0 }}>
+            {failedCount > 0 && (
+              <Text span inherit c="danger">
+                {t('office.files.uploads.failedCount', { count: failedCount })}
+              </Text>
+            )}
             {details}
-          </Text>
+          </Group>
         </div>
         <ActionIcon
           aria-label={t(

@@ -107,7 +107,7 @@ export function UploadRow({
     <>
       <Icon name={icon} color={color} />
       <div className={styles.rowText}>
-        <Text fw={600} lineClamp={2} title={path}>
+        <Text fw={600} title={path}>
           {name}
         </Text>
         {file && folderNames.length > 0 && (
