@@ -159,3 +159,18 @@ test('the keyboard reaches a row’s dialog and returns to the row', async ({
 
   await expect(menuButton).toBeFocused();
 });
+
+test('a double click’s second click does not discard the link', async ({
+  office,
+  page,
+  server,
+}) => {
+  await office.openSignedIn(`people?link=${server.accounts.member.id}`);
+  await page.getByRole('button', { name: 'Get a link to copy' }).click();
+
+  await page.getByRole('button', { name: 'Done' }).hover();
+  await page.mouse.down({ clickCount: 2 });
+  await page.mouse.up({ clickCount: 2 });
+
+  await expect(page.getByRole('textbox', { name: 'Link' })).toBeVisible();
+});

@@ -48,12 +48,16 @@ test('forgot password', async ({ page, phone, server, t, saveScreenshot }) => {
   await saveScreenshot('forgot-password-refused');
 
   await pressButton(page, submitLabel);
-  await page.getByText(t('auth.passwordReset.requested.title')).waitFor();
+  await page
+    .getByRole('heading', { name: t('auth.passwordReset.requested.title') })
+    .waitFor();
   await saveScreenshot('forgot-password-requested');
 
   await pressButton(page, t('auth.passwordReset.changeAddress'));
   await server.addFault({ pathPrefix, code: 'mail_unavailable' });
   await pressButton(page, submitLabel);
-  await page.getByText(t('auth.passwordReset.unavailable.title')).waitFor();
+  await page
+    .getByRole('heading', { name: t('auth.passwordReset.unavailable.title') })
+    .waitFor();
   await saveScreenshot('forgot-password-unavailable');
 });

@@ -74,7 +74,8 @@ export function PasswordLinkDialog({
             <Button
               variant={link.url ? 'default' : 'filled'}
               autoFocus={!link.url}
-              onClick={onClose}
+              // The second click of a double click on the button that was here would discard the link unseen.
+              onClick={event => event.detail < 2 && onClose()}
             >
               {t('common.done')}
             </Button>
