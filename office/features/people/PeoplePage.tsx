@@ -1,4 +1,4 @@
-import { Button, Group } from '@mantine/core';
+import { Button, Group, Paper } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
@@ -111,7 +111,7 @@ export function PeoplePage(): ReactElement {
               onIssueLink={setLinkedId}
             />
           ) : (
-            emptyState
+            <Paper withBorder>{emptyState}</Paper>
           )
         }
       </QueryContent>

@@ -1,6 +1,6 @@
 import { Group, Text } from '@mantine/core';
 import type { TFunction } from 'i18next';
-import type { ReactElement } from 'react';
+import { useDeferredValue, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSearchParams } from 'react-router';
 import type { Person } from '../../../src/features/people/api/people';
@@ -9,6 +9,8 @@ import { Avatar } from '../../shared/ui/Avatar';
 import { DataTable, type Column } from '../../shared/ui/DataTable';
 import { PersonMenu, type PersonActions } from './PersonMenu';
 import { PersonStatus } from './PersonStatus';
+
+const FIRST_RENDER_ROW_COUNT = 20;
 
 function renderName(
   t: TFunction,
@@ -41,6 +43,8 @@ export function PeopleTable({
   const { t } = useTranslation();
   const user = useCurrentUser();
   const [searchParams] = useSearchParams();
+  // The rows in view appear at once, and the others follow in a render that input can interrupt.
+  const rowLimit = useDeferredValue(Infinity, FIRST_RENDER_ROW_COUNT);
   const columns: Column<Person>[] = [
     {
       header: t('office.people.name'),
@@ -77,7 +81,7 @@ export function PeopleTable({
     <DataTable
       label={t('office.shell.sections.people')}
       columns={columns}
-      rows={people}
+      rows={people.slice(0, rowLimit)}
       getRowLink={({ id }) =>
         `?${new URLSearchParams({ ...Object.fromEntries(searchParams), person: id })}`
       }
