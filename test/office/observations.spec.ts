@@ -188,6 +188,23 @@ test('a correction keeps a colleague’s change to another field', async ({
   ).toEqual([{ text: 'Fessura passante', responsible_party: 'Edil Reno' }]);
 });
 
+test('a half-typed due date is refused instead of being dropped', async ({
+  office,
+  page,
+  server,
+}) => {
+  const id = await createObservation(server, await insertProjectFolder(server));
+  await office.openSignedIn(`observations?observation=${id}&action=edit`);
+
+  await page
+    .getByRole('dialog')
+    .getByLabel('Due', { exact: true })
+    .pressSequentially('0303');
+  await clickButton(page, 'Save');
+
+  await expect(page.getByText('Check this value')).toBeVisible();
+});
+
 test('a correction attaches one of the project’s photos', async ({
   office,
   page,

@@ -1,6 +1,6 @@
 import { Anchor, Stack } from '@mantine/core';
 import { useEffect, useRef, type ReactElement, type ReactNode } from 'react';
-import { FormProvider, type FieldValues } from 'react-hook-form';
+import { FormProvider, type FieldValues, type Path } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { InlineMessage } from '../ui/InlineMessage';
 import { ConflictNotice } from './ConflictNotice';
@@ -39,6 +39,22 @@ export function RecordForm<Values extends FieldValues, Output>({
     problemRef.current?.scrollIntoView({ block: 'nearest' });
   }, [attemptCount, failureMessage]);
 
+  function submitForm(element: HTMLFormElement): void {
+    // A half-typed or impossible date reads as empty, and would be saved as no date.
+    const unreadableInput = [...element.querySelectorAll('input')].find(
+      input => input.validity.badInput,
+    );
+    if (unreadableInput) {
+      editor.form.setError(
+        unreadableInput.name as Path<Values>,
+        { message: t('office.forms.invalid') },
+        { shouldFocus: true },
+      );
+    } else {
+      void editor.save();
+    }
+  }
+
   return (
     <FormProvider {...editor.form}>
       <form
@@ -47,7 +63,7 @@ export function RecordForm<Values extends FieldValues, Output>({
           event.preventDefault();
           // React bubbles the event from a dialog's form to the page's.
           event.stopPropagation();
-          void editor.save();
+          submitForm(event.currentTarget);
         }}
       >
         <Stack gap="md">
