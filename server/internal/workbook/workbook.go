@@ -4,6 +4,7 @@ package workbook
 import (
 	"fmt"
 	"io"
+	"slices"
 
 	"github.com/xuri/excelize/v2"
 )
@@ -79,8 +80,9 @@ func (s Sheet) writeSheet(file *excelize.File) error {
 
 // formatColumns sets the width and the style of each column, and returns the styles.
 func (s Sheet) formatColumns(file *excelize.File, stream *excelize.StreamWriter) ([]int, error) {
-	var styleIDs []int
-	for index, column := range s.Columns {
+	styleIDs := make([]int, len(s.Columns))
+	// The stream writes the column that was set last first, and spreadsheet programs save them in ascending order.
+	for index, column := range slices.Backward(s.Columns) {
 		styleID, err := file.NewStyle(&excelize.Style{
 			CustomNumFmt: new(string(column.Format)),
 			Alignment:    &excelize.Alignment{Vertical: "top", WrapText: column.Format == FormatText},
@@ -94,7 +96,7 @@ func (s Sheet) formatColumns(file *excelize.File, stream *excelize.StreamWriter)
 		if err := stream.SetColWidth(index+1, index+1, column.Width); err != nil {
 			return nil, err
 		}
-		styleIDs = append(styleIDs, styleID)
+		styleIDs[index] = styleID
 	}
 	return styleIDs, nil
 }

@@ -1,7 +1,9 @@
 package workbook_test
 
 import (
+	"archive/zip"
 	"bytes"
+	"io/fs"
 	"testing"
 	"time"
 
@@ -48,4 +50,18 @@ func TestValuesAreShownInTheirFormat(t *testing.T) {
 		require.NoError(t, err)
 		assert.Equal(t, expected, actual)
 	}
+}
+
+func TestColumnsAreDeclaredInAscendingOrder(t *testing.T) {
+	t.Parallel()
+	var content bytes.Buffer
+	column := workbook.Column{Header: "Valore", Width: 20, Format: workbook.FormatText}
+	require.NoError(t, workbook.Sheet{Name: "Dati", Columns: []workbook.Column{column, column}}.WriteWorkbook(&content))
+	archive, err := zip.NewReader(bytes.NewReader(content.Bytes()), int64(content.Len()))
+	require.NoError(t, err)
+
+	actual, err := fs.ReadFile(archive, "xl/worksheets/sheet1.xml")
+
+	require.NoError(t, err)
+	assert.Regexp(t, `<col min="1".*<col min="2"`, string(actual))
 }
