@@ -6,7 +6,12 @@ export default async function setUpPlaywright({
 }: FullConfig) {
   buildServer();
   const vite = await import('vite');
-  await vite.build({ root: 'office', logLevel: 'error' });
+  // The Go tests compile at the same time, and would fail while the directory that the server embeds is rewritten.
+  await vite.build({
+    root: 'office',
+    logLevel: 'error',
+    build: { outDir: '../build/office' },
+  });
   if (filteredProjects.some(({ name }) => !name.includes('office'))) {
     await vite.build({ root: 'dev', logLevel: 'error' });
   }

@@ -40,7 +40,7 @@ export async function startServer(
 ) {
   const flags = [
     '-temporary',
-    '-office-directory=server/internal/office/dist',
+    '-office-directory=build/office',
     '-listen',
     '127.0.0.1:0',
     '-seed',

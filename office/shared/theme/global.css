@@ -1,3 +1,8 @@
+/* Keeps what is scrolled into view clear of a sticky header. */
+html {
+  scroll-padding-top: 72px;
+}
+
 body {
   background: var(--color-background);
   overflow-wrap: break-word;
