@@ -2599,7 +2599,7 @@ components:
           additionalProperties: {type: string}
           description: A technical message for each invalid field or parameter.
     Decimal: {type: string, pattern: '^-?\d+(\.\d+)?$'}
-    Rate: {type: string, pattern: '^0(\.\d{1,4})?$', description: 'A fraction below 1 with at most four decimals, such as 0.22.'}
+    Rate: {type: string, maxLength: 6, pattern: '^0(\.\d{1,4})?$', description: 'A fraction below 1 with at most four decimals, such as 0.22.'}
     Version:
       type: integer
       minimum: 1
@@ -3169,7 +3169,7 @@ components:
         amountDue: {$ref: '#/components/schemas/Decimal'}
         notes: {type: string}
         issuedAt: {type: string, format: date}
-    QuoteLineDecimal: {type: string, pattern: '^-?\d{1,10}(\.\d{1,4})?$', description: At most ten digits and four decimals.}
+    QuoteLineDecimal: {type: string, maxLength: 16, pattern: '^-?\d{1,10}(\.\d{1,4})?$', description: At most ten digits and four decimals.}
     QuoteLineInput:
       type: object
       description: '`kind` defaults to `fee`. A discount has a negative `unitPrice`. Only `POST /quote-totals` accepts a blank `description`.'

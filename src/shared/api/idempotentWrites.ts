@@ -12,6 +12,9 @@ import type { PathFor } from './types';
 
 const MAX_RETRY_COUNT = 2;
 
+/** The version of a record that nobody has edited since its creation. */
+export const CREATED_VERSION = 1;
+
 interface Options<Result, Input> extends Pick<
   UseMutationOptions<Result, Error, Input>,
   'mutationKey' | 'onSuccess'

@@ -1,5 +1,6 @@
 import { keepPreviousData, type UseQueryResult } from '@tanstack/react-query';
 import {
+  CREATED_VERSION,
   saveRecord,
   useApiQuery,
   useDeleteMutation,
@@ -34,7 +35,7 @@ export function useSaveClient(): SaveMutation<
         update: () =>
           api.put('/clients/{id}', {
             path: { id },
-            body: { ...input, version: version ?? 1 },
+            body: { ...input, version: version ?? CREATED_VERSION },
           }),
       }),
   });

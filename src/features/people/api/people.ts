@@ -4,6 +4,7 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import {
+  CREATED_VERSION,
   createCacheKey,
   fetchAllPages,
   MAX_PAGE_SIZE,
@@ -18,7 +19,6 @@ export type Person = Schemas['Person'];
 type PersonInput = Omit<Schemas['PersonUpdate'], 'version'>;
 
 const PEOPLE_KEY = createCacheKey<Person[]>('people');
-const FIRST_VERSION = 1;
 
 /** Every user by name, including the inactive and the invited ones. Only an administrator may call it. */
 export function usePeople(): UseQueryResult<Person[]> {
@@ -43,7 +43,7 @@ export function useSavePerson(): SaveMutation<Person, PersonInput> {
         update: () =>
           api.put('/users/{id}', {
             path: { id },
-            body: { ...input, version: version ?? FIRST_VERSION },
+            body: { ...input, version: version ?? CREATED_VERSION },
           }),
       }),
     onSuccess(saved) {

@@ -1,5 +1,6 @@
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import {
+  CREATED_VERSION,
   saveRecord,
   useApiQuery,
   useDeleteMutation,
@@ -101,7 +102,7 @@ export function useSaveProject(): SaveMutation<Project, ProjectFields> {
         update: () =>
           api.put('/projects/{id}', {
             path: { id },
-            body: { ...body, version: version ?? 1 },
+            body: { ...body, version: version ?? CREATED_VERSION },
           }),
       });
     },

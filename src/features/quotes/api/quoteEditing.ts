@@ -4,6 +4,7 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import {
+  CREATED_VERSION,
   saveRecord,
   useApiQuery,
   useDeleteMutation,
@@ -14,7 +15,6 @@ import {
 } from '../../../shared/api';
 import { getQuoteKey, type TotalsWithRates } from './quotes';
 
-const CREATED_VERSION = 1;
 // Every keystroke in a number makes a cache entry.
 const TOTALS_CACHE_TIME_MS = 10_000;
 
