@@ -362,7 +362,7 @@ paths:
       operationId: getStudioLogo
       summary: Download the logo as the PDFs print it (administrators)
       parameters:
-        - {name: version, in: query, description: Ignored. It gives a changed logo another URL., schema: {type: integer}}
+        - {name: version, in: query, description: Ignored. It gives a changed logo another URL., schema: {$ref: '#/components/schemas/Version'}}
       responses:
         '200':
           description: A JPEG image.

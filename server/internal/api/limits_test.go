@@ -70,7 +70,7 @@ func TestContractLimitsEveryInput(t *testing.T) {
 
 	// The handlers limit the size of a file, because its refusal is too_large instead of invalid_input.
 	assert.ElementsMatch(t, []string{
-		"POST /uploads body.sizeBytes", "PUT /uploads/{id}/content body.file",
+		"POST /uploads body.sizeBytes", "PUT /uploads/{id}/content body.file", "PUT /studio/logo body.file",
 		"POST /import-previews body", "PUT /imports/{id} body",
 	}, actual)
 }

@@ -3,6 +3,7 @@ package api_test
 import (
 	"bytes"
 	"image/jpeg"
+	"io"
 	"net/http"
 	"testing"
 
@@ -131,4 +132,15 @@ func TestRefusedLogoKeepsThePreviousOne(t *testing.T) {
 	}
 
 	assert.Equal(t, 300, getLogoWidth(t, admin))
+}
+
+func TestOversizedLogoIsRefused(t *testing.T) {
+	t.Parallel()
+	admin := apitest.StartServer(t).SignInAsAdmin()
+	body, contentType := apitest.EncodeMultipart("file", make([]byte, 5_100_000))
+	// Without a Content-Length, the server reads up to its limit, so its refusal does not interrupt the transfer.
+	request := admin.NewRequest(http.MethodPut, "/studio/logo", io.MultiReader(bytes.NewReader(body)))
+	request.Header.Set("Content-Type", contentType)
+
+	admin.Send(request).RequireError(http.StatusRequestEntityTooLarge, "too_large")
 }
