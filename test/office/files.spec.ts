@@ -252,6 +252,17 @@ test.describe('a folder with a drawing and three photos', () => {
     });
   });
 
+  test('a photo becomes a plan from its preview', async ({ page, server }) => {
+    await getLink(page, 'IMG_1.jpg').click();
+    await chooseAction(page, 'IMG_1.jpg', 'Use as plan');
+
+    await page.getByRole('textbox').press('Enter');
+
+    await expect
+      .poll(() => server.query('SELECT name FROM plans'))
+      .toEqual([{ name: 'IMG_1' }]);
+  });
+
   test('a photo report is saved to a folder', async ({ page, server }) => {
     await page.keyboard.press('ControlOrMeta+A');
     await page.getByRole('button', { name: 'Photo report' }).click();

@@ -1,49 +1,26 @@
-import {
-  ActionIcon,
-  Button,
-  Center,
-  Paper,
-  Title,
-  Tooltip,
-} from '@mantine/core';
-import { useHotkeys } from '@mantine/hooks';
-import { useMutation } from '@tanstack/react-query';
+import { Button, Center, Paper } from '@mantine/core';
 import { lazy, Suspense, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSearchParams } from 'react-router';
+import { useRefreshFiles } from '../../../../src/features/files/api/files';
 import {
-  fetchAllFiles,
-  useRefreshFiles,
-} from '../../../../src/features/files/api/files';
-import { useSelectedFiles } from '../../../../src/features/files/api/selectedFiles';
-import {
-  formatFolderPath,
+  getFolderPath,
   getSubfolders,
 } from '../../../../src/features/files/folderTree';
-import {
-  getErrorMessage,
-  useApi,
-  type Schemas,
-} from '../../../../src/shared/api';
+import type { Schemas } from '../../../../src/shared/api';
 import { EmptyState } from '../../../shared/ui/EmptyState';
 import { ErrorState } from '../../../shared/ui/ErrorState';
-import { Icon } from '../../../shared/ui/Icon';
 import { LoadingState } from '../../../shared/ui/LoadingState';
 import { NoResultsState } from '../../../shared/ui/NoResultsState';
-import { SearchField } from '../../../shared/ui/SearchField';
-import { useToast } from '../../../shared/ui/ToastProvider';
 import { useSearchParam } from '../../../shared/useSearchParam';
-import { useFileActions } from '../actions/fileActionsContext';
-import { FolderMenu } from '../folders/FolderMenu';
 import type { LocalEntry } from '../uploads/entries';
-import { UploadButtons } from '../uploads/UploadButtons';
 import styles from './FileBrowser.module.css';
 import { FileTable } from './FileTable';
+import { FolderToolbar } from './FolderToolbar';
 import { PhotoGrid } from './PhotoGrid';
 import { SelectionBar } from './SelectionBar';
-import toolbarStyles from './Toolbar.module.css';
 import { useFileLists, type View } from './useFileLists';
-import { useSelection } from './useSelection';
+import { useFileSelection } from './useFileSelection';
 
 const FilePreview = lazy(() => import('../preview/FilePreview'));
 
@@ -55,19 +32,6 @@ interface Props {
   onUpload(entries: LocalEntry[]): void;
 }
 
-/** Wraps a shortcut that must leave an open dialog or menu its keys. */
-function onPageOnly(action: () => unknown): (event: KeyboardEvent) => void {
-  return event => {
-    const isTyping = (event.target as Element).matches(
-      'input:not([type=checkbox])',
-    );
-    if (!isTyping && !document.querySelector('[role=dialog], [role=menu]')) {
-      event.preventDefault();
-      action();
-    }
-  };
-}
-
 export function FileBrowser({
   projectId,
   folderId,
@@ -75,17 +39,13 @@ export function FileBrowser({
   onUpload,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const api = useApi();
-  const showToast = useToast();
   const refreshFiles = useRefreshFiles();
-  const { trashFiles, isTrashing } = useFileActions();
   const [search, setSearch] = useSearchParam('search', '');
   const [view, setView] = useSearchParam<View>('view', 'grid', [
     'grid',
     'list',
   ]);
   const previewId = useSearchParams()[0].get('file');
-  const folder = folders.find(({ id }) => id === folderId);
   const scope = folderId && !search ? { folderId } : { projectId };
   const subfolders =
     'folderId' in scope ? getSubfolders(folders, folderId) : [];
@@ -95,35 +55,10 @@ export function FileBrowser({
     view,
   );
 
-  const selection = useSelection(files ?? []);
-  const selectedFiles = useSelectedFiles(scope, selection.items);
-  const selectAll = useMutation({
-    mutationFn: () => fetchAllFiles(api, filter),
-    onSuccess: selection.addItems,
-    onError: failure =>
-      showToast({ message: getErrorMessage(t, failure), isError: true }),
-  });
-  const isSelecting = selectedFiles.length > 0;
-  useHotkeys(
-    [
-      [
-        'mod+A',
-        onPageOnly(() => selectAll.mutate()),
-        { preventDefault: false },
-      ],
-      ['Escape', onPageOnly(selection.clearItems), { preventDefault: false }],
-      [
-        'Delete',
-        onPageOnly(
-          () =>
-            isSelecting &&
-            !isTrashing &&
-            trashFiles(selectedFiles, selection.clearItems),
-        ),
-        { preventDefault: false },
-      ],
-    ],
-    [],
+  const { selection, selectedFiles, selectAll } = useFileSelection(
+    scope,
+    filter,
+    files ?? [],
   );
 
   function renderFiles(): ReactElement {
@@ -184,11 +119,9 @@ export function FileBrowser({
     );
   }
 
-  const otherView = view === 'grid' ? 'list' : 'grid';
-  const title = folderId ? folder?.name : t('office.files.allFiles');
   return (
     <>
-      {isSelecting ? (
+      {selectedFiles.length > 0 ? (
         <SelectionBar
           files={selectedFiles}
           isSelectingAll={selectAll.isPending}
@@ -196,41 +129,15 @@ export function FileBrowser({
           onClear={selection.clearItems}
         />
       ) : (
-        <div className={toolbarStyles.toolbar}>
-          <div className={toolbarStyles.title}>
-            {title && (
-              <Title
-                order={2}
-                title={folderId && formatFolderPath(folders, folderId)}
-              >
-                {search ? t('office.files.searchResults') : title}
-              </Title>
-            )}
-            {title && !search && (
-              <FolderMenu projectId={projectId} folder={folder} />
-            )}
-          </div>
-          <div className={toolbarStyles.controls}>
-            <div className={toolbarStyles.search}>
-              <SearchField
-                label={t('office.files.search')}
-                value={search}
-                onChange={setSearch}
-              />
-            </div>
-            <Tooltip label={t(`files.showAs.${otherView}`)}>
-              <ActionIcon
-                variant="default"
-                size="input-sm"
-                aria-label={t(`files.showAs.${otherView}`)}
-                onClick={() => setView(otherView)}
-              >
-                <Icon name={otherView} />
-              </ActionIcon>
-            </Tooltip>
-            <UploadButtons onUpload={onUpload} />
-          </div>
-        </div>
+        <FolderToolbar
+          projectId={projectId}
+          folderPath={folderId ? getFolderPath(folders, folderId) : undefined}
+          search={search}
+          onSearch={setSearch}
+          view={view}
+          onViewChange={setView}
+          onUpload={onUpload}
+        />
       )}
       {renderFiles()}
       <Suspense>

@@ -19,6 +19,7 @@ import {
   type RecordWrite,
   type Schemas,
 } from '../../../../src/shared/api';
+import { getLeaveQuestion } from '../../../../src/shared/forms/leaveQuestion';
 import { FormNativeSelect } from '../../../shared/forms/FormNativeSelect';
 import { FormTextInput } from '../../../shared/forms/FormTextInput';
 import { RecordFormDialog } from '../../../shared/forms/RecordFormDialog';
@@ -27,6 +28,7 @@ import {
   createRequiredText,
 } from '../../../shared/forms/textSchemas';
 import { useRecordForm } from '../../../shared/forms/useRecordForm';
+import { useConfirm } from '../../../shared/ui/useConfirm';
 import { FileThumbnail } from '../list/FileThumbnail';
 import styles from './PhotoReportDialog.module.css';
 import { ReportPreview } from './ReportPreview';
@@ -46,6 +48,7 @@ export function PhotoReportDialog({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const api = useApi();
+  const confirm = useConfirm();
   const captionSaving = useCaptionSaving(photos);
   const [initialForm] = useState(() =>
     createReportForm(t('reports.title'), photos),
@@ -96,6 +99,13 @@ export function PhotoReportDialog({
     saveMutation: reportMutation,
   });
 
+  /** The form counts a created report as saved, although nothing is stored. */
+  function confirmLeave(): Promise<boolean> {
+    return editor.base.version === undefined || editor.hasChanges()
+      ? editor.confirmLeave()
+      : confirm({ ...getLeaveQuestion(t, false), isDestructive: true });
+  }
+
   if (reportMutation.data) {
     return (
       <ReportPreview
@@ -118,11 +128,12 @@ export function PhotoReportDialog({
     <RecordFormDialog
       title={t('reports.title')}
       submitLabel={t('reports.create')}
-      editor={
-        lastRefusedIds.length > 0
-          ? { ...editor, failureMessage: refusalMessage }
-          : editor
-      }
+      editor={{
+        ...editor,
+        failureMessage:
+          lastRefusedIds.length > 0 ? refusalMessage : editor.failureMessage,
+        confirmLeave,
+      }}
       labels={{
         title: t('reports.titleLabel'),
         photosPerPage: t('reports.photosPerPage'),

@@ -23,7 +23,7 @@ import {
 // Over HTTP/1.1 a browser opens six connections, one of which stays free for the pages.
 const PARALLEL_TRANSFER_COUNT = 4;
 const PARALLEL_CHECK_COUNT = 1;
-const NOTIFICATION_INTERVAL_MS = 100;
+const NOTIFICATION_INTERVAL_MS = 250;
 
 function getErrorCode(error: unknown): string {
   if (error instanceof ApiError) {
