@@ -27,6 +27,11 @@
         outline: none;
         user-select: none;
       }
+      /* A covered screen keeps its layout, as on a phone. Without a size, its list would mount every row and load its images. */
+      [aria-hidden='true'][style*='display: none'] {
+        display: flex !important;
+        visibility: hidden;
+      }
       /* react-native-web ignores thumbColor while a switch is on. */
       div:has(+ input[role='switch']) {
         background-color: #fff !important;

@@ -1,9 +1,14 @@
+import pLimit from 'p-limit';
 import type { ImageViewProps } from '../../src/shared/device/media';
 import { fileSystem, findBlob, readBlob, writeBlob } from './fileSystem';
 
 // On a phone, the image library also limits this directory's size.
 const CACHE_DIRECTORY = `${fileSystem.cacheDirectory}/images`;
 
+// The limit of SDWebImage on iOS, whatever the HTTP version.
+const MAX_DOWNLOAD_COUNT = 6;
+
+const limitDownloads = pLimit(MAX_DOWNLOAD_COUNT);
 const objectUrlByUri = new Map<string, string>();
 
 /** Returns the image at `uri` if it is in memory. */
@@ -17,6 +22,19 @@ export async function clearImageCache(): Promise<void> {
   await fileSystem.removePath(CACHE_DIRECTORY);
 }
 
+async function fetchImage(
+  uri: string,
+  headers: ImageViewProps['headers'],
+  signal: AbortSignal,
+): Promise<Blob> {
+  // Chromium has separate connections for requests without credentials, as a phone's image library has.
+  const response = await fetch(uri, { headers, signal, credentials: 'omit' });
+  if (!response.ok) {
+    throw new Error(`Image ${uri} returned status ${response.status}`);
+  }
+  return response.blob();
+}
+
 async function readRemoteImage(
   uri: string,
   headers: ImageViewProps['headers'],
@@ -27,12 +45,7 @@ async function readRemoteImage(
   if (cachedBlob) {
     return cachedBlob;
   }
-  // Chromium has separate connections for requests without credentials, as a phone's image library has.
-  const response = await fetch(uri, { headers, signal, credentials: 'omit' });
-  if (!response.ok) {
-    throw new Error(`Image ${uri} returned status ${response.status}`);
-  }
-  const blob = await response.blob();
+  const blob = await limitDownloads(fetchImage, uri, headers, signal);
   writeBlob(cacheUri, blob).catch(console.warn);
   return blob;
 }

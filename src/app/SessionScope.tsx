@@ -43,10 +43,11 @@ export function SessionScope(): ReactElement {
     <QueryCacheScope key={session?.token}>
       {session ? (
         <CurrentUserProvider user={session.user}>
+          {/* It must start before the first request, or it repeats that request once the socket is open. */}
+          <LiveSync token={session.token} />
           <ToastProvider>
             <ConfirmProvider>
               <UploadQueueProvider>
-                <LiveSync token={session.token} />
                 <ImageCacheSync />
                 <PreferencesSync />
                 <RecentProjectsSync />

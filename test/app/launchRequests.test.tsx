@@ -1,4 +1,4 @@
-import { screen, waitFor } from '@testing-library/react-native';
+import { act, screen, waitFor } from '@testing-library/react-native';
 import { insertProject, insertRow } from '../support/records';
 import { renderSignedInApp, setUpTestEnvironment } from '../support/renderApp';
 import { setUpRequestLog } from '../support/requestLog';
@@ -88,6 +88,25 @@ test('a change between the first responses and the handshake is not missed', asy
   deliverResponses();
 
   expect(await screen.findByText('Sopralluogo')).toBeOnTheScreen();
+});
+
+test('without a change, the handshake repeats no request', async () => {
+  const { server, device } = environment;
+  await server.query("UPDATE users SET language = 'en'");
+  let reportNoChange = () => {};
+  device.openSocket = (_url, _token, { onOpen, onMessage }) => {
+    reportNoChange = () => {
+      onOpen();
+      onMessage('{"heartbeat": true, "unchangedForMs": 600000}');
+    };
+    return () => {};
+  };
+  await renderSignedInApp(environment);
+  await screen.findByText('No appointments');
+
+  await act(async () => reportNoChange());
+
+  expect(log.listPaths().filter(path => path === '/me')).toEqual(['/me']);
 });
 
 test('one request checks the access to 20 recent projects', async () => {

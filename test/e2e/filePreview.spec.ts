@@ -8,7 +8,7 @@ import {
   insertProjectFolder,
   type FolderLocation,
 } from '../support/fileRecords';
-import { openFolder, pressButton } from '../support/folderActions';
+import { openFolder, openProject, pressButton } from '../support/folderActions';
 
 const VIEWPORT_WIDTH = 390;
 
@@ -103,6 +103,12 @@ test.describe('photos', () => {
     await insertPhotos(server, location, 3);
     await openFolder(page, phone);
     await pressButton(page, 'IMG_2.jpg');
+    // It has no size until the viewer's layout, which the gestures need.
+    await page
+      .getByRole('img', { name: 'IMG_2.jpg' })
+      .locator('img')
+      .first()
+      .waitFor();
     await expect(
       page.getByRole('button', { name: 'Next photo' }),
     ).toBeEnabled();
@@ -327,4 +333,18 @@ test.describe('PDFs', () => {
       page.getByRole('button', { name: 'Share', exact: true }),
     ).toBeEnabled();
   });
+});
+
+test("a project's latest photo shows its thumbnail before its record arrives", async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertPhotos(server, location, 1);
+  await openProject(page, phone);
+  await page.route(/\/api\/files\/[^/]+$/, () => {});
+
+  await pressButton(page, /^Latest photo/);
+
+  await expect(page.getByRole('progressbar').locator('img')).toBeVisible();
 });

@@ -240,3 +240,24 @@ test('a selected day is deselected by a second tap', async ({
     page.getByRole('heading', { name: 'Select files' }),
   ).toBeVisible();
 });
+
+test('opening a photo cancels the folder’s pending thumbnails', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await insertPhotos(server, location, 3);
+  await page.route('**/thumbnail*', () => {});
+  await openFolder(page, phone);
+  await page.getByRole('button', { name: 'IMG_3.jpg' }).waitFor();
+  const [{ id }] = await server.query(
+    "SELECT id FROM files WHERE name = 'IMG_1.jpg'",
+  );
+  const cancellation = page.waitForEvent('requestfailed', request =>
+    request.url().includes(`${id}/thumbnail`),
+  );
+
+  await pressButton(page, 'IMG_3.jpg');
+
+  expect((await cancellation).failure()!.errorText).toBe('net::ERR_ABORTED');
+});

@@ -1,8 +1,9 @@
-import { useNavigation } from '@react-navigation/native';
+import { useIsFocused, useNavigation } from '@react-navigation/native';
 import type { ReactElement, ReactNode } from 'react';
 import { ScreenVisibilityContext } from '../../shared/api';
+import { IsScreenFocusedContext } from '../../shared/ui/IsScreenFocusedContext';
 
-/** Lets live events skip the queries of a screen while it is hidden. */
+/** Keeps a hidden screen from refetching after live events, and from loading thumbnails. */
 export function ScreenVisibilityProvider({
   children,
 }: {
@@ -11,7 +12,9 @@ export function ScreenVisibilityProvider({
   const { isFocused } = useNavigation();
   return (
     <ScreenVisibilityContext value={isFocused}>
-      {children}
+      <IsScreenFocusedContext value={useIsFocused()}>
+        {children}
+      </IsScreenFocusedContext>
     </ScreenVisibilityContext>
   );
 }

@@ -27,7 +27,10 @@ export function getActivityRoute({
     case 'file_restored':
     case 'file_replaced':
       if (fileId) {
-        return { name: 'FilePreview', params: { fileId } };
+        return {
+          name: 'FilePreview',
+          params: { fileId, placeholder: details.photos?.[0] },
+        };
       }
       return projectId && folderId
         ? { name: 'Folder', params: { projectId, folderId } }

@@ -37,6 +37,8 @@ export type StackParamList = {
     to?: string;
     /** Swiping moves through the photos that match it instead. */
     search?: string;
+    /** The photo whose thumbnail was tapped, which shows while the file loads. */
+    placeholder?: Schemas['PhotoReference'];
     /** The page at which a PDF opens. */
     pageNumber?: number;
   };

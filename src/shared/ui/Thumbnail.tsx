@@ -1,11 +1,13 @@
-import { useState, type ReactElement } from 'react';
+import { useContext, useState, type ReactElement } from 'react';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { useApi } from '../api';
 import { useDevice } from '../device';
 import { PolylineOverlay } from '../drawing/PolylineOverlay';
 import type { Polyline } from '../drawing/polylines';
+import { useForegroundLoad } from '../foregroundLoads';
 import { createStylesHook, radii } from '../theme';
 import { Icon, type IconName } from './Icon';
+import { IsScreenFocusedContext } from './IsScreenFocusedContext';
 import { useImageRetry } from './useImageRetry';
 
 // A width that scales with the image would be under one pixel.
@@ -43,29 +45,38 @@ export function Thumbnail({
   const path = isInTrash ? '/trash/{id}/thumbnail' : '/files/{id}/thumbnail';
   const uri = fileId ? api.getUrl(path, fileId, { contentVersion }) : localUri;
   const { hasFailed, onError } = useImageRetry(uri);
-  const [aspectRatio, setAspectRatio] = useState<number>();
-  const showsImage = uri !== undefined && !hasFailed;
+  const [loadedImage, setLoadedImage] = useState<{
+    uri: string;
+    aspectRatio: number;
+  }>();
+  const hasImage = uri !== undefined && !hasFailed;
+  const isLoaded = hasImage && loadedImage?.uri === uri;
+  // Unmounting cancels the download, which would delay the images of the screen in front.
+  const isScreenFocused = useContext(IsScreenFocusedContext);
+  const isLoading = hasImage && !isLoaded && isScreenFocused;
+  useForegroundLoad(isLoading);
   return (
     <View
       aria-hidden
       style={[styles.frame, { width: size, height: size }, style]}
     >
-      {showsImage ? (
+      {(isLoaded || isLoading) && (
         <ImageView
           uri={uri}
           headers={fileId ? api.getAuthorizationHeaders() : undefined}
           contentFit="cover"
-          onLoad={({ width, height }) => setAspectRatio(width / height)}
+          onLoad={({ width, height }) =>
+            setLoadedImage({ uri, aspectRatio: width / height })
+          }
           onError={onError}
           style={StyleSheet.absoluteFill}
         />
-      ) : (
-        <Icon name={fallbackIcon} color="textMuted" />
       )}
-      {showsImage && markup && aspectRatio !== undefined && (
+      {!hasImage && <Icon name={fallbackIcon} color="textMuted" />}
+      {isLoaded && markup && (
         <PolylineOverlay
           polylines={markup}
-          aspectRatio={aspectRatio}
+          aspectRatio={loadedImage.aspectRatio}
           contentFit="cover"
           fixedStrokeWidth={MARKUP_STROKE_WIDTH}
         />

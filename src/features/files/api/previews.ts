@@ -11,3 +11,10 @@ export function getPreviewUrl(
     size,
   });
 }
+
+export function getThumbnailUrl(
+  api: ApiClient,
+  { id, contentVersion }: Schemas['PhotoReference'],
+): string {
+  return api.getUrl('/files/{id}/thumbnail', id, { contentVersion });
+}

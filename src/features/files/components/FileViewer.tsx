@@ -14,6 +14,7 @@ import { isPdf } from '../fileTypes';
 import type { PhotoOrder } from '../hooks/useAdjacentPhotos';
 import { FileDetails } from './FileDetails';
 import { PdfPreview } from './PdfPreview';
+import { PhotoPlaceholder } from './PhotoPlaceholder';
 import { PhotoPreview } from './PhotoPreview';
 
 interface Props {
@@ -23,6 +24,8 @@ interface Props {
   order?: PhotoOrder;
   /** The page at which a PDF opens. */
   pageNumber?: number;
+  /** Its thumbnail replaces the skeleton. */
+  placeholder?: Schemas['PhotoReference'];
   onPhotoChange?(photo: Schemas['FileItem']): void;
 }
 
@@ -32,12 +35,15 @@ export function FileViewer({
   file = query.data,
   order = {},
   pageNumber,
+  placeholder,
   onPhotoChange,
 }: Props): ReactElement {
   const { t } = useTranslation();
 
   if (!file) {
-    const skeleton = (
+    const skeleton = placeholder ? (
+      <PhotoPlaceholder photo={placeholder} />
+    ) : (
       <Skeleton style={styles.skeleton}>
         <SkeletonBlock height={280} />
         <SkeletonBlock width="50%" height={14} />

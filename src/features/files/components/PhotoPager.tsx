@@ -16,6 +16,7 @@ import { scheduleOnRN } from 'react-native-worklets';
 import { useApi, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { ZoomableView } from '../../../shared/ZoomableView';
+import { getThumbnailUrl } from '../api/previews';
 import type { AdjacentPhotos } from '../hooks/useAdjacentPhotos';
 
 /** A released drag counts as if it continued at its last velocity for this long. */
@@ -116,9 +117,7 @@ export function PhotoPager({
           <>
             {file.hasThumbnail && (
               <ImageView
-                uri={api.getUrl('/files/{id}/thumbnail', file.id, {
-                  contentVersion: file.contentVersion,
-                })}
+                uri={getThumbnailUrl(api, file)}
                 headers={api.getAuthorizationHeaders()}
                 contentFit="contain"
                 style={StyleSheet.absoluteFill}

@@ -4,6 +4,7 @@ import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { useApi, useIsOnline, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { PolylineOverlay } from '../../../shared/drawing/PolylineOverlay';
+import { useForegroundLoad } from '../../../shared/foregroundLoads';
 import { overlayColors, radii, spacing } from '../../../shared/theme';
 import { Button, Text } from '../../../shared/ui';
 import { getPreviewUrl } from '../api/previews';
@@ -37,6 +38,8 @@ export function PhotoViewer(pagerProps: Props): ReactElement {
   const toggleCaption = (): void => setShowsCaption(isShown => !isShown);
   const hasFailed = failedRequestKey === requestKey;
   const isLoaded = loadedImage?.uri === uri;
+  const isLoading = hasPreview && !isLoaded && !hasFailed;
+  useForegroundLoad(isLoading);
 
   function renderImage(isZoomed: boolean): ReactElement {
     const imageProps = {
@@ -80,7 +83,7 @@ export function PhotoViewer(pagerProps: Props): ReactElement {
         }
       />
       {!hasPreview && <MissingPreview photo={photo} />}
-      {hasPreview && !isLoaded && !hasFailed && (
+      {isLoading && (
         <ActivityIndicator
           aria-label={t('common.loading')}
           color={overlayColors.text}

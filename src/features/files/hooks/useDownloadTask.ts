@@ -1,6 +1,7 @@
 import { useMutation } from '@tanstack/react-query';
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { useDevice } from '../../../shared/device';
+import { useForegroundLoad } from '../../../shared/foregroundLoads';
 
 export interface DownloadControls {
   signal: AbortSignal;
@@ -39,6 +40,7 @@ export function useDownloadTask<Input, Result>(
       }),
   });
   useEffect(() => () => controller.current?.abort(), []);
+  useForegroundLoad(isPending);
   // Auto-lock would suspend the app and end the transfer.
   useEffect(
     () => (isPending ? device.acquireWakeLock() : undefined),

@@ -9,7 +9,7 @@ export function FilePreviewScreen({
   route,
   navigation,
 }: StackScreenProps<'FilePreview'>): ReactElement {
-  const { fileId, pageNumber, ...order } = route.params;
+  const { fileId, pageNumber, placeholder, ...order } = route.params;
   const cacheFile = useCacheFile();
   const query = useFile(fileId);
   // The live event of the user's own deletion can precede its response, and the refetch then evicts the file.
@@ -21,6 +21,7 @@ export function FilePreviewScreen({
       file={isTrashPending ? record : query.data}
       order={order}
       pageNumber={pageNumber}
+      placeholder={placeholder?.id === fileId ? placeholder : undefined}
       onPhotoChange={photo => {
         cacheFile(photo);
         navigation.setParams({ fileId: photo.id });

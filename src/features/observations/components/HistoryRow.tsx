@@ -56,7 +56,13 @@ export function HistoryRow({ item, photoLabel }: Props): ReactElement {
                     number: index + 1,
                   })}
                   onPress={() =>
-                    navigation.navigate('FilePreview', { fileId: photo.fileId })
+                    navigation.navigate('FilePreview', {
+                      fileId: photo.fileId,
+                      placeholder: {
+                        id: photo.fileId,
+                        contentVersion: photo.contentVersion!,
+                      },
+                    })
                   }
                   style={styles.photo}
                 >

@@ -31,6 +31,7 @@ export function LatestPhotos({ projectId, photos }: Props): ReactElement {
                 navigation.navigate('FilePreview', {
                   fileId: photo.id,
                   scope: 'project',
+                  placeholder: photo,
                 })
               }
               style={styles.cell}

@@ -5,6 +5,7 @@ import {
   type ConnectionMonitor,
 } from '../../../shared/api';
 import type { DeviceServices } from '../../../shared/device';
+import { waitForForegroundLoads } from '../../../shared/foregroundLoads';
 import type { EarlierObservation, Snapshot, VisitPlan } from '../model';
 import { getSiteUri } from './siteCopy';
 
@@ -78,6 +79,7 @@ export async function storeSiteImages(
   for (const { name, url } of images) {
     const fileUri = getUri(name);
     if (!obsoleteNames.has(name)) {
+      await waitForForegroundLoads();
       // A photo or a plan can have no image.
       await runFileTransfer({ ...services, fileSystem }, controls =>
         fileTransfer.downloadFile({ ...controls, url, fileUri }),
