@@ -21,15 +21,20 @@ test.beforeEach(async ({ server }) => {
 /** Touches the photo. Each step lists the x coordinate of every finger. */
 async function moveFingers(page: Page, steps: number[][]) {
   const session = await page.context().newCDPSession(page);
+  // With the uneven intervals of a busy machine, a swipe's estimated velocity can have the wrong sign.
+  const startSeconds = Date.now() / 1000;
+  const getTimestamp = (index: number) => startSeconds + index / 60;
   for (const [index, coordinates] of steps.entries()) {
     await session.send('Input.dispatchTouchEvent', {
       type: index === 0 ? 'touchStart' : 'touchMove',
       touchPoints: coordinates.map((x, id) => ({ id, x, y: 420 })),
+      timestamp: getTimestamp(index),
     });
   }
   await session.send('Input.dispatchTouchEvent', {
     type: 'touchEnd',
     touchPoints: [],
+    timestamp: getTimestamp(steps.length),
   });
 }
 
