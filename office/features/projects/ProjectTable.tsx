@@ -68,6 +68,7 @@ export function ProjectTable({
     },
     {
       header: t(`projectDetail.${secondColumn}`),
+      isOptional: secondColumn === 'address',
       width: '22%',
       renderCell: ({ clientName, address }) => (
         <Text lineClamp={2}>

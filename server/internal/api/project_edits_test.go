@@ -13,6 +13,9 @@ import (
 	"squadra/server/internal/openapi"
 )
 
+const insertFileIntoAnyFolder = `INSERT INTO files (project_id, folder_id, name, mime, size_bytes, storage_key)
+	SELECT project_id, id, 'a.txt', 'text/plain', 1, 'web/a' FROM folders LIMIT 1`
+
 // projectEditFixture holds the body of a valid request to create or replace the project at path.
 type projectEditFixture struct {
 	*apitest.Server
@@ -205,14 +208,12 @@ func TestProjectWithOnlyFoldersCanBeDeleted(t *testing.T) {
 
 func TestProjectWithContentCannotBeDeleted(t *testing.T) {
 	t.Parallel()
-	const insertFile = `INSERT INTO files (project_id, folder_id, name, mime, size_bytes, storage_key)
-		SELECT project_id, id, 'a.txt', 'text/plain', 1, 'web/a' FROM folders LIMIT 1`
 	fixture := createProjectEditFixture(t)
 	fixture.createProject()
 
 	for _, statement := range []string{
-		insertFile,
-		insertFile + "; DELETE FROM files",
+		insertFileIntoAnyFolder,
+		insertFileIntoAnyFolder + "; DELETE FROM files",
 		"INSERT INTO quotes (number, project_id, client_id, vat_rate, issued_at) SELECT '1', id, client_id, 0, now() FROM projects",
 		"INSERT INTO site_visits (project_id, started_at, ended_at, snapshot) SELECT id, now(), now(), '{}' FROM projects",
 		"INSERT INTO observations (project_id, text) SELECT id, 'Crepa' FROM projects",
@@ -222,6 +223,20 @@ func TestProjectWithContentCannotBeDeleted(t *testing.T) {
 		fixture.admin.SendJSON(http.MethodDelete, fixture.path, nil).RequireError(http.StatusConflict, openapi.ErrorCodeProjectNotEmpty)
 		assert.False(t, apitest.Decode[openapi.ProjectDetail](fixture.admin.Get(fixture.path)).IsEmpty, statement)
 	}
+}
+
+func TestProjectDeletionWaitsForFileThatIsBeingAdded(t *testing.T) {
+	t.Parallel()
+	fixture := createProjectEditFixture(t)
+	fixture.createProject()
+	writer := fixture.BeginWith(insertFileIntoAnyFolder)
+	responses := make(chan apitest.Response)
+	go func() { responses <- fixture.admin.SendJSON(http.MethodDelete, fixture.path, nil) }()
+	fixture.WaitUntilBlockedBy(writer)
+
+	require.NoError(t, writer.Commit(t.Context()))
+
+	(<-responses).RequireError(http.StatusConflict, openapi.ErrorCodeProjectNotEmpty)
 }
 
 func TestNextProjectCodeFollowsTheStudiosPattern(t *testing.T) {

@@ -31,7 +31,7 @@ func (s *Store) SuggestProjectCode(ctx context.Context, actor model.User, year i
 func (s *Store) CreateProject(ctx context.Context, actor model.User, id uuid.UUID, input openapi.ProjectInput) (model.Project, error) {
 	project, err := projectResource.createRow(ctx, s, actor, id, input, newProjectValues(input),
 		func(transaction *Store) error { return transaction.checkProjectCode(id) },
-		func(transaction *Store) error { return transaction.writeAssignees(id, input.AssigneeIds) },
+		func(transaction *Store) error { return transaction.writeAssignees(ctx, id, input.AssigneeIds) },
 		func(transaction *Store) error { return transaction.createStandardFolders(ctx, id) })
 	return project, convertProjectError(err)
 }
@@ -40,7 +40,7 @@ func (s *Store) CreateProject(ctx context.Context, actor model.User, id uuid.UUI
 func (s *Store) UpdateProject(ctx context.Context, actor model.User, id uuid.UUID, input openapi.ProjectInput) (model.Project, error) {
 	project, err := projectResource.updateRow(ctx, s, actor, id, &input.Version, newProjectValues(input),
 		func(transaction *Store) error { return transaction.checkProjectCode(id) },
-		func(transaction *Store) error { return transaction.writeAssignees(id, input.AssigneeIds) })
+		func(transaction *Store) error { return transaction.writeAssignees(ctx, id, input.AssigneeIds) })
 	return project, convertProjectError(err)
 }
 
@@ -86,12 +86,12 @@ func (s *Store) checkProjectCode(id uuid.UUID) error {
 	return result.Error
 }
 
-// writeAssignees leaves the rows of continuing assignees alone, so that they get no event about lost access.
-func (s *Store) writeAssignees(projectID uuid.UUID, userIDs []uuid.UUID) error {
-	return s.db.Exec(`
-		WITH removed AS (DELETE FROM project_assignees WHERE project_id = @projectID AND user_id <> ALL (CAST(@userIDs AS uuid[])))
-		INSERT INTO project_assignees (project_id, user_id) SELECT @projectID, unnest(CAST(@userIDs AS uuid[])) ON CONFLICT DO NOTHING`,
-		map[string]any{"projectID": projectID, "userIDs": uuidArray(userIDs)}).Error
+func (s *Store) writeAssignees(ctx context.Context, projectID uuid.UUID, userIDs []uuid.UUID) error {
+	project := model.Project{ID: projectID}
+	for _, userID := range userIDs {
+		project.Assignees = append(project.Assignees, model.Assignee{ID: userID})
+	}
+	return s.replaceAssignees(ctx, []model.Project{project})
 }
 
 // createStandardFolders leaves a project that has folders alone, so that a repeated request restores none.
