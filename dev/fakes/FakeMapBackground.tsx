@@ -2,6 +2,7 @@ import { useEffect, useState, type ReactElement } from 'react';
 import { feature } from 'topojson-client';
 import atlasUrl from 'world-atlas/countries-50m.json?url';
 import { useTheme } from '../../src/shared/theme';
+import { FakeMapLabels } from './FakeMapLabels';
 import { toWorldPoint, type Camera, type Size } from './mapCamera';
 
 type Atlas = TopoJSON.Topology<{ countries: TopoJSON.GeometryCollection }>;
@@ -12,8 +13,15 @@ const PALETTES = {
     land: '#ECEAE3',
     border: '#B9B5A8',
     grid: '#FFFFFF',
+    label: '#55524A',
   },
-  dark: { sea: '#06111C', land: '#15181C', border: '#454C56', grid: '#262B32' },
+  dark: {
+    sea: '#06111C',
+    land: '#15181C',
+    border: '#454C56',
+    grid: '#262B32',
+    label: '#A3ABB5',
+  },
 };
 const GRID_SUBDIVISIONS = 4;
 
@@ -44,7 +52,7 @@ async function loadOutlinePath(): Promise<string> {
     .join('');
 }
 
-/** Land, sea and borders, under a grid that shows panning and zooming where the outline has no detail. */
+/** Land, sea, borders and town names, with a grid that shows panning and zooming where the outline has no detail. */
 export function FakeMapBackground({
   camera,
   size,
@@ -97,6 +105,12 @@ export function FakeMapBackground({
         />
       </pattern>
       <rect {...size} fill="url(#grid)" />
+      <FakeMapLabels
+        camera={camera}
+        size={size}
+        color={palette.label}
+        haloColor={palette.land}
+      />
     </svg>
   );
 }

@@ -108,7 +108,7 @@ func run(flags options) (err error) {
 	if application.Jobs.Mailer == nil {
 		application.Jobs.Mailer = fakes.FakeMailer{Logger: logger}
 	}
-	application.Handler = newFaultInjector(office.NewHandler(os.DirFS(flags.officeDirectory), application.Handler))
+	application.Handler = addAccountsRoute(newFaultInjector(office.NewHandler(os.DirFS(flags.officeDirectory), application.Handler)))
 
 	if !flags.isTemporary {
 		printAddresses(serverURL, publicURL, flags.previewURL)
