@@ -89,6 +89,14 @@ module.exports = [
     },
   },
   {
+    // A release build shows no console, so a failure goes to `logFailure`.
+    files: ['src/**/*.{ts,tsx}'],
+    ignores: ['src/shared/failureLog/index.ts'],
+    rules: {
+      'no-restricted-globals': ['error', 'console'],
+    },
+  },
+  {
     files: ['office/**/*.{ts,tsx}'],
     rules: {
       'react-native/no-inline-styles': 'off',

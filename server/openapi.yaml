@@ -1,7 +1,7 @@
 openapi: 3.0.3
 info:
   title: Squadra API
-  version: 1.0.0
+  version: 1.1.0
 security:
   - bearerAuth: []
   - cookieAuth: []
@@ -21,6 +21,7 @@ paths:
                 required: [status]
                 properties:
                   status: {type: string}
+                  version: {$ref: '#/components/schemas/ServerVersion'}
         '503': {$ref: '#/components/responses/Unavailable'}
 
   /.well-known/apple-app-site-association:
@@ -2695,9 +2696,13 @@ components:
         passkeyEnabled: {type: boolean}
         reminderEmailsEnabled: {type: boolean}
         studio: {$ref: '#/components/schemas/Studio'}
+        serverVersion: {$ref: '#/components/schemas/ServerVersion'}
         accessDigest:
           type: string
           description: Only from `/me`. It changes with the user's role and with a member's projects, so a client can tell when to empty its caches.
+    ServerVersion:
+      type: string
+      description: Major, minor and patch number, such as `1.1.0`. Only a server of version 1.0.0 omits it.
     UserUpdate:
       type: object
       description: Absent fields keep their values.

@@ -1,18 +1,30 @@
 import { Component, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useShareFailureLog } from '../features/settings/hooks/useShareFailureLog';
+import { logFailure } from '../shared/failureLog';
 import { EmptyState, Screen, ScrollContent } from '../shared/ui';
 
 function CrashScreen({ onRetry }: { onRetry(): void }): ReactElement {
   const { t } = useTranslation();
+  const { hasFailed, shareLog } = useShareFailureLog();
   return (
     <Screen>
       <ScrollContent>
         <EmptyState
           icon="warning"
           title={t('common.crash.title')}
-          message={t('common.crash.message')}
+          message={t(
+            hasFailed
+              ? 'settings.about.shareLogFailed'
+              : 'common.crash.message',
+          )}
           actions={[
             { label: t('common.retry'), icon: 'refresh', onPress: onRetry },
+            {
+              label: t('settings.about.shareLog'),
+              icon: 'share',
+              onPress: shareLog,
+            },
           ]}
         />
       </ScrollContent>
@@ -29,6 +41,10 @@ export class ErrorBoundary extends Component<{ children: ReactNode }, State> {
 
   static getDerivedStateFromError(): State {
     return { hasError: true };
+  }
+
+  override componentDidCatch(error: Error): void {
+    logFailure('render', error);
   }
 
   override render(): ReactNode {

@@ -1,6 +1,7 @@
 import { useEffect } from 'react';
 import { useAccount } from '../features/auth/api/account';
 import { useDevice, type DeviceServices } from '../shared/device';
+import { createFailureHandler } from '../shared/failureLog';
 
 const DIGEST_KEY = 'imageCacheAccessDigest.v1';
 
@@ -21,7 +22,9 @@ export function ImageCacheSync(): null {
   const accessDigest = useAccount().data?.accessDigest;
   useEffect(() => {
     if (accessDigest) {
-      clearOutdatedImages(device, accessDigest).catch(console.warn);
+      clearOutdatedImages(device, accessDigest).catch(
+        createFailureHandler('clear the image cache'),
+      );
     }
   }, [accessDigest, device]);
   return null;

@@ -10,7 +10,13 @@ import { useSelector } from 'react-redux';
 import { useSignOut } from '../features/settings/hooks/useSignOut';
 import { useOfflineMessage } from '../features/uploads/hooks/useOfflineMessage';
 import { selectVisitsInProgress } from '../features/uploads/uploadSelectors';
-import { useConnectionMonitor, useIsOnline } from '../shared/api';
+import {
+  MIN_SERVER_VERSION,
+  useConnectionMonitor,
+  useConnectionStatus,
+  useIsOnline,
+  type ConnectionStatus,
+} from '../shared/api';
 import type { StackParamList } from '../shared/navigation/routes';
 import {
   EmptyState,
@@ -18,7 +24,16 @@ import {
   ScreenCoveredContext,
   ScrollContent,
   TextButton,
+  useToastAtTop,
 } from '../shared/ui';
+
+function getTextKey(
+  status: ConnectionStatus,
+): 'common.outdatedServer' | 'common.noConnection' {
+  return status === 'server_outdated'
+    ? 'common.outdatedServer'
+    : 'common.noConnection';
+}
 
 function NoConnectionBanner(): ReactElement {
   const { t } = useTranslation();
@@ -27,6 +42,8 @@ function NoConnectionBanner(): ReactElement {
   const { projectId, folderId }: NonNullable<StackParamList['Capture']> =
     useRoute().params ?? {};
   const connectionMonitor = useConnectionMonitor();
+  const status = useConnectionStatus();
+  const textKey = getTextKey(status);
   const signOut = useSignOut();
   const uploadsMessage = useOfflineMessage();
   const visit = useSelector(selectVisitsInProgress)
@@ -37,6 +54,7 @@ function NoConnectionBanner(): ReactElement {
   const [isChecking, setIsChecking] = useState(false);
   const [hasCheckFailed, setHasCheckFailed] = useState(false);
   const isFocused = useIsFocused();
+  useToastAtTop(isFocused);
   // Every screen in the stack has a banner, also those below a screen that works offline.
   useEffect(() => {
     if (isFocused) {
@@ -48,10 +66,11 @@ function NoConnectionBanner(): ReactElement {
     setIsChecking(true);
     await connectionMonitor.checkServer();
     setIsChecking(false);
-    if (connectionMonitor.getStatus() !== 'online') {
+    const checkedStatus = connectionMonitor.getStatus();
+    if (checkedStatus !== 'online') {
       setHasCheckFailed(true);
       AccessibilityInfo.announceForAccessibility(
-        t('common.noConnection.stillOffline'),
+        t(`${getTextKey(checkedStatus)}.stillOffline`),
       );
     }
   }
@@ -60,11 +79,11 @@ function NoConnectionBanner(): ReactElement {
     <Screen>
       <ScrollContent>
         <EmptyState
-          icon="cloudOff"
+          icon={status === 'server_outdated' ? 'warning' : 'cloudOff'}
           title={t(
-            `common.noConnection.${hasCheckFailed && !isChecking ? 'stillOffline' : 'title'}`,
+            `${textKey}.${hasCheckFailed && !isChecking ? 'stillOffline' : 'title'}`,
           )}
-          message={`${t('common.noConnection.message')} ${uploadsMessage}`}
+          message={`${t(`${textKey}.message`, { version: MIN_SERVER_VERSION })} ${uploadsMessage}`}
           actions={[
             {
               label: t('common.retry'),
@@ -109,7 +128,7 @@ function NoConnectionBanner(): ReactElement {
   );
 }
 
-/** Covers a screen while offline. The screen stays mounted, so a half-written form survives. */
+/** Covers a screen while offline, or while the server is outdated. The screen stays mounted, so a half-written form survives. */
 export function NoConnectionOverlay({
   children,
 }: {

@@ -1,14 +1,27 @@
 import { useEffect, useState, type ReactElement } from 'react';
+import { AppState } from 'react-native';
 import { Provider as StoreProvider } from 'react-redux';
 import { TokenRevocation } from '../features/auth/components/TokenRevocation';
 import { AppearanceProvider } from '../features/settings/components/AppearanceProvider';
 import { ConnectionContext } from '../shared/api';
 import { DeviceContext, type DeviceServices } from '../shared/device';
+import { openFailureLog } from '../shared/failureLog';
 import { DoubleTapProvider } from '../shared/ui';
 import { ErrorBoundary } from './ErrorBoundary';
 import { loadRuntime, startRuntime, type Runtime } from './runtime';
 import { SessionApiProvider } from './SessionApiProvider';
 import { SessionScope } from './SessionScope';
+
+function useFailureLog({ fileSystem }: DeviceServices): void {
+  useEffect(() => {
+    const failureLog = openFailureLog(fileSystem);
+    // The user frees full storage outside the app.
+    const subscription = AppState.addEventListener('change', () =>
+      failureLog.save(),
+    );
+    return () => subscription.remove();
+  }, [fileSystem]);
+}
 
 /** The whole app. It renders nothing until the stored theme is known, so the launch screen stays visible. */
 export function Root({
@@ -16,6 +29,7 @@ export function Root({
 }: {
   device: DeviceServices;
 }): ReactElement | null {
+  useFailureLog(device);
   const [runtime, setRuntime] = useState<Runtime>();
   useEffect(() => {
     void loadRuntime(device).then(setRuntime);

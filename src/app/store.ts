@@ -12,6 +12,7 @@ import {
 } from '../features/settings/preferencesSlice';
 import { uploadsSlice } from '../features/uploads/uploadsSlice';
 import type { DeviceServices } from '../shared/device';
+import { createFailureHandler } from '../shared/failureLog';
 import {
   readStoredValueOrDefault,
   writeStoredValue,
@@ -34,7 +35,9 @@ function persistSelection<Value>(
     const value = selectValue(store.getState());
     if (value !== persistedValue) {
       persistedValue = value;
-      runSerially(writeValue, value).catch(console.warn);
+      runSerially(writeValue, value).catch(
+        createFailureHandler('write the session or the preferences'),
+      );
     }
   });
 }

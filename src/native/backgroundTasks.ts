@@ -6,6 +6,7 @@ import type {
   BackgroundTasks,
   ProgressNotification,
 } from '../shared/device/background';
+import { createFailureHandler } from '../shared/failureLog';
 
 // Android can refuse the service after `start` has resolved, and then never runs the task.
 const START_TIMEOUT_MS = 10_000;
@@ -38,7 +39,7 @@ const updateNotification = throttle(
   () => {
     if (isRunning) {
       BackgroundService.updateNotification(getNotificationOptions()).catch(
-        console.warn,
+        createFailureHandler('update the progress notification'),
       );
     }
   },

@@ -3,6 +3,7 @@ import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import type { ReactElement } from 'react';
 import { Platform } from 'react-native';
 import type { ImageViewProps, MediaServices } from '../shared/device/media';
+import { createFailureHandler } from '../shared/failureLog';
 import { fileSystem } from './fileSystem';
 import { fileTransfer } from './fileTransfer';
 import { imageResizer } from './imageResizer';
@@ -14,9 +15,11 @@ let wakeLockCount = 0;
 
 function acquireWakeLock(): () => void {
   const tag = `wakeLock${++wakeLockCount}`;
-  activateKeepAwakeAsync(tag).catch(console.warn);
+  activateKeepAwakeAsync(tag).catch(
+    createFailureHandler('acquire a wake lock'),
+  );
   return () => {
-    deactivateKeepAwake(tag).catch(console.warn);
+    deactivateKeepAwake(tag).catch(createFailureHandler('release a wake lock'));
   };
 }
 

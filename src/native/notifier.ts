@@ -10,6 +10,7 @@ import notifee, {
 } from '@notifee/react-native';
 import { Platform } from 'react-native';
 import type { Notifier } from '../shared/device/calendar';
+import { createFailureHandler } from '../shared/failureLog';
 
 function isAuthorized({ authorizationStatus }: NotificationSettings): boolean {
   return authorizationStatus >= AuthorizationStatus.AUTHORIZED;
@@ -102,7 +103,10 @@ export function createNotifier(): Notifier {
         shouldReadInitialTap = false;
         notifee
           .getInitialNotification()
-          .then(initial => reportTap(initial?.notification.id), console.warn);
+          .then(
+            initial => reportTap(initial?.notification.id),
+            createFailureHandler('read the initial notification'),
+          );
       }
       return () => {
         tapListener = undefined;

@@ -1,6 +1,7 @@
 import { Platform } from 'react-native';
 import type { Asset } from 'react-native-image-picker';
 import type { PhotoLibrary } from '../shared/device/capture';
+import { createFailureHandler } from '../shared/failureLog';
 import { fileSystem } from './fileSystem';
 
 const ANDROID_COPY_PREFIX = 'rn_image_picker_lib_temp_';
@@ -25,7 +26,9 @@ async function removeAndroidCopies(keptAssets: Asset[]): Promise<void> {
 async function checkAndroidCopies(assets: Asset[]): Promise<void> {
   const freeBytes = await fileSystem.getFreeBytes();
   const isStorageFull = freeBytes < FULL_STORAGE_BYTES;
-  await removeAndroidCopies(isStorageFull ? [] : assets).catch(console.warn);
+  await removeAndroidCopies(isStorageFull ? [] : assets).catch(
+    createFailureHandler('remove picker copies'),
+  );
   if (isStorageFull) {
     throw new Error(
       `Picked photos may be truncated: ${freeBytes} bytes of storage are free`,

@@ -51,6 +51,31 @@ test('Retry reloads the list once the server answers again', async ({
   await expect(page.getByRole('button', { name: /^26-001/ })).toBeVisible();
 });
 
+test('a toast covers no button of the banner', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await phone.launchSignedIn();
+  await phone.openTab('Settings');
+  await page.getByRole('button', { name: 'Change password' }).click();
+  await page
+    .getByLabel('Current password')
+    .fill(server.accounts.member.password);
+  await page.getByLabel('New password', { exact: true }).fill('a new password');
+  await page.getByLabel('Repeat new password').fill('a new password');
+  await page.getByRole('button', { name: 'Save' }).click();
+  await page.getByText('Password changed').waitFor();
+
+  await phone.setSwitch('network', 'offline');
+
+  const firstButton = await page
+    .getByRole('button', { name: 'Retry' })
+    .boundingBox();
+  const toast = await page.getByText('Password changed').boundingBox();
+  expect(toast!.y + toast!.height).toBeLessThan(firstButton!.y);
+});
+
 test('a lost socket alone does not show the banner', async ({
   page,
   phone,

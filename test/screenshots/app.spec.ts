@@ -1,6 +1,7 @@
 import { test } from '../support/browserFixtures';
 import { chooseImageFiles, createImageFiles } from '../support/captureActions';
 import { findButton, openDemoProject } from '../support/demoProject';
+import { simulateOutdatedServer } from '../support/outdatedServer';
 
 test('no connection with unsent photos', async ({
   page,
@@ -27,6 +28,14 @@ test('no connection with unsent photos', async ({
   await findButton(page, t('common.retry')).click();
   await page.getByText(t('common.noConnection.stillOffline')).waitFor();
   await saveScreenshot('no-connection-unsent');
+});
+
+test('outdated server', async ({ page, phone, t, saveScreenshot }) => {
+  await simulateOutdatedServer(page);
+  await phone.launchSignedIn();
+  await page.getByText(t('common.outdatedServer.title')).waitFor();
+  await saveScreenshot('outdated-server');
+  await page.unrouteAll({ behavior: 'ignoreErrors' });
 });
 
 test('crash', async ({ page, phone, t, saveScreenshot }) => {

@@ -22,6 +22,11 @@ test.describe('settings', () => {
     await saveScreenshot('settings-not-saved');
   });
 
+  test('about', async ({ phone, saveScreenshot }) => {
+    await phone.scrollToEnd();
+    await saveScreenshot('settings-about');
+  });
+
   test('passkeys and sign-out', async ({ page, phone, t, saveScreenshot }) => {
     await page
       .getByRole('switch', { name: t('settings.passkeys.switchTitle') })

@@ -8,6 +8,7 @@ import (
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/store"
+	"squadra/server/internal/version"
 )
 
 // GetMe implements GET /me.
@@ -71,6 +72,7 @@ func convertUser(user model.User, studio model.Studio) openapi.User {
 		Language:              (*openapi.Language)(user.Language),
 		PasskeyEnabled:        user.PasskeyEnabled,
 		ReminderEmailsEnabled: user.ReminderEmailsEnabled,
+		ServerVersion:         new(version.Number),
 		Studio:                openapi.Studio{Name: studio.Name, Lat: studio.Lat, Lng: studio.Lng},
 	}
 }

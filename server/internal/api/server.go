@@ -17,6 +17,7 @@ import (
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/report"
 	"squadra/server/internal/store"
+	"squadra/server/internal/version"
 	"squadra/server/internal/visitreport"
 )
 
@@ -74,5 +75,5 @@ func (s *Server) GetHealth(c echo.Context) error {
 	if err := s.Storage.CheckAvailable(); err != nil {
 		return err
 	}
-	return c.JSON(http.StatusOK, map[string]string{"status": "ok"})
+	return c.JSON(http.StatusOK, map[string]string{"status": "ok", "version": version.Number})
 }

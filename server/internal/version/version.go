@@ -1,5 +1,5 @@
 // Package version holds the server's version.
 package version
 
-// Number changes with each release, together with the heading in CHANGELOG.md.
-const Number = "1.1.0-dev"
+// Number equals the version in package.json, which test/release/version.test.ts checks.
+const Number = "1.1.0"

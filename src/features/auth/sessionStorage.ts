@@ -1,5 +1,6 @@
 import type { Schemas } from '../../shared/api';
 import type { SecureStore } from '../../shared/device/core';
+import { logFailure } from '../../shared/failureLog';
 import type { SessionState } from './sessionSlice';
 
 /** The user is stored with the token, so that a launch without a network stays signed in. Sign-out removes both. */
@@ -16,7 +17,7 @@ async function readSessionRecord(
     return json === null ? null : JSON.parse(json);
   } catch (error) {
     // An item that cannot be decrypted or parsed, as after a device restore, only requires a new sign-in.
-    console.warn('Reading the session failed', error);
+    logFailure('read the session', error);
     return null;
   }
 }

@@ -1,5 +1,6 @@
 import pLimit from 'p-limit';
 import type { Notifier } from '../../shared/device/calendar';
+import { createFailureHandler } from '../../shared/failureLog';
 import { findObsoleteIds, type PlannedNotification } from './planNotifications';
 
 // An earlier plan must not overwrite a later one or a sign-out.
@@ -17,12 +18,16 @@ export function reconcileNotifications(
     }
     for (const { id, at, title, body } of plan) {
       // One that became due meanwhile is rejected, which must not stop the others.
-      await notifier.schedule(id, at, title, body).catch(console.warn);
+      await notifier
+        .schedule(id, at, title, body)
+        .catch(createFailureHandler('schedule a reminder'));
     }
-  }).catch(console.warn);
+  }).catch(createFailureHandler('reconcile notifications'));
 }
 
 /** Removes every scheduled and shown notification, for sign-out. */
 export function clearNotifications(notifier: Notifier): Promise<void> {
-  return runSerially(() => notifier.cancelAll()).catch(console.warn);
+  return runSerially(() => notifier.cancelAll()).catch(
+    createFailureHandler('clear notifications'),
+  );
 }

@@ -3,6 +3,7 @@ import { useMemo } from 'react';
 import { z } from 'zod';
 import { useDevice } from '../../shared/device';
 import type { KeyValueStore } from '../../shared/device/core';
+import { createFailureHandler } from '../../shared/failureLog';
 import {
   getStoredValueKey,
   readStoredValue,
@@ -79,7 +80,7 @@ export function useRecentProjectActions(): RecentProjectActions {
       );
       queryClient.setQueryData(queryKey, projects);
       await writeStoredValue(keyValueStore, storedValue, projects).catch(
-        console.warn,
+        createFailureHandler('write the recent projects'),
       );
     }
     return {

@@ -63,6 +63,12 @@ export const common = {
     title: 'Something went wrong',
     message: 'Your photos are safe on this phone. Tap Retry to continue.',
   },
+  outdatedServer: {
+    title: 'The studio’s server needs an update',
+    message:
+      'This app needs Squadra {{version}} or later on the server. Ask your studio’s administrator to update it.',
+    stillOffline: 'The server has not been updated yet',
+  },
   noConnection: {
     title: 'No connection',
     message: 'Squadra needs the internet to show your studio.',

@@ -72,5 +72,14 @@ export const settings = {
     unsentMessage_other:
       '{{count}} files have not been sent yet. They stay on this phone, and can be sent only when you sign in here again.',
   },
-  version: 'Squadra {{version}}',
+  about: {
+    title: 'About Squadra',
+    appVersion: 'App version',
+    serverVersion: 'Server version',
+    shareLog: 'Share the error log',
+    shareLogHint:
+      'For whoever looks after Squadra. It has no names, texts or photos.',
+    shareLogFailed:
+      'The log could not be shared. Check the phone’s free storage, and try again.',
+  },
 };

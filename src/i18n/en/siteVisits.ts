@@ -105,6 +105,9 @@ export const siteVisits = {
     paused: 'Waiting for a connection',
     pausedMessage:
       'The visit is saved on this phone. The minutes are created as soon as there is a connection.',
+    outdatedServer: 'Waiting for the server’s update',
+    outdatedServerMessage:
+      'The visit is saved on this phone. The minutes are created once your studio’s administrator has updated the server.',
     uploadingPhotos: 'Uploading photos',
     uploadingPhotosMessage:
       '{{doneCount}} of {{count}} have arrived. The minutes are created after the last one.',

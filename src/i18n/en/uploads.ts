@@ -12,6 +12,8 @@ export const uploads = {
       'Photos, scans and documents appear here while they are sent to their project.',
   },
   notice: {
+    outdatedServer:
+      'The studio’s server needs an update. Everything is saved on this phone, and will be sent after it.',
     foreground: {
       online: 'Keep Squadra open until the upload ends. The screen stays on.',
       offline:
@@ -36,6 +38,10 @@ export const uploads = {
       '1 file will be sent when you are back online, if Squadra is open.',
     pending_other:
       '{{count}} files will be sent when you are back online, if Squadra is open.',
+    pendingUpdate_one:
+      '1 file stays on this phone, and will be sent after the update.',
+    pendingUpdate_other:
+      '{{count}} files stay on this phone, and will be sent after the update.',
     stopped_one: '1 file stays on this phone until you send it from Uploads.',
     stopped_other:
       '{{count}} files stay on this phone until you send them from Uploads.',

@@ -66,6 +66,12 @@ export const common: typeof english = {
     message:
       'Le tue foto sono al sicuro su questo telefono. Tocca Riprova per continuare.',
   },
+  outdatedServer: {
+    title: 'Il server dello studio va aggiornato',
+    message:
+      'Questa app richiede Squadra {{version}} o successivo sul server. Chiedi all’amministratore dello studio di aggiornarlo.',
+    stillOffline: 'Il server non è ancora stato aggiornato',
+  },
   noConnection: {
     title: 'Nessuna connessione',
     message: 'Squadra ha bisogno di internet per mostrare i dati dello studio.',

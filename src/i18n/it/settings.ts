@@ -75,5 +75,14 @@ export const settings: typeof english = {
     unsentMessage_other:
       '{{count}} file non sono ancora stati inviati. Restano su questo telefono e potranno essere inviati solo quando accederai di nuovo da qui.',
   },
-  version: 'Squadra {{version}}',
+  about: {
+    title: 'Informazioni',
+    appVersion: 'Versione dell’app',
+    serverVersion: 'Versione del server',
+    shareLog: 'Condividi il registro errori',
+    shareLogHint:
+      'Serve a chi gestisce Squadra. Non contiene nomi, testi o foto.',
+    shareLogFailed:
+      'Impossibile condividere il registro. Controlla lo spazio libero sul telefono e riprova.',
+  },
 };

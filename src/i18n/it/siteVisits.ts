@@ -109,6 +109,9 @@ export const siteVisits: typeof english = {
     paused: 'In attesa di connessione',
     pausedMessage:
       'Il sopralluogo è salvato sul telefono. Il verbale viene creato appena c’è connessione.',
+    outdatedServer: 'In attesa dell’aggiornamento del server',
+    outdatedServerMessage:
+      'Il sopralluogo è salvato su questo telefono. Il verbale sarà creato quando l’amministratore dello studio avrà aggiornato il server.',
     uploadingPhotos: 'Caricamento delle foto',
     uploadingPhotosMessage:
       'Arrivate: {{doneCount}} di {{count}}. Il verbale viene creato dopo l’ultima.',

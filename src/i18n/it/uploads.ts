@@ -14,6 +14,8 @@ export const uploads: typeof english = {
       'Foto, scansioni e documenti compaiono qui mentre vengono inviati alla loro pratica.',
   },
   notice: {
+    outdatedServer:
+      'Il server dello studio va aggiornato. Tutto è salvato su questo telefono e sarà inviato dopo l’aggiornamento.',
     foreground: {
       online:
         'Tieni Squadra aperta fino alla fine del caricamento. Lo schermo resta acceso.',
@@ -40,6 +42,10 @@ export const uploads: typeof english = {
       '1 file sarà inviato quando torna la connessione, se Squadra è aperta.',
     pending_other:
       '{{count}} file saranno inviati quando torna la connessione, se Squadra è aperta.',
+    pendingUpdate_one:
+      '1 file resta su questo telefono e sarà inviato dopo l’aggiornamento.',
+    pendingUpdate_other:
+      '{{count}} file restano su questo telefono e saranno inviati dopo l’aggiornamento.',
     stopped_one:
       '1 file resta su questo telefono finché non lo invii da Caricamenti.',
     stopped_other:

@@ -1,14 +1,15 @@
 import type { Connectivity } from '../device/core';
 
 export type ConnectionStatus =
-  'online' | 'device_offline' | 'server_unreachable';
+  'online' | 'device_offline' | 'server_unreachable' | 'server_outdated';
 
 const RECHECK_INTERVAL_MS = 3000;
 
-/** Tracks whether the phone has a network and whether the server answers on it. */
+/** Tracks whether the phone has a network and whether a usable server answers on it. */
 export class ConnectionMonitor {
   private isDeviceConnected = true;
   private isServerReachable = true;
+  private isServerOutdated = false;
   private isRunning = false;
   private pendingCheck: Promise<void> | undefined;
   private recheckTimer: ReturnType<typeof setTimeout> | undefined;
@@ -25,7 +26,7 @@ export class ConnectionMonitor {
     const unsubscribe = connectivity.subscribe(isConnected => {
       this.isDeviceConnected = isConnected;
       this.notifyListeners();
-      if (isConnected && !this.isServerReachable) {
+      if (this.needsRecheck()) {
         void this.checkServer();
       }
     });
@@ -40,8 +41,20 @@ export class ConnectionMonitor {
     if (!this.isDeviceConnected) {
       return 'device_offline';
     }
-    return this.isServerReachable ? 'online' : 'server_unreachable';
+    if (!this.isServerReachable) {
+      return 'server_unreachable';
+    }
+    return this.isServerOutdated ? 'server_outdated' : 'online';
   };
+
+  /** An outdated server counts as no connection, because it would ignore the fields that it does not know. */
+  setServerOutdated(isServerOutdated: boolean): void {
+    if (isServerOutdated !== this.isServerOutdated) {
+      this.isServerOutdated = isServerOutdated;
+      this.notifyListeners();
+      this.scheduleRecheck();
+    }
+  }
 
   subscribe = (listener: () => void): (() => void) => {
     this.listeners.add(listener);
@@ -66,7 +79,16 @@ export class ConnectionMonitor {
       () => false,
     );
     this.notifyListeners();
-    if (this.isRunning && this.isDeviceConnected && !this.isServerReachable) {
+    this.scheduleRecheck();
+  }
+
+  private needsRecheck(): boolean {
+    return this.isDeviceConnected && this.getStatus() !== 'online';
+  }
+
+  private scheduleRecheck(): void {
+    clearTimeout(this.recheckTimer);
+    if (this.isRunning && this.needsRecheck()) {
       this.recheckTimer = setTimeout(
         () => this.checkServer(),
         RECHECK_INTERVAL_MS,

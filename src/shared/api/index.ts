@@ -8,5 +8,6 @@ export * from './idempotentWrites';
 export * from './invalidation';
 export * from './pagination';
 export * from './queryClient';
+export * from './serverVersion';
 export * from './useApiQuery';
 export type { Page, Schemas } from './types';

@@ -4,6 +4,7 @@ import type { ZodType } from 'zod';
 import { createCacheKey, type CacheKey } from '../api';
 import { useDevice } from '../device';
 import type { KeyValueStore } from '../device/core';
+import { createFailureHandler, logFailure } from '../failureLog';
 
 /** A small JSON value in the key-value store. The key ends with its format version, as in `preferences.v1`. */
 export interface StoredValue<Value> {
@@ -28,7 +29,7 @@ export function readStoredValueOrDefault<Value>(
   storedValue: StoredValue<Value>,
 ): Promise<Value> {
   return readStoredValue(keyValueStore, storedValue).catch(error => {
-    console.warn(`Reading ${storedValue.key} failed`, error);
+    logFailure('read a stored value', error);
     return storedValue.defaultValue;
   });
 }
@@ -62,7 +63,9 @@ export function useStoredValue<Value>(
   const setValue = useCallback(
     (value: Value) => {
       queryClient.setQueryData(getStoredValueKey(storedValue), value);
-      writeStoredValue(keyValueStore, storedValue, value).catch(console.warn);
+      writeStoredValue(keyValueStore, storedValue, value).catch(
+        createFailureHandler('write a stored value'),
+      );
     },
     [keyValueStore, queryClient, storedValue],
   );

@@ -2,8 +2,10 @@ import {
   useCallback,
   useEffect,
   useState,
+  type Dispatch,
   type ReactElement,
   type ReactNode,
+  type SetStateAction,
 } from 'react';
 import { AccessibilityInfo, Animated } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -37,11 +39,26 @@ const [ToastContext, useToast] =
 
 export { useToast };
 
+const [TopPositionContext, useTopPositionCounter] =
+  createRequiredContext<Dispatch<SetStateAction<number>>>('TopPositionContext');
+
+/** Moves toasts to the top while `isEnabled`, for a screen whose buttons are at a toast's usual position. */
+export function useToastAtTop(isEnabled: boolean): void {
+  const setRequestCount = useTopPositionCounter();
+  useEffect(() => {
+    if (isEnabled) {
+      setRequestCount(count => count + 1);
+      return () => setRequestCount(count => count - 1);
+    }
+  }, [isEnabled, setRequestCount]);
+}
+
 function Toast({
   message,
   action,
+  isAtTop,
   onDismiss,
-}: ToastContent & { onDismiss(): void }): ReactElement {
+}: ToastContent & { isAtTop: boolean; onDismiss(): void }): ReactElement {
   const styles = useStyles();
   const insets = useSafeAreaInsets();
   const [translateY] = useState(() => new Animated.Value(spacing.lg));
@@ -58,7 +75,10 @@ function Toast({
       style={[
         styles.toast,
         !action && styles.passiveToast,
-        { bottom: insets.bottom + BOTTOM_OFFSET, transform: [{ translateY }] },
+        isAtTop
+          ? { top: insets.top + spacing.sm }
+          : { bottom: insets.bottom + BOTTOM_OFFSET },
+        { transform: [{ translateY }] },
       ]}
     >
       <Text
@@ -92,6 +112,7 @@ export function ToastProvider({
   const [toast, setToast] = useExpiringState<ToastContent>(({ action }) =>
     action ? ACTION_TOAST_DURATION_MS : TOAST_DURATION_MS,
   );
+  const [topRequestCount, setTopRequestCount] = useState(0);
   const showToast = useCallback(
     (message: string, action?: ToastAction) => {
       AccessibilityInfo.announceForAccessibility(message);
@@ -101,8 +122,16 @@ export function ToastProvider({
   );
   return (
     <ToastContext value={showToast}>
-      {children}
-      {toast && <Toast {...toast} onDismiss={() => setToast(undefined)} />}
+      <TopPositionContext value={setTopRequestCount}>
+        {children}
+      </TopPositionContext>
+      {toast && (
+        <Toast
+          {...toast}
+          isAtTop={topRequestCount > 0}
+          onDismiss={() => setToast(undefined)}
+        />
+      )}
     </ToastContext>
   );
 }

@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { useDispatch, useSelector } from 'react-redux';
-import { useApi, useIsOnline } from '../../../shared/api';
+import { useApi, useConnectionStatus } from '../../../shared/api';
 import { revokeSession } from '../api/sessions';
 import { selectTokensToRevoke, tokenRevoked } from '../sessionSlice';
 
@@ -10,12 +10,13 @@ const RETRY_DELAY_MS = 5000;
 export function TokenRevocation(): null {
   const api = useApi();
   const dispatch = useDispatch();
-  const isOnline = useIsOnline();
+  const status = useConnectionStatus();
+  const isServerReachable = status === 'online' || status === 'server_outdated';
   const [token] = useSelector(selectTokensToRevoke);
   const [failureCount, setFailureCount] = useState(0);
 
   useEffect(() => {
-    if (token && isOnline) {
+    if (token && isServerReachable) {
       const timer = setTimeout(
         () =>
           revokeSession(api.withToken(token)).then(
@@ -29,7 +30,7 @@ export function TokenRevocation(): null {
       );
       return () => clearTimeout(timer);
     }
-  }, [api, dispatch, failureCount, isOnline, token]);
+  }, [api, dispatch, failureCount, isServerReachable, token]);
 
   return null;
 }

@@ -5,6 +5,7 @@ import {
   type PasskeyCredential,
   type PasskeyOptions,
 } from '../../../shared/device/account';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { writeStoredValue } from '../../../shared/storage/storedValue';
 import { createPasskey, createPasskeyChallenge } from '../api/passkeys';
 import { createPasskeySession } from '../api/sessions';
@@ -34,7 +35,7 @@ export async function signInWithPasskey(
     device.keyValueStore,
     defineStoredCredentialId(session.user.id),
     assertion.credential.id,
-  ).catch(console.warn);
+  ).catch(createFailureHandler('write the passkey ID'));
   return session;
 }
 

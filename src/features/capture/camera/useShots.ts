@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Coordinates } from '../../../shared/device/core';
+import { logFailure } from '../../../shared/failureLog';
 import { useToast } from '../../../shared/ui';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import { MAX_GROUP_SIZE } from '../../uploads/model';
@@ -38,7 +39,8 @@ export function useShots(selectionId: string): Shots {
         if (result.isGroupQueued) {
           showToast(t('capture.camera.groupQueued', { count: MAX_GROUP_SIZE }));
         }
-      } catch {
+      } catch (error) {
+        logFailure('take a photo', error);
         setFailedCount(count => count + 1);
       }
       setPendingCount(count => count - 1);

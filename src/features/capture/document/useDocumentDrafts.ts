@@ -7,6 +7,7 @@ import {
   type SetStateAction,
 } from 'react';
 import type { DocumentDraft } from '../../../shared/device/capture';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch';
 import { useSave } from '../../uploads/hooks/useSave';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
@@ -36,7 +37,9 @@ export function useDocumentDrafts(
   }, [documents, temporaryUris]);
   useEffect(
     () => () => {
-      queue.removeTemporaryFiles([...temporaryUris]).catch(console.warn);
+      queue
+        .removeTemporaryFiles([...temporaryUris])
+        .catch(createFailureHandler('remove picked documents'));
     },
     [queue, temporaryUris],
   );

@@ -2,6 +2,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDevice } from '../../../shared/device';
 import type { DocumentDraft } from '../../../shared/device/capture';
+import { logFailure } from '../../../shared/failureLog';
 import { useToast } from '../../../shared/ui';
 import { createDocumentName } from '../../uploads/fileNames';
 import { MAX_FILE_SIZE_BYTES } from '../../uploads/model';
@@ -32,7 +33,8 @@ export function useDocumentPicker(): DocumentPickerState {
           id: device.createUuid(),
           name: createDocumentName(document.name, Date.now()),
         }));
-      } catch {
+      } catch (error) {
+        logFailure('pick documents', error);
         showToast(t('capture.document.pickerFailed'));
         return [];
       } finally {

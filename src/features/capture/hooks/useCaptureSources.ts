@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDevice } from '../../../shared/device';
 import type { PermissionName } from '../../../shared/device/core';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { useScreenDispatch } from '../../../shared/navigation/useScreenDispatch';
 import { useToast } from '../../../shared/ui';
 import { useSave } from '../../uploads/hooks/useSave';
@@ -94,7 +95,9 @@ export function useCaptureSources(
     const documents = await pickDocuments({ allowsMultiple: true });
     if (documents.length > 0) {
       // The review reads the destination from the state, which a failed write has changed too.
-      await saveDestination().catch(console.warn);
+      await saveDestination().catch(
+        createFailureHandler('record a destination'),
+      );
       openReview('DocumentReview', { selectionId: selection.id, documents });
     }
   }

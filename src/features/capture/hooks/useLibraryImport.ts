@@ -3,6 +3,7 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDevice } from '../../../shared/device';
 import type { PickedPhoto } from '../../../shared/device/capture';
+import { logFailure } from '../../../shared/failureLog';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import { getUploadErrorMessage } from '../../uploads/uploadErrors';
 
@@ -59,9 +60,10 @@ export function useLibraryImport(
     try {
       await saveDestination?.();
       setErrorMessages(
-        await photoLibrary
-          .pickPhotos()
-          .then(addPhotos, () => [t('capture.selection.libraryFailed')]),
+        await photoLibrary.pickPhotos().then(addPhotos, error => {
+          logFailure('pick photos', error);
+          return [t('capture.selection.libraryFailed')];
+        }),
       );
     } catch (error) {
       setErrorMessages([getUploadErrorMessage(t, error)]);

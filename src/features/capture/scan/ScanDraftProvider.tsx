@@ -1,5 +1,6 @@
 import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useDevice } from '../../../shared/device';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { Screen } from '../../../shared/ui';
 import { useCurrentUser } from '../../auth/currentUser';
 import { ScanDraftContext } from '../../uploads/hooks/useScanDraft';
@@ -25,10 +26,12 @@ export function ScanDraftProvider({
       const draft = store.getDraft();
       // The app ended after it queued the PDF and before it removed the draft.
       if (draft && queue.hasDocument(draft.id)) {
-        await store.clear().catch(console.warn);
+        await store.clear().catch(createFailureHandler('clear the scan draft'));
       }
       // Full storage must not keep the app from starting.
-      await recoverOpenScan(device, store).catch(console.warn);
+      await recoverOpenScan(device, store).catch(
+        createFailureHandler('recover an open scan'),
+      );
     }
     loadDraft().then(
       () => setResult({}),

@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDevice } from '../../../shared/device';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { useScanDraftStore } from '../../uploads/hooks/useScanDraft';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import type { ScanDraft } from '../../uploads/storage/ScanDraftStore';
@@ -51,7 +52,9 @@ export function useScanUpload(onQueued: () => void): ScanUpload {
     try {
       await queuePdf(draft);
     } catch (error) {
-      await store.update({ isSubmitted: false }).catch(console.warn);
+      await store
+        .update({ isSubmitted: false })
+        .catch(createFailureHandler('reopen the scan draft'));
       setErrorMessage(
         error instanceof PageError
           ? t('capture.scan.pageFailed', { number: error.pageIndex + 1 })
@@ -65,7 +68,7 @@ export function useScanUpload(onQueued: () => void): ScanUpload {
     recordFolder(draft.destination);
     onQueued();
     // If this fails, the next launch finds the PDF in the queue and removes the draft.
-    await store.clear().catch(console.warn);
+    await store.clear().catch(createFailureHandler('clear the scan draft'));
   }
 
   return { assembledPageCount, errorMessage, uploadScan };

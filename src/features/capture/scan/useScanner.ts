@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDevice } from '../../../shared/device';
+import { logFailure } from '../../../shared/failureLog';
 import { useFormatters } from '../../../shared/format';
 import { useToast } from '../../../shared/ui';
 import { useScanDraftStore } from '../../uploads/hooks/useScanDraft';
@@ -31,7 +32,10 @@ export function useScanner(): Scanner {
         closeScan(device, store, uris, defaults).catch(() =>
           showToast(t('capture.scan.pagesNotSaved')),
         ),
-      () => showToast(t('capture.scan.scannerFailed')),
+      error => {
+        logFailure('scan', error);
+        showToast(t('capture.scan.scannerFailed'));
+      },
     );
     setIsScanning(false);
     return store.getDraft() !== null;

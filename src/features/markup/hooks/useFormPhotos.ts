@@ -1,6 +1,7 @@
 import { useEffect, useEffectEvent, useState } from 'react';
 import { shallowEqual, useSelector, useStore } from 'react-redux';
 import { useDevice } from '../../../shared/device';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { useSave } from '../../uploads/hooks/useSave';
 import {
   useSelection,
@@ -50,7 +51,9 @@ export function useFormPhotos(destination: Destination): FormPhotos {
   );
 
   const saveDestination = useEffectEvent(() =>
-    editor.setDestination(destination).catch(console.warn),
+    editor
+      .setDestination(destination)
+      .catch(createFailureHandler('record a destination')),
   );
   useEffect(() => {
     void saveDestination();

@@ -5,7 +5,6 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useSelector } from 'react-redux';
 import { invalidateEntities } from '../../../shared/api';
-import { useDevice } from '../../../shared/device';
 import { spacing } from '../../../shared/theme';
 import {
   Card,
@@ -15,8 +14,8 @@ import {
   ScrollContent,
   Section,
   SwitchRow,
-  Text,
 } from '../../../shared/ui';
+import { AboutSection } from '../components/AboutSection';
 import { AccentPicker } from '../components/AccentPicker';
 import { LanguageRow } from '../components/LanguageRow';
 import { PasskeysCard } from '../components/PasskeysCard';
@@ -30,7 +29,6 @@ export function SettingsScreen(): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const queryClient = useQueryClient();
-  const { appVersion } = useDevice();
   const [preferences, changePreferences] = usePreferences();
   const { hasSaveFailed } = useSelector(selectPreferences);
   return (
@@ -76,10 +74,8 @@ export function SettingsScreen(): ReactElement {
             />
           </Card>
         </Section>
+        <AboutSection />
         <SignOutCard />
-        <Text variant="secondary" color="textMuted" isCentered selectable>
-          {t('settings.version', { version: appVersion })}
-        </Text>
       </ScrollContent>
     </Screen>
   );

@@ -1,6 +1,6 @@
 import { useTranslation } from 'react-i18next';
 import { useSelector } from 'react-redux';
-import { useIsOnline } from '../../../shared/api';
+import { useConnectionStatus } from '../../../shared/api';
 import type { Tone } from '../../../shared/theme';
 import type { IconName } from '../../../shared/ui';
 import { useUploadsSelector } from '../../uploads/hooks/useUploadQueue';
@@ -28,7 +28,7 @@ export interface SendingStatus {
 /** Describes a finished visit that the server has not confirmed. */
 export function useSendingStatus(visit: Visit): SendingStatus {
   const { t } = useTranslation();
-  const isOnline = useIsOnline();
+  const connectionStatus = useConnectionStatus();
   const groups = useSelector(selectGroups);
   const hasWriteFailed = useUploadsSelector(uploads => uploads.hasWriteFailed);
   const state = getSendingState(visit, groups);
@@ -77,13 +77,15 @@ export function useSendingStatus(visit: Visit): SendingStatus {
       }),
     };
   }
-  if (!isOnline) {
+  if (connectionStatus !== 'online') {
+    const reason =
+      connectionStatus === 'server_outdated' ? 'outdatedServer' : 'paused';
     return {
       ...progress,
       icon: 'cloudOff',
       tone: 'warning',
-      title: t('siteVisits.sending.paused'),
-      message: t('siteVisits.sending.pausedMessage'),
+      title: t(`siteVisits.sending.${reason}`),
+      message: t(`siteVisits.sending.${reason}Message`),
     };
   }
   if (state === 'uploadingPhotos') {

@@ -8,6 +8,7 @@ import {
   useConnectionMonitor,
 } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { createFailureHandler } from '../../../shared/failureLog';
 import {
   getStoredValueKey,
   readStoredValueOrDefault,
@@ -98,7 +99,9 @@ export function SiteCopySync(): ReactElement {
   const keptIds = recentProjects && projectIds.join();
   useEffect(() => {
     if (keptIds !== undefined) {
-      removeSiteCopies(device, id => !keptIds.includes(id)).catch(console.warn);
+      removeSiteCopies(device, id => !keptIds.includes(id)).catch(
+        createFailureHandler('remove offline copies'),
+      );
     }
   }, [device, keptIds]);
 

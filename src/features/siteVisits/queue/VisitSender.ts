@@ -1,4 +1,5 @@
 import { ApiError, hasErrorCode } from '../../../shared/api';
+import { createFailureHandler } from '../../../shared/failureLog';
 import type { QueueServices } from '../../uploads/queue/QueueServices';
 import { getRetryDelayMs } from '../../uploads/queue/scheduling';
 import { toItemError } from '../../uploads/uploadErrors';
@@ -80,7 +81,7 @@ export class VisitSender {
       store,
       visitId,
       uploadActions.visitFiled({ visitId, receipt }),
-    ).catch(console.warn);
+    ).catch(createFailureHandler('record a filed visit'));
   }
 
   private async recordFailure(
@@ -107,6 +108,6 @@ export class VisitSender {
           retryAt: delayMs && Date.now() + delayMs,
         }),
       )
-      .catch(console.warn);
+      .catch(createFailureHandler('record a failed visit'));
   }
 }

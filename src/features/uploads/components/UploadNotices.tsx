@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useSelector } from 'react-redux';
-import { useIsOnline } from '../../../shared/api';
+import { useConnectionStatus } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import { InlineMessage } from '../../../shared/ui';
 import { VisitCard } from '../../siteVisits/components/VisitCard';
@@ -19,7 +19,8 @@ import { UnsentSelectionRow } from './UnsentSelectionRow';
 /** Says what the queue needs from the user, and links to the site visits, and to the photos and the scan that were never queued. */
 export function UploadNotices(): ReactElement {
   const { t } = useTranslation();
-  const isOnline = useIsOnline();
+  const status = useConnectionStatus();
+  const isOnline = status === 'online';
   const hasRunnableItems = useSelector(selectRunnableCount) > 0;
   const selections = useSelector(selectUnsentSelections);
   const visits = useSelector(selectVisits);
@@ -33,7 +34,9 @@ export function UploadNotices(): ReactElement {
             tone={isOnline ? 'accent' : 'warning'}
             icon={isOnline ? 'info' : 'cloudOff'}
             message={t(
-              `uploads.notice.${mode}.${isOnline ? 'online' : 'offline'}`,
+              status === 'server_outdated'
+                ? 'uploads.notice.outdatedServer'
+                : `uploads.notice.${mode}.${isOnline ? 'online' : 'offline'}`,
               { minutes: IDLE_TIMEOUT_MINUTES },
             )}
           />

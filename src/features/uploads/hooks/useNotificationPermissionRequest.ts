@@ -2,6 +2,7 @@ import { useEffect } from 'react';
 import { useSelector } from 'react-redux';
 import { useIsOnline } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { selectRunnableCount } from '../uploadSelectors';
 
 const LONG_UPLOAD_FILE_COUNT = 20;
@@ -14,7 +15,9 @@ export function useNotificationPermissionRequest(): void {
   const isLongUpload = runnableCount >= (isOnline ? LONG_UPLOAD_FILE_COUNT : 1);
   useEffect(() => {
     if (isLongUpload) {
-      notifier.requestPermission().catch(console.warn);
+      notifier
+        .requestPermission()
+        .catch(createFailureHandler('request the notification permission'));
     }
   }, [isLongUpload, notifier]);
 }

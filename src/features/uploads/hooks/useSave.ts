@@ -1,4 +1,5 @@
 import { useTranslation } from 'react-i18next';
+import { logFailure } from '../../../shared/failureLog';
 import { useToast } from '../../../shared/ui';
 import { getUploadErrorMessage } from '../uploadErrors';
 
@@ -10,6 +11,7 @@ export function useSave(): (write: Promise<unknown>) => Promise<boolean> {
     write.then(
       () => true,
       (error: unknown) => {
+        logFailure('write the queue', error);
         showToast(getUploadErrorMessage(t, error));
         return false;
       },

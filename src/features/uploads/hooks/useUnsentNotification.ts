@@ -2,6 +2,7 @@ import { useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSelector } from 'react-redux';
 import { useDevice } from '../../../shared/device';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { useIsAppActive } from '../../../shared/useIsAppActive';
 import { selectQueuedCount, selectRunnableCount } from '../uploadSelectors';
 import { useUploadsSelector } from './useUploadQueue';
@@ -37,7 +38,9 @@ export function useUnsentNotification(): void {
   useEffect(() => {
     if (count === 0) {
       // The first run also cancels the notification of a process that ended in the background.
-      notifier.cancel(UPLOADS_NOTIFICATION_ID).catch(console.warn);
+      notifier
+        .cancel(UPLOADS_NOTIFICATION_ID)
+        .catch(createFailureHandler('cancel the upload notification'));
       return undefined;
     }
     function scheduleNotification(): void {
@@ -47,7 +50,7 @@ export function useUnsentNotification(): void {
           new Date(Date.now() + NOTIFICATION_DELAY_MS),
           t('uploads.notification', { count }),
         )
-        .catch(console.warn);
+        .catch(createFailureHandler('schedule the upload notification'));
     }
     scheduleNotification();
     const timer = hasTask

@@ -1,3 +1,4 @@
+import { logFailure } from '../../../shared/failureLog';
 import { isRunnable } from '../../siteVisits/visitRules';
 import { listRunnableItems } from '../groupRules';
 import { uploadActions } from '../uploadsSlice';
@@ -66,7 +67,7 @@ export class BackgroundTaskController {
     try {
       await this.services.device.backgroundTasks.runTask(task.signal);
     } catch (error) {
-      console.warn(error);
+      logFailure('run the background task', error);
       this.wasRefused = true;
     }
     this.endTask(task);

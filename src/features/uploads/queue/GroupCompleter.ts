@@ -1,3 +1,4 @@
+import { createFailureHandler } from '../../../shared/failureLog';
 import { listRunnableItems } from '../groupRules';
 import type { UploadGroup } from '../model';
 import { toItemError } from '../uploadErrors';
@@ -79,7 +80,7 @@ export class GroupCompleter {
       this.backoffByGroupId.delete(group.id);
       store
         .commit(uploadActions.groupCompleted({ groupId: group.id }))
-        .catch(console.warn);
+        .catch(createFailureHandler('record a completed group'));
     }
     this.onFinish();
   }

@@ -1,3 +1,4 @@
+import { createFailureHandler, logFailure } from '../../../shared/failureLog';
 import { isUnsent } from '../groupRules';
 import { prepareItem } from '../preparation/prepareItem';
 import { toItemError } from '../uploadErrors';
@@ -23,7 +24,7 @@ export class Preparer {
     if (job) {
       this.isBusy = true;
       this.runPreparation(job)
-        .catch(console.warn)
+        .catch(createFailureHandler('run a preparation'))
         .finally(() => {
           this.isBusy = false;
           this.onFinish();
@@ -42,12 +43,17 @@ export class Preparer {
     );
     const result = await prepareItem(device, store.directory, item).then(
       prepared => uploadActions.itemPreparationChanged({ ...key, prepared }),
-      error =>
-        uploadActions.itemAttemptFailed({ ...key, error: toItemError(error) }),
+      error => {
+        logFailure('prepare a file', error);
+        return uploadActions.itemAttemptFailed({
+          ...key,
+          error: toItemError(error),
+        });
+      },
     );
     store.dispatch(uploadActions.itemActivityChanged({ itemId: item.id }));
     store.dispatch(result);
-    store.flush().catch(console.warn);
+    store.flush().catch(createFailureHandler('record a preparation'));
 
     const hasEnded = findGroup(store.getState(), group.id)?.items.some(
       other => other.id === item.id && !isUnsent(other),

@@ -1,4 +1,5 @@
 import type { Coordinates } from '../../../shared/device/core';
+import { createFailureHandler, logFailure } from '../../../shared/failureLog';
 import { LocalFileError } from '../../../shared/storage/localFileErrors';
 import { createFileName } from '../fileNames';
 import {
@@ -64,14 +65,15 @@ export class SelectionEditor {
           result.overLimitCount++;
           this.services.device.fileSystem
             .removePath(newPhoto.uri)
-            .catch(console.warn);
+            .catch(createFailureHandler('remove a skipped photo'));
           continue;
         }
         try {
           // Distinct times give the photos without a name distinct names, in the order of the pick.
           photos.push(await this.movePhoto(newPhoto, now + result.addedCount));
           result.addedCount++;
-        } catch {
+        } catch (error) {
+          logFailure('import a photo', error);
           result.failedCount++;
         }
       }

@@ -1,5 +1,6 @@
 import pLimit from 'p-limit';
 import { hasErrorCode, isNotFoundError } from '../../../shared/api';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { GENERIC_MIME } from '../documentMime';
 import { toItemError } from '../uploadErrors';
 import { uploadActions } from '../uploadsSlice';
@@ -129,6 +130,8 @@ export class TransferPool {
           error,
           retryAt: delayMs && Date.now() + delayMs,
         });
-    store.commit(action).catch(console.warn);
+    store
+      .commit(action)
+      .catch(createFailureHandler('record a failed transfer'));
   }
 }

@@ -1,4 +1,5 @@
 import type { Schemas } from '../../../shared/api';
+import { createFailureHandler } from '../../../shared/failureLog';
 import { uploadActions } from '../uploadsSlice';
 import type { QueueServices } from './QueueServices';
 import {
@@ -38,7 +39,7 @@ function recordUpload(
       }),
     )
     .then(() => store.directory.removeItemFiles(item))
-    .catch(console.warn);
+    .catch(createFailureHandler('record an upload'));
 }
 
 /** Makes one attempt to upload a prepared item. It sends no request once the attempt's signal has aborted. */
@@ -60,7 +61,7 @@ export async function sendItem(
     const error = { code: 'already_uploaded', isTransient: false };
     store
       .commit(uploadActions.itemAttemptFailed({ ...key, error }))
-      .catch(console.warn);
+      .catch(createFailureHandler('record an earlier upload'));
   } else if (await hasPreparedFile(services, attempt)) {
     recordUpload(services, attempt, await createFile(services, attempt));
   } else {

@@ -1,3 +1,4 @@
+import { createFailureHandler } from '../../../shared/failureLog';
 import { cancelUpload, findUploadedFile } from '../api/cancellation';
 import { hasItemError, listRunnableItems } from '../groupRules';
 import type { ServerFile, UploadGroup, UploadItem } from '../model';
@@ -81,7 +82,7 @@ async function settleUnsentItem(
         }),
       )
       .then(() => store.directory.removeItemFiles(item))
-      .catch(console.warn);
+      .catch(createFailureHandler('record a settled item'));
   }
 }
 

@@ -1,6 +1,7 @@
 import type { Store, UnknownAction } from '@reduxjs/toolkit';
 import pLimit from 'p-limit';
 import type { DeviceServices } from '../../../shared/device';
+import { createFailureHandler } from '../../../shared/failureLog';
 import {
   detectFullStorage,
   isStorageLow,
@@ -89,11 +90,15 @@ export class QueueStore {
       this.device.createUuid(),
     );
     // Full storage must not keep the app from starting.
-    this.commit(uploadActions.queueLoaded(records)).catch(console.warn);
+    this.commit(uploadActions.queueLoaded(records)).catch(
+      createFailureHandler('record the loaded queue'),
+    );
     // The queue can write to these paths again once it runs, as when it resumes a scan.
     await Promise.all(
       obsoletePaths.map(path =>
-        this.directory.removeFile(path).catch(console.warn),
+        this.directory
+          .removeFile(path)
+          .catch(createFailureHandler('remove an obsolete queue file')),
       ),
     );
   }

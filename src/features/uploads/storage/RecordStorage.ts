@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import type { KeyValueStore } from '../../../shared/device/core';
+import { logFailure } from '../../../shared/failureLog';
 import { visitSchema, type Visit } from '../../siteVisits/model';
 import {
   selectionSchema,
@@ -49,7 +50,8 @@ export interface StoredRecords extends QueueRecords {
 function parseRecord(json: string): StoredRecord | undefined {
   try {
     return recordSchema.parse(JSON.parse(json));
-  } catch {
+  } catch (error) {
+    logFailure('parse a queue record', error);
     return undefined;
   }
 }
