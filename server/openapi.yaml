@@ -2302,7 +2302,7 @@ paths:
     get:
       operationId: getSiteVisitReport
       summary: Download the minutes of a site visit
-      description: The request waits for the rendering unless `isReportReady` is set. The bytes never change.
+      description: The request waits for the rendering unless `isReportReady` is set. From then on, the bytes never change.
       parameters:
         - {$ref: '#/components/parameters/Id'}
       responses:

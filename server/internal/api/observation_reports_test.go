@@ -7,6 +7,7 @@ import (
 	"github.com/google/uuid"
 	"github.com/stretchr/testify/assert"
 
+	"squadra/server/internal/apitest"
 	"squadra/server/internal/openapi"
 )
 
@@ -41,6 +42,20 @@ func TestObservationReportOfOnePartyOmitsTheOthers(t *testing.T) {
 
 	assert.Contains(t, text, "Guaina rotta")
 	assert.NotContains(t, text, "Savena")
+}
+
+func TestObservationReportOfOnePartyEmbedsNoImageOfTheOthers(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	fixture.createObservation(openapi.NewObservation{Text: "Guaina rotta", ResponsibleParty: new("Edil Reno")})
+	fixture.createObservation(openapi.NewObservation{
+		Text: "Scatola", ResponsibleParty: new("Elettro Savena"), FileIds: &[]uuid.UUID{fixture.uploadImage(40, 30).ID},
+		Pin: &openapi.Pin{PlanID: fixture.createPlan().ID},
+	})
+
+	content := fixture.download(fixture.getObservationReportPath() + "&responsibleParty=Edil+Reno")
+
+	assert.Zero(t, apitest.NewPDF(t, content).CountEmbeddedImages())
 }
 
 func TestObservationReportOfABlankPartyListsEveryParty(t *testing.T) {

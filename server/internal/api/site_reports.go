@@ -1,10 +1,14 @@
 package api
 
 import (
+	"errors"
+	"io"
+
 	"github.com/google/uuid"
 	"github.com/labstack/echo/v4"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/visitreport"
 )
 
 // GetSiteVisitReport implements GET /site-visits/{id}/report.
@@ -16,7 +20,14 @@ func (s *Server) GetSiteVisitReport(c echo.Context, id uuid.UUID) error {
 		return err
 	}
 	if stored.StorageKey == "" {
-		if err := s.ReportIssuer.EnsureReport(ctx, id); err != nil {
+		err := s.ReportIssuer.EnsureReport(ctx, id)
+		if incomplete, isIncomplete := errors.AsType[*visitreport.IncompleteReportError](err); isIncomplete {
+			return s.serveRenderedPDF(c, incomplete.Content.FormatFileName(), func(output io.Writer) error {
+				_, err := s.ReportRenderer.RenderSiteVisit(ctx, incomplete.Content, output)
+				return err
+			})
+		}
+		if err != nil {
 			return err
 		}
 		if stored, err = s.Store.GetSiteVisitReport(ctx, getViewer(c), id); err != nil {

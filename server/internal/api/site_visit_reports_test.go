@@ -180,6 +180,53 @@ func TestSiteVisitReportStatesWhatItCannotShow(t *testing.T) {
 	assert.Contains(t, text, "Documentazione fotografica 1 foto omessa")
 }
 
+// createVisitWithMissingPhoto returns a visit whose photo has no content, and the function that restores it.
+func (f siteFixture) createVisitWithMissingPhoto() (visitID uuid.UUID, restoreContent func()) {
+	photo := f.uploadImage(40, 30)
+	contentPath, backupPath := filepath.Join(f.MediaDirectory, photo.StorageKey), filepath.Join(f.t.TempDir(), "backup")
+	require.NoError(f.t, os.Rename(contentPath, backupPath))
+	visit := newSiteVisit(f.projectID)
+	visit.FileIds = &[]uuid.UUID{photo.ID}
+	return f.createSiteVisit(visit).ID, func() { require.NoError(f.t, os.Rename(backupPath, contentPath)) }
+}
+
+func TestSiteVisitReportGetsAPhotoThatIsRestoredAfterTheFirstDownload(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	visitID, restoreContent := fixture.createVisitWithMissingPhoto()
+	require.Contains(t, fixture.downloadText(getVisitReportPath(visitID)), "1 foto non disponibile")
+
+	restoreContent()
+
+	assert.NotContains(t, fixture.downloadText(getVisitReportPath(visitID)), "non disponibile")
+	assert.True(t, fixture.getSiteVisit(visitID).IsReportReady)
+}
+
+func TestSiteVisitReportIsStoredWithoutAPhotoAfterThreeDays(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	visitID, _ := fixture.createVisitWithMissingPhoto()
+	fixture.Exec("ALTER TABLE site_visits DISABLE TRIGGER USER")
+	fixture.Exec("UPDATE site_visits SET created_at = now() - interval '73 hours'")
+
+	fixture.download(getVisitReportPath(visitID))
+
+	assert.True(t, fixture.getSiteVisit(visitID).IsReportReady)
+}
+
+func TestSiteVisitReportDoesNotWaitForATrashedPlan(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	plan := fixture.createPlan()
+	fixture.trashFile(plan.FileID)
+	visit := newSiteVisit(fixture.projectID)
+	visit.Observations = []openapi.SiteVisitObservation{{ID: uuid.New(), Text: "Fessura", Pin: &openapi.Pin{PlanID: plan.ID}}}
+
+	fixture.download(getVisitReportPath(fixture.createSiteVisit(visit).ID))
+
+	assert.True(t, fixture.getSiteVisit(visit.ID).IsReportReady)
+}
+
 func TestSiteVisitReportUsesAnExistingFolderInAnyCase(t *testing.T) {
 	t.Parallel()
 	fixture := createSiteFixture(t)

@@ -43,3 +43,8 @@ func (p PDF) ExtractText() string {
 	p.t.Helper()
 	return strings.Join(p.ExtractPages(), "\n")
 }
+
+// CountEmbeddedImages also counts an image that no page draws.
+func (p PDF) CountEmbeddedImages() int {
+	return bytes.Count(p.content, []byte("/Subtype /Image"))
+}

@@ -11,6 +11,7 @@ import (
 	"os"
 	"os/exec"
 	"path"
+	"time"
 
 	"golang.org/x/sync/semaphore"
 	"golang.org/x/sync/singleflight"
@@ -24,6 +25,8 @@ const (
 	vipsSlotCount = 1
 	// failureKeySuffix follows the key of an output that could not be written.
 	failureKeySuffix = ".failed"
+	// killedRetryDelay keeps content that exhausts the memory from being converted at every request.
+	killedRetryDelay = time.Hour
 )
 
 // Converter derives renditions and previews from stored content, and caches them by its storage key.
@@ -54,6 +57,8 @@ func (c *Converter) HasVips() bool {
 type ConversionError struct {
 	Reason  model.PreviewError `json:"reason"`
 	Message string             `json:"message"`
+	// RetryAt is set if the cause can be the machine's load. The recorded failure holds until then.
+	RetryAt time.Time `json:"retryAt,omitzero"`
 }
 
 func newConversionError(reason model.PreviewError, format string, arguments ...any) error {
@@ -66,6 +71,11 @@ func (e *ConversionError) Error() string {
 
 func (e *ConversionError) Unwrap() error {
 	return model.Errorf(model.CodeUnsupportedContent, "%s", e.Message)
+}
+
+// IsRecoverable reports whether the same content can still be converted later, once vips is installed or has the resources.
+func (e *ConversionError) IsRecoverable() bool {
+	return e.Reason == model.PreviewConverterMissing || !e.RetryAt.IsZero()
 }
 
 // conversion writes all of outputKeys. The last one identifies it.
@@ -125,6 +135,9 @@ func (c *Converter) readFailure(failureKey string) error {
 	var failure ConversionError
 	if err := json.Unmarshal(record, &failure); err != nil {
 		return fmt.Errorf("decode %q: %w", failureKey, err)
+	}
+	if !failure.RetryAt.IsZero() && time.Now().After(failure.RetryAt) {
+		return nil
 	}
 	return &failure
 }

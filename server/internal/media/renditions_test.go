@@ -8,6 +8,8 @@ import (
 	"os"
 	"path/filepath"
 	"testing"
+	"testing/synctest"
+	"time"
 
 	"github.com/disintegration/imaging"
 	"github.com/stretchr/testify/assert"
@@ -159,6 +161,18 @@ func TestKilledConversionIsNotRepeatedAfterARestart(t *testing.T) {
 	log, err := os.ReadFile(vipsPath + ".log")
 	require.NoError(t, err)
 	assert.Equal(t, "run\n", string(log))
+}
+
+func TestKilledConversionIsRepeatedAfterAnHour(t *testing.T) {
+	synctest.Test(t, func(t *testing.T) {
+		fixture := newFixture(t, writeFakeVips(t, "kill -KILL $$"), apitest.NewTwoPagePDF(t))
+		requireReason(t, model.PreviewTooLarge, fixture.convertThumbnail())
+		fixture.Converter = media.NewConverter(fixture.storage, "vips")
+
+		time.Sleep(61 * time.Minute)
+
+		assert.NoError(t, fixture.convertThumbnail())
+	})
 }
 
 func TestInterruptedConversionIsRepeated(t *testing.T) {

@@ -77,7 +77,9 @@ func convertVipsError(err error) error {
 	case bytes.Contains(exitError.Stderr, []byte("No space left on device")):
 		return fmt.Errorf("write temporary file of vips: %w", syscall.ENOSPC)
 	case signal == syscall.SIGKILL:
-		return newConversionError(model.PreviewTooLarge, "vips ran out of memory or exceeded %s", vipsTimeout)
+		return &ConversionError{
+			Reason: model.PreviewTooLarge, Message: fmt.Sprintf("vips ran out of memory or exceeded %s", vipsTimeout), RetryAt: time.Now().Add(killedRetryDelay),
+		}
 	default:
 		return newConversionError(model.PreviewUnreadable, "vips failed (%v): %s", exitError, message)
 	}

@@ -68,7 +68,7 @@ func newEncodedImage(content []byte) (encodedImage, error) {
 	return encodedImage{content: content, aspectRatio: float64(config.Width) / float64(config.Height)}, nil
 }
 
-// asContentError reports whether err means that content is missing or not decodable, which a retry would not change.
+// asContentError reports whether err means that content is missing or not decodable, which an immediate retry would not change.
 func asContentError(err error) (*model.Error, bool) {
 	cause, isCoded := errors.AsType[*model.Error](err)
 	return cause, isCoded && cause.Code != model.CodeUnavailable

@@ -157,7 +157,7 @@ func (d siteDocument) newObservationView(observation model.SnapshotObservation) 
 	if unprintedCount := len(observation.Photos.Items) - len(openingPhotos); unprintedCount > 0 {
 		view.absences = append(view.absences, wording.unprintedPhotos.formatCount(unprintedCount))
 	}
-	if observation.Pin == nil {
+	if !hasPrintedPin(observation) {
 		return view
 	}
 	planName := d.getPlanName(observation.Pin.PlanID)

@@ -44,6 +44,12 @@ func (d siteDocument) getStatusColor(observation model.SnapshotObservation) fpdf
 	}
 }
 
+// hasPrintedPin selects both the excerpts and the overviews. An excerpt embeds its whole plan, so without the overview
+// a reader could extract more of the plan than the pages show.
+func hasPrintedPin(observation model.SnapshotObservation) bool {
+	return observation.Pin != nil && observation.Status != openapi.ObservationStatusVoid
+}
+
 // drawPlanExcerpt clips the plan's one embedded image to frame, with the pin as near its centre as the plan's edges allow.
 func (d siteDocument) drawPlanExcerpt(observation model.SnapshotObservation, image encodedImage, frame rectangle) {
 	pin := observation.Pin
@@ -65,12 +71,12 @@ func getExcerptOffset(frameLength, planLength, pinPosition float64) float64 {
 	return min(planMargin, max(frameLength-planMargin-planLength, frameLength/2-pinPosition*planLength))
 }
 
-// newPlanOverviewBlocks returns every available plan that has a pin, except for those of voided observations.
+// newPlanOverviewBlocks returns every available plan that has a printed pin.
 func (d siteDocument) newPlanOverviewBlocks() []block {
 	var blocks []block
 	for _, plan := range d.plans {
 		pinned := d.filterObservations(func(observation model.SnapshotObservation) bool {
-			return observation.Pin != nil && observation.Pin.PlanID == plan.ID && observation.Status != openapi.ObservationStatusVoid
+			return hasPrintedPin(observation) && observation.Pin.PlanID == plan.ID
 		})
 		image, isUsable := d.images.planByID[plan.ID]
 		if !isUsable || len(pinned) == 0 {

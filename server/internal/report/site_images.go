@@ -2,6 +2,7 @@ package report
 
 import (
 	"context"
+	"errors"
 	"math"
 	"slices"
 
@@ -32,6 +33,8 @@ type siteImages struct {
 	planByID          map[uuid.UUID]encodedImage
 	// maxEarlierPhotoCount limits the photos from the opening of an observation that is not new.
 	maxEarlierPhotoCount int
+	// recoverableCount is the number of absent images that a later rendering may have.
+	recoverableCount int
 }
 
 // listPhotoKeys returns the distinct storage keys of the printed photos.
@@ -78,31 +81,35 @@ func (r *Renderer) renderWithImages(ctx context.Context, content siteContent, re
 	}
 	defer release()
 
-	images.photoByStorageKey, err = loadUsableImages(ctx, photoKeys, func(ctx context.Context, index int) ([]byte, error) {
+	images.photoByStorageKey, images.recoverableCount, err = loadUsableImages(ctx, photoKeys, func(ctx context.Context, index int) ([]byte, error) {
 		return r.converter.ReadRendition(ctx, photoKeys[index], photoRendition)
 	})
 	if err != nil {
 		return err
 	}
-	planIDs := make([]uuid.UUID, len(content.plans))
-	for index, plan := range content.plans {
+	// A plan without a storage key had left the project.
+	plans := slices.DeleteFunc(slices.Clone(content.plans), func(plan model.SnapshotPlan) bool { return plan.StorageKey == "" })
+	planIDs := make([]uuid.UUID, len(plans))
+	for index, plan := range plans {
 		planIDs[index] = plan.ID
 	}
-	images.planByID, err = loadUsableImages(ctx, planIDs, func(ctx context.Context, index int) ([]byte, error) {
-		plan := content.plans[index]
+	planByID, recoverablePlanCount, err := loadUsableImages(ctx, planIDs, func(ctx context.Context, index int) ([]byte, error) {
+		plan := plans[index]
 		return r.converter.ReadPlanRendition(ctx, model.PlanSource{StorageKey: plan.StorageKey, Page: plan.Page}, planRendition)
 	})
 	if err != nil {
 		return err
 	}
+	images.planByID = planByID
+	images.recoverableCount += recoverablePlanCount
 	return render(images)
 }
 
 // loadUsableImages calls readJPEG with each index of keys. The result lacks the keys whose content is unusable.
 func loadUsableImages[Key comparable](
 	ctx context.Context, keys []Key, readJPEG func(ctx context.Context, index int) ([]byte, error),
-) (map[Key]encodedImage, error) {
-	images := make([]encodedImage, len(keys))
+) (imageByKey map[Key]encodedImage, recoverableCount int, err error) {
+	images, failures := make([]encodedImage, len(keys)), make([]error, len(keys))
 	group, groupContext := errgroup.WithContext(ctx)
 	group.SetLimit(maxConcurrentLoads)
 	for index := range keys {
@@ -112,19 +119,28 @@ func loadUsableImages[Key comparable](
 				images[index], err = newEncodedImage(content)
 			}
 			if _, isUnusable := asContentError(err); isUnusable {
+				failures[index] = err
 				return nil
 			}
 			return err
 		})
 	}
 	if err := group.Wait(); err != nil {
-		return nil, err
+		return nil, 0, err
 	}
-	imageByKey := map[Key]encodedImage{}
+	imageByKey = map[Key]encodedImage{}
 	for index, image := range images {
 		if image.content != nil {
 			imageByKey[keys[index]] = image
+		} else if isRecoverable(failures[index]) {
+			recoverableCount++
 		}
 	}
-	return imageByKey, nil
+	return imageByKey, recoverableCount, nil
+}
+
+// isRecoverable reports whether unusable content can become usable. Missing content can be restored from a backup.
+func isRecoverable(err error) bool {
+	failure, isConversionError := errors.AsType[*media.ConversionError](err)
+	return model.HasCode(err, model.CodeNotFound) || isConversionError && failure.IsRecoverable()
 }

@@ -43,9 +43,16 @@ func (v SiteVisitReport) getAuthor() model.User {
 	return model.User{DisplayName: v.Snapshot.AuthorName, Language: new(string(v.Snapshot.Language))}
 }
 
+// RenderedSiteVisit describes the output of RenderSiteVisit.
+type RenderedSiteVisit struct {
+	PageCount int
+	// RecoverableImageCount is the number of unusable photos and plans that a later rendering may show.
+	RecoverableImageCount int
+}
+
 // RenderSiteVisit writes visit to output as a PDF, which states the photos and plans that are unusable. It shares the
 // memory budget of Render.
-func (r *Renderer) RenderSiteVisit(ctx context.Context, visit SiteVisitReport, output io.Writer) (pageCount int, err error) {
+func (r *Renderer) RenderSiteVisit(ctx context.Context, visit SiteVisitReport, output io.Writer) (rendered RenderedSiteVisit, err error) {
 	snapshot := visit.Snapshot
 	content := siteContent{observations: snapshot.Observations, plans: snapshot.Plans, generalPhotos: snapshot.Photos}
 	err = r.renderWithImages(ctx, content, func(images siteImages) error {
@@ -60,10 +67,10 @@ func (r *Renderer) RenderSiteVisit(ctx context.Context, visit SiteVisitReport, o
 		d := siteDocument{document: newDocument(info), siteContent: content, images: images, referenceTime: snapshot.StartedAt.In(visit.TimeZone)}
 		top := d.addSiteVisitFirstPage(snapshot)
 		d.drawBlocks(d.newSiteVisitBlocks(snapshot), top)
-		pageCount = d.PageCount()
+		rendered = RenderedSiteVisit{PageCount: d.PageCount(), RecoverableImageCount: images.recoverableCount}
 		return d.write(output)
 	})
-	return pageCount, err
+	return rendered, err
 }
 
 // addSiteVisitFirstPage returns the bottom edge of the page's header.

@@ -91,14 +91,35 @@ func TestPlanExcerptShowsTheAreaAroundThePin(t *testing.T) {
 			fixture := newFixture(t, 1)
 			pixels := imaging.Paste(imaging.New(400, 300, color.White), imaging.New(40, 30, magenta), image.Pt(360, 270))
 			plan := model.SnapshotPlan{ID: uuid.New(), StorageKey: fixture.storeImage(pixels), Page: 1}
-			// A voided observation has an excerpt, but no overview.
 			observation := model.SnapshotObservation{
-				Number: 1, Text: "Fessura", Status: openapi.ObservationStatusVoid, Pin: &openapi.Pin{PlanID: plan.ID, X: scenario.x, Y: scenario.y},
+				Number: 1, Text: "Fessura", Status: openapi.ObservationStatusOpen, Pin: &openapi.Pin{PlanID: plan.ID, X: scenario.x, Y: scenario.y},
 			}
+
+			// The notes move the overview to the second page.
+			pdf := fixture.renderSiteVisit(model.SiteVisitSnapshot{
+				Notes: strings.Repeat("Nota\n", 10), Observations: []model.SnapshotObservation{observation}, Plans: []model.SnapshotPlan{plan},
+			})
+
+			assert.Equal(t, scenario.isCornerVisible, !findMagentaBounds(t, pdf).Empty())
+		})
+	}
+}
+
+func TestPlanIsEmbeddedOnlyIfItIsPrintedWhole(t *testing.T) {
+	t.Parallel()
+	for status, expectedImageCount := range map[openapi.ObservationStatus]int{
+		openapi.ObservationStatusOpen: 1, openapi.ObservationStatusResolved: 1, openapi.ObservationStatusVoid: 0,
+	} {
+		t.Run(string(status), func(t *testing.T) {
+			t.Parallel()
+			fixture := newFixture(t, 1)
+			plan := model.SnapshotPlan{ID: uuid.New(), StorageKey: fixture.storeImage(imaging.New(400, 300, magenta)), Page: 1}
+			observation := model.SnapshotObservation{Number: 1, Text: "Fessura", Status: status, Pin: &openapi.Pin{PlanID: plan.ID}}
 
 			pdf := fixture.renderSiteVisit(model.SiteVisitSnapshot{Observations: []model.SnapshotObservation{observation}, Plans: []model.SnapshotPlan{plan}})
 
-			assert.Equal(t, scenario.isCornerVisible, !findMagentaBounds(t, pdf).Empty())
+			assert.Equal(t, expectedImageCount, pdf.CountEmbeddedImages())
+			assert.Equal(t, expectedImageCount, strings.Count(pdf.ExtractText(), "Posizione delle osservazioni"))
 		})
 	}
 }

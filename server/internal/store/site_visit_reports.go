@@ -20,6 +20,7 @@ type UnreportedSiteVisit struct {
 	AuthorID  *uuid.UUID
 	Number    int
 	Snapshot  model.SiteVisitSnapshot `gorm:"serializer:json"`
+	CreatedAt time.Time
 }
 
 // IssuedReport is a rendered report, whose bytes are stored under both of its keys.
@@ -51,7 +52,7 @@ func (s *Store) GetSiteVisitReport(ctx context.Context, viewer model.User, id uu
 
 // FindUnreportedSiteVisit reports false if the visit has its report, or does not exist.
 func (s *Store) FindUnreportedSiteVisit(ctx context.Context, id uuid.UUID) (visit UnreportedSiteVisit, isFound bool, err error) {
-	result := s.db.WithContext(ctx).Table("site_visits").Select("id, project_id, author_id, number, snapshot").
+	result := s.db.WithContext(ctx).Table("site_visits").Select("id, project_id, author_id, number, snapshot, created_at").
 		Where("id = ? AND report_storage_key IS NULL", id).Find(&visit)
 	if result.Error != nil {
 		return visit, false, fmt.Errorf("read snapshot of site visit %s: %w", id, result.Error)

@@ -21,6 +21,20 @@ import (
 	"squadra/server/internal/store"
 )
 
+// recoveryPeriod is the time after a visit's arrival in which its report waits for recoverable images. It spans a weekend.
+const recoveryPeriod = 72 * time.Hour
+
+// IncompleteReportError means that a report was not stored, because it would lack images that may still be recovered.
+type IncompleteReportError struct {
+	// Content can be rendered meanwhile.
+	Content    report.SiteVisitReport
+	ImageCount int
+}
+
+func (e *IncompleteReportError) Error() string {
+	return fmt.Sprintf("content of %d images is missing, or vips is absent or was killed", e.ImageCount)
+}
+
 // Issuer holds the dependencies of the reports. Several instances can render one report, and the first to finish stores it.
 type Issuer struct {
 	Config   config.Config
@@ -32,7 +46,8 @@ type Issuer struct {
 	renderings singleflight.Group
 }
 
-// EnsureReport does nothing if the visit has its report. It does not check who may see the visit.
+// EnsureReport does nothing if the visit has its report. It does not check who may see the visit, and can return an
+// *IncompleteReportError.
 func (i *Issuer) EnsureReport(ctx context.Context, siteVisitID uuid.UUID) error {
 	for {
 		_, err, _ := i.renderings.Do(siteVisitID.String(), func() (any, error) { return nil, i.issueReport(ctx, siteVisitID) })
@@ -57,11 +72,14 @@ func (i *Issuer) issueReport(ctx context.Context, siteVisitID uuid.UUID) error {
 		return err
 	}
 	defer pdfFile.Close()
-	pageCount, err := i.Renderer.RenderSiteVisit(ctx, content, pdfFile)
+	rendered, err := i.Renderer.RenderSiteVisit(ctx, content, pdfFile)
 	if err != nil {
 		return fmt.Errorf("render report of site visit %s: %w", visit.ID, err)
 	}
-	return i.storeReport(ctx, visit, pdfFile, store.IssuedReport{FileName: content.FormatFileName(), PageCount: pageCount})
+	if rendered.RecoverableImageCount > 0 && time.Since(visit.CreatedAt) < recoveryPeriod {
+		return &IncompleteReportError{Content: content, ImageCount: rendered.RecoverableImageCount}
+	}
+	return i.storeReport(ctx, visit, pdfFile, store.IssuedReport{FileName: content.FormatFileName(), PageCount: rendered.PageCount})
 }
 
 func (i *Issuer) loadContent(ctx context.Context, visit store.UnreportedSiteVisit) (report.SiteVisitReport, error) {
