@@ -3430,6 +3430,7 @@ components:
       properties:
         trashedAt: {type: string, format: date-time}
         trashedByName: {type: string}
+        isTrashedAlone: {type: boolean, description: False if the file was deleted with its folder.}
         expiresAt: {type: string, format: date-time, description: 'Absent while a plan, an observation or a site visit of the project uses the file.'}
     TrashedFile:
       allOf:

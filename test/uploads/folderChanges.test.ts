@@ -105,6 +105,45 @@ describe('a folder that is deleted after 3 of 8 photos', () => {
   });
 });
 
+test.each([
+  ['on its own', ['DELETE FROM files WHERE id = $1']],
+  [
+    'with another folder',
+    [
+      "INSERT INTO folders (id, project_id, name) SELECT id, project_id, 'Scarti' FROM files WHERE id = $1",
+      'UPDATE files SET folder_id = id WHERE id = $1',
+      'DELETE FROM folders WHERE id = $1',
+    ],
+  ],
+])(
+  'a change of destination does not restore a photo that was trashed %s',
+  async (_, statements) => {
+    const { server } = environment;
+    const first = await insertDestination();
+    const unblockUploads = blockUploads(2);
+    const app = await launchQueue();
+    const groupId = await app.queuePhotos(first, createPhotos(3));
+    await waitUntil(() => app.countItems('done') === 2);
+    const [{ id }] = await server.query('SELECT id FROM files');
+    for (const statement of statements) {
+      await server.query(statement, [id]);
+    }
+    await server.query('DELETE FROM folders');
+    unblockUploads();
+    await waitUntil(() => listResults(app).includes('folder_deleted'));
+
+    await app.queue.changeDestination(
+      groupId,
+      await insertDestination('Casale San Luca'),
+    );
+    await app.waitUntilFinished();
+
+    expect(await server.query('SELECT id FROM trashed_files')).toEqual([
+      { id },
+    ]);
+  },
+);
+
 describe('a folder that is deleted after the response to a confirmation was lost', () => {
   async function deleteFolderAfterLostResponse() {
     const { server } = environment;

@@ -71,9 +71,10 @@ func convertTrashedFile(file model.TrashedFile) trashedFile {
 	return trashedFile{
 		FileItem: convertFile(file.File),
 		TrashDetails: openapi.TrashDetails{
-			TrashedAt:     file.TrashedAt,
-			TrashedByName: file.TrashedByName,
-			ExpiresAt:     file.GetExpiry(),
+			TrashedAt:      file.TrashedAt,
+			TrashedByName:  file.TrashedByName,
+			IsTrashedAlone: &file.IsTrashedAlone,
+			ExpiresAt:      file.GetExpiry(),
 		},
 	}
 }

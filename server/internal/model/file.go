@@ -95,6 +95,8 @@ type TrashedFile struct {
 	File
 	TrashedAt     time.Time
 	TrashedByName *string
+	// IsTrashedAlone is false if the file was deleted with its folder.
+	IsTrashedAlone bool
 	// IsAttached is true while a plan, an observation or a site visit uses the file.
 	IsAttached bool
 }

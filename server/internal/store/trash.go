@@ -37,7 +37,7 @@ func isTrashedFileExpired() clause.Expr {
 // queryTrash selects the unexpired trash of the existing projects that viewer may see, with each deleted row as "files".
 func (s *Store) queryTrash(ctx context.Context, viewer model.User) *gorm.DB {
 	return s.db.WithContext(ctx).Table("trashed_files").
-		Select(fileColumns+`, trashed_files.trashed_at, `+isTrashedFileAttached+` AS is_attached,
+		Select(fileColumns+`, trashed_files.trashed_at, trashed_files.is_trashed_alone, `+isTrashedFileAttached+` AS is_attached,
 			(SELECT display_name FROM users WHERE users.id = trashed_files.trashed_by) AS trashed_by_name,
 			(SELECT name FROM folders WHERE folders.id = files.folder_id AND folders.project_id = files.project_id) AS folder_name`).
 		Joins("CROSS JOIN jsonb_populate_record(NULL::files, trashed_files.file_row) AS files").

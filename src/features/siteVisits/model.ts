@@ -6,6 +6,7 @@ import { destinationSchema, itemErrorSchema } from '../uploads/model';
 
 export const MAX_ATTENDEE_COUNT = 50;
 export const MAX_OBSERVATION_COUNT = 200;
+export const MAX_EARLIER_OBSERVATION_COUNT = 2000;
 export const MAX_PHOTO_COUNT = 600;
 export const MAX_LENGTHS = { name: 200, text: 5000, notes: 20_000 };
 
@@ -18,10 +19,12 @@ const observationFieldsSchema = z.object({
     .optional(),
 });
 
-/** An observation that the server had before the visit. */
+/** An observation that was opened before the visit. */
 export const earlierObservationSchema = observationFieldsSchema.extend({
   id: z.string(),
-  number: z.number(),
+  number: z.number().optional(),
+  /** Replaces `number` and `photos` while the observation is known only from the visit that opened it on this phone. */
+  sourceVisitId: z.string().optional(),
   photos: z.array(
     z.object({
       fileId: z.string(),
@@ -71,6 +74,12 @@ const snapshotSchema = z.object({
   plans: z.array(planSchema),
 });
 
+/** How a visit changes the project's open observations. */
+const outcomeSchema = z.object({
+  openedObservations: z.array(earlierObservationSchema),
+  resolvedIds: z.array(z.string()),
+});
+
 const submissionSchema = z.object({
   language: z.enum(['it', 'en']),
   timeZone: z.string(),
@@ -103,7 +112,14 @@ export const visitSchema = z.object({
   /** Present once the visit is finished. */
   submission: submissionSchema.optional(),
   /** Present once the server has confirmed the visit, whose content is then dropped. */
-  receipt: z.object({ number: z.number(), filedAt: z.number() }).optional(),
+  receipt: z
+    .object({
+      number: z.number(),
+      filedAt: z.number(),
+      /** Completes an offline copy that is older than `filedAt`. */
+      outcome: outcomeSchema.optional(),
+    })
+    .optional(),
 });
 
 export type ObservationFields = z.infer<typeof observationFieldsSchema>;
@@ -113,5 +129,6 @@ export type NewObservation = z.infer<typeof newObservationSchema>;
 export type Check = z.infer<typeof checkSchema>;
 export type Attendee = z.infer<typeof attendeeSchema>;
 export type Snapshot = z.infer<typeof snapshotSchema>;
+export type Outcome = z.infer<typeof outcomeSchema>;
 export type Submission = z.infer<typeof submissionSchema>;
 export type Visit = z.infer<typeof visitSchema>;

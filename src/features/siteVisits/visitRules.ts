@@ -13,6 +13,7 @@ import type {
   Snapshot,
   Visit,
 } from './model';
+import { awaitsPrecedingVisit } from './precedingVisits';
 
 /** `photosFailed` and `failed` need the user's action. */
 export type SendingState =
@@ -71,7 +72,7 @@ export function listVisitPhotos(
   );
 }
 
-/** Returns the observations of `snapshot` and any other that the visit has checked, by number. */
+/** Returns the observations of `snapshot` and any other that the visit has checked, by number. Those without one are last. */
 export function listEarlierObservations(
   { checks }: Visit,
   snapshot: Snapshot | undefined,
@@ -80,8 +81,10 @@ export function listEarlierObservations(
     ...checks.map(check => check.observation),
     ...(snapshot?.observations ?? []),
   ];
+  const getOrder = ({ number }: EarlierObservation): number =>
+    number ?? Number.MAX_SAFE_INTEGER;
   return [...new Map(observations.map(item => [item.id, item])).values()].sort(
-    (first, second) => first.number - second.number,
+    (first, second) => getOrder(first) - getOrder(second),
   );
 }
 
@@ -115,10 +118,27 @@ export function getSendingState(
     : 'sending';
 }
 
+export function isReadyToSend(
+  visit: Visit,
+  groups: UploadGroup[],
+  visits: Visit[],
+): boolean {
+  return (
+    getSendingState(visit, groups) === 'sending' &&
+    !awaitsPrecedingVisit(visit, visits)
+  );
+}
+
 /** Whether the queue will send the visit without the user's action. */
-export function isRunnable(visit: Visit, groups: UploadGroup[]): boolean {
-  const state = getSendingState(visit, groups);
-  return state === 'uploadingPhotos' || state === 'sending';
+export function isRunnable(
+  visit: Visit,
+  groups: UploadGroup[],
+  visits: Visit[],
+): boolean {
+  return (
+    getSendingState(visit, groups) === 'uploadingPhotos' ||
+    isReadyToSend(visit, groups, visits)
+  );
 }
 
 /** Whether the project was deleted or is hidden from the user, who may be assigned to it again. */

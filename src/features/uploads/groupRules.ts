@@ -134,6 +134,7 @@ export function listRestorableItems(group: UploadGroup): UploadItem[] {
   return group.items.filter(
     ({ serverFile }) =>
       serverFile?.status === 'trashed' &&
-      (isFolderDeleted || serverFile.needsRestore),
+      (serverFile.needsRestore ||
+        (isFolderDeleted && !serverFile.isTrashedAlone)),
   );
 }

@@ -101,10 +101,14 @@ export function updateFileStatus(
   serverFile: ServerFile,
   destination: Destination,
   visibleFile: Schemas['FileItem'] | undefined,
-  isTrashed: boolean,
+  trashedFile: Schemas['TrashedFile'] | undefined,
 ): void {
   if (!visibleFile) {
-    serverFile.status = isTrashed ? 'trashed' : 'unavailable';
+    serverFile.status = trashedFile ? 'trashed' : 'unavailable';
+    serverFile.isTrashedAlone =
+      trashedFile &&
+      (trashedFile.isTrashedAlone ||
+        trashedFile.folderId !== serverFile.folderId);
     return;
   }
   const hasMoved =

@@ -59,6 +59,8 @@ const serverFileSchema = z.object({
   isInPreviousDestination: z.boolean(),
   /** What has happened to the file since. `unavailable`: deleted for good, or hidden. */
   status: z.enum(['moved', 'trashed', 'unavailable']).optional(),
+  /** The file was not trashed with the folder in which it arrived, so a change of destination leaves it in the trash. */
+  isTrashedAlone: z.boolean().optional(),
   /** The file was trashed with its folder, and the user chose this group's destination for it. */
   needsRestore: z.boolean().optional(),
   /** The group that uploaded the file, which can be an earlier one. It finds the file in the trash. */

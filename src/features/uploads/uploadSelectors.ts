@@ -34,10 +34,10 @@ export const selectQueuedCount = createSelector(
 /** Selects the number of queued files that need no action from the user. */
 export const selectRunnableCount = createSelector(
   selectGroups,
-  selectWaitingVisits,
+  selectVisits,
   (groups, visits) =>
     groups.flatMap(listRunnableItems).length +
-    visits.filter(visit => isRunnable(visit, groups)).length,
+    visits.filter(visit => isRunnable(visit, groups, visits)).length,
 );
 
 /** Selects the number of uploaded files in the groups that are still being sent. */

@@ -191,14 +191,14 @@ export const uploadsSlice = createSlice({
     }),
     filesLocated: updateGroup<{
       visibleFiles: Schemas['FileItem'][];
-      trashedFileIds: string[];
-    }>((group, { visibleFiles, trashedFileIds }) =>
+      trashedFiles: Schemas['TrashedFile'][];
+    }>((group, { visibleFiles, trashedFiles }) =>
       listServerFiles(group).forEach(serverFile =>
         updateFileStatus(
           serverFile,
           group.destination,
           visibleFiles.find(({ id }) => id === serverFile.fileId),
-          trashedFileIds.includes(serverFile.fileId),
+          trashedFiles.find(({ id }) => id === serverFile.fileId),
         ),
       ),
     ),

@@ -111,6 +111,9 @@ export const siteVisits = {
     uploadingPhotos: 'Uploading photos',
     uploadingPhotosMessage:
       '{{doneCount}} of {{count}} have arrived. The minutes are created after the last one.',
+    awaitingVisit: 'Waiting for the previous visit',
+    awaitingVisitMessage:
+      'This visit lists observations of the previous one, and is sent right after it. You can follow both in Uploads.',
     sending: 'Sending the visit',
     sendingMessage: 'The minutes will be ready in a moment.',
     retryingMessage: '{{reason}} Squadra is trying again.',

@@ -115,6 +115,9 @@ export const siteVisits: typeof english = {
     uploadingPhotos: 'Caricamento delle foto',
     uploadingPhotosMessage:
       'Arrivate: {{doneCount}} di {{count}}. Il verbale viene creato dopo l’ultima.',
+    awaitingVisit: 'In attesa del sopralluogo precedente',
+    awaitingVisitMessage:
+      'Questo sopralluogo riporta osservazioni del precedente e viene inviato subito dopo. Puoi seguirli entrambi in Caricamenti.',
     sending: 'Invio del sopralluogo',
     sendingMessage: 'Il verbale sarà pronto tra un momento.',
     retryingMessage: '{{reason}} Squadra sta riprovando.',

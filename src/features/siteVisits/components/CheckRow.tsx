@@ -6,12 +6,14 @@ import { useDevice } from '../../../shared/device';
 import { spacing } from '../../../shared/theme';
 import { Badge, Button } from '../../../shared/ui';
 import { useIsNarrowLayout } from '../../../shared/useIsNarrowLayout';
+import { QueuePhotoThumbnail } from '../../markup/components/QueuePhotoThumbnail';
 import {
   ObservationRow,
   ROW_THUMBNAIL_SIZE,
 } from '../../observations/components/ObservationRow';
 import { useSave } from '../../uploads/hooks/useSave';
 import { useVisitEditor } from '../hooks/useVisit';
+import { useVisitPhotos } from '../hooks/useVisitPhotos';
 import type { Check, EarlierObservation } from '../model';
 import { EarlierThumbnail } from './EarlierThumbnail';
 
@@ -34,6 +36,10 @@ function CheckRowContent({
   const save = useSave();
   const editor = useVisitEditor(visitId);
   const isNarrow = useIsNarrowLayout();
+  const [unsentPhoto] = useVisitPhotos(
+    observation.sourceVisitId ?? visitId,
+    observation.id,
+  );
   const status = check?.status;
 
   function openCheck(): void {
@@ -48,11 +54,18 @@ function CheckRowContent({
         {...observation}
         detail={check?.text.trim()}
         thumbnail={
-          <EarlierThumbnail
-            projectId={projectId}
-            photo={observation.photos[0]}
-            size={ROW_THUMBNAIL_SIZE}
-          />
+          unsentPhoto ? (
+            <QueuePhotoThumbnail
+              photo={unsentPhoto}
+              size={ROW_THUMBNAIL_SIZE}
+            />
+          ) : (
+            <EarlierThumbnail
+              projectId={projectId}
+              photo={observation.photos[0]}
+              size={ROW_THUMBNAIL_SIZE}
+            />
+          )
         }
         trailing={
           status && (
@@ -67,9 +80,13 @@ function CheckRowContent({
       {!status && (
         <View
           role="group"
-          aria-label={t('siteVisits.checks.screenTitle', {
-            number: observation.number,
-          })}
+          aria-label={
+            observation.number
+              ? t('siteVisits.checks.screenTitle', {
+                  number: observation.number,
+                })
+              : observation.text
+          }
           style={[styles.buttons, !isNarrow && styles.indented]}
         >
           {(['resolved', 'open'] as const).map(value => (

@@ -56,7 +56,7 @@ export function ObservationSummary({
     { status: isResolved ? 'resolved' : 'open', dueDate },
     useToday(),
   );
-  const earlier = 'number' in observation ? observation : undefined;
+  const earlier = 'photos' in observation ? observation : undefined;
   const plan = plans.find(({ id }) => id === pin?.planId);
   const details = joinDetails(
     responsibleParty,
@@ -67,7 +67,7 @@ export function ObservationSummary({
     <View style={styles.summary}>
       <View>
         <Text variant="rowTitle">
-          {earlier ? `${earlier.number}. ${text}` : text}
+          {earlier?.number ? `${earlier.number}. ${text}` : text}
         </Text>
         {details ? (
           <Text variant="secondary" color="textMuted">
@@ -75,7 +75,10 @@ export function ObservationSummary({
           </Text>
         ) : null}
       </View>
-      <OwnPhotoTiles visitId={visit.id} attachmentId={observation.id} />
+      <OwnPhotoTiles
+        visitId={earlier?.sourceVisitId ?? visit.id}
+        attachmentId={observation.id}
+      />
       {earlier && earlier.photos.length > 0 && (
         <View style={styles.photos}>
           {earlier.photos.map(photo => (

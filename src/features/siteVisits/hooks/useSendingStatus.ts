@@ -6,8 +6,9 @@ import type { IconName } from '../../../shared/ui';
 import { useUploadsSelector } from '../../uploads/hooks/useUploadQueue';
 import type { ItemError } from '../../uploads/model';
 import { getItemErrorMessage } from '../../uploads/uploadErrors';
-import { selectGroups } from '../../uploads/uploadsSlice';
+import { selectGroups, selectVisits } from '../../uploads/uploadsSlice';
 import type { Visit } from '../model';
+import { awaitsPrecedingVisit } from '../precedingVisits';
 import {
   getSendingState,
   isProjectRefused,
@@ -30,6 +31,7 @@ export function useSendingStatus(visit: Visit): SendingStatus {
   const { t } = useTranslation();
   const connectionStatus = useConnectionStatus();
   const groups = useSelector(selectGroups);
+  const visits = useSelector(selectVisits);
   const hasWriteFailed = useUploadsSelector(uploads => uploads.hasWriteFailed);
   const state = getSendingState(visit, groups);
   const awaitedPhotos = listAwaitedPhotos(visit, groups);
@@ -97,6 +99,13 @@ export function useSendingStatus(visit: Visit): SendingStatus {
         count,
         doneCount: count - awaitedPhotos.length,
       }),
+    };
+  }
+  if (awaitsPrecedingVisit(visit, visits)) {
+    return {
+      ...progress,
+      title: t('siteVisits.sending.awaitingVisit'),
+      message: t('siteVisits.sending.awaitingVisitMessage'),
     };
   }
   return {

@@ -1,9 +1,11 @@
 import { useMemo } from 'react';
+import { useSelector } from 'react-redux';
 import { useApi } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { useStoredValue } from '../../../shared/storage/storedValue';
 import { useCurrentUser } from '../../auth/currentUser';
 import type { PlanSource } from '../../plans/planSource';
+import { selectVisits } from '../../uploads/uploadsSlice';
 import type { Snapshot, Visit } from '../model';
 import {
   getSiteCopyValue,
@@ -11,9 +13,8 @@ import {
   type SiteCopy,
 } from '../offline/siteCopy';
 import { getPlanImage, type SiteImage } from '../offline/siteImages';
+import { applyPrecedingVisits } from '../precedingVisits';
 import { hasSignatures } from '../visitRules';
-
-const EMPTY_SNAPSHOT: Snapshot = { observations: [], plans: [] };
 
 /** Returns null if the phone has no copy of the project, and undefined until that is known. */
 export function useSiteCopy(projectId: string): SiteCopy | null | undefined {
@@ -28,7 +29,10 @@ export function useSiteCopy(projectId: string): SiteCopy | null | undefined {
 /** Returns the observations and plans that the visit shows. They follow the server until someone signs. */
 export function useSnapshot(visit: Visit): Snapshot {
   const copy = useSiteCopy(visit.destination.projectId);
-  return (hasSignatures(visit) ? visit.snapshot : copy) ?? EMPTY_SNAPSHOT;
+  const visits = useSelector(selectVisits);
+  return hasSignatures(visit) && visit.snapshot
+    ? visit.snapshot
+    : applyPrecedingVisits(copy ?? null, visit, visits);
 }
 
 /** Returns a function that gives the URI of an image, if the phone has it. */

@@ -1,4 +1,5 @@
 import { fetchSiteData } from '../api/siteData';
+import { MAX_EARLIER_OBSERVATION_COUNT } from '../model';
 import { siteCopySchema, type SiteCopy } from './siteCopy';
 import {
   listSiteImages,
@@ -7,7 +8,6 @@ import {
 } from './siteImages';
 
 // The most that `POST /site-visits` accepts.
-const MAX_OBSERVATION_COUNT = 2000;
 const MAX_PLAN_COUNT = 500;
 
 /** Fetches a project's copy. `saveCopy` receives the text at once, and again with the images, also if only some arrived. */
@@ -21,7 +21,7 @@ export async function refreshSiteCopy(
   const data = await fetchSiteData(api, projectId, signal);
   const copy = siteCopySchema.parse({
     ...data,
-    observations: data.observations.slice(0, MAX_OBSERVATION_COUNT),
+    observations: data.observations.slice(0, MAX_EARLIER_OBSERVATION_COUNT),
     plans: data.plans
       .filter(({ imageError }) => !imageError)
       .slice(0, MAX_PLAN_COUNT),

@@ -7,7 +7,7 @@ import { uploadActions } from '../../uploads/uploadsSlice';
 import { findVisit } from '../../uploads/uploadsState';
 import { createSiteVisit } from '../api/siteVisit';
 import type { Visit } from '../model';
-import { getSendingState, listVisitPhotos } from '../visitRules';
+import { isReadyToSend, listVisitPhotos } from '../visitRules';
 import { releasePhotos } from './releasePhotos';
 import { createVisitRequest } from './visitRequest';
 
@@ -54,7 +54,7 @@ export class VisitSender {
 
   private listReadyVisits(): Visit[] {
     const { visits, groups } = this.services.store.getState();
-    return visits.filter(visit => getSendingState(visit, groups) === 'sending');
+    return visits.filter(visit => isReadyToSend(visit, groups, visits));
   }
 
   private async sendVisit(visitId: string): Promise<void> {

@@ -12,6 +12,7 @@ import type {
   Submission,
   Visit,
 } from '../model';
+import { getOutcome } from '../precedingVisits';
 import {
   canReopen,
   findCheck,
@@ -225,7 +226,7 @@ export const visitReducers = {
       delete visit.submission;
       delete visit.snapshot;
       Object.assign(visit, {
-        receipt,
+        receipt: { ...receipt, outcome: getOutcome(visit) },
         notes: '',
         attendees: [],
         observations: [],

@@ -1,6 +1,6 @@
 import type { Schemas } from '../../../shared/api';
 import { UPLOADED_CONTENT_VERSION, type UploadItem } from '../../uploads/model';
-import type { Visit } from '../model';
+import type { ObservationFields, Visit } from '../model';
 import { listEarlierObservations, listPresentAttendees } from '../visitRules';
 
 type PhotoFields = Pick<
@@ -11,6 +11,16 @@ type PhotoFields = Pick<
 /** Returns undefined for a blank text. The server refuses NUL, which a paste can contain. */
 function cleanText(text: string | undefined): string | undefined {
   return text?.replaceAll('\0', '').trim() || undefined;
+}
+
+function getTextFields({
+  text,
+  responsibleParty,
+}: ObservationFields): ObservationFields {
+  return {
+    text: cleanText(text)!,
+    responsibleParty: cleanText(responsibleParty),
+  };
 }
 
 /** Returns the body of `POST /site-visits`. The visit's submission must have its file IDs. */
@@ -46,8 +56,7 @@ export function createVisitRequest(
     })),
     observations: visit.observations.map(observation => ({
       ...observation,
-      text: cleanText(observation.text)!,
-      responsibleParty: cleanText(observation.responsibleParty),
+      ...getTextFields(observation),
       ...getPhotoFields(observation.id),
     })),
     entries: visit.checks.map(
@@ -60,7 +69,17 @@ export function createVisitRequest(
         ...getPhotoFields(id),
       }),
     ),
-    reviewedObservations: listEarlierObservations(visit, visit.snapshot),
+    reviewedObservations: listEarlierObservations(visit, visit.snapshot).map(
+      ({ sourceVisitId, ...observation }) =>
+        sourceVisitId
+          ? {
+              ...observation,
+              ...getTextFields(observation),
+              // The server takes those that the preceding visit attached.
+              photos: undefined,
+            }
+          : observation,
+    ),
     shownPlans: visit.snapshot?.plans,
     shownPhotos: photos.flatMap(({ id, markup = [] }) => {
       const fileId = fileIdByPhotoId[id];

@@ -42,7 +42,11 @@ export function VisitCheckScreen({
     check.observation;
   return (
     <Screen
-      title={t('siteVisits.checks.screenTitle', { number: observation.number })}
+      title={
+        observation.number
+          ? t('siteVisits.checks.screenTitle', { number: observation.number })
+          : t('siteVisits.observations.screenTitle')
+      }
       rightAction={
         <TextButton label={t('common.done')} onPress={navigation.goBack} />
       }

@@ -50,7 +50,7 @@ export function VisitPlansScreen({
   function renderRow(
     observation: EarlierObservation | NewObservation,
   ): ReactElement {
-    return 'number' in observation ? (
+    return 'photos' in observation ? (
       <CheckRow
         visitId={visit.id}
         projectId={projectId}

@@ -41,7 +41,7 @@ export class BackgroundTaskController {
     const hasWork =
       groups.some(
         group => group.needsCompletion || listRunnableItems(group).length > 0,
-      ) || visits.some(visit => isRunnable(visit, groups));
+      ) || visits.some(visit => isRunnable(visit, groups, visits));
     if (this.task && !hasWork) {
       this.setTask(undefined);
     } else if (!this.task && hasWork && this.isAppActive && !this.wasRefused) {

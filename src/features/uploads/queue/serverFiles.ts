@@ -29,11 +29,11 @@ export async function fetchTrashedFiles(
   return page?.items ?? [];
 }
 
-async function listTrashedFileIds(
+async function listTrashedFiles(
   services: QueueServices,
   group: UploadGroup,
   missingFiles: ServerFile[],
-): Promise<string[]> {
+): Promise<Schemas['TrashedFile'][]> {
   const filters = missingFiles.map(file => ({
     projectId: file.projectId ?? group.destination.projectId,
     uploadGroupId: file.uploadGroupId ?? group.id,
@@ -46,7 +46,7 @@ async function listTrashedFileIds(
       fetchTrashedFiles(services, filter),
     ),
   );
-  return fileLists.flat().map(file => file.id);
+  return fileLists.flat();
 }
 
 /** Records which of the group's uploaded files have since been moved, trashed or hidden. */
@@ -65,7 +65,7 @@ export async function locateFiles(
     serverFiles.map(file => file.fileId),
     store.signal,
   );
-  const trashedFileIds = await listTrashedFileIds(
+  const trashedFiles = await listTrashedFiles(
     services,
     group,
     serverFiles.filter(({ fileId }) =>
@@ -75,7 +75,7 @@ export async function locateFiles(
   // Otherwise the responses can be older than what the group has recorded since.
   if (findGroup(store.getState(), groupId) === group) {
     await store.commit(
-      uploadActions.filesLocated({ groupId, visibleFiles, trashedFileIds }),
+      uploadActions.filesLocated({ groupId, visibleFiles, trashedFiles }),
     );
   }
 }

@@ -54,6 +54,7 @@ async function findServerFile(
     trashedFile && {
       ...toServerFile(trashedFile, destination),
       status: 'trashed',
+      isTrashedAlone: trashedFile.isTrashedAlone,
     }
   );
 }
