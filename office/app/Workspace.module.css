@@ -9,7 +9,9 @@
   flex-direction: column;
   gap: var(--mantine-spacing-md);
   min-width: 0;
-  padding: 22px 28px 48px;
+  max-width: 1600px;
+  margin-inline: auto;
+  padding: 22px 28px calc(48px + var(--upload-panel-height, 0px));
   outline: none;
 }
 

@@ -23,7 +23,7 @@ export function Workspace(): ReactElement {
 
   if (session.status === 'failed') {
     return (
-      <main>
+      <main className={styles.content}>
         <ErrorState
           error={session.error}
           onRetry={() => sessionStore.refreshSession()}

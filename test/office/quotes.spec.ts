@@ -317,7 +317,8 @@ test('deleting a changed quote asks once and returns to the list', async ({
   await office.openSignedIn(quotePath);
   await getCell(page, 'Qty', 1).fill('3');
 
-  await getButton(page, 'Delete quote').click();
+  await getButton(page, 'Actions').click();
+  await page.getByRole('menuitem', { name: 'Delete quote' }).click();
   await getButton(page, 'Delete').click();
 
   await expect(page.getByRole('heading', { name: 'No quotes' })).toBeVisible();

@@ -13,7 +13,7 @@ export function AccountPage(): ReactElement {
   const { t } = useTranslation();
   const { displayName, email, role } = useCurrentUser();
   return (
-    <Stack gap="lg" maw={760}>
+    <Stack gap="md" maw={860}>
       <PageHeader
         title={displayName}
         overline={email}

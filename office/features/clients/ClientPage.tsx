@@ -1,4 +1,4 @@
-import { Anchor, Group, Title } from '@mantine/core';
+import { Group, Title } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
@@ -30,17 +30,7 @@ export function ClientPage(): ReactElement {
     <>
       <PageHeader
         title={clientQuery.data?.name ?? t('clients.detailTitle')}
-        overline={
-          <Anchor
-            component={Link}
-            to="/clients"
-            inherit
-            c="inherit"
-            underline="always"
-          >
-            {t('clients.title')}
-          </Anchor>
-        }
+        overline={<Link to="/clients">{t('clients.title')}</Link>}
         actions={
           isAdmin &&
           clientQuery.data && <ClientActions client={clientQuery.data} />

@@ -61,11 +61,13 @@ export function ClientsPage(): ReactElement {
           )
         }
       />
-      <SearchField
-        label={t('clients.searchPlaceholder')}
-        value={search}
-        onChange={setSearch}
-      />
+      <Group>
+        <SearchField
+          label={t('clients.searchPlaceholder')}
+          value={search}
+          onChange={setSearch}
+        />
+      </Group>
       <PagedTable
         label={t('clients.title')}
         query={useClientList({ search: search || undefined })}

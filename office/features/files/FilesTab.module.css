@@ -2,7 +2,7 @@
   display: grid;
   grid-template-columns: clamp(168px, 22%, 280px) minmax(0, 1fr);
   align-items: start;
-  gap: var(--mantine-spacing-lg);
+  gap: var(--mantine-spacing-md);
 }
 
 .content {

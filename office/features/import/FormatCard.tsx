@@ -67,7 +67,7 @@ export function FormatCard({ format, onChooseFile }: Props): ReactElement {
         <Icon name={ICON_BY_FORMAT[format]} size={24} />
       </div>
       <div className={styles.description}>
-        <Title id={titleId} order={2}>
+        <Title id={titleId} order={2} size="h3">
           {title}
         </Title>
         <Text c="dimmed">
@@ -84,6 +84,7 @@ export function FormatCard({ format, onChooseFile }: Props): ReactElement {
           {t('office.imports.export')}
         </Button>
         <ChooseFileButton
+          variant="light"
           leftSection={<Icon name="upload" size={18} />}
           onChooseFile={onChooseFile}
         >

@@ -16,6 +16,7 @@ export function ImportReceipt({
     <Paper role="status" withBorder>
       <EmptyState
         icon="checkCircle"
+        isSuccess
         title={t(`office.imports.formats.${format}.imported`)}
         message={t('office.imports.receipt', {
           createdCount,

@@ -29,7 +29,7 @@
 }
 
 .tile:enabled:hover {
-  background: var(--color-background);
+  background: var(--color-hover);
 }
 
 .summary .tile[aria-pressed='true'] {

@@ -33,8 +33,8 @@ export function ObservationFilters({
   partyNames.delete('');
 
   return (
-    <>
-      <Group gap="sm">
+    <Group justify="space-between">
+      <Group gap="sm" flex="1 1 620px">
         <SearchField
           label={t('observations.list.search')}
           value={filter.search}
@@ -52,7 +52,7 @@ export function ObservationFilters({
           onChange={party => filter.setParty(party ?? '')}
           searchable
           clearable
-          flex="1 1 200px"
+          w={200}
         />
         <NativeSelect
           aria-label={t('observations.form.dueDate')}
@@ -61,7 +61,7 @@ export function ObservationFilters({
             value,
             label: t(`office.observations.due.${value}`),
           }))}
-          flex="0 1 220px"
+          w={204}
           value={filter.due}
           onChange={event => filter.setDue(event.target.value as DueFilter)}
         />
@@ -76,6 +76,6 @@ export function ObservationFilters({
         value={filter.status}
         onChange={filter.setStatus}
       />
-    </>
+    </Group>
   );
 }

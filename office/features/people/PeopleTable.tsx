@@ -19,7 +19,7 @@ function renderName(
 ): ReactElement {
   return (
     <Group gap="md" wrap="nowrap">
-      <Avatar name={person.displayName} size={36} />
+      <Avatar name={person.displayName} size={32} />
       <div>
         {person.displayName}
         {isSelf && (

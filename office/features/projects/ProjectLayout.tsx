@@ -1,4 +1,4 @@
-import { Anchor, Button, Skeleton, Stack } from '@mantine/core';
+import { Button, Skeleton, Stack } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link, Outlet } from 'react-router';
@@ -28,15 +28,7 @@ function ProjectHeader({
         <>
           {project.code}
           {' · '}
-          <Anchor
-            component={Link}
-            to={`/clients/${project.clientId}`}
-            inherit
-            c="inherit"
-            underline="always"
-          >
-            {project.clientName}
-          </Anchor>
+          <Link to={`/clients/${project.clientId}`}>{project.clientName}</Link>
           {' · '}
           {project.address}
         </>

@@ -2,6 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useProjectList } from '../../../src/features/projects/api/projects';
 import type { Schemas } from '../../../src/shared/api';
+import { joinDetails } from '../../../src/shared/format';
 import {
   RecordPicker,
   type PickedRecord,
@@ -14,7 +15,7 @@ export function toPickedProject({
   code,
   title,
 }: Pick<Schemas['Project'], 'id' | 'code' | 'title'>): PickedRecord {
-  return { id, label: `${code} ${title}` };
+  return { id, label: joinDetails(code, title) };
 }
 
 /** Lists the projects in progress first. */

@@ -4,6 +4,5 @@
   max-width: 110px;
   color: var(--color-textMuted);
   font-size: 13px;
-  font-variant-numeric: tabular-nums;
   font-weight: 700;
 }

@@ -58,7 +58,7 @@ export function ProjectTable({
       header: t('projectDetail.title'),
       isPrimary: true,
       renderCell: ({ cover, title }) => (
-        <Group gap={10} wrap="nowrap">
+        <Group gap="md" wrap="nowrap">
           <PhotoTile photo={cover} width={40} />
           <Text fw={700} lineClamp={2}>
             {title}
@@ -89,7 +89,7 @@ export function ProjectTable({
     },
     {
       header: t('office.shell.sections.observations'),
-      width: '15%',
+      width: '14%',
       renderCell: ({ overview }) => <ObservationCounts overview={overview} />,
     },
     {

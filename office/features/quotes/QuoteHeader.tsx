@@ -1,4 +1,4 @@
-import { Anchor, Text } from '@mantine/core';
+import { Text } from '@mantine/core';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
@@ -19,26 +19,12 @@ export function QuoteHeader({
       title={t('quotes.numberedTitle', { number: quote.number })}
       overline={
         <Text inherit truncate>
-          <Anchor
-            component={Link}
-            to={`/projects/${quote.projectId}/quotes`}
-            inherit
-            c="inherit"
-            underline="always"
-          >
+          <Link to={`/projects/${quote.projectId}/quotes`}>
             {t('quotes.project', { code: quote.projectCode })}
-          </Anchor>
+          </Link>
           {' · '}
           {quote.isClientVisible ? (
-            <Anchor
-              component={Link}
-              to={`/clients/${quote.clientId}`}
-              inherit
-              c="inherit"
-              underline="always"
-            >
-              {quote.clientName}
-            </Anchor>
+            <Link to={`/clients/${quote.clientId}`}>{quote.clientName}</Link>
           ) : (
             quote.clientName
           )}

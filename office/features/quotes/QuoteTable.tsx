@@ -20,7 +20,7 @@ interface Props {
 function renderProject(quote: Quote): ReactNode {
   return (
     <>
-      <Text lineClamp={2}>{quote.projectTitle}</Text>
+      <Text lineClamp={1}>{quote.projectTitle}</Text>
       <Text size="xs" c="dimmed" lineClamp={1}>
         {quote.projectCode} · {quote.clientName}
       </Text>
@@ -43,7 +43,7 @@ export function QuoteTable({
     {
       header: t('office.quotes.fields.number'),
       isPrimary: true,
-      width: 160,
+      width: 112,
       renderCell: quote => quote.number,
     },
     showsProject
@@ -59,11 +59,6 @@ export function QuoteTable({
       renderCell: quote => formatDate(quote.issuedAt),
     },
     {
-      header: t('office.quotes.fields.status'),
-      width: 110,
-      renderCell: quote => <StatusBadge status={quote.status} />,
-    },
-    {
       header: t('quotes.net'),
       isNumeric: true,
       isOptional: true,
@@ -75,6 +70,11 @@ export function QuoteTable({
       isNumeric: true,
       width: 130,
       renderCell: quote => <b>{formatEuros(quote.grossTotal)}</b>,
+    },
+    {
+      header: t('office.quotes.fields.status'),
+      width: 110,
+      renderCell: quote => <StatusBadge status={quote.status} />,
     },
   ];
   return (

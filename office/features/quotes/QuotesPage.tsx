@@ -34,7 +34,7 @@ export function QuotesPage(): ReactElement {
         title={t('quotes.title')}
         actions={isAdmin && <NewQuoteButton />}
       />
-      <Group gap="md">
+      <Group justify="space-between">
         <SearchField
           label={t('office.quotes.search')}
           value={search}

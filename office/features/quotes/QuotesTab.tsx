@@ -1,4 +1,4 @@
-import { Group } from '@mantine/core';
+import { Group, Title } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useQuoteList } from '../../../src/features/quotes/api/quotes';
@@ -14,11 +14,10 @@ export function QuotesTab(): ReactElement {
   const projectId = useRequiredParam('projectId');
   return (
     <>
-      {isAdmin && (
-        <Group justify="flex-end">
-          <NewQuoteButton projectId={projectId} />
-        </Group>
-      )}
+      <Group justify="space-between" mih={36}>
+        <Title order={2}>{t('quotes.title')}</Title>
+        {isAdmin && <NewQuoteButton projectId={projectId} />}
+      </Group>
       <QuoteTable
         query={useQuoteList({ projectId })}
         showsProject={false}

@@ -71,9 +71,3 @@
   bottom: 0;
   translate: -50%;
 }
-
-.controls {
-  position: absolute;
-  right: var(--mantine-spacing-sm);
-  bottom: var(--mantine-spacing-sm);
-}

@@ -1,4 +1,4 @@
-import { ActionIcon, Button, Stack, Text } from '@mantine/core';
+import { Button, Stack, Text } from '@mantine/core';
 import { clamp } from '@mantine/hooks';
 import {
   useRef,
@@ -19,7 +19,7 @@ import type {
   PlanPoint,
   PlanSource,
 } from '../../../src/features/plans/planSource';
-import { Icon } from '../../shared/ui/Icon';
+import { ZoomButtons } from '../../shared/ui/ZoomButtons';
 import styles from './PlanViewer.module.css';
 
 const MAX_SCALE = 12;
@@ -46,26 +46,14 @@ export function PinAnchor({
 function ZoomControls(): ReactElement {
   const { t } = useTranslation();
   const { zoomIn, zoomOut, resetTransform } = useControls();
-  const controls = [
-    { name: 'zoomIn', icon: 'zoomIn', run: () => zoomIn() },
-    { name: 'zoomOut', icon: 'zoomOut', run: () => zoomOut() },
-    { name: 'showAll', icon: 'fitScreen', run: () => resetTransform() },
-  ] as const;
   return (
-    <ActionIcon.Group orientation="vertical" className={styles.controls}>
-      {controls.map(({ name, icon, run }) => (
-        <ActionIcon
-          key={name}
-          aria-label={t(`office.site.viewer.${name}`)}
-          title={t(`office.site.viewer.${name}`)}
-          variant="default"
-          size="lg"
-          onClick={run}
-        >
-          <Icon name={icon} />
-        </ActionIcon>
-      ))}
-    </ActionIcon.Group>
+    <ZoomButtons
+      onZoom={direction => (direction > 0 ? zoomIn() : zoomOut())}
+      reset={{
+        label: t('office.site.viewer.showAll'),
+        onClick: () => resetTransform(),
+      }}
+    />
   );
 }
 

@@ -16,7 +16,7 @@
 }
 
 .row:hover {
-  background: var(--color-background);
+  background: var(--color-hover);
 }
 
 .list .row:focus-visible {

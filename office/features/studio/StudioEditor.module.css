@@ -11,7 +11,7 @@
 .columns {
   display: grid;
   grid-template-columns: minmax(0, 1fr);
-  gap: var(--mantine-spacing-lg);
+  gap: var(--mantine-spacing-md);
 }
 
 @media (width >= 1100px) {

@@ -63,7 +63,7 @@ export function StudioEditor({
       }
     >
       <div className={styles.columns}>
-        <Stack gap="lg">
+        <Stack gap="md">
           <Section
             title={t('office.studio.details.title')}
             description={t('office.studio.details.hint')}
@@ -116,7 +116,7 @@ export function StudioEditor({
             />
           </Section>
         </Stack>
-        <Stack gap="lg">
+        <Stack gap="md">
           <LogoSection studio={studio} />
           <StatusSection />
         </Stack>

@@ -8,6 +8,8 @@ export const files = {
   searchResults: 'Search results',
   actionsOf: 'Actions for {{name}}',
   select: 'Select {{name}}',
+  selectAll: 'Select all',
+  selectNone: 'Select none',
   download: 'Download',
   downloadArchive: 'Download as ZIP',
   missingContent_one:
@@ -22,7 +24,7 @@ export const files = {
     changed: 'Changed',
     author: 'By',
     deleted: 'Deleted',
-    retention: 'Retention',
+    retention: 'Time left',
   },
   empty: {
     title: 'No files yet',
@@ -35,8 +37,6 @@ export const files = {
   preview: {
     previous: 'Previous file',
     next: 'Next file',
-    zoomIn: 'Zoom in',
-    zoomOut: 'Zoom out',
     showMarkup: 'Show markup',
     downloadWithMarkup: 'Download with markup',
     position: 'Position',
@@ -69,16 +69,16 @@ export const files = {
     cancelOne: 'Cancel {{name}}',
     choices: { replace: 'New version', keepBoth: 'Keep both', skip: 'Skip' },
     discard: {
-      title: 'Give up the files that are not uploaded?',
-      message: 'Those that the server has confirmed stay in their project.',
-      confirm: 'Give up',
+      title: 'Discard the remaining uploads?',
+      message: 'Files that are already uploaded stay in their project.',
+      confirm: 'Discard',
     },
     status: {
       waiting: 'Waiting',
       sending: 'Uploading',
       retrying: 'Not confirmed yet. Trying again…',
       cancelling: 'Cancelling…',
-      conflict: 'In use by a file of {{date}}, {{size}}',
+      conflict: 'A file with this name exists ({{date}}, {{size}})',
       uploaded: 'Uploaded',
       uploadedAs: 'Uploaded as {{name}}',
       uploadedVersion: 'Uploaded as version {{contentVersion}}',

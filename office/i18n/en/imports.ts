@@ -75,7 +75,7 @@ export const imports = {
   losesProject: '{{email}} loses access to the project',
   kinds: {
     fee: 'Fee',
-    expense: 'Expense',
+    expense: 'Expense, art. 15',
   },
   hint: 'Nothing is saved until you import. Click a column’s label to change its meaning.',
   rowRange: '{{first, number}}–{{last, number}} of {{total, number}} rows',

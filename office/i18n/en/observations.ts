@@ -24,7 +24,7 @@ export const observations = {
   },
   export: {
     action: 'Export',
-    pdf: 'The open ones, with photos and plans',
+    pdf: 'Open observations, with photos and plans',
     workbook: 'One row for each observation in the list',
     tooManyProjects:
       'A PDF holds at most 100 projects. Choose a responsible party or a due date, or export to Excel.',

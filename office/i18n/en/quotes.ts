@@ -1,6 +1,6 @@
 export const quotes = {
   new: 'New quote',
-  search: 'Search number, project or client',
+  search: 'Number, project or client',
   emptyMessage:
     'Choose New quote to write one. The project’s team sees it on their phones.',
   duplicate: 'Duplicate',
@@ -74,7 +74,7 @@ export const quotes = {
   },
   totals: {
     title: 'Totals',
-    invalid: 'The totals return once every number is valid.',
+    invalid: 'The totals appear once every number is valid.',
     failed: 'The totals could not be calculated.',
   },
   keys: { enter: 'Enter', shift: 'Shift' },

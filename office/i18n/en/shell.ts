@@ -14,6 +14,8 @@ export const shell = {
   showMore: 'Show more',
   edit: 'Edit',
   actions: 'Actions',
+  zoomIn: 'Zoom in',
+  zoomOut: 'Zoom out',
   notFound: {
     title: 'Page not found',
     message: 'Check the address, or start again from your projects.',

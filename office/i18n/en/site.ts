@@ -9,8 +9,6 @@ export const site = {
   pinsFailed: 'The pins could not be loaded.',
   noVisits: 'Visits are recorded on the phone. Their minutes appear here.',
   viewer: {
-    zoomIn: 'Zoom in',
-    zoomOut: 'Zoom out',
     showAll: 'Show the whole plan',
     hint: 'Drag to move. Ctrl + scroll to zoom.',
     keys: 'The arrow keys move the plan, plus and minus zoom, and 0 shows all of it.',

@@ -2,8 +2,8 @@ export const studio = {
   fields: {
     name: 'Studio name',
     address: 'Address',
-    vatNumber: 'VAT number',
-    taxId: 'Fiscal code',
+    vatNumber: 'Partita IVA',
+    taxId: 'Codice fiscale',
     phone: 'Phone',
     email: 'E-mail',
     position: 'Position',
@@ -14,7 +14,7 @@ export const studio = {
   },
   details: {
     title: 'Details',
-    hint: 'They head every new PDF: quotes, minutes and reports.',
+    hint: 'Printed at the top of every new PDF: quotes, minutes and reports.',
   },
   positionHint: 'Where the map opens. Paste coordinates or a link to a map.',
   rates: {
@@ -62,7 +62,7 @@ export const studio = {
       backlog:
         'E-mails waiting: {{emailCount}} · Previews waiting: {{previewCount}}',
       stoppedHint:
-        'Redis does not answer. Until it is started again, e-mails ({{emailCount}}) and previews ({{previewCount}}) wait.',
+        'Redis is not responding. Until it is started again, e-mails ({{emailCount}}) and previews ({{previewCount}}) wait.',
     },
     vips: {
       label: 'Image converter (vips)',
@@ -73,8 +73,8 @@ export const studio = {
     },
     mail: {
       label: 'Mail',
-      configured: 'Set up',
-      missing: 'Not set up',
+      configured: 'Configured',
+      missing: 'Not configured',
       missingHint:
         'No reminders, invitations or password links are sent. Have SMTP_HOST and SMTP_FROM set on the server.',
       test: 'Send a test message',

@@ -2,8 +2,7 @@ import type { account as english } from '../en/account';
 
 export const account: typeof english = {
   appearanceHint: 'Queste impostazioni valgono anche per l’app sul telefono.',
-  passwordHint:
-    'Dopo il cambio l’accesso resta attivo qui, e gli altri dispositivi vengono disconnessi.',
+  passwordHint: 'Se la cambi, gli altri dispositivi vengono disconnessi.',
   passkeys: {
     title: 'Passkey',
     hint: 'Accedi con il volto, l’impronta o il codice del dispositivo.',

@@ -6,9 +6,9 @@ export const clients: typeof english = {
   created: 'Cliente creato',
   edit: 'Modifica cliente',
   emptyMessage:
-    'Scegli Nuovo cliente, oppure importa quelli che hai in un foglio di calcolo.',
+    'Scegli “Nuovo cliente”, oppure importa quelli che hai in un foglio di calcolo.',
   noProjectsMessage:
-    'Scegli Nuova pratica per aprire la prima di questo cliente.',
+    'Scegli “Nuova pratica” per aprire la prima di questo cliente.',
   fields: { name: 'Nome o ragione sociale', phone: 'Telefono' },
   taxIds: 'C.F. o P. IVA',
   taxIdKinds: {
@@ -17,7 +17,7 @@ export const clients: typeof english = {
     other: 'Identificativo fiscale',
   },
   wrongCheckDigit:
-    'Lunghezza o carattere di controllo errati. Verifica; puoi comunque salvare.',
+    'Lunghezza o carattere di controllo non validi. Puoi salvare comunque.',
   invalidEmail: 'Scrivi solo indirizzi e-mail, separati da virgole',
   sameTaxId: 'Questo codice fiscale appartiene a:',
   similar: 'Forse hai già questo cliente:',

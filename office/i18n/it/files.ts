@@ -10,6 +10,8 @@ export const files: typeof english = {
   searchResults: 'Risultati della ricerca',
   actionsOf: 'Azioni per {{name}}',
   select: 'Seleziona {{name}}',
+  selectAll: 'Seleziona tutti',
+  selectNone: 'Deseleziona tutti',
   download: 'Scarica',
   downloadArchive: 'Scarica come ZIP',
   missingContent_one:
@@ -17,19 +19,19 @@ export const files: typeof english = {
   missingContent_other:
     'Il server ha perso il contenuto di {{count}} file, tra cui {{names}}. Escludili e avvisa l’amministratore.',
   missingFolder:
-    'È stata eliminata, e i suoi file sono nel cestino, oppure è stata spostata in un’altra pratica.',
+    'È stata spostata in un’altra pratica oppure eliminata: in questo caso i suoi file sono nel cestino.',
   createSubfolder: 'Nuova sottocartella',
   selectionChanged:
     'Alcuni file sono stati eliminati o spostati. Selezionali di nuovo.',
   columns: {
     changed: 'Modificato',
-    author: 'Da',
+    author: 'Autore',
     deleted: 'Eliminato',
-    retention: 'Conservazione',
+    retention: 'Tempo rimasto',
   },
   empty: {
     title: 'Ancora nessun file',
-    message: 'Trascina qui file o intere cartelle, oppure scegli Carica.',
+    message: 'Trascina qui file o intere cartelle, oppure scegli “Carica”.',
   },
   move: {
     project: 'Pratica',
@@ -38,8 +40,6 @@ export const files: typeof english = {
   preview: {
     previous: 'File precedente',
     next: 'File successivo',
-    zoomIn: 'Ingrandisci',
-    zoomOut: 'Riduci',
     showMarkup: 'Mostra le annotazioni',
     downloadWithMarkup: 'Scarica con le annotazioni',
     position: 'Posizione',
@@ -77,16 +77,16 @@ export const files: typeof english = {
       skip: 'Salta',
     },
     discard: {
-      title: 'Rinunciare ai file non caricati?',
-      message: 'Quelli confermati dal server restano nella loro pratica.',
-      confirm: 'Rinuncia',
+      title: 'Annullare i caricamenti rimasti?',
+      message: 'I file già caricati restano nella loro pratica.',
+      confirm: 'Annulla i caricamenti',
     },
     status: {
       waiting: 'In attesa',
       sending: 'Caricamento in corso',
       retrying: 'Non ancora confermato. Nuovo tentativo…',
       cancelling: 'Annullamento…',
-      conflict: 'Già usato da un file ({{date}}, {{size}})',
+      conflict: 'Esiste già un file con questo nome ({{date}}, {{size}})',
       uploaded: 'Caricato',
       uploadedAs: 'Caricato come {{name}}',
       uploadedVersion: 'Caricato come versione {{contentVersion}}',
@@ -102,7 +102,7 @@ export const files: typeof english = {
       network:
         'Il server non ha confermato questo file. Controlla la connessione.',
       not_found:
-        'La cartella o la sua pratica è stata eliminata, oppure non vi hai più accesso.',
+        'La cartella o la sua pratica è stata eliminata, oppure non hai più accesso.',
       folder_not_found:
         'La cartella è stata eliminata o spostata. Aggiungi il file a un’altra.',
     },

@@ -6,7 +6,7 @@ export const forms: typeof english = {
   invalid: 'Controlla questo valore',
   saved: 'Salvato',
   typeForMore: 'Scrivi per trovare altri risultati',
-  draftRestored: 'Le tue modifiche non salvate sono ancora qui.',
+  draftRestored: 'Sono state recuperate le tue modifiche non salvate.',
   discardDraft: 'Scartale',
   changedElsewhere:
     'Un collega ha salvato prima di te. Ora il modulo contiene le sue modifiche e le tue: controlla e salva di nuovo.',

@@ -115,7 +115,7 @@ export const importErrors: typeof english = {
   unknown_project:
     'Nessuna pratica ha questo codice. Importa prima le pratiche.',
   unknown_users:
-    'Nessuno nello studio ha l’indirizzo {{emails}}. Invita prima la persona da Persone.',
+    'Nessuno nello studio ha l’indirizzo {{emails}}. Prima invita questa persona dalla pagina “Persone”.',
   quote_of_other_project:
     'Un preventivo del {{year}} nella pratica {{projectCode}} ha questo numero. Correggi la pratica o usa un numero unico nell’anno.',
   partial_address:

@@ -21,7 +21,7 @@ export const imports: typeof english = {
     },
     projects: {
       description:
-        'Una riga per pratica: codice, titolo, cliente, stato, indirizzo, data di inizio ed eventuali e-mail degli assegnatari.',
+        'Una riga per pratica: codice, titolo, cliente, stato, indirizzo, data di inizio ed eventuali e-mail degli incaricati.',
       title: 'Importa pratiche',
       commit_one: 'Importa 1 pratica',
       commit_other: 'Importa {{count, number}} pratiche',
@@ -76,8 +76,8 @@ export const imports: typeof english = {
   gainsProject: '{{email}} ottiene l’accesso alla pratica',
   losesProject: '{{email}} perde l’accesso alla pratica',
   kinds: {
-    fee: 'Onorario',
-    expense: 'Anticipazione',
+    fee: 'Compenso',
+    expense: 'Spesa, art. 15',
   },
   hint: 'Non viene salvato nulla finché non importi. Fai clic sull’etichetta di una colonna per cambiarne il significato.',
   rowRange: '{{first, number}}–{{last, number}} di {{total, number}} righe',
@@ -127,7 +127,7 @@ export const imports: typeof english = {
     lat: 'Latitudine',
     lng: 'Longitudine',
     coordinates: 'Coordinate',
-    assigneeEmails: 'Assegnatari',
+    assigneeEmails: 'Incaricati',
     number: 'Numero',
     projectCode: 'Codice pratica',
     issuedAt: 'Data',

@@ -4,7 +4,7 @@ export const observations: typeof english = {
   anyParty: 'Tutti i responsabili',
   due: {
     any: 'Qualsiasi scadenza',
-    past: 'Scadenza passata',
+    past: 'Scadenza superata',
     week: 'Entro 7 giorni',
     month: 'Entro 30 giorni',
   },
@@ -26,7 +26,7 @@ export const observations: typeof english = {
   },
   export: {
     action: 'Esporta',
-    pdf: 'Quelle aperte, con foto e planimetrie',
+    pdf: 'Osservazioni aperte, con foto e planimetrie',
     workbook: 'Una riga per ogni osservazione dell’elenco',
     tooManyProjects:
       'Un PDF contiene al massimo 100 pratiche. Scegli un responsabile o una scadenza, oppure esporta in Excel.',

@@ -9,7 +9,7 @@ export const people: typeof english = {
   name: 'Nome',
   role: 'Ruolo',
   status: 'Stato',
-  signedIn: 'Accesso su',
+  signedIn: 'Dispositivi connessi',
   deviceCount_one: '{{count}} dispositivo',
   deviceCount_other: '{{count}} dispositivi',
   self: '(tu)',
@@ -32,9 +32,9 @@ export const people: typeof english = {
     invitationExpired: 'Invito scaduto',
   },
   linkStatuses: {
-    copied: 'Il link scade: {{expiry}}',
+    copied: 'Scadenza del link: {{expiry}}',
     email_queued: 'E-mail non ancora inviata',
-    email_sent: 'E-mail inviata, scade: {{expiry}}',
+    email_sent: 'E-mail inviata. Scadenza: {{expiry}}',
     email_failed: 'E-mail non inviata. Nuovo tentativo in corso.',
   },
   noInactive: {
@@ -79,13 +79,14 @@ export const people: typeof english = {
         'Con il link {{email}} sceglie una nuova password. Funziona una sola volta, entro 24 ore. La password attuale vale finché il link non viene usato.',
     },
     replaces: 'Il link precedente smette di funzionare.',
-    noMail: 'Questo server non invia e-mail: consegna tu il link.',
+    noMail: 'Questo server non invia e-mail: condividi tu il link.',
     email: 'Invia per e-mail',
     copy: 'Crea un link da copiare',
-    unconfirmed: 'La connessione è caduta prima della conferma. Riprova.',
+    unconfirmed:
+      'La connessione si è interrotta prima della conferma. Riprova.',
     url: 'Link',
     urlHint:
-      'Consegnalo solo a {{name}}: chi lo apre può scegliere la password. Non verrà più mostrato. Scadenza: {{expiry}}.',
+      'Condividilo solo con {{name}}: chi lo apre può scegliere la password. Non verrà più mostrato. Scadenza: {{expiry}}.',
     copyUrl: 'Copia',
     copied: 'Copiato',
     copyFailed:
@@ -97,7 +98,7 @@ export const people: typeof english = {
       email_sent:
         'L’e-mail è stata inviata a {{email}}. Scadenza del link: {{expiry}}.',
       email_failed:
-        'Non è stato possibile inviare l’e-mail a {{email}}. Squadra continua a provare, oppure puoi consegnare tu un link.',
+        'Non è stato possibile inviare l’e-mail a {{email}}. Squadra continua a provare, oppure puoi condividere tu un link.',
     },
   },
   password: {
@@ -120,8 +121,7 @@ export const people: typeof english = {
         'Dovrai accedere di nuovo su ogni dispositivo, e le tue passkey saranno rimosse.',
       submit: 'Cambia password',
       savedTitle: 'Password cambiata',
-      savedMessage:
-        'Accedi di nuovo come {{email}}, sul sito e nell’app del telefono.',
+      savedMessage: 'Accedi di nuovo come {{email}}, sul sito e nell’app.',
       invalidMessage:
         'È scaduto, è stato sostituito o è già stato usato. Se hai scelto una nuova password, usala per accedere.',
     },

@@ -19,7 +19,7 @@ export const projects: typeof english = {
   empty: {
     title: 'Ancora nessuna pratica',
     message:
-      'Scegli Nuova pratica, oppure importa quelle che hai in un foglio di calcolo.',
+      'Scegli “Nuova pratica”, oppure importa quelle che hai in un foglio di calcolo.',
     import: 'Importa un foglio di calcolo',
   },
   noneWithStatus: {
@@ -31,8 +31,8 @@ export const projects: typeof english = {
   otherStatusMatches: 'Ci sono risultati per “{{search}}” in un altro stato.',
   showStatus: {
     in_progress: 'Mostra quelle in corso',
-    suspended: 'Mostra le sospese',
-    completed: 'Mostra le concluse',
+    suspended: 'Mostra quelle sospese',
+    completed: 'Mostra quelle concluse',
   },
   fields: {
     code: 'Codice',

@@ -2,7 +2,7 @@ import type { quotes as english } from '../en/quotes';
 
 export const quotes: typeof english = {
   new: 'Nuovo preventivo',
-  search: 'Cerca numero, pratica o cliente',
+  search: 'Numero, pratica o cliente',
   emptyMessage:
     'Scegli “Nuovo preventivo” per prepararne uno. Chi segue la pratica lo vede sul telefono.',
   duplicate: 'Duplica',
@@ -75,7 +75,7 @@ export const quotes: typeof english = {
   },
   totals: {
     title: 'Totali',
-    invalid: 'I totali tornano quando tutti i numeri sono validi.',
+    invalid: 'I totali compaiono quando tutti i numeri sono validi.',
     failed: 'Non è stato possibile calcolare i totali.',
   },
   keys: { enter: 'Invio', shift: 'Maiusc' },

@@ -16,6 +16,8 @@ export const shell: typeof english = {
   showMore: 'Mostra altri',
   edit: 'Modifica',
   actions: 'Azioni',
+  zoomIn: 'Ingrandisci',
+  zoomOut: 'Riduci',
   notFound: {
     title: 'Pagina non trovata',
     message: 'Controlla l’indirizzo, oppure riparti dalle tue pratiche.',

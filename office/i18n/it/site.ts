@@ -12,8 +12,6 @@ export const site: typeof english = {
   noVisits:
     'I sopralluoghi si registrano dal telefono. Qui compaiono i verbali.',
   viewer: {
-    zoomIn: 'Ingrandisci',
-    zoomOut: 'Riduci',
     showAll: 'Mostra tutta la planimetria',
     hint: 'Trascina per spostare. Ctrl + rotella per ingrandire.',
     keys: 'Le frecce spostano la planimetria, più e meno la ingrandiscono e la riducono, 0 la mostra tutta.',

@@ -9,17 +9,17 @@ export const studio: typeof english = {
     phone: 'Telefono',
     email: 'E-mail',
     position: 'Posizione',
-    defaultContributionRate: 'Contributo',
+    defaultContributionRate: 'Contributo cassa',
     defaultVatRate: 'IVA',
     defaultWithholdingRate: 'Ritenuta',
     standardFolders: 'Cartelle',
   },
   details: {
-    title: 'Dati',
-    hint: 'Intestano ogni nuovo PDF: preventivi, verbali e relazioni.',
+    title: 'Dati dello studio',
+    hint: 'Compaiono nell’intestazione dei nuovi PDF: preventivi, verbali e documentazioni fotografiche.',
   },
   positionHint:
-    'Dove si apre la mappa. Incolla le coordinate o il link di una mappa.',
+    'Il punto su cui si apre la mappa dell’app. Incolla le coordinate o il link di una mappa.',
   rates: {
     title: 'Aliquote predefinite',
     hint: 'Valgono per i nuovi preventivi. Quelli esistenti non cambiano.',
@@ -30,7 +30,7 @@ export const studio: typeof english = {
     format: 'Una per riga. Per una sottocartella scrivi Progetto/Tavole.',
   },
   errors: {
-    rate: 'Inserisci una percentuale sotto 100, come 22%',
+    rate: 'Inserisci una percentuale inferiore a 100, come 22%',
     position:
       'Incolla coordinate come 44.4938, 11.3387, o l’indirizzo completo di una mappa',
     folderName: 'Il nome di una cartella non può essere vuoto o di soli punti',
@@ -85,7 +85,7 @@ export const studio: typeof english = {
       test: 'Invia un messaggio di prova',
       sent: 'Il server di posta ha accettato un messaggio per {{email}}. Controlla la tua casella.',
       failed:
-        'Il messaggio non è partito. Riferisci questo a chi gestisce il server:',
+        'Il messaggio non è partito. Inoltra questo errore a chi gestisce il server:',
     },
   },
 };

@@ -6,7 +6,6 @@ import {
 } from '@mantine/core';
 import {
   FLOATING_SHADOW,
-  overlayColors,
   radii,
   spacing,
   type Theme,
@@ -51,6 +50,7 @@ export function createMantineTheme(tokens: Theme): MantineThemeOverride {
     cursorType: 'pointer',
     fontFamily: FONT_FAMILY,
     fontSizes: toPixels({ xs: 12.5, sm: 14, md: 14, lg: 17, xl: 22 }),
+    lineHeights: { xs: '1.44', sm: '1.43', md: '1.43' },
     headings: {
       fontFamily: FONT_FAMILY,
       sizes: {
@@ -77,7 +77,7 @@ export function createMantineTheme(tokens: Theme): MantineThemeOverride {
           centered: true,
           radius: 'lg',
           padding: 'xl',
-          overlayProps: { bg: overlayColors.scrim },
+          overlayProps: { backgroundOpacity: scheme === 'light' ? 0.4 : 0.6 },
         },
       },
       Paper: { defaultProps: { radius: 'lg' } },
@@ -87,10 +87,13 @@ export function createMantineTheme(tokens: Theme): MantineThemeOverride {
 
 /** Declares `--color-<name>` and `--tint-<tone>` for style sheets, and points Mantine's variables at them. */
 export function createCssVariables({
+  scheme,
   colors,
   tints,
 }: Theme): ReturnType<CSSVariablesResolver> {
   const variables: Record<string, string> = {
+    '--color-hover': scheme === 'light' ? colors.background : colors.surfaceAlt,
+    '--mantine-line-height': '1.43',
     '--mantine-color-error': colors.danger,
     '--mantine-color-gray-light': colors.surfaceAlt,
     '--mantine-color-gray-light-hover': colors.surfaceAlt,

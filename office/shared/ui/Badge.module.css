@@ -6,5 +6,6 @@
   font-size: 11px;
   font-weight: 700;
   line-height: 14px;
+  vertical-align: middle;
   white-space: nowrap;
 }

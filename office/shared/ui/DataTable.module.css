@@ -22,12 +22,12 @@
 }
 
 .table td {
-  height: 48px;
+  height: 56px;
   border-top: 1px solid var(--color-border);
 }
 
 .table td[data-primary] {
-  min-width: 160px;
+  min-width: 112px;
   font-weight: 700;
   overflow-wrap: anywhere;
 }
@@ -45,7 +45,7 @@
 }
 
 .table tr[data-linked]:hover {
-  background: var(--color-background);
+  background: var(--color-hover);
   cursor: pointer;
 }
 

@@ -8,3 +8,12 @@
   background: var(--color-surfaceAlt);
   color: var(--color-textMuted);
 }
+
+.iconTile[data-success] {
+  background: var(--tint-success);
+  color: var(--color-success);
+}
+
+.message {
+  text-wrap: balance;
+}

@@ -9,6 +9,7 @@ interface Props {
   /** Says what to do next. */
   message: string;
   action?: ReactNode;
+  isSuccess?: boolean;
 }
 
 export function EmptyState({
@@ -16,14 +17,15 @@ export function EmptyState({
   title,
   message,
   action,
+  isSuccess,
 }: Props): ReactElement {
   return (
     <Stack align="center" gap="sm" ta="center" px="xl" py={56}>
-      <div className={styles.iconTile}>
+      <div className={styles.iconTile} data-success={isSuccess || undefined}>
         <Icon name={icon} size={28} />
       </div>
       <Title order={2}>{title}</Title>
-      <Text c="dimmed" maw={420} mb="sm">
+      <Text c="dimmed" maw={420} mb="sm" className={styles.message}>
         {message}
       </Text>
       {action}

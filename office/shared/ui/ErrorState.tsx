@@ -1,4 +1,4 @@
-import { Button } from '@mantine/core';
+import { Button, Paper } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
@@ -7,6 +7,7 @@ import {
   isNotFoundError,
 } from '../../../src/shared/api';
 import { EmptyState } from './EmptyState';
+import styles from './ErrorState.module.css';
 
 interface Props {
   error: unknown;
@@ -18,15 +19,17 @@ export function ErrorState({ error, onRetry }: Props): ReactElement {
   // A read is invalid only if the URL has a malformed ID.
   if (isNotFoundError(error) || hasErrorCode(error, 'invalid_input')) {
     return (
-      <EmptyState
-        icon="hidden"
-        title={t('common.unavailable.title')}
-        message={t('common.unavailable.message')}
-      />
+      <Paper withBorder className={styles.card}>
+        <EmptyState
+          icon="hidden"
+          title={t('common.unavailable.title')}
+          message={t('common.unavailable.message')}
+        />
+      </Paper>
     );
   }
   return (
-    <div role="alert">
+    <Paper role="alert" withBorder className={styles.card}>
       <EmptyState
         icon="cloudOff"
         title={t('common.loadFailed')}
@@ -37,6 +40,6 @@ export function ErrorState({ error, onRetry }: Props): ReactElement {
           </Button>
         }
       />
-    </div>
+    </Paper>
   );
 }

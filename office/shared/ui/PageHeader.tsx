@@ -1,4 +1,4 @@
-import { Group, Text, Title } from '@mantine/core';
+import { Group, Title } from '@mantine/core';
 import type { ReactElement, ReactNode } from 'react';
 import styles from './PageHeader.module.css';
 import { PageTitle } from './PageTitle';
@@ -23,17 +23,17 @@ export function PageHeader({
     <header className={styles.header}>
       <PageTitle title={title} />
       <div className={styles.heading}>
-        {overline && (
-          <Text component="div" size="xs" c="dimmed">
-            {overline}
-          </Text>
-        )}
+        {overline && <div className={styles.overline}>{overline}</div>}
         <Group gap="sm">
           <Title miw={0}>{title}</Title>
           {badge}
         </Group>
       </div>
-      {actions && <Group gap="sm">{actions}</Group>}
+      {actions && (
+        <Group gap="sm" ml="auto">
+          {actions}
+        </Group>
+      )}
     </header>
   );
 }

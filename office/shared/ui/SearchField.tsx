@@ -16,6 +16,7 @@ interface Props {
   onChange(value: string): void;
 }
 
+/** Takes the free width of the row that it is in. */
 export function SearchField({ label, value, onChange }: Props): ReactElement {
   const { t } = useTranslation();
   const [text, setText] = useState(value);
@@ -48,8 +49,8 @@ export function SearchField({ label, value, onChange }: Props): ReactElement {
       maxLength={MAX_SEARCH_LENGTH}
       onChange={event => changeText(event.target.value)}
       onKeyDown={event => event.key === 'Escape' && changeText('')}
-      w={380}
-      maw="100%"
+      flex="1 1 200px"
+      maw={380}
       leftSection={<Icon name="search" size={18} />}
       rightSectionPointerEvents="auto"
       rightSection={

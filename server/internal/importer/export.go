@@ -68,7 +68,7 @@ var (
 		// A numeric cell would keep only 15 digits of a coordinate.
 		{translation{"Latitudine", "Latitude"}, 20, workbook.FormatText},
 		{translation{"Longitudine", "Longitude"}, 20, workbook.FormatText},
-		{translation{"Assegnatari", "Assignees"}, 44, workbook.FormatText},
+		{translation{"Incaricati", "Assignees"}, 44, workbook.FormatText},
 		clientIDExportColumn,
 	}}
 	quotesExport = export{sheetName: translation{"Preventivi", "Quotes"}, listRows: listQuoteRows, columns: []exportColumn{

@@ -43,6 +43,7 @@ for (const state of UNLOADED_STATES) {
     await blockRequests(server, state, '/auth/passkeys');
     await office.openSignedIn('account');
     await waitForState(page, t, state);
+    await page.keyboard.press('End');
     await saveScreenshot(`account-${state}`);
   });
 }

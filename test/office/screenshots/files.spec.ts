@@ -204,10 +204,20 @@ for (const state of UNLOADED_STATES) {
     t,
     saveScreenshot,
   }) => {
-    const { location } = await findFile(server, 'Tavola 1 -');
-    await blockRequests(server, state, '/files');
+    const { location, fileId } = await findFile(server, 'Tavola 1 -');
+    await blockRequests(server, state, '/files', '/trash');
     await office.openSignedIn(getFolderPath(location));
     await waitForState(page, t, state);
     await saveScreenshot(`files-${state}`);
+
+    await office.open(`${getFolderPath(location)}&file=${fileId}`);
+    await page.getByRole('dialog').waitFor();
+    await waitForState(page, t, state);
+    await saveScreenshot(`files-preview-${state}`);
+
+    await office.open(`projects/${location.projectId}/files?folder=trash`);
+    await page.getByRole('heading', { name: t('files.trash.title') }).waitFor();
+    await waitForState(page, t, state);
+    await saveScreenshot(`files-trash-${state}`);
   });
 }

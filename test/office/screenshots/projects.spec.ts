@@ -98,8 +98,34 @@ for (const state of UNLOADED_STATES) {
     await waitForState(page, t, state);
     await saveScreenshot(`project-new-${state}`);
 
-    await office.open(`${await getProjectPath(server, '26-014')}/activity`);
+    const projectPath = await getProjectPath(server, '26-014');
+    await office.open(`${projectPath}/edit`);
+    await waitForState(page, t, state);
+    await saveScreenshot(`project-edit-${state}`);
+
+    await office.open(`${projectPath}/activity`);
+    await waitForState(page, t, state);
+    await saveScreenshot(`project-${state}`);
+  });
+
+  test(`project tabs ${state}`, async ({
+    office,
+    page,
+    server,
+    t,
+    saveScreenshot,
+  }) => {
+    await blockRequests(server, state, '/activity', '/quotes');
+    await office.openSignedIn(
+      `${await getProjectPath(server, '26-014')}/activity`,
+    );
+    await page.getByRole('heading', { level: 1 }).waitFor();
     await waitForState(page, t, state);
     await saveScreenshot(`project-activity-${state}`);
+
+    await page.locator('main a[href$="/quotes"]').click();
+    await page.getByRole('heading', { name: t('quotes.title') }).waitFor();
+    await waitForState(page, t, state);
+    await saveScreenshot(`project-quotes-${state}`);
   });
 }

@@ -62,10 +62,15 @@ test('quote for a member', async ({ office, page, server, saveScreenshot }) => {
 });
 
 test('quotes empty', async ({ office, page, server, t, saveScreenshot }) => {
+  const quote = await findQuote(server);
   await server.query('DELETE FROM quotes');
   await office.openSignedIn('quotes');
   await page.getByText(t('office.quotes.emptyMessage')).waitFor();
   await saveScreenshot('quotes-empty');
+
+  await office.open(`projects/${quote.project_id}/quotes`);
+  await page.getByText(t('office.quotes.emptyMessage')).waitFor();
+  await saveScreenshot('project-quotes-empty');
 });
 
 for (const state of UNLOADED_STATES) {
@@ -76,7 +81,7 @@ for (const state of UNLOADED_STATES) {
     t,
     saveScreenshot,
   }) => {
-    await blockRequests(server, state, '/quotes');
+    await blockRequests(server, state, '/quote');
     await office.openSignedIn('quotes');
     await waitForState(page, t, state);
     await saveScreenshot(`quotes-${state}`);
@@ -84,5 +89,9 @@ for (const state of UNLOADED_STATES) {
     await office.open(`quotes/${(await findQuote(server)).id}`);
     await waitForState(page, t, state);
     await saveScreenshot(`quote-${state}`);
+
+    await office.open('quotes/new');
+    await waitForState(page, t, state);
+    await saveScreenshot(`quote-new-${state}`);
   });
 }

@@ -106,5 +106,11 @@ for (const state of UNLOADED_STATES) {
     await office.open('observations');
     await waitForState(page, t, state);
     await saveScreenshot(`observations-${state}`);
+
+    const [{ id }] = await server.query('SELECT id FROM observations LIMIT 1');
+    await office.open(`observations?observation=${id}`);
+    await page.getByRole('dialog').waitFor();
+    await waitForState(page, t, state);
+    await saveScreenshot(`observation-${state}`);
   });
 }

@@ -29,7 +29,7 @@
 }
 
 .row:hover {
-  background: var(--color-background);
+  background: var(--color-hover);
 }
 
 .row:has([aria-current]) {

@@ -30,7 +30,7 @@
 }
 
 .table tbody tr:hover {
-  background: var(--color-background);
+  background: var(--color-hover);
 }
 
 .table tbody tr[data-selected] {

@@ -81,7 +81,7 @@ export function SelectionBar({
           loading={isSelectingAll}
           onClick={onSelectAll}
         >
-          {t('files.trash.selectAll')}
+          {t('office.files.selectAll')}
         </Button>
       </div>
       <div className={styles.controls}>

@@ -54,8 +54,8 @@ export function TrashList({ projectId }: { projectId: string }): ReactElement {
             >
               {t(
                 isAllSelected
-                  ? 'files.trash.selectNone'
-                  : 'files.trash.selectAll',
+                  ? 'office.files.selectNone'
+                  : 'office.files.selectAll',
               )}
             </Button>
             <Button
@@ -88,8 +88,10 @@ export function TrashList({ projectId }: { projectId: string }): ReactElement {
               <Group gap="sm" wrap="nowrap">
                 <FileThumbnail file={file} />
                 <div>
-                  {file.name}
-                  <Text size="xs" c="dimmed">
+                  <Text fw={700} lineClamp={2} title={file.name}>
+                    {file.name}
+                  </Text>
+                  <Text size="xs" c="dimmed" lineClamp={1}>
                     {file.folderName ?? t('files.trash.deletedFolder')}
                   </Text>
                 </div>

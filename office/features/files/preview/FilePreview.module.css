@@ -67,6 +67,7 @@
 .details dt {
   color: var(--color-textMuted);
   font-size: var(--mantine-font-size-xs);
+  font-weight: 600;
 }
 
 .details dd {
@@ -101,5 +102,5 @@
 }
 
 .versions button:hover {
-  background: var(--color-background);
+  background: var(--color-hover);
 }

@@ -6,10 +6,10 @@ import { useTranslation } from 'react-i18next';
 import { ApiError } from '../../../../src/shared/api';
 import { EmptyState } from '../../../shared/ui/EmptyState';
 import { ErrorState } from '../../../shared/ui/ErrorState';
+import { ZoomButtons } from '../../../shared/ui/ZoomButtons';
 import { PdfPage } from './PdfPage';
 import styles from './PdfViewer.module.css';
 import { usePdfDocument, type PdfDocument } from './usePdfDocument';
-import { ZoomButtons } from './ZoomButtons';
 
 const ZOOM_STEP = 1.5;
 const MIN_ZOOM = ZOOM_STEP ** -2;

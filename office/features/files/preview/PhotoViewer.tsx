@@ -4,8 +4,8 @@ import 'react-zoom-pan-pinch/dist/styles.css';
 import { getPreviewUrl } from '../../../../src/features/files/api/previews';
 import { useApi, type Schemas } from '../../../../src/shared/api';
 import { MarkedUpImage } from '../../../shared/MarkedUpImage';
+import { ZoomButtons } from '../../../shared/ui/ZoomButtons';
 import styles from './FilePreview.module.css';
-import { ZoomButtons } from './ZoomButtons';
 
 const FULL_SIZE = { width: '100%', height: '100%' };
 

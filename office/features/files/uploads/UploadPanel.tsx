@@ -6,6 +6,7 @@ import {
   Progress,
   Text,
 } from '@mantine/core';
+import { useElementSize } from '@mantine/hooks';
 import { useQueryClient } from '@tanstack/react-query';
 import {
   useEffect,
@@ -36,6 +37,17 @@ function getPercentage(uploads: Upload[]): number {
   return totalBytes > 0 ? Math.floor((100 * sentBytes) / totalBytes) : 0;
 }
 
+/** Sets `--upload-panel-height`, by which the page grows so that its end scrolls clear of the panel. */
+function useReservedHeight(height: number): void {
+  useEffect(() => {
+    const { style } = document.documentElement;
+    style.setProperty('--upload-panel-height', `${height}px`);
+    return () => {
+      style.removeProperty('--upload-panel-height');
+    };
+  }, [height]);
+}
+
 export default function UploadPanel({
   uploader,
 }: {
@@ -47,6 +59,8 @@ export default function UploadPanel({
   const uploads = useSyncExternalStore(uploader.subscribe, uploader.getUploads);
   const [isExpanded, setIsExpanded] = useState(true);
   const isBusy = uploads.some(isRunning);
+  const { ref, height } = useElementSize();
+  useReservedHeight(uploads.length > 0 ? height : 0);
   useEffect(() => {
     // Live events show the files as they arrive, but the socket can be down.
     if (!isBusy) {
@@ -98,6 +112,7 @@ export default function UploadPanel({
 
   return (
     <Paper
+      ref={ref}
       component="section"
       aria-label={t('office.files.uploads.title')}
       withBorder

@@ -11,7 +11,7 @@
 }
 
 a.row:hover {
-  background: var(--color-background);
+  background: var(--color-hover);
 }
 
 .item a.row:focus-visible {

@@ -2,7 +2,7 @@ import { Box, Group } from '@mantine/core';
 import type { ReactElement, ReactNode } from 'react';
 
 // Aligns the button with the input, whatever message is below it.
-const LABEL_HEIGHT = 26;
+const LABEL_HEIGHT = 24;
 
 export function FieldWithButton({
   button,

@@ -1,8 +1,10 @@
+import { Stack } from '@mantine/core';
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { ErrorState } from '../../../shared/ui/ErrorState';
-import { LoadingState } from '../../../shared/ui/LoadingState';
+import { FormSkeleton } from '../../../shared/ui/FormSkeleton';
 import { PageHeader } from '../../../shared/ui/PageHeader';
+import styles from './ProjectForm.module.css';
 
 /** Stands for a form until all of its `queries` have data. */
 export function FormPlaceholder({
@@ -14,7 +16,7 @@ export function FormPlaceholder({
 }): ReactElement {
   const failedQueries = queries.filter(query => query.error);
   return (
-    <>
+    <Stack gap="md" className={styles.page}>
       <PageHeader title={title} />
       {failedQueries[0] ? (
         <ErrorState
@@ -22,8 +24,8 @@ export function FormPlaceholder({
           onRetry={() => failedQueries.forEach(query => query.refetch())}
         />
       ) : (
-        <LoadingState />
+        <FormSkeleton />
       )}
-    </>
+    </Stack>
   );
 }

@@ -53,7 +53,7 @@
 }
 
 .table td[data-column='amount'] {
-  padding: 10px;
+  padding: 10px 10px 10px 0;
   font-variant-numeric: tabular-nums;
   overflow-wrap: anywhere;
 }
@@ -101,7 +101,7 @@ select.input {
 }
 
 .input:hover {
-  background: var(--color-background);
+  background: var(--color-hover);
 }
 
 .input:focus {
@@ -190,7 +190,7 @@ select.input {
   }
 
   .table [data-column='kind'] {
-    width: 104px;
+    width: 116px;
   }
 
   .table [data-column='qty'] {
@@ -199,7 +199,7 @@ select.input {
 
   .table [data-column='unitPrice'],
   .table [data-column='amount'] {
-    width: 100px;
+    width: 96px;
   }
 
   .table [data-column='actions'] {

@@ -1,4 +1,4 @@
-import { ActionIcon, Button, Text } from '@mantine/core';
+import { ActionIcon, Button, Menu, Text } from '@mantine/core';
 import { useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -87,16 +87,27 @@ export function StoredQuoteEditor({ quote, isDeleted }: Props): ReactElement {
   const storedActions = (
     <>
       <UnsavedLabel editor={editor} />
-      <ActionIcon
-        variant="default"
-        size="input-sm"
-        aria-label={t('office.quotes.deletion.action')}
-        title={t('office.quotes.deletion.action')}
-        loading={isDeleting}
-        onClick={deleteQuote}
-      >
-        <Icon name="delete" size={18} />
-      </ActionIcon>
+      <Menu position="bottom-start">
+        <Menu.Target>
+          <ActionIcon
+            aria-label={t('office.shell.actions')}
+            variant="default"
+            size="input-sm"
+            loading={isDeleting}
+          >
+            <Icon name="more" />
+          </ActionIcon>
+        </Menu.Target>
+        <Menu.Dropdown>
+          <Menu.Item
+            color="danger"
+            leftSection={<Icon name="delete" />}
+            onClick={deleteQuote}
+          >
+            {t('office.quotes.deletion.action')}
+          </Menu.Item>
+        </Menu.Dropdown>
+      </Menu>
       <Button
         component={Link}
         to={`/quotes/new?copy=${quote.id}`}
