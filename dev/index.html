@@ -77,7 +77,8 @@
       <form aria-label="Phone switches"></form>
       <small
         >Map: outlines from Natural Earth, towns from
-        <a href="https://www.geonames.org">GeoNames</a> (CC BY 4.0).</small
+        <a href="https://www.geonames.org">GeoNames</a> (CC BY 4.0). Roads and
+        districts are approximate.</small
       >
     </aside>
     <script type="module" src="./loginTable.ts"></script>

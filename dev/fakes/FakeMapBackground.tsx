@@ -2,8 +2,9 @@ import { useEffect, useState, type ReactElement } from 'react';
 import { feature } from 'topojson-client';
 import atlasUrl from 'world-atlas/countries-50m.json?url';
 import { useTheme } from '../../src/shared/theme';
+import { ROADS } from './bolognaSketch';
 import { FakeMapLabels } from './FakeMapLabels';
-import { toWorldPoint, type Camera, type Size } from './mapCamera';
+import { getOffset, toWorldPoint, type Camera, type Size } from './mapCamera';
 
 type Atlas = TopoJSON.Topology<{ countries: TopoJSON.GeometryCollection }>;
 
@@ -13,6 +14,7 @@ const PALETTES = {
     land: '#ECEAE3',
     border: '#B9B5A8',
     grid: '#FFFFFF',
+    road: '#F0D79A',
     label: '#55524A',
   },
   dark: {
@@ -20,10 +22,20 @@ const PALETTES = {
     land: '#15181C',
     border: '#454C56',
     grid: '#262B32',
+    road: '#3D4148',
     label: '#A3ABB5',
   },
 };
 const GRID_SUBDIVISIONS = 4;
+
+function toRoadPath(road: string, camera: Camera): string {
+  const points = road.split(' ').map(pair => {
+    const [lat = 0, lng = 0] = pair.split(',').map(Number);
+    const { x, y } = getOffset(camera, { lat, lng });
+    return `${x} ${y}`;
+  });
+  return `M${points.join('L')}`;
+}
 
 function isInEurope([lng = 0, lat = 0]: number[]): boolean {
   return lng > -12 && lng < 36 && lat > 28 && lat < 58;
@@ -52,7 +64,7 @@ async function loadOutlinePath(): Promise<string> {
     .join('');
 }
 
-/** Land, sea, borders and town names, with a grid that shows panning and zooming where the outline has no detail. */
+/** Land, sea, borders, roads and town names, with a grid that shows panning and zooming where the outline has no detail. */
 export function FakeMapBackground({
   camera,
   size,
@@ -105,6 +117,14 @@ export function FakeMapBackground({
         />
       </pattern>
       <rect {...size} fill="url(#grid)" />
+      <path
+        d={ROADS.map(road => toRoadPath(road, camera)).join('')}
+        transform={`translate(${size.width / 2} ${size.height / 2})`}
+        fill="none"
+        stroke={palette.road}
+        strokeWidth={3}
+        strokeLinejoin="round"
+      />
       <FakeMapLabels
         camera={camera}
         size={size}

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { DISTRICTS } from './bolognaSketch';
 import { getOffset, type Camera, type Point, type Size } from './mapCamera';
 import { TOWNS } from './towns';
 
@@ -13,7 +14,7 @@ interface Label extends Point {
 /** Where two names would overlap, the larger town keeps its name. Offscreen towns count too, so panning changes nothing. */
 function selectLabels(camera: Camera): Label[] {
   const labels: Label[] = [];
-  for (const [name, lat, lng] of TOWNS) {
+  for (const [name, lat, lng] of [...TOWNS, ...DISTRICTS]) {
     const { x, y } = getOffset(camera, { lat, lng });
     const hasOverlap = labels.some(
       label =>
@@ -34,7 +35,7 @@ interface Props {
   haloColor: string;
 }
 
-/** The names of towns, as SVG elements. */
+/** The names of towns and districts, as SVG elements. */
 export function FakeMapLabels({
   camera,
   size,

@@ -37,6 +37,7 @@ function killAfterWrites(device: FakeDevice, writeCount: number) {
 }
 
 test('a kill after any storage write neither loses nor duplicates a photo', async () => {
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
   const { server } = environment;
   const [firstDestination, destination] = [
     await insertDestination('Casale San Luca'),

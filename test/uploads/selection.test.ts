@@ -28,6 +28,7 @@ test('overlapping additions stop at 200 photos', async () => {
 });
 
 test('an empty file from the picker is reported, and the others are added', async () => {
+  jest.spyOn(console, 'warn').mockImplementation(() => {});
   const app = await launchQueue();
 
   const result = await app.addPhotos([Buffer.of(), createJpeg()]);
