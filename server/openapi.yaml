@@ -2804,8 +2804,9 @@ components:
         studioName: {type: string}
     PasswordLinkRedemption:
       type: object
-      required: [token, password]
+      required: [id, token, password]
       properties:
+        id: {type: string, format: uuid, description: 'Random. A repeat with the same ID, token and password succeeds for a day.'}
         token: {$ref: '#/components/schemas/PasswordLinkToken'}
         password: {type: string, minLength: 10, maxLength: 72, description: At least 10 characters and at most 72 bytes.}
     PasswordResetRequest:
@@ -2946,7 +2947,7 @@ components:
         title: {type: string, minLength: 1, maxLength: 500}
         clientId: {type: string, format: uuid}
         status: {$ref: '#/components/schemas/ProjectStatus'}
-        address: {type: string, minLength: 1, maxLength: 2000}
+        address: {type: string, maxLength: 2000, description: An imported project can have an empty one.}
         lat: {type: number, format: double, minimum: -90, maximum: 90}
         lng: {type: number, format: double, minimum: -180, maximum: 180}
         assigneeIds: {type: array, maxItems: 500, items: {type: string, format: uuid}}

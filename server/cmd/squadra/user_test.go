@@ -98,6 +98,18 @@ func TestDeactivateRefusesNextRequest(t *testing.T) {
 	member.Get("/me").RequireError(http.StatusForbidden, openapi.ErrorCodeAccountInactive)
 }
 
+func TestDeactivateRefusesTheLastAdministrator(t *testing.T) {
+	t.Parallel()
+	database := apitest.CreateDatabase(t)
+	first, last := database.InsertAccount(model.RoleAdmin), database.InsertAccount(model.RoleAdmin)
+	mustRunUserCommand(t, database, "", "deactivate", "--email", first.Email)
+
+	_, err := runUserCommand(t, database, "", "deactivate", "--email", last.Email)
+
+	require.ErrorContains(t, err, "only active administrator")
+	assert.Equal(t, last.ID, database.QueryID("SELECT id FROM users WHERE active"))
+}
+
 func TestActivateAllowsSignIn(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServer(t)

@@ -15,9 +15,9 @@ import (
 
 // createAdminCases returns a request for each operation that only an administrator may call.
 func createAdminCases(t *testing.T, server *apitest.Server) map[string]routeCase {
-	colleague := server.InsertAccount(model.RoleMember)
-	user := "/users/" + colleague.ID.String()
-	userUpdate := openapi.PersonUpdate{Email: colleague.Email, DisplayName: secretText, Role: openapi.RoleMember, Active: true, Version: 1}
+	member := server.InsertAccount(model.RoleMember)
+	user := "/users/" + member.ID.String()
+	userUpdate := openapi.PersonUpdate{Email: member.Email, DisplayName: secretText, Role: openapi.RoleMember, Active: true, Version: 1}
 	quoteProjectID := server.QueryID("SELECT project_id FROM quotes")
 	quote := "/quotes/" + server.InsertQuote(apitest.Quote{ProjectID: quoteProjectID}).String()
 	quoteUpdate := newQuoteBody(quoteProjectID)
@@ -26,7 +26,7 @@ func createAdminCases(t *testing.T, server *apitest.Server) map[string]routeCase
 	projectClientID := server.InsertClient(secretText)
 	project := "/projects/" + server.InsertProject(apitest.Project{ClientID: projectClientID}).String()
 	digest := strings.Repeat("0", 64)
-	receipt := "/imports/" + server.QueryID("INSERT INTO import_receipts VALUES (gen_random_uuid(), $1, 'clients', $2, 1, 0, 0) RETURNING id", colleague.ID, digest).String()
+	receipt := "/imports/" + server.QueryID("INSERT INTO import_receipts VALUES (gen_random_uuid(), $1, 'clients', $2, 1, 0, 0) RETURNING id", member.ID, digest).String()
 
 	logo := apitest.NewJPEG(t, 30, 10)
 	server.Exec("UPDATE studio SET logo_storage_key = $1", server.WriteContent(logo))

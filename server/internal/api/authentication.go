@@ -9,6 +9,7 @@ import (
 
 	"squadra/server/internal/auth"
 	"squadra/server/internal/model"
+	"squadra/server/internal/store"
 )
 
 const (
@@ -71,4 +72,8 @@ func getIdentity(c echo.Context) auth.Identity {
 // getViewer returns the user of a route that requires a token.
 func getViewer(c echo.Context) model.User {
 	return getIdentity(c).User
+}
+
+func requireAdministrator(c echo.Context) error {
+	return store.CheckAdministrator(getViewer(c))
 }

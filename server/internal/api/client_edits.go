@@ -41,7 +41,7 @@ func (s *Server) CreateClient(c echo.Context) error {
 	if err != nil {
 		return err
 	}
-	client, err := s.validateClient(c, body)
+	client, err := s.validateClient(c, body, openapi.Client{})
 	if err != nil {
 		return err
 	}
@@ -58,12 +58,12 @@ func (s *Server) UpdateClient(c echo.Context, id uuid.UUID) error {
 	if err != nil {
 		return err
 	}
-	// A hidden client is not_found, which validateClient would report as forbidden.
-	if _, err := s.Store.GetClient(getContext(c), getViewer(c), id); err != nil {
+	stored, err := s.Store.GetClient(getContext(c), getViewer(c), id)
+	if err != nil {
 		return err
 	}
 	body.ID = id
-	client, err := s.validateClient(c, body)
+	client, err := s.validateClient(c, body, stored)
 	if err != nil {
 		return err
 	}
@@ -93,11 +93,19 @@ func (b clientBody) convertIdentity() model.Client {
 	return model.Client{ID: b.ID, Name: strings.TrimSpace(b.Name), TaxID: cleanTaxID(b.TaxID), VatNumber: cleanTaxID(b.VatNumber)}
 }
 
-// validateClient returns the client to store for body.
-func (s *Server) validateClient(c echo.Context, body clientBody) (model.Client, error) {
+// validateClient returns the client to store for body. A text that repeats that of stored is neither cleaned nor refused.
+func (s *Server) validateClient(c echo.Context, body clientBody, stored openapi.Client) (model.Client, error) {
 	client := body.convertIdentity()
 	client.Phone, client.Address = body.Phone, body.Address
-	if body.Email != nil && strings.TrimSpace(*body.Email) != "" {
+	if getText(body.TaxID) == getText(stored.TaxID) {
+		client.TaxID = stored.TaxID
+	}
+	if getText(body.VatNumber) == getText(stored.VatNumber) {
+		client.VatNumber = stored.VatNumber
+	}
+	if getText(body.Email) == getText(stored.Email) {
+		client.Email = stored.Email
+	} else if strings.TrimSpace(getText(body.Email)) != "" {
 		emails, err := importer.ParseEmails(*body.Email)
 		if err != nil {
 			return client, model.NewFieldError("email", "must hold only e-mail addresses")

@@ -1,6 +1,7 @@
 package api
 
 import (
+	"bytes"
 	"crypto/sha256"
 	"fmt"
 	"io"
@@ -15,6 +16,7 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
+	"squadra/server/internal/workbook"
 )
 
 // GetFileContent implements GET /files/{id}/content.
@@ -57,6 +59,16 @@ func serveAttachment(c echo.Context, fileName, contentType string, content io.Re
 	header.Set(echo.HeaderContentType, contentType)
 	header.Set(echo.HeaderContentDisposition, formatAttachmentHeader(fileName))
 	http.ServeContent(newProgressWriter(c.Response()), c.Request(), "", time.Time{}, content)
+}
+
+// serveWorkbook writes the whole workbook first, so that a failure is an error response.
+func serveWorkbook(c echo.Context, fileStem string, sheet workbook.Sheet) error {
+	var content bytes.Buffer
+	if err := sheet.WriteWorkbook(&content); err != nil {
+		return err
+	}
+	serveAttachment(c, fileStem+".xlsx", workbook.Mime, bytes.NewReader(content.Bytes()))
+	return nil
 }
 
 // formatAttachmentHeader returns a Content-Disposition value whose file name has no path or control characters.

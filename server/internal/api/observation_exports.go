@@ -1,7 +1,6 @@
 package api
 
 import (
-	"bytes"
 	"context"
 	"io"
 	"time"
@@ -13,7 +12,6 @@ import (
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/report"
 	"squadra/server/internal/store"
-	"squadra/server/internal/workbook"
 )
 
 // maxReportProjectCount bounds the plan images that one observation report holds in memory.
@@ -35,12 +33,7 @@ func (s *Server) GetObservationWorkbook(c echo.Context, params openapi.GetObserv
 	}
 	now := time.Now().In(s.selectTimeZone(params.TimeZone))
 	sheet := report.NewObservationSheet(observations, getViewer(c), now.Location())
-	var content bytes.Buffer
-	if err := sheet.WriteWorkbook(&content); err != nil {
-		return err
-	}
-	serveAttachment(c, sheet.Name+" "+now.Format(time.DateOnly)+".xlsx", workbook.Mime, bytes.NewReader(content.Bytes()))
-	return nil
+	return serveWorkbook(c, sheet.Name+" "+now.Format(time.DateOnly), sheet)
 }
 
 // GetObservationReport implements GET /observation-report.

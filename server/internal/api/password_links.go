@@ -79,7 +79,8 @@ func (s *Server) RedeemPasswordLink(c echo.Context) error {
 	if err != nil {
 		return err
 	}
-	if err := s.Authenticator.RedeemPasswordLink(getContext(c), model.PasswordLinkToken(request.Token), request.Password); err != nil {
+	redemption := model.PasswordLinkRedemption{ID: request.ID, Token: model.PasswordLinkToken(request.Token), Password: request.Password}
+	if err := s.Authenticator.RedeemPasswordLink(getContext(c), redemption); err != nil {
 		return err
 	}
 	return c.NoContent(http.StatusNoContent)

@@ -20,22 +20,24 @@ import (
 // linkFixture is a signed-in member for whom an administrator has copied a reset link.
 type linkFixture struct {
 	*apitest.Server
-	admin, member, visitor *apitest.Client
-	token                  string
+	admin, member, anonymous *apitest.Client
+	token                    string
+	redemptionID             uuid.UUID
 }
 
 func createLinkFixture(t *testing.T) linkFixture {
 	server := apitest.StartServer(t)
 	admin, member := server.SignInAsAdmin(), server.SignInAsMember()
-	return linkFixture{Server: server, admin: admin, member: member, visitor: server.NewAnonymousClient(), token: getToken(copyPasswordLink(admin, member.ID))}
+	token := getToken(copyPasswordLink(admin, member.ID))
+	return linkFixture{Server: server, admin: admin, member: member, anonymous: server.NewAnonymousClient(), token: token, redemptionID: uuid.New()}
 }
 
 func (f linkFixture) inspectLink() apitest.Response {
-	return f.visitor.Post("/auth/password-link/inspect", openapi.PasswordLinkInspection{Token: f.token})
+	return f.anonymous.Post("/auth/password-link/inspect", openapi.PasswordLinkInspection{Token: f.token})
 }
 
 func (f linkFixture) redeemLink(password string) apitest.Response {
-	return f.visitor.Post("/auth/password-link/redeem", openapi.PasswordLinkRedemption{Token: f.token, Password: password})
+	return f.anonymous.Post("/auth/password-link/redeem", openapi.PasswordLinkRedemption{ID: f.redemptionID, Token: f.token, Password: password})
 }
 
 func newPasswordLink(delivery openapi.PasswordLinkDelivery) openapi.NewPasswordLink {
@@ -167,6 +169,58 @@ func TestPasswordLinkSurvivesNewNameAndRole(t *testing.T) {
 	fixture.Exec("UPDATE users SET display_name = 'Anna Verdi', role = 'admin'")
 
 	assert.Equal(t, http.StatusOK, fixture.inspectLink().Status)
+}
+
+func TestCopiedPasswordLinkIsVoidedWhenItsIssuerLosesTheRole(t *testing.T) {
+	t.Parallel()
+	for _, statement := range []string{"UPDATE users SET active = false", "UPDATE users SET role = 'member'", "DELETE FROM users"} {
+		fixture := createLinkFixture(t)
+
+		fixture.Exec(statement+" WHERE id = $1", fixture.admin.ID)
+
+		assert.Equal(t, http.StatusNotFound, fixture.inspectLink().Status, statement)
+	}
+}
+
+func TestEmailedPasswordLinkSurvivesTheDeactivationOfItsIssuer(t *testing.T) {
+	t.Parallel()
+	fixture := createLinkFixture(t)
+	fixture.Exec("UPDATE password_links SET status = 'email_sent'")
+
+	fixture.Exec("UPDATE users SET active = false WHERE id = $1", fixture.admin.ID)
+
+	assert.Equal(t, http.StatusOK, fixture.inspectLink().Status)
+}
+
+func TestRepeatedRedemptionSucceedsAndRevokesNoLaterSession(t *testing.T) {
+	t.Parallel()
+	fixture := createLinkFixture(t)
+	account := apitest.Account{Email: fixture.member.Email, Password: rand.Text()}
+	fixture.redeemLink(account.Password)
+	member := fixture.SignIn(account)
+
+	assert.Equal(t, http.StatusNoContent, fixture.redeemLink(account.Password).Status)
+	assert.Equal(t, http.StatusOK, member.Get("/me").Status)
+}
+
+func TestUsedPasswordLinkConfirmsNoPasswordToAnotherRequest(t *testing.T) {
+	t.Parallel()
+	fixture := createLinkFixture(t)
+	password := rand.Text()
+	fixture.redeemLink(password)
+	fixture.redemptionID = uuid.New()
+
+	fixture.redeemLink(password).RequireError(http.StatusNotFound, openapi.ErrorCodeLinkInvalid)
+}
+
+func TestRepeatedRedemptionFailsAfterAnotherPasswordChange(t *testing.T) {
+	t.Parallel()
+	fixture := createLinkFixture(t)
+	password := rand.Text()
+	fixture.redeemLink(password)
+	fixture.Exec("UPDATE users SET password_hash = 'replaced'")
+
+	fixture.redeemLink(password).RequireError(http.StatusNotFound, openapi.ErrorCodeLinkInvalid)
 }
 
 func TestPasswordLinkThatIsVoidedDuringItsUseSetsNoPassword(t *testing.T) {

@@ -36,6 +36,9 @@ func (s *Server) CreateProject(c echo.Context) error {
 	if err != nil {
 		return err
 	}
+	if err := requireText("address", body.Address); err != nil {
+		return err
+	}
 	project, err := s.Store.CreateProject(getContext(c), getViewer(c), body.ID, body.ProjectInput)
 	if err != nil {
 		return err
@@ -75,11 +78,9 @@ func decodeProject(c echo.Context) (projectBody, error) {
 	switch {
 	case err != nil:
 		return body, err
-	case (body.Lat == nil) != (body.Lng == nil):
-		return body, model.NewFieldError("lat", "must be set together with lng")
 	case body.EndDate != nil && body.EndDate.Before(body.StartDate.Time):
 		return body, model.NewFieldError("endDate", "must not be before startDate")
 	default:
-		return body, cmp.Or(requireText("code", body.Code), requireText("title", body.Title), requireText("address", body.Address))
+		return body, cmp.Or(requireText("code", body.Code), requireText("title", body.Title), requireCompletePosition(body.Lat, body.Lng))
 	}
 }

@@ -225,18 +225,28 @@ func TestProjectWithContentCannotBeDeleted(t *testing.T) {
 	}
 }
 
-func TestProjectDeletionWaitsForFileThatIsBeingAdded(t *testing.T) {
+func TestProjectDeletionWaitsForContentThatIsBeingAdded(t *testing.T) {
 	t.Parallel()
-	fixture := createProjectEditFixture(t)
-	fixture.createProject()
-	writer := fixture.BeginWith(insertFileIntoAnyFolder)
-	responses := make(chan apitest.Response)
-	go func() { responses <- fixture.admin.SendJSON(http.MethodDelete, fixture.path, nil) }()
-	fixture.WaitUntilBlockedBy(writer)
+	for name, statement := range map[string]string{
+		"file":        insertFileIntoAnyFolder,
+		"quote":       "INSERT INTO quotes (number, project_id, client_id, vat_rate, issued_at) SELECT '1', id, client_id, 0, now() FROM projects",
+		"site visit":  "INSERT INTO site_visits (project_id, started_at, ended_at, snapshot) SELECT id, now(), now(), '{}' FROM projects",
+		"observation": "INSERT INTO observations (project_id, text) SELECT id, 'Fessura' FROM projects",
+	} {
+		t.Run(name, func(t *testing.T) {
+			t.Parallel()
+			fixture := createProjectEditFixture(t)
+			fixture.createProject()
+			insertion := fixture.BeginWith(statement)
+			responses := make(chan apitest.Response, 1)
+			go func() { responses <- fixture.admin.SendJSON(http.MethodDelete, fixture.path, nil) }()
+			fixture.WaitUntilBlockedBy(insertion)
 
-	require.NoError(t, writer.Commit(t.Context()))
+			require.NoError(t, insertion.Commit(t.Context()))
 
-	(<-responses).RequireError(http.StatusConflict, openapi.ErrorCodeProjectNotEmpty)
+			(<-responses).RequireError(http.StatusConflict, openapi.ErrorCodeProjectNotEmpty)
+		})
+	}
 }
 
 func TestNextProjectCodeFollowsTheStudiosPattern(t *testing.T) {

@@ -61,10 +61,3 @@ func (s *Server) loadRecipient(ctx context.Context, viewer model.User, quote mod
 		Name: client.Name, Address: getText(client.Address), VatNumber: getText(client.VatNumber), TaxID: getText(client.TaxID),
 	}, err
 }
-
-func getText(text *string) string {
-	if text == nil {
-		return ""
-	}
-	return *text
-}

@@ -1,12 +1,9 @@
 package api
 
 import (
-	"bytes"
-
 	"github.com/labstack/echo/v4"
 
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/workbook"
 )
 
 // ExportRecords implements GET /record-export.
@@ -20,10 +17,5 @@ func (s *Server) ExportRecords(c echo.Context, params openapi.ExportRecordsParam
 	if err != nil {
 		return err
 	}
-	var content bytes.Buffer
-	if err := sheet.WriteWorkbook(&content); err != nil {
-		return err
-	}
-	serveAttachment(c, sheet.Name+".xlsx", workbook.Mime, bytes.NewReader(content.Bytes()))
-	return nil
+	return serveWorkbook(c, sheet.Name, sheet)
 }

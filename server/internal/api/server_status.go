@@ -8,7 +8,6 @@ import (
 	"github.com/labstack/echo/v4"
 
 	"squadra/server/internal/mail"
-	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 	"squadra/server/internal/version"
 )
@@ -49,7 +48,7 @@ func (s *Server) SendTestEmail(c echo.Context) error {
 		return err
 	}
 	if !s.CanSendEmail() {
-		return model.Errorf(model.CodeMailUnavailable, "SMTP_HOST is not set")
+		return errMailUnavailable
 	}
 	message := mail.NewComposer(getViewer(c), s.Config.Studio.TimeZone).ComposeTest(studio.Name)
 	message.SenderName = studio.Name

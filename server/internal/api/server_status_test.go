@@ -50,6 +50,15 @@ func TestStatusCountsDueEmails(t *testing.T) {
 	assert.Equal(t, 1, getServerStatus(server).PendingEmailCount)
 }
 
+func TestStatusCountsUnsentPasswordLinks(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	admin := server.SignInAsAdmin()
+	postPasswordLink(admin, admin.ID, "email")
+
+	assert.Equal(t, 1, getServerStatus(server).PendingEmailCount)
+}
+
 func TestTestEmailNeedsMailSettings(t *testing.T) {
 	t.Parallel()
 	server := apitest.StartServerWith(t, apitest.CreateDatabase(t), map[string]string{"SMTP_HOST": ""})

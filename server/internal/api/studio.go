@@ -47,8 +47,8 @@ func (s *Server) UpdateStudio(c echo.Context) error {
 	if err := requireText("name", update.Name); err != nil {
 		return err
 	}
-	if (update.Lat == nil) != (update.Lng == nil) {
-		return model.NewFieldError("lat", "must be set together with lng")
+	if err := requireCompletePosition(update.Lat, update.Lng); err != nil {
+		return err
 	}
 	if update.StandardFolders, err = model.NormalizeStandardFolders(update.StandardFolders); err != nil {
 		return err
@@ -57,13 +57,6 @@ func (s *Server) UpdateStudio(c echo.Context) error {
 		return err
 	}
 	return s.GetStudio(c)
-}
-
-func requireAdministrator(c echo.Context) error {
-	if getViewer(c).Role != model.RoleAdmin {
-		return model.Errorf(model.CodeForbidden, "this operation requires the role %s", model.RoleAdmin)
-	}
-	return nil
 }
 
 func (s *Server) getStudioAsAdministrator(c echo.Context) (model.Studio, error) {

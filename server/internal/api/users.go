@@ -35,8 +35,11 @@ func (s *Server) CreateUser(c echo.Context) error {
 	if err != nil {
 		return err
 	}
-	if newPerson.Email, newPerson.DisplayName, err = parseUserDetails(newPerson.Email, newPerson.DisplayName); err != nil {
-		return err
+	if newPerson.Email, err = model.ParseEmail(newPerson.Email); err != nil {
+		return model.NewFieldError("email", err.Error())
+	}
+	if newPerson.DisplayName, err = model.ParseDisplayName(newPerson.DisplayName); err != nil {
+		return model.NewFieldError("displayName", err.Error())
 	}
 	person, err := s.Store.CreatePerson(getContext(c), getViewer(c), newPerson)
 	if err != nil {
@@ -51,8 +54,18 @@ func (s *Server) UpdateUser(c echo.Context, id uuid.UUID) error {
 	if err != nil {
 		return err
 	}
-	if update.Email, update.DisplayName, err = parseUserDetails(update.Email, update.DisplayName); err != nil {
+	stored, err := s.Store.GetPerson(getContext(c), getViewer(c), id)
+	if err != nil {
 		return err
+	}
+	// An invalid address that plain SQL has stored must not prevent a deactivation.
+	if update.Email != stored.Email {
+		if update.Email, err = model.ParseEmail(update.Email); err != nil {
+			return model.NewFieldError("email", err.Error())
+		}
+	}
+	if update.DisplayName, err = model.ParseDisplayName(update.DisplayName); err != nil {
+		return model.NewFieldError("displayName", err.Error())
 	}
 	person, err := s.Store.UpdatePerson(getContext(c), getViewer(c), id, update)
 	if err != nil {
@@ -67,14 +80,4 @@ func (s *Server) DeleteUserSessions(c echo.Context, id uuid.UUID) error {
 		return err
 	}
 	return c.NoContent(http.StatusNoContent)
-}
-
-func parseUserDetails(emailText, displayNameText string) (email, displayName string, err error) {
-	if email, err = model.ParseEmail(emailText); err != nil {
-		return "", "", model.NewFieldError("email", err.Error())
-	}
-	if displayName, err = model.ParseDisplayName(displayNameText); err != nil {
-		return "", "", model.NewFieldError("displayName", err.Error())
-	}
-	return email, displayName, nil
 }

@@ -123,3 +123,10 @@ func requireText(field, value string) error {
 	}
 	return nil
 }
+
+func requireCompletePosition(lat, lng *float64) error {
+	if (lat == nil) != (lng == nil) {
+		return model.NewFieldError("lat", "must be set together with lng")
+	}
+	return nil
+}

@@ -175,7 +175,7 @@ func (i *importedClient) mergeRow() {
 
 // mergeDetails applies the contacts and the address.
 func (i *importedClient) mergeDetails() {
-	i.client.Email = mergeContacts(i.row, clientEmail, clientPEC, parseEmails, i.client.Email)
+	i.client.Email = mergeContacts(i.row, clientEmail, clientPEC, ParseEmails, i.client.Email)
 	i.client.Phone = mergeContacts(i.row, clientPhone, clientMobile, parseDigitString, i.client.Phone)
 	if address := mergeAddress(i.row, clientAddress, dereference(i.client.Address)); address != dereference(i.client.Address) {
 		i.client.Address = toOptional(address)
@@ -272,8 +272,8 @@ func compareClients(stored, imported model.Client) (changes fieldChanges) {
 	return changes
 }
 
-// parseEmails returns the addresses of a cell as a list, without names and labels.
-func parseEmails(text string) (string, error) {
+// ParseEmails returns the addresses of a cell as a list, without names and labels.
+func ParseEmails(text string) (string, error) {
 	addresses, err := mail.ParseAddressList(strings.ReplaceAll(text, ";", ","))
 	if err != nil || strings.Contains(text, ":") {
 		words := slices.DeleteFunc(emailSeparator.Split(text, -1), func(word string) bool { return slices.Contains([]string{"", "-", "e", "o"}, word) })

@@ -125,7 +125,8 @@ func listClientRows(ctx context.Context, dataStore *store.Store, _ model.User) (
 	var rows [][]any
 	for _, client := range clients {
 		rows = append(rows, []any{
-			client.Name, toCell(client.TaxID), toCell(client.VatNumber), toCell(client.Email), toCell(client.Phone), toCell(client.Address), client.ID.String(),
+			client.Name, workbook.GetCellValue(client.TaxID), workbook.GetCellValue(client.VatNumber), workbook.GetCellValue(client.Email),
+			workbook.GetCellValue(client.Phone), workbook.GetCellValue(client.Address), client.ID.String(),
 		})
 	}
 	return rows, err
@@ -144,8 +145,9 @@ func listProjectRows(ctx context.Context, dataStore *store.Store, reader model.U
 		lat, lng := formatPosition(project.Lat, project.Lng)
 		rows = append(rows, []any{
 			project.Code, project.Title, references.clientNames[project.ClientID], valueNames[string(project.Status)].selectText(reader),
-			cmp.Or(cleanCell(project.Address), nullMarkers[0]), project.StartDate, toCell(project.EndDate), toCell(lat), toCell(lng),
-			toCell(formatAssignees(project.Assignees, references.userEmails)), project.ClientID.String(),
+			cmp.Or(cleanCell(project.Address), nullMarkers[0]), project.StartDate, workbook.GetCellValue(project.EndDate),
+			workbook.GetCellValue(lat), workbook.GetCellValue(lng),
+			workbook.GetCellValue(formatAssignees(project.Assignees, references.userEmails)), project.ClientID.String(),
 		})
 	}
 	return rows, err
@@ -177,7 +179,7 @@ func listQuoteRows(ctx context.Context, dataStore *store.Store, reader model.Use
 	})
 	var rows [][]any
 	for _, quote := range quotes {
-		notes := toCell(quote.Notes)
+		notes := workbook.GetCellValue(quote.Notes)
 		for index := range max(1, len(quote.Lines)) {
 			lineCells := make([]any, 4)
 			if index < len(quote.Lines) {
@@ -194,12 +196,4 @@ func listQuoteRows(ctx context.Context, dataStore *store.Store, reader model.Use
 		}
 	}
 	return rows, err
-}
-
-// toCell returns an empty cell for nil.
-func toCell[Value any](pointer *Value) any {
-	if pointer == nil {
-		return nil
-	}
-	return *pointer
 }

@@ -12,8 +12,8 @@ import (
 	"squadra/server/internal/workbook"
 )
 
-// awkwardRecords holds what the checks of an ordinary spreadsheet would refuse, merge or skip.
-const awkwardRecords = `
+// edgeCaseRecords holds what the checks of an ordinary spreadsheet would refuse, merge or skip.
+const edgeCaseRecords = `
 	INSERT INTO clients (name, tax_id, vat_number, email, phone, address) VALUES
 		('Rossi Mario', NULL, NULL, 'primo@example.com', '0510001', 'Via Roma 1, Imola'),
 		('Rossi Mario', NULL, NULL, 'secondo@example.com, pec@example.com', '+39 333 0000002', NULL),
@@ -46,17 +46,18 @@ const awkwardRecords = `
 		('001', 4, 'fee', 'Sconto', 1, 100),
 		('001', 5, 'fee', 'IVA 22%', 0, -9999999999.9999),
 		('001', 6, 'fee', 'Pratica art. 15, IVA inclusa', 0.0001, 0.0001),
+		('001', 7, 'fee', '', 1, 50),
 		('solo spese', 1, 'expense', 'Bolli', 3, 16)
 	) AS source (number, position, kind, description, qty, unit_price) USING (number)`
 
-// newAwkwardFixture returns a database with awkwardRecords, and an empty one with the same users.
-func newAwkwardFixture(t *testing.T) (filled, empty *fixture) {
+// newEdgeCaseFixture returns a database with edgeCaseRecords, and an empty one with the same users.
+func newEdgeCaseFixture(t *testing.T) (filled, empty *fixture) {
 	t.Helper()
 	filled, empty = newFixture(t), newFixture(t)
 	for _, f := range []*fixture{filled, empty} {
 		f.Exec("INSERT INTO users (email, display_name, password_hash, active) VALUES ('luca@studio.example', 'Luca Bianchi', '', false)")
 	}
-	filled.Exec(awkwardRecords)
+	filled.Exec(edgeCaseRecords)
 	return filled, empty
 }
 
@@ -89,7 +90,7 @@ func (f *fixture) listRecordValues() []string {
 func TestExportImportsIntoEmptyDatabase(t *testing.T) {
 	t.Parallel()
 	for _, language := range []string{"it", "en"} {
-		filled, empty := newAwkwardFixture(t)
+		filled, empty := newEdgeCaseFixture(t)
 
 		for _, format := range Formats {
 			empty.mustImport(format, filled.encodeSheet(filled.exportSheet(format, language)))
@@ -101,7 +102,7 @@ func TestExportImportsIntoEmptyDatabase(t *testing.T) {
 
 func TestExportImportsBackWithoutWritingAnyRow(t *testing.T) {
 	t.Parallel()
-	f, _ := newAwkwardFixture(t)
+	f, _ := newEdgeCaseFixture(t)
 	// Plain SQL can also store values that an import would reformat or refuse.
 	f.Exec(`INSERT INTO clients (name, tax_id, vat_number, email, phone, address) VALUES
 			(E' Verdi\u00a0Anna ', '0', 'it 12345', 'chiedere in portineria', '-', E'Via Po 2\r\nScala A'), ('#N/A', '12345', NULL, 'a@example.com; b@example.com', '''051', '');
@@ -120,7 +121,7 @@ func TestExportImportsBackWithoutWritingAnyRow(t *testing.T) {
 
 func TestImportRaisesVersionOfChangedRecordsOnly(t *testing.T) {
 	t.Parallel()
-	f, _ := newAwkwardFixture(t)
+	f, _ := newEdgeCaseFixture(t)
 	for format, columnIndex := range map[*Format]int{&Clients: 5, &Projects: 1, &Quotes: 6} {
 		f.Exec("CREATE TABLE former_" + format.Name + " AS SELECT id, version FROM " + format.Name)
 		sheet := f.exportSheet(*format, "it")
@@ -139,7 +140,7 @@ func findExportedRow(sheet workbook.Sheet, value string) []any {
 
 func TestExportedRowCorrectsTaxIDOfItsClient(t *testing.T) {
 	t.Parallel()
-	f, _ := newAwkwardFixture(t)
+	f, _ := newEdgeCaseFixture(t)
 	sheet := f.exportSheet(Clients, "it")
 	findExportedRow(sheet, "RSSMRA80A01H501U")[1] = "RSSMRA80A01H501V"
 
@@ -148,7 +149,7 @@ func TestExportedRowCorrectsTaxIDOfItsClient(t *testing.T) {
 
 func TestExportedRowCannotTakeTaxIDOfAnotherClient(t *testing.T) {
 	t.Parallel()
-	f, _ := newAwkwardFixture(t)
+	f, _ := newEdgeCaseFixture(t)
 	sheet := f.exportSheet(Clients, "it")
 	findExportedRow(sheet, "0510001")[1] = "RSSMRA80A01H501U"
 
@@ -157,7 +158,7 @@ func TestExportedRowCannotTakeTaxIDOfAnotherClient(t *testing.T) {
 
 func TestCopiedRowWithSquadraIDIsRefused(t *testing.T) {
 	t.Parallel()
-	f, _ := newAwkwardFixture(t)
+	f, _ := newEdgeCaseFixture(t)
 	for format, expected := range map[*Format]string{&Clients: "duplicate_key ID Squadra", &Quotes: "squadra_id_in_use ID Squadra"} {
 		sheet := f.exportSheet(*format, "it")
 		sheet.Rows = append(sheet.Rows, slices.Concat([]any{"Copia"}, sheet.Rows[0][1:]))
@@ -168,7 +169,7 @@ func TestCopiedRowWithSquadraIDIsRefused(t *testing.T) {
 
 func TestEditedClientNameOverridesExportedClientID(t *testing.T) {
 	t.Parallel()
-	f, _ := newAwkwardFixture(t)
+	f, _ := newEdgeCaseFixture(t)
 	sheet := f.exportSheet(Projects, "it")
 	findExportedRow(sheet, "007")[2] = "Edil Nord S.p.A."
 
@@ -179,9 +180,36 @@ func TestEditedClientNameOverridesExportedClientID(t *testing.T) {
 
 func TestEditedLineOfExportedQuoteIsChecked(t *testing.T) {
 	t.Parallel()
-	f, _ := newAwkwardFixture(t)
+	f, _ := newEdgeCaseFixture(t)
 	sheet := f.exportSheet(Quotes, "it")
 	findExportedRow(sheet, "Sconto")[8] = 200
 
 	assert.Equal(t, []string{"positive_discount Descrizione"}, f.listErrorCodes(Quotes, f.encodeSheet(sheet)))
+}
+
+func TestExportImportsBackAnyTextOfTheWebsitesForms(t *testing.T) {
+	t.Parallel()
+	for _, text := range []string{"#N/A", "-", "Riga\x02due", "Riga\vdue", "Caff\ufffd", "a_x000D_b", "'1", "1E+5", "Totale"} {
+		f, _ := newEdgeCaseFixture(t)
+		f.Exec("UPDATE clients SET name = $1::text, phone = $1::text, address = $1::text WHERE phone = '0510001'", text)
+		f.Exec("UPDATE projects SET title = $1::text, address = $1::text", text)
+		f.Exec("UPDATE quotes SET notes = $1", text)
+		f.Exec("UPDATE quote_lines SET description = $1", text)
+
+		for _, format := range Formats {
+			actual, err := f.importLines(format, f.encodeSheet(f.exportSheet(format, "it")))
+
+			assert.NoError(t, err, "%s with %q", format.Name, text)
+			assert.Zero(t, actual.CreatedCount+actual.UpdatedCount, "%s with %q", format.Name, text)
+		}
+	}
+}
+
+func TestErasedDescriptionOfExportedLineIsRefused(t *testing.T) {
+	t.Parallel()
+	f, _ := newEdgeCaseFixture(t)
+	sheet := f.exportSheet(Quotes, "it")
+	findExportedRow(sheet, "Bolli")[6] = nil
+
+	assert.Equal(t, []string{"empty_cell Descrizione"}, f.listErrorCodes(Quotes, f.encodeSheet(sheet)))
 }

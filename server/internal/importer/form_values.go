@@ -32,11 +32,6 @@ func ParsePosition(text string) (lat, lng float64, err error) {
 	return position[0], position[1], err
 }
 
-// ParseEmails returns the addresses in text as a list, without names and labels.
-func ParseEmails(text string) (string, error) {
-	return parseEmails(text)
-}
-
 // CleanTaxID returns a typed tax ID in uppercase, without spaces and label. It returns "" for a placeholder such as "0".
 func CleanTaxID(text string) string {
 	taxID := taxIDLabel.ReplaceAllString(strings.ToUpper(strings.Join(strings.Fields(text), "")), "$1")

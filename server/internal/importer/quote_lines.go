@@ -47,7 +47,11 @@ func (p lineParser) parseRow(row *row) quoteRow {
 	if !row.table.header.hasColumn(quoteDescription) || isExportedWithoutLine(row) {
 		return parsed
 	}
-	line := model.QuoteLine{Kind: parsed.kind, Description: row.readText(quoteDescription)}
+	line := model.QuoteLine{Kind: parsed.kind, Description: row.getCell(quoteDescription)}
+	// An exported description is validated once the stored ones are known.
+	if !isExportedLine(row) {
+		line.Description = row.readText(quoteDescription)
+	}
 	priceColumn := p.priceColumn
 	// A lump sum often has only an amount.
 	if row.getCell(priceColumn) == "" && row.getCell(quoteAmount) != "" {

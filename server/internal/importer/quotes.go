@@ -187,7 +187,10 @@ func (p quoteParser) mergeQuote(imported *importedQuote) {
 	quote.WithholdingRate = readQuoteRate(imported.rows, quoteWithholdingRate, quote.WithholdingRate)
 	quote.Notes = readQuoteNotes(imported.rows, quote.Notes)
 	if firstRow.table.header.hasColumn(quoteDescription) {
-		quote.Lines = keepStoredDescriptions(collectLines(imported.rows), quote.Lines)
+		imported.validateExportedDescriptions()
+		lines := keepStoredDescriptions(collectLines(imported.rows), quote.Lines)
+		keepLineIDs(lines, quote.Lines)
+		quote.Lines = lines
 		applyTotalRowRates(&quote, imported.totalRows)
 		p.lines.deriveRates(&quote, imported.rows)
 	}

@@ -7,6 +7,7 @@ import (
 	"github.com/google/uuid"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/workbook"
 )
 
 // An export writes the ID of each client and quote. A row that has one names its record exactly, and a new record takes it.
@@ -24,16 +25,20 @@ func parseID(text string) (uuid.UUID, error) {
 }
 
 func indexByID[Record any](records []Record, getID func(Record) uuid.UUID) map[uuid.UUID]*Record {
-	index := make(map[uuid.UUID]*Record, len(records))
-	for position, record := range records {
-		index[getID(record)] = &records[position]
+	recordsByID := make(map[uuid.UUID]*Record, len(records))
+	for index, record := range records {
+		recordsByID[getID(record)] = &records[index]
 	}
-	return index
+	return recordsByID
 }
 
-// isRepetition reports whether cell is what a stored text becomes when it is written to a spreadsheet and read again.
+// convertToCell returns what a stored text becomes when it is written to a spreadsheet and read again.
+func convertToCell(stored string) string {
+	return cleanCell(lineBreakNormalizer.Replace(workbook.NormalizeText(stored)))
+}
+
 func isRepetition(cell, stored string) bool {
-	return cell == stored || cell == cleanCell(lineBreakNormalizer.Replace(stored))
+	return cell == stored || cell == convertToCell(stored)
 }
 
 func (r *row) repeatsText(source *column, stored string) bool {
@@ -119,6 +124,19 @@ func (q *importedQuote) isSavedLine(line model.QuoteLine) bool {
 	return slices.ContainsFunc(q.stored.Lines, func(stored model.QuoteLine) bool {
 		return stored.UnitPrice.Equal(line.UnitPrice) && isRepetition(line.Description, stored.Description)
 	})
+}
+
+// validateExportedDescriptions exempts a description that repeats a stored one, and an empty one of a new quote.
+func (q *importedQuote) validateExportedDescriptions() {
+	acceptedCells := map[string]bool{"": q.stored == nil}
+	for _, stored := range dereference(q.stored).Lines {
+		acceptedCells[convertToCell(stored.Description)] = true
+	}
+	for _, source := range q.rows {
+		if isExportedLine(source.row) && !acceptedCells[source.getCell(quoteDescription)] {
+			source.readText(quoteDescription)
+		}
+	}
 }
 
 // keepStoredDescriptions undoes the cleaning of the descriptions that lines only repeat.

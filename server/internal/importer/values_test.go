@@ -127,7 +127,7 @@ func TestParseEmails(t *testing.T) {
 		"a@edil.example; b@pec.example", "a@edil.example b@pec.example", "a@edil.example / b@pec.example", "a@edil.example\nPEC: b@pec.example",
 		"Anna <a@edil.example>, b@pec.example", "a@edil.example (ufficio) - b@pec.example",
 	} {
-		actual, err := parseEmails(text)
+		actual, err := ParseEmails(text)
 
 		assert.NoError(t, err, text)
 		assert.Equal(t, "a@edil.example, b@pec.example", actual, text)

@@ -159,13 +159,15 @@ func TestOnlyExpiredRowsAreDeleted(t *testing.T) {
 		"INSERT INTO passkey_challenges (session_data, expires_at) VALUES ('{}', now()), ('{}', now() + interval '5 minutes')",
 		"INSERT INTO rate_limits VALUES ('expired', 1, now()), ('current', 1, now() + interval '5 minutes')",
 		"INSERT INTO handled_emails SELECT 'reminder', gen_random_uuid(), now() - days * interval '1 day', id FROM users, unnest('{8, 31}'::int[]) AS days",
+		"INSERT INTO archives (owner_id, project_id, created_at) SELECT id, id, now() - hours * interval '1 hour' FROM users, unnest('{23, 25}'::int[]) AS hours",
+		"INSERT INTO deleted_row_versions SELECT 'quotes', gen_random_uuid(), 1, now() - days * interval '1 day' FROM unnest('{29, 31}'::int[]) AS days",
 	} {
 		fixture.Exec(statement)
 	}
 
 	fixture.waitForCleanup()
 
-	for _, table := range []string{"sessions", "passkey_challenges", "rate_limits", "handled_emails"} {
+	for _, table := range []string{"sessions", "passkey_challenges", "rate_limits", "handled_emails", "archives", "deleted_row_versions"} {
 		require.Equal(t, 1, fixture.CountRows(table), table)
 	}
 }

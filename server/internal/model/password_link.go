@@ -48,6 +48,14 @@ type PasswordLinkKey struct {
 	ID     uuid.UUID
 }
 
+// PasswordLinkRedemption is a request to set a password with a link.
+type PasswordLinkRedemption struct {
+	// ID is random, and identifies a repeat of the request.
+	ID       uuid.UUID
+	Token    PasswordLinkToken
+	Password string
+}
+
 // PasswordLinkEmail holds what the e-mail of a password link says.
 type PasswordLinkEmail struct {
 	// Recipient has the issuer's language until they have chosen one.

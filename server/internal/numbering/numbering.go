@@ -53,6 +53,10 @@ func SuggestNext(entries []Entry, year int) (number string, ok bool) {
 		return "", false
 	}
 	series := pattern.parseEntries(entries)
+	// The pattern of "5-20270111" ends inside a group of digits, and matches no number.
+	if len(series) == 0 {
+		return "", false
+	}
 	isAnnual := pattern.restartsEachYear(series)
 	lastCounter, paddedLength := 0, 0
 	for _, parts := range series {

@@ -1,7 +1,9 @@
 package numbering_test
 
 import (
+	"strings"
 	"testing"
+	"unicode/utf8"
 
 	"github.com/stretchr/testify/assert"
 
@@ -59,4 +61,18 @@ func TestSuggestNextNeedsACounter(t *testing.T) {
 
 		assert.False(t, ok, entries)
 	}
+}
+
+func FuzzSuggestNextAcceptsAnyNumber(f *testing.F) {
+	f.Add("2027/004", "12/27 bis")
+	f.Add("5-20270111", "1/27001")
+	f.Fuzz(func(t *testing.T, newer, older string) {
+		if text := newer + older; !utf8.ValidString(text) || strings.ContainsRune(text, 0) {
+			t.Skip("PostgreSQL cannot store this text")
+		}
+
+		number, _ := numbering.SuggestNext(newEntries(2027, newer, older), 2027)
+
+		assert.NotContains(t, number, "\x00")
+	})
 }

@@ -60,21 +60,13 @@ func NewObservationSheet(observations []openapi.Observation, reader model.User, 
 			observation.Number,
 			observation.Text,
 			wording.labelByStatus[observation.Status],
-			getCellValue(observation.ResponsibleParty),
+			workbook.GetCellValue(observation.ResponsibleParty),
 			dueDate,
-			getCellValue(observation.PlanName),
+			workbook.GetCellValue(observation.PlanName),
 			time.Date(year, month, day, 0, 0, 0, 0, time.UTC),
-			getCellValue(observation.AuthorName),
-			getCellValue(observation.SiteVisitNumber),
+			workbook.GetCellValue(observation.AuthorName),
+			workbook.GetCellValue(observation.SiteVisitNumber),
 		})
 	}
 	return sheet
-}
-
-// getCellValue returns nil, which is an empty cell, for a nil value.
-func getCellValue[Value any](value *Value) any {
-	if value == nil {
-		return nil
-	}
-	return *value
 }

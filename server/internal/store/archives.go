@@ -5,24 +5,23 @@ import (
 	"fmt"
 	"maps"
 	"slices"
+	"time"
 
 	"github.com/google/uuid"
 
 	"squadra/server/internal/model"
 )
 
-const isArchiveCurrent = "created_at > now() - interval '1 day'"
+const archiveLifetime = 24 * time.Hour
 
-// CreateArchive stores selection for a later download by owner, and removes the expired ones.
+// CreateArchive stores selection for a later download by owner.
 func (s *Store) CreateArchive(ctx context.Context, owner model.User, selection model.ArchiveSelection) (uuid.UUID, error) {
 	var fileIDs any
 	if selection.FileIDs != nil {
 		fileIDs = uuidArray(selection.FileIDs)
 	}
 	id := uuid.New()
-	err := s.db.WithContext(ctx).Exec(`
-		WITH expired AS (DELETE FROM archives WHERE NOT `+isArchiveCurrent+`)
-		INSERT INTO archives (id, owner_id, project_id, folder_id, file_ids) VALUES (?, ?, ?, ?, ?)`,
+	err := s.db.WithContext(ctx).Exec("INSERT INTO archives (id, owner_id, project_id, folder_id, file_ids) VALUES (?, ?, ?, ?, ?)",
 		id, owner.ID, selection.ProjectID, selection.FolderID, fileIDs).Error
 	if err != nil {
 		return uuid.Nil, fmt.Errorf("create archive of project %s: %w", selection.ProjectID, err)
@@ -33,7 +32,7 @@ func (s *Store) CreateArchive(ctx context.Context, owner model.User, selection m
 // GetArchiveSelection returns what owner stored under id, unless it has expired.
 func (s *Store) GetArchiveSelection(ctx context.Context, owner model.User, id uuid.UUID) (model.ArchiveSelection, error) {
 	query := s.db.WithContext(ctx).Table("archives").Select("project_id, folder_id, to_jsonb(file_ids) AS file_ids").
-		Where("id = ? AND owner_id = ?", id, owner.ID).Where(isArchiveCurrent)
+		Where("id = ? AND owner_id = ?", id, owner.ID).Where("NOT ?", isOlderThan("created_at", archiveLifetime))
 	return takeRow[model.ArchiveSelection](query, "archive", id)
 }
 

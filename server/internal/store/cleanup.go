@@ -13,13 +13,16 @@ import (
 // emailRecordRetention exceeds every lower bound of the pending_emails view, so no e-mail becomes pending again.
 const emailRecordRetention = 30 * 24 * time.Hour
 
+// deletedVersionRetention exceeds the time for which a form can plausibly stay open.
+const deletedVersionRetention = 30 * 24 * time.Hour
+
 // UploadGroupKey identifies an upload group.
 type UploadGroupKey struct {
 	OwnerID uuid.UUID
 	ID      uuid.UUID
 }
 
-// DeleteExpiredRows deletes the sessions, challenges, rate limits and e-mail records that have no effect any more.
+// DeleteExpiredRows deletes the internal rows, such as sessions and rate limits, that have no effect any more.
 func (s *Store) DeleteExpiredRows(ctx context.Context) error {
 	for _, rule := range []struct {
 		table     string
@@ -32,6 +35,9 @@ func (s *Store) DeleteExpiredRows(ctx context.Context) error {
 		{"rate_limits", "expires_at", 0},
 		{"passkey_registrations", "created_at", emailRecordRetention},
 		{"handled_emails", "due_at", emailRecordRetention},
+		{"password_link_redemptions", "created_at", redemptionRetention},
+		{"deleted_row_versions", "deleted_at", deletedVersionRetention},
+		{"archives", "created_at", archiveLifetime},
 		{"import_receipts", "created_at", importReceiptRetention},
 	} {
 		if err := s.db.WithContext(ctx).Table(rule.table).Where(isOlderThan(rule.column, rule.retention)).Delete(nil).Error; err != nil {

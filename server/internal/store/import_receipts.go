@@ -39,8 +39,10 @@ func (s *Store) RunImportOnce(
 			switch {
 			case err == nil && stored.PreviewDigest != receipt.PreviewDigest:
 				return model.Errorf(model.CodeConflict, "id %s is already in use with another previewDigest", receipt.ID)
-			case !model.HasCode(err, model.CodeNotFound):
+			case err == nil:
 				receipt = stored
+				return nil
+			case !model.HasCode(err, model.CodeNotFound):
 				return err
 			}
 			if receipt.ImportCounts, err = operation(transaction); err != nil {

@@ -1,6 +1,7 @@
 package store
 
 import (
+	"cmp"
 	"context"
 	"encoding/json"
 	"errors"
@@ -137,6 +138,7 @@ func (s *Store) replaceQuoteLines(ctx context.Context, quotes []model.Quote) err
 	type lineRow struct {
 		QuoteID  uuid.UUID
 		Position int
+		LineID   uuid.UUID
 		model.QuoteLine
 	}
 	var quoteIDs []uuid.UUID
@@ -144,7 +146,7 @@ func (s *Store) replaceQuoteLines(ctx context.Context, quotes []model.Quote) err
 	for _, quote := range quotes {
 		quoteIDs = append(quoteIDs, quote.ID)
 		for index, line := range quote.Lines {
-			rows = append(rows, lineRow{QuoteID: quote.ID, Position: index + 1, QuoteLine: line})
+			rows = append(rows, lineRow{QuoteID: quote.ID, Position: index + 1, LineID: cmp.Or(line.ID, uuid.New()), QuoteLine: line})
 		}
 	}
 	if err := s.db.WithContext(ctx).Exec("DELETE FROM quote_lines WHERE quote_id IN ?", quoteIDs).Error; err != nil {

@@ -115,7 +115,7 @@ func (s *Store) CountObservations(ctx context.Context, viewer model.User, filter
 }
 
 // ListResponsibleParties returns the parties of a project that viewer may see, the last used first.
-// If projectID is nil, it returns those with an open observation in any such project, the busiest first.
+// If projectID is nil, it returns those with an open observation in any such project, by descending count.
 func (s *Store) ListResponsibleParties(ctx context.Context, viewer model.User, projectID *uuid.UUID) ([]openapi.ResponsiblePartySummary, error) {
 	query, err := s.queryObservations(ctx, viewer, ObservationFilter{ProjectID: projectID})
 	if err != nil {

@@ -16,6 +16,9 @@ import (
 const replacePasswordLink = ` ON CONFLICT (user_id) DO UPDATE
 	SET (id, token_hash, status, issued_by, expires_at) = (excluded.id, excluded.token_hash, excluded.status, excluded.issued_by, excluded.expires_at)`
 
+// redemptionRetention is how long the repeat of a redemption succeeds.
+const redemptionRetention = 24 * time.Hour
+
 var errLinkInvalid = model.Errorf(model.CodeLinkInvalid, "token is unknown, expired, used or voided")
 
 // IssuePasswordLink replaces the link of an active user, and returns that user. A nil token queues an e-mail,
@@ -82,21 +85,44 @@ func (s *Store) GetPasswordLinkUser(ctx context.Context, token model.PasswordLin
 }
 
 // RedeemPasswordLink consumes the token of userID and stores passwordHash. A trigger revokes the user's sessions and passkeys.
-func (s *Store) RedeemPasswordLink(ctx context.Context, userID uuid.UUID, token model.PasswordLinkToken, passwordHash string) error {
+func (s *Store) RedeemPasswordLink(ctx context.Context, userID uuid.UUID, redemption model.PasswordLinkRedemption, passwordHash string) error {
+	requestHash, err := hashRequest(redemption)
+	if err != nil {
+		return err
+	}
 	return s.RunInTransaction(ctx, func(transaction *Store) error {
 		// Every writer locks the user before the link.
 		if err := transaction.db.Exec("SELECT FROM users WHERE id = ? FOR NO KEY UPDATE", userID).Error; err != nil {
 			return fmt.Errorf("lock user %s: %w", userID, err)
 		}
-		result := transaction.queryValidLink(ctx, token).Delete(nil)
+		result := transaction.queryValidLink(ctx, redemption.Token).Delete(nil)
 		if result.Error != nil {
 			return fmt.Errorf("consume password link of user %s: %w", userID, result.Error)
 		}
 		if result.RowsAffected == 0 {
 			return errLinkInvalid
 		}
-		return transaction.ResetUserCredentials(ctx, userID, passwordHash)
+		if err := transaction.ResetUserCredentials(ctx, userID, passwordHash); err != nil {
+			return err
+		}
+		return transaction.db.Table("password_link_redemptions").Create(rowValues{"user_id": userID, "request_sha256": requestHash}).Error
 	})
+}
+
+// CheckPasswordLinkRedeemed returns a link_invalid error unless redemption has set the current password of a user.
+func (s *Store) CheckPasswordLinkRedeemed(ctx context.Context, redemption model.PasswordLinkRedemption) error {
+	requestHash, err := hashRequest(redemption)
+	if err != nil {
+		return err
+	}
+	result := s.db.WithContext(ctx).Exec("SELECT FROM password_link_redemptions WHERE request_sha256 = ?", requestHash)
+	if result.Error != nil {
+		return fmt.Errorf("find redemption of password link: %w", result.Error)
+	}
+	if result.RowsAffected == 0 {
+		return errLinkInvalid
+	}
+	return nil
 }
 
 func (s *Store) queryValidLink(ctx context.Context, token model.PasswordLinkToken) *gorm.DB {

@@ -18,7 +18,7 @@ var personResource = resource[openapi.Person]{
 	table:       "users",
 	entity:      "user",
 	scopeColumn: "id",
-	permissions: permissions{isVisible: isVisibleToAdministrators, writerRole: model.RoleAdmin},
+	permissions: personPermissions,
 	selectColumns: func(query *gorm.DB, _ model.User) *gorm.DB {
 		return query.Joins("LEFT JOIN password_links ON password_links.user_id = users.id").
 			Select(`users.id, email, display_name, role, active, version, password_hash <> '' AS has_password,
@@ -33,16 +33,10 @@ var personOrder = sortOrder[openapi.Person]{
 	getKey:  func(person openapi.Person) []any { return []any{person.DisplayName, person.ID} },
 }
 
-var errNotAdministrator = model.Errorf(model.CodeForbidden, "managing users requires the role %s", model.RoleAdmin)
-
-func isVisibleToAdministrators(viewer model.User, _ string) clause.Expr {
-	return newRowFilter(viewer, gorm.Expr("?::boolean", viewer.Role == model.RoleAdmin))
-}
-
 // ListPeople returns one page of all users, active or not.
 func (s *Store) ListPeople(ctx context.Context, viewer model.User, request PageRequest) (Page[openapi.Person], error) {
-	if viewer.Role != model.RoleAdmin {
-		return Page[openapi.Person]{}, errNotAdministrator
+	if err := CheckAdministrator(viewer); err != nil {
+		return Page[openapi.Person]{}, err
 	}
 	return findPage(personResource.queryRows(ctx, s, viewer), personOrder, request)
 }
@@ -63,23 +57,13 @@ func (s *Store) CreatePerson(ctx context.Context, actor model.User, newPerson op
 func (s *Store) UpdatePerson(ctx context.Context, actor model.User, id uuid.UUID, update openapi.PersonUpdate) (openapi.Person, error) {
 	values := rowValues{"email": update.Email, "display_name": update.DisplayName, "role": update.Role, "active": update.Active}
 	var person openapi.Person
-	err := s.RunInTransaction(ctx, func(transaction *Store) error {
-		administratorIDs, err := transaction.lockAdministrators(ctx)
-		if err != nil {
-			return err
-		}
+	err := s.runKeepingAdministrator(ctx, func(transaction *Store, administratorIDs []uuid.UUID) (err error) {
 		// The role of actor was read before the lock, and a concurrent request can have removed it since.
-		if actor.Role == model.RoleAdmin && !slices.Contains(administratorIDs, actor.ID) {
+		if !slices.Contains(administratorIDs, actor.ID) {
 			return errNotAdministrator
 		}
-		if person, err = personResource.updateRow(ctx, transaction, actor, id, &update.Version, values); err != nil {
-			return err
-		}
-		isAdministrator := person.Active && person.Role == openapi.RoleAdmin
-		if !isAdministrator && slices.Equal(administratorIDs, []uuid.UUID{id}) {
-			return model.Errorf(model.CodeLastAdministrator, "user %s is the only active administrator with a password", id)
-		}
-		return nil
+		person, err = personResource.updateRow(ctx, transaction, actor, id, &update.Version, values)
+		return err
 	})
 	return person, convertEmailConflict(err)
 }
@@ -97,6 +81,25 @@ func (s *Store) RevokeCredentials(ctx context.Context, actor model.User, id uuid
 			}
 		}
 		return nil
+	})
+}
+
+// runKeepingAdministrator calls write in a transaction with the result of lockAdministrators, and rolls it back if it
+// removes the last of them.
+func (s *Store) runKeepingAdministrator(ctx context.Context, write func(transaction *Store, administratorIDs []uuid.UUID) error) error {
+	return s.RunInTransaction(ctx, func(transaction *Store) error {
+		previousIDs, err := transaction.lockAdministrators(ctx)
+		if err != nil {
+			return err
+		}
+		if err := write(transaction, previousIDs); err != nil {
+			return err
+		}
+		remainingIDs, err := transaction.lockAdministrators(ctx)
+		if err == nil && len(previousIDs) > 0 && len(remainingIDs) == 0 {
+			return model.Errorf(model.CodeLastAdministrator, "the user is the only active administrator with a password: add another one first")
+		}
+		return err
 	})
 }
 

@@ -21,7 +21,14 @@ var (
 	projectContentPermissions = permissions{isVisible: isProjectVisible, writerRole: model.RoleMember}
 	projectRecordPermissions  = permissions{isVisible: isProjectVisible, writerRole: model.RoleAdmin}
 	clientPermissions         = permissions{isVisible: isClientVisible, writerRole: model.RoleAdmin}
+	personPermissions         = permissions{isVisible: isVisibleToAdministrators, writerRole: model.RoleAdmin}
 )
+
+var errNotAdministrator = model.Errorf(model.CodeForbidden, "this operation requires the role %s", model.RoleAdmin)
+
+func isVisibleToAdministrators(viewer model.User, _ string) clause.Expr {
+	return newRowFilter(viewer, gorm.Expr("?::boolean", viewer.Role == model.RoleAdmin))
+}
 
 func isOwnedBy(viewer model.User, ownerIDColumn string) clause.Expr {
 	return gorm.Expr(ownerIDColumn+" = ?", viewer.ID)
@@ -29,8 +36,16 @@ func isOwnedBy(viewer model.User, ownerIDColumn string) clause.Expr {
 
 // checkWriter returns a forbidden error unless actor's role may write.
 func (p permissions) checkWriter(actor model.User) error {
-	if actor.Role != model.RoleAdmin && actor.Role != p.writerRole {
-		return model.Errorf(model.CodeForbidden, "this change requires the role %s", p.writerRole)
+	if p.writerRole == model.RoleAdmin {
+		return CheckAdministrator(actor)
+	}
+	return nil
+}
+
+// CheckAdministrator returns a forbidden error unless user is an administrator.
+func CheckAdministrator(user model.User) error {
+	if user.Role != model.RoleAdmin {
+		return errNotAdministrator
 	}
 	return nil
 }

@@ -30,7 +30,7 @@ func (s *Store) SuggestProjectCode(ctx context.Context, actor model.User, year i
 // CreateProject inserts a project with its assignees and the studio's standard folders.
 func (s *Store) CreateProject(ctx context.Context, actor model.User, id uuid.UUID, input openapi.ProjectInput) (model.Project, error) {
 	project, err := projectResource.createRow(ctx, s, actor, id, input, newProjectValues(input),
-		func(transaction *Store) error { return transaction.checkProjectCode(id) },
+		func(transaction *Store) error { return transaction.checkProjectCode(id, "") },
 		func(transaction *Store) error { return transaction.writeAssignees(ctx, id, input.AssigneeIds) },
 		func(transaction *Store) error { return transaction.createStandardFolders(ctx, id) })
 	return project, convertProjectError(err)
@@ -38,8 +38,12 @@ func (s *Store) CreateProject(ctx context.Context, actor model.User, id uuid.UUI
 
 // UpdateProject replaces a project and its assignees.
 func (s *Store) UpdateProject(ctx context.Context, actor model.User, id uuid.UUID, input openapi.ProjectInput) (model.Project, error) {
+	stored, err := s.GetProject(ctx, actor, id)
+	if err != nil {
+		return stored, err
+	}
 	project, err := projectResource.updateRow(ctx, s, actor, id, &input.Version, newProjectValues(input),
-		func(transaction *Store) error { return transaction.checkProjectCode(id) },
+		func(transaction *Store) error { return transaction.checkProjectCode(id, stored.Code) },
 		func(transaction *Store) error { return transaction.writeAssignees(ctx, id, input.AssigneeIds) })
 	return project, convertProjectError(err)
 }
@@ -78,8 +82,9 @@ func (s *Store) lockEmptyProject(id uuid.UUID) error {
 }
 
 // checkProjectCode refuses a code that differs from another only in case, because an import could not tell them apart.
-func (s *Store) checkProjectCode(id uuid.UUID) error {
-	result := s.db.Exec("SELECT FROM projects WHERE id <> ? AND lower(code) = (SELECT lower(code) FROM projects WHERE id = ?)", id, id)
+// It accepts storedCode, which plain SQL may have written.
+func (s *Store) checkProjectCode(id uuid.UUID, storedCode string) error {
+	result := s.db.Exec("SELECT FROM projects WHERE id <> ? AND lower(code) = (SELECT lower(code) FROM projects WHERE id = ? AND code <> ?)", id, id, storedCode)
 	if result.RowsAffected > 0 {
 		return errProjectCodeInUse
 	}

@@ -25,6 +25,8 @@ var internalTables = []string{
 	"site_visit_contents",
 	// This is read only by the page that has written it.
 	"import_receipts",
+	// Only a repeated request reads these.
+	"deleted_row_versions", "password_link_redemptions",
 }
 
 func listTablesWithoutLiveTriggers(database *apitest.Database) []string {

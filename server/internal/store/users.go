@@ -60,8 +60,12 @@ func (s *Store) ListUsers(ctx context.Context) ([]model.User, error) {
 }
 
 // SetUserActive allows or refuses the user's sign-ins and requests. On reactivation, a trigger revokes their sessions and passkeys.
+// It does not deactivate the last administrator.
 func (s *Store) SetUserActive(ctx context.Context, id uuid.UUID, active bool) error {
-	if err := s.db.WithContext(ctx).Table("users").Where("id = ?", id).Update("active", active).Error; err != nil {
+	err := s.runKeepingAdministrator(ctx, func(transaction *Store, _ []uuid.UUID) error {
+		return transaction.db.Table("users").Where("id = ?", id).Update("active", active).Error
+	})
+	if err != nil {
 		return fmt.Errorf("set active = %t for user %s: %w", active, id, err)
 	}
 	return nil

@@ -73,6 +73,16 @@ func TestWriterNeedsNoPrivilegeToDeleteTheAuthorAndProjectOfSiteRows(t *testing.
 	assert.Zero(t, database.CountRows("observations")+database.CountRows("site_visits")+database.CountRows("plans"))
 }
 
+func TestRowThatPlainSQLDeletesAndInsertsContinuesItsVersion(t *testing.T) {
+	t.Parallel()
+	database := apitest.CreateDatabase(t)
+	database.Exec("INSERT INTO clients (name) VALUES ('Rossi'); UPDATE clients SET name = 'Neri'")
+
+	execAsWebSystem(database, "CREATE TEMPORARY TABLE copied AS TABLE clients; DELETE FROM clients; INSERT INTO clients (id, name) SELECT id, name FROM copied")
+
+	assert.Equal(t, 3, apitest.QueryValue[int](database, "SELECT version FROM clients"))
+}
+
 func TestWriterMayHaveAnySearchPath(t *testing.T) {
 	t.Parallel()
 	database := createWorkspace(t)

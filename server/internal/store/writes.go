@@ -31,7 +31,7 @@ func (s *Store) runAsActor(ctx context.Context, actor model.User, operation func
 	})
 }
 
-// createRow inserts a row with version 1 and returns it. request is the JSON-encodable input that values and childWriters
+// createRow inserts a row and returns it. request is the JSON-encodable input that values and childWriters
 // come from. If id is in use, it succeeds only for the request that created the row, or for the row's current values.
 func (r resource[Row]) createRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, request any, values rowValues, childWriters ...childWriter) (Row, error) {
 	return r.saveRow(ctx, s, actor, id, func(transaction *Store) error {

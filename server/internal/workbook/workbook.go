@@ -5,6 +5,8 @@ import (
 	"fmt"
 	"io"
 	"slices"
+	"strings"
+	"unicode"
 
 	"github.com/xuri/excelize/v2"
 )
@@ -41,6 +43,29 @@ type Sheet struct {
 	Rows [][]any
 }
 
+// GetCellValue returns the element of Sheet.Rows for an optional value.
+func GetCellValue[Value any](value *Value) any {
+	if value == nil {
+		return nil
+	}
+	return *value
+}
+
+// NormalizeText returns text as a cell holds it. XML lacks most control characters, which excelize would write as U+FFFD.
+func NormalizeText(text string) string {
+	return strings.Map(func(character rune) rune {
+		switch {
+		case character == '\v' || character == '\f':
+			// Text that is pasted from a word processor has these as line breaks.
+			return '\n'
+		case unicode.IsControl(character) && !unicode.IsSpace(character):
+			return -1
+		default:
+			return character
+		}
+	}, text)
+}
+
 // WriteWorkbook writes a workbook whose only sheet is s.
 func (s Sheet) WriteWorkbook(output io.Writer) error {
 	file := excelize.NewFile()
@@ -69,6 +94,9 @@ func (s Sheet) writeSheet(file *excelize.File) error {
 	for rowIndex, values := range s.Rows {
 		cells := make([]any, len(values))
 		for index, value := range values {
+			if text, isText := value.(string); isText {
+				value = NormalizeText(text)
+			}
 			cells[index] = excelize.Cell{StyleID: styleIDs[index], Value: value}
 		}
 		if err := stream.SetRow(fmt.Sprintf("A%d", rowIndex+2), cells); err != nil {

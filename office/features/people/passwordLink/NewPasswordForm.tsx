@@ -28,7 +28,7 @@ export function NewPasswordForm({
   onSaved,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const redemption = useRedeemPasswordLink(token, account.email);
+  const redemption = useRedeemPasswordLink(token);
   const form = useForm({
     resolver: zodResolver(createNewPasswordSchema(t)),
     defaultValues: { newPassword: '', confirmation: '' },

@@ -36,13 +36,18 @@ const writeQuoteLinesQuery = `
 
 // CreateQuote inserts a quote with its lines. A zero ClientID stands for the project's client.
 func (s *Store) CreateQuote(ctx context.Context, actor model.User, quote model.Quote) (model.Quote, error) {
-	created, err := quoteResource.createRow(ctx, s, actor, quote.ID, quote, newQuoteValues(quote), newQuoteLineWriter(quote))
+	created, err := quoteResource.createRow(ctx, s, actor, quote.ID, quote, newQuoteValues(quote), newQuoteNumberCheck(quote, ""), newQuoteLineWriter(quote))
 	return created, convertQuoteNumberConflict(err, quote)
 }
 
 // UpdateQuote replaces a quote and its lines, which the caller read at quote.Version.
 func (s *Store) UpdateQuote(ctx context.Context, actor model.User, quote model.Quote) (model.Quote, error) {
-	updated, err := quoteResource.updateRow(ctx, s, actor, quote.ID, &quote.Version, newQuoteValues(quote), newQuoteLineWriter(quote))
+	stored, err := s.GetQuote(ctx, actor, quote.ID)
+	if err != nil {
+		return stored, err
+	}
+	updated, err := quoteResource.updateRow(ctx, s, actor, quote.ID, &quote.Version, newQuoteValues(quote),
+		newQuoteNumberCheck(quote, stored.Number), newQuoteLineWriter(quote))
 	return updated, convertQuoteNumberConflict(err, quote)
 }
 
@@ -96,11 +101,29 @@ func newQuoteLineWriter(quote model.Quote) childWriter {
 	}
 }
 
-func convertQuoteNumberConflict(err error, quote model.Quote) error {
-	if !violatesConstraint(err, "quotes_number_key") {
-		return err
+// newQuoteNumberCheck refuses a number that differs from another only in case, because an import could not tell them apart.
+// It accepts storedNumber, which plain SQL may have written.
+func newQuoteNumberCheck(quote model.Quote, storedNumber string) childWriter {
+	return func(transaction *Store) error {
+		result := transaction.db.Exec(`
+			SELECT FROM quotes AS saved JOIN quotes AS other ON lower(other.number) = lower(saved.number) AND other.id <> saved.id
+			WHERE saved.id = @id AND saved.number <> @storedNumber AND other.issued_at BETWEEN make_date(@year, 1, 1) AND make_date(@year, 12, 31)`,
+			map[string]any{"id": quote.ID, "storedNumber": storedNumber, "year": quote.IssuedAt.Year()})
+		if result.RowsAffected > 0 {
+			return newNumberInUseError(quote)
+		}
+		return result.Error
 	}
-	conflictError := model.Errorf(model.CodeNumberInUse, "number %q is in use by another quote of %d", trimText(&quote.Number), quote.IssuedAt.Year())
-	conflictError.FieldErrors = map[string]string{"number": "must be unique in the year of issuedAt"}
-	return conflictError
+}
+
+func convertQuoteNumberConflict(err error, quote model.Quote) error {
+	if violatesConstraint(err, "quotes_number_key") {
+		return newNumberInUseError(quote)
+	}
+	return err
+}
+
+func newNumberInUseError(quote model.Quote) error {
+	message := fmt.Sprintf("%q is in use by another quote of %d", trimText(&quote.Number), quote.IssuedAt.Year())
+	return model.NewCodedFieldError(model.CodeNumberInUse, "number", message)
 }

@@ -186,6 +186,18 @@ func TestQuoteNumberInUseIsNamed(t *testing.T) {
 	assert.Contains(t, response.RequireError(http.StatusConflict, openapi.ErrorCodeNumberInUse).Message, `"2027/004"`)
 }
 
+func TestQuoteNumberInUseIsRefusedInAnyCase(t *testing.T) {
+	fixture := createQuoteWriteFixture(t)
+	quote := fixture.createQuote()
+	apitest.Decode[openapi.Quote](fixture.admin.Post("/quotes", fixture.buildBody(map[string]any{"id": uuid.New(), "number": "4 bis"})))
+
+	creation := fixture.admin.Post("/quotes", fixture.buildBody(map[string]any{"id": uuid.New(), "number": "4 BIS"}))
+	update := fixture.putQuote(quote, map[string]any{"number": "4 BIS"})
+
+	creation.RequireError(http.StatusConflict, openapi.ErrorCodeNumberInUse)
+	update.RequireError(http.StatusConflict, openapi.ErrorCodeNumberInUse)
+}
+
 func TestInvalidQuoteFieldIsNamed(t *testing.T) {
 	fixture := createQuoteWriteFixture(t)
 	newLines := func(description, qty, unitPrice string) map[string]any {
@@ -217,6 +229,15 @@ func TestDeletedQuoteIsGone(t *testing.T) {
 	assert.Equal(t, http.StatusNoContent, fixture.admin.SendJSON(http.MethodDelete, path, nil).Status)
 
 	fixture.admin.Get(path).RequireError(http.StatusNotFound, openapi.ErrorCodeNotFound)
+}
+
+func TestEditFromBeforeADeletionIsStaleForTheRecreatedQuote(t *testing.T) {
+	fixture := createQuoteWriteFixture(t)
+	deleted := fixture.createQuote()
+	fixture.Exec("DELETE FROM quotes")
+	fixture.createQuote()
+
+	fixture.putQuote(deleted, map[string]any{"notes": "Modificato"}).RequireError(http.StatusConflict, openapi.ErrorCodeStaleVersion)
 }
 
 func TestComputedTotalsEqualThoseOfTheStoredQuote(t *testing.T) {
