@@ -7,6 +7,7 @@ import { peopleRoutes, publicPeopleRoutes } from '../features/people/routes';
 import { projectRoutes } from '../features/projects/routes';
 import { quoteRoutes } from '../features/quotes/routes';
 import { studioRoutes } from '../features/studio/routes';
+import { importWhenOnline } from '../shared/importWhenOnline';
 import { NotFoundPage } from '../shared/ui/NotFoundPage';
 import { CrashPage } from './CrashPage';
 import { SessionScope } from './SessionScope';
@@ -26,14 +27,16 @@ const workspaceRoutes: RouteObject[] = [
 ];
 
 /** The router ignores a rejection of `lazy.Component`, and renders a blank page. */
-function addLoadFailurePage(route: RouteObject): RouteObject {
+function handleLoadFailure(route: RouteObject): RouteObject {
   const loadComponent = typeof route.lazy === 'object' && route.lazy.Component;
   return {
     ...route,
     ...(loadComponent && {
-      lazy: { Component: () => loadComponent().catch(() => CrashPage) },
+      lazy: {
+        Component: () => importWhenOnline(loadComponent).catch(() => CrashPage),
+      },
     }),
-    ...(route.children && { children: route.children.map(addLoadFailurePage) }),
+    ...(route.children && { children: route.children.map(handleLoadFailure) }),
   } as RouteObject;
 }
 
@@ -49,6 +52,6 @@ export const routes: RouteObject[] = [
         // A page's crash leaves the sidebar usable.
         children: [{ ErrorBoundary: CrashPage, children: workspaceRoutes }],
       },
-    ].map(addLoadFailurePage),
+    ].map(handleLoadFailure),
   },
 ];

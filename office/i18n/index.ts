@@ -1,5 +1,6 @@
 import { createInstance, type i18n } from 'i18next';
 import type { Language } from '../../src/i18n';
+import { importWhenOnline } from '../shared/importWhenOnline';
 import type { office } from './en';
 
 declare module '../../src/i18n' {
@@ -16,7 +17,7 @@ export async function changeLanguage(
   language: Language,
 ): Promise<void> {
   if (instance.language !== language) {
-    const texts = await TEXT_LOADERS[language]();
+    const texts = await importWhenOnline<object>(TEXT_LOADERS[language]);
     instance.addResourceBundle(language, 'translation', { ...texts });
     await instance.changeLanguage(language);
     document.documentElement.lang = language;

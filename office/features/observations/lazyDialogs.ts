@@ -1,10 +1,9 @@
-import { createLazyComponent } from '../../../src/shared/createLazyComponent';
+import { createLazyDialog } from '../../shared/createLazyDialog';
 
-// The page opens without the code of its dialogs.
-export const LazyObservationDialog = createLazyComponent(
+export const LazyObservationDialog = createLazyDialog(
   async () => (await import('./ObservationDialog')).ObservationDialog,
 );
 
-export const LazyObservationFormDialog = createLazyComponent(
+export const LazyObservationFormDialog = createLazyDialog(
   async () => (await import('./ObservationFormDialog')).ObservationFormDialog,
 );

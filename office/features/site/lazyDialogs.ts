@@ -1,14 +1,13 @@
-import { createLazyComponent } from '../../../src/shared/createLazyComponent';
+import { createLazyDialog } from '../../shared/createLazyDialog';
 
-// The page opens without the code of its dialogs.
-export const LazyChoosePlanFile = createLazyComponent(
+export const LazyChoosePlanFile = createLazyDialog(
   async () => (await import('./ChoosePlanFile')).ChoosePlanFile,
 );
 
-export const LazyMinutesDialog = createLazyComponent(
+export const LazyMinutesDialog = createLazyDialog(
   async () => (await import('./MinutesDialog')).MinutesDialog,
 );
 
-export const LazyRenamePlanDialog = createLazyComponent(
+export const LazyRenamePlanDialog = createLazyDialog(
   async () => (await import('./RenamePlanDialog')).RenamePlanDialog,
 );

@@ -48,13 +48,14 @@ for (const state of UNLOADED_STATES) {
   });
 }
 
-test('unknown page', async ({ office, page, context, t, saveScreenshot }) => {
+test('unknown page', async ({ office, page, t, saveScreenshot }) => {
   await office.openSignedIn('not-a-page');
   await page.getByText(t('office.shell.notFound.title')).waitFor();
   await saveScreenshot('not-found');
 
-  await context.setOffline(true);
+  // An upgrade of the server removes the assets of an open page.
+  await page.route('**/assets/*', route => route.fulfill({ status: 404 }));
   await page.locator('a[href$="/account"]').click();
   await page.getByText(t('common.crash.title')).waitFor();
-  await saveScreenshot('crash-offline');
+  await saveScreenshot('crash');
 });

@@ -13,6 +13,7 @@ import {
 } from '../../../../src/features/files/api/fileMutations';
 import { describeRestoration } from '../../../../src/features/files/fileMessages';
 import { getErrorMessage, type Schemas } from '../../../../src/shared/api';
+import { importWhenOnline } from '../../../shared/importWhenOnline';
 import { useToast } from '../../../shared/ui/ToastProvider';
 import { useAddUploads } from '../uploads/useAddUploads';
 import { FileActionsContext, type FileActions } from './fileActionsContext';
@@ -21,7 +22,7 @@ import { useFileDownloads } from './useFileDownloads';
 
 type FileItem = Schemas['FileItem'];
 
-const FileDialog = lazy(() => import('./FileDialog'));
+const FileDialog = lazy(() => importWhenOnline(() => import('./FileDialog')));
 
 /** Owns the dialogs and requests of the file menus, which outlive a row that scrolls away. */
 export function FileActionsProvider({

@@ -8,6 +8,7 @@ import {
   getSubfolders,
 } from '../../../../src/features/files/folderTree';
 import type { Schemas } from '../../../../src/shared/api';
+import { importWhenOnline } from '../../../shared/importWhenOnline';
 import { EmptyState } from '../../../shared/ui/EmptyState';
 import { ErrorState } from '../../../shared/ui/ErrorState';
 import { LoadingState } from '../../../shared/ui/LoadingState';
@@ -22,7 +23,9 @@ import { SelectionBar } from './SelectionBar';
 import { useFileLists, type View } from './useFileLists';
 import { useFileSelection } from './useFileSelection';
 
-const FilePreview = lazy(() => import('../preview/FilePreview'));
+const FilePreview = lazy(() =>
+  importWhenOnline(() => import('../preview/FilePreview')),
+);
 
 interface Props {
   projectId: string;

@@ -2,6 +2,7 @@ import type { PDFDocumentProxy } from 'pdfjs-dist';
 import workerUrl from 'pdfjs-dist/legacy/build/pdf.worker.min.mjs?url';
 import { useEffect, useState } from 'react';
 import { ApiError } from '../../../../src/shared/api';
+import { importWhenOnline } from '../../../shared/importWhenOnline';
 
 const RANGE_BYTES = 512 * 1024;
 const CONTENT_ERROR_NAMES = ['InvalidPDFException', 'PasswordException'];
@@ -16,7 +17,9 @@ async function openDocument(
   source: string | Blob,
   signal: AbortSignal,
 ): Promise<PdfDocument> {
-  const pdfjs = await import('pdfjs-dist/legacy/build/pdf.mjs');
+  const pdfjs = await importWhenOnline(
+    () => import('pdfjs-dist/legacy/build/pdf.mjs'),
+  );
   // The Content-Security-Policy allows no request to an object URL.
   const location =
     typeof source === 'string'

@@ -1,7 +1,8 @@
 import { lazy, Suspense, type ReactElement } from 'react';
 import { useActiveUploader } from './activeUploader';
+import { loadUploadPanel } from './loadUploadPanel';
 
-const UploadPanel = lazy(() => import('./UploadPanel'));
+const UploadPanel = lazy(loadUploadPanel);
 
 /** Shows the uploads above every page. */
 export function Uploads(): ReactElement {

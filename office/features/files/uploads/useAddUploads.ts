@@ -1,9 +1,11 @@
+import { useEffect } from 'react';
 import type { SessionStore } from '../../../shared/session/SessionStore';
 import {
   useCurrentUser,
   useSessionStore,
 } from '../../../shared/session/sessionContext';
 import { getActiveUploader, setActiveUploader } from './activeUploader';
+import { loadUploadPanel } from './loadUploadPanel';
 import { isUnfinished } from './model';
 import { Uploader } from './Uploader';
 
@@ -40,6 +42,10 @@ function startUploader(sessionStore: SessionStore, userId: string): Uploader {
 export function useAddUploads(): Uploader['addEntries'] {
   const sessionStore = useSessionStore();
   const user = useCurrentUser();
+  // Files that are dropped without a connection need the panel too. `Uploads` reports a failure.
+  useEffect(() => {
+    loadUploadPanel().catch(() => undefined);
+  }, []);
   return (...parameters) =>
     (getActiveUploader() ?? startUploader(sessionStore, user.id)).addEntries(
       ...parameters,
