@@ -190,6 +190,7 @@ test('a new studio works from the released binary, with no command after the fir
     const minutes = await readDownload(website, () =>
       pressButton(website, 'Download the PDF'),
     );
+    expect(minutes.name).toMatch(/^Minutes no\. 1 \d\d-001 [\d-]+\.pdf$/);
     expect(
       execFileSync('pdftotext', ['-', '-'], {
         input: minutes.content,

@@ -1,5 +1,6 @@
 import type { Page } from '@playwright/test';
 import { insertProjectFolder } from '../support/fileRecords';
+import { readDownload } from '../support/officeFiles';
 import { expect, test, type Office } from '../support/officeFixtures';
 import type { TestServer } from '../support/server';
 import {
@@ -141,6 +142,34 @@ test('Enter places the pin at the centre of the view', async ({
     .press('Enter');
 
   expect((await saveNewObservation(page, server)).pin_x).toBeCloseTo(0.5);
+});
+
+test('a plan whose file is missing links to the trash', async ({
+  office,
+  page,
+  server,
+}) => {
+  await openPinnedPlan(office, server);
+  await server.query('DELETE FROM files');
+
+  await page.getByRole('link', { name: 'Open the trash' }).click();
+
+  await expect(page.getByRole('table', { name: 'Trash' })).toBeVisible();
+});
+
+test('a project’s export has the project’s code in its name', async ({
+  office,
+  page,
+  server,
+}) => {
+  await openPinnedPlan(office, server);
+  await page.getByRole('button', { name: 'Export' }).click();
+
+  const { name } = await readDownload(page, () =>
+    page.getByRole('menuitem', { name: 'Excel' }).click(),
+  );
+
+  expect(name).toMatch(/^Observations 26-014 [\d-]+\.xlsx$/);
 });
 
 test('renames a plan whose file is in the trash', async ({

@@ -8,12 +8,14 @@ import { useDownload } from '../../shared/useDownload';
 import type { ObservationFilter } from './useObservationFilter';
 import { useToday } from './useToday';
 
-/** Saves the observations that the list shows. */
-export function ExportMenu({
-  filter,
-}: {
+interface Props {
   filter: ObservationFilter;
-}): ReactElement {
+  /** Undefined for the list of all projects. */
+  projectCode?: string;
+}
+
+/** Saves the observations that the list shows. */
+export function ExportMenu({ filter, projectCode }: Props): ReactElement {
   const { t } = useTranslation();
   const api = useApi();
   const today = useToday();
@@ -23,7 +25,7 @@ export function ExportMenu({
   const query = { ...filter.query, timeZone };
 
   function formatFileName(title: string, extension: string): string {
-    return `${[title, filter.party, today].filter(Boolean).join(' ')}.${extension}`;
+    return `${[title, projectCode, filter.party, today].filter(Boolean).join(' ')}.${extension}`;
   }
 
   function downloadPdf(): void {

@@ -1,6 +1,7 @@
 import { Button, Stack, Text } from '@mantine/core';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useProject } from '../../../src/features/projects/api/projects';
 import {
   describeMissingItems,
   formatVisitCounts,
@@ -47,7 +48,12 @@ function Minutes({
   const url = useApi().getUrl('/site-visits/{id}/report', visit.id);
   const { number, startedAt, endedAt, photos } = visit;
   const warning = describeMissingItems(t, visit);
-  const fileName = `${t('site.visits.number', { number })} ${formatPattern(startedAt, 'yyyy-MM-dd')}.pdf`;
+  const nameParts = [
+    t('site.visits.number', { number }),
+    useProject(visit.projectId).data?.code,
+    formatPattern(startedAt, 'yyyy-MM-dd'),
+  ];
+  const fileName = `${nameParts.filter(Boolean).join(' ')}.pdf`;
 
   return (
     <div className={styles.layout}>

@@ -14,6 +14,7 @@ import { useSearchParam } from '../../shared/useSearchParam';
 import { LazyChoosePlanFile } from './lazyDialogs';
 import { PinnedPlan } from './PinnedPlan';
 import { PlanMenu } from './PlanMenu';
+import { PlanRepairActions } from './PlanRepairActions';
 import styles from './PlansSection.module.css';
 
 type Plan = Schemas['Plan'];
@@ -63,6 +64,7 @@ function PlanContent({ plan }: { plan: Plan }): ReactElement {
         icon="imageBroken"
         title={t(`plans.${reason}.title`)}
         message={t(`plans.${reason}.message`)}
+        action={<PlanRepairActions plan={plan} />}
       />
     );
   }
