@@ -23,7 +23,7 @@ export const clients: typeof english = {
   contacts: 'Recapiti',
   noContacts: {
     title: 'Nessun recapito',
-    message: 'Lo studio può aggiungerli dal gestionale.',
+    message: 'Lo studio può aggiungerli dal sito.',
   },
   noProjects: 'Ancora nessuna pratica',
   showMore: 'Mostra altre pratiche',

@@ -26,9 +26,9 @@ export const quotes: typeof english = {
     rejected: 'Nessun preventivo rifiutato',
     filterMessage: 'Scegli “Tutti” per vedere gli altri preventivi.',
     studioMessage:
-      'I preventivi delle tue pratiche compaiono qui quando lo studio li prepara nel gestionale.',
+      'I preventivi delle tue pratiche compaiono qui quando lo studio li prepara sul sito.',
     projectMessage:
-      'I preventivi di questa pratica compaiono qui quando lo studio li prepara nel gestionale.',
+      'I preventivi di questa pratica compaiono qui quando lo studio li prepara sul sito.',
   },
   issued: 'Emissione: {{date}}',
   vatIncluded: 'IVA inclusa',
