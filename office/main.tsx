@@ -1,5 +1,5 @@
 import '@fontsource-variable/inter';
-import '@mantine/core/styles.css';
+import './shared/theme/mantine.css';
 import './shared/theme/global.css';
 import { createRoot } from 'react-dom/client';
 import { config as configureZod } from 'zod/v4/core';

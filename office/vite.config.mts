@@ -26,8 +26,8 @@ export default defineConfig({
   plugins: [
     react(),
     compression({
-      algorithms: ['brotliCompress'],
-      include: /\.(css|js)$/,
+      algorithms: ['brotliCompress', 'gzip'],
+      include: /\.(css|m?js)$/,
       threshold: 1000,
     }),
     publishPdfDecoder(),

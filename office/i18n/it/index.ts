@@ -11,7 +11,26 @@ import { shell } from './shell';
 import { site } from './site';
 import { studio } from './studio';
 
-export * from '../../../src/i18n/it';
+// Only the phone's texts that the website uses. test/office/build.spec.ts finds a missing group.
+export {
+  activity,
+  auth,
+  clients,
+  common,
+  errors,
+  files,
+  forms,
+  observations,
+  plans,
+  projectDetail,
+  projects,
+  quotes,
+  reports,
+  settings,
+  site,
+  siteVisits,
+  uploads,
+} from '../../../src/i18n/it';
 
 export const office = {
   account,

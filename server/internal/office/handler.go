@@ -19,7 +19,6 @@ const (
 	// assetDirectory holds the files whose names contain a hash of their content.
 	assetDirectory = "assets/"
 	indexFileName  = "index.html"
-	brotliSuffix   = ".br"
 	// noncePlaceholder is html.cspNonce in the website's Vite configuration.
 	noncePlaceholder = "__CSP_NONCE__"
 
@@ -29,8 +28,15 @@ const (
 		"base-uri 'none'; form-action 'self'; frame-ancestors 'none'"
 )
 
-// brotliToken matches an Accept-Encoding that lists br without a weight, as browsers do.
-var brotliToken = regexp.MustCompile(`(^|[ ,])br(,|$)`)
+// encodings lists the compressed copies that the build writes beside a large script or style sheet, the smaller first.
+// Each token matches an Accept-Encoding that lists the encoding without a weight, as browsers do.
+var encodings = []struct {
+	name, suffix string
+	token        *regexp.Regexp
+}{
+	{"br", ".br", regexp.MustCompile(`(^|[ ,])br(,|$)`)},
+	{"gzip", ".gz", regexp.MustCompile(`(^|[ ,])gzip(,|$)`)},
+}
 
 // NewHandler serves the files of build under /office/, redirects / there, and passes every other request to api.
 func NewHandler(build fs.FS, api http.Handler) http.Handler {
@@ -80,12 +86,15 @@ func (h buildHandler) ServeHTTP(writer http.ResponseWriter, request *http.Reques
 	}
 }
 
-// serveFile prefers the Brotli copy that the build writes beside a large script or style sheet.
+// serveFile prefers a compressed copy of fileName.
 func (h buildHandler) serveFile(writer http.ResponseWriter, request *http.Request, fileName string) {
-	if _, err := fs.Stat(h.build, fileName+brotliSuffix); err == nil && brotliToken.MatchString(request.Header.Get("Accept-Encoding")) {
-		writer.Header().Set("Content-Encoding", "br")
-		writer.Header().Set("Content-Type", mime.TypeByExtension(path.Ext(fileName)))
-		fileName += brotliSuffix
+	for _, encoding := range encodings {
+		if _, err := fs.Stat(h.build, fileName+encoding.suffix); err == nil && encoding.token.MatchString(request.Header.Get("Accept-Encoding")) {
+			writer.Header().Set("Content-Encoding", encoding.name)
+			writer.Header().Set("Content-Type", mime.TypeByExtension(path.Ext(fileName)))
+			fileName += encoding.suffix
+			break
+		}
 	}
 	http.ServeFileFS(writer, request, h.build, fileName)
 }

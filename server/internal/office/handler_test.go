@@ -18,7 +18,8 @@ import (
 var build = fstest.MapFS{
 	"index.html":              {Data: []byte(`<meta nonce="__CSP_NONCE__">`)},
 	"assets/index-1a2b.js":    {Data: []byte(strings.Repeat("export {};", 1000))},
-	"assets/index-1a2b.js.br": {Data: []byte("brotli")},
+	"assets/index-1a2b.js.br": {Data: []byte("br")},
+	"assets/index-1a2b.js.gz": {Data: []byte("gzip")},
 }
 
 func getResponse(files fs.FS, path string) *httptest.ResponseRecorder {
@@ -52,17 +53,19 @@ func TestEveryPagePathReturnsTheIndexWithItsNonce(t *testing.T) {
 	}
 }
 
-func TestBrotliCopyIsServedToABrowserThatAcceptsIt(t *testing.T) {
-	request := httptest.NewRequest(http.MethodGet, "/office/assets/index-1a2b.js", nil)
-	request.Header.Set("Accept-Encoding", "gzip, deflate, br, zstd")
-	response := httptest.NewRecorder()
+func TestSmallestAcceptedCopyIsServed(t *testing.T) {
+	for acceptEncoding, expected := range map[string]string{"gzip, deflate, br, zstd": "br", "gzip, deflate": "gzip"} {
+		request := httptest.NewRequest(http.MethodGet, "/office/assets/index-1a2b.js", nil)
+		request.Header.Set("Accept-Encoding", acceptEncoding)
+		response := httptest.NewRecorder()
 
-	office.NewHandler(build, nil).ServeHTTP(response, request)
+		office.NewHandler(build, nil).ServeHTTP(response, request)
 
-	assert.Equal(t, "brotli", response.Body.String())
-	assert.Equal(t, "br", response.Header().Get("Content-Encoding"))
-	assert.Equal(t, "Accept-Encoding", response.Header().Get("Vary"))
-	assert.Contains(t, response.Header().Get("Content-Type"), "javascript")
+		assert.Equal(t, expected, response.Body.String())
+		assert.Equal(t, expected, response.Header().Get("Content-Encoding"))
+		assert.Equal(t, "Accept-Encoding", response.Header().Get("Vary"))
+		assert.Contains(t, response.Header().Get("Content-Type"), "javascript")
+	}
 }
 
 func TestNonceIsNeverReused(t *testing.T) {
