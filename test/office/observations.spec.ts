@@ -298,3 +298,17 @@ for (const [format, route, extension] of [
     );
   });
 }
+
+test('the workbook is requested for the listed status', async ({
+  office,
+  page,
+}) => {
+  await office.openSignedIn('observations?status=resolved');
+  const request = page.waitForRequest('**/observation-workbook?*');
+
+  await clickButton(page, 'Export');
+  await page.getByRole('menuitem', { name: 'Excel' }).click();
+
+  const { searchParams } = new URL((await request).url());
+  expect(searchParams.getAll('status')).toEqual(['resolved']);
+});

@@ -8,6 +8,9 @@ import type {
   ResponseBody,
 } from './types';
 
+// Serializes an array as a repeated parameter, without brackets.
+const PARAMS_SERIALIZER = { indexes: null };
+
 interface ApiClientOptions {
   http: AxiosInstance;
   getToken(): string | undefined;
@@ -50,7 +53,13 @@ export class ApiClient {
     return this.options.http.getUri({
       url: expandPath(path, id),
       params: query,
+      paramsSerializer: PARAMS_SERIALIZER,
     });
+  }
+
+  /** Loads the result of `getUrl` into a browser's memory. */
+  getBlob(url: string, timeoutMs: number): Promise<Blob> {
+    return this.sendRequest('get', url, { responseType: 'blob', timeoutMs });
   }
 
   getAuthorizationHeaders(): Record<string, string> {
@@ -77,8 +86,7 @@ export class ApiClient {
         method,
         url: expandPath(path, request.path?.id),
         params: request.query,
-        // Serializes an array as a repeated parameter, without brackets.
-        paramsSerializer: { indexes: null },
+        paramsSerializer: PARAMS_SERIALIZER,
         data: request.body,
         headers: {
           ...this.getAuthorizationHeaders(),
