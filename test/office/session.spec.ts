@@ -1,4 +1,4 @@
-import { expect, test } from '../support/officeFixtures';
+import { expect, Office, test } from '../support/officeFixtures';
 import { addVirtualAuthenticator } from '../support/virtualAuthenticator';
 
 test('signing in opens the requested page, which survives a reload', async ({
@@ -108,4 +108,41 @@ test('a notice shows while the connection is lost', async ({
   await context.setOffline(false);
 
   await expect(page.getByRole('alert')).toBeHidden();
+});
+
+test('a tab that cannot reach the server follows a sign-out in another tab', async ({
+  office,
+  page,
+  context,
+}) => {
+  await office.openSignedIn('account');
+  const otherTab = await context.newPage();
+  await otherTab.goto(page.url());
+  await otherTab.getByText('You have no passkeys yet.').waitFor();
+  await otherTab.route(/\/(me|passkeys)\b/, route => route.abort());
+
+  await page.getByRole('button', { name: 'Sign out' }).click();
+
+  await expect(otherTab.getByRole('navigation')).toBeHidden();
+});
+
+test('a tab that cannot reach the server follows another user’s sign-in', async ({
+  office,
+  page,
+  context,
+  server,
+}) => {
+  const { admin, member } = server.accounts;
+  await office.open('account');
+  await page.getByLabel('E-mail').waitFor();
+  const otherTab = await context.newPage();
+  await new Office(otherTab, server).openSignedIn('account', admin);
+  await otherTab.getByText('You have no passkeys yet.').waitFor();
+  await otherTab.route('**/me', route => route.abort());
+
+  await office.submitSignIn(member);
+
+  await expect(otherTab.getByRole('heading', { level: 1 })).toHaveText(
+    member.displayName,
+  );
 });

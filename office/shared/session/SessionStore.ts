@@ -32,13 +32,19 @@ export class SessionStore {
   private state: SessionState;
   private readonly listeners = new Set<() => void>();
   private readonly connectionMonitor: ConnectionMonitor;
-  // All tabs share the cookie, so each tells the others when it changes.
+  // All tabs share the cookie, so each sends the others its new user, or null.
   private readonly tabChannel = new BroadcastChannel('session');
 
   constructor(connectionMonitor: ConnectionMonitor) {
     this.connectionMonitor = connectionMonitor;
     this.state = { status: 'loading', scope: this.createScope(0) };
-    this.tabChannel.onmessage = () => this.refreshSession();
+    this.tabChannel.onmessage = ({ data: user }) => {
+      if (user) {
+        this.setUser(user);
+      } else if (this.state.status !== 'signed_out') {
+        this.replaceScope({ status: 'signed_out' });
+      }
+    };
   }
 
   getState = (): SessionState => this.state;
@@ -66,14 +72,14 @@ export class SessionStore {
   /** Call it with the response of a request that has set the cookie. */
   startSession(user: Schemas['User']): void {
     this.setUser(user);
-    this.tabChannel.postMessage('changed');
+    this.tabChannel.postMessage(user);
   }
 
   /** Call it once the server has cleared the cookie. */
   endSession(): void {
     removeDrafts();
     this.replaceScope({ status: 'signed_out' });
-    this.tabChannel.postMessage('changed');
+    this.tabChannel.postMessage(null);
   }
 
   setUser(user: Schemas['User']): void {
@@ -94,6 +100,10 @@ export class SessionStore {
     // A write that is retried after sign-out would carry the next user's cookie.
     http.interceptors.request.use(request =>
       isCurrent() ? request : Promise.reject(new CanceledError()),
+    );
+    // A late download would be saved for the next user.
+    http.interceptors.response.use(response =>
+      isCurrent() ? response : Promise.reject(new CanceledError()),
     );
     const api = new ApiClient({
       http,
