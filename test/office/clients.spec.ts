@@ -99,3 +99,71 @@ test('an unused client is deleted although the first response is lost', async ({
 
   await expect(page.getByText('No clients')).toBeVisible();
 });
+
+test('a client that a colleague deleted during an edit can be saved again', async ({
+  office,
+  page,
+  server,
+}) => {
+  await office.openSignedIn(`${await insertClient(server)}?dialog=edit`);
+  await page.getByRole('textbox', { name: 'Phone' }).fill('051 111111');
+  await server.query('DELETE FROM clients');
+  await page.getByText('This was deleted elsewhere').waitFor();
+
+  await page.getByRole('button', { name: 'Save' }).click();
+
+  await expect(page.getByRole('definition').nth(2)).toHaveText('051 111111');
+});
+
+test('text that is typed during a slow save stays in the form, and is saved next', async ({
+  office,
+  page,
+  server,
+}) => {
+  await office.openSignedIn('clients?dialog=new');
+  await page.getByText('No clients').waitFor();
+  await page.route(
+    '**/clients',
+    async route => {
+      await page.getByRole('textbox', { name: 'Phone' }).fill('051 111111');
+      await route.continue();
+    },
+    { times: 1 },
+  );
+  await page.getByLabel('Name', { exact: true }).fill('Edil Nord');
+  await page.getByRole('button', { name: 'Save' }).click();
+  await page.getByText('except for what you changed meanwhile').waitFor();
+
+  await page.getByRole('button', { name: 'Save' }).click();
+
+  await page.getByRole('heading', { name: 'Edil Nord' }).waitFor();
+  expect(await server.query('SELECT name, phone FROM clients')).toEqual([
+    { name: 'Edil Nord', phone: '051 111111' },
+  ]);
+});
+
+test('a new client that was saved unconfirmed and then edited by a colleague is not overwritten', async ({
+  office,
+  page,
+  server,
+}) => {
+  await office.openSignedIn('clients?dialog=new');
+  await page.getByText('No clients').waitFor();
+  await page.route(
+    '**/clients',
+    async route => {
+      await route.fetch();
+      await server.query("UPDATE clients SET phone = '051 222222'");
+      await route.fulfill({ status: 500 });
+    },
+    { times: 1 },
+  );
+  await page.getByLabel('Name', { exact: true }).fill('Edil Nord');
+  await page.getByRole('button', { name: 'Save' }).click();
+  await page.getByRole('dialog').getByRole('alert').first().waitFor();
+
+  await page.getByLabel('Name', { exact: true }).fill('Edil Sud');
+  await page.getByRole('button', { name: 'Save' }).click();
+
+  await expect(page.getByText('has been saved already')).toBeVisible();
+});

@@ -263,6 +263,27 @@ test.describe('a folder with a drawing and three photos', () => {
       .toEqual([{ name: 'IMG_1' }]);
   });
 
+  test('an expired session keeps the captions of a previewed report', async ({
+    office,
+    page,
+    server,
+  }) => {
+    async function openReport() {
+      await page.getByLabel('Select IMG_1.jpg').check();
+      await page.getByRole('button', { name: 'Photo report' }).click();
+    }
+    await openReport();
+    await page.getByLabel('Caption of photo 1').fill('Facciata');
+    await page.getByRole('button', { name: 'Create report' }).click();
+    await page.getByRole('button', { name: 'Save to folder' }).waitFor();
+    await office.expireSession();
+
+    await office.submitSignIn(server.accounts.member);
+    await openReport();
+
+    await expect(page.getByLabel('Caption of photo 1')).toHaveValue('Facciata');
+  });
+
   test('a photo report is saved to a folder', async ({ page, server }) => {
     await page.keyboard.press('ControlOrMeta+A');
     await page.getByRole('button', { name: 'Photo report' }).click();

@@ -200,3 +200,33 @@ test('an exported file has nothing to import', async ({ page }) => {
 
   await expect(page.getByText('there is nothing to import')).toBeVisible();
 });
+
+test('an expired session keeps the file and its mapping', async ({
+  office,
+  page,
+  server,
+}) => {
+  await chooseSpreadsheet(page, 'Clients', CLIENT_LINES);
+  await page.getByRole('button', { name: 'Dove: Not recognised' }).click();
+  await page.getByRole('menuitem', { name: 'Town' }).click();
+  await office.expireSession();
+
+  await office.submitSignIn(server.accounts.admin);
+
+  await expect(page.getByText('Address empty → Imola')).toBeVisible();
+});
+
+test('another user’s sign-in removes the file', async ({
+  office,
+  page,
+  server,
+}) => {
+  await server.query(`UPDATE users SET role = 'admin'`);
+  await chooseSpreadsheet(page, 'Clients', CLIENT_LINES);
+  await getCommitButton(page).waitFor();
+  await office.expireSession();
+
+  await office.submitSignIn(server.accounts.member);
+
+  await expect(page.getByRole('region', { name: 'Clients' })).toBeVisible();
+});

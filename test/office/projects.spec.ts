@@ -256,3 +256,24 @@ test('an open project disappears for a member who is unassigned', async ({
   await expect(page.getByText('No longer available')).toBeVisible();
   await expect(page.getByText('Casa Neri')).toHaveCount(0);
 });
+
+test('a project that a colleague deleted during an edit can be saved again', async ({
+  office,
+  page,
+  server,
+}) => {
+  const [{ id }] = await server.query(`
+    WITH client AS (INSERT INTO clients (name) VALUES ('Edil Nord') RETURNING id)
+    INSERT INTO projects (code, title, client_id, address, start_date)
+    SELECT 'X-1', 'Villa', id, 'Imola', '2026-01-12' FROM client RETURNING id`);
+  await office.openSignedIn(`projects/${id}/edit`);
+  await page.getByLabel('Title').fill('Villa Rossi');
+  await server.query('DELETE FROM projects WHERE id = $1', [id]);
+  await page.getByText('This was deleted elsewhere').waitFor();
+
+  await page.getByRole('button', { name: 'Save' }).click();
+
+  await expect(page.getByRole('heading', { level: 1 })).toHaveText(
+    'Villa Rossi',
+  );
+});

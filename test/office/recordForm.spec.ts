@@ -17,11 +17,6 @@ async function readStudio(server: TestServer) {
   return (await server.query('SELECT phone, email FROM studio'))[0];
 }
 
-async function expireSession(page: Page, server: TestServer) {
-  await server.query('DELETE FROM sessions');
-  await page.getByRole('heading', { name: 'Sign in' }).waitFor();
-}
-
 test.beforeEach(async ({ office, page }) => {
   await office.openSignedIn('studio');
   await page.getByLabel('Phone').fill(PHONE);
@@ -162,7 +157,7 @@ test('a draft survives an expired session', async ({
   page,
   server,
 }) => {
-  await expireSession(page, server);
+  await office.expireSession();
 
   await office.submitSignIn(server.accounts.admin);
 
@@ -175,7 +170,7 @@ test('another user’s sign-in removes the draft', async ({
   server,
 }) => {
   await server.query(`UPDATE users SET role = 'admin'`);
-  await expireSession(page, server);
+  await office.expireSession();
 
   await office.submitSignIn(server.accounts.member);
 
@@ -183,4 +178,18 @@ test('another user’s sign-in removes the draft', async ({
   expect(
     await page.evaluate(() => JSON.stringify(sessionStorage)),
   ).not.toContain(PHONE);
+});
+
+test('leaving during a hanging save says that its result is unknown', async ({
+  page,
+  server,
+}) => {
+  await server.addFault({ method: 'PUT', action: 'hang' });
+  await getSaveButton(page).click();
+
+  await page.locator('a[href$="/account"]').click();
+
+  await expect(page.getByRole('dialog')).toContainText(
+    'Saving is not confirmed yet',
+  );
 });

@@ -42,6 +42,12 @@ export class Office {
     await this.page.getByLabel('Password', { exact: true }).fill(password);
     await this.page.keyboard.press('Enter');
   }
+
+  /** Deletes every session, and waits for the sign-in form. */
+  async expireSession() {
+    await this.server.query('DELETE FROM sessions');
+    await this.page.getByLabel('Password', { exact: true }).waitFor();
+  }
 }
 
 function collectErrors(page: Page, errors: string[]) {

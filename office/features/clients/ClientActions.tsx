@@ -5,16 +5,15 @@ import { useDeleteClient } from '../../../src/features/clients/api/clientWrites'
 import type { Schemas } from '../../../src/shared/api';
 import { Icon } from '../../shared/ui/Icon';
 import { useRecordDeletion } from '../../shared/useRecordDeletion';
-import { useSearchParam } from '../../shared/useSearchParam';
-import { ClientFormDialog } from './ClientFormDialog';
 
 export function ClientActions({
   client,
+  onEdit,
 }: {
   client: Schemas['Client'];
+  onEdit(): void;
 }): ReactElement {
   const { t } = useTranslation();
-  const [dialog, setDialog] = useSearchParam('dialog', '');
   const deleteMutation = useDeleteClient();
   const deleteRecord = useRecordDeletion(deleteMutation);
   const hasProjects = client.projectCount > 0;
@@ -36,7 +35,7 @@ export function ClientActions({
       <Button
         variant="default"
         leftSection={<Icon name="edit" size={18} />}
-        onClick={() => setDialog('edit')}
+        onClick={onEdit}
       >
         {t('office.shell.edit')}
       </Button>
@@ -67,14 +66,6 @@ export function ClientActions({
           )}
         </Menu.Dropdown>
       </Menu>
-      {dialog === 'edit' && (
-        <ClientFormDialog
-          key={client.id}
-          client={client}
-          onClose={() => setDialog('')}
-          onSelect={() => setDialog('')}
-        />
-      )}
     </>
   );
 }

@@ -61,6 +61,7 @@ function useTypedClientCheck(
 interface Props {
   /** Undefined creates a client. */
   client?: Schemas['Client'];
+  isDeleted?: boolean;
   suggestedName?: string;
   /** Receives the saved client, or the duplicate that the user chose in place of a new one. */
   onSelect(client: Schemas['ClientReference']): void;
@@ -69,6 +70,7 @@ interface Props {
 
 export function ClientFormDialog({
   client,
+  isDeleted,
   suggestedName = '',
   onSelect,
   onClose,
@@ -78,6 +80,7 @@ export function ClientFormDialog({
   const editor = useRecordForm({
     draftName: 'client',
     record: client,
+    isDeleted,
     values: {
       name: client?.name ?? suggestedName,
       taxId: client?.taxId ?? '',

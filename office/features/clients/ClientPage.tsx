@@ -4,22 +4,27 @@ import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
 import { useClient } from '../../../src/features/clients/api/clients';
 import { useProjectOverviews } from '../../../src/features/projects/api/officeProjects';
+import { useEditedRecord } from '../../../src/shared/forms/useEditedRecord';
 import { useRequiredParam } from '../../shared/routing';
 import { useIsAdmin } from '../../shared/session/sessionContext';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { PageHeader } from '../../shared/ui/PageHeader';
 import { QueryContent } from '../../shared/ui/QueryContent';
+import { useSearchParam } from '../../shared/useSearchParam';
 import { useToday } from '../observations/useToday';
 import { NewProjectButton } from '../projects/NewProjectButton';
 import { ProjectTable } from '../projects/ProjectTable';
 import { ClientActions } from './ClientActions';
 import { ClientDetails } from './ClientDetails';
+import { ClientFormDialog } from './ClientFormDialog';
 
 export function ClientPage(): ReactElement {
   const { t } = useTranslation();
   const isAdmin = useIsAdmin();
   const clientId = useRequiredParam('clientId');
   const clientQuery = useClient(clientId);
+  const edited = useEditedRecord(clientId, clientQuery.data);
+  const [dialog, setDialog] = useSearchParam('dialog', '');
   const projectsQuery = useProjectOverviews({
     clientId,
     sort: 'status',
@@ -33,7 +38,12 @@ export function ClientPage(): ReactElement {
         overline={<Link to="/clients">{t('clients.title')}</Link>}
         actions={
           isAdmin &&
-          clientQuery.data && <ClientActions client={clientQuery.data} />
+          clientQuery.data && (
+            <ClientActions
+              client={clientQuery.data}
+              onEdit={() => setDialog('edit')}
+            />
+          )
         }
       />
       <QueryContent query={clientQuery}>
@@ -58,6 +68,15 @@ export function ClientPage(): ReactElement {
           </>
         )}
       </QueryContent>
+      {isAdmin && dialog === 'edit' && edited.record && (
+        <ClientFormDialog
+          key={clientId}
+          client={edited.record}
+          isDeleted={edited.isDeleted}
+          onClose={() => setDialog('')}
+          onSelect={() => setDialog('')}
+        />
+      )}
     </>
   );
 }

@@ -1,11 +1,12 @@
 import { Text } from '@mantine/core';
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
   MAX_SPREADSHEET_MEGABYTES,
   useImportReceipt,
 } from '../../../src/features/import/api/imports';
 import type { Schemas } from '../../../src/shared/api';
+import { useMemoryDraft } from '../../shared/forms/useMemoryDraft';
 import { InlineMessage } from '../../shared/ui/InlineMessage';
 import { PageHeader } from '../../shared/ui/PageHeader';
 import { QueryContent } from '../../shared/ui/QueryContent';
@@ -21,7 +22,7 @@ export function ImportPage(): ReactElement {
   const { t } = useTranslation();
   const showToast = useToast();
   const { describeError } = useImportTexts();
-  const [spreadsheet, setSpreadsheet] = useState<Spreadsheet>();
+  const [spreadsheet, setSpreadsheet] = useMemoryDraft<Spreadsheet>('import');
   // The URL names a commit from its start, so that a reload learns its outcome.
   const [importId, setImportId] = useSearchParam('id', '');
   const receiptQuery = useImportReceipt(importId);
@@ -35,7 +36,12 @@ export function ImportPage(): ReactElement {
       showToast({ message: describeError(result), isError: true });
     } else {
       setImportId('');
-      setSpreadsheet(result);
+      // A corrected copy of the file keeps the sheet and the mapping.
+      setSpreadsheet(
+        spreadsheet?.fileName === result.fileName
+          ? { ...spreadsheet, content: result.content }
+          : result,
+      );
     }
   }
 
@@ -50,9 +56,9 @@ export function ImportPage(): ReactElement {
   if (spreadsheet) {
     return (
       <ImportReview
-        // A corrected copy of the file keeps the sheet and the columns.
         key={spreadsheet.fileName}
         spreadsheet={spreadsheet}
+        onChange={setSpreadsheet}
         onChooseFile={file => chooseFile(spreadsheet.format, file)}
         onCommitStart={setImportId}
         onCancel={closeFile}

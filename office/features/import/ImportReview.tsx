@@ -1,11 +1,10 @@
 import { v4 as createUuid } from '@lukeed/uuid/secure';
 import { Button, NativeSelect } from '@mantine/core';
-import { useState, type ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
   useCommitImport,
   useImportPreview,
-  type ImportRequest,
   type PreviewedImport,
 } from '../../../src/features/import/api/imports';
 import {
@@ -23,6 +22,8 @@ import type { Spreadsheet } from './spreadsheet';
 
 interface Props {
   spreadsheet: Spreadsheet;
+  /** Every new `spreadsheet` object is previewed again. */
+  onChange(spreadsheet: Spreadsheet): void;
   onChooseFile(file: File): void;
   onCommitStart(importId: string): void;
   onCancel(): void;
@@ -46,32 +47,27 @@ function CommitFailure({ error }: { error: Error }): ReactElement {
 
 /** Previews a spreadsheet, lets the user adjust how it is read, and commits it. */
 export function ImportReview({
-  spreadsheet: { format, fileName, content },
+  spreadsheet,
+  onChange,
   onChooseFile,
   onCommitStart,
   onCancel,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const [request, setRequest] = useState<ImportRequest>(() => ({
-    id: createUuid(),
-    format,
-    content,
-    sheet: undefined,
-    fieldsByHeader: {},
-  }));
+  const { format, fileName } = spreadsheet;
+  const request = useMemo(
+    () => ({ ...spreadsheet, id: createUuid() }),
+    [spreadsheet],
+  );
   const previewQuery = useImportPreview(request);
   const commit = useCommitImport();
   const preview = previewQuery.data?.preview;
   const changeCount =
     preview?.records.filter(({ action }) => action !== 'unchanged').length ?? 0;
 
-  function previewAgain(changes?: Partial<ImportRequest>): void {
-    setRequest({ ...request, ...changes, id: createUuid() });
-  }
-
-  function changeOptions(changes: Partial<ImportRequest>): void {
+  function changeOptions(changes: Partial<Spreadsheet>): void {
     commit.reset();
-    previewAgain(changes);
+    onChange({ ...spreadsheet, ...changes });
   }
 
   function chooseFile(file: File): void {
@@ -84,14 +80,10 @@ export function ImportReview({
     commit.mutate(previewed, {
       onError(error) {
         if (hasErrorCode(error, 'stale_version')) {
-          previewAgain();
+          onChange({ ...spreadsheet });
         }
       },
     });
-  }
-
-  if (content !== request.content) {
-    previewAgain({ content });
   }
 
   return (

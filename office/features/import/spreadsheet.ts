@@ -1,12 +1,13 @@
-import { MAX_SPREADSHEET_MEGABYTES } from '../../../src/features/import/api/imports';
+import {
+  MAX_SPREADSHEET_MEGABYTES,
+  type ImportRequest,
+} from '../../../src/features/import/api/imports';
 import type { Schemas } from '../../../src/shared/api';
 import type { ImportFault } from './useImportTexts';
 
-/** A file that the user has chosen to import. */
-export interface Spreadsheet {
-  format: Schemas['ImportFormat'];
+/** A file that the user has chosen to import, with its sheet and mapping. */
+export interface Spreadsheet extends Omit<ImportRequest, 'id'> {
   fileName: string;
-  content: Blob;
 }
 
 /** Copies the bytes, so that the commit sends what was previewed even if the file is saved again meanwhile. */
@@ -24,7 +25,13 @@ export async function readSpreadsheet(
     const content = new Blob([await file.arrayBuffer()], {
       type: 'application/octet-stream',
     });
-    return { format, fileName: file.name, content };
+    return {
+      format,
+      fileName: file.name,
+      content,
+      sheet: undefined,
+      fieldsByHeader: {},
+    };
   } catch {
     return { code: 'unreadable_file' };
   }

@@ -3,6 +3,9 @@ export const forms = {
   tooLong: 'Use at most {{maxLength}} characters',
   invalid: 'Check this value',
   saved: 'Saved',
+  partlySaved: 'Saved, except for what you changed meanwhile.',
+  alreadySaved:
+    'This has been saved already, and has changed since. Open it in another tab, and make your changes there.',
   typeForMore: 'Type to find more',
   draftRestored: 'Your unsaved changes are still here.',
   discardDraft: 'Discard them',

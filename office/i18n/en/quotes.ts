@@ -6,8 +6,6 @@ export const quotes = {
   duplicate: 'Duplicate',
   copyOf: 'Copy of {{number}}, not saved yet',
   unsaved: 'Unsaved changes',
-  alreadyEdited:
-    'This quote was saved earlier, and a colleague has changed it since. Open it from Quotes in another tab, and make your changes there.',
   fields: {
     project: 'Project',
     number: 'Number',

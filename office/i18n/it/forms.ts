@@ -5,6 +5,9 @@ export const forms: typeof english = {
   tooLong: 'Usa al massimo {{maxLength}} caratteri',
   invalid: 'Controlla questo valore',
   saved: 'Salvato',
+  partlySaved: 'Salvato, tranne ciò che hai modificato nel frattempo.',
+  alreadySaved:
+    'Era già stato salvato ed è poi stato modificato. Aprilo in un’altra scheda e riporta lì le tue modifiche.',
   typeForMore: 'Scrivi per trovare altri risultati',
   draftRestored: 'Sono state recuperate le tue modifiche non salvate.',
   discardDraft: 'Scartale',

@@ -8,8 +8,6 @@ export const quotes: typeof english = {
   duplicate: 'Duplica',
   copyOf: 'Copia di {{number}}, non ancora salvata',
   unsaved: 'Modifiche non salvate',
-  alreadyEdited:
-    'Questo preventivo era già stato salvato e un collega lo ha poi modificato. Aprilo da “Preventivi” in un’altra scheda e riporta lì le tue modifiche.',
   fields: {
     project: 'Pratica',
     number: 'Numero',

@@ -68,6 +68,11 @@ export function RecordForm<Values extends FieldValues, Output>({
       >
         <Stack gap="md">
           {header}
+          {editor.isDeleted && (
+            <InlineMessage tone="warning">
+              {t('forms.deletedElsewhere')}
+            </InlineMessage>
+          )}
           {editor.isRestored && (
             <InlineMessage
               tone="accent"

@@ -1,6 +1,9 @@
 // Drafts are in sessionStorage: they outlive a reload and an expired session, but not their tab.
 const KEY_PREFIX = 'draft:';
 
+/** The drafts that are not JSON, such as a chosen file. A reload loses them. */
+export const memoryDrafts = new Map<string, unknown>();
+
 export function createDraftKey(userId: string, formKey: string): string {
   return `${KEY_PREFIX}${userId}:${formKey}`;
 }
@@ -20,8 +23,11 @@ export function writeDraft(key: string, draft: object | undefined): void {
 
 export function removeDrafts(options?: { exceptUserId: string }): void {
   const keptPrefix = options && createDraftKey(options.exceptUserId, '');
-  Object.keys(sessionStorage)
+  [...Object.keys(sessionStorage), ...memoryDrafts.keys()]
     .filter(key => key.startsWith(KEY_PREFIX))
     .filter(key => !keptPrefix || !key.startsWith(keptPrefix))
-    .forEach(key => sessionStorage.removeItem(key));
+    .forEach(key => {
+      sessionStorage.removeItem(key);
+      memoryDrafts.delete(key);
+    });
 }

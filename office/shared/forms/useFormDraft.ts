@@ -14,7 +14,7 @@ import { areValuesEqual, mergeValues, type FieldMergers } from './mergeValues';
 /** The stored record that the edits are based on. */
 interface Base<Values> {
   id: string;
-  /** Undefined until the record exists. */
+  /** Undefined while the record does not exist. */
   version: number | undefined;
   values: Values;
   /** The fields that both the user and a colleague changed, until the user chooses. */
@@ -24,6 +24,7 @@ interface Base<Values> {
 interface Options<Values extends FieldValues, Output> {
   storageKey: string;
   record: { id: string; version: number } | undefined;
+  isDeleted: boolean;
   storedValues: Values;
   resolver: Resolver<Values, unknown, Output>;
   mergers: FieldMergers<Values> | undefined;
@@ -46,6 +47,7 @@ export interface FormDraft<Values extends FieldValues, Output> {
 export function useFormDraft<Values extends FieldValues, Output>({
   storageKey,
   record,
+  isDeleted,
   storedValues,
   resolver,
   mergers,
@@ -114,7 +116,7 @@ export function useFormDraft<Values extends FieldValues, Output>({
     const isUnchanged =
       record?.version === previous.version &&
       areValuesEqual(storedValues, previous.values);
-    if (isSaving || isCacheBehind || isUnchanged) {
+    if (isSaving || isDeleted || isCacheBehind || isUnchanged) {
       return;
     }
     const { values, conflictNames } = mergeValues({
@@ -138,6 +140,14 @@ export function useFormDraft<Values extends FieldValues, Output>({
   });
   useEffect(() => mergeStoredValues(), [storedValues, record, isSaving]);
 
+  // The next save creates the record again, and its versions start again.
+  const clearVersion = useEffectEvent(() => updateBase({ version: undefined }));
+  useEffect(() => {
+    if (isDeleted) {
+      clearVersion();
+    }
+  }, [isDeleted]);
+
   return {
     form,
     base,
@@ -159,7 +169,10 @@ export function useFormDraft<Values extends FieldValues, Output>({
       setIsRestored(false);
       form.reset(latestBase.current.values);
       // A lost response may have created the record, which different values must not overwrite.
-      updateBase({ id: record?.id ?? createUuid(), conflictNames: [] });
+      updateBase({
+        ...(!record && { id: createUuid(), version: undefined }),
+        conflictNames: [],
+      });
     },
   };
 }

@@ -15,7 +15,7 @@ import { getLeaveQuestion } from '../../../src/shared/forms/leaveQuestion';
 import { useCurrentUser } from '../session/sessionContext';
 import { useConfirm } from '../ui/useConfirm';
 import { useToast } from '../ui/ToastProvider';
-import { createDraftKey } from './draftStorage';
+import { createDraftKey, writeDraft } from './draftStorage';
 import type { FieldMergers } from './mergeValues';
 import { useLeaveGuard } from './UnsavedChangesProvider';
 import { useFormDraft, type FormDraft } from './useFormDraft';
@@ -25,6 +25,10 @@ interface Options<Values, Output, Input, Result> {
   draftName: string;
   /** Undefined for a new record. Give the component a `key`, so that another record mounts it again. */
   record: { id: string; version: number } | undefined;
+  /** Whether a colleague has deleted `record`, as `useEditedRecord` reports it. A save then creates it again. */
+  isDeleted?: boolean;
+  /** False if the request only generates a document. The draft then stays until it is discarded. */
+  storesValues?: boolean;
   /** The record as JSON-serializable form values, or a new record's suggestions. Equal records must give equal values. */
   values: Values;
   /** Its messages are shown beside the fields. */
@@ -34,7 +38,7 @@ interface Options<Values, Output, Input, Result> {
   saveMutation: SaveMutation<Result, Input>;
   /** Returns a message for each field that `error` concerns, by its path. Other rejected fields get a generic one. */
   getFieldErrors?(error: ApiError): Record<string, string> | undefined;
-  /** Not called if the form has closed meanwhile. */
+  /** Not called if the form has closed during the save, or has unsaved changes again. */
   onSaved?(result: Result): void;
 }
 
@@ -45,6 +49,7 @@ export interface RecordEditor<
   /** Validates and saves the values. It does nothing during another save, or while a conflict is open. */
   save(): Promise<void>;
   isSaving: boolean;
+  isDeleted: boolean;
   /** Counts the calls of `save`. */
   attemptCount: number;
   /** Why the last save failed. */
@@ -53,10 +58,12 @@ export interface RecordEditor<
   confirmLeave(): Promise<boolean>;
 }
 
-function describeFailure(t: TFunction, error: Error): string {
-  return hasErrorCode(error, 'stale_version')
-    ? t('office.forms.changedElsewhere')
-    : getFailureMessage(t, error);
+function describeFailure(t: TFunction, error: Error, isNew: boolean): string {
+  if (!hasErrorCode(error, 'stale_version')) {
+    return getFailureMessage(t, error);
+  }
+  // A new record is stale if an attempt whose response was lost created it, and it has been edited since.
+  return t(`office.forms.${isNew ? 'alreadySaved' : 'changedElsewhere'}`);
 }
 
 /** Edits and saves one record. Render it with RecordForm or RecordFormDialog. */
@@ -68,6 +75,8 @@ export function useRecordForm<
 >({
   draftName,
   record,
+  isDeleted = false,
+  storesValues = true,
   values,
   schema,
   mergers,
@@ -90,9 +99,14 @@ export function useRecordForm<
       isMounted.current = false;
     };
   }, []);
+  const storageKey = createDraftKey(
+    user.id,
+    `${draftName}:${record?.id ?? 'new'}`,
+  );
   const { markSaved, ...draft } = useFormDraft({
-    storageKey: createDraftKey(user.id, `${draftName}:${record?.id ?? 'new'}`),
+    storageKey,
     record,
+    isDeleted,
     storedValues: values,
     resolver: zodResolver(schema),
     mergers,
@@ -122,6 +136,20 @@ export function useRecordForm<
       );
   }
 
+  function completeSave(sentValues: Values, result: Result): void {
+    if (!isMounted.current) {
+      // The next new record would otherwise open with this one's ID, and overwrite it.
+      writeDraft(storageKey, undefined);
+      return;
+    }
+    markSaved(sentValues, result.version);
+    if (draft.hasChanges()) {
+      showToast({ message: t('office.forms.partlySaved') });
+    } else {
+      onSaved?.(result);
+    }
+  }
+
   async function sendValues(validValues: Output): Promise<void> {
     const sentValues = structuredClone(form.getValues());
     const { id, version } = base;
@@ -129,12 +157,7 @@ export function useRecordForm<
     await saveMutation
       .mutateAsync({ id, version, input: toInput(validValues) })
       .then(
-        result => {
-          if (isMounted.current) {
-            markSaved(sentValues, result.version);
-            onSaved?.(result);
-          }
-        },
+        result => storesValues && completeSave(sentValues, result),
         error => {
           if (!isMounted.current) {
             showToast({ message: t('forms.failedAfterClose'), isError: true });
@@ -179,9 +202,10 @@ export function useRecordForm<
     ...draft,
     save,
     isSaving,
+    isDeleted,
     attemptCount,
     failureMessage: saveMutation.isError
-      ? describeFailure(t, saveMutation.error)
+      ? describeFailure(t, saveMutation.error, !record)
       : undefined,
     confirmLeave,
   };

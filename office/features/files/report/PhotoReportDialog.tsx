@@ -19,7 +19,6 @@ import {
   type RecordWrite,
   type Schemas,
 } from '../../../../src/shared/api';
-import { getLeaveQuestion } from '../../../../src/shared/forms/leaveQuestion';
 import { FormNativeSelect } from '../../../shared/forms/FormNativeSelect';
 import { FormTextInput } from '../../../shared/forms/FormTextInput';
 import { RecordFormDialog } from '../../../shared/forms/RecordFormDialog';
@@ -28,7 +27,6 @@ import {
   createRequiredText,
 } from '../../../shared/forms/textSchemas';
 import { useRecordForm } from '../../../shared/forms/useRecordForm';
-import { useConfirm } from '../../../shared/ui/useConfirm';
 import { FileThumbnail } from '../list/FileThumbnail';
 import styles from './PhotoReportDialog.module.css';
 import { ReportPreview } from './ReportPreview';
@@ -48,7 +46,6 @@ export function PhotoReportDialog({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const api = useApi();
-  const confirm = useConfirm();
   const captionSaving = useCaptionSaving(photos);
   const [initialForm] = useState(() =>
     createReportForm(t('reports.title'), photos),
@@ -74,6 +71,7 @@ export function PhotoReportDialog({
   const editor = useRecordForm({
     draftName: `photoReport:${selectionId}`,
     record: undefined,
+    storesValues: false,
     values: {
       title: initialForm.title,
       photosPerPage: String(initialForm.photosPerPage),
@@ -99,11 +97,9 @@ export function PhotoReportDialog({
     saveMutation: reportMutation,
   });
 
-  /** The form counts a created report as saved, although nothing is stored. */
-  function confirmLeave(): Promise<boolean> {
-    return editor.base.version === undefined || editor.hasChanges()
-      ? editor.confirmLeave()
-      : confirm({ ...getLeaveQuestion(t, false), isDestructive: true });
+  function closeReport(): void {
+    editor.discardChanges();
+    onClose();
   }
 
   if (reportMutation.data) {
@@ -113,7 +109,7 @@ export function PhotoReportDialog({
         projectId={projectId}
         captionMutation={captionSaving.mutation}
         onEdit={reportMutation.reset}
-        onClose={onClose}
+        onClose={closeReport}
       />
     );
   }
@@ -132,7 +128,6 @@ export function PhotoReportDialog({
         ...editor,
         failureMessage:
           lastRefusedIds.length > 0 ? refusalMessage : editor.failureMessage,
-        confirmLeave,
       }}
       labels={{
         title: t('reports.titleLabel'),

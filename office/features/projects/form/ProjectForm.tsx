@@ -24,6 +24,7 @@ interface Props {
   title: string;
   /** Undefined creates a project. */
   project?: Schemas['ProjectDetail'];
+  isDeleted?: boolean;
   values: ProjectValues;
   people: Schemas['Person'][];
   /** Offered if the entered code is in use. */
@@ -51,6 +52,7 @@ function describeFieldErrors(
 export function ProjectForm({
   title,
   project,
+  isDeleted,
   values,
   people,
   nextCode,
@@ -63,6 +65,7 @@ export function ProjectForm({
   const editor = useRecordForm({
     draftName: 'project',
     record: project,
+    isDeleted,
     values,
     schema: createProjectSchema(t),
     toInput: fields => fields,

@@ -7,7 +7,6 @@ import { useDeleteQuote } from '../../../../src/features/quotes/api/quoteEditing
 import type { Schemas } from '../../../../src/shared/api';
 import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Icon } from '../../../shared/ui/Icon';
-import { InlineMessage } from '../../../shared/ui/InlineMessage';
 import { useToast } from '../../../shared/ui/ToastProvider';
 import { useRecordDeletion } from '../../../shared/useRecordDeletion';
 import { PdfButton } from '../PdfButton';
@@ -50,7 +49,7 @@ export function StoredQuoteEditor({ quote, isDeleted }: Props): ReactElement {
   const editor = useQuoteEditor({
     draftName: 'quote',
     record: quote,
-    isDeleted,
+    isDeleted: isDeleted && !isDeleting,
     values: useMemo(() => toQuoteValues(quote), [quote]),
     original: quote,
     onSaved: () => showToast({ message: t('office.forms.saved') }),
@@ -118,29 +117,21 @@ export function StoredQuoteEditor({ quote, isDeleted }: Props): ReactElement {
       <PdfButton quoteId={quote.id} prepareQuote={saveBeforePdf} />
     </>
   );
-  const isDeletedElsewhere = isDeleted && !isDeleting;
 
   return (
     <QuoteForm
       editor={editor}
       quote={quote}
       header={
-        <>
-          <QuoteHeader
-            quote={quote}
-            actions={
-              <>
-                {!isDeletedElsewhere && storedActions}
-                <SaveButton editor={editor} />
-              </>
-            }
-          />
-          {isDeletedElsewhere && (
-            <InlineMessage tone="warning">
-              {t('forms.deletedElsewhere')}
-            </InlineMessage>
-          )}
-        </>
+        <QuoteHeader
+          quote={quote}
+          actions={
+            <>
+              {!editor.isDeleted && storedActions}
+              <SaveButton editor={editor} />
+            </>
+          }
+        />
       }
     />
   );

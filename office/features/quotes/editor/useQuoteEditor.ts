@@ -62,13 +62,9 @@ function useNumberInUseMessage(
     .join(' ');
 }
 
-export function useQuoteEditor({
-  isDeleted = false,
-  original,
-  ...options
-}: Options): QuoteEditor {
+export function useQuoteEditor({ original, ...options }: Options): QuoteEditor {
   const { t } = useTranslation();
-  const saveMutation = useSaveQuote({ isDeleted });
+  const saveMutation = useSaveQuote();
   const { error, variables } = saveMutation;
   const editor = useRecordForm({
     ...options,
@@ -90,14 +86,9 @@ export function useQuoteEditor({
   const numberInUseMessage = useNumberInUseMessage(
     hasErrorCode(error, 'number_in_use') ? variables?.input : undefined,
   );
-  // An earlier attempt created the quote, its response was lost, and a colleague has edited it since.
-  const isAlreadyEdited =
-    !options.record && hasErrorCode(error, 'stale_version');
 
   return {
     ...editor,
-    failureMessage: isAlreadyEdited
-      ? t('office.quotes.alreadyEdited')
-      : (numberInUseMessage ?? editor.failureMessage),
+    failureMessage: numberInUseMessage ?? editor.failureMessage,
   };
 }

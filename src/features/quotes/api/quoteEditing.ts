@@ -70,17 +70,12 @@ export function useQuoteCalculation(
   });
 }
 
-/** With `isDeleted`, a save creates the quote again. */
-export function useSaveQuote({
-  isDeleted,
-}: {
-  isDeleted: boolean;
-}): SaveMutation<Schemas['Quote'], QuoteInput> {
+export function useSaveQuote(): SaveMutation<Schemas['Quote'], QuoteInput> {
   const queryClient = useQueryClient();
   return useIdempotentMutation({
     invalidates: ['quote'],
     request: (api, { id, version, input }) =>
-      saveRecord(isDeleted ? undefined : version, {
+      saveRecord(version, {
         create: () => api.post('/quotes', { body: { id, ...input } }),
         update: () =>
           api.put('/quotes/{id}', {
