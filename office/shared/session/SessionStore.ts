@@ -103,7 +103,9 @@ export class SessionStore {
     );
     // A late download would be saved for the next user.
     http.interceptors.response.use(response =>
-      isCurrent() ? response : Promise.reject(new CanceledError()),
+      isCurrent() || response.config.responseType !== 'blob'
+        ? response
+        : Promise.reject(new CanceledError()),
     );
     const api = new ApiClient({
       http,
