@@ -146,7 +146,11 @@ export const test = base.extend<Fixtures, { preview: Preview }>({
       await page.screenshot({ path: `${directory}-light/${name}.png` });
       if (includesBlackTheme) {
         await switchColorScheme(page, 'dark');
-        await page.screenshot({ path: `${directory}-black/${name}.png` });
+        await page.screenshot({
+          path: `${directory}-black/${name}.png`,
+          // Finishes the transitions of the colours.
+          animations: 'disabled',
+        });
         expect
           .soft(await findContrastViolations(page), `${name}, black`)
           .toEqual([]);

@@ -39,7 +39,7 @@ export function ColumnMenu({
           <Badge label={label} tone={column.field ? 'accent' : 'warning'} />
         </UnstyledButton>
       </Menu.Target>
-      <Menu.Dropdown mah={360} style={{ overflowY: 'auto' }}>
+      <Menu.Dropdown mah={410} style={{ overflowY: 'auto' }}>
         <Menu.Item disabled={isDisabled} onClick={() => onSelect('')}>
           {t('office.imports.skipColumn')}
         </Menu.Item>

@@ -23,5 +23,6 @@
 }
 
 .description {
+  text-wrap: balance;
   flex: 1 1 280px;
 }

@@ -52,7 +52,7 @@ export function ObservationFilters({
           onChange={party => filter.setParty(party ?? '')}
           searchable
           clearable
-          w={200}
+          w={220}
         />
         <NativeSelect
           aria-label={t('observations.form.dueDate')}

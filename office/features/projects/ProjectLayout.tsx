@@ -9,7 +9,6 @@ import { useIsAdmin } from '../../shared/session/sessionContext';
 import { ErrorState } from '../../shared/ui/ErrorState';
 import { Icon } from '../../shared/ui/Icon';
 import { PageHeader } from '../../shared/ui/PageHeader';
-import { PageTitle } from '../../shared/ui/PageTitle';
 import { ProjectMenu } from './ProjectMenu';
 import { ProjectStatusBadge } from './ProjectStatusBadge';
 import { ProjectTabs } from './ProjectTabs';
@@ -82,7 +81,7 @@ export function ProjectLayout(): ReactElement {
   if (!project && error) {
     return (
       <>
-        <PageTitle title={t('projectDetail.title')} />
+        <PageHeader title={t('projectDetail.title')} />
         <ErrorState error={error} onRetry={refetch} />
       </>
     );

@@ -79,7 +79,7 @@ export function ProjectTable({
     {
       header: t('projectDetail.assignees'),
       isOptional: true,
-      width: 120,
+      width: 112,
       renderCell: ({ overview }) =>
         overview?.assignees.length ? (
           <AssigneeAvatars assignees={overview.assignees} />
@@ -89,7 +89,7 @@ export function ProjectTable({
     },
     {
       header: t('office.shell.sections.observations'),
-      width: '14%',
+      width: '16%',
       renderCell: ({ overview }) => <ObservationCounts overview={overview} />,
     },
     {

@@ -15,7 +15,7 @@ export const clients = {
     other: 'Tax ID',
   },
   wrongCheckDigit:
-    'The length or the check digit is wrong. Check it; you can still save.',
+    'The length or the check digit is wrong. You can still save.',
   invalidEmail: 'Enter e-mail addresses only, separated by commas',
   sameTaxId: 'This codice fiscale belongs to:',
   similar: 'You may already have this client:',

@@ -24,7 +24,7 @@ export const files = {
     changed: 'Changed',
     author: 'By',
     deleted: 'Deleted',
-    retention: 'Time left',
+    retention: 'Retention',
   },
   empty: {
     title: 'No files yet',

@@ -7,7 +7,7 @@ export const people = {
   name: 'Name',
   role: 'Role',
   status: 'Status',
-  signedIn: 'Signed in on',
+  signedIn: 'Signed-in devices',
   deviceCount_one: '{{count}} device',
   deviceCount_other: '{{count}} devices',
   self: '(you)',

@@ -27,7 +27,7 @@ export const files: typeof english = {
     changed: 'Modificato',
     author: 'Autore',
     deleted: 'Eliminato',
-    retention: 'Tempo rimasto',
+    retention: 'Conservazione',
   },
   empty: {
     title: 'Ancora nessun file',

@@ -13,6 +13,8 @@ import {
 } from '../../../src/shared/theme/tokens';
 
 const FONT_FAMILY = '"Inter Variable", system-ui, sans-serif';
+// 20 px for the body text. A fractional height would shift baselines by a pixel.
+const LINE_HEIGHT = String(20 / 14);
 
 function toPixels(values: Record<string, number>): Record<string, string> {
   return Object.fromEntries(
@@ -50,7 +52,7 @@ export function createMantineTheme(tokens: Theme): MantineThemeOverride {
     cursorType: 'pointer',
     fontFamily: FONT_FAMILY,
     fontSizes: toPixels({ xs: 12.5, sm: 14, md: 14, lg: 17, xl: 22 }),
-    lineHeights: { xs: '1.44', sm: '1.43', md: '1.43' },
+    lineHeights: { xs: '1.44', sm: LINE_HEIGHT, md: LINE_HEIGHT },
     headings: {
       fontFamily: FONT_FAMILY,
       sizes: {
@@ -87,13 +89,12 @@ export function createMantineTheme(tokens: Theme): MantineThemeOverride {
 
 /** Declares `--color-<name>` and `--tint-<tone>` for style sheets, and points Mantine's variables at them. */
 export function createCssVariables({
-  scheme,
   colors,
   tints,
 }: Theme): ReturnType<CSSVariablesResolver> {
   const variables: Record<string, string> = {
-    '--color-hover': scheme === 'light' ? colors.background : colors.surfaceAlt,
-    '--mantine-line-height': '1.43',
+    '--color-hover': `color-mix(in srgb, ${colors.surface}, ${colors.surfaceAlt})`,
+    '--mantine-line-height': LINE_HEIGHT,
     '--mantine-color-error': colors.danger,
     '--mantine-color-gray-light': colors.surfaceAlt,
     '--mantine-color-gray-light-hover': colors.surfaceAlt,

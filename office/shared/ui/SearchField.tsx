@@ -49,7 +49,7 @@ export function SearchField({ label, value, onChange }: Props): ReactElement {
       maxLength={MAX_SEARCH_LENGTH}
       onChange={event => changeText(event.target.value)}
       onKeyDown={event => event.key === 'Escape' && changeText('')}
-      flex="1 1 200px"
+      flex="1 1 180px"
       maw={380}
       leftSection={<Icon name="search" size={18} />}
       rightSectionPointerEvents="auto"

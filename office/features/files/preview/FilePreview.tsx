@@ -1,4 +1,12 @@
-import { ActionIcon, Button, CloseButton, Group, Title } from '@mantine/core';
+import {
+  ActionIcon,
+  Button,
+  Center,
+  CloseButton,
+  Group,
+  Loader,
+  Title,
+} from '@mantine/core';
 import { useWindowEvent } from '@mantine/hooks';
 import { useEffect, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -202,7 +210,14 @@ export default function FilePreview({
             )}
           </Group>
         </div>
-        <QueryContent query={query}>
+        <QueryContent
+          query={query}
+          loading={
+            <Center bg="var(--color-surfaceAlt)">
+              <Loader role="progressbar" aria-label={t('common.loading')} />
+            </Center>
+          }
+        >
           {shownFile => (
             <FileContent
               file={shownFile!}

@@ -1,8 +1,9 @@
+import { Button } from '@mantine/core';
 import { format } from 'date-fns';
 import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { useNavigate } from 'react-router';
+import { Link, useNavigate } from 'react-router';
 import { useProject } from '../../../../src/features/projects/api/projects';
 import type { Schemas } from '../../../../src/shared/api';
 import { PageHeader } from '../../../shared/ui/PageHeader';
@@ -81,6 +82,9 @@ export function NewQuoteEditor({
     }
   }, [onYearChange, year]);
 
+  const listPath = projectId ? `/projects/${projectId}/quotes` : '/quotes';
+  const cancelPath = original ? `/quotes/${original.id}` : listPath;
+
   return (
     <QuoteForm
       editor={editor}
@@ -91,7 +95,14 @@ export function NewQuoteEditor({
           overline={
             original && t('office.quotes.copyOf', { number: original.number })
           }
-          actions={<SaveButton editor={editor} />}
+          actions={
+            <>
+              <Button component={Link} to={cancelPath} variant="default">
+                {t('common.cancel')}
+              </Button>
+              <SaveButton editor={editor} />
+            </>
+          }
         />
       }
     />
