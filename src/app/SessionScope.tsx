@@ -4,6 +4,7 @@ import { useSelector } from 'react-redux';
 import { CurrentUserProvider } from '../features/auth/currentUser';
 import { selectSession } from '../features/auth/sessionSlice';
 import { ScanDraftProvider } from '../features/capture/scan/ScanDraftProvider';
+import { DraftAccessSync } from '../features/drafts/DraftAccessSync';
 import { RecentProjectsSync } from '../features/projects/components/RecentProjectsSync';
 import { PreferencesSync } from '../features/settings/components/PreferencesSync';
 import { RefusedVisitsSync } from '../features/siteVisits/components/RefusedVisitsSync';
@@ -51,6 +52,7 @@ export function SessionScope(): ReactElement {
                 <ImageCacheSync />
                 <PreferencesSync />
                 <RecentProjectsSync />
+                <DraftAccessSync />
                 <SiteCopySync />
                 <RefusedVisitsSync />
                 <ScanDraftProvider>

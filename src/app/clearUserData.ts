@@ -1,3 +1,4 @@
+import { clearDrafts } from '../features/drafts/storedDrafts';
 import { clearPreviewCache } from '../features/files/previewCache';
 import { clearNotifications } from '../features/notifications/reconcileNotifications';
 import { clearRecentProjects } from '../features/projects/recentProjects';
@@ -9,6 +10,7 @@ import { createFailureHandler } from '../shared/failureLog';
 export async function clearUserData(device: DeviceServices): Promise<void> {
   const removals = [
     device.clearImageCache(),
+    clearDrafts(device.keyValueStore),
     clearNotifications(device.notifier),
     clearPreviewCache(device.fileSystem),
     clearRecentProjects(device.keyValueStore),

@@ -64,11 +64,23 @@ test('a stroke survives a restart inside the editor', async ({
   await page.getByRole('img', { name: 'Photo with 1 mark' }).waitFor();
 
   await page.reload();
-  await pressButton(page, 'Upload');
+  await pressButton(page, 'Continue');
+  await submitForm(page);
 
   await expect
     .poll(() => server.query('SELECT markup FROM files'))
     .toMatchObject([{ markup: [{ color: '#FF2D2D' }] }]);
+});
+
+test('the photos of a discarded draft are offered for upload', async ({
+  page,
+}) => {
+  await takeMarkedPhoto(page);
+
+  await page.reload();
+  await pressButton(page, 'Discard');
+
+  await expect(page.getByRole('dialog')).toContainText('1 photo');
 });
 
 test('the camera and the editor work offline', async ({ page, phone }) => {

@@ -63,6 +63,25 @@ test.describe('a new observation', () => {
     await findTextField(page).fill('Copriferro scarso');
   });
 
+  test('keeps its text, party and pin across a restart', async ({
+    page,
+    server,
+  }) => {
+    await page.getByRole('radio', { name: 'Edil Reno' }).click();
+    await pressButton(page, 'Choose the position');
+    await placePin(page, 0.25, 0.75);
+
+    await page.reload();
+    await pressButton(page, 'Continue');
+    await saveForm(page);
+
+    expect(await getLatestObservation(server)).toMatchObject({
+      text: 'Copriferro scarso',
+      responsible_party: 'Edil Reno',
+      pin_x: expect.closeTo(0.25, 1),
+    });
+  });
+
   test('is saved with a marked photo, a party, a due date and a pin', async ({
     page,
     server,
@@ -187,15 +206,15 @@ test.describe('a new observation', () => {
     expect((await getLatestObservation(server)).file_ids).toHaveLength(1);
   });
 
-  test('leaves its photo on the phone after a restart', async ({
-    page,
-    phone,
-  }) => {
+  test('keeps its photo across a restart', async ({ page, phone }) => {
     await addMarkedPhoto(page);
 
     await phone.launch();
+    await pressButton(page, 'Continue');
 
-    await expect(page.getByRole('dialog')).toContainText('1 photo');
+    await expect(
+      page.getByRole('button', { name: /^Mark up photo/ }),
+    ).toHaveCount(1);
   });
 });
 
@@ -247,4 +266,27 @@ test.describe('a correction', () => {
     await expect(findText(page, 'Fessura passante')).toBeVisible();
     await expect(findText(page, 'Idro Po')).toBeVisible();
   });
+});
+
+test('an entry whose response is lost before a restart is added once', async ({
+  page,
+  phone,
+  server,
+}) => {
+  await createObservation(server, location, { text: 'Fessura' });
+  await openSiteTab(page, phone);
+  await pressButton(page, /^1 Fessura/);
+  await pressButton(page, 'Resolve');
+  await page.getByRole('textbox').fill('Stuccata');
+  const listEntries = () =>
+    server.query('SELECT text FROM observation_entries');
+  await page.route('**/entries', route => route.fetch(), { times: 1 });
+  await pressButton(page, 'Save');
+  await expect.poll(listEntries).toHaveLength(1);
+
+  await page.reload();
+  await pressButton(page, 'Continue');
+  await saveForm(page);
+
+  expect(await listEntries()).toEqual([{ text: 'Stuccata' }]);
 });

@@ -9,6 +9,7 @@ import { CaptureScreen } from '../../features/capture/screens/CaptureScreen';
 import { ChangeDestinationScreen } from '../../features/capture/screens/ChangeDestinationScreen';
 import { DocumentReviewScreen } from '../../features/capture/screens/DocumentReviewScreen';
 import { NewVersionScreen } from '../../features/capture/screens/NewVersionScreen';
+import { ResumeDraftPrompt } from '../../features/drafts/ResumeDraftPrompt';
 import { FileVersionsScreen } from '../../features/files/screens/FileVersionsScreen';
 import { FolderScreen } from '../../features/files/screens/FolderScreen';
 import { TrashScreen } from '../../features/files/screens/TrashScreen';
@@ -284,7 +285,9 @@ export function WorkspaceNavigator(): ReactElement {
         <>
           <NotificationSync />
           <ResumeVisitPrompt>
-            <UnsentSelectionPrompt />
+            <ResumeDraftPrompt>
+              <UnsentSelectionPrompt />
+            </ResumeDraftPrompt>
           </ResumeVisitPrompt>
         </>
       )}

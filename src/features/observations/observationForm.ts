@@ -65,7 +65,8 @@ export function mergeFileIds(
   );
 }
 
-type EntryValues = { text: string; fileIds: string[] };
+/** `recordedAt` is empty until the first Save. */
+type EntryValues = { text: string; fileIds: string[]; recordedAt: string };
 
 export function createEntrySchema({
   needsText,
@@ -75,5 +76,6 @@ export function createEntrySchema({
   return z.object({
     text: createTextSchema(MAX_TEXT_LENGTH).min(needsText ? 1 : 0),
     fileIds: z.array(z.string()),
+    recordedAt: z.string(),
   });
 }

@@ -10,6 +10,20 @@ export const forms = {
     invalid:
       'You are no longer assigned to this project. Choose another one, or none.',
   },
+  draft: {
+    title: {
+      Appointment: 'Unsaved appointment',
+      Reminder: 'Unsaved reminder',
+      ObservationForm: 'Unsaved observation',
+      ObservationEntry: 'Unsaved note on an observation',
+    },
+    message:
+      'Squadra closed before you finished. What you entered is still on this phone.',
+    resume: 'Continue',
+    restored: 'This is the draft that you had started.',
+    signOutWarning_one: '1 unsaved draft will be deleted.',
+    signOutWarning_other: '{{count}} unsaved drafts will be deleted.',
+  },
   deletionMessage: 'It is also removed from the web, and cannot be restored.',
   interrupted:
     'The connection dropped before this was confirmed. Nothing you entered is lost: try again.',

@@ -12,6 +12,20 @@ export const forms: typeof english = {
     invalid:
       'Questa pratica non è più assegnata a te. Scegline un’altra o nessuna.',
   },
+  draft: {
+    title: {
+      Appointment: 'Appuntamento non salvato',
+      Reminder: 'Promemoria non salvato',
+      ObservationForm: 'Osservazione non salvata',
+      ObservationEntry: 'Nota non salvata su un’osservazione',
+    },
+    message:
+      'Squadra si è chiusa prima che finissi. I dati inseriti sono ancora su questo telefono.',
+    resume: 'Continua',
+    restored: 'Questa è la bozza che avevi iniziato.',
+    signOutWarning_one: '1 bozza non salvata sarà eliminata.',
+    signOutWarning_other: '{{count}} bozze non salvate saranno eliminate.',
+  },
   deletionMessage:
     'Sarà eliminato anche dal gestionale e non potrai recuperarlo.',
   interrupted:

@@ -1,5 +1,5 @@
 import { useNavigation, type NavigationAction } from '@react-navigation/native';
-import type { ReactElement, ReactNode } from 'react';
+import { useContext, type ReactElement, type ReactNode } from 'react';
 import { FormProvider, type FieldValues } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -18,6 +18,8 @@ import {
 } from '../ui';
 import { useIsNarrowLayout } from '../useIsNarrowLayout';
 import { getFailureMessage } from './failureMessage';
+import { FormDraftContext } from './formDraft';
+import { FormDraftWriter } from './FormDraftWriter';
 import type { RecordEditor } from './useRecordForm';
 
 interface Deletion {
@@ -55,10 +57,17 @@ export function RecordFormScreen<Values extends FieldValues>({
   const navigation = useNavigation();
   const confirm = useConfirm();
   const isNarrow = useIsNarrowLayout();
-  const leaveForm = useLeaveConfirmation(
+  const draftHandle = useContext(FormDraftContext);
+  const leaveScreen = useLeaveConfirmation(
     editor.hasChanges,
     editor.isSaveUnconfirmed,
-    { closeAction, onDiscard },
+    {
+      closeAction,
+      onDiscard() {
+        draftHandle?.closeDraft();
+        onDiscard?.();
+      },
+    },
   );
   const defaultShortTitle = t(
     `forms.shortTitle.${editor.status === 'new' ? 'new' : 'edit'}`,
@@ -72,6 +81,11 @@ export function RecordFormScreen<Values extends FieldValues>({
   const message =
     failureMessage ??
     (editor.status === 'deleted' && !isDeleting && t('forms.deletedElsewhere'));
+
+  function leaveForm(): void {
+    draftHandle?.closeDraft();
+    leaveScreen();
+  }
 
   function save(): void {
     deletion?.mutation.reset();
@@ -125,7 +139,15 @@ export function RecordFormScreen<Values extends FieldValues>({
           />
         </View>
       ) : null}
+      <FormDraftWriter editor={editor} />
       <ScrollContent contentStyle={isBusy && styles.busyContent}>
+        {draftHandle?.restoredDraft && (
+          <InlineMessage
+            tone="accent"
+            icon="info"
+            message={t('forms.draft.restored')}
+          />
+        )}
         <FormProvider {...editor.form}>{children}</FormProvider>
         {deletion && (editor.status === 'stored' || isDeleting) && (
           <Card>

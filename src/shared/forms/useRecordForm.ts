@@ -1,5 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { useState } from 'react';
+import { useContext, useState } from 'react';
 import {
   useForm,
   type FieldValues,
@@ -17,7 +17,9 @@ import {
 } from '../api';
 import { useDevice } from '../device';
 import { getFailureMessage } from './failureMessage';
+import { FormDraftContext, type FormDraft } from './formDraft';
 import { useBaseVersion } from './useBaseVersion';
+import { useRestoredDraft } from './useRestoredDraft';
 import { useToastAfterClose } from './useToastAfterClose';
 
 interface Options<Values, Input> {
@@ -31,6 +33,8 @@ interface Options<Values, Input> {
   toInput(values: Values): Input;
   saveMutation: SaveMutation<unknown, Input>;
   onSaved?(values: Values): void;
+  /** Returns the project whose data `values` can hold. Losing access to it removes the form's draft. */
+  getProjectId?(values: NoInfer<Values>): string | undefined;
 }
 
 export interface RecordEditor<Values extends FieldValues> {
@@ -47,6 +51,9 @@ export interface RecordEditor<Values extends FieldValues> {
   progressMessage?: string;
   /** Why the last save failed. The fields that the server rejected also have an error. */
   failureMessage: string | undefined;
+  /** False until the form has the values of its draft. */
+  isRestored: boolean;
+  createDraft(): FormDraft;
 }
 
 /** Validates and saves one record. It does not navigate, so it serves a screen or a sheet. */
@@ -58,11 +65,14 @@ export function useRecordForm<Values extends FieldValues, Input>({
   toInput,
   saveMutation,
   onSaved,
+  getProjectId,
 }: Options<Values, Input>): RecordEditor<Values> {
   const { t } = useTranslation();
   const { createUuid } = useDevice();
   const showToastAfterClose = useToastAfterClose();
-  const [id] = useState(() => record?.id ?? createUuid());
+  const restoredId = useContext(FormDraftContext)?.restoredDraft?.recordId;
+  // With the draft's ID, a save whose response the last process missed is not created twice.
+  const [id] = useState(() => record?.id ?? restoredId ?? createUuid());
   const status = isDeleted ? 'deleted' : record ? 'stored' : 'new';
   const form = useForm<Values>({
     resolver: zodResolver(schema),
@@ -75,11 +85,33 @@ export function useRecordForm<Values extends FieldValues, Input>({
     { version: record?.version, values },
     editedNames,
   );
+  const { isRestored, staleVersion, clearStaleVersion } = useRestoredDraft(
+    form.setValue as UseFormReturn['setValue'],
+    values,
+  );
+  const baseVersion = staleVersion ?? base.version;
+
+  function createDraft(): FormDraft {
+    const currentValues = form.getValues();
+    const pickEdited = (source: Values): FieldValues =>
+      Object.fromEntries(editedNames.map(name => [name, source[name]]));
+    return {
+      recordId: id,
+      projectId: getProjectId?.(currentValues),
+      values: record ? pickEdited(currentValues) : currentValues,
+      base: record && {
+        version: baseVersion!,
+        values: pickEdited(values),
+        hasConflict: baseVersion !== record.version,
+      },
+    };
+  }
 
   function handleFailure(error: unknown): void {
     showToastAfterClose(t('forms.failedAfterClose'));
     if (hasErrorCode(error, 'stale_version')) {
       base.acceptNextVersion();
+      clearStaleVersion();
     }
     const fieldErrors = error instanceof ApiError ? error.fieldErrors : {};
     Object.keys(fieldErrors)
@@ -90,7 +122,7 @@ export function useRecordForm<Values extends FieldValues, Input>({
   function save(close: () => void): void {
     void form.handleSubmit(validValues => {
       Keyboard.dismiss();
-      const version = isDeleted ? undefined : base.version;
+      const version = isDeleted ? undefined : baseVersion;
       // Unlike a callback of `mutate`, this also reports a save that is confirmed after the user has left.
       saveMutation
         .mutateAsync({ id, version, input: toInput(validValues) })
@@ -112,5 +144,7 @@ export function useRecordForm<Values extends FieldValues, Input>({
     failureMessage: saveMutation.isError
       ? getFailureMessage(t, saveMutation.error)
       : undefined,
+    isRestored,
+    createDraft,
   };
 }

@@ -9,7 +9,10 @@ import { FormTextField } from '../../../shared/forms/FormTextField';
 import { RecordFormScreen } from '../../../shared/forms/RecordFormScreen';
 import { useRecordForm } from '../../../shared/forms/useRecordForm';
 import { useToast } from '../../../shared/ui';
-import { ProjectField } from '../../projects/components/ProjectField';
+import {
+  getVisibleProjectId,
+  ProjectField,
+} from '../../projects/components/ProjectField';
 import { ProjectRouteButton } from '../../projects/components/ProjectRouteButton';
 import { useDeleteAppointment, useSaveAppointment } from '../api/appointments';
 import {
@@ -55,6 +58,7 @@ export function AppointmentForm({
     values: appointment ? toAppointmentValues(appointment) : newValues,
     toInput: toAppointmentInput,
     saveMutation,
+    getProjectId: getVisibleProjectId,
     // The screen below may show another day or hour.
     onSaved: values =>
       showToast(

@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { RecordFormPlaceholder } from '../../../shared/forms/RecordFormPlaceholder';
 import { useEditedRecord } from '../../../shared/forms/useEditedRecord';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
+import { FormDraftScope } from '../../drafts/FormDraftScope';
 import { useAppointment } from '../api/appointments';
 import { AppointmentForm } from '../components/AppointmentForm';
 
@@ -16,11 +17,12 @@ export function AppointmentScreen({
   return id && !record ? (
     <RecordFormPlaceholder title={t('calendar.form.editTitle')} query={query} />
   ) : (
-    <AppointmentForm
-      key={id}
-      appointment={record}
-      initialStart={start}
-      isDeleted={isDeleted}
-    />
+    <FormDraftScope route={route}>
+      <AppointmentForm
+        appointment={record}
+        initialStart={start}
+        isDeleted={isDeleted}
+      />
+    </FormDraftScope>
   );
 }

@@ -1,15 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { useSelector } from 'react-redux';
+import { useStoredDrafts } from '../../drafts/storedDrafts';
 import { formatDestination } from '../../uploads/groupDescriptions';
 import { useSave } from '../../uploads/hooks/useSave';
 import { useScanDraft } from '../../uploads/hooks/useScanDraft';
 import { useUploadQueue } from '../../uploads/hooks/useUploadQueue';
 import type { Destination } from '../../uploads/model';
-import {
-  selectSelectedCount,
-  selectUnsentSelections,
-} from '../../uploads/uploadSelectors';
+import { selectUnsentSelections } from '../../uploads/uploadSelectors';
 
 interface Offer {
   title: string;
@@ -18,14 +16,17 @@ interface Offer {
   upload?(): void;
 }
 
-/** Returns one offer for the photos that were never queued, and one for the scan. */
+/** Returns one offer for the photos that were never queued, and one for the scan. A form's draft keeps its own photos. */
 export function useUnsentOffers(): Offer[] {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const save = useSave();
   const queue = useUploadQueue();
-  const selections = useSelector(selectUnsentSelections);
-  const count = useSelector(selectSelectedCount);
+  const { drafts } = useStoredDrafts();
+  const selections = useSelector(selectUnsentSelections).filter(
+    ({ id }) => !drafts?.some(draft => draft.photos?.selectionId === id),
+  );
+  const count = selections.flatMap(({ photos }) => photos).length;
   const scanDraft = useScanDraft();
 
   function describeDestination(destination: Destination | undefined): string {

@@ -1,7 +1,8 @@
-import { useEffect, useEffectEvent, useState } from 'react';
+import { useContext, useEffect, useEffectEvent, useState } from 'react';
 import { shallowEqual, useSelector, useStore } from 'react-redux';
 import { useDevice } from '../../../shared/device';
 import { createFailureHandler } from '../../../shared/failureLog';
+import { FormDraftContext } from '../../../shared/forms/formDraft';
 import { useSave } from '../../uploads/hooks/useSave';
 import {
   useSelection,
@@ -27,17 +28,18 @@ export interface FormPhotos {
   discardPhotos(): void;
 }
 
-/** The photos of a form that is saved online. If the process ends, the next launch offers them as an unsent selection. */
+/** The photos of a form that is saved online. After a restart, it has those of the form's draft. */
 export function useFormPhotos(destination: Destination): FormPhotos {
   const { createUuid } = useDevice();
   const store = useStore<State>();
   const queue = useUploadQueue();
   const save = useSave();
-  const [selectionId] = useState(createUuid);
+  const restored = useContext(FormDraftContext)?.restoredDraft?.photos;
+  const [selectionId] = useState(() => restored?.selectionId ?? createUuid());
   const editor = queue.editSelection(selectionId);
 
   // A photo stays in the form after it has left the selection for a group.
-  const [photoIds, setPhotoIds] = useState<string[]>([]);
+  const [photoIds, setPhotoIds] = useState(restored?.photoIds ?? []);
   const newPhotoIds = useSelection(selectionId)
     .photos.map(({ id }) => id)
     .filter(id => !photoIds.includes(id));

@@ -1,4 +1,4 @@
-import { useRef, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
@@ -26,28 +26,27 @@ export function EntryForm({ observation, status }: Props): ReactElement {
   const { createUuid } = useDevice();
   const { projectId, projectCode, projectTitle } = observation;
   const photos = useFormPhotos({ projectId, projectCode, projectTitle });
-  // A second Save must repeat the first request exactly, in case only its response was lost.
-  const recordedAt = useRef<string>(undefined);
   const recordEditor = useRecordForm({
     record: undefined,
     schema: createEntrySchema({ needsText: !status && !photos.hasPhotos }),
-    values: { text: '', fileIds: [] },
+    values: { text: '', fileIds: [], recordedAt: '' },
     toInput: values => ({
       ...values,
       status,
-      recordedAt: (recordedAt.current ??= getNextEntryTime(
-        observation,
-        new Date(),
-      )),
       fallbackId: createUuid(),
     }),
     saveMutation: useAddObservationEntry(observation.id),
+    getProjectId: () => projectId,
     onSaved: () => showToast(t('observations.form.saved')),
   });
-  const { control, setValue } = recordEditor.form;
-  const editor = useEditorWithPhotos(recordEditor, photos, fileIds =>
-    setValue('fileIds', fileIds),
-  );
+  const { control, getValues, setValue } = recordEditor.form;
+  const editor = useEditorWithPhotos(recordEditor, photos, fileIds => {
+    setValue('fileIds', fileIds);
+    // A second Save, also from a draft, must repeat the first request exactly, in case only its response was lost.
+    if (!getValues('recordedAt')) {
+      setValue('recordedAt', getNextEntryTime(observation, new Date()));
+    }
+  });
   const action = status ?? 'comment';
 
   return (

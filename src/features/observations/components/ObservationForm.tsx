@@ -51,6 +51,7 @@ export function ObservationForm({ project, observation }: Props): ReactElement {
       };
     },
     saveMutation: useSaveObservation(project.id),
+    getProjectId: () => project.id,
     onSaved: () => showToast(t('observations.form.saved')),
   });
   const { control, watch } = recordEditor.form;

@@ -34,6 +34,13 @@ export function useEditorWithPhotos<Values extends FieldValues>(
     failureMessage: upload.error
       ? `${t('observations.form.photosFailed')} ${getUploadErrorMessage(t, upload.error)}`
       : editor.failureMessage,
+    createDraft: () => ({
+      ...editor.createDraft(),
+      photos: {
+        selectionId: photos.selectionId,
+        photoIds: photos.stripProps.photos.map(({ id }) => id),
+      },
+    }),
     save: close =>
       editor.form.handleSubmit(() => {
         Keyboard.dismiss();

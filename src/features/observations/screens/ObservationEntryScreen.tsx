@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { RecordFormPlaceholder } from '../../../shared/forms/RecordFormPlaceholder';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
+import { FormDraftScope } from '../../drafts/FormDraftScope';
 import { useObservation } from '../api/observations';
 import { EntryForm } from '../components/EntryForm';
 
@@ -12,7 +13,9 @@ export function ObservationEntryScreen({
   const { t } = useTranslation();
   const query = useObservation(observationId);
   return query.data ? (
-    <EntryForm observation={query.data} status={status} />
+    <FormDraftScope route={route}>
+      <EntryForm observation={query.data} status={status} />
+    </FormDraftScope>
   ) : (
     <RecordFormPlaceholder
       title={t('observations.detail.title')}

@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { RecordFormPlaceholder } from '../../../shared/forms/RecordFormPlaceholder';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
+import { FormDraftScope } from '../../drafts/FormDraftScope';
 import { useProject } from '../../projects/api/projects';
 import { useObservation } from '../api/observations';
 import { ObservationForm } from '../components/ObservationForm';
@@ -15,10 +16,12 @@ export function ObservationFormScreen({
   const observationQuery = useObservation(observationId);
   if (projectQuery.data && (!observationId || observationQuery.data)) {
     return (
-      <ObservationForm
-        project={projectQuery.data}
-        observation={observationQuery.data}
-      />
+      <FormDraftScope route={route}>
+        <ObservationForm
+          project={projectQuery.data}
+          observation={observationQuery.data}
+        />
+      </FormDraftScope>
     );
   }
   return (

@@ -20,6 +20,14 @@ interface ProjectValues {
   projectName: string;
 }
 
+/** Returns the chosen project, unless the user had already lost access to it. */
+export function getVisibleProjectId({
+  projectId,
+  projectName,
+}: ProjectValues): string | undefined {
+  return projectId && projectName ? projectId : undefined;
+}
+
 /** Edits the optional project of the enclosing form, whose values include ProjectValues. */
 export function ProjectField({
   onSelect,

@@ -10,7 +10,10 @@ import { useRecordForm } from '../../../shared/forms/useRecordForm';
 import { Card, SwitchRow } from '../../../shared/ui';
 import { PastTimeNotice } from '../../notifications/components/PastTimeNotice';
 import { useNotificationPermission } from '../../notifications/hooks/useNotificationPermission';
-import { ProjectField } from '../../projects/components/ProjectField';
+import {
+  getVisibleProjectId,
+  ProjectField,
+} from '../../projects/components/ProjectField';
 import { ProjectRouteButton } from '../../projects/components/ProjectRouteButton';
 import { useDeleteReminder, useSaveReminder } from '../api/reminders';
 import {
@@ -40,6 +43,7 @@ export function ReminderForm({ reminder, isDeleted }: Props): ReactElement {
     values: reminder ? toReminderValues(reminder) : newValues,
     toInput: toReminderInput,
     saveMutation,
+    getProjectId: getVisibleProjectId,
     onSaved(values) {
       if (!values.done) {
         permission.request();

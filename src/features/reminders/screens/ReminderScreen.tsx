@@ -3,6 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { RecordFormPlaceholder } from '../../../shared/forms/RecordFormPlaceholder';
 import { useEditedRecord } from '../../../shared/forms/useEditedRecord';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
+import { FormDraftScope } from '../../drafts/FormDraftScope';
 import { useReminder } from '../api/reminders';
 import { ReminderForm } from '../components/ReminderForm';
 
@@ -19,6 +20,8 @@ export function ReminderScreen({
       query={query}
     />
   ) : (
-    <ReminderForm key={id} reminder={record} isDeleted={isDeleted} />
+    <FormDraftScope route={route}>
+      <ReminderForm reminder={record} isDeleted={isDeleted} />
+    </FormDraftScope>
   );
 }

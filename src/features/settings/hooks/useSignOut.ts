@@ -2,6 +2,7 @@ import { useTranslation } from 'react-i18next';
 import { useDispatch, useSelector } from 'react-redux';
 import { useConfirm } from '../../../shared/ui';
 import { sessionEnded } from '../../auth/sessionSlice';
+import { useStoredDrafts } from '../../drafts/storedDrafts';
 import { useUnsentFileCount } from '../../uploads/hooks/useUnsentFileCount';
 import { useUploadsSelector } from '../../uploads/hooks/useUploadQueue';
 import {
@@ -27,6 +28,7 @@ export function useSignOut(): () => Promise<void> {
     useSelector(selectVisitsInProgress).length + waitingVisitCount;
   const unsentFileCount = useUnsentFileCount() - waitingVisitCount;
   const hasWriteFailed = useUploadsSelector(state => state.hasWriteFailed);
+  const { drafts = [] } = useStoredDrafts();
   const { unsaved } = useSelector(selectPreferences);
 
   return async () => {
@@ -38,6 +40,8 @@ export function useSignOut(): () => Promise<void> {
       visitCount > 0 && t('siteVisits.signOutWarning', { count: visitCount }),
       unsentFileCount > 0 &&
         t('settings.signOut.unsentMessage', { count: unsentFileCount }),
+      drafts.length > 0 &&
+        t('forms.draft.signOutWarning', { count: drafts.length }),
       labels.length > 0 &&
         t('settings.signOut.unsavedMessage', { labels: labels.join(', ') }),
     ].filter(Boolean);
