@@ -128,14 +128,14 @@ func clearTaxIDsOfSisters(importedClients []importedClient, index clientIndex) {
 }
 
 // readClientRows takes the company's name or, without one, the surname and the first name.
-func readClientRows(table *table, index clientIndex) []clientReference {
+func readClientRows(table *table, storedClients clientIndex) []clientReference {
 	nameColumns := []*column{clientName, clientSurname, clientFirstName}
 	columns := clientColumns{name: table.header.selectColumn(append(nameColumns, clientTaxID)...), taxID: clientTaxID, vatNumber: clientVATNumber}
 	var references []clientReference
 	nameCounts, vatNumberCounts := map[string]int{}, map[string]int{}
 	for _, row := range table.listRecordRows() {
 		id, _ := readValue(row, recordID, parseID)
-		stored := index.byID[id]
+		stored := storedClients.byID[id]
 		if stored != nil {
 			omitRepeatedClientCells(row, *stored)
 		}
@@ -153,8 +153,8 @@ func readClientRows(table *table, index clientIndex) []clientReference {
 		nameCounts[normalizeKey(name)]++
 		vatNumberCounts[normalizeTaxID(reference.vatNumber)]++
 	}
-	for position, reference := range references {
-		references[position].isVATNumberShared = reference.vatNumber != "" && vatNumberCounts[normalizeTaxID(reference.vatNumber)] > 1
+	for index, reference := range references {
+		references[index].isVATNumberShared = reference.vatNumber != "" && vatNumberCounts[normalizeTaxID(reference.vatNumber)] > 1
 		if !reference.hasID() && reference.id == uuid.Nil && reference.row.isValid() && nameCounts[normalizeKey(reference.name)] > 1 {
 			reference.row.reject(columns.name, errDuplicateName)
 		}

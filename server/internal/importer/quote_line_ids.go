@@ -22,7 +22,8 @@ func keepLineIDs(lines, storedLines []model.QuoteLine) {
 	for _, getKey := range lineKeyFunctions {
 		idsByKey := map[string][]uuid.UUID{}
 		for index, stored := range storedLines {
-			if key := getKey(storedLines, index); !usedIDs[stored.ID] {
+			if !usedIDs[stored.ID] {
+				key := getKey(storedLines, index)
 				idsByKey[key] = append(idsByKey[key], stored.ID)
 			}
 		}

@@ -67,7 +67,7 @@ func FuzzSuggestNextAcceptsAnyNumber(f *testing.F) {
 	f.Add("2027/004", "12/27 bis")
 	f.Add("5-20270111", "1/27001")
 	f.Fuzz(func(t *testing.T, newer, older string) {
-		if text := newer + older; !utf8.ValidString(text) || strings.ContainsRune(text, 0) {
+		if text := newer + " " + older; !utf8.ValidString(text) || strings.ContainsRune(text, 0) {
 			t.Skip("PostgreSQL cannot store this text")
 		}
 

@@ -1,6 +1,7 @@
 import { zodResolver } from '@hookform/resolvers/zod';
+import { v4 as createUuid } from '@lukeed/uuid/secure';
 import { Button, Stack, TextInput } from '@mantine/core';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { FormProvider, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { useRedeemPasswordLink } from '../../../../src/features/people/api/passwordLinks';
@@ -28,7 +29,8 @@ export function NewPasswordForm({
   onSaved,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const redemption = useRedeemPasswordLink(token);
+  const [redemptionId] = useState(createUuid);
+  const redemption = useRedeemPasswordLink(redemptionId, token);
   const form = useForm({
     resolver: zodResolver(createNewPasswordSchema(t)),
     defaultValues: { newPassword: '', confirmation: '' },

@@ -1,6 +1,4 @@
-import { v4 as createUuid } from '@lukeed/uuid/secure';
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
-import { useState } from 'react';
 import {
   useApiQuery,
   useIdempotentMutation,
@@ -21,11 +19,11 @@ export function usePasswordLinkAccount(
   });
 }
 
-/** Takes the new password. */
+/** Takes the new password. `id` is random, and identifies a repeat after a lost response. */
 export function useRedeemPasswordLink(
+  id: string,
   token: string,
 ): UseMutationResult<void, Error, string> {
-  const [id] = useState(createUuid);
   return useIdempotentMutation({
     invalidates: [],
     request: (api, password) =>
