@@ -118,11 +118,11 @@ func clearTaxIDsOfSisters(importedClients []importedClient, index clientIndex) {
 			freedTaxIDs[storedTaxID] = true
 		}
 	}
-	for position, imported := range importedClients {
+	for importedIndex, imported := range importedClients {
 		taxID := getTaxID(imported.client)
 		owners := index.byTaxID[taxID]
 		if imported.id == uuid.Nil && len(owners) > 0 && !slices.Contains(owners, imported.stored) && !freedTaxIDs[taxID] && taxID == getVATNumber(imported.client) {
-			importedClients[position].client.TaxID = nil
+			importedClients[importedIndex].client.TaxID = nil
 		}
 	}
 }

@@ -39,13 +39,13 @@ func normalizeLabel(label string) string {
 
 // indexRecords groups records by key, and omits those whose key is empty.
 func indexRecords[Record any](records []Record, getKey func(Record) string) map[string][]*Record {
-	index := make(map[string][]*Record, len(records))
-	for position, record := range records {
+	recordsByKey := make(map[string][]*Record, len(records))
+	for index, record := range records {
 		if key := getKey(record); key != "" {
-			index[key] = append(index[key], &records[position])
+			recordsByKey[key] = append(recordsByKey[key], &records[index])
 		}
 	}
-	return index
+	return recordsByKey
 }
 
 // selectMatch returns the only element of matches, or nil. Several matches are an error of the cell.
