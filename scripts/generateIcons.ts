@@ -2,20 +2,12 @@
 import { writeFileSync } from 'node:fs';
 import { icons as iconSet } from '@iconify-json/material-symbols';
 
-const PHONE_SYMBOLS = {
+const SHARED_SYMBOLS = {
   add: 'add-outline-rounded',
-  addMedia: 'add-a-photo-outline-rounded',
-  arrow: 'north-east-outline-rounded',
   arrowDown: 'arrow-downward-outline-rounded',
   arrowUp: 'arrow-upward-outline-rounded',
-  back: 'arrow-back-ios-new-outline-rounded',
-  bellOff: 'notifications-off-outline-rounded',
   building: 'apartment-outline-rounded',
-  calendar: 'calendar-month-outline-rounded',
-  calendarFilled: 'calendar-month-rounded',
-  calendarOff: 'event-busy-outline-rounded',
   camera: 'photo-camera-outline-rounded',
-  cameraOff: 'no-photography-outline-rounded',
   caption: 'notes-outline-rounded',
   check: 'check-outline-rounded',
   checkCircle: 'check-circle-outline-rounded',
@@ -24,10 +16,8 @@ const PHONE_SYMBOLS = {
   chevronLeft: 'chevron-left-outline-rounded',
   chevronRight: 'chevron-right-outline-rounded',
   chevronUp: 'keyboard-arrow-up-outline-rounded',
-  circle: 'radio-button-unchecked-outline-rounded',
   clock: 'schedule-outline-rounded',
   close: 'close-outline-rounded',
-  cloudDone: 'cloud-done-outline-rounded',
   cloudOff: 'cloud-off-outline-rounded',
   cloudUpload: 'cloud-upload-outline-rounded',
   date: 'event-outline-rounded',
@@ -35,16 +25,11 @@ const PHONE_SYMBOLS = {
   edit: 'edit-outline-rounded',
   error: 'error-rounded',
   file: 'draft-outline-rounded',
-  flashAuto: 'flash-auto-outline-rounded',
-  flashOff: 'flash-off-outline-rounded',
-  flashOn: 'flash-on-outline-rounded',
   folder: 'folder-outline-rounded',
   folderFilled: 'folder-rounded',
   grid: 'grid-view-outline-rounded',
   hidden: 'visibility-off-outline-rounded',
   history: 'history-outline-rounded',
-  home: 'home-outline-rounded',
-  homeFilled: 'home-rounded',
   image: 'image-outline-rounded',
   imageBroken: 'broken-image-outline-rounded',
   info: 'info-outline-rounded',
@@ -54,16 +39,13 @@ const PHONE_SYMBOLS = {
   locationOff: 'location-off-outline-rounded',
   lock: 'lock-outline-rounded',
   mail: 'mail-outline-rounded',
-  map: 'map-outline-rounded',
   markup: 'draw-outline-rounded',
   more: 'more-horiz',
   move: 'drive-file-move-outline-rounded',
-  nearMe: 'near-me-outline-rounded',
   newFolder: 'create-new-folder-outline-rounded',
   observation: 'flag-outline-rounded',
   passkey: 'passkey-rounded',
   pdf: 'picture-as-pdf-outline-rounded',
-  pen: 'gesture-outline-rounded',
   people: 'group-outline-rounded',
   peopleFilled: 'group-rounded',
   person: 'person-outline-rounded',
@@ -71,29 +53,49 @@ const PHONE_SYMBOLS = {
   plan: 'architecture-rounded',
   quote: 'receipt-long-outline-rounded',
   refresh: 'refresh-outline-rounded',
-  reminders: 'checklist-outline-rounded',
   report: 'lab-profile-outline-rounded',
   responsible: 'engineering-outline-rounded',
   restore: 'restore-from-trash-outline-rounded',
-  scan: 'document-scanner-outline-rounded',
   search: 'search-outline-rounded',
   searchOff: 'search-off-outline-rounded',
   settings: 'settings-outline-rounded',
   settingsFilled: 'settings-rounded',
-  share: 'ios-share-outline-rounded',
-  signature: 'signature-outline-rounded',
   signOut: 'logout-outline-rounded',
   siteVisit: 'assignment-outline-rounded',
-  startVisit: 'assignment-add-outline-rounded',
   undo: 'undo-outline-rounded',
   uploadFile: 'upload-file-outline-rounded',
-  visible: 'visibility-outline-rounded',
   void: 'block-outline-rounded',
   warning: 'warning-outline-rounded',
+};
+
+const PHONE_SYMBOLS = {
+  addMedia: 'add-a-photo-outline-rounded',
+  arrow: 'north-east-outline-rounded',
+  back: 'arrow-back-ios-new-outline-rounded',
+  bellOff: 'notifications-off-outline-rounded',
+  calendar: 'calendar-month-outline-rounded',
+  calendarFilled: 'calendar-month-rounded',
+  calendarOff: 'event-busy-outline-rounded',
+  cameraOff: 'no-photography-outline-rounded',
+  circle: 'radio-button-unchecked-outline-rounded',
+  cloudDone: 'cloud-done-outline-rounded',
+  flashAuto: 'flash-auto-outline-rounded',
+  flashOff: 'flash-off-outline-rounded',
+  flashOn: 'flash-on-outline-rounded',
+  home: 'home-outline-rounded',
+  homeFilled: 'home-rounded',
+  map: 'map-outline-rounded',
+  nearMe: 'near-me-outline-rounded',
+  pen: 'gesture-outline-rounded',
+  reminders: 'checklist-outline-rounded',
+  scan: 'document-scanner-outline-rounded',
+  share: 'ios-share-outline-rounded',
+  signature: 'signature-outline-rounded',
+  startVisit: 'assignment-add-outline-rounded',
+  visible: 'visibility-outline-rounded',
   weather: 'partly-cloudy-day-outline-rounded',
 };
 
-// The website also has the phone's icons.
 const OFFICE_SYMBOLS = {
   badge: 'badge-outline-rounded',
   badgeFilled: 'badge-rounded',
@@ -131,9 +133,9 @@ function writeIconPaths(
   outputPath: string,
   symbolByIconName: Record<string, string>,
 ): void {
-  const entries = Object.entries(symbolByIconName).map(
-    ([iconName, symbol]) => `  ${iconName}: '${getPathData(symbol)}',\n`,
-  );
+  const entries = Object.entries(symbolByIconName)
+    .sort()
+    .map(([iconName, symbol]) => `  ${iconName}: '${getPathData(symbol)}',\n`);
   writeFileSync(
     outputPath,
     '// Generated by scripts/generateIcons.ts from Material Symbols (Google, Apache-2.0). Do not edit.\n' +
@@ -141,5 +143,11 @@ function writeIconPaths(
   );
 }
 
-writeIconPaths('src/shared/ui/icons.gen.ts', PHONE_SYMBOLS);
-writeIconPaths('office/shared/ui/icons.gen.ts', OFFICE_SYMBOLS);
+writeIconPaths('src/shared/ui/icons.gen.ts', {
+  ...SHARED_SYMBOLS,
+  ...PHONE_SYMBOLS,
+});
+writeIconPaths('office/shared/ui/icons.gen.ts', {
+  ...SHARED_SYMBOLS,
+  ...OFFICE_SYMBOLS,
+});

@@ -3,14 +3,11 @@ import { requireAdmin } from '../../shared/routing';
 import { fileTabRoutes } from '../files/routes';
 import { quoteTabRoutes } from '../quotes/routes';
 import { siteTabRoutes } from '../site/routes';
+import { ProjectsPage } from './ProjectsPage';
 
 export const projectRoutes: RouteObject[] = [
-  {
-    path: 'projects',
-    lazy: {
-      Component: async () => (await import('./ProjectsPage')).ProjectsPage,
-    },
-  },
+  // The first page is not lazy, so the parts that it shares with the others come in one file.
+  { path: 'projects', Component: ProjectsPage },
   requireAdmin(
     {
       path: 'projects/new',

@@ -26,6 +26,8 @@ export function PinnedPlan({ source }: { source: PlanSource }): ReactElement {
     'all',
   ]);
   const switchRef = useRef<HTMLInputElement>(null);
+  // Translating once saves a lookup for each of hundreds of pins.
+  const stateLabels = t('observations.state', { returnObjects: true });
   const query = usePlanPins(source.id);
   const pins = (query.data ?? []).filter(
     ({ status, observationId }) =>
@@ -71,7 +73,7 @@ export function PinnedPlan({ source }: { source: PlanSource }): ReactElement {
                 aria-current={pin.observationId === selectedId}
                 aria-label={t('plans.pin', {
                   number: pin.number,
-                  state: t(`observations.state.${state}`),
+                  state: stateLabels[state],
                 })}
               >
                 <PinMarker number={pin.number} state={state} />

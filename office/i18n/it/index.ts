@@ -28,7 +28,6 @@ export {
   reports,
   settings,
   site,
-  siteVisits,
   uploads,
 } from '../../../src/i18n/it';
 

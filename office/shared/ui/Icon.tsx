@@ -1,10 +1,7 @@
 import type { ReactElement } from 'react';
 import type { ColorName } from '../../../src/shared/theme/tokens';
-import { iconPaths as phoneIconPaths } from '../../../src/shared/ui/icons.gen';
 import styles from './Icon.module.css';
-import { iconPaths as officeIconPaths } from './icons.gen';
-
-const iconPaths = { ...phoneIconPaths, ...officeIconPaths };
+import { iconPaths } from './icons.gen';
 
 export type IconName = keyof typeof iconPaths;
 

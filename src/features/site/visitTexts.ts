@@ -22,8 +22,8 @@ export function describeMissingItems(
   const missingPhotoCount = visit.missingPhotoCount + visit.omittedPhotoCount;
   return joinDetails(
     missingPhotoCount > 0 &&
-      t('siteVisits.minutes.missingPhotos', { count: missingPhotoCount }),
+      t('site.visits.missingPhotos', { count: missingPhotoCount }),
     missingPlanCount > 0 &&
-      t('siteVisits.minutes.missingPlans', { count: missingPlanCount }),
+      t('site.visits.missingPlans', { count: missingPlanCount }),
   );
 }

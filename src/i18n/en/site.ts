@@ -8,6 +8,10 @@ export const site = {
     },
   },
   visits: {
+    missingPhotos_one: '1 photo is missing',
+    missingPhotos_other: '{{count}} photos are missing',
+    missingPlans_one: '1 plan is missing',
+    missingPlans_other: '{{count}} plans are missing',
     title: 'Site visits',
     number: 'Minutes no. {{number}}',
     showEarlier: 'Show earlier visits',

@@ -136,9 +136,5 @@ export const siteVisits = {
   minutes: {
     title: 'Minutes no. {{number}}',
     filed: 'Saved in the project',
-    missingPhotos_one: '1 photo is missing',
-    missingPhotos_other: '{{count}} photos are missing',
-    missingPlans_one: '1 plan is missing',
-    missingPlans_other: '{{count}} plans are missing',
   },
 };

@@ -11,6 +11,10 @@ export const site: typeof english = {
     },
   },
   visits: {
+    missingPhotos_one: 'Manca 1 foto',
+    missingPhotos_other: 'Mancano {{count}} foto',
+    missingPlans_one: 'Manca 1 planimetria',
+    missingPlans_other: 'Mancano {{count}} planimetrie',
     title: 'Sopralluoghi',
     number: 'Verbale n. {{number}}',
     showEarlier: 'Mostra i precedenti',

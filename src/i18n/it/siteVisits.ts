@@ -140,9 +140,5 @@ export const siteVisits: typeof english = {
   minutes: {
     title: 'Verbale n. {{number}}',
     filed: 'Salvato nella pratica',
-    missingPhotos_one: 'Manca 1 foto',
-    missingPhotos_other: 'Mancano {{count}} foto',
-    missingPlans_one: 'Manca 1 planimetria',
-    missingPlans_other: 'Mancano {{count}} planimetrie',
   },
 };
