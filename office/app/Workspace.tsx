@@ -1,6 +1,7 @@
-import { lazy, Suspense, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Outlet, useNavigation } from 'react-router';
+import { createLazyComponent } from '../../src/shared/createLazyComponent';
 import { Uploads } from '../features/files/uploads/Uploads';
 import {
   CurrentUserContext,
@@ -12,7 +13,9 @@ import { SessionSync } from './SessionSync';
 import { Sidebar } from './Sidebar';
 import styles from './Workspace.module.css';
 
-const SignInPage = lazy(() => import('../features/account/SignInPage'));
+const SignInPage = createLazyComponent(
+  async () => (await import('../features/account/SignInPage')).SignInPage,
+);
 
 /** The frame of the signed-in pages. The sign-in form replaces it at the same URL, which then opens again. */
 export function Workspace(): ReactElement {
@@ -32,11 +35,7 @@ export function Workspace(): ReactElement {
     );
   }
   if (session.status !== 'signed_in') {
-    return (
-      <Suspense>
-        <SignInPage />
-      </Suspense>
-    );
+    return <SignInPage />;
   }
   return (
     <CurrentUserContext value={session.user}>

@@ -1,8 +1,7 @@
 import { useMutation, type UseMutationResult } from '@tanstack/react-query';
-import { useTranslation } from 'react-i18next';
-import { getErrorMessage, useApi } from '../../src/shared/api';
+import { useApi } from '../../src/shared/api';
 import { startDownload } from './startDownload';
-import { useToast } from './ui/ToastProvider';
+import { useErrorToast } from './ui/useErrorToast';
 
 // The server can take three minutes to render a report.
 const DOWNLOAD_TIMEOUT_MS = 240_000;
@@ -20,9 +19,8 @@ interface Download {
  * of unbounded size needs `startDownload` instead.
  */
 export function useDownload(): UseMutationResult<void, Error, Download> {
-  const { t } = useTranslation();
   const api = useApi();
-  const showToast = useToast();
+  const showError = useErrorToast();
   return useMutation({
     async mutationFn({ url, fileName }) {
       const objectUrl = URL.createObjectURL(
@@ -31,7 +29,6 @@ export function useDownload(): UseMutationResult<void, Error, Download> {
       startDownload(objectUrl, fileName);
       setTimeout(() => URL.revokeObjectURL(objectUrl), OBJECT_URL_LIFETIME_MS);
     },
-    onError: error =>
-      showToast({ message: getErrorMessage(t, error), isError: true }),
+    onError: error => showError(error),
   });
 }

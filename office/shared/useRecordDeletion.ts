@@ -1,8 +1,9 @@
 import { useTranslation } from 'react-i18next';
 import { useNavigate } from 'react-router';
-import { getErrorMessage, type DeleteMutation } from '../../src/shared/api';
+import type { DeleteMutation } from '../../src/shared/api';
 import { useConfirm } from './ui/useConfirm';
 import { useToast } from './ui/ToastProvider';
+import { useErrorToast } from './ui/useErrorToast';
 
 interface Deletion {
   id: string;
@@ -21,6 +22,7 @@ export function useRecordDeletion(
   const { t } = useTranslation();
   const confirm = useConfirm();
   const showToast = useToast();
+  const showError = useErrorToast();
   const navigate = useNavigate();
 
   return async ({ id, question, successMessage, listPath, onDeleted }) => {
@@ -37,7 +39,7 @@ export function useRecordDeletion(
     try {
       await mutation.mutateAsync(id);
     } catch (error) {
-      showToast({ message: getErrorMessage(t, error), isError: true });
+      showError(error);
       return;
     }
     onDeleted?.();

@@ -2,11 +2,12 @@ import { Button, Group, Stack, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDeletePasskey } from '../../../src/features/auth/api/passkeys';
-import { getErrorMessage, type Schemas } from '../../../src/shared/api';
+import type { Schemas } from '../../../src/shared/api';
 import { joinDetails, useFormatters } from '../../../src/shared/format';
 import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
+import { useErrorToast } from '../../shared/ui/useErrorToast';
 
 export function PasskeyRow({
   passkey: { id, deviceName, createdAt, lastUsedAt },
@@ -17,6 +18,7 @@ export function PasskeyRow({
   const { formatDate } = useFormatters();
   const confirm = useConfirm();
   const showToast = useToast();
+  const showError = useErrorToast();
   const deletion = useDeletePasskey();
 
   async function removePasskey(): Promise<void> {
@@ -27,11 +29,12 @@ export function PasskeyRow({
       isDestructive: true,
     });
     if (isConfirmed) {
-      await deletion.mutateAsync(id).then(
-        () => showToast({ message: t('settings.passkeys.removed') }),
-        error =>
-          showToast({ message: getErrorMessage(t, error), isError: true }),
-      );
+      await deletion
+        .mutateAsync(id)
+        .then(
+          () => showToast({ message: t('settings.passkeys.removed') }),
+          showError,
+        );
     }
   }
 

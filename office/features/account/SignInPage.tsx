@@ -14,7 +14,7 @@ import { passkeyAuthenticator } from './passkeyAuthenticator';
 import { useSignIn } from './useSignIn';
 
 /** This is a visitor's first page, so it does without the form libraries, which would add 38 kB to it. */
-export default function SignInPage(): ReactElement {
+export function SignInPage(): ReactElement {
   const { t } = useTranslation();
   const { signIn, pendingMethod, errorMessage } = useSignIn();
   const [email, setEmail] = useState('');

@@ -4,17 +4,17 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useNavigate } from 'react-router';
 import { revokeSession } from '../../../src/features/auth/api/sessions';
-import { getErrorMessage, useApi } from '../../../src/shared/api';
+import { useApi } from '../../../src/shared/api';
 import { useSessionStore } from '../../shared/session/sessionContext';
 import { Icon } from '../../shared/ui/Icon';
-import { useToast } from '../../shared/ui/ToastProvider';
+import { useErrorToast } from '../../shared/ui/useErrorToast';
 
 /** Only the server can clear the cookie, so the user stays signed in if the request fails. */
 export function SignOutButton(): ReactElement {
   const { t } = useTranslation();
   const api = useApi();
   const navigate = useNavigate();
-  const showToast = useToast();
+  const showError = useErrorToast();
   const sessionStore = useSessionStore();
   const signOut = useMutation({
     mutationFn: () => revokeSession(api),
@@ -22,8 +22,7 @@ export function SignOutButton(): ReactElement {
       sessionStore.endSession();
       void navigate('/');
     },
-    onError: error =>
-      showToast({ message: getErrorMessage(t, error), isError: true }),
+    onError: showError,
   });
   return (
     <Button

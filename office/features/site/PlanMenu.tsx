@@ -3,17 +3,17 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
 import { useDeletePlan } from '../../../src/features/plans/api/plans';
-import { getErrorMessage, type Schemas } from '../../../src/shared/api';
+import type { Schemas } from '../../../src/shared/api';
 import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
-import { useToast } from '../../shared/ui/ToastProvider';
+import { useErrorToast } from '../../shared/ui/useErrorToast';
 import { useSearchParam } from '../../shared/useSearchParam';
 import { LazyChoosePlanFile, LazyRenamePlanDialog } from './lazyDialogs';
 
 export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
   const { t } = useTranslation();
   const confirm = useConfirm();
-  const showToast = useToast();
+  const showError = useErrorToast();
   const deletion = useDeletePlan();
   const [renamedId, setRenamedId] = useSearchParam('rename', '');
   const [isChangingFile, setIsChangingFile] = useState(false);
@@ -26,11 +26,7 @@ export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
       isDestructive: true,
     });
     if (isConfirmed) {
-      await deletion
-        .mutateAsync(plan.id)
-        .catch(error =>
-          showToast({ message: getErrorMessage(t, error), isError: true }),
-        );
+      await deletion.mutateAsync(plan.id).catch(showError);
     }
   }
 

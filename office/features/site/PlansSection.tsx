@@ -3,13 +3,13 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { usePlans, useUpdatePlan } from '../../../src/features/plans/api/plans';
 import { toPlanSource } from '../../../src/features/plans/planSource';
-import { getErrorMessage, useApi, type Schemas } from '../../../src/shared/api';
+import { useApi, type Schemas } from '../../../src/shared/api';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { Icon } from '../../shared/ui/Icon';
 import { InlineMessage } from '../../shared/ui/InlineMessage';
 import { QueryContent } from '../../shared/ui/QueryContent';
 import { Section } from '../../shared/ui/Section';
-import { useToast } from '../../shared/ui/ToastProvider';
+import { useErrorToast } from '../../shared/ui/useErrorToast';
 import { useSearchParam } from '../../shared/useSearchParam';
 import { LazyChoosePlanFile } from './lazyDialogs';
 import { PinnedPlan } from './PinnedPlan';
@@ -21,15 +21,14 @@ type Plan = Schemas['Plan'];
 
 function PinCheckNotice({ plan }: { plan: Plan }): ReactElement {
   const { t } = useTranslation();
-  const showToast = useToast();
+  const showError = useErrorToast();
   const { mutate, isPending } = useUpdatePlan(plan.id);
 
   function confirmPins(): void {
     mutate(
       { version: plan.version, needsPinCheck: false },
       {
-        onError: error =>
-          showToast({ message: getErrorMessage(t, error), isError: true }),
+        onError: showError,
       },
     );
   }

@@ -11,14 +11,13 @@ import {
 import { useTranslation } from 'react-i18next';
 import {
   getErrorMessage,
+  MAX_SEARCH_LENGTH,
   type Page,
   type PagedQuery,
 } from '../../../src/shared/api';
 import { Icon } from './Icon';
 
 const DEBOUNCE_DELAY_MS = 150;
-// The limit of the `search` parameter in the API contract.
-const MAX_SEARCH_LENGTH = 200;
 const CREATE_OPTION = 'create';
 
 /** The label lets a form show its choice without a request, also from a draft. */

@@ -2,11 +2,10 @@ import { CloseButton, Input } from '@mantine/core';
 import { useDebouncedCallback } from '@mantine/hooks';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { MAX_SEARCH_LENGTH } from '../../../src/shared/api';
 import { Icon } from './Icon';
 
 const DEBOUNCE_DELAY_MS = 150;
-// The limit of the `search` parameter in the API contract.
-const MAX_SEARCH_LENGTH = 200;
 
 interface Props {
   /** The placeholder and the accessible name. */

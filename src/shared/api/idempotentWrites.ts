@@ -13,7 +13,7 @@ import type { PathFor } from './types';
 const MAX_RETRY_COUNT = 2;
 
 /** The version of a record that nobody has edited since its creation. */
-export const CREATED_VERSION = 1;
+const CREATED_VERSION = 1;
 
 interface Options<Result, Input> extends Pick<
   UseMutationOptions<Result, Error, Input>,
@@ -87,17 +87,20 @@ export function useDeleteMutation(
 /** Creates a record, or updates it if it exists. */
 export async function saveRecord<Result>(
   version: number | undefined,
-  requests: { create(): Promise<Result>; update(): Promise<Result> },
+  requests: {
+    create(): Promise<Result>;
+    update(baseVersion: number): Promise<Result>;
+  },
 ): Promise<Result> {
   if (version !== undefined) {
-    return requests.update();
+    return requests.update(version);
   }
   try {
     return await requests.create();
   } catch (error) {
     // An earlier attempt created the record, its response was lost, and the user has edited since.
     if (hasErrorCode(error, 'conflict')) {
-      return requests.update();
+      return requests.update(CREATED_VERSION);
     }
     throw error;
   }

@@ -11,6 +11,8 @@ import type { Entity } from './invalidation';
 import type { Page } from './types';
 
 export const MAX_PAGE_SIZE = 200;
+/** The limit of a list's `search` parameter in the API contract. */
+export const MAX_SEARCH_LENGTH = 200;
 
 export type PagedQuery<ResponsePage> = UseInfiniteQueryResult<
   InfiniteData<ResponsePage>

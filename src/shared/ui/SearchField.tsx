@@ -2,13 +2,13 @@ import throttle from 'lodash.throttle';
 import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { MAX_SEARCH_LENGTH } from '../api';
 import { spacing, useTheme } from '../theme';
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';
 import { InputBox } from './InputBox';
 
 const THROTTLE_INTERVAL_MS = 300;
-const MAX_SEARCH_LENGTH = 200;
 
 interface Props {
   placeholder: string;

@@ -1,20 +1,14 @@
-import {
-  lazy,
-  Suspense,
-  useRef,
-  useState,
-  type ReactElement,
-  type ReactNode,
-} from 'react';
+import { useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
   useRestoreFiles,
   useTrashFiles,
 } from '../../../../src/features/files/api/fileMutations';
 import { describeRestoration } from '../../../../src/features/files/fileMessages';
-import { getErrorMessage, type Schemas } from '../../../../src/shared/api';
-import { importWhenOnline } from '../../../shared/importWhenOnline';
+import type { Schemas } from '../../../../src/shared/api';
+import { createLazyDialog } from '../../../shared/createLazyDialog';
 import { useToast } from '../../../shared/ui/ToastProvider';
+import { useErrorToast } from '../../../shared/ui/useErrorToast';
 import { useAddUploads } from '../uploads/useAddUploads';
 import { FileActionsContext, type FileActions } from './fileActionsContext';
 import type { FileDialogProps } from './FileDialog';
@@ -22,7 +16,9 @@ import { useFileDownloads } from './useFileDownloads';
 
 type FileItem = Schemas['FileItem'];
 
-const FileDialog = lazy(() => importWhenOnline(() => import('./FileDialog')));
+const FileDialog = createLazyDialog(
+  async () => (await import('./FileDialog')).FileDialog,
+);
 
 /** Owns the dialogs and requests of the file menus, which outlive a row that scrolls away. */
 export function FileActionsProvider({
@@ -34,6 +30,7 @@ export function FileActionsProvider({
 }): ReactElement {
   const { t } = useTranslation();
   const showToast = useToast();
+  const showError = useErrorToast();
   const addUploads = useAddUploads();
   const downloads = useFileDownloads(projectId);
   const trashMutation = useTrashFiles();
@@ -41,10 +38,6 @@ export function FileActionsProvider({
   const [dialog, setDialog] = useState<Omit<FileDialogProps, 'onClose'>>();
   const versionInput = useRef<HTMLInputElement>(null);
   const replacedFile = useRef<FileItem>(undefined);
-
-  function showError(error: unknown): void {
-    showToast({ message: getErrorMessage(t, error), isError: true });
-  }
 
   async function restoreFiles(files: FileItem[]): Promise<boolean> {
     try {
@@ -101,11 +94,10 @@ export function FileActionsProvider({
         hidden
         onChange={event => uploadVersion(event.target)}
       />
-      <Suspense>
-        {dialog && (
-          <FileDialog {...dialog} onClose={() => setDialog(undefined)} />
-        )}
-      </Suspense>
+
+      {dialog && (
+        <FileDialog {...dialog} onClose={() => setDialog(undefined)} />
+      )}
     </FileActionsContext>
   );
 }

@@ -26,7 +26,7 @@ export interface FileDialogProps {
   onClose(): void;
 }
 
-export default function FileDialog({
+export function FileDialog({
   name,
   files: initialFiles,
   onRemoved,

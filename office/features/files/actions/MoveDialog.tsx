@@ -3,11 +3,12 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useMoveFiles } from '../../../../src/features/files/api/fileMutations';
 import { useProject } from '../../../../src/features/projects/api/projects';
-import { getErrorMessage, type Schemas } from '../../../../src/shared/api';
+import type { Schemas } from '../../../../src/shared/api';
 import { Dialog } from '../../../shared/ui/Dialog';
 import { InlineMessage } from '../../../shared/ui/InlineMessage';
 import type { PickedRecord } from '../../../shared/ui/RecordPicker';
 import { useToast } from '../../../shared/ui/ToastProvider';
+import { useErrorToast } from '../../../shared/ui/useErrorToast';
 import { ProjectPicker } from '../../projects/ProjectPicker';
 import { FolderChoice } from '../folders/FolderChoice';
 
@@ -20,6 +21,7 @@ interface Props {
 export function MoveDialog({ files, onMoved, onClose }: Props): ReactElement {
   const { t } = useTranslation();
   const showToast = useToast();
+  const showError = useErrorToast();
   const moveMutation = useMoveFiles();
   const [sourceProjectId] = useState(files[0]!.projectId);
   const sourceProject = useProject(sourceProjectId).data;
@@ -45,8 +47,7 @@ export function MoveDialog({ files, onMoved, onClose }: Props): ReactElement {
           showToast({
             message: t('files.move.done', { count, destination: name }),
           }),
-        error =>
-          showToast({ message: getErrorMessage(t, error), isError: true }),
+        showError,
       );
   }
 

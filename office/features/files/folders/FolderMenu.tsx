@@ -4,10 +4,11 @@ import { useTranslation } from 'react-i18next';
 import { useNavigate } from 'react-router';
 import { useDeleteFolder } from '../../../../src/features/files/api/folders';
 import { describeFolderDeletion } from '../../../../src/features/files/fileMessages';
-import { getErrorMessage, type Schemas } from '../../../../src/shared/api';
+import type { Schemas } from '../../../../src/shared/api';
 import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Icon } from '../../../shared/ui/Icon';
 import { useToast } from '../../../shared/ui/ToastProvider';
+import { useErrorToast } from '../../../shared/ui/useErrorToast';
 import { useFileActions } from '../actions/fileActionsContext';
 import { useFileLinks } from '../useFileLinks';
 import { FolderNameDialog } from './FolderNameDialog';
@@ -22,6 +23,7 @@ export function FolderMenu({ projectId, folder }: Props): ReactElement {
   const { t } = useTranslation();
   const confirm = useConfirm();
   const showToast = useToast();
+  const showError = useErrorToast();
   const navigate = useNavigate();
   const { getFolderSearch } = useFileLinks();
   const { downloadFolder } = useFileActions();
@@ -47,7 +49,7 @@ export function FolderMenu({ projectId, folder }: Props): ReactElement {
         await navigate(getFolderSearch(deleted.parentId), { replace: true });
       }
     } catch (error) {
-      showToast({ message: getErrorMessage(t, error), isError: true });
+      showError(error);
     }
   }
 

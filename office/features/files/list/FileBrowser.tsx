@@ -1,5 +1,5 @@
 import { Button, Center, Paper } from '@mantine/core';
-import { lazy, Suspense, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useSearchParams } from 'react-router';
 import { useRefreshFiles } from '../../../../src/features/files/api/files';
@@ -8,7 +8,7 @@ import {
   getSubfolders,
 } from '../../../../src/features/files/folderTree';
 import type { Schemas } from '../../../../src/shared/api';
-import { importWhenOnline } from '../../../shared/importWhenOnline';
+import { createLazyDialog } from '../../../shared/createLazyDialog';
 import { EmptyState } from '../../../shared/ui/EmptyState';
 import { ErrorState } from '../../../shared/ui/ErrorState';
 import { LoadingState } from '../../../shared/ui/LoadingState';
@@ -23,8 +23,8 @@ import { SelectionBar } from './SelectionBar';
 import { useFileLists, type View } from './useFileLists';
 import { useFileSelection } from './useFileSelection';
 
-const FilePreview = lazy(() =>
-  importWhenOnline(() => import('../preview/FilePreview')),
+const FilePreview = createLazyDialog(
+  async () => (await import('../preview/FilePreview')).FilePreview,
 );
 
 interface Props {
@@ -143,15 +143,14 @@ export function FileBrowser({
         />
       )}
       {renderFiles()}
-      <Suspense>
-        {previewId && (
-          <FilePreview
-            fileId={previewId}
-            listedFiles={files ?? []}
-            onNearEnd={lastList.requestNextPage}
-          />
-        )}
-      </Suspense>
+
+      {previewId && (
+        <FilePreview
+          fileId={previewId}
+          listedFiles={files ?? []}
+          onNearEnd={lastList.requestNextPage}
+        />
+      )}
     </>
   );
 }

@@ -1,18 +1,13 @@
 import { useHotkeys } from '@mantine/hooks';
 import { useMutation, type UseMutationResult } from '@tanstack/react-query';
-import { useTranslation } from 'react-i18next';
 import {
   fetchAllFiles,
   type FileFilter,
   type FileScope,
 } from '../../../../src/features/files/api/files';
 import { useSelectedFiles } from '../../../../src/features/files/api/selectedFiles';
-import {
-  getErrorMessage,
-  useApi,
-  type Schemas,
-} from '../../../../src/shared/api';
-import { useToast } from '../../../shared/ui/ToastProvider';
+import { useApi, type Schemas } from '../../../../src/shared/api';
+import { useErrorToast } from '../../../shared/ui/useErrorToast';
 import { useFileActions } from '../actions/fileActionsContext';
 import { useSelection, type Selection } from './useSelection';
 
@@ -45,17 +40,15 @@ export function useFileSelection(
   filter: FileFilter,
   listedFiles: FileItem[],
 ): FileSelection {
-  const { t } = useTranslation();
   const api = useApi();
-  const showToast = useToast();
+  const showError = useErrorToast();
   const { trashFiles, isTrashing } = useFileActions();
   const selection = useSelection(listedFiles);
   const selectedFiles = useSelectedFiles(scope, selection.items);
   const selectAll = useMutation({
     mutationFn: () => fetchAllFiles(api, filter),
     onSuccess: selection.addItems,
-    onError: failure =>
-      showToast({ message: getErrorMessage(t, failure), isError: true }),
+    onError: error => showError(error),
   });
   const isSelecting = selectedFiles.length > 0;
   useHotkeys(

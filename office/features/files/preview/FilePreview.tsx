@@ -17,10 +17,7 @@ import {
   useFile,
 } from '../../../../src/features/files/api/files';
 import { useFileVersion } from '../../../../src/features/files/api/versions';
-import {
-  getExtension,
-  getStem,
-} from '../../../../src/features/files/fileNames';
+import { getVersionName } from '../../../../src/features/files/fileVersions';
 import { useApi, type Schemas } from '../../../../src/shared/api';
 import { Dialog } from '../../../shared/ui/Dialog';
 import { Icon } from '../../../shared/ui/Icon';
@@ -44,7 +41,7 @@ interface Props {
 }
 
 /** Fills the window with the file that the URL names, in the URL's `version` if it has one. */
-export default function FilePreview({
+export function FilePreview({
   fileId,
   listedFiles,
   onNearEnd,
@@ -128,20 +125,15 @@ export default function FilePreview({
   });
 
   function downloadVersion(version: FileItem): void {
-    const { name, supersededAt } = version;
-    if (!supersededAt) {
+    if (version.supersededAt) {
+      // A browser's own download would keep the server's name.
+      download.mutate({
+        url: getContentUrl(api, version),
+        fileName: getVersionName(t, version),
+      });
+    } else {
       downloadFiles([version]);
-      return;
     }
-    // Its recipient must not take it for the current one, and a browser's own download would keep the server's name.
-    const stem = t('files.versions.supersededName', {
-      stem: getStem(name),
-      contentVersion: version.contentVersion,
-    });
-    download.mutate({
-      url: getContentUrl(api, version),
-      fileName: stem + getExtension(name),
-    });
   }
 
   function renderStepButton(

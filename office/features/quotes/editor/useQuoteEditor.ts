@@ -7,7 +7,11 @@ import {
   type QuoteInput,
 } from '../../../../src/features/quotes/api/quoteEditing';
 import { useQuoteList } from '../../../../src/features/quotes/api/quotes';
-import { hasErrorCode, type Schemas } from '../../../../src/shared/api';
+import {
+  hasErrorCode,
+  MAX_SEARCH_LENGTH,
+  type Schemas,
+} from '../../../../src/shared/api';
 import { joinDetails } from '../../../../src/shared/format';
 import {
   useRecordForm,
@@ -15,9 +19,6 @@ import {
 } from '../../../shared/forms/useRecordForm';
 import { mergeLines } from './mergeLines';
 import { createQuoteSchema, parseYear, type QuoteValues } from './quoteValues';
-
-// The limit of the `search` parameter in the API contract.
-const MAX_SEARCH_LENGTH = 200;
 
 export type QuoteEditor = RecordEditor<QuoteValues, QuoteInput>;
 

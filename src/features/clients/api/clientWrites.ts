@@ -1,6 +1,5 @@
 import { keepPreviousData, type UseQueryResult } from '@tanstack/react-query';
 import {
-  CREATED_VERSION,
   saveRecord,
   useApiQuery,
   useDeleteMutation,
@@ -32,10 +31,10 @@ export function useSaveClient(): SaveMutation<
     request: (api, { id, version, input }) =>
       saveRecord(version, {
         create: () => api.post('/clients', { body: { ...input, id } }),
-        update: () =>
+        update: baseVersion =>
           api.put('/clients/{id}', {
             path: { id },
-            body: { ...input, version: version ?? CREATED_VERSION },
+            body: { ...input, version: baseVersion },
           }),
       }),
   });

@@ -3,7 +3,7 @@ import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import { IconButton, Screen } from '../../../shared/ui';
 import { FileMenu } from '../actions/FileMenu';
-import { getExtension, getStem } from '../fileNames';
+import { getVersionName } from '../fileVersions';
 import { useShareFiles } from '../hooks/useShareFiles';
 import { BottomBar } from './BottomBar';
 import { DownloadProgress } from './DownloadProgress';
@@ -30,14 +30,8 @@ export function PreviewFrame({
   const { t } = useTranslation();
   const { shareFiles, cancel, progress, markupSheet } = useShareFiles();
   const { id, name, contentVersion, supersededAt } = file;
-  // The recipient of an earlier version must not take it for the current one.
-  const sharedName = supersededAt
-    ? t('files.versions.supersededName', {
-        stem: getStem(name),
-        contentVersion,
-      }) + getExtension(name)
-    : name;
-  const shareFile = (): void => shareFiles([{ ...file, name: sharedName }]);
+  const shareFile = (): void =>
+    shareFiles([{ ...file, name: getVersionName(t, file) }]);
   return (
     <Screen
       title={name}

@@ -4,7 +4,6 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import {
-  CREATED_VERSION,
   createCacheKey,
   fetchAllPages,
   MAX_PAGE_SIZE,
@@ -40,10 +39,10 @@ export function useSavePerson(): SaveMutation<Person, PersonInput> {
     request: (api, { id, version, input }) =>
       saveRecord(version, {
         create: () => api.post('/users', { body: { ...input, id } }),
-        update: () =>
+        update: baseVersion =>
           api.put('/users/{id}', {
             path: { id },
-            body: { ...input, version: version ?? CREATED_VERSION },
+            body: { ...input, version: baseVersion },
           }),
       }),
     onSuccess(saved) {

@@ -1,6 +1,5 @@
 import type { UseMutationResult, UseQueryResult } from '@tanstack/react-query';
 import {
-  CREATED_VERSION,
   saveRecord,
   useApiQuery,
   useDeleteMutation,
@@ -99,10 +98,10 @@ export function useSaveProject(): SaveMutation<Project, ProjectFields> {
       const body = { ...fields, ...position };
       return saveRecord(version, {
         create: () => api.post('/projects', { body: { ...body, id } }),
-        update: () =>
+        update: baseVersion =>
           api.put('/projects/{id}', {
             path: { id },
-            body: { ...body, version: version ?? CREATED_VERSION },
+            body: { ...body, version: baseVersion },
           }),
       });
     },

@@ -4,7 +4,6 @@ import {
   type UseQueryResult,
 } from '@tanstack/react-query';
 import {
-  CREATED_VERSION,
   saveRecord,
   useApiQuery,
   useDeleteMutation,
@@ -77,10 +76,10 @@ export function useSaveQuote(): SaveMutation<Schemas['Quote'], QuoteInput> {
     request: (api, { id, version, input }) =>
       saveRecord(version, {
         create: () => api.post('/quotes', { body: { id, ...input } }),
-        update: () =>
+        update: baseVersion =>
           api.put('/quotes/{id}', {
             path: { id },
-            body: { ...input, version: version ?? CREATED_VERSION },
+            body: { ...input, version: baseVersion },
           }),
       }),
     onSuccess(quote) {
