@@ -2,6 +2,7 @@ import { useEffect } from 'react';
 import { useAccount } from '../features/auth/api/account';
 import { useDevice, type DeviceServices } from '../shared/device';
 import { createFailureHandler } from '../shared/failureLog';
+import { waitForForegroundLoads } from '../shared/foregroundLoads';
 
 const DIGEST_KEY = 'imageCacheAccessDigest.v1';
 
@@ -11,6 +12,9 @@ async function clearOutdatedImages(
   accessDigest: string,
 ): Promise<void> {
   if ((await keyValueStore.getItem(DIGEST_KEY)) !== accessDigest) {
+    await clearImageCache();
+    // An image that the server has already authorized enters the cache when its download ends.
+    await waitForForegroundLoads();
     await clearImageCache();
     await keyValueStore.setItem(DIGEST_KEY, accessDigest);
   }

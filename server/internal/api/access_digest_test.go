@@ -55,3 +55,35 @@ func TestAccessDigestIgnoresProjectOfAnotherMember(t *testing.T) {
 
 	assert.Equal(t, expected, []string{getAccessDigest(member), getAccessDigest(admin)})
 }
+
+func TestAccessDigestChangesWhenFileLeavesProject(t *testing.T) {
+	t.Parallel()
+	for _, statement := range []string{
+		"UPDATE folders SET project_id = $1 WHERE name = 'Catasto'",
+		"UPDATE files SET (project_id, folder_id) = (SELECT project_id, id FROM folders WHERE project_id = $1)",
+	} {
+		server := apitest.StartServer(t)
+		member := server.SignInAsMember()
+		projectID, otherProjectID := server.InsertAssignedProject(member.ID), server.InsertAssignedProject()
+		server.InsertFolder(otherProjectID, "Archivio")
+		server.InsertFile(apitest.File{FolderID: server.InsertFolder(projectID, "Catasto"), Name: "Visura.pdf"})
+		previousDigest := getAccessDigest(member)
+
+		server.Exec(statement, otherProjectID)
+
+		assert.NotEqual(t, previousDigest, getAccessDigest(member), statement)
+	}
+}
+
+func TestAccessDigestIgnoresMoveWithinProject(t *testing.T) {
+	t.Parallel()
+	server := apitest.StartServer(t)
+	member := server.SignInAsMember()
+	projectID := server.InsertAssignedProject(member.ID)
+	server.InsertFile(apitest.File{FolderID: server.InsertFolder(projectID, "Catasto"), Name: "Visura.pdf"})
+	expected := getAccessDigest(member)
+
+	server.Exec("UPDATE files SET folder_id = $1", server.InsertFolder(projectID, "Archivio"))
+
+	assert.Equal(t, expected, getAccessDigest(member))
+}

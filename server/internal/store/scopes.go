@@ -33,15 +33,24 @@ func (s *Store) ListVisibleScopes(ctx context.Context, viewer model.User) (map[m
 	return scopes, nil
 }
 
-// GetAccessDigest returns a value that differs between users, and changes with viewer's role and with a member's projects.
+// GetAccessDigest returns a value that differs between users, and changes with viewer's role, with a member's projects,
+// and when a file leaves one of those projects.
 func (s *Store) GetAccessDigest(ctx context.Context, viewer model.User) (string, error) {
-	var projectIDs []uuid.UUID
+	var projects []struct {
+		ProjectID         uuid.UUID
+		OutgoingMoveCount int
+	}
 	if isActiveMember(viewer) {
-		if err := s.db.WithContext(ctx).Raw("? ORDER BY 1", selectAssignedProjectIDs(viewer.ID)).Scan(&projectIDs).Error; err != nil {
+		err := s.db.WithContext(ctx).Raw(`
+			SELECT project_id, count(activities.id) AS outgoing_move_count
+			FROM (?) AS assigned
+			LEFT JOIN (SELECT id, project_id FROM activities WHERE details ->> 'moveDirection' = 'out') AS activities USING (project_id)
+			GROUP BY project_id ORDER BY project_id`, selectAssignedProjectIDs(viewer.ID)).Scan(&projects).Error
+		if err != nil {
 			return "", fmt.Errorf("list projects of user %s: %w", viewer.ID, err)
 		}
 	}
-	return fmt.Sprintf("%.16x", sha256.Sum256(fmt.Append(nil, viewer.ID, viewer.Role, projectIDs))), nil
+	return fmt.Sprintf("%.16x", sha256.Sum256(fmt.Append(nil, viewer.ID, viewer.Role, projects))), nil
 }
 
 // ListViewers returns who may see each of the projects, each of the clients, and the client of each project.
