@@ -1,7 +1,6 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactNode } from 'react';
-import { ErrorState } from './ErrorState';
-import { ScrollContent } from './ScrollContent';
+import { ErrorContent } from './ErrorContent';
 
 interface Props<Data> {
   query: UseQueryResult<Data>;
@@ -19,11 +18,7 @@ export function QueryContent<Data>({
     return children(query.data);
   }
   if (query.isError) {
-    return (
-      <ScrollContent>
-        <ErrorState error={query.error} onRetry={query.refetch} />
-      </ScrollContent>
-    );
+    return <ErrorContent error={query.error} onRetry={query.refetch} />;
   }
   return skeleton;
 }

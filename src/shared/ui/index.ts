@@ -11,6 +11,7 @@ export * from './Dialog';
 export * from './Divider';
 export { DoubleTapProvider } from './DoubleTapGuard';
 export * from './EmptyState';
+export * from './ErrorContent';
 export * from './ErrorState';
 export * from './Field';
 export * from './FloatingButton';

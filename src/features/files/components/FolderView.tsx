@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
 import {
   EmptyState,
-  ErrorState,
+  ErrorContent,
   FloatingButton,
   IconButton,
   Screen,
@@ -68,9 +68,7 @@ export function FolderView({
   function renderContent(): ReactElement {
     if (!items) {
       return error ? (
-        <ScrollContent>
-          <ErrorState error={error} onRetry={refreshFiles} />
-        </ScrollContent>
+        <ErrorContent error={error} onRetry={refreshFiles} />
       ) : (
         <FolderSkeleton viewMode={viewMode} />
       );

@@ -1,6 +1,6 @@
 import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
-import { Button, ErrorState, ScrollContent } from '../../../shared/ui';
+import { Button, ErrorContent } from '../../../shared/ui';
 import { PDF_MIME } from '../../uploads/model';
 import { useGeneratedPdf, type GeneratedPdf } from '../hooks/useGeneratedPdf';
 import { useShareSheet } from '../hooks/useShareSheet';
@@ -32,12 +32,10 @@ export function GeneratedPdfPreview({
   );
   if (error) {
     return (
-      <ScrollContent>
-        <ErrorState
-          error={error}
-          onRetry={() => start({ url, projectId, name })}
-        />
-      </ScrollContent>
+      <ErrorContent
+        error={error}
+        onRetry={() => start({ url, projectId, name })}
+      />
     );
   }
   return (

@@ -4,10 +4,9 @@ import { StyleSheet, View } from 'react-native';
 import type { Schemas } from '../../../shared/api';
 import { spacing } from '../../../shared/theme';
 import {
-  ErrorState,
+  ErrorContent,
   InlineMessage,
   ProgressBar,
-  ScrollContent,
   Text,
 } from '../../../shared/ui';
 import { usePdfDownload } from '../hooks/usePdfDownload';
@@ -42,9 +41,7 @@ export function PdfPreview({
       );
     }
     return error ? (
-      <ScrollContent>
-        <ErrorState error={error} onRetry={() => start(file)} />
-      </ScrollContent>
+      <ErrorContent error={error} onRetry={() => start(file)} />
     ) : (
       <View style={styles.download}>
         <FileThumbnail file={file} size={72} />

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
-import { ErrorState, Screen, ScrollContent } from '../../../shared/ui';
+import { ErrorContent, Screen } from '../../../shared/ui';
 import { useProject } from '../../projects/api/projects';
 import { useRefreshFiles } from '../api/files';
 import { useFolderTree } from '../api/folders';
@@ -41,9 +41,7 @@ export function FolderScreen({
   return (
     <Screen title={t('files.folder')}>
       {error ? (
-        <ScrollContent>
-          <ErrorState error={error} onRetry={refreshFiles} />
-        </ScrollContent>
+        <ErrorContent error={error} onRetry={refreshFiles} />
       ) : folders && !folder ? (
         <MissingFolder
           projectId={projectId}

@@ -14,7 +14,6 @@ interface Props {
   /** Without any, there is no position field. */
   plans: PlanSource[];
   textError?: string;
-  autoFocus?: boolean;
   onChange(change: Partial<ObservationValues>): void;
 }
 
@@ -24,7 +23,6 @@ export function ObservationFields({
   partyNames,
   plans,
   textError,
-  autoFocus,
   onChange,
 }: Props): ReactElement {
   const { t } = useTranslation();
@@ -35,7 +33,6 @@ export function ObservationFields({
         value={values.text}
         error={textError}
         maxLength={MAX_TEXT_LENGTH}
-        autoFocus={autoFocus}
         multiline
         onChangeText={text => onChange({ text })}
       />

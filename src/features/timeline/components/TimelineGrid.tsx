@@ -3,13 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useFormatters } from '../../../shared/format';
 import { spacing } from '../../../shared/theme';
-import {
-  Button,
-  Divider,
-  ErrorState,
-  ScrollContent,
-  TextButton,
-} from '../../../shared/ui';
+import { Button, Divider, ErrorContent, TextButton } from '../../../shared/ui';
 import { useRefreshFiles } from '../../files/api/files';
 import { FolderList } from '../../files/components/FolderList';
 import { FolderSkeleton } from '../../files/components/FolderSkeleton';
@@ -65,9 +59,7 @@ export function TimelineGrid({
   function renderContent(): ReactElement {
     if (!items) {
       return error ? (
-        <ScrollContent>
-          <ErrorState error={error} onRetry={refreshFiles} />
-        </ScrollContent>
+        <ErrorContent error={error} onRetry={refreshFiles} />
       ) : (
         <FolderSkeleton viewMode="grid" />
       );

@@ -11,7 +11,7 @@ import { useDevice } from '../../../shared/device';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import {
   EmptyState,
-  ErrorState,
+  ErrorContent,
   FloatingButton,
   IconButton,
   Screen,
@@ -56,11 +56,7 @@ export function PhotoTimelineScreen({
 
   function renderContent(): ReactElement {
     if (isNotFoundError(error)) {
-      return (
-        <ScrollContent>
-          <ErrorState error={error} onRetry={refreshFiles} />
-        </ScrollContent>
-      );
+      return <ErrorContent error={error} onRetry={refreshFiles} />;
     }
     if (days?.items.length === 0) {
       return (
