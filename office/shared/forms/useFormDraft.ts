@@ -140,7 +140,7 @@ export function useFormDraft<Values extends FieldValues, Output>({
   });
   useEffect(() => mergeStoredValues(), [storedValues, record, isSaving]);
 
-  // The next save creates the record again, and its versions start again.
+  // The next save creates the record again.
   const clearVersion = useEffectEvent(() => updateBase({ version: undefined }));
   useEffect(() => {
     if (isDeleted) {

@@ -41,7 +41,7 @@ function useNumberInUseMessage(
   const number = refusedInput?.number;
   const year = refusedInput && parseYear(refusedInput.issuedAt);
   const nextNumber = useQuoteDefaults(year).data?.number;
-  const holder = useQuoteList(
+  const conflictingQuote = useQuoteList(
     { search: number?.slice(0, MAX_SEARCH_LENGTH) },
     { enabled: number !== undefined },
   ).data?.pages[0]?.items.find(
@@ -51,10 +51,13 @@ function useNumberInUseMessage(
     return undefined;
   }
   return [
-    holder
+    conflictingQuote
       ? t('office.quotes.numberInUse.byProject', {
           number,
-          project: joinDetails(holder.projectCode, holder.projectTitle),
+          project: joinDetails(
+            conflictingQuote.projectCode,
+            conflictingQuote.projectTitle,
+          ),
         })
       : t('errors.number_in_use'),
     nextNumber && t('office.quotes.numberInUse.next', { number: nextNumber }),
