@@ -2127,6 +2127,26 @@ paths:
         '409': {$ref: '#/components/responses/Conflict'}
         '413': {$ref: '#/components/responses/TooLarge'}
 
+  /observations/{id}/pdf:
+    get:
+      operationId: getObservationPdf
+      summary: Render one observation
+      description: It has the entry that resolved or voided the observation, and no other.
+      parameters:
+        - {$ref: '#/components/parameters/Id'}
+        - {name: timeZone, in: query, schema: {type: string, maxLength: 100}, description: An IANA name. Any other value selects the studio's zone.}
+      responses:
+        '200':
+          description: An A4 PDF in the user's language.
+          content:
+            application/pdf:
+              schema: {type: string, format: binary}
+        '400': {$ref: '#/components/responses/BadRequest'}
+        '401': {$ref: '#/components/responses/Unauthorized'}
+        '403': {$ref: '#/components/responses/Forbidden'}
+        '404': {$ref: '#/components/responses/NotFound'}
+        '503': {$ref: '#/components/responses/Unavailable'}
+
   /observations/{id}/entries:
     post:
       operationId: createObservationEntry

@@ -230,6 +230,18 @@ test.describe('the list', () => {
     await expect(findRows(page)).toHaveText([/^1 Guaina/]);
   });
 
+  test('shares one observation as a PDF', async ({ page }) => {
+    await pressButton(page, /^1 Guaina/);
+    await pressButton(page, 'Share the observation');
+    const downloadEvent = page.waitForEvent('download');
+
+    await pressButton(page, 'Share');
+
+    expect((await downloadEvent).suggestedFilename()).toBe(
+      'Observation 1 26-014.pdf',
+    );
+  });
+
   test('shares the open observations of one party as a PDF', async ({
     page,
   }) => {

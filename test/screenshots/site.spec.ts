@@ -89,12 +89,23 @@ test('site observation', async ({ page, phone, server, t, saveScreenshot }) => {
   await openOverdueObservation(page, phone, t);
   await waitUntilLoaded(page, t);
   await saveScreenshot('observation');
+  await pressButton(page, t('observations.actions.share'));
+  await page
+    .getByRole('button', {
+      name: t('files.share.action'),
+      exact: true,
+      disabled: false,
+    })
+    .waitFor();
+  await waitUntilLoaded(page, t);
+  await saveScreenshot('observation-pdf');
+  await pressButton(page, t('common.back'));
   await chooseMenuAction(
     page,
     t('observations.actions.edit'),
     t('files.actions.more'),
   );
-  await page.getByRole('textbox').waitFor();
+  await page.getByRole('radio', { name: /^Edil/ }).waitFor();
   await saveScreenshot('observation-edit');
   await pressButton(page, t('common.cancel'));
   await pressButton(page, t('observations.actions.resolved'));
@@ -146,6 +157,19 @@ test('site observation form', async ({
   await pressButton(page, t('common.save'));
   await page.getByText(t('observations.form.sendingPhotos')).waitFor();
   await saveScreenshot('observation-form-sending');
+});
+
+test('site observation draft', async ({ page, phone, t, saveScreenshot }) => {
+  await openDemoSiteTab(page, phone, t);
+  await pressButton(page, t('observations.form.newTitle'));
+  await page.getByLabel(t('observations.form.text')).fill('Copriferro scarso');
+  await page.reload();
+  await page.getByRole('dialog').waitFor();
+  await saveScreenshot('draft-launch');
+  await pressButton(page, t('forms.draft.resume'));
+  await page.getByText(t('forms.draft.restored')).waitFor();
+  await waitUntilLoaded(page, t);
+  await saveScreenshot('draft-restored');
 });
 
 test('site observations', async ({

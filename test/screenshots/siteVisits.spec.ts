@@ -2,6 +2,7 @@ import type { Page } from '@playwright/test';
 import type { TFunction } from 'i18next';
 import { test, type Phone } from '../support/browserFixtures';
 import { pressButton } from '../support/folderActions';
+import { blockRequests, UNLOADED_STATES } from '../support/queryStates';
 import {
   closeSheet,
   drawSignature,
@@ -125,3 +126,78 @@ test('a visit without a connection or access', async ({
   await page.getByText(t('siteVisits.sending.refusedMessage')).waitFor();
   await saveScreenshot('visit-refused');
 });
+
+async function finishVisit(page: Page, t: TFunction) {
+  await pressButton(page, t('siteVisits.finish.action'));
+  await pressButton(page, t('siteVisits.finish.submit'));
+}
+
+test('a visit that is being sent, and the next one', async ({
+  page,
+  phone,
+  server,
+  t,
+  saveScreenshot,
+}) => {
+  await startVisit(page, phone, t);
+  await addObservation(page, t);
+  await pressButton(page, t('common.save'));
+  await server.addFault({
+    method: 'POST',
+    pathPrefix: '/site-visits',
+    action: 'hang',
+  });
+  await finishVisit(page, t);
+  await page.getByText(t('siteVisits.sending.sendingMessage')).waitFor();
+  await saveScreenshot('visit-sending');
+  await pressButton(page, t('common.done'));
+  await pressButton(page, t('siteVisits.start'));
+  await page.getByRole('searchbox').fill('26-014');
+  await pressButton(page, /^26-014/);
+  await page
+    .getByRole('button', { name: /^Copriferro scarso/ })
+    .scrollIntoViewIfNeeded();
+  await saveScreenshot('visit-after-unsent');
+  await finishVisit(page, t);
+  await page.getByText(t('siteVisits.sending.awaitingVisitMessage')).waitFor();
+  await saveScreenshot('visit-awaiting-previous');
+});
+
+test('a visit that the phone cannot save', async ({
+  page,
+  phone,
+  t,
+  saveScreenshot,
+}) => {
+  await startVisit(page, phone, t);
+  await page.getByRole('checkbox').nth(1).waitFor();
+  await page.evaluate(() => {
+    Storage.prototype.setItem = () => {
+      throw new DOMException('Storage is full', 'QuotaExceededError');
+    };
+  });
+  await page.getByRole('checkbox').nth(1).click();
+  await page
+    .getByText(t('siteVisits.notSaved'), { exact: true })
+    .last()
+    .waitFor();
+  await saveScreenshot('visit-not-saved');
+});
+
+for (const state of UNLOADED_STATES) {
+  test(`minutes ${state}`, async ({
+    page,
+    phone,
+    server,
+    t,
+    saveScreenshot,
+  }) => {
+    await startVisit(page, phone, t);
+    await blockRequests(server, state, '/site-visits/');
+    await finishVisit(page, t);
+    const text =
+      state === 'loading' ? t('files.preview.creatingPdf') : t('common.retry');
+    await page.getByText(text, { exact: true }).waitFor();
+    await saveScreenshot(`visit-minutes-${state}`);
+  });
+}

@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { Snapshot } from '../../src/features/siteVisits/model';
 import { applyPrecedingVisits } from '../../src/features/siteVisits/precedingVisits';
+import { isRunnable } from '../../src/features/siteVisits/visitRules';
 import { createPhotos, waitUntil } from '../uploads/queueHarness';
 import { setUpVisitEnvironment } from './visitHarness';
 
@@ -102,6 +103,22 @@ test('a visit is sent after the one whose observation it resolves', async () => 
   expect(snapshot.observations).toMatchObject([
     { number: 1, photos: { items: [expect.anything()] } },
   ]);
+});
+
+test('a waiting visit counts as runnable only while the one before it does', async () => {
+  const { app, first, second, resolveAndFinishSecond } = await startTwoVisits();
+  const isSecondRunnable = () =>
+    isRunnable(
+      second.getVisit(),
+      app.getGroups(),
+      app.store.getState().uploads.visits,
+    );
+  await resolveAndFinishSecond();
+  expect(isSecondRunnable()).toBe(false);
+
+  await first.finish();
+
+  expect(isSecondRunnable()).toBe(true);
 });
 
 test('a visit is sent once the one that it waited for is discarded', async () => {

@@ -164,6 +164,7 @@ func createAccessFixture(t *testing.T) accessFixture {
 		"getObservationCounts": {method: http.MethodGet, path: "/observation-counts", isCollection: true},
 		"createObservation":    {method: http.MethodPost, path: "/observations", body: newObservation},
 		"getObservation":       {method: http.MethodGet, path: observation},
+		"getObservationPdf":    {method: http.MethodGet, path: observation + "/pdf"},
 		"updateObservation":    {method: http.MethodPatch, path: observation, body: openapi.ObservationUpdate{Text: new(secretText)}},
 		"listSiteVisits":       {method: http.MethodGet, path: "/site-visits?projectId=" + project},
 		"createSiteVisit":      {method: http.MethodPost, path: "/site-visits", body: visit},

@@ -39,6 +39,7 @@ var streamingRoutes = []string{
 	"/files/:id/flattened",
 	"/observation-report",
 	"/observation-workbook",
+	"/observations/:id/pdf",
 	"/record-export",
 	"/site-visits/:id/report",
 	"/plans/:id/image",

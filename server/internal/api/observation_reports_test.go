@@ -85,3 +85,25 @@ func TestObservationReportOmitsAPhotoThatLeftTheProject(t *testing.T) {
 	assert.Contains(t, text, "1 foto non disponibile.")
 	assert.NotContains(t, text, "Foto 1.1")
 }
+
+func TestObservationPDFOmitsTheOtherObservations(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	fixture.createObservation(openapi.NewObservation{Text: "Scatola"})
+	observation := fixture.createObservation(openapi.NewObservation{Text: "Guaina rotta"})
+
+	text := fixture.downloadText("/observations/" + observation.ID.String() + "/pdf")
+
+	assert.Contains(t, text, "Osservazione 2")
+	assert.Contains(t, text, "Guaina rotta")
+	assert.NotContains(t, text, "Scatola")
+}
+
+func TestObservationPDFSaysThatItIsResolved(t *testing.T) {
+	t.Parallel()
+	fixture := createSiteFixture(t)
+	observation := fixture.createObservation(openapi.NewObservation{Text: "Guaina rotta"})
+	fixture.addStatus(observation.ID, openapi.ObservationStatusResolved, time.Now())
+
+	assert.Contains(t, fixture.downloadText("/observations/"+observation.ID.String()+"/pdf"), "Verificata: risolta")
+}

@@ -10,7 +10,7 @@ import (
 	"squadra/server/internal/model"
 )
 
-// ObservationReport is the content of the PDF of open observations.
+// ObservationReport is the content of the PDF of open observations, or of one observation.
 type ObservationReport struct {
 	Letterhead Letterhead
 	// Author also determines the language.
@@ -21,6 +21,8 @@ type ObservationReport struct {
 	ResponsibleParty string
 	Search           string
 	DueBefore        time.Time
+	// Number is set if the report is of this observation alone.
+	Number int
 	// Sections each start on a new page.
 	Sections []ProjectObservations
 }
@@ -32,14 +34,21 @@ type ProjectObservations struct {
 	Plans        []model.SnapshotPlan
 }
 
+func (o ObservationReport) formatTitle() string {
+	wording := getTranslation(o.Author).site
+	if o.Number > 0 {
+		return fmt.Sprintf(wording.observationFormat, o.Number)
+	}
+	return wording.openObservations
+}
+
 // FormatFileName returns a name in the author's language.
 func (o ObservationReport) FormatFileName() string {
-	title := getTranslation(o.Author).site.openObservations
 	var projectCode string
 	if len(o.Sections) == 1 {
 		projectCode = o.Sections[0].Project.Code
 	}
-	return joinNonEmpty(" ", title, projectCode, NormalizeText(o.ResponsibleParty), o.CreatedAt.Format(time.DateOnly)) + ".pdf"
+	return joinNonEmpty(" ", o.formatTitle(), projectCode, NormalizeText(o.ResponsibleParty), o.CreatedAt.Format(time.DateOnly)) + ".pdf"
 }
 
 // RenderObservations writes report to output as a PDF, which states the photos and plans that are unusable. It shares
@@ -57,7 +66,7 @@ func (r *Renderer) RenderObservations(ctx context.Context, report ObservationRep
 	}
 	return r.renderWithImages(ctx, allContent, func(images siteImages) error {
 		info := documentInfo{
-			letterhead: report.Letterhead, title: getTranslation(report.Author).site.openObservations, author: report.Author, createdAt: report.CreatedAt,
+			letterhead: report.Letterhead, title: report.formatTitle(), author: report.Author, createdAt: report.CreatedAt,
 		}
 		d := siteDocument{document: newDocument(info), images: images, referenceTime: report.CreatedAt}
 		for _, section := range sections {
@@ -84,9 +93,12 @@ func (d siteDocument) drawObservationSection(report ObservationReport) {
 // addObservationFirstPage returns the bottom edge of the page's header.
 func (d siteDocument) addObservationFirstPage(report ObservationReport) float64 {
 	wording := d.wording.site
-	summary := wording.openCount.formatCount(len(d.observations))
-	if overdueCount := len(d.filterObservations(d.isOverdue)); overdueCount > 0 {
-		summary += " · " + wording.overdueCount.formatCount(overdueCount)
+	var summary string
+	if report.Number == 0 {
+		summary = wording.openCount.formatCount(len(d.observations))
+		if overdueCount := len(d.filterObservations(d.isOverdue)); overdueCount > 0 {
+			summary += " · " + wording.overdueCount.formatCount(overdueCount)
+		}
 	}
 	var lastDueDate string
 	if !report.DueBefore.IsZero() {

@@ -35,6 +35,7 @@ type siteTranslation struct {
 	stillOpenCount        pluralFormat
 
 	openObservations   string
+	observationFormat  string
 	noOpenObservations string
 	asOfFormat         string
 	responsibleParty   string
@@ -103,6 +104,7 @@ var italianSite = siteTranslation{
 	stillOpenCount:        pluralFormat{"%d ancora aperta", "%d ancora aperte"},
 
 	openObservations:   "Osservazioni aperte",
+	observationFormat:  "Osservazione %d",
 	noOpenObservations: "Nessuna osservazione aperta.",
 	asOfFormat:         "Situazione al %s",
 	responsibleParty:   "Responsabile",
@@ -165,6 +167,7 @@ var englishSite = siteTranslation{
 	stillOpenCount:        pluralFormat{"%d still open", "%d still open"},
 
 	openObservations:   "Open observations",
+	observationFormat:  "Observation %d",
 	noOpenObservations: "No open observations.",
 	asOfFormat:         "As of %s",
 	responsibleParty:   "Responsible",

@@ -40,6 +40,34 @@ func (s *Store) SnapshotObservations(
 	return observations, builder.buildPlans(observations), nil
 }
 
+// SnapshotObservation is SnapshotObservations for one observation of any status. One that is not open has the entry that closed it.
+func (s *Store) SnapshotObservation(
+	ctx context.Context, viewer model.User, observation openapi.Observation,
+) ([]model.SnapshotObservation, []model.SnapshotPlan, error) {
+	entries, err := s.ListObservationEntries(ctx, viewer, observation.ID)
+	if err != nil {
+		return nil, nil, err
+	}
+	builder := snapshotBuilder{observations: map[uuid.UUID]openapi.Observation{observation.ID: observation}}
+	for _, entry := range entries {
+		if observation.Status != openapi.ObservationStatusOpen && getValueOrZero(entry.Status) == observation.Status {
+			builder.input.Entries = []openapi.SiteVisitEntry{{ObservationID: observation.ID, Status: entry.Status, Text: entry.Text, FileIds: &entry.FileIds}}
+		}
+	}
+	err = s.RunInTransaction(ctx, func(transaction *Store) error {
+		if builder.plans, err = transaction.lockPlans(observation.ProjectID); err != nil {
+			return err
+		}
+		builder.fileVersions, err = transaction.listProjectFileVersions(observation.ProjectID, builder.listFileIDs())
+		return err
+	})
+	if err != nil {
+		return nil, nil, fmt.Errorf("read plans and photos of observation %s: %w", observation.ID, err)
+	}
+	observations := builder.buildObservations()
+	return observations, builder.buildPlans(observations), nil
+}
+
 // ListObservedProjectIDs returns the projects that viewer may see and that have an observation matching filter, by code.
 func (s *Store) ListObservedProjectIDs(ctx context.Context, viewer model.User, filter ObservationFilter) ([]uuid.UUID, error) {
 	query, err := s.queryObservations(ctx, viewer, filter)

@@ -76,6 +76,7 @@ var queryCountByRequest = map[string]int64{
 	"/site-visits/{site-visits}/report":                       2,
 	"/observation-workbook?timeZone=UTC&projectId={projects}": 3,
 	"/observation-report?timeZone=UTC&projectId={projects}":   7,
+	"/observations/{observations}/pdf?timeZone=UTC":           7,
 	"/previous-attendees?projectId={projects}":                3,
 
 	"/activity":                      2,

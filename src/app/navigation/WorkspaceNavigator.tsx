@@ -16,6 +16,7 @@ import { TrashScreen } from '../../features/files/screens/TrashScreen';
 import { NotificationSync } from '../../features/notifications/components/NotificationSync';
 import { ObservationEntryScreen } from '../../features/observations/screens/ObservationEntryScreen';
 import { ObservationFormScreen } from '../../features/observations/screens/ObservationFormScreen';
+import { ObservationPdfScreen } from '../../features/observations/screens/ObservationPdfScreen';
 import { ObservationReportScreen } from '../../features/observations/screens/ObservationReportScreen';
 import { ObservationScreen } from '../../features/observations/screens/ObservationScreen';
 import { ObservationsScreen } from '../../features/observations/screens/ObservationsScreen';
@@ -187,6 +188,10 @@ export function WorkspaceNavigator(): ReactElement {
             <Stack.Screen
               name="ObservationForm"
               getComponent={() => ObservationFormScreen}
+            />
+            <Stack.Screen
+              name="ObservationPdf"
+              getComponent={() => ObservationPdfScreen}
             />
             <Stack.Screen
               name="ObservationReport"

@@ -63,13 +63,13 @@ export function applyPrecedingVisits(
   };
 }
 
-/** Whether `visit` lists an observation of a visit that the server has not confirmed, and so must be sent after it. */
-export function awaitsPrecedingVisit(visit: Visit, visits: Visit[]): boolean {
+/** Returns the unconfirmed visits whose observations `visit` lists. It must be sent after them. */
+export function listAwaitedVisits(visit: Visit, visits: Visit[]): Visit[] {
   const listedObservations = [
     ...(visit.snapshot?.observations ?? []),
     ...visit.checks.map(({ observation }) => observation),
   ];
-  return listPrecedingVisits(visit, visits).some(
+  return listPrecedingVisits(visit, visits).filter(
     ({ id, receipt }) =>
       !receipt &&
       listedObservations.some(({ sourceVisitId }) => sourceVisitId === id),

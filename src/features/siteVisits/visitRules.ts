@@ -13,7 +13,7 @@ import type {
   Snapshot,
   Visit,
 } from './model';
-import { awaitsPrecedingVisit } from './precedingVisits';
+import { listAwaitedVisits } from './precedingVisits';
 
 /** `photosFailed` and `failed` need the user's action. */
 export type SendingState =
@@ -125,7 +125,7 @@ export function isReadyToSend(
 ): boolean {
   return (
     getSendingState(visit, groups) === 'sending' &&
-    !awaitsPrecedingVisit(visit, visits)
+    listAwaitedVisits(visit, visits).length === 0
   );
 }
 
@@ -135,9 +135,13 @@ export function isRunnable(
   groups: UploadGroup[],
   visits: Visit[],
 ): boolean {
+  const state = getSendingState(visit, groups);
   return (
-    getSendingState(visit, groups) === 'uploadingPhotos' ||
-    isReadyToSend(visit, groups, visits)
+    state === 'uploadingPhotos' ||
+    (state === 'sending' &&
+      listAwaitedVisits(visit, visits).every(awaited =>
+        isRunnable(awaited, groups, visits),
+      ))
   );
 }
 

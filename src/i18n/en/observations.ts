@@ -36,6 +36,7 @@ export const observations = {
     openPlan: 'Show on the plan',
   },
   actions: {
+    share: 'Share the observation',
     edit: 'Edit',
     comment: 'Add update',
     resolved: 'Resolve',

@@ -38,6 +38,7 @@ export const observations: typeof english = {
     openPlan: 'Mostra sulla planimetria',
   },
   actions: {
+    share: 'Condividi l’osservazione',
     edit: 'Modifica',
     comment: 'Aggiorna',
     resolved: 'Risolvi',

@@ -86,6 +86,7 @@ export type StackParamList = {
   Observations: { projectId: string };
   OverdueObservations: undefined;
   Observation: { observationId: string };
+  ObservationPdf: { observationId: string };
   ObservationForm: { projectId: string; observationId?: string };
   /** Without `status`, the entry is a comment. */
   ObservationEntry: {

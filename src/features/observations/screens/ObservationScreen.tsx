@@ -5,6 +5,7 @@ import type { Schemas } from '../../../shared/api';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
 import { spacing } from '../../../shared/theme';
 import {
+  IconButton,
   QueryContent,
   Screen,
   ScrollContent,
@@ -32,28 +33,35 @@ export function ObservationScreen({
     navigation.navigate('ObservationEntry', { observationId, status });
   }
 
-  const menu = observation && (
-    <MenuButton
-      title={title}
-      isDeleting={false}
-      actions={[
-        {
-          icon: 'edit',
-          label: t('observations.actions.edit'),
-          onPress: () =>
-            navigation.navigate('ObservationForm', {
-              projectId: observation.projectId,
-              observationId,
-            }),
-        },
-        observation.status !== 'void' && {
-          icon: 'void',
-          label: t('observations.actions.void'),
-          isDestructive: true,
-          onPress: () => openEntryForm('void'),
-        },
-      ]}
-    />
+  const headerActions = observation && (
+    <>
+      <IconButton
+        icon="share"
+        label={t('observations.actions.share')}
+        onPress={() => navigation.navigate('ObservationPdf', { observationId })}
+      />
+      <MenuButton
+        title={title}
+        isDeleting={false}
+        actions={[
+          {
+            icon: 'edit',
+            label: t('observations.actions.edit'),
+            onPress: () =>
+              navigation.navigate('ObservationForm', {
+                projectId: observation.projectId,
+                observationId,
+              }),
+          },
+          observation.status !== 'void' && {
+            icon: 'void',
+            label: t('observations.actions.void'),
+            isDestructive: true,
+            onPress: () => openEntryForm('void'),
+          },
+        ]}
+      />
+    </>
   );
   const footer = observation && (
     <ButtonRow
@@ -88,7 +96,7 @@ export function ObservationScreen({
     </Skeleton>
   );
   return (
-    <Screen title={title} rightAction={menu} footer={footer}>
+    <Screen title={title} rightAction={headerActions} footer={footer}>
       <QueryContent query={query} skeleton={skeleton}>
         {details => (
           <ScrollContent onRefresh={query.refetch}>

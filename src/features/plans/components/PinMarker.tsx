@@ -11,6 +11,7 @@ import type { PlanPoint } from '../planSource';
 // A plan is white in both schemes, and a state has one colour whatever the user's accent.
 const { colors } = createTheme('light', 'blue');
 
+export const PLAN_BACKGROUND_COLOR = colors.surface;
 export const PIN_WIDTH = 30;
 // The head is a square with one sharp corner, rotated so that this corner is the tip.
 const PIN_HEIGHT = (PIN_WIDTH * (1 + Math.SQRT2)) / 2;

@@ -1,13 +1,24 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
+import { View, type ViewStyle } from 'react-native';
 import { useApi, type Schemas } from '../../../shared/api';
 import { createStylesHook, radii, spacing } from '../../../shared/theme';
 import { Icon, Text, Touchable } from '../../../shared/ui';
 import { getPlanThumbnailUrl } from '../api/plans';
 import { toPlanSource } from '../planSource';
+import { PLAN_BACKGROUND_COLOR } from './PinMarker';
+import { PlanCardPins } from './PlanCardPins';
 import { PlanImage } from './PlanImage';
+
+const IMAGE_ASPECT_RATIO = 1.7;
+
+/** Returns the largest size with the plan's `aspectRatio` that fits the card, so that no pin is cropped. */
+function getPlanSize(aspectRatio: number): ViewStyle {
+  return aspectRatio > IMAGE_ASPECT_RATIO
+    ? { width: '100%', aspectRatio }
+    : { height: '100%', aspectRatio };
+}
 
 export function PlanCard({ plan }: { plan: Schemas['Plan'] }): ReactElement {
   const { t } = useTranslation();
@@ -23,11 +34,14 @@ export function PlanCard({ plan }: { plan: Schemas['Plan'] }): ReactElement {
       onPress={() => navigation.navigate('Plan', { planId: plan.id })}
       style={styles.card}
     >
-      <View aria-hidden style={styles.image}>
+      <View aria-hidden style={[styles.image, source && styles.planImage]}>
         {source ? (
-          <PlanImage
-            image={{ ...source.image, uri: getPlanThumbnailUrl(api, plan) }}
-          />
+          <View style={getPlanSize(source.aspectRatio)}>
+            <PlanImage
+              image={{ ...source.image, uri: getPlanThumbnailUrl(api, plan) }}
+            />
+            {plan.openCount > 0 && <PlanCardPins planId={plan.id} />}
+          </View>
         ) : (
           <Icon name="imageBroken" color="textMuted" />
         )}
@@ -55,11 +69,13 @@ const useStyles = createStylesHook(({ colors }) => ({
     borderCurve: 'continuous',
   },
   image: {
-    aspectRatio: 1.7,
+    aspectRatio: IMAGE_ASPECT_RATIO,
     alignItems: 'center',
     justifyContent: 'center',
     backgroundColor: colors.surfaceAlt,
   },
+  // The top margin holds the head of a pin on the plan's edge.
+  planImage: { paddingTop: spacing.sm, backgroundColor: PLAN_BACKGROUND_COLOR },
   texts: {
     padding: spacing.md,
     paddingTop: spacing.sm,

@@ -8,7 +8,7 @@ import type { ItemError } from '../../uploads/model';
 import { getItemErrorMessage } from '../../uploads/uploadErrors';
 import { selectGroups, selectVisits } from '../../uploads/uploadsSlice';
 import type { Visit } from '../model';
-import { awaitsPrecedingVisit } from '../precedingVisits';
+import { listAwaitedVisits } from '../precedingVisits';
 import {
   getSendingState,
   isProjectRefused,
@@ -101,7 +101,7 @@ export function useSendingStatus(visit: Visit): SendingStatus {
       }),
     };
   }
-  if (awaitsPrecedingVisit(visit, visits)) {
+  if (listAwaitedVisits(visit, visits).length > 0) {
     return {
       ...progress,
       title: t('siteVisits.sending.awaitingVisit'),
