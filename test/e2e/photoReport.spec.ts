@@ -7,7 +7,7 @@ import {
   insertProjectFolder,
   type FolderLocation,
 } from '../support/fileRecords';
-import { openFolder } from '../support/folderActions';
+import { openFolder, pressButton } from '../support/folderActions';
 import { openReportForm, uploadReport } from '../support/photoReportActions';
 import { insertRow } from '../support/records';
 import type { TestServer } from '../support/server';
@@ -103,4 +103,16 @@ test.describe('with 12 selected photos', () => {
     expect(pages[0]).toContain('Stored IMG_1.jpg');
     expect(pages.at(-1)).toContain('Stored IMG_12.jpg');
   });
+});
+
+test('typed captions survive a restart', async ({ page, phone, server }) => {
+  await insertPhotos(server, location, 3);
+  await openFolder(page, phone);
+  await openReportForm(page);
+  await page.getByLabel('Caption of photo 2').fill('Ponteggio');
+
+  await page.reload();
+  await pressButton(page, 'Continue');
+
+  await expect(page.getByLabel('Caption of photo 2')).toHaveValue('Ponteggio');
 });

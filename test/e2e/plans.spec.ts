@@ -68,6 +68,25 @@ test('an image becomes a plan from the Site tab', async ({
   ).toBeVisible();
 });
 
+test('a card on the Site tab shows the open pins', async ({
+  page,
+  phone,
+  server,
+}) => {
+  const { id: planId } = await createPlan(server, location);
+  await createObservation(server, location, {
+    pin: { planId, x: 0.5, y: 0.5 },
+  });
+
+  await openSiteTab(page, phone);
+
+  await expect(
+    page
+      .getByRole('button', { name: /1 open$/ })
+      .getByText('1', { exact: true }),
+  ).toBeVisible();
+});
+
 test.describe('a plan', () => {
   let plan: { id: string; fileId: string };
 

@@ -71,7 +71,7 @@ interface Props {
   children: ReactNode;
 }
 
-/** Makes the `RecordFormScreen` inside it keep a draft on the phone, and restore the one that `route` has. */
+/** Makes the form inside it keep a draft on the phone, and restore the one that `route` has. */
 export function FormDraftScope({
   route: { name, params = {} },
   children,

@@ -18,6 +18,7 @@ const draftRouteSchema = z.object({
     'Reminder',
     'ObservationForm',
     'ObservationEntry',
+    'PhotoReport',
   ]),
   params: z.record(z.string(), z.string()),
 });

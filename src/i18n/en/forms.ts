@@ -13,6 +13,7 @@ export const forms = {
   draft: {
     title: {
       Appointment: 'Unsaved appointment',
+      PhotoReport: 'Unsaved photo report',
       Reminder: 'Unsaved reminder',
       ObservationForm: 'Unsaved observation',
       ObservationEntry: 'Unsaved note on an observation',

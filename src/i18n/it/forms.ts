@@ -15,6 +15,7 @@ export const forms: typeof english = {
   draft: {
     title: {
       Appointment: 'Appuntamento non salvato',
+      PhotoReport: 'Documentazione fotografica non salvata',
       Reminder: 'Promemoria non salvato',
       ObservationForm: 'Osservazione non salvata',
       ObservationEntry: 'Nota non salvata su un’osservazione',

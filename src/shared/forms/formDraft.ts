@@ -6,7 +6,7 @@ import { z } from 'zod';
 const valuesSchema = z.record(z.string(), z.unknown());
 
 export const formDraftSchema = z.object({
-  recordId: z.string(),
+  recordId: z.string().optional(),
   /** The project whose data the values can hold. */
   projectId: z.string().optional(),
   /** The edited fields of a stored record, or every field of a new one. */

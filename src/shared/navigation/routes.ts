@@ -62,7 +62,9 @@ export type StackParamList = {
   PhotoReport: {
     projectId: string;
     folderId?: string;
-    photos: Schemas['FileItem'][];
+    photos?: Schemas['FileItem'][];
+    /** A draft has these comma-separated IDs instead of `photos`. */
+    fileIds?: string;
   };
   Uploads: undefined;
   ChangeDestination: { groupId: string };

@@ -1,9 +1,10 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { useState, type ReactElement } from 'react';
+import { useContext, useState, type ReactElement } from 'react';
 import { FormProvider, useFieldArray, useForm } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Keyboard, ScrollView, StyleSheet } from 'react-native';
 import { getErrorMessage, type Schemas } from '../../../shared/api';
+import { FormDraftContext } from '../../../shared/forms/formDraft';
 import { useLeaveConfirmation } from '../../../shared/navigation/useLeaveConfirmation';
 import { Button, InlineMessage, Screen } from '../../../shared/ui';
 import { DownloadProgress } from '../../files/components/DownloadProgress';
@@ -16,6 +17,7 @@ import {
   type ReportForm,
 } from '../reportForm';
 import { CaptionSaveStatus } from './CaptionSaveStatus';
+import { ReportDraft } from './ReportDraft';
 import { ReportFields } from './ReportFields';
 import { ReportPreview } from './ReportPreview';
 
@@ -44,8 +46,20 @@ export function ReportEditor({
   const [exportedReportId, setExportedReportId] = useState<string>();
   const { isDirty } = form.formState;
   const hasUnsavedCaptions = captionSaving.mutation?.isSuccess === false;
-  useLeaveConfirmation(
-    report ? report.id !== exportedReportId || hasUnsavedCaptions : isDirty,
+  const needsQuestion = report
+    ? report.id !== exportedReportId || hasUnsavedCaptions
+    : isDirty;
+  const draftHandle = useContext(FormDraftContext);
+  useLeaveConfirmation(needsQuestion, false, {
+    onDiscard: draftHandle?.closeDraft,
+  });
+  const draft = (
+    <ReportDraft
+      form={form}
+      projectId={project.id}
+      photos={photos}
+      hasUnsavedChanges={isDirty && needsQuestion}
+    />
   );
 
   /** Leaves out the photos that the server refused, so that the next attempt can succeed. */
@@ -85,14 +99,17 @@ export function ReportEditor({
 
   if (report) {
     return (
-      <ReportPreview
-        project={project}
-        folderId={folderId}
-        report={report}
-        notice={<CaptionSaveStatus mutation={captionSaving.mutation} />}
-        onEdit={download.cancel}
-        onExported={() => setExportedReportId(report.id)}
-      />
+      <>
+        {draft}
+        <ReportPreview
+          project={project}
+          folderId={folderId}
+          report={report}
+          notice={<CaptionSaveStatus mutation={captionSaving.mutation} />}
+          onEdit={download.cancel}
+          onExported={() => setExportedReportId(report.id)}
+        />
+      </>
     );
   }
   const footer =
@@ -122,16 +139,19 @@ export function ReportEditor({
       />
     );
   return (
-    <Screen title={t('reports.shortTitle')} footer={footer}>
-      <FormProvider {...form}>
-        <ReportFields
-          photos={photos}
-          photoFields={photoFields}
-          captionSaving={captionSaving}
-          isLocked={download.progress !== undefined}
-        />
-      </FormProvider>
-    </Screen>
+    <>
+      {draft}
+      <Screen title={t('reports.shortTitle')} footer={footer}>
+        <FormProvider {...form}>
+          <ReportFields
+            photos={photos}
+            photoFields={photoFields}
+            captionSaving={captionSaving}
+            isLocked={download.progress !== undefined}
+          />
+        </FormProvider>
+      </Screen>
+    </>
   );
 }
 

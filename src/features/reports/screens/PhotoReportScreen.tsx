@@ -1,3 +1,4 @@
+import type { UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { StackScreenProps } from '../../../shared/navigation/routes';
@@ -8,7 +9,9 @@ import {
   ScrollContent,
   SkeletonRows,
 } from '../../../shared/ui';
+import { FormDraftScope } from '../../drafts/FormDraftScope';
 import { useProject } from '../../projects/api/projects';
+import { useDraftPhotos } from '../api/draftPhotos';
 import { ReportEditor } from '../components/ReportEditor';
 import { MAX_REPORT_PHOTOS } from '../reportForm';
 
@@ -16,16 +19,31 @@ export function PhotoReportScreen({
   route,
   navigation,
 }: StackScreenProps<'PhotoReport'>): ReactElement {
-  const { projectId, folderId, photos } = route.params;
+  const { projectId, folderId, fileIds } = route.params;
   const { t } = useTranslation();
-  const query = useProject(projectId);
-  const project = query.data;
-  if (project && photos.length <= MAX_REPORT_PHOTOS) {
+  const projectQuery = useProject(projectId);
+  const photosQuery = useDraftPhotos(projectId, fileIds?.split(','));
+  const project = projectQuery.data;
+  const photos = route.params.photos ?? photosQuery.data;
+  if (project && photos && photos.length <= MAX_REPORT_PHOTOS) {
+    const params = {
+      projectId,
+      folderId,
+      fileIds:
+        fileIds ??
+        photos
+          .map(({ id }) => id)
+          .sort()
+          .join(','),
+    };
     return (
-      <ReportEditor project={project} folderId={folderId} photos={photos} />
+      <FormDraftScope route={{ name: route.name, params }}>
+        <ReportEditor project={project} folderId={folderId} photos={photos} />
+      </FormDraftScope>
     );
   }
-  const limits = { max: MAX_REPORT_PHOTOS, photoCount: photos.length };
+  const limits = { max: MAX_REPORT_PHOTOS, photoCount: photos?.length ?? 0 };
+  const query: UseQueryResult = project && !photos ? photosQuery : projectQuery;
   return (
     <Screen title={t('reports.shortTitle')}>
       <QueryContent query={query} skeleton={<SkeletonRows />}>
