@@ -350,3 +350,17 @@ test.describe('an unfinished upload', () => {
     expect(await listStoredPaths(server)).toEqual(['Foto cantiere/Note.txt']);
   });
 });
+
+test('the end of the page scrolls clear of the panel', async ({ page }) => {
+  await page.setViewportSize({ width: 1280, height: 400 });
+  await dropFiles(page, DRAWING);
+  await expect(getPanel(page)).toContainText('1 of 1 uploaded');
+  const dropHint = page.getByText('Drop files or folders here');
+
+  await expect(async () => {
+    await page.evaluate(() => window.scrollTo(0, document.body.scrollHeight));
+    const hintBox = (await dropHint.boundingBox())!;
+    const panelBox = (await getPanel(page).boundingBox())!;
+    expect(hintBox.y + hintBox.height).toBeLessThan(panelBox.y);
+  }).toPass({ timeout: 15_000 });
+});

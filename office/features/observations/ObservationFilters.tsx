@@ -52,7 +52,7 @@ export function ObservationFilters({
           onChange={party => filter.setParty(party ?? '')}
           searchable
           clearable
-          w={220}
+          w={210}
         />
         <NativeSelect
           aria-label={t('observations.form.dueDate')}
@@ -61,7 +61,7 @@ export function ObservationFilters({
             value,
             label: t(`office.observations.due.${value}`),
           }))}
-          w={204}
+          w={200}
           value={filter.due}
           onChange={event => filter.setDue(event.target.value as DueFilter)}
         />

@@ -97,10 +97,6 @@ body {
   line-height: 1.3;
 }
 
-.mantine-Tabs-list::before {
-  border-bottom-width: 1px;
-}
-
 .mantine-Tabs-tab {
   padding-block: 9px;
   color: var(--color-textMuted);

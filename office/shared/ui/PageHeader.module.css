@@ -1,4 +1,5 @@
 .header {
+  position: relative;
   display: flex;
   flex-wrap: wrap;
   align-items: flex-start;

@@ -190,16 +190,19 @@ select.input {
   }
 
   .table [data-column='kind'] {
-    width: 116px;
+    width: 108px;
   }
 
   .table [data-column='qty'] {
     width: 58px;
   }
 
-  .table [data-column='unitPrice'],
-  .table [data-column='amount'] {
+  .table [data-column='unitPrice'] {
     width: 96px;
+  }
+
+  .table [data-column='amount'] {
+    width: 104px;
   }
 
   .table [data-column='actions'] {

@@ -14,6 +14,7 @@ import { QuoteHeader } from '../QuoteHeader';
 import { QuoteForm } from './QuoteForm';
 import { toQuoteValues } from './quoteValues';
 import { SaveButton } from './SaveButton';
+import styles from './StoredQuoteEditor.module.css';
 import { useQuoteEditor, type QuoteEditor } from './useQuoteEditor';
 
 interface Props {
@@ -32,7 +33,7 @@ function UnsavedLabel({
   useWatch();
   return (
     editor.hasChanges() && (
-      <Text size="xs" c="dimmed">
+      <Text size="xs" c="dimmed" className={styles.unsavedLabel}>
         {t('office.quotes.unsaved')}
       </Text>
     )
