@@ -81,7 +81,7 @@ export function SelectionBar({
           loading={isSelectingAll}
           onClick={onSelectAll}
         >
-          {t('office.files.selectAll')}
+          {t('files.trash.selectAll')}
         </Button>
       </div>
       <div className={styles.controls}>
