@@ -59,13 +59,11 @@ test('a file that is no image is refused as the logo', async ({
 }) => {
   await office.openSignedIn('studio');
 
-  await page
-    .locator('input[type=file]')
-    .setInputFiles({
-      name: 'logo.png',
-      mimeType: 'image/png',
-      buffer: Buffer.from('text'),
-    });
+  await page.locator('input[type=file]').setInputFiles({
+    name: 'logo.png',
+    mimeType: 'image/png',
+    buffer: Buffer.from('text'),
+  });
 
   await expect(page.getByRole('alert')).toHaveText(
     t('office.studio.logo.invalid'),
