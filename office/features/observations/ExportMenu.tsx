@@ -1,6 +1,7 @@
 import { Button, Menu, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { useProject } from '../../../src/features/projects/api/projects';
 import { hasErrorCode, useApi } from '../../../src/shared/api';
 import { Icon } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
@@ -10,14 +11,13 @@ import { useToday } from './useToday';
 
 interface Props {
   filter: ObservationFilter;
-  /** Undefined for the list of all projects. */
-  projectCode?: string;
 }
 
 /** Saves the observations that the list shows. */
-export function ExportMenu({ filter, projectCode }: Props): ReactElement {
+export function ExportMenu({ filter }: Props): ReactElement {
   const { t } = useTranslation();
   const api = useApi();
+  const projectCode = useProject(filter.query.projectId).data?.code;
   const today = useToday();
   const showToast = useToast();
   const download = useDownload();

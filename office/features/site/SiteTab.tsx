@@ -1,7 +1,6 @@
 import { Button, Group, Stack, Title } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useProject } from '../../../src/features/projects/api/projects';
 import { useRequiredParam } from '../../shared/routing';
 import { Icon } from '../../shared/ui/Icon';
 import { useSearchParam } from '../../shared/useSearchParam';
@@ -19,7 +18,6 @@ import { VisitsSection } from './VisitsSection';
 export function SiteTab(): ReactElement {
   const { t } = useTranslation();
   const projectId = useRequiredParam('projectId');
-  const projectCode = useProject(projectId).data?.code;
   const filter = useObservationFilter(projectId);
   const [visitId, setVisitId] = useSearchParam('visit', '');
   const [newRecord, setNewRecord] = useSearchParam('new', '');
@@ -34,7 +32,7 @@ export function SiteTab(): ReactElement {
         <Title order={2} mr="auto">
           {t('observations.title')}
         </Title>
-        <ExportMenu filter={filter} projectCode={projectCode} />
+        <ExportMenu filter={filter} />
         <Button
           leftSection={<Icon name="add" size={18} />}
           onClick={() => setNewRecord('observation')}
