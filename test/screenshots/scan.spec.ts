@@ -40,7 +40,7 @@ test('scan error, unsent and empty', async ({ page, t, saveScreenshot }) => {
   await page.getByRole('dialog').waitFor();
   await saveScreenshot('scan-launch-offer');
   await pressButton(page, t('capture.unsent.later'));
-  await pressButton(page, t('uploads.title'));
+  await pressButton(page, new RegExp(`^${t('uploads.title')}`));
   await saveScreenshot('uploads-unsent-scan');
 
   await pressButton(page, new RegExp(t('uploads.unsentScan')));

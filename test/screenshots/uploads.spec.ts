@@ -181,9 +181,12 @@ test('destination error', async ({
   saveScreenshot,
 }) => {
   await phone.launchSignedIn();
-  const uploadButton = await selectDemoPhotos(page, server, t, 5);
+  // The photos must be queued first, because Add media refuses a project that is gone.
+  const unblockTransfers = await blockTransfers(page, 0);
+  await (await selectDemoPhotos(page, server, t, 5)).click();
+  await page.getByText('0 / 5').waitFor();
   await server.query('DELETE FROM project_assignees');
-  await uploadButton.click();
+  unblockTransfers();
   await page.getByText(t('uploads.errors.not_found')).first().waitFor();
   await saveScreenshot('uploads-refused');
 });

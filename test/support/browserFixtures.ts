@@ -28,7 +28,7 @@ export class Phone {
     private readonly page: Page,
     private readonly server: TestServer,
     private readonly previewUrl: string,
-    private readonly hasLongNames: boolean,
+    private needsLongNames: boolean,
   ) {}
 
   async launch() {
@@ -37,7 +37,8 @@ export class Phone {
 
   /** Launches the app with a stored session. A reload keeps whatever the app has stored since. */
   async launchSignedIn(account: Account = this.server.accounts.member) {
-    if (this.hasLongNames) {
+    if (this.needsLongNames) {
+      this.needsLongNames = false;
       await lengthenNames(this.server);
     }
     const session = await this.server.createSession(account);
