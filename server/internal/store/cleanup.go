@@ -49,22 +49,14 @@ func (s *Store) DeleteExpiredRows(ctx context.Context) error {
 
 // ListAbandonedUploadGroups returns the uncompleted groups that have had no new item for idleTimeout.
 func (s *Store) ListAbandonedUploadGroups(ctx context.Context, idleTimeout time.Duration) ([]UploadGroupKey, error) {
-	var groups []UploadGroupKey
-	err := s.db.WithContext(ctx).Table("upload_groups").Select("owner_id, id").
-		Where("completed_at IS NULL").Where(isOlderThan("updated_at", idleTimeout)).Find(&groups).Error
-	if err != nil {
-		return nil, fmt.Errorf("list abandoned upload groups: %w", err)
-	}
-	return groups, nil
+	query := s.db.WithContext(ctx).Table("upload_groups").Select("owner_id, id").
+		Where("completed_at IS NULL").Where(isOlderThan("updated_at", idleTimeout))
+	return findRows[UploadGroupKey](query, "abandoned upload groups")
 }
 
 // ListUnconfirmedStorageKeys returns the keys of the unconfirmed uploads whose last transfer is older than retention.
 func (s *Store) ListUnconfirmedStorageKeys(ctx context.Context, retention time.Duration) ([]string, error) {
-	var storageKeys []string
-	if err := s.queryUnconfirmedUploads(ctx, retention).Pluck("storage_key", &storageKeys).Error; err != nil {
-		return nil, fmt.Errorf("list unconfirmed uploads: %w", err)
-	}
-	return storageKeys, nil
+	return findRows[string](s.queryUnconfirmedUploads(ctx, retention).Select("storage_key"), "unconfirmed uploads")
 }
 
 // RemoveUnconfirmedContent calls removeContent if the upload is still unconfirmed and older than retention.

@@ -9,11 +9,7 @@ import (
 
 // ListPendingEmails returns the e-mails that are due, oldest first.
 func (s *Store) ListPendingEmails(ctx context.Context) ([]model.PendingEmail, error) {
-	var emails []model.PendingEmail
-	if err := s.db.WithContext(ctx).Order("due_at").Find(&emails).Error; err != nil {
-		return nil, fmt.Errorf("list pending e-mails: %w", err)
-	}
-	return emails, nil
+	return findRows[model.PendingEmail](s.db.WithContext(ctx).Order("due_at"), "pending e-mails")
 }
 
 // HandleEmail calls send if email is still pending, and marks it as handled unless send fails.

@@ -109,10 +109,9 @@ func (s *Store) saveFileLocations(files []model.File) error {
 
 // lockFiles locks and returns those of fileIDs that actor may see, oldest first.
 func (s *Store) lockFiles(ctx context.Context, actor model.User, fileIDs []uuid.UUID) ([]model.File, error) {
-	files := []model.File{}
-	err := fileResource.queryRows(ctx, s, actor).Where("files.id IN ?", fileIDs).Order("files.effective_at, files.id").
-		Clauses(clause.Locking{Strength: clause.LockingStrengthUpdate, Table: clause.Table{Name: "files"}}).Find(&files).Error
-	return files, err
+	query := fileResource.queryRows(ctx, s, actor).Where("files.id IN ?", fileIDs).Order("files.effective_at, files.id").
+		Clauses(clause.Locking{Strength: clause.LockingStrengthUpdate, Table: clause.Table{Name: "files"}})
+	return findRows[model.File](query, "files to lock")
 }
 
 // checkFilesFound returns a not_found error that names the index of each of fileIDs that is not in files.

@@ -3,7 +3,6 @@ package store
 import (
 	"context"
 	"database/sql"
-	"fmt"
 	"time"
 
 	"github.com/google/uuid"
@@ -147,12 +146,8 @@ func (s *Store) ListPhotoDays(
 		// Checking the folder instead of each file lets PostgreSQL read only the index.
 		query = s.db.WithContext(ctx).Table("files").Where("EXISTS (?)", folderResource.queryVisible(ctx, s, viewer).Where("folders.id = ?", *folderID))
 	}
-	var days []model.PhotoDay
-	err := fileQuery.restrictQuery(query).
+	query = fileQuery.restrictQuery(query).
 		Select("(files.effective_at AT TIME ZONE ?)::date AS date, count(*) AS photo_count", timeZone.String()).
-		Group("date").Order("date DESC").Scan(&days).Error
-	if err != nil {
-		return nil, fmt.Errorf("count photos per day: %w", err)
-	}
-	return days, nil
+		Group("date").Order("date DESC")
+	return findRows[model.PhotoDay](query, "photo days")
 }

@@ -50,14 +50,14 @@ type ImportResult struct {
 // ListImportedFiles returns every version that was imported into a project, the latest first.
 func (s *Store) ListImportedFiles(ctx context.Context, projectID uuid.UUID) ([]ImportedFile, error) {
 	query := s.db.WithContext(ctx).Where("project_id = ?", projectID).Order("imported_at DESC, modified_at DESC")
-	return listRecords[ImportedFile](query, "imported_files")
+	return findRows[ImportedFile](query, "imported_files")
 }
 
 // ListImportedContents returns the content that was imported into a project and is still in use.
 func (s *Store) ListImportedContents(ctx context.Context, projectID uuid.UUID) ([]ImportedContent, error) {
 	query := s.db.WithContext(ctx).Where("project_id = ?", projectID).
 		Where("EXISTS (SELECT FROM referenced_contents WHERE storage_key = imported_contents.storage_key)")
-	return listRecords[ImportedContent](query, "imported_contents")
+	return findRows[ImportedContent](query, "imported_contents")
 }
 
 // SaveImportedFile stores file, which has the content of source, at destination.

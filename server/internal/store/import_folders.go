@@ -24,7 +24,7 @@ func (s *Store) ListImportedFolders(ctx context.Context, projectID uuid.UUID) ([
 	query := s.db.WithContext(ctx).Select("imported_folders.project_id, source_path, folders.id AS folder_id").
 		Joins("LEFT JOIN folders ON folders.id = folder_id AND folders.project_id = imported_folders.project_id").
 		Where("imported_folders.project_id = ?", projectID)
-	return listRecords[ImportedFolder](query, "imported_folders")
+	return findRows[ImportedFolder](query, "imported_folders")
 }
 
 // SaveImportedFolder records the folder of a directory.

@@ -9,7 +9,6 @@ import (
 	"slices"
 
 	"github.com/google/uuid"
-	"gorm.io/gorm"
 	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
@@ -61,14 +60,14 @@ func (s *Store) runWithoutActivity(ctx context.Context, operation func(transacti
 
 // ListClientRecords returns every client, whoever may see it.
 func (s *Store) ListClientRecords(ctx context.Context) ([]model.Client, error) {
-	return listRecords[model.Client](s.db.WithContext(ctx), "clients")
+	return findRows[model.Client](s.db.WithContext(ctx), "clients")
 }
 
 // ListProjectRecords returns every project, whoever may see it.
 func (s *Store) ListProjectRecords(ctx context.Context) ([]model.Project, error) {
 	query := s.db.WithContext(ctx).Select(`projects.*,
 		(SELECT json_agg(json_build_object('id', user_id)) FROM project_assignees WHERE project_id = projects.id) AS assignees`)
-	return listRecords[model.Project](query, "projects")
+	return findRows[model.Project](query, "projects")
 }
 
 // ListQuoteRecords returns every quote, whoever may see it.
@@ -76,7 +75,7 @@ func (s *Store) ListQuoteRecords(ctx context.Context) ([]model.Quote, error) {
 	query := s.db.WithContext(ctx).Select(quoteColumns).
 		Joins("JOIN projects ON projects.id = quotes.project_id").
 		Joins("JOIN clients ON clients.id = quotes.client_id")
-	return listRecords[model.Quote](query, "quotes")
+	return findRows[model.Quote](query, "quotes")
 }
 
 // WriteClientRecords inserts or updates clients by ID.
@@ -153,14 +152,6 @@ func (s *Store) replaceQuoteLines(ctx context.Context, quotes []model.Quote) err
 		return err
 	}
 	return s.db.WithContext(ctx).Table("quote_lines").CreateInBatches(rows, importBatchSize).Error
-}
-
-func listRecords[Record any](query *gorm.DB, table string) ([]Record, error) {
-	var records []Record
-	if err := query.Find(&records).Error; err != nil {
-		return nil, fmt.Errorf("list %s: %w", table, err)
-	}
-	return records, nil
 }
 
 func upsertRecords[Record any](ctx context.Context, s *Store, table string, records []Record) error {

@@ -40,11 +40,7 @@ func (s *Store) RecordMediaDirectoryPath(ctx context.Context, path string) error
 
 // SampleStorageKeys returns the storage keys of up to limit files. File IDs are random, so the sample is too.
 func (s *Store) SampleStorageKeys(ctx context.Context, limit int) ([]string, error) {
-	var storageKeys []string
-	if err := s.db.WithContext(ctx).Table("files").Order("id").Limit(limit).Pluck("storage_key", &storageKeys).Error; err != nil {
-		return nil, fmt.Errorf("sample storage keys: %w", err)
-	}
-	return storageKeys, nil
+	return findRows[string](s.db.WithContext(ctx).Table("files").Select("storage_key").Order("id").Limit(limit), "sample of storage keys")
 }
 
 // VisitFileLocations calls visit for every site visit report and every version of every file, also in the trash and

@@ -2,7 +2,6 @@ package store
 
 import (
 	"context"
-	"fmt"
 	"time"
 
 	"github.com/google/uuid"
@@ -17,14 +16,10 @@ var entryColumns = "entries.id, entries.status, entries.text, " + selectOrigin("
 
 // ListObservationEntries returns the whole history of an observation, oldest first. It is empty unless viewer may see it.
 func (s *Store) ListObservationEntries(ctx context.Context, viewer model.User, observationID uuid.UUID) ([]openapi.ObservationEntry, error) {
-	entries := []openapi.ObservationEntry{}
-	err := observationResource.queryVisible(ctx, s, viewer).Select(entryColumns).
+	query := observationResource.queryVisible(ctx, s, viewer).Select(entryColumns).
 		Joins("JOIN observation_entries AS entries ON entries.observation_id = observations.id").
-		Where("observations.id = ?", observationID).Order("entries.recorded_at, entries.arrival_index").Find(&entries).Error
-	if err != nil {
-		return nil, fmt.Errorf("list entries of observation %s: %w", observationID, err)
-	}
-	return entries, nil
+		Where("observations.id = ?", observationID).Order("entries.recorded_at, entries.arrival_index")
+	return findRows[openapi.ObservationEntry](query, "entries of observation "+observationID.String())
 }
 
 // CreateObservationEntry appends an entry and returns its observation. If the entry's ID is in use, only a repeat succeeds.

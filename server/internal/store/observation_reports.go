@@ -74,13 +74,9 @@ func (s *Store) ListObservedProjectIDs(ctx context.Context, viewer model.User, f
 	if err != nil {
 		return nil, err
 	}
-	var projectIDs []uuid.UUID
-	err = query.Group("observations.project_id").Order("(SELECT code FROM projects WHERE id = observations.project_id) COLLATE natural_order").
-		Pluck("observations.project_id", &projectIDs).Error
-	if err != nil {
-		return nil, fmt.Errorf("list projects with observations: %w", err)
-	}
-	return projectIDs, nil
+	query = query.Select("observations.project_id").Group("observations.project_id").
+		Order("(SELECT code FROM projects WHERE id = observations.project_id) COLLATE natural_order")
+	return findRows[uuid.UUID](query, "projects with observations")
 }
 
 // ListObservationsForExport returns every observation that viewer may see and that matches filter, without photos,
@@ -90,9 +86,6 @@ func (s *Store) ListObservationsForExport(ctx context.Context, viewer model.User
 	if err != nil {
 		return nil, err
 	}
-	var observations []openapi.Observation
-	if err := query.Select(observationTextColumns).Order("observations.due_date, project_code, number").Find(&observations).Error; err != nil {
-		return nil, fmt.Errorf("list observations for export: %w", err)
-	}
-	return observations, nil
+	query = query.Select(observationTextColumns).Order("observations.due_date, project_code, number")
+	return findRows[openapi.Observation](query, "observations for export")
 }

@@ -126,13 +126,9 @@ func (s *Store) ListResponsibleParties(ctx context.Context, viewer model.User, p
 	} else {
 		query = query.Where("status <> 'void'").Order("max(number) DESC").Limit(maxSuggestionCount)
 	}
-	parties := []openapi.ResponsiblePartySummary{}
-	err = query.Select("(array_agg(responsible_party ORDER BY number DESC))[1] AS name, count(*) FILTER (WHERE status = 'open') AS open_count").
-		Where("responsible_party IS NOT NULL").Group("lower(responsible_party COLLATE natural_order)").Find(&parties).Error
-	if err != nil {
-		return nil, fmt.Errorf("list responsible parties: %w", err)
-	}
-	return parties, nil
+	query = query.Select("(array_agg(responsible_party ORDER BY number DESC))[1] AS name, count(*) FILTER (WHERE status = 'open') AS open_count").
+		Where("responsible_party IS NOT NULL").Group("lower(responsible_party COLLATE natural_order)")
+	return findRows[openapi.ResponsiblePartySummary](query, "responsible parties")
 }
 
 func (s *Store) queryObservations(ctx context.Context, viewer model.User, filter ObservationFilter) (*gorm.DB, error) {

@@ -14,11 +14,7 @@ import (
 
 // ListUnsentPasswordLinks returns the unexpired links whose e-mail is queued or has failed.
 func (s *Store) ListUnsentPasswordLinks(ctx context.Context) ([]model.PasswordLinkKey, error) {
-	var keys []model.PasswordLinkKey
-	if err := s.queryUnsentLinks(ctx).Select("user_id, id").Find(&keys).Error; err != nil {
-		return nil, fmt.Errorf("list unsent password links: %w", err)
-	}
-	return keys, nil
+	return findRows[model.PasswordLinkKey](s.queryUnsentLinks(ctx).Select("user_id, id"), "unsent password links")
 }
 
 // PreparePasswordLinkEmail makes token the link's only valid one. It returns not_found if the link is sent, expired or voided.

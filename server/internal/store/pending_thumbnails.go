@@ -19,14 +19,10 @@ type PendingThumbnail struct {
 
 // ListPendingThumbnails returns up to limit files, newest first, so that an import does not delay today's uploads.
 func (s *Store) ListPendingThumbnails(ctx context.Context, limit int) ([]PendingThumbnail, error) {
-	var thumbnails []PendingThumbnail
-	err := s.db.WithContext(ctx).Select("pending_thumbnails.file_id, files.storage_key").
+	query := s.db.WithContext(ctx).Select("pending_thumbnails.file_id, files.storage_key").
 		Joins("JOIN files ON files.id = pending_thumbnails.file_id").
-		Order("pending_thumbnails.created_at DESC").Limit(limit).Find(&thumbnails).Error
-	if err != nil {
-		return nil, fmt.Errorf("list pending thumbnails: %w", err)
-	}
-	return thumbnails, nil
+		Order("pending_thumbnails.created_at DESC").Limit(limit)
+	return findRows[PendingThumbnail](query, "pending thumbnails")
 }
 
 // CompletePendingThumbnail stores inspection, unless it is nil, and ends the job. It does nothing if the file was

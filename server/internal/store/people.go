@@ -105,13 +105,9 @@ func (s *Store) runKeepingAdministrator(ctx context.Context, write func(transact
 
 // lockAdministrators returns the administrators who can sign in, and keeps them so until the transaction ends.
 func (s *Store) lockAdministrators(ctx context.Context) ([]uuid.UUID, error) {
-	var ids []uuid.UUID
-	err := s.db.WithContext(ctx).Table("users").Where("role = ? AND active AND password_hash <> ''", model.RoleAdmin).
-		Order("id").Clauses(clause.Locking{Strength: "NO KEY UPDATE"}).Pluck("id", &ids).Error
-	if err != nil {
-		return nil, fmt.Errorf("lock administrators: %w", err)
-	}
-	return ids, nil
+	query := s.db.WithContext(ctx).Table("users").Select("id").Where("role = ? AND active AND password_hash <> ''", model.RoleAdmin).
+		Order("id").Clauses(clause.Locking{Strength: "NO KEY UPDATE"})
+	return findRows[uuid.UUID](query, "administrators to lock")
 }
 
 func convertEmailConflict(err error) error {

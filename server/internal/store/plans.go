@@ -2,7 +2,6 @@ package store
 
 import (
 	"context"
-	"fmt"
 	"strings"
 
 	"github.com/google/uuid"
@@ -60,14 +59,10 @@ func (s *Store) ListPlanPins(ctx context.Context, viewer model.User, id uuid.UUI
 	if _, err := takeRow[struct{ ID uuid.UUID }](planResource.queryVisible(ctx, s, viewer).Select("id").Where("id = ?", id), "plan", id); err != nil {
 		return nil, err
 	}
-	pins := []openapi.PlanPin{}
-	err := observationResource.queryVisible(ctx, s, viewer).
+	query := observationResource.queryVisible(ctx, s, viewer).
 		Select("id AS observation_id, number, status, to_json(due_date) AS due_date, pin_x AS x, pin_y AS y").
-		Where("plan_id = ? AND status <> 'void'", id).Order("number").Find(&pins).Error
-	if err != nil {
-		return nil, fmt.Errorf("list pins of plan %s: %w", id, err)
-	}
-	return pins, nil
+		Where("plan_id = ? AND status <> 'void'", id).Order("number")
+	return findRows[openapi.PlanPin](query, "pins of plan "+id.String())
 }
 
 // CreatePlan inserts a plan. The caller has checked that its file is in its project.

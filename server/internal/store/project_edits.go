@@ -20,7 +20,7 @@ func (s *Store) SuggestProjectCode(ctx context.Context, actor model.User, year i
 		return "", err
 	}
 	query := projectResource.queryVisible(ctx, s, actor).Select("code AS number, extract(year FROM start_date)::integer AS year").Order("start_date DESC, code DESC")
-	entries, err := listRecords[numbering.Entry](query, "project codes")
+	entries, err := findRows[numbering.Entry](query, "project codes")
 	if code, ok := numbering.SuggestNext(entries, year); ok {
 		return code, nil
 	}

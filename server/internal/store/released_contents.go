@@ -47,14 +47,9 @@ func (s *Store) claimReleasedContents(storageKeys []string) error {
 
 // ListRemovableStorageKeys returns the released keys that no row names.
 func (s *Store) ListRemovableStorageKeys(ctx context.Context) ([]string, error) {
-	var storageKeys []string
-	err := s.db.WithContext(ctx).Table("released_contents").Where("removable_at <= now()").
-		Where("NOT EXISTS (SELECT FROM referenced_contents WHERE referenced_contents.storage_key = released_contents.storage_key)").
-		Pluck("storage_key", &storageKeys).Error
-	if err != nil {
-		return nil, fmt.Errorf("list removable storage keys: %w", err)
-	}
-	return storageKeys, nil
+	query := s.db.WithContext(ctx).Table("released_contents").Select("storage_key").Where("removable_at <= now()").
+		Where("NOT EXISTS (SELECT FROM referenced_contents WHERE referenced_contents.storage_key = released_contents.storage_key)")
+	return findRows[string](query, "removable storage keys")
 }
 
 // RemoveReleasedContent calls removeContent unless a row names storageKey again. After a failure, the key stays released.

@@ -2,7 +2,6 @@ package store
 
 import (
 	"context"
-	"fmt"
 
 	"github.com/google/uuid"
 	"gorm.io/gorm"
@@ -64,11 +63,7 @@ func (s *Store) ListPreviousAttendees(ctx context.Context, viewer model.User, pr
 			rank() OVER (ORDER BY started_at DESC, number DESC) AS visit_rank, index`).
 		Joins("CROSS JOIN jsonb_array_elements(attendees) WITH ORDINALITY AS attendance (attendee, index)").
 		Where("project_id = ?", projectID).Order("lower((attendee ->> 'name') COLLATE natural_order), visit_rank, index")
-	attendees := []openapi.PreviousAttendee{}
-	err := s.db.WithContext(ctx).Table("(?) AS latest", latestAttendances).Select("name, role, visit_rank = 1 AS was_at_last_visit").
-		Order("visit_rank, index").Limit(maxSuggestionCount).Find(&attendees).Error
-	if err != nil {
-		return nil, fmt.Errorf("list attendees of project %s: %w", projectID, err)
-	}
-	return attendees, nil
+	query := s.db.WithContext(ctx).Table("(?) AS latest", latestAttendances).Select("name, role, visit_rank = 1 AS was_at_last_visit").
+		Order("visit_rank, index").Limit(maxSuggestionCount)
+	return findRows[openapi.PreviousAttendee](query, "attendees of project "+projectID.String())
 }

@@ -138,6 +138,16 @@ func (s *Store) RunInTransaction(ctx context.Context, operation func(transaction
 	})
 }
 
+// findRows returns every row of query. The result is never nil, so it encodes as a JSON array.
+// description names the rows in an error.
+func findRows[Row any](query *gorm.DB, description string) ([]Row, error) {
+	rows := []Row{}
+	if err := query.Find(&rows).Error; err != nil {
+		return nil, fmt.Errorf("list %s: %w", description, err)
+	}
+	return rows, nil
+}
+
 // takeRow returns the single row of query, or a not_found error that names entity and key.
 func takeRow[Row any](query *gorm.DB, entity string, key any) (Row, error) {
 	var row Row

@@ -148,8 +148,7 @@ func (s *Store) insertTrashedFiles(ctx context.Context, actor model.User, files 
 }
 
 func (s *Store) lockTrashedFiles(ctx context.Context, actor model.User, fileIDs []uuid.UUID) ([]model.File, error) {
-	var files []model.File
-	err := s.queryTrash(ctx, actor).Where("trashed_files.id IN ?", fileIDs).Order("files.effective_at, files.id").
-		Clauses(clause.Locking{Strength: clause.LockingStrengthUpdate, Table: clause.Table{Name: "trashed_files"}}).Find(&files).Error
-	return files, err
+	query := s.queryTrash(ctx, actor).Where("trashed_files.id IN ?", fileIDs).Order("files.effective_at, files.id").
+		Clauses(clause.Locking{Strength: clause.LockingStrengthUpdate, Table: clause.Table{Name: "trashed_files"}})
+	return findRows[model.File](query, "trashed files to lock")
 }

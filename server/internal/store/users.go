@@ -52,11 +52,7 @@ func (s *Store) GetUserByEmail(ctx context.Context, email string) (model.User, e
 
 // ListUsers returns every user, active or not, ordered by e-mail address.
 func (s *Store) ListUsers(ctx context.Context) ([]model.User, error) {
-	var users []model.User
-	if err := s.queryUsers(ctx).Order("lower(users.email)").Find(&users).Error; err != nil {
-		return nil, fmt.Errorf("list users: %w", err)
-	}
-	return users, nil
+	return findRows[model.User](s.queryUsers(ctx).Order("lower(users.email)"), "users")
 }
 
 // SetUserActive allows or refuses the user's sign-ins and requests. On reactivation, a trigger revokes their sessions and passkeys.
