@@ -2,7 +2,6 @@ package store
 
 import (
 	"context"
-	"encoding/json"
 	"fmt"
 	"slices"
 	"strings"
@@ -97,14 +96,10 @@ func (s *Store) MoveFiles(ctx context.Context, actor model.User, fileIDs []uuid.
 
 // saveFileLocations writes the project, folder and name of files in one statement, which records one activity.
 func (s *Store) saveFileLocations(files []model.File) error {
-	encodedFiles, err := json.Marshal(files)
-	if err != nil {
-		return err
-	}
 	return convertNameConflict(s.db.Exec(`
 		UPDATE files SET project_id = moved."ProjectID", folder_id = moved."FolderID", name = moved."Name"
 		FROM jsonb_to_recordset(?::jsonb) AS moved ("ID" uuid, "ProjectID" uuid, "FolderID" uuid, "Name" text)
-		WHERE files.id = moved."ID"`, string(encodedFiles)).Error)
+		WHERE files.id = moved."ID"`, jsonValue{files}).Error)
 }
 
 // lockFiles locks and returns those of fileIDs that actor may see, oldest first.

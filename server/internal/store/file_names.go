@@ -2,7 +2,6 @@ package store
 
 import (
 	"context"
-	"encoding/json"
 	"fmt"
 	"path"
 	"strings"
@@ -72,13 +71,9 @@ func convertNameConflict(err error) error {
 
 // findUnusedFileName returns the first of "name.ext", "name (2).ext", ... that is neither in the folder nor in reservedNames.
 func (s *Store) findUnusedFileName(ctx context.Context, folderID uuid.UUID, name string, reservedNames []string) (string, error) {
-	encodedNames, err := json.Marshal(reservedNames)
-	if err != nil {
-		return "", err
-	}
 	extension := path.Ext(name)
 	var unusedName string
-	err = s.db.WithContext(ctx).Raw(`
+	err := s.db.WithContext(ctx).Raw(`
 		WITH RECURSIVE candidates (number, name) AS (
 			SELECT 1, ?::text
 			UNION ALL
@@ -91,7 +86,7 @@ func (s *Store) findUnusedFileName(ctx context.Context, folderID uuid.UUID, name
 			)
 		)
 		SELECT name FROM candidates ORDER BY number DESC LIMIT 1`,
-		name, strings.TrimSuffix(name, extension), extension, folderID, string(encodedNames)).Scan(&unusedName).Error
+		name, strings.TrimSuffix(name, extension), extension, folderID, jsonValue{reservedNames}).Scan(&unusedName).Error
 	if err != nil {
 		return "", fmt.Errorf("find unused file name in folder %s: %w", folderID, err)
 	}

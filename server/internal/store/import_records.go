@@ -3,7 +3,6 @@ package store
 import (
 	"cmp"
 	"context"
-	"encoding/json"
 	"errors"
 	"fmt"
 	"slices"
@@ -105,10 +104,6 @@ func (s *Store) replaceAssignees(ctx context.Context, projects []model.Project) 
 			assigneeIDs[project.ID] = append(assigneeIDs[project.ID], assignee.ID)
 		}
 	}
-	encodedIDs, err := json.Marshal(assigneeIDs)
-	if err != nil {
-		return err
-	}
 	return s.db.WithContext(ctx).Exec(`
 		WITH imported AS (
 			SELECT key::uuid AS project_id, ARRAY(SELECT jsonb_array_elements_text(value))::uuid[] AS user_ids FROM jsonb_each(?::jsonb)
@@ -117,7 +112,7 @@ func (s *Store) replaceAssignees(ctx context.Context, projects []model.Project) 
 			WHERE stored.project_id = imported.project_id AND stored.user_id <> ALL (imported.user_ids)
 		)
 		INSERT INTO project_assignees (project_id, user_id) SELECT project_id, unnest(user_ids) FROM imported
-		ON CONFLICT DO NOTHING`, string(encodedIDs)).Error
+		ON CONFLICT DO NOTHING`, jsonValue{assigneeIDs}).Error
 }
 
 // WriteQuoteRecords inserts or updates quotes by ID, and replaces their lines.
