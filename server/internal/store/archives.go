@@ -69,7 +69,7 @@ func (s *Store) GetArchiveTree(ctx context.Context, viewer model.User, selection
 func (s *Store) getArchiveFolders(
 	ctx context.Context, viewer model.User, selection model.ArchiveSelection,
 ) (map[uuid.UUID]*model.ArchiveFolder, *model.ArchiveFolder, error) {
-	projectQuery := s.db.WithContext(ctx).Select("code, title").Where("id = ?", selection.ProjectID).Where(isProjectVisible(viewer, "projects.id"))
+	projectQuery := projectResource.queryVisible(ctx, s, viewer).Select("code, title").Where("id = ?", selection.ProjectID)
 	project, err := takeRow[model.Project](projectQuery, "project", selection.ProjectID)
 	if err != nil {
 		return nil, nil, err

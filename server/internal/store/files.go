@@ -86,7 +86,7 @@ func (s *Store) checkFileQueryVisible(ctx context.Context, viewer model.User, fi
 		}
 	}
 	if fileQuery.FolderID != nil {
-		return s.checkFolderVisible(ctx, viewer, *fileQuery.FolderID)
+		return folderResource.checkVisible(ctx, s, viewer, *fileQuery.FolderID)
 	}
 	return nil
 }

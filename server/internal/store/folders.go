@@ -84,8 +84,3 @@ func (s *Store) RenameFolder(ctx context.Context, actor model.User, id uuid.UUID
 func (s *Store) DeleteFolder(ctx context.Context, actor model.User, id uuid.UUID) error {
 	return folderResource.deleteRow(ctx, s, actor, id)
 }
-
-func (s *Store) checkFolderVisible(ctx context.Context, viewer model.User, id uuid.UUID) error {
-	_, err := takeRow[openapi.Folder](folderResource.queryVisible(ctx, s, viewer).Select("id").Where("id = ?", id), "folder", id)
-	return err
-}

@@ -9,37 +9,33 @@ import (
 	"squadra/server/internal/model"
 )
 
-// numberedRowRequest is a request that creates an observation or a site visit.
-type numberedRowRequest struct {
-	table     string
-	id        uuid.UUID
-	projectID uuid.UUID
-	body      any
-}
-
-// createNumberedRow calls insert with the row's request_sha256, unless author has sent request before.
-// s must be a transaction.
-func (s *Store) createNumberedRow(ctx context.Context, author model.User, request numberedRowRequest, insert func(requestHash []byte) error) error {
-	if err := s.CheckProjectVisible(ctx, author, request.projectID); err != nil {
-		return err
-	}
-	requestHash, err := hashRequest(request.body)
-	if err != nil {
-		return err
-	}
-	// The lock also makes a concurrent repeat wait for the first request.
-	if err := s.db.Exec("SELECT lock_project_numbers(?)", request.projectID).Error; err != nil {
-		return err
-	}
-	var stored struct{ IsRepeat bool }
-	result := s.db.Table(request.table).Where("id = ?", request.id).
-		Select("coalesce(author_id = ? AND encode(request_sha256, 'hex') = ?, false) AS is_repeat", author.ID, fmt.Sprintf("%x", requestHash)).Find(&stored)
-	switch {
-	case result.Error != nil || stored.IsRepeat:
-		return result.Error
-	case result.RowsAffected > 0:
-		return model.Errorf(model.CodeConflict, "id %s is already in use with other values", request.id)
-	default:
-		return insert(requestHash)
-	}
+// createNumberedRow is createRow for an observation or a site visit, which gets its project's next number.
+// It calls insert with the row's request_sha256, unless author has sent request before.
+func (r resource[Row]) createNumberedRow(
+	ctx context.Context, s *Store, author model.User, id, projectID uuid.UUID, request any, insert func(transaction *Store, requestHash []byte) error,
+) (Row, error) {
+	return r.saveRow(ctx, s, author, id, func(transaction *Store) error {
+		if err := transaction.CheckProjectVisible(ctx, author, projectID); err != nil {
+			return err
+		}
+		requestHash, err := hashRequest(request)
+		if err != nil {
+			return err
+		}
+		// The lock also makes a concurrent repeat wait for the first request.
+		if err := transaction.db.Exec("SELECT lock_project_numbers(?)", projectID).Error; err != nil {
+			return err
+		}
+		var stored struct{ IsRepeat bool }
+		result := transaction.db.Table(r.table).Where("id = ?", id).
+			Select("coalesce(author_id = ? AND encode(request_sha256, 'hex') = ?, false) AS is_repeat", author.ID, fmt.Sprintf("%x", requestHash)).Find(&stored)
+		switch {
+		case result.Error != nil || stored.IsRepeat:
+			return result.Error
+		case result.RowsAffected > 0:
+			return model.Errorf(model.CodeConflict, "id %s is already in use with other values", id)
+		default:
+			return insert(transaction, requestHash)
+		}
+	})
 }

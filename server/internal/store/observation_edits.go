@@ -15,19 +15,16 @@ import (
 
 // CreateObservation inserts an open observation with the project's next number. If its ID is in use, only a repeat succeeds.
 func (s *Store) CreateObservation(ctx context.Context, actor model.User, input openapi.NewObservation) (openapi.Observation, error) {
-	request := numberedRowRequest{table: "observations", id: input.ID, projectID: input.ProjectID, body: input}
-	return observationResource.saveRow(ctx, s, actor, input.ID, func(transaction *Store) error {
-		return transaction.createNumberedRow(ctx, actor, request, func(requestHash []byte) error {
-			if err := transaction.checkAttachablePhotos(ctx, input.ProjectID, input.FileIds, nil); err != nil {
-				return err
-			}
-			if err := transaction.checkPinnedPlan(ctx, input.ProjectID, input.Pin); err != nil {
-				return err
-			}
-			values := newObservationValues(actor, input)
-			values["request_sha256"] = requestHash
-			return transaction.insertRows("observations", []rowValues{values})
-		})
+	return observationResource.createNumberedRow(ctx, s, actor, input.ID, input.ProjectID, input, func(transaction *Store, requestHash []byte) error {
+		if err := transaction.checkAttachablePhotos(ctx, input.ProjectID, input.FileIds, nil); err != nil {
+			return err
+		}
+		if err := transaction.checkPinnedPlan(ctx, input.ProjectID, input.Pin); err != nil {
+			return err
+		}
+		values := newObservationValues(actor, input)
+		values["request_sha256"] = requestHash
+		return transaction.insertRows("observations", []rowValues{values})
 	})
 }
 

@@ -56,7 +56,7 @@ func (s *Store) GetPlanSource(ctx context.Context, viewer model.User, id uuid.UU
 
 // ListPlanPins returns the pins of the open and resolved observations on a plan that viewer may see.
 func (s *Store) ListPlanPins(ctx context.Context, viewer model.User, id uuid.UUID) ([]openapi.PlanPin, error) {
-	if _, err := takeRow[struct{ ID uuid.UUID }](planResource.queryVisible(ctx, s, viewer).Select("id").Where("id = ?", id), "plan", id); err != nil {
+	if err := planResource.checkVisible(ctx, s, viewer, id); err != nil {
 		return nil, err
 	}
 	query := observationResource.queryVisible(ctx, s, viewer).

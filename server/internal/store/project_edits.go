@@ -50,19 +50,7 @@ func (s *Store) UpdateProject(ctx context.Context, actor model.User, id uuid.UUI
 
 // DeleteProject deletes a project that has no file, trashed file, quote, site visit or observation.
 func (s *Store) DeleteProject(ctx context.Context, actor model.User, id uuid.UUID) error {
-	err := s.runAsActor(ctx, actor, func(transaction *Store) error {
-		if err := projectResource.lockWritableRow(ctx, transaction, actor, id); err != nil {
-			return err
-		}
-		if err := transaction.lockEmptyProject(id); err != nil {
-			return err
-		}
-		return transaction.db.Exec("DELETE FROM projects WHERE id = ?", id).Error
-	})
-	if err != nil {
-		return fmt.Errorf("delete project %s: %w", id, err)
-	}
-	return nil
+	return projectResource.deleteRow(ctx, s, actor, id, func(transaction *Store) error { return transaction.lockEmptyProject(id) })
 }
 
 // lockEmptyProject keeps other transactions from adding to a project, and returns project_not_empty if one already has.

@@ -35,3 +35,9 @@ func (r resource[Row]) queryRows(ctx context.Context, s *Store, viewer model.Use
 func (r resource[Row]) getRow(ctx context.Context, s *Store, viewer model.User, id uuid.UUID) (Row, error) {
 	return takeRow[Row](r.queryRows(ctx, s, viewer).Where(r.table+".id = ?", id), r.entity, id)
 }
+
+// checkVisible is getRow for a caller that needs none of the row's columns.
+func (r resource[Row]) checkVisible(ctx context.Context, s *Store, viewer model.User, id uuid.UUID) error {
+	_, err := takeRow[struct{ ID uuid.UUID }](r.queryVisible(ctx, s, viewer).Select("id").Where("id = ?", id), r.entity, id)
+	return err
+}

@@ -18,26 +18,13 @@ import (
 // CreateSiteVisit stores a visit with its observations, entries and snapshot, or nothing. If the visit's ID is in use,
 // only a repeat succeeds. Its report is in timeZone.
 func (s *Store) CreateSiteVisit(ctx context.Context, author model.User, input openapi.NewSiteVisit, timeZone *time.Location) (SiteVisitDetail, error) {
-	request := numberedRowRequest{table: "site_visits", id: input.ID, projectID: input.ProjectID, body: input}
-	var visit SiteVisitDetail
-	err := s.runAsActor(ctx, author, func(transaction *Store) error {
-		err := transaction.createNumberedRow(ctx, author, request, func(requestHash []byte) error {
-			project, err := transaction.GetProject(ctx, author, input.ProjectID)
-			if err != nil {
-				return err
-			}
-			return siteVisitWriter{transaction: transaction, author: author, project: project, input: input}.writeVisit(ctx, timeZone, requestHash)
-		})
+	return siteVisitResource.createNumberedRow(ctx, s, author, input.ID, input.ProjectID, input, func(transaction *Store, requestHash []byte) error {
+		project, err := transaction.GetProject(ctx, author, input.ProjectID)
 		if err != nil {
 			return err
 		}
-		visit, err = transaction.GetSiteVisit(ctx, author, input.ID)
-		return err
+		return siteVisitWriter{transaction: transaction, author: author, project: project, input: input}.writeVisit(ctx, timeZone, requestHash)
 	})
-	if err != nil {
-		return visit, fmt.Errorf("create site visit %s: %w", input.ID, err)
-	}
-	return visit, nil
 }
 
 // siteVisitWriter stores one new visit.

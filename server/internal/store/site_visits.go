@@ -16,13 +16,13 @@ const siteVisitColumns = `id, project_id, number, started_at, ended_at, attendee
 	report_storage_key IS NOT NULL AS is_report_ready, report_page_count,
 	(SELECT files.id FROM files WHERE files.id = report_file_id AND files.project_id = site_visits.project_id) AS report_file_id`
 
-var siteVisitResource = resource[openapi.SiteVisit]{
+var siteVisitResource = resource[SiteVisitDetail]{
 	table:       "site_visits",
 	entity:      "site visit",
 	scopeColumn: "project_id",
 	permissions: projectContentPermissions,
 	selectColumns: func(query *gorm.DB, _ model.User) *gorm.DB {
-		return query.Select(siteVisitColumns)
+		return query.Select(siteVisitColumns + ", " + selectAttachedPhotos("site_visits", "site_visits.project_id"))
 	},
 }
 
@@ -43,14 +43,12 @@ func (s *Store) ListSiteVisits(ctx context.Context, viewer model.User, projectID
 	if err := s.CheckProjectVisible(ctx, viewer, projectID); err != nil {
 		return Page[openapi.SiteVisit]{}, err
 	}
-	return findPage(siteVisitResource.queryRows(ctx, s, viewer).Where("project_id = ?", projectID), siteVisitOrder, request)
+	return findPage(siteVisitResource.queryVisible(ctx, s, viewer).Select(siteVisitColumns).Where("project_id = ?", projectID), siteVisitOrder, request)
 }
 
 // GetSiteVisit returns a visit that viewer may see, with its general photos.
 func (s *Store) GetSiteVisit(ctx context.Context, viewer model.User, id uuid.UUID) (SiteVisitDetail, error) {
-	query := siteVisitResource.queryVisible(ctx, s, viewer).Where("id = ?", id).
-		Select(siteVisitColumns + ", " + selectAttachedPhotos("site_visits", "site_visits.project_id"))
-	return takeRow[SiteVisitDetail](query, "site visit", id)
+	return siteVisitResource.getRow(ctx, s, viewer, id)
 }
 
 // ListPreviousAttendees returns the people who attended the visits of a project that viewer may see, with their latest role.

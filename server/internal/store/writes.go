@@ -103,10 +103,16 @@ func (r resource[Row]) updateRow(ctx context.Context, s *Store, actor model.User
 	})
 }
 
-func (r resource[Row]) deleteRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID) error {
+// deleteRow deletes a row unless one of checks, which run under its lock, returns an error.
+func (r resource[Row]) deleteRow(ctx context.Context, s *Store, actor model.User, id uuid.UUID, checks ...func(transaction *Store) error) error {
 	err := s.runAsActor(ctx, actor, func(transaction *Store) error {
 		if err := r.lockWritableRow(ctx, transaction, actor, id); err != nil {
 			return err
+		}
+		for _, check := range checks {
+			if err := check(transaction); err != nil {
+				return err
+			}
 		}
 		return transaction.db.Table(r.table).Where("id = ?", id).Delete(nil).Error
 	})
