@@ -97,15 +97,15 @@ func (b clientBody) convertIdentity() model.Client {
 func (s *Server) validateClient(c echo.Context, body clientBody, stored openapi.Client) (model.Client, error) {
 	client := body.convertIdentity()
 	client.Phone, client.Address = body.Phone, body.Address
-	if getText(body.TaxID) == getText(stored.TaxID) {
+	if model.Dereference(body.TaxID) == model.Dereference(stored.TaxID) {
 		client.TaxID = stored.TaxID
 	}
-	if getText(body.VatNumber) == getText(stored.VatNumber) {
+	if model.Dereference(body.VatNumber) == model.Dereference(stored.VatNumber) {
 		client.VatNumber = stored.VatNumber
 	}
-	if getText(body.Email) == getText(stored.Email) {
+	if model.Dereference(body.Email) == model.Dereference(stored.Email) {
 		client.Email = stored.Email
-	} else if strings.TrimSpace(getText(body.Email)) != "" {
+	} else if strings.TrimSpace(model.Dereference(body.Email)) != "" {
 		emails, err := importer.ParseEmails(*body.Email)
 		if err != nil {
 			return client, model.NewFieldError("email", "must hold only e-mail addresses")

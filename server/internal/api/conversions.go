@@ -44,10 +44,3 @@ func getPhotoID(photo openapi.PhotoReference) uuid.UUID {
 func getPhotoIDs(photos []openapi.PhotoReference) []uuid.UUID {
 	return convertAll(photos, getPhotoID)
 }
-
-func getText(text *string) string {
-	if text == nil {
-		return ""
-	}
-	return *text
-}

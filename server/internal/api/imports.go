@@ -61,7 +61,7 @@ func readImportRequest(c echo.Context, params openapi.PreviewImportParams) (impo
 	if err := requireAdministrator(c); err != nil {
 		return importer.Request{}, err
 	}
-	request := importer.Request{Format: getImportFormat(params.Format), Sheet: getText(params.Sheet)}
+	request := importer.Request{Format: getImportFormat(params.Format), Sheet: model.Dereference(params.Sheet)}
 	var err error
 	if params.Column != nil {
 		if request.FieldsByHeader, err = importer.ParseColumnMappings(*params.Column); err != nil {

@@ -53,8 +53,8 @@ func (s *Server) loadObservationReport(ctx context.Context, viewer model.User, p
 	content := report.ObservationReport{
 		Author:           viewer,
 		CreatedAt:        time.Now().In(s.selectTimeZone(params.TimeZone)),
-		ResponsibleParty: getText(params.ResponsibleParty),
-		Search:           getText(params.Search),
+		ResponsibleParty: model.Dereference(params.ResponsibleParty),
+		Search:           model.Dereference(params.Search),
 	}
 	if params.DueBefore != nil {
 		content.DueBefore = params.DueBefore.Time

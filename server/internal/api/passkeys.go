@@ -24,7 +24,7 @@ func (s *Server) CreatePasskeyOptions(c echo.Context) error {
 	if err != nil {
 		return err
 	}
-	ceremony, err := s.beginCeremony(c, request.Purpose != nil && *request.Purpose == openapi.PasskeyPurposeRegister)
+	ceremony, err := s.beginCeremony(c, model.Dereference(request.Purpose) == openapi.PasskeyPurposeRegister)
 	if err != nil {
 		return err
 	}
@@ -69,11 +69,7 @@ func (s *Server) verifyPasskeyAssertion(c echo.Context) (model.User, error) {
 	if err != nil {
 		return model.User{}, fmt.Errorf("encode passkey assertion: %w", err)
 	}
-	var email string
-	if assertion.Email != nil {
-		email = *assertion.Email
-	}
-	return s.RelyingParty.FinishSignIn(getContext(c), assertion.ChallengeID, credentialJSON, email)
+	return s.RelyingParty.FinishSignIn(getContext(c), assertion.ChallengeID, credentialJSON, model.Dereference(assertion.Email))
 }
 
 // RegisterPasskey implements POST /auth/passkey/register.

@@ -1,6 +1,7 @@
 package api
 
 import (
+	"cmp"
 	"context"
 	"errors"
 	"fmt"
@@ -69,7 +70,8 @@ func (s *Server) loadReport(ctx context.Context, viewer model.User, projectID uu
 		TimeZone:      s.Config.Studio.TimeZone,
 		PhotosPerPage: int(request.PhotosPerPage),
 		Photos: convertAll(files, func(file model.File) report.Photo {
-			return report.Photo{File: file, Caption: getReportCaption(request.Photos[findPhotoIndex(request.Photos, file.ID)], file)}
+			requested := request.Photos[findPhotoIndex(request.Photos, file.ID)]
+			return report.Photo{File: file, Caption: model.Dereference(cmp.Or(requested.Caption, file.Caption))}
 		}),
 	}, nil
 }
@@ -91,17 +93,6 @@ func checkReportPhotos(photos []openapi.ReportPhoto, projectFiles []model.File) 
 		}
 	}
 	return joinRefusals(refusals)
-}
-
-func getReportCaption(photo openapi.ReportPhoto, file model.File) string {
-	switch {
-	case photo.Caption != nil:
-		return *photo.Caption
-	case file.Caption != nil:
-		return *file.Caption
-	default:
-		return ""
-	}
 }
 
 func findPhotoIndex(photos []openapi.ReportPhoto, fileID uuid.UUID) int {

@@ -99,7 +99,7 @@ func (s *Server) ListPlanPins(c echo.Context, id uuid.UUID) error {
 
 // GetPlanImage implements GET /plans/{id}/image.
 func (s *Server) GetPlanImage(c echo.Context, id uuid.UUID, params openapi.GetPlanImageParams) error {
-	if params.Size != nil && *params.Size == openapi.PreviewSizeScreen {
+	if model.Dereference(params.Size) == openapi.PreviewSizeScreen {
 		return s.servePlanRendition(c, id, media.LargeRendition)
 	}
 	source, err := s.Store.GetPlanSource(getContext(c), getViewer(c), id)

@@ -42,7 +42,7 @@ func (s *Server) GetFlattenedPhoto(c echo.Context, id uuid.UUID, params openapi.
 	if err != nil {
 		return err
 	}
-	content, err := s.Converter.FlattenMarkup(getContext(c), file.StorageKey, file.GetMarkup())
+	content, err := s.Converter.FlattenMarkup(getContext(c), file.StorageKey, model.Dereference(file.Markup))
 	if err != nil {
 		return err
 	}
@@ -59,7 +59,7 @@ func (s *Server) serveThumbnail(c echo.Context, storageKey string) error {
 }
 
 func (s *Server) servePreview(c echo.Context, storageKey string, size *openapi.PreviewSize) error {
-	preview, err := s.Converter.EnsurePreview(getContext(c), storageKey, size != nil && *size == openapi.PreviewSizeZoom)
+	preview, err := s.Converter.EnsurePreview(getContext(c), storageKey, model.Dereference(size) == openapi.PreviewSizeZoom)
 	if err != nil {
 		return err
 	}

@@ -108,7 +108,7 @@ func decodeQuote(c echo.Context) (model.Quote, error) {
 	quote.Version = input.Version
 	quote.Number = input.Number
 	quote.ProjectID = input.ProjectID
-	quote.ClientID = convertToNullUUID(input.ClientID).UUID
+	quote.ClientID = model.Dereference(input.ClientID)
 	quote.Status = model.QuoteStatus(input.Status)
 	quote.IssuedAt = input.IssuedAt.Time
 	quote.Notes = input.Notes
@@ -144,7 +144,7 @@ func parseQuoteCalculation(input openapi.QuoteCalculation) model.Quote {
 
 func parseQuoteLine(input openapi.QuoteLineInput) model.QuoteLine {
 	line := model.QuoteLine{
-		ID:          convertToNullUUID(input.ID).UUID,
+		ID:          model.Dereference(input.ID),
 		Kind:        model.QuoteLineFee,
 		Description: strings.TrimSpace(input.Description),
 		Qty:         decimal.RequireFromString(input.Qty),

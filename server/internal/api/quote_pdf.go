@@ -58,6 +58,6 @@ func (s *Server) loadRecipient(ctx context.Context, viewer model.User, quote mod
 	}
 	client, err := s.Store.GetClient(ctx, viewer, quote.ClientID)
 	return report.Recipient{
-		Name: client.Name, Address: getText(client.Address), VatNumber: getText(client.VatNumber), TaxID: getText(client.TaxID),
+		Name: client.Name, Address: model.Dereference(client.Address), VatNumber: model.Dereference(client.VatNumber), TaxID: model.Dereference(client.TaxID),
 	}, err
 }

@@ -64,10 +64,8 @@ func (s *Server) ListPreviousAttendees(c echo.Context, params openapi.ListPrevio
 // selectTimeZone returns the studio's zone unless name is an IANA name. Some phones report an offset instead, which
 // must not keep a signed visit on the phone.
 func (s *Server) selectTimeZone(name *string) *time.Location {
-	if name != nil {
-		if namedZone, err := loadTimeZone(*name); err == nil {
-			return namedZone
-		}
+	if namedZone, err := loadTimeZone(model.Dereference(name)); err == nil {
+		return namedZone
 	}
 	return s.Config.Studio.TimeZone
 }
@@ -91,19 +89,14 @@ func validateSiteVisit(visit openapi.NewSiteVisit) error {
 		violations = append(violations, requireText(fmt.Sprintf("observations.%d.text", index), observation.Text))
 	}
 	violations = append(violations, validateShownMarkup("shownPhotos", visit.ShownPhotos))
-	if visit.ReviewedObservations != nil {
-		for index, observation := range *visit.ReviewedObservations {
-			violations = append(violations, validateShownMarkup(fmt.Sprintf("reviewedObservations.%d.photos", index), observation.Photos))
-		}
+	for index, observation := range model.Dereference(visit.ReviewedObservations) {
+		violations = append(violations, validateShownMarkup(fmt.Sprintf("reviewedObservations.%d.photos", index), observation.Photos))
 	}
 	return errors.Join(violations...)
 }
 
 func validateShownMarkup(field string, photos *[]openapi.AttachedPhoto) error {
-	if photos == nil {
-		return nil
-	}
-	for index, photo := range *photos {
+	for index, photo := range model.Dereference(photos) {
 		if err := model.ValidatePolylines(fmt.Sprintf("%s.%d.markup", field, index), photo.Markup); err != nil {
 			return err
 		}
@@ -112,18 +105,12 @@ func validateShownMarkup(field string, photos *[]openapi.AttachedPhoto) error {
 }
 
 func countSiteVisitPhotos(visit openapi.NewSiteVisit) int {
-	idLists := []*[]uuid.UUID{visit.FileIds}
+	photoCount := len(model.Dereference(visit.FileIds))
 	for _, observation := range visit.Observations {
-		idLists = append(idLists, observation.FileIds)
+		photoCount += len(model.Dereference(observation.FileIds))
 	}
 	for _, entry := range visit.Entries {
-		idLists = append(idLists, entry.FileIds)
-	}
-	photoCount := 0
-	for _, ids := range idLists {
-		if ids != nil {
-			photoCount += len(*ids)
-		}
+		photoCount += len(model.Dereference(entry.FileIds))
 	}
 	return photoCount
 }

@@ -88,11 +88,11 @@ func loadClientIndex(ctx context.Context, dataStore *store.Store) (clientIndex, 
 }
 
 func getTaxID(client model.Client) string {
-	return normalizeTaxID(dereference(client.TaxID))
+	return normalizeTaxID(model.Dereference(client.TaxID))
 }
 
 func getVATNumber(client model.Client) string {
-	return normalizeTaxID(dereference(client.VatNumber))
+	return normalizeTaxID(model.Dereference(client.VatNumber))
 }
 
 func hasAnyID(client *model.Client) bool {

@@ -114,7 +114,7 @@ func planClients(ctx context.Context, dataStore *store.Store, table *table) (pla
 func clearTaxIDsOfSisters(importedClients []importedClient, index clientIndex) {
 	freedTaxIDs := map[string]bool{}
 	for _, imported := range importedClients {
-		if storedTaxID := getTaxID(dereference(imported.stored)); storedTaxID != getTaxID(imported.client) {
+		if storedTaxID := getTaxID(model.Dereference(imported.stored)); storedTaxID != getTaxID(imported.client) {
 			freedTaxIDs[storedTaxID] = true
 		}
 	}
@@ -177,7 +177,7 @@ func (i *importedClient) mergeRow() {
 func (i *importedClient) mergeDetails() {
 	i.client.Email = mergeContacts(i.row, clientEmail, clientPEC, ParseEmails, i.client.Email)
 	i.client.Phone = mergeContacts(i.row, clientPhone, clientMobile, parseDigitString, i.client.Phone)
-	if address := mergeAddress(i.row, clientAddress, dereference(i.client.Address)); address != dereference(i.client.Address) {
+	if address := mergeAddress(i.row, clientAddress, model.Dereference(i.client.Address)); address != model.Dereference(i.client.Address) {
 		i.client.Address = toOptional(address)
 	}
 }
@@ -211,10 +211,10 @@ func (i *importedClient) mergeIDs() {
 func mergeContacts(row *row, mainColumn, otherColumn *column, parse func(string) (string, error), stored *string) *string {
 	contacts := readOptional(row, mainColumn, parse, stored)
 	otherContacts, _ := readValue(row, otherColumn, parse)
-	if strings.Contains(normalizeKey(dereference(contacts)), normalizeKey(otherContacts)) {
+	if strings.Contains(normalizeKey(model.Dereference(contacts)), normalizeKey(otherContacts)) {
 		return contacts
 	}
-	return toOptional(joinTexts(listSeparator, dereference(contacts), otherContacts))
+	return toOptional(joinTexts(listSeparator, model.Dereference(contacts), otherContacts))
 }
 
 // rejectNamesake keeps a row without an ID from overwriting the contacts of a client that has one. The name is enough
@@ -248,7 +248,7 @@ func (i *importedClient) rejectDuplicateID(usedKeys keyRows) {
 func (i *importedClient) rejectProbableDuplicate(index clientIndex, usedKeys keyRows) {
 	for _, similar := range index.bySimilarName[simplifyName(i.name)] {
 		if i.row.isValid() && !usedKeys.hasKey(similar.ID.String()) && !areDistinctClients(i.client, *similar) {
-			match := joinTexts(listSeparator, similar.Name, dereference(similar.TaxID), dereference(similar.VatNumber))
+			match := joinTexts(listSeparator, similar.Name, model.Dereference(similar.TaxID), model.Dereference(similar.VatNumber))
 			i.row.reject(i.columns.name, errProbableDuplicate.withParameters(Parameters{"match": match}))
 		}
 	}
@@ -257,18 +257,18 @@ func (i *importedClient) rejectProbableDuplicate(index clientIndex, usedKeys key
 // areDistinctClients reports whether two clients with similar names have clearly different IDs and no common contact.
 func areDistinctClients(a, b model.Client) bool {
 	hasCommonContact := slices.ContainsFunc([][2]*string{{a.Email, b.Email}, {a.Phone, b.Phone}}, func(pair [2]*string) bool {
-		return pair[0] != nil && normalizeLabel(*pair[0]) == normalizeLabel(dereference(pair[1]))
+		return pair[0] != nil && normalizeLabel(*pair[0]) == normalizeLabel(model.Dereference(pair[1]))
 	})
 	return !hasCommonContact && areDistinctTaxIDs(cmp.Or(getTaxID(a), getVATNumber(a)), cmp.Or(getTaxID(b), getVATNumber(b)))
 }
 
 func compareClients(stored, imported model.Client) (changes fieldChanges) {
 	changes.compareField(clientName.name, stored.Name, imported.Name)
-	changes.compareField(clientTaxID.name, dereference(stored.TaxID), dereference(imported.TaxID))
-	changes.compareField(clientVATNumber.name, dereference(stored.VatNumber), dereference(imported.VatNumber))
-	changes.compareField(clientEmail.name, dereference(stored.Email), dereference(imported.Email))
-	changes.compareField(clientPhone.name, dereference(stored.Phone), dereference(imported.Phone))
-	changes.compareField(clientAddress.name, dereference(stored.Address), dereference(imported.Address))
+	changes.compareField(clientTaxID.name, model.Dereference(stored.TaxID), model.Dereference(imported.TaxID))
+	changes.compareField(clientVATNumber.name, model.Dereference(stored.VatNumber), model.Dereference(imported.VatNumber))
+	changes.compareField(clientEmail.name, model.Dereference(stored.Email), model.Dereference(imported.Email))
+	changes.compareField(clientPhone.name, model.Dereference(stored.Phone), model.Dereference(imported.Phone))
+	changes.compareField(clientAddress.name, model.Dereference(stored.Address), model.Dereference(imported.Address))
 	return changes
 }
 

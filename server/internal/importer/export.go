@@ -155,7 +155,7 @@ func listProjectRows(ctx context.Context, dataStore *store.Store, reader model.U
 
 // formatPosition names the hemispheres of a position that the import would otherwise take for a swapped one.
 func formatPosition(lat, lng *float64) (latText, lngText *string) {
-	if isProbablySwapped(dereference(lat), dereference(lng)) {
+	if isProbablySwapped(model.Dereference(lat), model.Dereference(lng)) {
 		return new(formatCoordinate(lat) + " N"), new(formatCoordinate(lng) + " E")
 	}
 	return toOptional(formatCoordinate(lat)), toOptional(formatCoordinate(lng))

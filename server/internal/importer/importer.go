@@ -122,14 +122,6 @@ func (c *changeSet[Record]) createPlan(table *table, writeRecords func(context.C
 	return plan{records: c.results, write: write}, table.getErrors()
 }
 
-func dereference[Value any](pointer *Value) Value {
-	if pointer == nil {
-		var zero Value
-		return zero
-	}
-	return *pointer
-}
-
 // toOptional returns nil for an empty text.
 func toOptional(text string) *string {
 	if text == "" {

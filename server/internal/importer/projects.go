@@ -179,7 +179,7 @@ func readPosition(row *row, storedLat, storedLng *float64) (lat, lng *float64) {
 		lng = readOptional(row, projectLng, longitude.parseCoordinate, storedLng)
 	}
 	switch {
-	case dereference(lat) == 0 && dereference(lng) == 0:
+	case model.Dereference(lat) == 0 && model.Dereference(lng) == 0:
 		return nil, nil
 	case lat == nil:
 		row.reject(projectLat, errMissingLatitude)

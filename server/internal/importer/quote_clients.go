@@ -14,12 +14,12 @@ func (p quoteParser) rejectOtherClients(rows []quoteRow, quote model.Quote, proj
 	if quoteClient == nil {
 		return
 	}
-	projectClient := cmp.Or(p.clients.byID[dereference(project).ClientID], quoteClient)
+	projectClient := cmp.Or(p.clients.byID[model.Dereference(project).ClientID], quoteClient)
 	for _, source := range rows {
 		name := source.getCell(quoteClientName)
 		if name != "" && !mayNameClient(name, quoteClient.Name) && !mayNameClient(name, projectClient.Name) {
 			source.reject(quoteClientName, errOtherClient.withParameters(Parameters{
-				"match": projectClient.Name, "projectCode": cmp.Or(dereference(project).Code, quote.ProjectCode),
+				"match": projectClient.Name, "projectCode": cmp.Or(model.Dereference(project).Code, quote.ProjectCode),
 			}))
 		}
 	}

@@ -167,11 +167,11 @@ func (p quoteParser) mergeQuote(imported *importedQuote) {
 	if imported.stored != nil {
 		// A quote stays addressed to its client when the project changes hands.
 		quote = *imported.stored
-		firstRow.omitRepeatedCell(quoteNotes, dereference(quote.Notes))
+		firstRow.omitRepeatedCell(quoteNotes, model.Dereference(quote.Notes))
 	} else {
 		firstRow.requireColumns(quoteNumber, quoteProjectCode, quoteStatus, quoteIssuedAt, quoteDescription,
 			firstRow.table.header.selectColumn(quoteVATRate, quoteVATAmount))
-		quote.ProjectID, quote.ClientID = dereference(project).ID, dereference(project).ClientID
+		quote.ProjectID, quote.ClientID = model.Dereference(project).ID, model.Dereference(project).ClientID
 		if client := p.clients.findExportedClient(firstRow, quoteClientName); client != nil && imported.id != uuid.Nil {
 			quote.ClientID = client.ID
 		}
@@ -240,7 +240,7 @@ func readQuoteValue[Value comparable](rows []quoteRow, source *column, parse fun
 
 // readQuoteNotes joins the different notes of the rows. If the first row lacks the cell, the stored notes take its place.
 func readQuoteNotes(rows []quoteRow, stored *string) *string {
-	notes := []string{dereference(readOptional(rows[0].row, quoteNotes, parseText, stored))}
+	notes := []string{model.Dereference(readOptional(rows[0].row, quoteNotes, parseText, stored))}
 	for _, source := range rows[1:] {
 		if note := source.readText(quoteNotes); !slices.Contains(notes, note) && !isRepetition(note, notes[0]) {
 			notes = append(notes, note)
@@ -276,7 +276,7 @@ func compareQuotes(stored, imported model.Quote) (changes fieldChanges) {
 	changes.compareField(quoteVATRate.name, stored.VatRate.String(), imported.VatRate.String())
 	changes.compareField(quoteContributionRate.name, stored.ContributionRate.String(), imported.ContributionRate.String())
 	changes.compareField(quoteWithholdingRate.name, stored.WithholdingRate.String(), imported.WithholdingRate.String())
-	changes.compareField(quoteNotes.name, dereference(stored.Notes), dereference(imported.Notes))
+	changes.compareField(quoteNotes.name, model.Dereference(stored.Notes), model.Dereference(imported.Notes))
 	for index := range max(len(stored.Lines), len(imported.Lines)) {
 		oldValues, newValues := formatLine(stored.Lines, index), formatLine(imported.Lines, index)
 		for fieldIndex, source := range []*column{quoteKind, quoteDescription, quoteQty, quoteUnitPrice} {

@@ -55,11 +55,11 @@ func (r *row) omitRepeatedCell(source *column, stored string) {
 
 func omitRepeatedClientCells(row *row, stored model.Client) {
 	row.omitRepeatedCell(clientName, stored.Name)
-	row.omitRepeatedCell(clientTaxID, dereference(stored.TaxID))
-	row.omitRepeatedCell(clientVATNumber, dereference(stored.VatNumber))
-	row.omitRepeatedCell(clientEmail, dereference(stored.Email))
-	row.omitRepeatedCell(clientPhone, dereference(stored.Phone))
-	omitRepeatedAddress(row, clientAddress, dereference(stored.Address))
+	row.omitRepeatedCell(clientTaxID, model.Dereference(stored.TaxID))
+	row.omitRepeatedCell(clientVATNumber, model.Dereference(stored.VatNumber))
+	row.omitRepeatedCell(clientEmail, model.Dereference(stored.Email))
+	row.omitRepeatedCell(clientPhone, model.Dereference(stored.Phone))
+	omitRepeatedAddress(row, clientAddress, model.Dereference(stored.Address))
 }
 
 func omitRepeatedProjectCells(row *row, stored model.Project) {
@@ -79,7 +79,7 @@ func mergeExportedClient(reference clientReference, index clientIndex, usedKeys 
 	row := reference.row
 	imported := importedClient{clientReference: reference, stored: index.byID[reference.id]}
 	usedKeys.rejectDuplicate(row, recordID, reference.id.String())
-	client := dereference(imported.stored)
+	client := model.Dereference(imported.stored)
 	client.ID, client.Name = reference.id, reference.name
 	client.TaxID = cmp.Or(toOptional(reference.taxID), client.TaxID)
 	client.VatNumber = cmp.Or(toOptional(reference.vatNumber), client.VatNumber)
@@ -129,7 +129,7 @@ func (q *importedQuote) isSavedLine(line model.QuoteLine) bool {
 // validateExportedDescriptions exempts a description that repeats a stored one, and an empty one of a new quote.
 func (q *importedQuote) validateExportedDescriptions() {
 	acceptedCells := map[string]bool{"": q.stored == nil}
-	for _, stored := range dereference(q.stored).Lines {
+	for _, stored := range model.Dereference(q.stored).Lines {
 		acceptedCells[convertToCell(stored.Description)] = true
 	}
 	for _, source := range q.rows {

@@ -10,6 +10,8 @@ import (
 
 	"github.com/shopspring/decimal"
 	"github.com/xuri/excelize/v2"
+
+	"squadra/server/internal/model"
 )
 
 // significantDigits is the precision of a spreadsheet. The digits beyond it are binary rounding errors.
@@ -52,7 +54,7 @@ type numberConverter struct {
 
 func newNumberConverter(file *excelize.File) (*numberConverter, error) {
 	properties, err := file.GetWorkbookProps()
-	return &numberConverter{file: file, isDate1904: dereference(properties.Date1904), formatsByStyle: map[int]numberFormat{}}, err
+	return &numberConverter{file: file, isDate1904: model.Dereference(properties.Date1904), formatsByStyle: map[int]numberFormat{}}, err
 }
 
 func (c *numberConverter) convertNumber(rawValue string, styleIndex int) string {

@@ -82,14 +82,6 @@ type File struct {
 	FolderName   *string `gorm:"->"`
 }
 
-// GetMarkup returns nil for a file without markup.
-func (f File) GetMarkup() openapi.Markup {
-	if f.Markup == nil {
-		return nil
-	}
-	return *f.Markup
-}
-
 // TrashedFile is a deleted file that can be restored.
 type TrashedFile struct {
 	File

@@ -30,11 +30,8 @@ func GetPolylineColor(polyline openapi.Polyline, defaultColor color.RGBA) color.
 
 // ValidatePolylines checks the total number of points in the markup or signature that is named field. polylines can be nil.
 func ValidatePolylines(field string, polylines *[]openapi.Polyline) error {
-	if polylines == nil {
-		return nil
-	}
 	pointCount := 0
-	for _, polyline := range *polylines {
+	for _, polyline := range Dereference(polylines) {
 		pointCount += len(polyline.Points)
 	}
 	if pointCount > MaxPolylinePoints {

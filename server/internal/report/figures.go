@@ -7,6 +7,7 @@ import (
 
 	"codeberg.org/go-pdf/fpdf"
 
+	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
 )
 
@@ -77,7 +78,7 @@ func (d document) drawBesideLegend(figure figure, height, top float64) {
 }
 
 func (d document) drawImage(figure figure, left, top float64, frame fpdf.SizeType) {
-	d.drawPhoto(fmt.Sprint(figure.number), figure.image, figure.File.GetMarkup(), rectangle{left, top, frame.Wd, frame.Ht})
+	d.drawPhoto(fmt.Sprint(figure.number), figure.image, model.Dereference(figure.File.Markup), rectangle{left, top, frame.Wd, frame.Ht})
 }
 
 // drawPhoto draws frame and, in its centre, the whole image as large as it allows.

@@ -139,11 +139,7 @@ func (d siteDocument) newAttendeeBlocks(attendees []openapi.NewAttendee) []block
 
 func (d siteDocument) fitAttendee(attendee openapi.NewAttendee, width float64, roleStyle textStyle) (name, role paragraph) {
 	const maxLineCount = 4
-	if attendee.Role != nil {
-		role = d.fitParagraph(*attendee.Role, roleStyle, width, maxLineCount*roleStyle.getLineHeight())
-	} else {
-		role.style = roleStyle
-	}
+	role = d.fitParagraph(model.Dereference(attendee.Role), roleStyle, width, maxLineCount*roleStyle.getLineHeight())
 	return d.fitParagraph(attendee.Name, photoNumberStyle, width, maxLineCount*photoNumberStyle.getLineHeight()), role
 }
 

@@ -79,7 +79,7 @@ func (s *Store) getArchiveFolders(
 		return nil, nil, fmt.Errorf("list folders of project %s: %w", selection.ProjectID, err)
 	}
 
-	root, rootID := &model.ArchiveFolder{Name: project.Code + " " + project.Title}, getValueOrZero(selection.FolderID)
+	root, rootID := &model.ArchiveFolder{Name: project.Code + " " + project.Title}, model.Dereference(selection.FolderID)
 	folderByID := map[uuid.UUID]*model.ArchiveFolder{}
 	childrenByParentID := map[uuid.UUID][]model.Folder{}
 	for _, folder := range folders {
@@ -88,7 +88,7 @@ func (s *Store) getArchiveFolders(
 			root.Name, folderByID[rootID] = project.Code+" "+folder.Name, root
 			continue
 		}
-		parentID := getValueOrZero(folder.ParentID)
+		parentID := model.Dereference(folder.ParentID)
 		childrenByParentID[parentID] = append(childrenByParentID[parentID], folder)
 	}
 	if selection.FolderID != nil && folderByID[rootID] == nil {

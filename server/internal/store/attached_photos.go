@@ -25,7 +25,7 @@ func selectAttachedPhotos(table, projectIDColumn string) string {
 // listDistinctIDs returns ids without repeats, in order. ids can be nil.
 func listDistinctIDs(ids *[]uuid.UUID) uuidArray {
 	distinctIDs := uuidArray{}
-	for _, id := range getValueOrZero(ids) {
+	for _, id := range model.Dereference(ids) {
 		if !slices.Contains(distinctIDs, id) {
 			distinctIDs = append(distinctIDs, id)
 		}

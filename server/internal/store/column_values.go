@@ -7,6 +7,8 @@ import (
 
 	"github.com/google/uuid"
 	"github.com/oapi-codegen/runtime/types"
+
+	"squadra/server/internal/model"
 )
 
 // jsonValue writes value to a jsonb column.
@@ -24,18 +26,9 @@ func (ids uuidArray) Value() (driver.Value, error) {
 	return "{" + strings.Join(uuid.UUIDs(ids).Strings(), ",") + "}", nil
 }
 
-// getValueOrZero dereferences pointer unless it is nil.
-func getValueOrZero[Value any](pointer *Value) Value {
-	if pointer == nil {
-		var zero Value
-		return zero
-	}
-	return *pointer
-}
-
 // trimText returns text without surrounding white space, and "" for nil.
 func trimText(text *string) string {
-	return strings.TrimSpace(getValueOrZero(text))
+	return strings.TrimSpace(model.Dereference(text))
 }
 
 // trimOrNil is trimText for a column that holds NULL instead of a blank text.

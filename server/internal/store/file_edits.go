@@ -57,7 +57,7 @@ func (s *Store) checkMarkupTarget(ctx context.Context, actor model.User, id uuid
 
 // normalizeMarkup returns nil for markup without lines.
 func normalizeMarkup(markup *openapi.Markup) *openapi.Markup {
-	if len(getValueOrZero(markup)) == 0 {
+	if len(model.Dereference(markup)) == 0 {
 		return nil
 	}
 	return markup

@@ -54,7 +54,7 @@ func (s *Store) CreateObservationEntry(
 }
 
 func isEntryEmpty(input openapi.NewObservationEntry) bool {
-	return input.Status == nil && trimText(input.Text) == "" && len(getValueOrZero(input.FileIds)) == 0
+	return input.Status == nil && trimText(input.Text) == "" && len(model.Dereference(input.FileIds)) == 0
 }
 
 func newEntryValues(author model.User, observationID uuid.UUID, input openapi.NewObservationEntry) rowValues {

@@ -50,7 +50,7 @@ func (s *Store) SnapshotObservation(
 	}
 	builder := snapshotBuilder{observations: map[uuid.UUID]openapi.Observation{observation.ID: observation}}
 	for _, entry := range entries {
-		if observation.Status != openapi.ObservationStatusOpen && getValueOrZero(entry.Status) == observation.Status {
+		if observation.Status != openapi.ObservationStatusOpen && model.Dereference(entry.Status) == observation.Status {
 			builder.input.Entries = []openapi.SiteVisitEntry{{ObservationID: observation.ID, Status: entry.Status, Text: entry.Text, FileIds: &entry.FileIds}}
 		}
 	}

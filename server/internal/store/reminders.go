@@ -91,6 +91,6 @@ func newReminderValues(owner model.User, input openapi.ReminderInput) rowValues 
 		"project_id": input.ProjectID,
 		"text":       input.Text,
 		"due_at":     input.DueAt,
-		"done":       input.Done != nil && *input.Done,
+		"done":       model.Dereference(input.Done),
 	}
 }

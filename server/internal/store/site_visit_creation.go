@@ -74,7 +74,7 @@ func (w siteVisitWriter) insertObservations(plans map[uuid.UUID]openapi.ShownPla
 	isPinnedByPlanID := map[uuid.UUID]bool{}
 	for _, observation := range w.input.Observations {
 		pin := observation.Pin
-		if _, hasPlan := plans[getValueOrZero(pin).PlanID]; pin != nil && hasPlan {
+		if _, hasPlan := plans[model.Dereference(pin).PlanID]; pin != nil && hasPlan {
 			isPinnedByPlanID[pin.PlanID] = true
 		} else {
 			pin = nil
@@ -95,7 +95,7 @@ func (w siteVisitWriter) insertObservations(plans map[uuid.UUID]openapi.ShownPla
 	if err := w.transaction.insertRows("observations", rows); err != nil {
 		return err
 	}
-	for _, plan := range getValueOrZero(w.input.ShownPlans) {
+	for _, plan := range model.Dereference(w.input.ShownPlans) {
 		if !isPinnedByPlanID[plan.ID] {
 			continue
 		}
@@ -112,7 +112,7 @@ func (w siteVisitWriter) listObservations(ctx context.Context) (map[uuid.UUID]op
 	for _, entry := range w.input.Entries {
 		ids = append(ids, entry.ObservationID)
 	}
-	for _, observation := range getValueOrZero(w.input.ReviewedObservations) {
+	for _, observation := range model.Dereference(w.input.ReviewedObservations) {
 		ids = append(ids, observation.ID)
 	}
 	isShown := w.transaction.db.Where("site_visit_id = ? OR id = ANY (?::uuid[])", w.input.ID, ids)
@@ -127,7 +127,7 @@ func (w siteVisitWriter) listObservations(ctx context.Context) (map[uuid.UUID]op
 // checkEntryObservations returns a not_found error for an entry whose observation is neither in observations nor
 // described by the request. A described one is accepted, because a restored backup can lack what a phone has read.
 func (w siteVisitWriter) checkEntryObservations(observations map[uuid.UUID]openapi.Observation) error {
-	reviewed := indexByID(getValueOrZero(w.input.ReviewedObservations), func(observation openapi.ReviewedObservation) uuid.UUID { return observation.ID })
+	reviewed := indexByID(model.Dereference(w.input.ReviewedObservations), func(observation openapi.ReviewedObservation) uuid.UUID { return observation.ID })
 	for index, entry := range w.input.Entries {
 		_, isStored := observations[entry.ObservationID]
 		if _, isReviewed := reviewed[entry.ObservationID]; !isStored && !isReviewed {
@@ -179,7 +179,7 @@ func (s *Store) listProjectFileVersions(projectID uuid.UUID, fileIDs uuidArray) 
 func (w siteVisitWriter) insertVisit(snapshot model.SiteVisitSnapshot, requestHash []byte) error {
 	attendees := []openapi.Attendee{}
 	for _, attendee := range w.input.Attendees {
-		hasSigned := len(getValueOrZero(attendee.Signature)) > 0
+		hasSigned := len(model.Dereference(attendee.Signature)) > 0
 		attendees = append(attendees, openapi.Attendee{Name: strings.TrimSpace(attendee.Name), Role: trimOrNil(attendee.Role), HasSigned: hasSigned})
 	}
 	counts := snapshot.CountItems()

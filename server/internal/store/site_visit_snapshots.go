@@ -27,18 +27,18 @@ type snapshotBuilder struct {
 func (b snapshotBuilder) listFileIDs() uuidArray {
 	ids := listDistinctIDs(b.input.FileIds)
 	for _, entry := range b.input.Entries {
-		ids = append(ids, getValueOrZero(entry.FileIds)...)
+		ids = append(ids, model.Dereference(entry.FileIds)...)
 	}
 	for _, observation := range b.observations {
 		ids = append(ids, observation.FileIds...)
 	}
-	for _, observation := range getValueOrZero(b.input.ReviewedObservations) {
-		ids = append(ids, getValueOrZero(observation.FileIds)...)
-		for _, photo := range getValueOrZero(observation.Photos) {
+	for _, observation := range model.Dereference(b.input.ReviewedObservations) {
+		ids = append(ids, model.Dereference(observation.FileIds)...)
+		for _, photo := range model.Dereference(observation.Photos) {
 			ids = append(ids, photo.FileID)
 		}
 	}
-	for _, plan := range slices.AppendSeq(slices.Clone(getValueOrZero(b.input.ShownPlans)), maps.Values(b.plans)) {
+	for _, plan := range slices.AppendSeq(slices.Clone(model.Dereference(b.input.ShownPlans)), maps.Values(b.plans)) {
 		ids = append(ids, plan.FileID)
 	}
 	return ids
@@ -76,7 +76,7 @@ func (b snapshotBuilder) buildObservations() []model.SnapshotObservation {
 			ID: id, Status: &stored.Status, Text: stored.Text, ResponsibleParty: stored.ResponsibleParty, DueDate: stored.DueDate, Pin: stored.Pin,
 		})
 	}
-	for _, reviewed := range getValueOrZero(b.input.ReviewedObservations) {
+	for _, reviewed := range model.Dereference(b.input.ReviewedObservations) {
 		observations[reviewed.ID] = b.buildObservation(reviewed)
 	}
 	for _, input := range b.input.Observations {
@@ -109,7 +109,7 @@ func (b snapshotBuilder) buildObservation(shown openapi.ReviewedObservation) mod
 		ID:               shown.ID,
 		Number:           stored.Number,
 		OpenedAt:         stored.RecordedAt,
-		Status:           cmp.Or(getValueOrZero(shown.Status), openapi.ObservationStatusOpen),
+		Status:           cmp.Or(model.Dereference(shown.Status), openapi.ObservationStatusOpen),
 		Text:             strings.TrimSpace(shown.Text),
 		ResponsibleParty: trimText(shown.ResponsibleParty),
 		Pin:              shown.Pin,
@@ -127,7 +127,7 @@ func (b snapshotBuilder) buildObservation(shown openapi.ReviewedObservation) mod
 
 // buildPhotosByID returns the photos of fileIDs as in shownPhotos or otherwise as they are stored.
 func (b snapshotBuilder) buildPhotosByID(fileIDs *[]uuid.UUID, omittedCount *int) model.SnapshotPhotos {
-	shownPhotos := getValueOrZero(b.input.ShownPhotos)
+	shownPhotos := model.Dereference(b.input.ShownPhotos)
 	var attachedPhotos []openapi.AttachedPhoto
 	for _, id := range listDistinctIDs(fileIDs) {
 		if index := slices.IndexFunc(shownPhotos, func(photo openapi.AttachedPhoto) bool { return photo.FileID == id }); index >= 0 {
@@ -137,7 +137,7 @@ func (b snapshotBuilder) buildPhotosByID(fileIDs *[]uuid.UUID, omittedCount *int
 		}
 	}
 	photos := b.buildPhotos(attachedPhotos)
-	photos.OmittedCount = getValueOrZero(omittedCount)
+	photos.OmittedCount = model.Dereference(omittedCount)
 	return photos
 }
 
@@ -145,17 +145,17 @@ func (b snapshotBuilder) buildPhotos(shownPhotos []openapi.AttachedPhoto) model.
 	var photos model.SnapshotPhotos
 	for _, shown := range shownPhotos {
 		version := b.findFileVersion(shown.FileID, shown.ContentVersion)
-		if !version.IsPhoto || getValueOrZero(shown.IsMissing) {
+		if !version.IsPhoto || model.Dereference(shown.IsMissing) {
 			photos.MissingCount++
 			continue
 		}
-		photos.Items = append(photos.Items, model.SnapshotPhoto{FileID: shown.FileID, StorageKey: version.StorageKey, Markup: getValueOrZero(shown.Markup)})
+		photos.Items = append(photos.Items, model.SnapshotPhoto{FileID: shown.FileID, StorageKey: version.StorageKey, Markup: model.Dereference(shown.Markup)})
 	}
 	return photos
 }
 
 func (b snapshotBuilder) buildPlans(observations []model.SnapshotObservation) []model.SnapshotPlan {
-	shownPlans := indexByID(getValueOrZero(b.input.ShownPlans), func(plan openapi.ShownPlan) uuid.UUID { return plan.ID })
+	shownPlans := indexByID(model.Dereference(b.input.ShownPlans), func(plan openapi.ShownPlan) uuid.UUID { return plan.ID })
 	var plans []model.SnapshotPlan
 	for _, observation := range observations {
 		pin := observation.Pin
