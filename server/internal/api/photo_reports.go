@@ -101,9 +101,7 @@ func findPhotoIndex(photos []openapi.ReportPhoto, fileID uuid.UUID) int {
 
 // newPhotoError returns an error that names the photo at index in the request.
 func newPhotoError(code model.ErrorCode, index int, message string) *model.Error {
-	photoError := model.NewFieldError(fmt.Sprintf("photos.%d.fileId", index), message)
-	photoError.Code = code
-	return photoError
+	return model.NewCodedFieldError(code, fmt.Sprintf("photos.%d.fileId", index), message)
 }
 
 // joinRefusals returns the first of refusals, or nil, with the fields of all that have its code.

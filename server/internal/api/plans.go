@@ -168,8 +168,7 @@ func (s *Server) checkPlanSource(c echo.Context, projectID, fileID uuid.UUID, pa
 	case *image.Error == model.PreviewUnreadable && page > 1:
 		return model.NewFieldError("page", "must be a readable page of the file")
 	default:
-		contentError := model.Errorf(model.CodeUnsupportedContent, "file %s cannot be rendered: %s", fileID, *image.Error)
-		contentError.FieldErrors = map[string]string{"fileId": string(*image.Error)}
-		return contentError
+		return model.Errorf(model.CodeUnsupportedContent, "file %s cannot be rendered: %s", fileID, *image.Error).
+			WithFieldErrors(map[string]string{"fileId": string(*image.Error)})
 	}
 }

@@ -81,9 +81,7 @@ func (a *Archive) CheckContent(storage *media.Storage) error {
 	if len(errorByPath) == 0 {
 		return nil
 	}
-	notFoundError := model.Errorf(model.CodeNotFound, "the content of %d files is missing", len(errorByPath))
-	notFoundError.FieldErrors = errorByPath
-	return notFoundError
+	return model.Errorf(model.CodeNotFound, "the content of %d files is missing", len(errorByPath)).WithFieldErrors(errorByPath)
 }
 
 // Write streams the ZIP file to output, with modification times in timeZone. After an error, the output has no central

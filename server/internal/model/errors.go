@@ -56,6 +56,11 @@ func (e *Error) Error() string {
 	return e.Message
 }
 
+// WithFieldErrors returns a copy of e that has fieldErrors.
+func (e *Error) WithFieldErrors(fieldErrors map[string]string) *Error {
+	return &Error{Code: e.Code, Message: e.Message, FieldErrors: fieldErrors}
+}
+
 // Errorf returns an Error with the given code and a formatted message.
 func Errorf(code ErrorCode, format string, arguments ...any) *Error {
 	return &Error{Code: code, Message: fmt.Sprintf(format, arguments...)}

@@ -120,7 +120,5 @@ func checkFilesFound(fileIDs []uuid.UUID, files []model.File) error {
 	if len(fieldErrors) == 0 {
 		return nil
 	}
-	notFoundError := model.Errorf(model.CodeNotFound, "%d of %d fileIds not found", len(fieldErrors), len(fileIDs))
-	notFoundError.FieldErrors = fieldErrors
-	return notFoundError
+	return model.Errorf(model.CodeNotFound, "%d of %d fileIds not found", len(fieldErrors), len(fileIDs)).WithFieldErrors(fieldErrors)
 }

@@ -64,9 +64,8 @@ func convertNameConflict(err error) error {
 	if !violatesConstraint(err, "files_name_key") && !violatesConstraint(err, "folders_name_key") {
 		return err
 	}
-	nameError := model.Errorf(model.CodeNameInUse, "name is in use in the folder")
-	nameError.FieldErrors = map[string]string{"name": "must be unused in the folder"}
-	return nameError
+	return model.Errorf(model.CodeNameInUse, "name is in use in the folder").
+		WithFieldErrors(map[string]string{"name": "must be unused in the folder"})
 }
 
 // findUnusedFileName returns the first of "name.ext", "name (2).ext", ... that is neither in the folder nor in reservedNames.

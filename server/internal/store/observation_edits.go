@@ -74,9 +74,8 @@ func (s *Store) checkPinnedPlan(ctx context.Context, projectID uuid.UUID, pin *o
 	if result.Error != nil || result.RowsAffected == 1 {
 		return result.Error
 	}
-	notFoundError := model.Errorf(model.CodeNotFound, "plan %s not found", pin.PlanID)
-	notFoundError.FieldErrors = map[string]string{"pin.planId": "must be a plan of the project"}
-	return notFoundError
+	return model.Errorf(model.CodeNotFound, "plan %s not found", pin.PlanID).
+		WithFieldErrors(map[string]string{"pin.planId": "must be a plan of the project"})
 }
 
 func newObservationValues(author model.User, input openapi.NewObservation) rowValues {

@@ -131,9 +131,8 @@ func (w siteVisitWriter) checkEntryObservations(observations map[uuid.UUID]opena
 	for index, entry := range w.input.Entries {
 		_, isStored := observations[entry.ObservationID]
 		if _, isReviewed := reviewed[entry.ObservationID]; !isStored && !isReviewed {
-			notFoundError := model.Errorf(model.CodeNotFound, "observation %s not found", entry.ObservationID)
-			notFoundError.FieldErrors = map[string]string{fmt.Sprintf("entries.%d.observationId", index): "must be an observation of the project"}
-			return notFoundError
+			return model.Errorf(model.CodeNotFound, "observation %s not found", entry.ObservationID).
+				WithFieldErrors(map[string]string{fmt.Sprintf("entries.%d.observationId", index): "must be an observation of the project"})
 		}
 	}
 	return nil

@@ -187,7 +187,6 @@ func (r resource[Row]) checkProjectReference(ctx context.Context, transaction *S
 	if result.Error != nil || result.RowsAffected == 1 {
 		return result.Error
 	}
-	notFoundError := model.Errorf(model.CodeNotFound, "project %v not found", projectID)
-	notFoundError.FieldErrors = map[string]string{"projectId": "must be a project that the caller can see"}
-	return notFoundError
+	return model.Errorf(model.CodeNotFound, "project %v not found", projectID).
+		WithFieldErrors(map[string]string{"projectId": "must be a project that the caller can see"})
 }
