@@ -6,7 +6,6 @@ import (
 	"errors"
 	"fmt"
 	"image/jpeg"
-	"slices"
 
 	"golang.org/x/sync/errgroup"
 
@@ -28,36 +27,47 @@ func (i encodedImage) isPortrait() bool {
 	return i.aspectRatio < 1
 }
 
-// loadImages continues after an unusable photo, so that its PhotoErrors name all of them.
-func (r *Renderer) loadImages(ctx context.Context, photos []Photo, rendition media.Rendition) ([]encodedImage, error) {
-	images, refusals := make([]encodedImage, len(photos)), make(PhotoErrors, len(photos))
+// loadPhotoImages continues after an unusable photo, so that its PhotoErrors name all of them.
+func (r *Renderer) loadPhotoImages(ctx context.Context, photos []Photo, rendition media.Rendition) ([]encodedImage, error) {
+	images, failures, err := loadImages(ctx, photos, func(ctx context.Context, photo Photo) ([]byte, error) {
+		return r.converter.ReadRendition(ctx, photo.File.StorageKey, rendition)
+	})
+	var refusals PhotoErrors
+	for index, failure := range failures {
+		if cause, isUnusable := asContentError(failure); isUnusable {
+			refusals = append(refusals, &PhotoError{File: photos[index].File, Cause: cause})
+		}
+	}
+	if len(refusals) > 0 {
+		return nil, refusals
+	}
+	return images, err
+}
+
+// loadImages returns, at the index of each of sources, its image or the failure that makes its content unusable.
+func loadImages[Source any](
+	ctx context.Context, sources []Source, readJPEG func(context.Context, Source) ([]byte, error),
+) (images []encodedImage, failures []error, err error) {
+	images, failures = make([]encodedImage, len(sources)), make([]error, len(sources))
 	group, groupContext := errgroup.WithContext(ctx)
 	group.SetLimit(maxConcurrentLoads)
-	for index, photo := range photos {
-		group.Go(func() (err error) {
-			images[index], err = r.loadImage(groupContext, photo.File.StorageKey, rendition)
-			if cause, isUnusable := asContentError(err); isUnusable {
-				refusals[index] = &PhotoError{File: photo.File, Cause: cause}
+	for index, source := range sources {
+		group.Go(func() error {
+			content, err := readJPEG(groupContext, source)
+			if err == nil {
+				images[index], err = newEncodedImage(content)
+			}
+			if _, isUnusable := asContentError(err); isUnusable {
+				failures[index] = err
 				return nil
 			}
 			return err
 		})
 	}
 	if err := group.Wait(); err != nil {
-		return nil, err
+		return nil, nil, err
 	}
-	if refusals = slices.DeleteFunc(refusals, func(refusal *PhotoError) bool { return refusal == nil }); len(refusals) > 0 {
-		return nil, refusals
-	}
-	return images, nil
-}
-
-func (r *Renderer) loadImage(ctx context.Context, storageKey string, rendition media.Rendition) (encodedImage, error) {
-	content, err := r.converter.ReadRendition(ctx, storageKey, rendition)
-	if err != nil {
-		return encodedImage{}, err
-	}
-	return newEncodedImage(content)
+	return images, failures, nil
 }
 
 func newEncodedImage(content []byte) (encodedImage, error) {

@@ -48,7 +48,7 @@ func (r *Renderer) Render(ctx context.Context, report Report, output io.Writer) 
 	}
 	defer release()
 
-	images, err := r.loadImages(ctx, report.Photos, rendition)
+	images, err := r.loadPhotoImages(ctx, report.Photos, rendition)
 	if err != nil {
 		return err
 	}

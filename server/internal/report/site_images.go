@@ -7,7 +7,6 @@ import (
 	"slices"
 
 	"github.com/google/uuid"
-	"golang.org/x/sync/errgroup"
 
 	"squadra/server/internal/media"
 	"squadra/server/internal/model"
@@ -63,7 +62,7 @@ func selectOpeningPhotos(observation model.SnapshotObservation, maxEarlierPhotoC
 
 // renderWithImages calls render with the images of content, within the memory budget.
 func (r *Renderer) renderWithImages(ctx context.Context, content siteContent, render func(siteImages) error) error {
-	images := siteImages{maxEarlierPhotoCount: math.MaxInt}
+	images := siteImages{photoByStorageKey: map[string]encodedImage{}, planByID: map[uuid.UUID]encodedImage{}, maxEarlierPhotoCount: math.MaxInt}
 	if len(content.listPhotoKeys(images.maxEarlierPhotoCount)) > maxSitePhotoCount {
 		images.maxEarlierPhotoCount = 1
 	}
@@ -81,62 +80,37 @@ func (r *Renderer) renderWithImages(ctx context.Context, content siteContent, re
 	}
 	defer release()
 
-	images.photoByStorageKey, images.recoverableCount, err = loadUsableImages(ctx, photoKeys, func(ctx context.Context, index int) ([]byte, error) {
-		return r.converter.ReadRendition(ctx, photoKeys[index], photoRendition)
+	photoImages, photoFailures, err := loadImages(ctx, photoKeys, func(ctx context.Context, storageKey string) ([]byte, error) {
+		return r.converter.ReadRendition(ctx, storageKey, photoRendition)
 	})
 	if err != nil {
 		return err
 	}
 	// A plan without a storage key had left the project.
 	plans := slices.DeleteFunc(slices.Clone(content.plans), func(plan model.SnapshotPlan) bool { return plan.StorageKey == "" })
-	planIDs := make([]uuid.UUID, len(plans))
-	for index, plan := range plans {
-		planIDs[index] = plan.ID
-	}
-	planByID, recoverablePlanCount, err := loadUsableImages(ctx, planIDs, func(ctx context.Context, index int) ([]byte, error) {
-		plan := plans[index]
+	planImages, planFailures, err := loadImages(ctx, plans, func(ctx context.Context, plan model.SnapshotPlan) ([]byte, error) {
 		return r.converter.ReadPlanRendition(ctx, model.PlanSource{StorageKey: plan.StorageKey, Page: plan.Page}, planRendition)
 	})
 	if err != nil {
 		return err
 	}
-	images.planByID = planByID
-	images.recoverableCount += recoverablePlanCount
-	return render(images)
-}
 
-// loadUsableImages calls readJPEG with each index of keys. The result lacks the keys whose content is unusable.
-func loadUsableImages[Key comparable](
-	ctx context.Context, keys []Key, readJPEG func(ctx context.Context, index int) ([]byte, error),
-) (imageByKey map[Key]encodedImage, recoverableCount int, err error) {
-	images, failures := make([]encodedImage, len(keys)), make([]error, len(keys))
-	group, groupContext := errgroup.WithContext(ctx)
-	group.SetLimit(maxConcurrentLoads)
-	for index := range keys {
-		group.Go(func() error {
-			content, err := readJPEG(groupContext, index)
-			if err == nil {
-				images[index], err = newEncodedImage(content)
-			}
-			if _, isUnusable := asContentError(err); isUnusable {
-				failures[index] = err
-				return nil
-			}
-			return err
-		})
-	}
-	if err := group.Wait(); err != nil {
-		return nil, 0, err
-	}
-	imageByKey = map[Key]encodedImage{}
-	for index, image := range images {
-		if image.content != nil {
-			imageByKey[keys[index]] = image
-		} else if isRecoverable(failures[index]) {
-			recoverableCount++
+	for index, storageKey := range photoKeys {
+		if photoFailures[index] == nil {
+			images.photoByStorageKey[storageKey] = photoImages[index]
 		}
 	}
-	return imageByKey, recoverableCount, nil
+	for index, plan := range plans {
+		if planFailures[index] == nil {
+			images.planByID[plan.ID] = planImages[index]
+		}
+	}
+	for _, failure := range slices.Concat(photoFailures, planFailures) {
+		if isRecoverable(failure) {
+			images.recoverableCount++
+		}
+	}
+	return render(images)
 }
 
 // isRecoverable reports whether unusable content can become usable. Missing content can be restored from a backup.
