@@ -165,7 +165,7 @@ func (s *Server) checkPlanSource(c echo.Context, projectID, fileID uuid.UUID, pa
 	switch {
 	case err != nil || image.Error == nil:
 		return err
-	case *image.Error == model.PreviewUnreadable && page > 1:
+	case *image.Error == openapi.PreviewErrorUnreadable && page > 1:
 		return model.NewFieldError("page", "must be a readable page of the file")
 	default:
 		return model.Errorf(model.CodeUnsupportedContent, "file %s cannot be rendered: %s", fileID, *image.Error).

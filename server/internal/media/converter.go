@@ -17,6 +17,7 @@ import (
 	"golang.org/x/sync/singleflight"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 const (
@@ -55,13 +56,13 @@ func (c *Converter) HasVips() bool {
 
 // ConversionError is a failure that the content causes. It wraps an unsupported_content error.
 type ConversionError struct {
-	Reason  model.PreviewError `json:"reason"`
-	Message string             `json:"message"`
+	Reason  openapi.PreviewError `json:"reason"`
+	Message string               `json:"message"`
 	// RetryAt is set if the cause can be the machine's load. The recorded failure holds until then.
 	RetryAt time.Time `json:"retryAt,omitzero"`
 }
 
-func newConversionError(reason model.PreviewError, format string, arguments ...any) error {
+func newConversionError(reason openapi.PreviewError, format string, arguments ...any) error {
 	return &ConversionError{Reason: reason, Message: fmt.Sprintf(format, arguments...)}
 }
 
@@ -75,7 +76,7 @@ func (e *ConversionError) Unwrap() error {
 
 // IsRecoverable reports whether the same content can still be converted later, once vips is installed or has the resources.
 func (e *ConversionError) IsRecoverable() bool {
-	return e.Reason == model.PreviewConverterMissing || !e.RetryAt.IsZero()
+	return e.Reason == openapi.PreviewErrorConverterMissing || !e.RetryAt.IsZero()
 }
 
 // conversion writes all of outputKeys. The last one identifies it.
@@ -102,7 +103,7 @@ func (c *Converter) runConversion(ctx context.Context, work conversion) error {
 			return nil, err
 		}
 		err := work.run()
-		if failure, isFailure := errors.AsType[*ConversionError](err); isFailure && failure.Reason != model.PreviewConverterMissing {
+		if failure, isFailure := errors.AsType[*ConversionError](err); isFailure && failure.Reason != openapi.PreviewErrorConverterMissing {
 			return nil, cmp.Or(c.writeFailure(failureKey, failure), err)
 		}
 		return nil, err

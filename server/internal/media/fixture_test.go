@@ -11,7 +11,7 @@ import (
 	"github.com/stretchr/testify/require"
 
 	"squadra/server/internal/media"
-	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 const (
@@ -60,7 +60,7 @@ func (f fixture) convertThumbnail() error {
 	return err
 }
 
-func requireReason(t *testing.T, expected model.PreviewError, err error) {
+func requireReason(t *testing.T, expected openapi.PreviewError, err error) {
 	t.Helper()
 	var failure *media.ConversionError
 	require.ErrorAs(t, err, &failure)

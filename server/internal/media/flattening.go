@@ -28,8 +28,8 @@ func (c *Converter) FlattenMarkup(ctx context.Context, storageKey string, markup
 		return nil, err
 	}
 	defer input.file.Close()
-	if input.previewType != model.PreviewImage {
-		return nil, newConversionError(model.PreviewUnsupportedType, "content is a PDF, expected an image")
+	if input.previewType != openapi.PreviewTypeImage {
+		return nil, newConversionError(openapi.PreviewErrorUnsupportedType, "content is a PDF, expected an image")
 	}
 	if err := checkImageSize(input.metadata.size); err != nil {
 		return nil, err

@@ -12,6 +12,7 @@ import (
 	"github.com/bep/imagemeta"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // signatureLength is the number of bytes within which PDF readers look for the header.
@@ -19,8 +20,8 @@ const signatureLength = 1024
 
 // format is the type of a content, whatever its name and stored MIME type say.
 type format struct {
-	previewType model.PreviewType
-	// imageFormat is set for PreviewImage.
+	previewType openapi.PreviewType
+	// imageFormat is set for PreviewTypeImage.
 	imageFormat imagemeta.ImageFormat
 	// pdfOffset is the number of bytes that precede the header of a PDF.
 	pdfOffset int64
@@ -37,7 +38,7 @@ var (
 	pdfSignature  = regexp.MustCompile(`%PDF-\d\.\d`)
 )
 
-// detectFormat reports PreviewSignedPDF for any signed envelope, whose content is known only after extractSignedPDF.
+// detectFormat reports PreviewTypeSignedPdf for any signed envelope, whose content is known only after extractSignedPDF.
 func detectFormat(source io.ReaderAt) (format, error) {
 	prefix := make([]byte, signatureLength)
 	byteCount, err := source.ReadAt(prefix, 0)
@@ -51,16 +52,16 @@ func detectFormat(source io.ReaderAt) (format, error) {
 	canBePDF := mimeType == model.MimePDF || mimeType == "application/octet-stream" || strings.HasPrefix(mimeType, "text/plain")
 	switch {
 	case isImage:
-		return format{previewType: model.PreviewImage, imageFormat: imageFormat}, nil
+		return format{previewType: openapi.PreviewTypeImage, imageFormat: imageFormat}, nil
 	case tiffSignature.Match(prefix):
-		return format{previewType: model.PreviewImage, imageFormat: imagemeta.TIFF}, nil
+		return format{previewType: openapi.PreviewTypeImage, imageFormat: imagemeta.TIFF}, nil
 	case heifSignature.Match(prefix):
-		return format{previewType: model.PreviewImage, imageFormat: imagemeta.HEIF}, nil
+		return format{previewType: openapi.PreviewTypeImage, imageFormat: imagemeta.HEIF}, nil
 	case isSignedEnvelope(prefix):
-		return format{previewType: model.PreviewSignedPDF}, nil
+		return format{previewType: openapi.PreviewTypeSignedPdf}, nil
 	case canBePDF && pdfSignature.Match(prefix):
-		return format{previewType: model.PreviewPDF, pdfOffset: int64(bytes.Index(prefix, []byte("%PDF-")))}, nil
+		return format{previewType: openapi.PreviewTypePdf, pdfOffset: int64(bytes.Index(prefix, []byte("%PDF-")))}, nil
 	default:
-		return format{previewType: model.PreviewNone}, nil
+		return format{previewType: openapi.PreviewTypeNone}, nil
 	}
 }

@@ -16,6 +16,7 @@ import (
 	"github.com/disintegration/imaging"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 const (
@@ -37,7 +38,7 @@ type bitmap struct {
 
 func checkImageSize(size image.Point) error {
 	if max(size.X, size.Y) > maxImageEdge || size.X*size.Y > maxImagePixels {
-		return newConversionError(model.PreviewTooLarge,
+		return newConversionError(openapi.PreviewErrorTooLarge,
 			"image is %d x %d pixels, expected at most %d per edge and %d in total", size.X, size.Y, maxImageEdge, maxImagePixels)
 	}
 	return nil
@@ -63,7 +64,7 @@ func decodeImage(content io.ReaderAt, imageFormat imagemeta.ImageFormat, orienta
 		return bitmap{}, convertDecodeError(err)
 	}
 	if original.Bounds().Empty() {
-		return bitmap{}, newConversionError(model.PreviewUnreadable, "image has no pixels")
+		return bitmap{}, newConversionError(openapi.PreviewErrorUnreadable, "image has no pixels")
 	}
 	imageHeader, size := readHeader(content, imageFormat), original.Bounds().Size()
 	if float64(size.X*size.Y)*imageHeader.decodeBytesPerPixel > maxSharedDecodeBytes {
@@ -102,7 +103,7 @@ func readImageSize(source io.ReaderAt) (image.Point, error) {
 		return image.Point{}, convertDecodeError(err)
 	}
 	if min(config.Width, config.Height) < 1 {
-		return image.Point{}, newConversionError(model.PreviewUnreadable, "image has no pixels")
+		return image.Point{}, newConversionError(openapi.PreviewErrorUnreadable, "image has no pixels")
 	}
 	size := image.Pt(config.Width, config.Height)
 	return size, checkImageSize(size)
@@ -112,7 +113,7 @@ func convertDecodeError(err error) error {
 	if _, isDiskError := errors.AsType[*fs.PathError](err); isDiskError {
 		return fmt.Errorf("read image: %w", err)
 	}
-	return newConversionError(model.PreviewUnreadable, "decode image: %v", err)
+	return newConversionError(openapi.PreviewErrorUnreadable, "decode image: %v", err)
 }
 
 func newBufferedReader(source io.ReaderAt) io.Reader {

@@ -6,6 +6,7 @@ import (
 	"time"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // InspectContent writes the renditions of the content under storageKey, and returns what it learned. A failed
@@ -24,7 +25,7 @@ func (c *Converter) InspectContent(ctx context.Context, storageKey string, timeZ
 		defer input.file.Close()
 		err = c.ensureRenditions(ctx, storageKey, input, listRenditions(input.previewType))
 	} else {
-		inspection.Type = model.PreviewNone
+		inspection.Type = openapi.PreviewTypeNone
 	}
 	if failure, isFailure := errors.AsType[*ConversionError](err); isFailure {
 		inspection.Error = &failure.Reason

@@ -6,6 +6,7 @@ import (
 	"fmt"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // PlanThumbnail has more bytes than Thumbnail, because a low quality blurs thin lines.
@@ -21,7 +22,7 @@ func (c *Converter) RenderPlanImage(ctx context.Context, plan model.PlanSource) 
 		return model.PlanImage{Error: &failure.Reason}, nil
 	}
 	if model.HasCode(err, model.CodeNotFound) {
-		return model.PlanImage{Error: new(model.PreviewUnreadable)}, nil
+		return model.PlanImage{Error: new(openapi.PreviewErrorUnreadable)}, nil
 	}
 	if err != nil {
 		return model.PlanImage{}, err

@@ -8,6 +8,7 @@ import (
 	"github.com/bep/imagemeta"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // maxPageImageEdge keeps a bitmap below the 100 MB that Android refuses to draw.
@@ -28,7 +29,7 @@ func (c *Converter) EnsurePreview(ctx context.Context, storageKey string, isZoom
 	}
 	defer input.file.Close()
 	switch {
-	case input.previewType == model.PreviewPDF:
+	case input.previewType == openapi.PreviewTypePdf:
 		return Preview{StorageKey: input.storageKey, Mime: model.MimePDF}, nil
 	case isZoomed:
 		return c.EnsurePageImage(ctx, storageKey, 1)

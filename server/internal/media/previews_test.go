@@ -9,7 +9,7 @@ import (
 
 	"squadra/server/internal/apitest"
 	"squadra/server/internal/media"
-	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 func TestSignedPDFIsExtractedFromEveryFormOfEnvelope(t *testing.T) {
@@ -34,7 +34,7 @@ func TestSignedFileThatIsNotAPDFHasNoPreview(t *testing.T) {
 
 	_, err := newFixture(t, "vips", apitest.NewSignedEnvelope(t, []byte("<Fattura/>"))).EnsurePreview(t.Context(), contentKey, false)
 
-	requireReason(t, model.PreviewUnsupportedType, err)
+	requireReason(t, openapi.PreviewErrorUnsupportedType, err)
 }
 
 func TestPDFThumbnailShowsTheFirstPage(t *testing.T) {

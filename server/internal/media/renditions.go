@@ -11,7 +11,7 @@ import (
 	"github.com/disintegration/imaging"
 	"golang.org/x/sync/semaphore"
 
-	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // Rendition is one size of a photo: an upright baseline JPEG with the photo's ICC profile and no other metadata.
@@ -46,8 +46,8 @@ func (r Rendition) getKey(storageKey string) string {
 }
 
 // listRenditions returns what is written together for content of previewType.
-func listRenditions(previewType model.PreviewType) []Rendition {
-	if previewType == model.PreviewImage {
+func listRenditions(previewType openapi.PreviewType) []Rendition {
+	if previewType == openapi.PreviewTypeImage {
 		return []Rendition{Thumbnail, MediumRendition, LargeRendition}
 	}
 	return []Rendition{Thumbnail}
@@ -65,8 +65,8 @@ func (c *Converter) EnsureRendition(ctx context.Context, storageKey string, rend
 		return "", err
 	}
 	defer input.file.Close()
-	if input.previewType != model.PreviewImage && rendition != Thumbnail {
-		return "", newConversionError(model.PreviewUnsupportedType, "content is a PDF, expected an image")
+	if input.previewType != openapi.PreviewTypeImage && rendition != Thumbnail {
+		return "", newConversionError(openapi.PreviewErrorUnsupportedType, "content is a PDF, expected an image")
 	}
 	renditions := listRenditions(input.previewType)
 	if !slices.Contains(renditions, rendition) {

@@ -18,6 +18,7 @@ import (
 	"squadra/server/internal/apitest"
 	"squadra/server/internal/media"
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 var allRenditions = []media.Rendition{media.Thumbnail, media.MediumRendition, media.LargeRendition}
@@ -116,14 +117,14 @@ func TestImageThatNeedsMuchMemoryIsLeftToVips(t *testing.T) {
 	progressive := bytes.Replace(apitest.NewJPEGWithDeclaredSize(t, 4600, 3450), []byte{0xFF, 0xC0}, []byte{0xFF, 0xC2}, 1)
 
 	for _, content := range [][]byte{apitest.NewJPEGWithDeclaredSize(t, 18_000, 13_000), progressive} {
-		requireReason(t, model.PreviewConverterMissing, newFixture(t, missingVips, content).convertThumbnail())
+		requireReason(t, openapi.PreviewErrorConverterMissing, newFixture(t, missingVips, content).convertThumbnail())
 	}
 }
 
 func TestImageAboveThePixelLimitIsTooLarge(t *testing.T) {
 	t.Parallel()
 
-	requireReason(t, model.PreviewTooLarge, newFixture(t, "vips", apitest.NewJPEGWithDeclaredSize(t, 16_000, 16_000)).convertThumbnail())
+	requireReason(t, openapi.PreviewErrorTooLarge, newFixture(t, "vips", apitest.NewJPEGWithDeclaredSize(t, 16_000, 16_000)).convertThumbnail())
 }
 
 func TestRemoveRenditionsLeavesOnlyTheContent(t *testing.T) {
@@ -141,7 +142,7 @@ func TestRemoveRenditionsLeavesOnlyTheContent(t *testing.T) {
 
 func TestRemoveRenditionsRemovesTheRecordedFailureOfAPDF(t *testing.T) {
 	fixture := newFixture(t, writeFakeVips(t, "exit 1"), apitest.NewTwoPagePDF(t))
-	requireReason(t, model.PreviewUnreadable, fixture.convertThumbnail())
+	requireReason(t, openapi.PreviewErrorUnreadable, fixture.convertThumbnail())
 
 	require.NoError(t, fixture.storage.RemoveRenditions(contentKey))
 
@@ -153,11 +154,11 @@ func TestRemoveRenditionsRemovesTheRecordedFailureOfAPDF(t *testing.T) {
 func TestKilledConversionIsNotRepeatedAfterARestart(t *testing.T) {
 	vipsPath := writeFakeVips(t, `echo run >> "$0.log"; kill -KILL $$`)
 	fixture := newFixture(t, vipsPath, apitest.NewTwoPagePDF(t))
-	requireReason(t, model.PreviewTooLarge, fixture.convertThumbnail())
+	requireReason(t, openapi.PreviewErrorTooLarge, fixture.convertThumbnail())
 
 	fixture.Converter = media.NewConverter(fixture.storage, vipsPath)
 
-	requireReason(t, model.PreviewTooLarge, fixture.convertThumbnail())
+	requireReason(t, openapi.PreviewErrorTooLarge, fixture.convertThumbnail())
 	log, err := os.ReadFile(vipsPath + ".log")
 	require.NoError(t, err)
 	assert.Equal(t, "run\n", string(log))
@@ -166,7 +167,7 @@ func TestKilledConversionIsNotRepeatedAfterARestart(t *testing.T) {
 func TestKilledConversionIsRepeatedAfterAnHour(t *testing.T) {
 	synctest.Test(t, func(t *testing.T) {
 		fixture := newFixture(t, writeFakeVips(t, "kill -KILL $$"), apitest.NewTwoPagePDF(t))
-		requireReason(t, model.PreviewTooLarge, fixture.convertThumbnail())
+		requireReason(t, openapi.PreviewErrorTooLarge, fixture.convertThumbnail())
 		fixture.Converter = media.NewConverter(fixture.storage, "vips")
 
 		time.Sleep(61 * time.Minute)

@@ -10,7 +10,7 @@ import (
 
 	"github.com/smallstep/pkcs7"
 
-	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 const (
@@ -59,7 +59,7 @@ func (c *Converter) ensureSignedPDF(ctx context.Context, envelope source) (strin
 
 func extractSignedPDF(envelope source) ([]byte, error) {
 	if envelope.sizeBytes > maxEnvelopeBytes {
-		return nil, newConversionError(model.PreviewTooLarge, "signed envelope has %d bytes, expected at most %d", envelope.sizeBytes, maxEnvelopeBytes)
+		return nil, newConversionError(openapi.PreviewErrorTooLarge, "signed envelope has %d bytes, expected at most %d", envelope.sizeBytes, maxEnvelopeBytes)
 	}
 	content := make([]byte, envelope.sizeBytes)
 	if _, err := envelope.file.ReadAt(content, 0); err != nil {
@@ -68,19 +68,19 @@ func extractSignedPDF(envelope source) ([]byte, error) {
 	for range maxEnvelopeDepth {
 		parsed, err := pkcs7.Parse(decodeEnvelope(content))
 		if err != nil {
-			return nil, newConversionError(model.PreviewUnreadable, "parse signed envelope: %v", err)
+			return nil, newConversionError(openapi.PreviewErrorUnreadable, "parse signed envelope: %v", err)
 		}
 		content = parsed.Content
 		contentFormat, err := detectFormat(bytes.NewReader(content))
 		if err != nil {
 			return nil, err
 		}
-		if contentFormat.previewType == model.PreviewPDF {
+		if contentFormat.previewType == openapi.PreviewTypePdf {
 			return content[contentFormat.pdfOffset:], nil
 		}
-		if contentFormat.previewType != model.PreviewSignedPDF {
+		if contentFormat.previewType != openapi.PreviewTypeSignedPdf {
 			break
 		}
 	}
-	return nil, newConversionError(model.PreviewUnsupportedType, "signed envelope does not contain a PDF")
+	return nil, newConversionError(openapi.PreviewErrorUnsupportedType, "signed envelope does not contain a PDF")
 }

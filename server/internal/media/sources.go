@@ -6,7 +6,7 @@ import (
 	"io"
 	"os"
 
-	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // source is open content with its detected format. Its user closes file, and reads it only by offset, because a vips
@@ -33,7 +33,7 @@ func (s *Storage) openSource(storageKey string) (source, error) {
 	if result.format, err = detectFormat(file); err != nil {
 		return source{}, errors.Join(err, file.Close())
 	}
-	if result.previewType == model.PreviewImage {
+	if result.previewType == openapi.PreviewTypeImage {
 		result.metadata = readMetadata(io.NewSectionReader(file, 0, info.Size()), result.imageFormat)
 	}
 	return result, nil
@@ -45,12 +45,12 @@ func (c *Converter) openImageOrPDF(ctx context.Context, storageKey string) (sour
 	if err != nil {
 		return source{}, err
 	}
-	if original.previewType == model.PreviewImage || original.previewType == model.PreviewPDF {
+	if original.previewType == openapi.PreviewTypeImage || original.previewType == openapi.PreviewTypePdf {
 		return original, nil
 	}
 	defer original.file.Close()
-	if original.previewType == model.PreviewNone {
-		return source{}, newConversionError(model.PreviewUnsupportedType, "content is neither a supported image nor a PDF")
+	if original.previewType == openapi.PreviewTypeNone {
+		return source{}, newConversionError(openapi.PreviewErrorUnsupportedType, "content is neither a supported image nor a PDF")
 	}
 	pdfKey, err := c.ensureSignedPDF(ctx, original)
 	if err != nil {

@@ -14,6 +14,7 @@ import (
 	"time"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 const (
@@ -37,14 +38,14 @@ type vipsRequest struct {
 // according to detectFormat. It reads standard input, because it would interpret brackets in a path.
 func (c *Converter) runVips(input source, request vipsRequest) ([]byte, error) {
 	if !c.HasVips() {
-		return nil, newConversionError(model.PreviewConverterMissing, "vips is required for this content, but is not installed")
+		return nil, newConversionError(openapi.PreviewErrorConverterMissing, "vips is required for this content, but is not installed")
 	}
 	ctx, cancel := context.WithTimeout(context.Background(), vipsTimeout)
 	defer cancel()
 	command := exec.CommandContext(ctx, c.vipsPath, "thumbnail_source", "[descriptor=0]", request.output, strconv.Itoa(request.maxEdge))
 	// The server's own environment holds secrets.
 	command.Env = []string{"PATH=" + os.Getenv("PATH"), "TMPDIR=" + os.TempDir(), "VIPS_CONCURRENCY=" + vipsThreadCount}
-	if input.previewType == model.PreviewPDF {
+	if input.previewType == openapi.PreviewTypePdf {
 		command.Args = append(command.Args, "--option-string", fmt.Sprintf("page=%d", request.pageNumber-1))
 	} else {
 		command.Args = append(command.Args, "--size", "down")
@@ -78,9 +79,9 @@ func convertVipsError(err error) error {
 		return fmt.Errorf("write temporary file of vips: %w", syscall.ENOSPC)
 	case signal == syscall.SIGKILL:
 		return &ConversionError{
-			Reason: model.PreviewTooLarge, Message: fmt.Sprintf("vips ran out of memory or exceeded %s", vipsTimeout), RetryAt: time.Now().Add(killedRetryDelay),
+			Reason: openapi.PreviewErrorTooLarge, Message: fmt.Sprintf("vips ran out of memory or exceeded %s", vipsTimeout), RetryAt: time.Now().Add(killedRetryDelay),
 		}
 	default:
-		return newConversionError(model.PreviewUnreadable, "vips failed (%v): %s", exitError, message)
+		return newConversionError(openapi.PreviewErrorUnreadable, "vips failed (%v): %s", exitError, message)
 	}
 }

@@ -67,9 +67,9 @@ type File struct {
 
 	IsPhoto bool `gorm:"->"`
 	// DetectedType is set when the content is not what Mime says.
-	DetectedType *PreviewType `gorm:"->"`
+	DetectedType *openapi.PreviewType `gorm:"->"`
 	// ConversionError is set when the content could not be converted.
-	ConversionError *PreviewError `gorm:"->"`
+	ConversionError *openapi.PreviewError `gorm:"->"`
 	// EffectiveAt is CapturedAt when known, otherwise CreatedAt.
 	EffectiveAt    time.Time `gorm:"->"`
 	UploadedByName *string   `gorm:"->"`

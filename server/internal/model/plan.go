@@ -1,6 +1,10 @@
 package model
 
-import "math"
+import (
+	"math"
+
+	"squadra/server/internal/openapi"
+)
 
 // maxAspectRatioChange is above the rounding of a page to whole pixels, and below any change of paper format.
 const maxAspectRatioChange = 0.01
@@ -15,7 +19,7 @@ type PlanSource struct {
 type PlanImage struct {
 	Width  *int
 	Height *int
-	Error  *PreviewError `gorm:"column:image_error"`
+	Error  *openapi.PreviewError `gorm:"column:image_error"`
 }
 
 // HasOtherShape reports whether both images have a size, and their aspect ratios differ.

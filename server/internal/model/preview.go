@@ -3,44 +3,24 @@ package model
 import (
 	"slices"
 	"time"
-)
 
-// PreviewType is what a viewer shows for a file. The values match PreviewType in openapi.yaml.
-type PreviewType string
-
-// The preview types.
-const (
-	PreviewImage     PreviewType = "image"
-	PreviewPDF       PreviewType = "pdf"
-	PreviewSignedPDF PreviewType = "signed_pdf"
-	PreviewNone      PreviewType = "none"
-)
-
-// PreviewError is the reason why a file has no preview. The values match PreviewError in openapi.yaml.
-type PreviewError string
-
-// The preview errors.
-const (
-	PreviewUnsupportedType  PreviewError = "unsupported_type"
-	PreviewConverterMissing PreviewError = "converter_missing"
-	PreviewTooLarge         PreviewError = "too_large"
-	PreviewUnreadable       PreviewError = "unreadable"
+	"squadra/server/internal/openapi"
 )
 
 // photoMimes matches the expression of files.is_photo.
 var photoMimes = []string{MimeJPEG, MimePNG, "image/heic", "image/heif", "image/tiff", "image/webp"}
 
-// Preview describes how a file can be shown. Error is set if Type is PreviewNone.
+// Preview describes how a file can be shown. Error is set if Type is openapi.PreviewTypeNone.
 type Preview struct {
-	Type         PreviewType
-	Error        *PreviewError
+	Type         openapi.PreviewType
+	Error        *openapi.PreviewError
 	HasThumbnail bool
 }
 
 // Inspection is what the conversion of a content has shown.
 type Inspection struct {
-	Type       PreviewType
-	Error      *PreviewError
+	Type       openapi.PreviewType
+	Error      *openapi.PreviewError
 	CapturedAt *time.Time
 	// Lat and Lng are both set or both nil.
 	Lat *float64
@@ -48,14 +28,14 @@ type Inspection struct {
 }
 
 // GetPreviewType returns the preview type of content that has mimeType.
-func GetPreviewType(mimeType string) PreviewType {
+func GetPreviewType(mimeType string) openapi.PreviewType {
 	switch {
 	case slices.Contains(photoMimes, mimeType):
-		return PreviewImage
+		return openapi.PreviewTypeImage
 	case mimeType == MimePDF:
-		return PreviewPDF
+		return openapi.PreviewTypePdf
 	default:
-		return PreviewNone
+		return openapi.PreviewTypeNone
 	}
 }
 
@@ -66,10 +46,10 @@ func (f File) GetPreview() Preview {
 		previewType = *f.DetectedType
 	}
 	switch {
-	case f.ConversionError != nil && (previewType == PreviewImage || previewType == PreviewNone):
-		return Preview{Type: PreviewNone, Error: f.ConversionError}
-	case previewType == PreviewNone:
-		return Preview{Type: PreviewNone, Error: new(PreviewUnsupportedType)}
+	case f.ConversionError != nil && (previewType == openapi.PreviewTypeImage || previewType == openapi.PreviewTypeNone):
+		return Preview{Type: openapi.PreviewTypeNone, Error: f.ConversionError}
+	case previewType == openapi.PreviewTypeNone:
+		return Preview{Type: openapi.PreviewTypeNone, Error: new(openapi.PreviewErrorUnsupportedType)}
 	default:
 		// The viewer renders a PDF itself, so a failed conversion costs only the thumbnail.
 		return Preview{Type: previewType, HasThumbnail: f.ConversionError == nil}

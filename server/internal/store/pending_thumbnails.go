@@ -9,6 +9,7 @@ import (
 	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // PendingThumbnail is a file whose content has not been inspected and converted.
@@ -51,14 +52,14 @@ func (s *Store) CompletePendingThumbnail(ctx context.Context, pending PendingThu
 // applyInspection updates the row only if the content differs from what it says, because every client then refetches.
 func (s *Store) applyInspection(file model.File, inspection model.Inspection) error {
 	detectedType, conversionError := &inspection.Type, inspection.Error
-	isUnsupported := conversionError != nil && *conversionError == model.PreviewUnsupportedType
+	isUnsupported := conversionError != nil && *conversionError == openapi.PreviewErrorUnsupportedType
 	switch isAsDeclared := inspection.Type == model.GetPreviewType(file.Mime); {
 	case isAsDeclared && isUnsupported:
 		detectedType, conversionError = nil, nil
 	case isAsDeclared:
 		detectedType = nil
 	case isUnsupported:
-		conversionError = new(model.PreviewUnreadable)
+		conversionError = new(openapi.PreviewErrorUnreadable)
 	}
 	// On a phone, the user chooses whether a photo has a position.
 	if file.Source != model.SourceWeb {

@@ -9,6 +9,7 @@ import (
 	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // PlanRenderer writes the image of source to the cache. A failure that the content causes is part of the result.
@@ -51,7 +52,7 @@ func (s *Store) queryStalePlans(ctx context.Context) *gorm.DB {
 	return s.db.WithContext(ctx).Table("plans").
 		Select("plans.id, plans.page, files.storage_key, get_image_key(files.storage_key, plans.page) AS image_key").
 		Joins(planFileJoin).Joins(planImageJoin).
-		Where("plan_images.image_key IS DISTINCT FROM get_image_key(files.storage_key, plans.page) OR plan_images.image_error = ?", model.PreviewConverterMissing)
+		Where("plan_images.image_key IS DISTINCT FROM get_image_key(files.storage_key, plans.page) OR plan_images.image_error = ?", openapi.PreviewErrorConverterMissing)
 }
 
 func (filter PlanFilter) restrictQuery(query *gorm.DB) *gorm.DB {
