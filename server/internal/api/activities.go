@@ -9,12 +9,11 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListActivity implements GET /activity.
 func (s *Server) ListActivity(c echo.Context, params openapi.ListActivityParams) error {
-	page, err := s.Store.ListActivities(getContext(c), getViewer(c), params.ProjectID, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListActivities(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

@@ -9,13 +9,11 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListAppointments implements GET /appointments.
 func (s *Server) ListAppointments(c echo.Context, params openapi.ListAppointmentsParams) error {
-	filter := store.AppointmentFilter{From: params.From, To: params.To, HasReminder: params.HasReminder}
-	page, err := s.Store.ListAppointments(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListAppointments(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

@@ -7,12 +7,11 @@ import (
 	"github.com/labstack/echo/v4"
 
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListClients implements GET /clients.
 func (s *Server) ListClients(c echo.Context, params openapi.ListClientsParams) error {
-	page, err := s.Store.ListClients(getContext(c), getViewer(c), params.Search, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListClients(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

@@ -9,25 +9,11 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListFiles implements GET /files.
 func (s *Server) ListFiles(c echo.Context, params openapi.ListFilesParams) error {
-	query := store.FileQuery{
-		ProjectID:   params.ProjectID,
-		FolderID:    params.FolderID,
-		StorageKey:  params.StorageKey,
-		IDs:         params.ID,
-		Name:        params.Name,
-		Search:      params.Search,
-		IsPhoto:     convertOptional(params.Kind, func(kind openapi.FileKind) bool { return kind == openapi.FileKindPhoto }),
-		HasPosition: params.HasPosition,
-		From:        params.From,
-		To:          params.To,
-		SortByName:  params.Sort != nil && *params.Sort == openapi.FileSortName,
-	}
-	page, err := s.Store.ListFiles(getContext(c), getViewer(c), query, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListFiles(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}
@@ -45,7 +31,7 @@ func (s *Server) GetFile(c echo.Context, id uuid.UUID) error {
 
 // ListFileVersions implements GET /files/{id}/versions.
 func (s *Server) ListFileVersions(c echo.Context, id uuid.UUID, params openapi.ListFileVersionsParams) error {
-	page, err := s.Store.ListFileVersions(getContext(c), getViewer(c), id, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListFileVersions(getContext(c), getViewer(c), id, params)
 	if err != nil {
 		return err
 	}

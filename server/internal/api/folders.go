@@ -9,12 +9,11 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListFolders implements GET /folders.
 func (s *Server) ListFolders(c echo.Context, params openapi.ListFoldersParams) error {
-	page, err := s.Store.ListFolders(getContext(c), getViewer(c), params.ProjectID, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListFolders(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

@@ -8,7 +8,6 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // GetHomeSummary implements GET /home-summary.
@@ -17,7 +16,7 @@ func (s *Server) GetHomeSummary(c echo.Context, params openapi.GetHomeSummaryPar
 		return model.NewFieldError("to", "must be after from")
 	}
 	ctx, viewer := getContext(c), getViewer(c)
-	projectCounts, err := s.Store.CountProjectsByStatus(ctx, viewer, store.ProjectFilter{})
+	projectCounts, err := s.Store.CountProjectsByStatus(ctx, viewer, nil)
 	if err != nil {
 		return err
 	}

@@ -12,16 +12,7 @@ import (
 
 // ListObservations implements GET /observations.
 func (s *Server) ListObservations(c echo.Context, params openapi.ListObservationsParams) error {
-	filter := store.ObservationFilter{
-		ProjectID:        params.ProjectID,
-		PlanID:           params.PlanID,
-		Statuses:         params.Status,
-		ResponsibleParty: params.ResponsibleParty,
-		Search:           params.Search,
-		DueBefore:        params.DueBefore,
-		IsByDueDate:      params.Sort != nil,
-	}
-	page, err := s.Store.ListObservations(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListObservations(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

@@ -13,7 +13,6 @@ import (
 	"squadra/server/internal/auth"
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 var errPasskeysUnavailable = model.Errorf(model.CodePasskeysUnavailable, "passkeys require a domain name in PUBLIC_URL or PASSKEY_RELYING_PARTY_ID")
@@ -97,7 +96,7 @@ func (s *Server) RegisterPasskey(c echo.Context) error {
 
 // ListPasskeys implements GET /auth/passkeys.
 func (s *Server) ListPasskeys(c echo.Context, params openapi.ListPasskeysParams) error {
-	page, err := s.Store.ListPasskeys(getContext(c), getViewer(c).ID, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListPasskeys(getContext(c), getViewer(c).ID, params)
 	if err != nil {
 		return err
 	}

@@ -21,7 +21,7 @@ const planRefreshTimeout = 5 * time.Second
 // ListPlans implements GET /plans.
 func (s *Server) ListPlans(c echo.Context, params openapi.ListPlansParams) error {
 	s.refreshPlanImages(c, store.PlanFilter{ProjectID: &params.ProjectID})
-	page, err := s.Store.ListPlans(getContext(c), getViewer(c), params.ProjectID, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListPlans(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

@@ -10,7 +10,7 @@ import (
 
 // ListProjectLocations implements GET /project-locations.
 func (s *Server) ListProjectLocations(c echo.Context, params openapi.ListProjectLocationsParams) error {
-	locations, err := s.Store.ListProjectLocations(getContext(c), getViewer(c), convertStatusFilter(params.Status))
+	locations, err := s.Store.ListProjectLocations(getContext(c), getViewer(c), params.Status)
 	if err != nil {
 		return err
 	}

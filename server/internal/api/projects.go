@@ -8,15 +8,11 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListProjects implements GET /projects.
 func (s *Server) ListProjects(c echo.Context, params openapi.ListProjectsParams) error {
-	filter := store.ProjectFilter{IDs: params.ID, Statuses: convertStatusFilter(params.Status), Search: params.Search, ClientID: params.ClientID}
-	filter.SortByStatus = params.Sort != nil && *params.Sort == openapi.ProjectSortStatus
-	filter.OverviewDate = params.Today
-	page, err := s.Store.ListProjects(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListProjects(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}
@@ -25,7 +21,7 @@ func (s *Server) ListProjects(c echo.Context, params openapi.ListProjectsParams)
 
 // GetProjectCounts implements GET /project-counts.
 func (s *Server) GetProjectCounts(c echo.Context, params openapi.GetProjectCountsParams) error {
-	counts, err := s.Store.CountProjectsByStatus(getContext(c), getViewer(c), store.ProjectFilter{Search: params.Search})
+	counts, err := s.Store.CountProjectsByStatus(getContext(c), getViewer(c), params.Search)
 	if err != nil {
 		return err
 	}
@@ -67,13 +63,6 @@ func (s *Server) GetProject(c echo.Context, id uuid.UUID) error {
 		IsEmpty:              detail.IsEmpty,
 		Version:              project.Version,
 	})
-}
-
-func convertStatusFilter(statuses *[]openapi.ProjectStatus) []model.ProjectStatus {
-	if statuses == nil {
-		return nil
-	}
-	return convertAll(*statuses, func(status openapi.ProjectStatus) model.ProjectStatus { return model.ProjectStatus(status) })
 }
 
 func convertProject(project model.Project) openapi.Project {

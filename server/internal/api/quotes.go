@@ -9,13 +9,11 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListQuotes implements GET /quotes.
 func (s *Server) ListQuotes(c echo.Context, params openapi.ListQuotesParams) error {
-	filter := store.QuoteFilter{ProjectID: params.ProjectID, Status: (*model.QuoteStatus)(params.Status), Search: params.Search}
-	page, err := s.Store.ListQuotes(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListQuotes(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

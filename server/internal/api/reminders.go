@@ -7,13 +7,11 @@ import (
 	"github.com/labstack/echo/v4"
 
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListReminders implements GET /reminders.
 func (s *Server) ListReminders(c echo.Context, params openapi.ListRemindersParams) error {
-	filter := store.ReminderFilter{From: params.From, To: params.To, Done: params.Done}
-	page, err := s.Store.ListReminders(getContext(c), getViewer(c), filter, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListReminders(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

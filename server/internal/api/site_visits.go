@@ -12,12 +12,11 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListSiteVisits implements GET /site-visits.
 func (s *Server) ListSiteVisits(c echo.Context, params openapi.ListSiteVisitsParams) error {
-	page, err := s.Store.ListSiteVisits(getContext(c), getViewer(c), params.ProjectID, store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListSiteVisits(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

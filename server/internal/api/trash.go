@@ -8,7 +8,6 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // trashedFile encodes as openapi.TrashedFile, whose generated type repeats the fields of both parts.
@@ -19,8 +18,7 @@ type trashedFile struct {
 
 // ListTrash implements GET /trash.
 func (s *Server) ListTrash(c echo.Context, params openapi.ListTrashParams) error {
-	request := store.PageRequest{Cursor: params.Cursor, Limit: params.Limit}
-	page, err := s.Store.ListTrash(getContext(c), getViewer(c), params.ProjectID, params.UploadGroupID, request)
+	page, err := s.Store.ListTrash(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

@@ -8,12 +8,11 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 )
 
 // ListUsers implements GET /users.
 func (s *Server) ListUsers(c echo.Context, params openapi.ListUsersParams) error {
-	page, err := s.Store.ListPeople(getContext(c), getViewer(c), store.PageRequest{Cursor: params.Cursor, Limit: params.Limit})
+	page, err := s.Store.ListPeople(getContext(c), getViewer(c), params)
 	if err != nil {
 		return err
 	}

@@ -3,9 +3,8 @@ package store
 import (
 	"context"
 
-	"github.com/google/uuid"
-
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // existingPhotos is the first five stored photoIds that still exist in the activity's project, or null without photoIds.
@@ -40,24 +39,24 @@ var activityOrder = sortOrder[model.Activity]{
 	getKey:     func(activity model.Activity) []any { return []any{activity.At, activity.ID} },
 }
 
-// ListActivities returns one page of the activity that viewer may see, for one project unless projectID is nil.
+// ListActivities returns one page of the activity that viewer may see, for one project unless params.ProjectID is nil.
 // It returns a not_found error if viewer may not see that project.
-func (s *Store) ListActivities(ctx context.Context, viewer model.User, projectID *uuid.UUID, request PageRequest) (Page[model.Activity], error) {
+func (s *Store) ListActivities(ctx context.Context, viewer model.User, params openapi.ListActivityParams) (Page[model.Activity], error) {
 	query := s.db.WithContext(ctx).Table("activities").Select(activityColumns).
 		Joins("LEFT JOIN users ON users.id = activities.actor_id").
 		Joins("LEFT JOIN projects ON projects.id = activities.project_id AND ?", isProjectVisible(viewer, "projects.id"))
-	if projectID == nil && isActiveMember(viewer) {
+	if params.ProjectID == nil && isActiveMember(viewer) {
 		query, err := s.whereInResultOf(ctx, query, "activities.scope", selectActivityScopes(viewer.ID))
 		if err != nil {
 			return Page[model.Activity]{}, err
 		}
-		return findPage(query, activityOrder, request)
+		return findPage(query, activityOrder, params.Cursor, params.Limit)
 	}
-	if projectID != nil {
-		if err := s.CheckProjectVisible(ctx, viewer, *projectID); err != nil {
+	if params.ProjectID != nil {
+		if err := s.CheckProjectVisible(ctx, viewer, *params.ProjectID); err != nil {
 			return Page[model.Activity]{}, err
 		}
-		query = query.Where("activities.project_id = ?", *projectID).Where(isProjectVisible(viewer, "activities.project_id"))
+		query = query.Where("activities.project_id = ?", *params.ProjectID).Where(isProjectVisible(viewer, "activities.project_id"))
 	}
-	return findPage(query.Where(isActivitySharedOrOwn(viewer)), activityOrder, request)
+	return findPage(query.Where(isActivitySharedOrOwn(viewer)), activityOrder, params.Cursor, params.Limit)
 }

@@ -28,22 +28,19 @@ var appointmentOrder = sortOrder[openapi.Appointment]{
 	getKey:  func(appointment openapi.Appointment) []any { return []any{appointment.Start, appointment.ID} },
 }
 
-// AppointmentFilter selects the appointments that overlap [From, To). Nil fields match every appointment.
-type AppointmentFilter struct {
-	From        *time.Time
-	To          *time.Time
-	HasReminder *bool
-}
-
-// ListAppointments returns one page of viewer's appointments, by start.
-func (s *Store) ListAppointments(ctx context.Context, viewer model.User, filter AppointmentFilter, request PageRequest) (Page[openapi.Appointment], error) {
-	return findPage(filter.restrictQuery(appointmentResource.queryRows(ctx, s, viewer)), appointmentOrder, request)
+// ListAppointments returns one page of viewer's appointments that overlap [params.From, params.To), by start.
+func (s *Store) ListAppointments(ctx context.Context, viewer model.User, params openapi.ListAppointmentsParams) (Page[openapi.Appointment], error) {
+	query := whereOverlapping(appointmentResource.queryRows(ctx, s, viewer), params.From, params.To)
+	if params.HasReminder != nil {
+		query = query.Where("(appointments.reminder_minutes IS NOT NULL) = ?", *params.HasReminder)
+	}
+	return findPage(query, appointmentOrder, params.Cursor, params.Limit)
 }
 
 // CountAppointments counts viewer's appointments that overlap [from, to).
 func (s *Store) CountAppointments(ctx context.Context, viewer model.User, from, to time.Time) (int, error) {
 	var appointmentCount int64
-	query := AppointmentFilter{From: &from, To: &to}.restrictQuery(appointmentResource.queryVisible(ctx, s, viewer))
+	query := whereOverlapping(appointmentResource.queryVisible(ctx, s, viewer), &from, &to)
 	if err := query.Count(&appointmentCount).Error; err != nil {
 		return 0, fmt.Errorf("count appointments of user %s: %w", viewer.ID, err)
 	}
@@ -53,7 +50,7 @@ func (s *Store) CountAppointments(ctx context.Context, viewer model.User, from, 
 // FindNextAppointment returns viewer's earliest appointment that starts at or after now, or nil if there is none.
 func (s *Store) FindNextAppointment(ctx context.Context, viewer model.User, now time.Time) (*openapi.Appointment, error) {
 	query := appointmentResource.queryRows(ctx, s, viewer).Where("appointments.start_at >= ?", now)
-	page, err := findPage(query, appointmentOrder, PageRequest{Limit: new(1)})
+	page, err := findPage(query, appointmentOrder, nil, new(1))
 	if err != nil || len(page.Items) == 0 {
 		return nil, err
 	}
@@ -80,15 +77,13 @@ func (s *Store) DeleteAppointment(ctx context.Context, actor model.User, id uuid
 	return appointmentResource.deleteRow(ctx, s, actor, id)
 }
 
-func (filter AppointmentFilter) restrictQuery(query *gorm.DB) *gorm.DB {
-	if filter.From != nil {
-		query = query.Where("appointments.end_at > ?", *filter.From)
+// whereOverlapping keeps the appointments that overlap [from, to). A nil bound is open.
+func whereOverlapping(query *gorm.DB, from, to *time.Time) *gorm.DB {
+	if from != nil {
+		query = query.Where("appointments.end_at > ?", *from)
 	}
-	if filter.To != nil {
-		query = query.Where("appointments.start_at < ?", *filter.To)
-	}
-	if filter.HasReminder != nil {
-		query = query.Where("(appointments.reminder_minutes IS NOT NULL) = ?", *filter.HasReminder)
+	if to != nil {
+		query = query.Where("appointments.start_at < ?", *to)
 	}
 	return query
 }

@@ -26,9 +26,9 @@ var clientOrder = sortOrder[openapi.Client]{
 	getKey:  func(client openapi.Client) []any { return []any{client.Name, client.ID} },
 }
 
-// ListClients returns one page of the clients that viewer may see and that match search.
-func (s *Store) ListClients(ctx context.Context, viewer model.User, search *string, request PageRequest) (Page[openapi.Client], error) {
-	return findPage(whereAllWordsMatch(clientResource.queryRows(ctx, s, viewer), search, matchesClient), clientOrder, request)
+// ListClients returns one page of the clients that viewer may see and that match params.Search.
+func (s *Store) ListClients(ctx context.Context, viewer model.User, params openapi.ListClientsParams) (Page[openapi.Client], error) {
+	return findPage(whereAllWordsMatch(clientResource.queryRows(ctx, s, viewer), params.Search, matchesClient), clientOrder, params.Cursor, params.Limit)
 }
 
 // GetClient returns a client that viewer may see.

@@ -8,6 +8,7 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 var fileVersionOrder = sortOrder[model.File]{
@@ -28,11 +29,11 @@ func (s *Store) queryFileVersions(ctx context.Context, viewer model.User, id uui
 }
 
 // ListFileVersions returns one page of the versions of a file that viewer may see, the current one first.
-func (s *Store) ListFileVersions(ctx context.Context, viewer model.User, id uuid.UUID, request PageRequest) (Page[model.File], error) {
+func (s *Store) ListFileVersions(ctx context.Context, viewer model.User, id uuid.UUID, params openapi.ListFileVersionsParams) (Page[model.File], error) {
 	if _, err := s.GetFile(ctx, viewer, id); err != nil {
 		return Page[model.File]{}, err
 	}
-	return findPage(s.queryFileVersions(ctx, viewer, id), fileVersionOrder, request)
+	return findPage(s.queryFileVersions(ctx, viewer, id), fileVersionOrder, params.Cursor, params.Limit)
 }
 
 // GetFileVersion returns a file that viewer may see, with the content of one version. A nil contentVersion selects the current one.

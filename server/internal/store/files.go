@@ -9,6 +9,7 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 const fileColumns = "files.*, (SELECT display_name FROM users WHERE users.id = files.uploaded_by) AS uploaded_by_name"
@@ -41,88 +42,71 @@ var fileNameOrder = sortOrder[model.File]{
 	getKey:  func(file model.File) []any { return []any{file.Name, file.ID} },
 }
 
-// FileQuery restricts and orders a file list. Nil fields match every file. The default order is newest first.
-type FileQuery struct {
-	ProjectID  *uuid.UUID
-	FolderID   *uuid.UUID
-	StorageKey *string
-	IDs        *[]uuid.UUID
-	// Name is compared ignoring case.
-	Name *string
-	// Search holds words that must all occur in the name or the caption.
-	Search      *string
-	IsPhoto     *bool
-	HasPosition *bool
-	// From and To are a half-open range of File.EffectiveAt.
-	From       *time.Time
-	To         *time.Time
-	SortByName bool
-}
-
-// ListFiles returns one page of the files that viewer may see.
-// It returns a not_found error if fileQuery names a project or folder that viewer may not see.
-func (s *Store) ListFiles(ctx context.Context, viewer model.User, fileQuery FileQuery, request PageRequest) (Page[model.File], error) {
-	if err := s.checkFileQueryVisible(ctx, viewer, fileQuery); err != nil {
+// ListFiles returns one page of the files that viewer may see, by default the newest first.
+// It returns a not_found error if params names a project or folder that viewer may not see.
+func (s *Store) ListFiles(ctx context.Context, viewer model.User, params openapi.ListFilesParams) (Page[model.File], error) {
+	if err := s.checkLocationVisible(ctx, viewer, params.ProjectID, params.FolderID); err != nil {
 		return Page[model.File]{}, err
 	}
-	query := fileQuery.restrictQuery(fileResource.queryRows(ctx, s, viewer))
-	spansProjects := fileQuery.ProjectID == nil && fileQuery.FolderID == nil && fileQuery.StorageKey == nil && fileQuery.IDs == nil
+	query := restrictFiles(fileResource.queryRows(ctx, s, viewer), params)
+	spansProjects := params.ProjectID == nil && params.FolderID == nil && params.StorageKey == nil && params.ID == nil
 	if spansProjects && isActiveMember(viewer) {
 		var err error
 		if query, err = s.whereInResultOf(ctx, query, "files.project_id", selectAssignedProjectIDs(viewer.ID)); err != nil {
 			return Page[model.File]{}, err
 		}
 	}
-	if fileQuery.SortByName {
-		return findPage(query, fileNameOrder, request)
+	if model.Dereference(params.Sort) == openapi.FileSortName {
+		return findPage(query, fileNameOrder, params.Cursor, params.Limit)
 	}
-	return findPage(query, fileDateOrder, request)
+	return findPage(query, fileDateOrder, params.Cursor, params.Limit)
 }
 
-func (s *Store) checkFileQueryVisible(ctx context.Context, viewer model.User, fileQuery FileQuery) error {
-	if fileQuery.ProjectID != nil {
-		if err := s.CheckProjectVisible(ctx, viewer, *fileQuery.ProjectID); err != nil {
+// checkLocationVisible returns a not_found error unless viewer may see the project and the folder. Either ID can be nil.
+func (s *Store) checkLocationVisible(ctx context.Context, viewer model.User, projectID, folderID *uuid.UUID) error {
+	if projectID != nil {
+		if err := s.CheckProjectVisible(ctx, viewer, *projectID); err != nil {
 			return err
 		}
 	}
-	if fileQuery.FolderID != nil {
-		return folderResource.checkVisible(ctx, s, viewer, *fileQuery.FolderID)
+	if folderID != nil {
+		return folderResource.checkVisible(ctx, s, viewer, *folderID)
 	}
 	return nil
 }
 
-func (fileQuery FileQuery) restrictQuery(query *gorm.DB) *gorm.DB {
-	if fileQuery.ProjectID != nil {
-		query = query.Where("files.project_id = ?", *fileQuery.ProjectID)
+func restrictFiles(query *gorm.DB, params openapi.ListFilesParams) *gorm.DB {
+	if params.ProjectID != nil {
+		query = query.Where("files.project_id = ?", *params.ProjectID)
 	}
-	if fileQuery.FolderID != nil {
-		query = query.Where("files.folder_id = ?", *fileQuery.FolderID)
+	if params.FolderID != nil {
+		query = query.Where("files.folder_id = ?", *params.FolderID)
 	}
-	if fileQuery.StorageKey != nil {
+	if params.StorageKey != nil {
 		query = query.Where(`files.id IN (
 			SELECT id FROM files WHERE storage_key = @key UNION ALL SELECT file_id FROM file_versions WHERE storage_key = @key
-		)`, sql.Named("key", *fileQuery.StorageKey))
+		)`, sql.Named("key", *params.StorageKey))
 	}
-	if fileQuery.Name != nil {
-		query = query.Where("lower(files.name) = lower(? COLLATE natural_order)", *fileQuery.Name)
+	if params.Name != nil {
+		query = query.Where("lower(files.name) = lower(? COLLATE natural_order)", *params.Name)
 	}
-	if fileQuery.IDs != nil {
-		query = query.Where("files.id IN ?", *fileQuery.IDs)
+	if params.ID != nil {
+		query = query.Where("files.id IN ?", *params.ID)
 	}
-	if fileQuery.Search != nil {
-		query = disablePlanCache(whereAllWordsMatch(query.Select(fileColumns+", "+fileLocationColumns), fileQuery.Search, matchesFile))
+	if params.Search != nil {
+		query = disablePlanCache(whereAllWordsMatch(query.Select(fileColumns+", "+fileLocationColumns), params.Search, matchesFile))
 	}
-	if fileQuery.IsPhoto != nil {
-		query = query.Where("files.is_photo = ?", *fileQuery.IsPhoto)
+	if params.Kind != nil {
+		query = query.Where("files.is_photo = ?", *params.Kind == openapi.FileKindPhoto)
 	}
-	if fileQuery.HasPosition != nil {
-		query = query.Where("(files.lat IS NOT NULL) = ?", *fileQuery.HasPosition)
+	if params.HasPosition != nil {
+		query = query.Where("(files.lat IS NOT NULL) = ?", *params.HasPosition)
 	}
-	if fileQuery.From != nil {
-		query = query.Where("files.effective_at >= ?", *fileQuery.From)
+	if params.From != nil {
+		query = query.Where("files.effective_at >= ?", *params.From)
 	}
-	if fileQuery.To != nil {
-		query = query.Where("files.effective_at < ?", *fileQuery.To)
+	if params.To != nil {
+		query = query.Where("files.effective_at < ?", *params.To)
 	}
 	return query
 }
@@ -137,8 +121,7 @@ func (s *Store) GetFile(ctx context.Context, viewer model.User, id uuid.UUID) (m
 func (s *Store) ListPhotoDays(
 	ctx context.Context, viewer model.User, projectID, folderID *uuid.UUID, timeZone *time.Location,
 ) ([]model.PhotoDay, error) {
-	fileQuery := FileQuery{ProjectID: projectID, FolderID: folderID, IsPhoto: new(true)}
-	if err := s.checkFileQueryVisible(ctx, viewer, fileQuery); err != nil {
+	if err := s.checkLocationVisible(ctx, viewer, projectID, folderID); err != nil {
 		return nil, err
 	}
 	query := fileResource.queryVisible(ctx, s, viewer)
@@ -146,7 +129,7 @@ func (s *Store) ListPhotoDays(
 		// Checking the folder instead of each file lets PostgreSQL read only the index.
 		query = s.db.WithContext(ctx).Table("files").Where("EXISTS (?)", folderResource.queryVisible(ctx, s, viewer).Where("folders.id = ?", *folderID))
 	}
-	query = fileQuery.restrictQuery(query).
+	query = restrictFiles(query, openapi.ListFilesParams{ProjectID: projectID, FolderID: folderID, Kind: new(openapi.FileKindPhoto)}).
 		Select("(files.effective_at AT TIME ZONE ?)::date AS date, count(*) AS photo_count", timeZone.String()).
 		Group("date").Order("date DESC")
 	return findRows[model.PhotoDay](query, "photo days")

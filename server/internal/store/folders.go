@@ -41,12 +41,12 @@ var folderOrder = sortOrder[openapi.Folder]{
 }
 
 // ListFolders returns one page of all folders of a project that viewer may see.
-func (s *Store) ListFolders(ctx context.Context, viewer model.User, projectID uuid.UUID, request PageRequest) (Page[openapi.Folder], error) {
-	if err := s.CheckProjectVisible(ctx, viewer, projectID); err != nil {
+func (s *Store) ListFolders(ctx context.Context, viewer model.User, params openapi.ListFoldersParams) (Page[openapi.Folder], error) {
+	if err := s.CheckProjectVisible(ctx, viewer, params.ProjectID); err != nil {
 		return Page[openapi.Folder]{}, err
 	}
-	query := folderResource.queryRows(ctx, s, viewer).Where("folders.project_id = ?", projectID)
-	return findPage(query, folderOrder, request)
+	query := folderResource.queryRows(ctx, s, viewer).Where("folders.project_id = ?", params.ProjectID)
+	return findPage(query, folderOrder, params.Cursor, params.Limit)
 }
 
 // GetFolder returns a folder that viewer may see. If it left one of viewer's projects, the error is folder_moved.

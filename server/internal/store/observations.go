@@ -79,24 +79,29 @@ type ObservationFilter struct {
 	ResponsibleParty *string
 	Search           *string
 	DueBefore        *types.Date
-	// IsByDueDate orders a list by due date, as DueBefore does.
-	IsByDueDate bool
 }
 
 // ListObservations returns one page of the observations that viewer may see, in the order that openapi.yaml gives.
-// It returns a not_found error if filter names a project that viewer may not see.
-func (s *Store) ListObservations(ctx context.Context, viewer model.User, filter ObservationFilter, request PageRequest) (Page[openapi.Observation], error) {
-	query, err := s.queryObservations(ctx, viewer, filter)
+// It returns a not_found error if params names a project that viewer may not see.
+func (s *Store) ListObservations(ctx context.Context, viewer model.User, params openapi.ListObservationsParams) (Page[openapi.Observation], error) {
+	query, err := s.queryObservations(ctx, viewer, ObservationFilter{
+		ProjectID:        params.ProjectID,
+		PlanID:           params.PlanID,
+		Statuses:         params.Status,
+		ResponsibleParty: params.ResponsibleParty,
+		Search:           params.Search,
+		DueBefore:        params.DueBefore,
+	})
 	if err != nil {
 		return Page[openapi.Observation]{}, err
 	}
 	order := observationRecencyOrder
-	if filter.IsByDueDate || filter.DueBefore != nil {
+	if params.Sort != nil || params.DueBefore != nil {
 		order = observationDueDateOrder
-	} else if filter.ProjectID != nil {
+	} else if params.ProjectID != nil {
 		order = observationNumberOrder
 	}
-	return findPage(query.Select(observationColumns), order, request)
+	return findPage(query.Select(observationColumns), order, params.Cursor, params.Limit)
 }
 
 // CountObservations counts what ListObservations lists.

@@ -18,12 +18,6 @@ import (
 
 const defaultPageSize = 50
 
-// PageRequest selects one page of a list. Nil fields select the first page and the default size.
-type PageRequest struct {
-	Cursor *string
-	Limit  *int
-}
-
 // Page is one page of a list. NextCursor is nil on the last page.
 type Page[Row any] struct {
 	Items      []Row
@@ -38,8 +32,9 @@ type sortOrder[Row any] struct {
 	getKey func(Row) []any
 }
 
-// findPage returns the rows of query that follow request.Cursor in the given order.
-func findPage[Row any](query *gorm.DB, order sortOrder[Row], request PageRequest) (Page[Row], error) {
+// findPage returns up to limit rows of query that follow cursor in the given order. A nil cursor selects the first
+// page, and a nil limit the default size.
+func findPage[Row any](query *gorm.DB, order sortOrder[Row], cursor *string, limit *int) (Page[Row], error) {
 	direction, operator := "", ">"
 	if order.descending {
 		direction, operator = " DESC", "<"
@@ -47,14 +42,14 @@ func findPage[Row any](query *gorm.DB, order sortOrder[Row], request PageRequest
 	for _, column := range order.columns {
 		query = query.Order(column + direction)
 	}
-	if request.Cursor != nil {
-		key, err := order.decodeCursor(*request.Cursor)
+	if cursor != nil {
+		key, err := order.decodeCursor(*cursor)
 		if err != nil {
 			return Page[Row]{}, model.NewFieldError("cursor", "must be the nextCursor of a previous page")
 		}
 		query = query.Where(fmt.Sprintf("(%s) %s ?", strings.Join(order.columns, ", "), operator), key)
 	}
-	pageSize := *cmp.Or(request.Limit, new(defaultPageSize))
+	pageSize := *cmp.Or(limit, new(defaultPageSize))
 	rows := make([]Row, 0, pageSize+1)
 	if err := query.Limit(pageSize + 1).Find(&rows).Error; err != nil {
 		return Page[Row]{}, fmt.Errorf("list rows by %s: %w", order.columns[0], err)

@@ -11,6 +11,7 @@ import (
 	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 var passkeyOrder = sortOrder[model.Passkey]{
@@ -20,8 +21,8 @@ var passkeyOrder = sortOrder[model.Passkey]{
 }
 
 // ListPasskeys returns one page of the user's passkeys, newest first.
-func (s *Store) ListPasskeys(ctx context.Context, userID uuid.UUID, request PageRequest) (Page[model.Passkey], error) {
-	return findPage(s.db.WithContext(ctx).Where("user_id = ?", userID), passkeyOrder, request)
+func (s *Store) ListPasskeys(ctx context.Context, userID uuid.UUID, params openapi.ListPasskeysParams) (Page[model.Passkey], error) {
+	return findPage(s.db.WithContext(ctx).Where("user_id = ?", userID), passkeyOrder, params.Cursor, params.Limit)
 }
 
 // ListPasskeyCredentials returns the credentials of all the user's passkeys.

@@ -34,11 +34,11 @@ var personOrder = sortOrder[openapi.Person]{
 }
 
 // ListPeople returns one page of all users, active or not.
-func (s *Store) ListPeople(ctx context.Context, viewer model.User, request PageRequest) (Page[openapi.Person], error) {
+func (s *Store) ListPeople(ctx context.Context, viewer model.User, params openapi.ListUsersParams) (Page[openapi.Person], error) {
 	if err := CheckAdministrator(viewer); err != nil {
 		return Page[openapi.Person]{}, err
 	}
-	return findPage(personResource.queryRows(ctx, s, viewer), personOrder, request)
+	return findPage(personResource.queryRows(ctx, s, viewer), personOrder, params.Cursor, params.Limit)
 }
 
 // GetPerson returns a user to an administrator.

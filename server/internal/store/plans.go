@@ -36,11 +36,11 @@ var planOrder = sortOrder[openapi.Plan]{
 }
 
 // ListPlans returns one page of the plans of a project that viewer may see.
-func (s *Store) ListPlans(ctx context.Context, viewer model.User, projectID uuid.UUID, request PageRequest) (Page[openapi.Plan], error) {
-	if err := s.CheckProjectVisible(ctx, viewer, projectID); err != nil {
+func (s *Store) ListPlans(ctx context.Context, viewer model.User, params openapi.ListPlansParams) (Page[openapi.Plan], error) {
+	if err := s.CheckProjectVisible(ctx, viewer, params.ProjectID); err != nil {
 		return Page[openapi.Plan]{}, err
 	}
-	return findPage(planResource.queryRows(ctx, s, viewer).Where("plans.project_id = ?", projectID), planOrder, request)
+	return findPage(planResource.queryRows(ctx, s, viewer).Where("plans.project_id = ?", params.ProjectID), planOrder, params.Cursor, params.Limit)
 }
 
 // GetPlan returns a plan that viewer may see.

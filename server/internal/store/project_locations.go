@@ -8,10 +8,10 @@ import (
 	"squadra/server/internal/openapi"
 )
 
-// ListProjectLocations returns the projects that viewer may see. Empty statuses match every project.
-func (s *Store) ListProjectLocations(ctx context.Context, viewer model.User, statuses []model.ProjectStatus) (openapi.ProjectLocations, error) {
+// ListProjectLocations returns the projects that viewer may see. Nil or empty statuses match every project.
+func (s *Store) ListProjectLocations(ctx context.Context, viewer model.User, statuses *[]openapi.ProjectStatus) (openapi.ProjectLocations, error) {
 	var locations openapi.ProjectLocations
-	filter := ProjectFilter{Statuses: statuses}
+	filter := openapi.ListProjectsParams{Status: statuses}
 	err := s.queryProjects(ctx, viewer, filter).Select("id, code, title, status, address, lat, lng").
 		Where("lat IS NOT NULL").Order("code DESC").Find(&locations.Items).Error
 	if err != nil {

@@ -6,10 +6,10 @@ import (
 	"slices"
 
 	"github.com/google/uuid"
-	"github.com/oapi-codegen/runtime/types"
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 const selectLatestPhotos = `SELECT ` + photoReference + ` FROM files WHERE files.project_id = projects.id AND files.is_photo
@@ -76,38 +76,27 @@ var projectStatusOrder = sortOrder[model.Project]{
 	},
 }
 
-// ProjectFilter restricts a project list. Nil and empty fields match every project.
-type ProjectFilter struct {
-	IDs      *[]uuid.UUID
-	Statuses []model.ProjectStatus
-	Search   *string
-	ClientID *uuid.UUID
-	// SortByStatus lists the projects in progress first, then the suspended ones. The default order is by descending code.
-	SortByStatus bool
-	// OverviewDate adds Project.Overview, with the observations that are overdue on that date.
-	OverviewDate *types.Date
-}
-
-// ListProjects returns one page of the projects that viewer may see.
-func (s *Store) ListProjects(ctx context.Context, viewer model.User, filter ProjectFilter, request PageRequest) (Page[model.Project], error) {
+// ListProjects returns one page of the projects that viewer may see, in the order that openapi.yaml gives.
+// params.Today adds Project.Overview, with the observations that are overdue on that date.
+func (s *Store) ListProjects(ctx context.Context, viewer model.User, params openapi.ListProjectsParams) (Page[model.Project], error) {
 	order := projectCodeOrder
-	if filter.SortByStatus {
+	if model.Dereference(params.Sort) == openapi.ProjectSortStatus {
 		order = projectStatusOrder
 	}
-	query := s.queryProjects(ctx, viewer, filter)
-	if filter.OverviewDate != nil {
-		return findPage(query.Select(projectOverviewColumns, formatDate(filter.OverviewDate)), order, request)
+	query := s.queryProjects(ctx, viewer, params)
+	if params.Today != nil {
+		return findPage(query.Select(projectOverviewColumns, formatDate(params.Today)), order, params.Cursor, params.Limit)
 	}
-	return findPage(query.Select(projectColumns), order, request)
+	return findPage(query.Select(projectColumns), order, params.Cursor, params.Limit)
 }
 
-// CountProjectsByStatus counts the projects that match filter and that viewer may see.
-func (s *Store) CountProjectsByStatus(ctx context.Context, viewer model.User, filter ProjectFilter) (map[model.ProjectStatus]int, error) {
+// CountProjectsByStatus counts the projects that match search and that viewer may see.
+func (s *Store) CountProjectsByStatus(ctx context.Context, viewer model.User, search *string) (map[model.ProjectStatus]int, error) {
 	var rows []struct {
 		Status       model.ProjectStatus
 		ProjectCount int
 	}
-	query := s.queryProjects(ctx, viewer, filter).Select("projects.status, count(*) AS project_count").Group("projects.status")
+	query := s.queryProjects(ctx, viewer, openapi.ListProjectsParams{Search: search}).Select("projects.status, count(*) AS project_count").Group("projects.status")
 	if err := query.Scan(&rows).Error; err != nil {
 		return nil, fmt.Errorf("count projects: %w", err)
 	}
@@ -129,13 +118,13 @@ func (s *Store) GetProjectDetail(ctx context.Context, viewer model.User, id uuid
 	return takeRow[model.ProjectDetail](query, "project", id)
 }
 
-func (s *Store) queryProjects(ctx context.Context, viewer model.User, filter ProjectFilter) *gorm.DB {
+func (s *Store) queryProjects(ctx context.Context, viewer model.User, filter openapi.ListProjectsParams) *gorm.DB {
 	query := projectResource.queryVisible(ctx, s, viewer)
-	if len(filter.Statuses) > 0 {
-		query = query.Where("projects.status IN ?", filter.Statuses)
+	if statuses := model.Dereference(filter.Status); len(statuses) > 0 {
+		query = query.Where("projects.status IN ?", statuses)
 	}
-	if filter.IDs != nil {
-		query = query.Where("projects.id IN ?", *filter.IDs)
+	if filter.ID != nil {
+		query = query.Where("projects.id IN ?", *filter.ID)
 	}
 	if filter.ClientID != nil {
 		query = query.Where("projects.client_id = ?", *filter.ClientID)

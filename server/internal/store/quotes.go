@@ -7,6 +7,7 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 const quoteColumns = `quotes.*, projects.code AS project_code, projects.title AS project_title, clients.name AS client_name, (
@@ -34,27 +35,20 @@ var quoteOrder = sortOrder[model.Quote]{
 	getKey:     func(quote model.Quote) []any { return []any{quote.IssuedAt, quote.Number, quote.ID} },
 }
 
-// QuoteFilter restricts a quote list. Nil fields match every quote.
-type QuoteFilter struct {
-	ProjectID *uuid.UUID
-	Status    *model.QuoteStatus
-	Search    *string
-}
-
 // ListQuotes returns one page of the quotes of the projects that viewer may see.
-// It returns a not_found error if filter.ProjectID is not one of them.
-func (s *Store) ListQuotes(ctx context.Context, viewer model.User, filter QuoteFilter, request PageRequest) (Page[model.Quote], error) {
+// It returns a not_found error if params.ProjectID is not one of them.
+func (s *Store) ListQuotes(ctx context.Context, viewer model.User, params openapi.ListQuotesParams) (Page[model.Quote], error) {
 	query := quoteResource.queryRows(ctx, s, viewer)
-	if filter.ProjectID != nil {
-		if err := s.CheckProjectVisible(ctx, viewer, *filter.ProjectID); err != nil {
+	if params.ProjectID != nil {
+		if err := s.CheckProjectVisible(ctx, viewer, *params.ProjectID); err != nil {
 			return Page[model.Quote]{}, err
 		}
-		query = query.Where("quotes.project_id = ?", *filter.ProjectID)
+		query = query.Where("quotes.project_id = ?", *params.ProjectID)
 	}
-	if filter.Status != nil {
-		query = query.Where("quotes.status = ?", *filter.Status)
+	if params.Status != nil {
+		query = query.Where("quotes.status = ?", *params.Status)
 	}
-	return findPage(whereAllWordsMatch(query, filter.Search, matchesQuote), quoteOrder, request)
+	return findPage(whereAllWordsMatch(query, params.Search, matchesQuote), quoteOrder, params.Cursor, params.Limit)
 }
 
 // GetQuote returns a quote of a project that viewer may see.

@@ -28,24 +28,27 @@ var reminderOrder = sortOrder[openapi.Reminder]{
 	getKey:  func(reminder openapi.Reminder) []any { return []any{reminder.DueAt, reminder.ID} },
 }
 
-// ReminderFilter selects the reminders that are due in [From, To). Nil fields match every reminder.
-type ReminderFilter struct {
-	From *time.Time
-	To   *time.Time
-	Done *bool
-}
-
-// ListReminders returns one page of viewer's reminders by due time, descending if filter.Done is true.
-func (s *Store) ListReminders(ctx context.Context, viewer model.User, filter ReminderFilter, request PageRequest) (Page[openapi.Reminder], error) {
-	order := reminderOrder
-	order.descending = filter.Done != nil && *filter.Done
-	return findPage(filter.restrictQuery(reminderResource.queryRows(ctx, s, viewer)), order, request)
+// ListReminders returns one page of viewer's reminders that are due in [params.From, params.To), by due time.
+// The order is descending if params.Done is true.
+func (s *Store) ListReminders(ctx context.Context, viewer model.User, params openapi.ListRemindersParams) (Page[openapi.Reminder], error) {
+	query, order := reminderResource.queryRows(ctx, s, viewer), reminderOrder
+	if params.From != nil {
+		query = query.Where("reminders.due_at >= ?", *params.From)
+	}
+	if params.To != nil {
+		query = query.Where("reminders.due_at < ?", *params.To)
+	}
+	if params.Done != nil {
+		query = query.Where("reminders.done = ?", *params.Done)
+		order.descending = *params.Done
+	}
+	return findPage(query, order, params.Cursor, params.Limit)
 }
 
 // CountDueReminders counts viewer's open reminders that are due before the given time.
 func (s *Store) CountDueReminders(ctx context.Context, viewer model.User, before time.Time) (int, error) {
 	var reminderCount int64
-	query := ReminderFilter{To: &before, Done: new(false)}.restrictQuery(reminderResource.queryVisible(ctx, s, viewer))
+	query := reminderResource.queryVisible(ctx, s, viewer).Where("due_at < ? AND NOT done", before)
 	if err := query.Count(&reminderCount).Error; err != nil {
 		return 0, fmt.Errorf("count due reminders of user %s: %w", viewer.ID, err)
 	}
@@ -70,19 +73,6 @@ func (s *Store) UpdateReminder(ctx context.Context, actor model.User, id uuid.UU
 // DeleteReminder deletes one of actor's reminders.
 func (s *Store) DeleteReminder(ctx context.Context, actor model.User, id uuid.UUID) error {
 	return reminderResource.deleteRow(ctx, s, actor, id)
-}
-
-func (filter ReminderFilter) restrictQuery(query *gorm.DB) *gorm.DB {
-	if filter.From != nil {
-		query = query.Where("reminders.due_at >= ?", *filter.From)
-	}
-	if filter.To != nil {
-		query = query.Where("reminders.due_at < ?", *filter.To)
-	}
-	if filter.Done != nil {
-		query = query.Where("reminders.done = ?", *filter.Done)
-	}
-	return query
 }
 
 func newReminderValues(owner model.User, input openapi.ReminderInput) rowValues {

@@ -39,11 +39,12 @@ type SiteVisitDetail struct {
 }
 
 // ListSiteVisits returns one page of the visits of a project that viewer may see.
-func (s *Store) ListSiteVisits(ctx context.Context, viewer model.User, projectID uuid.UUID, request PageRequest) (Page[openapi.SiteVisit], error) {
-	if err := s.CheckProjectVisible(ctx, viewer, projectID); err != nil {
+func (s *Store) ListSiteVisits(ctx context.Context, viewer model.User, params openapi.ListSiteVisitsParams) (Page[openapi.SiteVisit], error) {
+	if err := s.CheckProjectVisible(ctx, viewer, params.ProjectID); err != nil {
 		return Page[openapi.SiteVisit]{}, err
 	}
-	return findPage(siteVisitResource.queryVisible(ctx, s, viewer).Select(siteVisitColumns).Where("project_id = ?", projectID), siteVisitOrder, request)
+	query := siteVisitResource.queryVisible(ctx, s, viewer).Select(siteVisitColumns).Where("project_id = ?", params.ProjectID)
+	return findPage(query, siteVisitOrder, params.Cursor, params.Limit)
 }
 
 // GetSiteVisit returns a visit that viewer may see, with its general photos.

@@ -9,6 +9,7 @@ import (
 	"gorm.io/gorm/clause"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // Triggers put every deleted row of files into trashed_files, and remove it when a row with its ID is inserted.
@@ -47,18 +48,16 @@ func (s *Store) queryTrash(ctx context.Context, viewer model.User) *gorm.DB {
 }
 
 // ListTrash returns one page of the trash of a project that viewer may see.
-// If uploadGroupID is set, it keeps the files that this group of viewer created.
-func (s *Store) ListTrash(
-	ctx context.Context, viewer model.User, projectID uuid.UUID, uploadGroupID *uuid.UUID, request PageRequest,
-) (Page[model.TrashedFile], error) {
-	if err := s.CheckProjectVisible(ctx, viewer, projectID); err != nil {
+// If params.UploadGroupID is set, it keeps the files that this group of viewer created.
+func (s *Store) ListTrash(ctx context.Context, viewer model.User, params openapi.ListTrashParams) (Page[model.TrashedFile], error) {
+	if err := s.CheckProjectVisible(ctx, viewer, params.ProjectID); err != nil {
 		return Page[model.TrashedFile]{}, err
 	}
-	query := s.queryTrash(ctx, viewer).Where("trashed_files.project_id = ?", projectID)
-	if uploadGroupID != nil {
-		query = query.Where("trashed_files.id IN (SELECT file_id FROM uploads WHERE owner_id = ? AND group_id = ?)", viewer.ID, *uploadGroupID)
+	query := s.queryTrash(ctx, viewer).Where("trashed_files.project_id = ?", params.ProjectID)
+	if params.UploadGroupID != nil {
+		query = query.Where("trashed_files.id IN (SELECT file_id FROM uploads WHERE owner_id = ? AND group_id = ?)", viewer.ID, *params.UploadGroupID)
 	}
-	return findPage(query, trashOrder, request)
+	return findPage(query, trashOrder, params.Cursor, params.Limit)
 }
 
 // GetTrashedFile returns a file in the trash of a project that viewer may see.
