@@ -7,7 +7,6 @@ import (
 
 	"squadra/server/internal/model"
 	"squadra/server/internal/openapi"
-	"squadra/server/internal/store"
 	"squadra/server/internal/version"
 )
 
@@ -22,12 +21,7 @@ func (s *Server) UpdateMe(c echo.Context) error {
 	if err != nil {
 		return err
 	}
-	user, err := s.Store.UpdateUserPreferences(getContext(c), getViewer(c).ID, store.UserPreferences{
-		AccentColor:           update.AccentColor,
-		Theme:                 (*string)(update.Theme),
-		Language:              (*string)(update.Language),
-		ReminderEmailsEnabled: update.ReminderEmailsEnabled,
-	})
+	user, err := s.Store.UpdateUserPreferences(getContext(c), getViewer(c).ID, update)
 	if err != nil {
 		return err
 	}

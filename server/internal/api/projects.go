@@ -55,7 +55,7 @@ func (s *Server) GetProject(c echo.Context, id uuid.UUID) error {
 		UpdatedAt:            project.UpdatedAt,
 		Cover:                project.Cover,
 		CoverFileID:          project.CoverFileID,
-		Assignees:            convertAll(detail.Assignees, convertAssignee),
+		Assignees:            detail.Assignees,
 		LatestPhotos:         detail.LatestPhotos,
 		LatestPhotoIds:       getPhotoIDs(detail.LatestPhotos),
 		QuoteCount:           detail.QuoteCount,
@@ -85,8 +85,4 @@ func convertProject(project model.Project) openapi.Project {
 		Overview:    project.Overview,
 		Version:     project.Version,
 	}
-}
-
-func convertAssignee(assignee model.Assignee) openapi.Assignee {
-	return openapi.Assignee{ID: assignee.ID, DisplayName: assignee.DisplayName}
 }

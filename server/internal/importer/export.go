@@ -11,6 +11,7 @@ import (
 	"golang.org/x/text/language"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 	"squadra/server/internal/store"
 	"squadra/server/internal/workbook"
 )
@@ -161,7 +162,7 @@ func formatPosition(lat, lng *float64) (latText, lngText *string) {
 	return toOptional(formatCoordinate(lat)), toOptional(formatCoordinate(lng))
 }
 
-func formatAssignees(assignees []model.Assignee, userEmails map[uuid.UUID]string) *string {
+func formatAssignees(assignees []openapi.Assignee, userEmails map[uuid.UUID]string) *string {
 	var emails []string
 	for _, assignee := range assignees {
 		emails = append(emails, userEmails[assignee.ID])

@@ -10,6 +10,7 @@ import (
 	"github.com/google/uuid"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 	"squadra/server/internal/store"
 )
 
@@ -233,14 +234,14 @@ func (p projectParser) findClientID(row *row, storedClientID uuid.UUID) uuid.UUI
 	return uuid.Nil
 }
 
-func (p projectParser) parseAssignees(text string) ([]model.Assignee, error) {
+func (p projectParser) parseAssignees(text string) ([]openapi.Assignee, error) {
 	isSeparator := func(character rune) bool { return unicode.IsSpace(character) || strings.ContainsRune(",;|", character) }
-	var assignees []model.Assignee
+	var assignees []openapi.Assignee
 	var unknownEmails []string
 	for _, email := range strings.FieldsFunc(strings.ToLower(text), isSeparator) {
 		if users := p.usersByEmail[email]; len(users) == 0 {
 			unknownEmails = append(unknownEmails, email)
-		} else if assignee := (model.Assignee{ID: users[0].ID}); !slices.Contains(assignees, assignee) {
+		} else if assignee := (openapi.Assignee{ID: users[0].ID}); !slices.Contains(assignees, assignee) {
 			assignees = append(assignees, assignee)
 		}
 	}

@@ -37,15 +37,9 @@ type Project struct {
 	Cover       *openapi.PhotoReference `gorm:"->;serializer:json"`
 	AssigneeIDs []uuid.UUID             `gorm:"->;serializer:json;column:assignee_ids"`
 	// Assignees is set only for a project's detail and for imports.
-	Assignees []Assignee `gorm:"->;serializer:json"`
+	Assignees []openapi.Assignee `gorm:"->;serializer:json"`
 	// Overview is set only for a list that asks for it.
 	Overview *openapi.ProjectOverview `gorm:"->;serializer:json"`
-}
-
-// Assignee is a user who is assigned to a project.
-type Assignee struct {
-	ID          uuid.UUID `json:"id"`
-	DisplayName string    `json:"displayName"`
 }
 
 // ProjectDetail is a project with the additional values of its detail screen.

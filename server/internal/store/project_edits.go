@@ -82,7 +82,7 @@ func (s *Store) checkProjectCode(id uuid.UUID, storedCode string) error {
 func (s *Store) writeAssignees(ctx context.Context, projectID uuid.UUID, userIDs []uuid.UUID) error {
 	project := model.Project{ID: projectID}
 	for _, userID := range userIDs {
-		project.Assignees = append(project.Assignees, model.Assignee{ID: userID})
+		project.Assignees = append(project.Assignees, openapi.Assignee{ID: userID})
 	}
 	return s.replaceAssignees(ctx, []model.Project{project})
 }

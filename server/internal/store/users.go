@@ -9,6 +9,7 @@ import (
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
+	"squadra/server/internal/openapi"
 )
 
 // NewUser holds the values that an administrator supplies for an account.
@@ -17,14 +18,6 @@ type NewUser struct {
 	DisplayName  string
 	Role         model.Role
 	PasswordHash string
-}
-
-// UserPreferences is a partial update. Nil fields keep their stored values.
-type UserPreferences struct {
-	AccentColor           *string
-	Theme                 *string
-	Language              *string
-	ReminderEmailsEnabled *bool
 }
 
 // CreateUser inserts an active user with default preferences.
@@ -75,8 +68,8 @@ func (s *Store) ResetUserCredentials(ctx context.Context, id uuid.UUID, password
 	return nil
 }
 
-// UpdateUserPreferences applies preferences and returns the updated user.
-func (s *Store) UpdateUserPreferences(ctx context.Context, id uuid.UUID, preferences UserPreferences) (model.User, error) {
+// UpdateUserPreferences writes the fields that preferences has, and returns the updated user.
+func (s *Store) UpdateUserPreferences(ctx context.Context, id uuid.UUID, preferences openapi.UserUpdate) (model.User, error) {
 	// GORM skips the nil pointers of a struct update, and writes a pointer to false.
 	if err := s.db.WithContext(ctx).Table("users").Where("id = ?", id).Updates(&preferences).Error; err != nil {
 		return model.User{}, fmt.Errorf("update preferences of user %s: %w", id, err)
