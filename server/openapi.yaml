@@ -3545,6 +3545,7 @@ components:
       description: Relative to the activity's project. The other project is never named, and `out` has only the counts.
     ActivityDetails:
       type: object
+      x-oapi-codegen-extra-tags: {gorm: 'serializer:json'}
       description: The fields that apply to the activity type. The ID of a deleted subject is absent.
       properties:
         action: {$ref: '#/components/schemas/ActivityAction'}

@@ -33,28 +33,28 @@ const activityColumns = `activities.id, activities.type, activities.summary, act
 	projects.id AS project_id, projects.code AS project_code, projects.title AS project_title,
 	(activities.details - ` + staleDetailKeys + `) || jsonb_build_object('photos', ` + existingPhotos + `) AS details`
 
-var activityOrder = sortOrder[model.Activity]{
+var activityOrder = sortOrder[openapi.Activity]{
 	columns:    []string{"activities.at", "activities.id"},
 	descending: true,
-	getKey:     func(activity model.Activity) []any { return []any{activity.At, activity.ID} },
+	getKey:     func(activity openapi.Activity) []any { return []any{activity.At, activity.ID} },
 }
 
 // ListActivities returns one page of the activity that viewer may see, for one project unless params.ProjectID is nil.
 // It returns a not_found error if viewer may not see that project.
-func (s *Store) ListActivities(ctx context.Context, viewer model.User, params openapi.ListActivityParams) (Page[model.Activity], error) {
+func (s *Store) ListActivities(ctx context.Context, viewer model.User, params openapi.ListActivityParams) (Page[openapi.Activity], error) {
 	query := s.db.WithContext(ctx).Table("activities").Select(activityColumns).
 		Joins("LEFT JOIN users ON users.id = activities.actor_id").
 		Joins("LEFT JOIN projects ON projects.id = activities.project_id AND ?", isProjectVisible(viewer, "projects.id"))
 	if params.ProjectID == nil && isActiveMember(viewer) {
 		query, err := s.whereInResultOf(ctx, query, "activities.scope", selectActivityScopes(viewer.ID))
 		if err != nil {
-			return Page[model.Activity]{}, err
+			return Page[openapi.Activity]{}, err
 		}
 		return findPage(query, activityOrder, params.Cursor, params.Limit)
 	}
 	if params.ProjectID != nil {
 		if err := s.CheckProjectVisible(ctx, viewer, *params.ProjectID); err != nil {
-			return Page[model.Activity]{}, err
+			return Page[openapi.Activity]{}, err
 		}
 		query = query.Where("activities.project_id = ?", *params.ProjectID).Where(isProjectVisible(viewer, "activities.project_id"))
 	}
