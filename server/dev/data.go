@@ -19,11 +19,8 @@ type dataLocation struct {
 	mediaDirectory string
 }
 
-func prepareData(ctx context.Context, flags options) (dataLocation, error) {
-	if flags.isTemporary {
-		return createTemporaryData(ctx, flags.studio)
-	}
-	data, err := locatePersistentData(ctx, flags.dataDirectory)
+func preparePersistentData(ctx context.Context, dataDirectory string) (dataLocation, error) {
+	data, err := locatePersistentData(ctx, dataDirectory)
 	if err != nil {
 		return data, err
 	}
@@ -38,7 +35,7 @@ func createTemporaryData(ctx context.Context, studio seed.Studio) (data dataLoca
 		data.databaseURL, err = seed.CloneStudio(ctx, data.databaseName, data.mediaDirectory, studio)
 	} else {
 		// The demo profile is relative to the current time, so it is loaded into each database.
-		data.databaseURL, err = scratchdb.EmptyTemplate.Clone(ctx, data.databaseName)
+		data.databaseURL, err = scratchdb.Acquire(ctx, data.databaseName)
 	}
 	return data, err
 }
@@ -57,6 +54,10 @@ func locatePersistentData(ctx context.Context, dataDirectory string) (dataLocati
 	return data, nil
 }
 
-func (d dataLocation) remove(ctx context.Context) error {
-	return errors.Join(scratchdb.Drop(ctx, d.databaseName), os.RemoveAll(d.mediaDirectory))
+func removeTemporaryData(ctx context.Context, data dataLocation, studio seed.Studio) error {
+	removeDatabase := scratchdb.Release
+	if studio.IsGenerated() {
+		removeDatabase = scratchdb.Drop
+	}
+	return errors.Join(removeDatabase(ctx, data.databaseName), os.RemoveAll(data.mediaDirectory))
 }

@@ -4,10 +4,8 @@ package main
 import (
 	"cmp"
 	"context"
-	"errors"
 	"flag"
 	"fmt"
-	"io"
 	"log/slog"
 	"maps"
 	"net"
@@ -43,8 +41,7 @@ func main() {
 	flag.StringVar(&flags.studio.Profile, "seed", "demo", "data for an empty database: accounts, demo, baseline or scale10")
 	flag.Int64Var(&flags.studio.RandomSeed, "random-seed", 1, "determines the values of the profiles baseline and scale10")
 	flag.StringVar(&flags.dataDirectory, "data-directory", "../.dev-data", "media directory; deleting it also resets the database")
-	flag.BoolVar(&flags.isTemporary, "temporary", false,
-		"use a new database, print the connection details as JSON, and remove all data when standard input closes")
+	flag.BoolVar(&flags.isTemporary, "temporary", false, "start and stop servers with temporary data, as standard input requests")
 	flag.Parse()
 
 	if err := run(flags); err != nil {
@@ -53,33 +50,27 @@ func main() {
 	}
 }
 
-func run(flags options) (err error) {
+func run(flags options) error {
 	ctx, stop := signal.NotifyContext(context.Background(), os.Interrupt, syscall.SIGTERM)
 	defer stop()
-	logLevel := slog.LevelInfo
 	if flags.isTemporary {
-		logLevel = slog.LevelWarn
-		go func() {
-			_, _ = io.Copy(io.Discard, os.Stdin)
-			stop()
-		}()
+		return runTemporaryServers(ctx, flags)
 	}
-	logger := slog.New(slog.NewTextHandler(os.Stderr, &slog.HandlerOptions{Level: logLevel}))
-
-	data, err := prepareData(ctx, flags)
+	data, err := preparePersistentData(ctx, flags.dataDirectory)
 	if err != nil {
 		return err
 	}
+	return runServer(ctx, flags, data)
+}
+
+// runServer serves data until ctx is cancelled.
+func runServer(ctx context.Context, flags options, data dataLocation) error {
+	logLevel := slog.LevelInfo
 	if flags.isTemporary {
-		defer func() {
-			// A test continues when standard output closes, so it does not wait for the checkpoint of DROP DATABASE.
-			// A benchmark does wait, because removing its data would disturb the next one.
-			if err == nil && !flags.studio.IsGenerated() {
-				err = os.Stdout.Close()
-			}
-			err = errors.Join(err, data.remove(context.WithoutCancel(ctx)))
-		}()
+		logLevel = slog.LevelWarn
 	}
+	logger := slog.New(slog.NewTextHandler(os.Stderr, &slog.HandlerOptions{Level: logLevel}))
+
 	listener, err := net.Listen("tcp", flags.listenAddress)
 	if err != nil {
 		return err

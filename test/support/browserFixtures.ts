@@ -9,6 +9,7 @@ import {
   type SeedProfile,
   type TestServer,
 } from './server';
+import { startServerProcess, type ServerProcess } from './serverProcess';
 import { waitUntilSettled } from './waitUntilSettled';
 
 async function switchColorScheme(page: Page, colorScheme: 'light' | 'dark') {
@@ -92,8 +93,13 @@ interface Fixtures {
   saveScreenshot(name: string): Promise<void>;
 }
 
+interface WorkerFixtures {
+  preview: Preview;
+  serverProcess: ServerProcess;
+}
+
 /** Each test gets its own server, database and browser context. An uncaught error in the page fails it. */
-export const test = base.extend<Fixtures, { preview: Preview }>({
+export const test = base.extend<Fixtures, WorkerFixtures>({
   seed: ['accounts', { option: true }],
   textScale: [1, { option: true }],
   hasLongNames: [false, { option: true }],
@@ -109,8 +115,17 @@ export const test = base.extend<Fixtures, { preview: Preview }>({
     { scope: 'worker' },
   ],
 
-  server: async ({ seed, preview }, provide) => {
-    const server = await startServer(seed, preview.url);
+  serverProcess: [
+    async ({ preview }, provide) => {
+      const serverProcess = startServerProcess(preview.url);
+      await provide(serverProcess);
+      await serverProcess.stop();
+    },
+    { scope: 'worker' },
+  ],
+
+  server: async ({ seed, preview, serverProcess }, provide) => {
+    const server = await startServer(serverProcess, seed);
     preview.setServerUrl(server.url);
     await provide(server);
     await server.stop();

@@ -1,4 +1,4 @@
-import { buildServer } from './server';
+import { buildServer } from './serverProcess';
 
 export default function setUpJest() {
   process.env.TZ = process.env.TEST_TIME_ZONE ?? 'Europe/Rome';

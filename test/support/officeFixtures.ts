@@ -67,8 +67,8 @@ interface Fixtures {
 
 /** The server serves the built website. An uncaught error or a violation of its Content-Security-Policy fails the test. */
 export const test = base.extend<Fixtures>({
-  server: async ({ seed, hasLongNames }, provide) => {
-    const server = await startServer(seed);
+  server: async ({ seed, hasLongNames, serverProcess }, provide) => {
+    const server = await startServer(serverProcess, seed);
     if (hasLongNames) {
       await lengthenNames(server);
     }

@@ -1,5 +1,5 @@
 import type { FullConfig } from '@playwright/test';
-import { buildServer } from './server';
+import { buildServer } from './serverProcess';
 
 export default async function setUpPlaywright({
   filteredProjects,

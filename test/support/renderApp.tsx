@@ -4,6 +4,7 @@ import { Root } from '../../src/app/Root';
 import { writeSession } from '../../src/features/auth/sessionStorage';
 import { createFakeDevice, type FakeDevice } from '../fakes';
 import { startServer, type Account, type TestServer } from './server';
+import { startServerProcess, type ServerProcess } from './serverProcess';
 
 const PHONE_METRICS = {
   frame: { x: 0, y: 0, width: 390, height: 844 },
@@ -13,14 +14,16 @@ const PHONE_METRICS = {
 /** Gives each test of the calling file a new server and phone. Read the fields inside the test. */
 export function setUpTestEnvironment() {
   const environment = {} as { server: TestServer; device: FakeDevice };
+  let serverProcess: ServerProcess;
+  beforeAll(() => {
+    serverProcess = startServerProcess();
+  });
+  afterAll(() => serverProcess.stop());
   beforeEach(async () => {
-    environment.server = await startServer();
+    environment.server = await startServer(serverProcess);
     environment.device = createFakeDevice(environment.server.url);
   });
-  afterEach(async () => {
-    await cleanupAsync();
-    await environment.server.stop();
-  });
+  afterEach(() => cleanupAsync().finally(environment.server.stop));
   return environment;
 }
 

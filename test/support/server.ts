@@ -1,10 +1,5 @@
-import { execFileSync, spawn } from 'node:child_process';
-import { once } from 'node:events';
-import { resolve } from 'node:path';
-import { createInterface } from 'node:readline';
 import { Client } from 'pg';
-
-const BINARY_PATH = resolve('build/squadra-dev');
+import type { ServerProcess } from './serverProcess';
 
 export interface Account {
   id: string;
@@ -27,43 +22,12 @@ interface Fault {
 /** `baseline` and `scale10` are generated from the random seed in BENCH_SEED. */
 export type SeedProfile = 'accounts' | 'demo' | 'baseline' | 'scale10';
 
-export function buildServer() {
-  execFileSync('go', ['-C', 'server', 'build', '-o', BINARY_PATH, './dev'], {
-    stdio: 'inherit',
-  });
-}
-
 /** Starts the development server on a free port, with a database of its own. */
 export async function startServer(
+  serverProcess: ServerProcess,
   seed: SeedProfile = 'accounts',
-  previewUrl = 'http://localhost',
 ) {
-  const flags = [
-    '-temporary',
-    '-office-directory=build/office',
-    '-listen',
-    '127.0.0.1:0',
-    '-seed',
-    seed,
-    '-random-seed',
-    process.env.BENCH_SEED ?? '1',
-    '-preview-url',
-    previewUrl,
-  ];
-  const child = spawn(BINARY_PATH, flags, {
-    stdio: ['pipe', 'pipe', 'inherit'],
-  });
-  const outputEnd = once(child.stdout, 'close');
-  const [line] = await Promise.race([
-    once(createInterface(child.stdout), 'line'),
-    once(child, 'exit'),
-  ]);
-  if (typeof line !== 'string') {
-    throw new Error(
-      `The development server exited with code ${line} before it was ready`,
-    );
-  }
-  const details = JSON.parse(line);
+  const details = JSON.parse(await serverProcess.sendCommand(seed));
   const url: string = details.url;
   const database = new Client(details.database);
   await database.connect();
@@ -101,12 +65,9 @@ export async function startServer(
       await fetch(`${url}/dev/faults`, { method: 'DELETE' });
     },
 
-    /** Resolves once the server has stopped. Its process may still be removing the data. */
     async stop() {
       await database.end();
-      child.stdin.end();
-      await outputEnd;
-      child.unref();
+      await serverProcess.sendCommand('stop');
     },
   };
 }

@@ -22,7 +22,9 @@ func CloneStudio(ctx context.Context, databaseName, mediaDirectory string, studi
 	template := scratchdb.Template{
 		Name:    studio.Profile,
 		Version: fmt.Sprintf("%s%s%x", scriptsHash, time.Now().Format("0102"), uint64(studio.RandomSeed)),
-		Fill:    func(templateURL string) error { return Load(ctx, templateURL, mediaDirectory, studio) },
+		Fill: func(ctx context.Context, templateURL string) error {
+			return Load(ctx, templateURL, mediaDirectory, studio)
+		},
 		IsLarge: true,
 	}
 	databaseURL, err := template.Clone(ctx, databaseName)

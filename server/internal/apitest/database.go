@@ -22,7 +22,7 @@ type Database struct {
 	mediaDirectory string
 }
 
-// CreateDatabase returns a database that is dropped when the test ends.
+// CreateDatabase returns an empty database that is released when the test ends.
 func CreateDatabase(t testing.TB) *Database {
 	t.Helper()
 	return &Database{Database: dbtest.CreateDatabase(t), t: t, mediaDirectory: t.TempDir()}

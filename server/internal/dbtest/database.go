@@ -21,13 +21,13 @@ type Database struct {
 	t    testing.TB
 }
 
-// CreateDatabase returns a database that is dropped when the test ends.
+// CreateDatabase returns an empty database that is released when the test ends.
 func CreateDatabase(t testing.TB) *Database {
 	t.Helper()
 	name := scratchdb.NewName()
-	databaseURL, err := scratchdb.EmptyTemplate.Clone(t.Context(), name)
+	databaseURL, err := scratchdb.Acquire(t.Context(), name)
 	require.NoError(t, err)
-	t.Cleanup(func() { require.NoError(t, scratchdb.Drop(context.Background(), name)) })
+	t.Cleanup(func() { require.NoError(t, scratchdb.Release(context.Background(), name)) })
 	return connectToDatabase(t, databaseURL)
 }
 

@@ -56,6 +56,13 @@ func Drop(ctx context.Context, name string) error {
 	return nil
 }
 
+func renameDatabase(ctx context.Context, connection *pgx.Conn, oldName, newName string) error {
+	if _, err := connection.Exec(ctx, "ALTER DATABASE "+quoteName(oldName)+" RENAME TO "+quoteName(newName)); err != nil {
+		return fmt.Errorf("rename database %s to %s: %w", oldName, newName, err)
+	}
+	return nil
+}
+
 func hasDatabase(ctx context.Context, connection *pgx.Conn, name string) (bool, error) {
 	var exists bool
 	if err := connection.QueryRow(ctx, "SELECT EXISTS (SELECT FROM pg_database WHERE datname = $1)", name).Scan(&exists); err != nil {

@@ -17,14 +17,11 @@ type Template struct {
 	Name string
 	// Version identifies the content that Fill writes.
 	Version string
-	// Fill, if set, writes content into the migrated database, and closes its connections.
-	Fill func(databaseURL string) error
+	// Fill writes content into the migrated database, and closes its connections.
+	Fill func(ctx context.Context, databaseURL string) error
 	// IsLarge copies the files instead of logging every page, at the cost of two checkpoints.
 	IsLarge bool
 }
-
-// EmptyTemplate has the schema and no content.
-var EmptyTemplate = Template{Name: "empty"}
 
 // Clone creates the named database as a copy of the template, and returns its URL.
 func (t Template) Clone(ctx context.Context, name string) (string, error) {
@@ -32,18 +29,17 @@ func (t Template) Clone(ctx context.Context, name string) (string, error) {
 	if err != nil {
 		return "", err
 	}
-	migrationsHash, err := HashFiles(store.MigrationFiles)
+	templateName, err := t.getName()
 	if err != nil {
 		return "", err
 	}
-	templateName := t.getPrefix() + migrationsHash + t.Version
 	connection, err := connectToServer(ctx)
 	if err != nil {
 		return "", err
 	}
 	defer connection.Close(ctx)
 
-	if err := t.acquire(ctx, connection, templateName); err != nil {
+	if err := t.ensureExists(ctx, connection, templateName); err != nil {
 		return "", fmt.Errorf("prepare template %s: %w", t.Name, err)
 	}
 	statement := "CREATE DATABASE " + quoteName(name) + " TEMPLATE " + quoteName(templateName)
@@ -56,9 +52,9 @@ func (t Template) Clone(ctx context.Context, name string) (string, error) {
 	return databaseURL, nil
 }
 
-// acquire returns once templateName exists, with a lock that keeps it until connection closes.
+// ensureExists returns once templateName exists, with a lock that keeps it until connection closes.
 // Concurrent clones share the lock, and a process that creates the template holds it exclusively.
-func (t Template) acquire(ctx context.Context, connection *pgx.Conn, templateName string) error {
+func (t Template) ensureExists(ctx context.Context, connection *pgx.Conn, templateName string) error {
 	if _, err := connection.Exec(ctx, "SELECT pg_advisory_lock_shared(hashtext($1))", t.getPrefix()); err != nil {
 		return err
 	}
@@ -106,13 +102,15 @@ func (t Template) create(ctx context.Context, connection *pgx.Conn, templateName
 	if err := dataStore.Close(); err != nil {
 		return err
 	}
-	if t.Fill != nil {
-		if err := t.Fill(databaseURL); err != nil {
-			return err
-		}
+	if err := t.Fill(ctx, databaseURL); err != nil {
+		return err
 	}
-	_, err = connection.Exec(ctx, "ALTER DATABASE "+quoteName(incompleteName)+" RENAME TO "+quoteName(templateName))
-	return err
+	return renameDatabase(ctx, connection, incompleteName, templateName)
+}
+
+func (t Template) getName() (string, error) {
+	migrationsHash, err := HashFiles(store.MigrationFiles)
+	return t.getPrefix() + migrationsHash + t.Version, err
 }
 
 func (t Template) getPrefix() string {

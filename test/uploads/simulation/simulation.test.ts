@@ -3,6 +3,7 @@ import { writeSession } from '../../../src/features/auth/sessionStorage';
 import { createFakeDevice } from '../../fakes';
 import { insertProject } from '../../support/records';
 import { startServer, type TestServer } from '../../support/server';
+import { startServerProcess } from '../../support/serverProcess';
 import { freezeClock } from '../queueHarness';
 import { Simulation } from './Simulation';
 
@@ -18,14 +19,18 @@ function listSeeds() {
   );
 }
 
+const serverProcess = startServerProcess();
 let server: TestServer;
 let session: Awaited<ReturnType<TestServer['createSession']>>;
 
 beforeAll(async () => {
-  server = await startServer();
+  server = await startServer(serverProcess);
   session = await server.createSession(server.accounts.member);
 });
-afterAll(() => server.stop());
+afterAll(async () => {
+  await server.stop();
+  await serverProcess.stop();
+});
 
 beforeEach(() => {
   freezeClock();
