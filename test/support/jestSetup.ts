@@ -10,6 +10,9 @@ jest.mock('react-native-worklets', () =>
 // React's development build captures a stack for each element, and Jest's limit of 100 frames makes that slow.
 Error.stackTraceLimit = 10;
 
+// React reads this clock for each component. React Native's preset makes it a mock, which records every call.
+performance.now = Date.now;
+
 // Screens wait for a real server, whose responses and events update them outside act().
 // With a cold cache, the wait for a lazy screen also includes the transformation of its libraries.
 configure({ asyncUtilTimeout: 45_000 });
