@@ -28,6 +28,9 @@ import { FolderRow } from './FolderRow';
 import { PhotoGridRow } from './PhotoGridRow';
 import { PhotoTile } from './PhotoTile';
 
+// A fast scroll mounts several screens of rows, which FlashList would otherwise keep, with their images.
+const MAX_RECYCLED_ROW_COUNT = 10;
+
 interface Props extends Omit<FolderItems, 'error'> {
   items: FolderItem[];
   selection: FileSelection;
@@ -146,6 +149,7 @@ export function FolderList({
       keyExtractor={(item, index) => (index === 0 ? 'top' : item.key)}
       getItemType={item => item.type}
       renderItem={renderItem}
+      maxItemsInRecyclePool={MAX_RECYCLED_ROW_COUNT}
       stickyHeaderIndices={stickyIndexes}
       ListHeaderComponent={header}
       ListFooterComponent={<NextPageIndicator query={lastList} />}
