@@ -1,10 +1,26 @@
 import { useMutation } from '@tanstack/react-query';
 import { useCallback, useEffect, useRef, useState } from 'react';
+import {
+  runFileTransfer,
+  useApi,
+  useConnectionMonitor,
+} from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import type { DownloadRequest } from '../../../shared/device/media';
 import { useForegroundLoad } from '../../../shared/foregroundLoads';
 
+interface FileDownload extends Pick<
+  DownloadRequest,
+  'url' | 'fileUri' | 'jsonBody'
+> {
+  stallTimeoutMs?: number;
+  /** Defaults to the task's own, which suits a task of one file. */
+  onProgress?(fraction: number): void;
+}
+
 export interface DownloadControls {
-  signal: AbortSignal;
+  /** Rejects when the run is aborted. */
+  downloadFile(download: FileDownload): Promise<void>;
   /** Receives a value from 0 to 1. */
   onProgress(fraction: number): void;
 }
@@ -29,15 +45,40 @@ export interface DownloadTask<Input, Result> {
 export function useDownloadTask<Input, Result>(
   download: (input: Input, controls: DownloadControls) => Promise<Result>,
 ): DownloadTask<Input, Result> {
+  const api = useApi();
+  const connectionMonitor = useConnectionMonitor();
   const device = useDevice();
   const controller = useRef<AbortController>(undefined);
   const [progress, setProgress] = useState(0);
+
+  function createControls(signal: AbortSignal): DownloadControls {
+    const { fileSystem, fileTransfer } = device;
+    const reportProgress = (fraction: number): unknown =>
+      signal.aborted || setProgress(fraction);
+    return {
+      downloadFile: ({
+        stallTimeoutMs,
+        onProgress = reportProgress,
+        ...request
+      }) =>
+        runFileTransfer(
+          {
+            api,
+            connectionMonitor,
+            fileSystem,
+            signal,
+            onProgress,
+            stallTimeoutMs,
+          },
+          controls => fileTransfer.downloadFile({ ...controls, ...request }),
+        ),
+      onProgress: reportProgress,
+    };
+  }
+
   const { mutate, reset, isPending, data, error } = useMutation({
     mutationFn: ({ input, signal }: { input: Input; signal: AbortSignal }) =>
-      download(input, {
-        signal,
-        onProgress: fraction => signal.aborted || setProgress(fraction),
-      }),
+      download(input, createControls(signal)),
   });
   useEffect(() => () => controller.current?.abort(), []);
   useForegroundLoad(isPending);

@@ -1,11 +1,8 @@
-import {
-  runFileTransfer,
-  useApi,
-  useConnectionMonitor,
-  type Schemas,
-} from '../../../shared/api';
+import pLimit from 'p-limit';
+import { useApi, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import type { SharedFile } from '../../../shared/device/documents';
+import { getContentUrl } from '../api/downloads';
 import { hasMarkup } from '../fileTypes';
 import { getCachedFileUri, getFlattenedPhotoUri } from '../previewCache';
 import {
@@ -35,8 +32,7 @@ interface Download extends SharedFile {
 /** Downloads files into the preview cache, except those that it already holds. */
 export function useFileDownload(): DownloadTask<Request, SharedFile[]> {
   const api = useApi();
-  const connectionMonitor = useConnectionMonitor();
-  const { fileSystem, fileTransfer } = useDevice();
+  const { fileSystem } = useDevice();
 
   function toDownload(file: FileItem, includesMarkup: boolean): Download {
     const { id, contentVersion, mime, sizeBytes } = file;
@@ -49,7 +45,7 @@ export function useFileDownload(): DownloadTask<Request, SharedFile[]> {
           isCacheable: false,
         }
       : {
-          url: api.getUrl('/files/{id}/content', id, { contentVersion }),
+          url: getContentUrl(api, file),
           uri: getCachedFileUri(fileSystem, file),
           mime,
           sizeBytes,
@@ -57,46 +53,38 @@ export function useFileDownload(): DownloadTask<Request, SharedFile[]> {
         };
   }
 
-  async function downloadFile(
+  async function downloadUnlessCached(
     { url, uri: fileUri, sizeBytes, isCacheable }: Download,
-    { signal, onProgress }: DownloadControls,
+    { downloadFile, onProgress }: DownloadControls,
   ): Promise<void> {
     if (!isCacheable || (await fileSystem.getFileSize(fileUri)) !== sizeBytes) {
-      await runFileTransfer(
-        { api, connectionMonitor, fileSystem, signal, onProgress },
-        controls => fileTransfer.downloadFile({ ...controls, url, fileUri }),
-      );
+      await downloadFile({ url, fileUri, onProgress });
     }
     onProgress(1);
   }
 
   return useDownloadTask(
-    async ({ files, includesMarkup }, { signal, onProgress }) => {
+    async ({ files, includesMarkup }, { downloadFile, onProgress }) => {
       const downloads = files.map(file => toDownload(file, includesMarkup));
-      const pendingFiles = [...downloads];
       const totalBytes = files.reduce((sum, file) => sum + file.sizeBytes, 0);
       const errors: unknown[] = [];
       let receivedBytes = 0;
 
-      async function downloadPendingFiles(): Promise<void> {
-        while (pendingFiles.length > 0 && errors.length === 0) {
-          const file = pendingFiles.shift()!;
-          let reportedFraction = 0;
-          await downloadFile(file, {
-            signal,
-            onProgress(fraction) {
-              receivedBytes += (fraction - reportedFraction) * file.sizeBytes;
-              reportedFraction = fraction;
-              onProgress(receivedBytes / Math.max(totalBytes, 1));
-            },
-          }).catch(error => errors.push(error));
-        }
-      }
-
       // Every transfer ends before a failure is reported, so that a retry never writes a file twice at once.
-      await Promise.all(
-        Array.from({ length: PARALLEL_DOWNLOAD_COUNT }, downloadPendingFiles),
-      );
+      await pLimit(PARALLEL_DOWNLOAD_COUNT).map(downloads, async download => {
+        if (errors.length > 0) {
+          return;
+        }
+        let reportedFraction = 0;
+        await downloadUnlessCached(download, {
+          downloadFile,
+          onProgress(fraction) {
+            receivedBytes += (fraction - reportedFraction) * download.sizeBytes;
+            reportedFraction = fraction;
+            onProgress(receivedBytes / Math.max(totalBytes, 1));
+          },
+        }).catch(error => errors.push(error));
+      });
       if (errors.length > 0) {
         throw errors[0];
       }

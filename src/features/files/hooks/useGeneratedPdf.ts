@@ -1,8 +1,3 @@
-import {
-  runFileTransfer,
-  useApi,
-  useConnectionMonitor,
-} from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { getPreviewUri } from '../previewCache';
 import { useDownloadTask, type DownloadTask } from './useDownloadTask';
@@ -16,21 +11,14 @@ export interface GeneratedPdf {
 
 /** Downloads a PDF that the server creates on request into the preview cache. The result is its URI. */
 export function useGeneratedPdf(): DownloadTask<GeneratedPdf, string> {
-  const api = useApi();
-  const connectionMonitor = useConnectionMonitor();
-  const { fileSystem, fileTransfer, createUuid } = useDevice();
-  return useDownloadTask(
-    async ({ url, projectId, name }, { signal, onProgress }) => {
-      const fileUri = getPreviewUri(fileSystem, {
-        projectId,
-        key: createUuid(),
-        name: `${name.replaceAll('/', '-')}.pdf`,
-      });
-      await runFileTransfer(
-        { api, connectionMonitor, fileSystem, signal, onProgress },
-        controls => fileTransfer.downloadFile({ ...controls, url, fileUri }),
-      );
-      return fileUri;
-    },
-  );
+  const { fileSystem, createUuid } = useDevice();
+  return useDownloadTask(async ({ url, projectId, name }, { downloadFile }) => {
+    const fileUri = getPreviewUri(fileSystem, {
+      projectId,
+      key: createUuid(),
+      name: `${name.replaceAll('/', '-')}.pdf`,
+    });
+    await downloadFile({ url, fileUri });
+    return fileUri;
+  });
 }

@@ -1,9 +1,4 @@
-import {
-  runFileTransfer,
-  useApi,
-  useConnectionMonitor,
-  type Schemas,
-} from '../../../shared/api';
+import { useApi, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import { getPreviewUrl } from '../api/previews';
 import { getCachedPdfUri } from '../previewCache';
@@ -12,16 +7,12 @@ import { useDownloadTask, type DownloadTask } from './useDownloadTask';
 /** Downloads the PDF of a file unless the preview cache holds it. The result is its local URI. */
 export function usePdfDownload(): DownloadTask<Schemas['FileItem'], string> {
   const api = useApi();
-  const connectionMonitor = useConnectionMonitor();
-  const { fileSystem, fileTransfer } = useDevice();
-  return useDownloadTask(async (file, { signal, onProgress }) => {
+  const { fileSystem } = useDevice();
+  return useDownloadTask(async (file, { downloadFile }) => {
     const url = getPreviewUrl(api, file);
     const fileUri = getCachedPdfUri(fileSystem, file);
     if ((await fileSystem.getFileSize(fileUri)) === undefined) {
-      await runFileTransfer(
-        { api, connectionMonitor, fileSystem, signal, onProgress },
-        controls => fileTransfer.downloadFile({ ...controls, url, fileUri }),
-      );
+      await downloadFile({ url, fileUri });
     }
     return fileUri;
   });

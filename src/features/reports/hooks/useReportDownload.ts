@@ -1,9 +1,4 @@
-import {
-  runFileTransfer,
-  useApi,
-  useConnectionMonitor,
-  type Schemas,
-} from '../../../shared/api';
+import { useApi, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import {
   useDownloadTask,
@@ -25,9 +20,8 @@ export function useReportDownload(
   project: Schemas['ProjectDetail'],
 ): DownloadTask<ReportForm, Report> {
   const api = useApi();
-  const connectionMonitor = useConnectionMonitor();
-  const { fileSystem, fileTransfer, createUuid } = useDevice();
-  return useDownloadTask(async (form, { signal, onProgress }) => {
+  const { fileSystem, createUuid } = useDevice();
+  return useDownloadTask(async (form, { downloadFile }) => {
     const id = createUuid();
     const name = getReportName(project, form.title);
     const uri = getPreviewUri(fileSystem, {
@@ -35,23 +29,12 @@ export function useReportDownload(
       key: id,
       name,
     });
-    await runFileTransfer(
-      {
-        api,
-        connectionMonitor,
-        fileSystem,
-        signal,
-        onProgress,
-        stallTimeoutMs: RENDER_TIMEOUT_MS,
-      },
-      controls =>
-        fileTransfer.downloadFile({
-          ...controls,
-          url: api.getUrl('/projects/{id}/photo-report', project.id),
-          fileUri: uri,
-          jsonBody: form,
-        }),
-    );
+    await downloadFile({
+      url: api.getUrl('/projects/{id}/photo-report', project.id),
+      fileUri: uri,
+      jsonBody: form,
+      stallTimeoutMs: RENDER_TIMEOUT_MS,
+    });
     return { id, name, uri };
   });
 }
