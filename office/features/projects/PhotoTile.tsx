@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { getThumbnailUrl } from '../../../src/features/files/api/previews';
 import { useApi, type Schemas } from '../../../src/shared/api';
 import { useImageRetry } from '../../../src/shared/ui/useImageRetry';
 import { Icon } from '../../shared/ui/Icon';
@@ -13,11 +14,7 @@ interface Props {
 /** A decorative square thumbnail. */
 export function PhotoTile({ photo, width }: Props): ReactElement {
   const api = useApi();
-  const url =
-    photo &&
-    api.getUrl('/files/{id}/thumbnail', photo.id, {
-      contentVersion: photo.contentVersion,
-    });
+  const url = photo && getThumbnailUrl(api, photo);
   const { hasFailed, onError } = useImageRetry(url);
   return (
     <span className={styles.tile} style={{ width }}>

@@ -1,6 +1,7 @@
 import { Group, Text, UnstyledButton } from '@mantine/core';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { getThumbnailUrl } from '../../../src/features/files/api/previews';
 import { usePlanFileList } from '../../../src/features/plans/api/plans';
 import { canUseAsPlan } from '../../../src/features/plans/planRules';
 import { useApi, type Schemas } from '../../../src/shared/api';
@@ -27,13 +28,13 @@ function FileTile({
   onClick(): void;
 }): ReactElement {
   const api = useApi();
-  const { id, name, contentVersion, markup } = file;
+  const { name, markup } = file;
   return (
     <UnstyledButton title={name} className={styles.tile} onClick={onClick}>
       <span className={styles.thumbnail}>
         {file.hasThumbnail ? (
           <MarkedUpImage
-            src={api.getUrl('/files/{id}/thumbnail', id, { contentVersion })}
+            src={getThumbnailUrl(api, file)}
             alt=""
             markup={markup}
             fit="cover"

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { getThumbnailUrl } from '../../../../src/features/files/api/downloads';
+import { getThumbnailUrl } from '../../../../src/features/files/api/previews';
 import { useApi, type Schemas } from '../../../../src/shared/api';
 import type { Tone } from '../../../../src/shared/theme/tokens';
 import { MarkedUpImage } from '../../../shared/MarkedUpImage';

@@ -23,17 +23,6 @@ export function useCreateArchive(): UseMutationResult<
   });
 }
 
-export function getThumbnailUrl(
-  api: ApiClient,
-  file: Schemas['FileItem'] | Schemas['TrashedFile'],
-): string {
-  return 'trashedAt' in file
-    ? api.getUrl('/trash/{id}/thumbnail', file.id)
-    : api.getUrl('/files/{id}/thumbnail', file.id, {
-        contentVersion: file.contentVersion,
-      });
-}
-
 export function getFlattenedUrl(
   api: ApiClient,
   { id }: Schemas['FileItem'],

@@ -3,7 +3,7 @@ import type { ApiClient, Schemas } from '../../../shared/api';
 /** Returns the URL of what a viewer shows: a rendition of a photo, or a PDF. */
 export function getPreviewUrl(
   api: ApiClient,
-  file: Pick<Schemas['FileItem'], 'id' | 'contentVersion'>,
+  file: Schemas['PhotoReference'],
   size?: Schemas['PreviewSize'],
 ): string {
   return api.getUrl('/files/{id}/preview', file.id, {
@@ -14,7 +14,10 @@ export function getPreviewUrl(
 
 export function getThumbnailUrl(
   api: ApiClient,
-  { id, contentVersion }: Schemas['PhotoReference'],
+  file: Schemas['PhotoReference'] | Schemas['TrashedFile'],
 ): string {
-  return api.getUrl('/files/{id}/thumbnail', id, { contentVersion });
+  const { id, contentVersion } = file;
+  return 'trashedAt' in file
+    ? api.getUrl('/trash/{id}/thumbnail', id)
+    : api.getUrl('/files/{id}/thumbnail', id, { contentVersion });
 }
