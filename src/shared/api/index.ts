@@ -10,4 +10,4 @@ export * from './pagination';
 export * from './queryClient';
 export * from './serverVersion';
 export * from './useApiQuery';
-export type { Page, Schemas } from './types';
+export type { ListFilter, Page, Schemas } from './types';

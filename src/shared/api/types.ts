@@ -23,6 +23,12 @@ type Operation<
   Path extends keyof paths,
 > = NonNullable<paths[Path][Method]>;
 
+/** The query parameters of `GET Path`, without the cursor. */
+export type ListFilter<Path extends PathFor<'get'>> = Omit<
+  NonNullable<Operation<'get', Path>['parameters']['query']>,
+  'cursor'
+>;
+
 export type RequestControls = {
   signal?: AbortSignal;
   /** Replaces the default limit on the whole request, which includes sending its body. */

@@ -1,5 +1,6 @@
 import {
   usePagedQuery,
+  type ListFilter,
   type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
@@ -23,7 +24,7 @@ const KNOWN_TYPES: Record<Schemas['ActivityType'], true> = {
 
 /** Omits the activity types that a newer server has added. */
 export function useActivityList(
-  filter: { projectId?: string; limit?: number },
+  filter: ListFilter<'/activity'>,
   options?: { enabled: boolean },
 ): PagedQuery<Schemas['ActivityPage']> {
   return usePagedQuery({

@@ -2,13 +2,14 @@ import type { UseQueryResult } from '@tanstack/react-query';
 import {
   useApiQuery,
   usePagedQuery,
+  type ListFilter,
   type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
 
-export function useClientList(filter: {
-  search?: string;
-}): PagedQuery<Schemas['ClientPage']> {
+export function useClientList(
+  filter: ListFilter<'/clients'>,
+): PagedQuery<Schemas['ClientPage']> {
   return usePagedQuery({
     queryKey: ['clients', 'list', filter],
     invalidatedBy: ['client'],

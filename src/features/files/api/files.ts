@@ -8,6 +8,7 @@ import {
   useApiQuery,
   type ApiClient,
   type CacheKey,
+  type ListFilter,
   type Schemas,
 } from '../../../shared/api';
 import { sendInBatches } from './batches';
@@ -15,15 +16,7 @@ import { sendInBatches } from './batches';
 // Keeps the request line under the 8 kB that reverse proxies allow by default.
 const IDS_PER_REQUEST = 100;
 
-export type FileFilter = {
-  projectId?: string;
-  folderId?: string;
-  kind?: Schemas['FileKind'];
-  sort?: Schemas['FileSort'];
-  from?: string;
-  to?: string;
-  search?: string;
-};
+export type FileFilter = ListFilter<'/files'>;
 
 /** The files of one folder, or of a whole project. */
 export type FileScope = { folderId: string } | { projectId: string };

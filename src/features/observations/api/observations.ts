@@ -6,6 +6,7 @@ import {
   usePagedQuery,
   type ApiClient,
   type Entity,
+  type ListFilter,
   type PagedQuery,
   type SaveMutation,
   type Schemas,
@@ -16,20 +17,8 @@ type ObservationDetail = Schemas['ObservationDetail'];
 // An observation shows the name of its plan, and its photos' markup and availability.
 const OBSERVATION_DEPENDENCIES: Entity[] = ['observation', 'plan', 'file'];
 
-interface ObservationFilter {
-  projectId?: string;
-  responsibleParty?: string;
-  search?: string;
-  /** An exclusive ISO date. */
-  dueBefore?: string;
-}
-
 export function useObservationList(
-  filter: ObservationFilter & {
-    status?: Schemas['ObservationStatus'][];
-    sort?: 'dueDate';
-    limit?: number;
-  },
+  filter: ListFilter<'/observations'>,
   options?: { enabled: boolean },
 ): PagedQuery<Schemas['ObservationPage']> {
   return usePagedQuery({
@@ -43,7 +32,7 @@ export function useObservationList(
 }
 
 export function useObservationCounts(
-  filter: ObservationFilter,
+  filter: ListFilter<'/observation-counts'>,
 ): UseQueryResult<Schemas['ObservationCounts']> {
   return useApiQuery({
     queryKey: ['observations', 'counts', filter],
@@ -132,7 +121,7 @@ export function useAddObservationEntry(
 /** Returns the URL of the PDF of a project's open observations. */
 export function getObservationReportUrl(
   api: ApiClient,
-  query: { projectId: string; responsibleParty?: string; timeZone: string },
+  query: ListFilter<'/observation-report'>,
 ): string {
   return api.getUrl('/observation-report', undefined, query);
 }

@@ -7,6 +7,7 @@ import {
   usePagedQuery,
   type ApiClient,
   type DeleteMutation,
+  type ListFilter,
   type PagedQuery,
   type SaveMutation,
   type Schemas,
@@ -23,13 +24,9 @@ export interface ProjectFields extends Omit<
 }
 
 /** Lists projects with their assignees and observation counts. `today` is an ISO date. */
-export function useProjectOverviews(filter: {
-  today: string;
-  status?: Schemas['ProjectStatus'][];
-  search?: string;
-  clientId?: string;
-  sort?: Schemas['ProjectSort'];
-}): PagedQuery<Schemas['ProjectPage']> {
+export function useProjectOverviews(
+  filter: ListFilter<'/projects'> & { today: string },
+): PagedQuery<Schemas['ProjectPage']> {
   return usePagedQuery({
     queryKey: ['projects', 'overviews', filter],
     invalidatedBy: ['client', 'file', 'observation'],

@@ -4,6 +4,7 @@ import {
   usePagedQuery,
   type ApiClient,
   type Entity,
+  type ListFilter,
   type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
@@ -12,12 +13,9 @@ export const MAX_PROJECT_BATCH_SIZE = 50;
 
 const invalidatedBy: Entity[] = ['client', 'file', 'quote'];
 
-export function useProjectList(filter: {
-  status?: Schemas['ProjectStatus'][];
-  search?: string;
-  clientId?: string;
-  sort?: Schemas['ProjectSort'];
-}): PagedQuery<Schemas['ProjectPage']> {
+export function useProjectList(
+  filter: ListFilter<'/projects'>,
+): PagedQuery<Schemas['ProjectPage']> {
   return usePagedQuery({
     queryKey: ['projects', 'list', filter],
     invalidatedBy,
@@ -27,9 +25,9 @@ export function useProjectList(filter: {
   });
 }
 
-export function useProjectCounts(filter: {
-  search?: string;
-}): UseQueryResult<Schemas['ProjectCounts']> {
+export function useProjectCounts(
+  filter: ListFilter<'/project-counts'>,
+): UseQueryResult<Schemas['ProjectCounts']> {
   return useApiQuery({
     queryKey: ['projects', 'counts', filter],
     invalidatedBy,

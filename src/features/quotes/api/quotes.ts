@@ -4,6 +4,7 @@ import {
   useApiQuery,
   usePagedQuery,
   type CacheKey,
+  type ListFilter,
   type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
@@ -12,11 +13,7 @@ export type TotalsWithRates = Omit<Schemas['QuoteTotals'], 'lineAmounts'> &
   Pick<Schemas['Quote'], 'vatRate' | 'contributionRate' | 'withholdingRate'>;
 
 export function useQuoteList(
-  filter: {
-    projectId?: string;
-    status?: Schemas['QuoteStatus'];
-    search?: string;
-  },
+  filter: ListFilter<'/quotes'>,
   options?: { enabled: boolean },
 ): PagedQuery<Schemas['QuotePage']> {
   return usePagedQuery({
