@@ -1,8 +1,8 @@
 import { Group, Text, UnstyledButton } from '@mantine/core';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { usePagedFiles } from '../../../src/features/files/api/files';
 import { getThumbnailUrl } from '../../../src/features/files/api/previews';
-import { usePlanFileList } from '../../../src/features/plans/api/plans';
 import { canUseAsPlan } from '../../../src/features/plans/planRules';
 import { useApi, type Schemas } from '../../../src/shared/api';
 import { MarkedUpImage } from '../../shared/MarkedUpImage';
@@ -70,7 +70,7 @@ export function FilePickerDialog({
     isForPlan ? 'document' : 'photo',
   );
   const [search, setSearch] = useState('');
-  const query = usePlanFileList({
+  const query = usePagedFiles({
     projectId,
     kind,
     search: search || undefined,

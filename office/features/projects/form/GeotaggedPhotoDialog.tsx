@@ -1,7 +1,7 @@
 import { SimpleGrid, Text, UnstyledButton } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useGeotaggedPhotos } from '../../../../src/features/projects/api/officeProjects';
+import { usePagedFiles } from '../../../../src/features/files/api/files';
 import type { Schemas } from '../../../../src/shared/api';
 import { useFormatters } from '../../../../src/shared/format';
 import { Dialog } from '../../../shared/ui/Dialog';
@@ -23,7 +23,7 @@ export function GeotaggedPhotoDialog({
 }: Props): ReactElement {
   const { t } = useTranslation();
   const { formatDate } = useFormatters();
-  const query = useGeotaggedPhotos(projectId);
+  const query = usePagedFiles({ projectId, kind: 'photo', hasPosition: true });
   return (
     <Dialog
       title={t('office.projects.position.photos.title')}

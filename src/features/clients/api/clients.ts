@@ -9,6 +9,7 @@ import {
 
 export function useClientList(
   filter: ListFilter<'/clients'>,
+  options?: { enabled: boolean },
 ): PagedQuery<Schemas['ClientPage']> {
   return usePagedQuery({
     queryKey: ['clients', 'list', filter],
@@ -16,6 +17,7 @@ export function useClientList(
     requestPage: (api, cursor, signal) =>
       api.get('/clients', { query: { ...filter, cursor }, signal }),
     listName: 'clients',
+    ...options,
   });
 }
 

@@ -6,9 +6,11 @@ import {
   invalidateEntities,
   MAX_PAGE_SIZE,
   useApiQuery,
+  usePagedQuery,
   type ApiClient,
   type CacheKey,
   type ListFilter,
+  type PagedQuery,
   type Schemas,
 } from '../../../shared/api';
 import { sendInBatches } from './batches';
@@ -54,6 +56,20 @@ export async function fetchFilesById(
     }),
   );
   return pages.flatMap(page => page.items);
+}
+
+/** Loads a list that is short or soon closed. Unlike `useFileList`, it refetches all of its pages after a change. */
+export function usePagedFiles(
+  filter: FileFilter,
+  options?: { enabled: boolean; listName: string },
+): PagedQuery<Schemas['FilePage']> {
+  return usePagedQuery({
+    queryKey: ['files', 'paged', filter],
+    invalidatedBy: ['file', 'folder'],
+    requestPage: (api, cursor, signal) =>
+      api.get('/files', { query: { ...filter, cursor }, signal }),
+    ...options,
+  });
 }
 
 export function getFileKey(id: string): CacheKey<Schemas['FileItem']> {

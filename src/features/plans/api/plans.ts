@@ -6,11 +6,9 @@ import {
   useApiQuery,
   useDeleteMutation,
   useIdempotentMutation,
-  usePagedQuery,
   type ApiClient,
   type DeleteMutation,
   type Entity,
-  type PagedQuery,
   type SaveMutation,
   type Schemas,
 } from '../../../shared/api';
@@ -107,18 +105,4 @@ export function useUpdatePlan(
 
 export function useDeletePlan(): DeleteMutation {
   return useDeleteMutation('/plans/{id}', ['plan']);
-}
-
-/** Lists the project's documents or photos, as candidates for a plan. */
-export function usePlanFileList(filter: {
-  projectId: string;
-  kind: Schemas['FileKind'];
-  search?: string;
-}): PagedQuery<Schemas['FilePage']> {
-  return usePagedQuery({
-    queryKey: ['plans', 'files', filter],
-    invalidatedBy: ['file', 'folder'],
-    requestPage: (api, cursor, signal) =>
-      api.get('/files', { query: { ...filter, cursor }, signal }),
-  });
 }

@@ -10,9 +10,9 @@ import {
   Screen,
   UnderlineTabs,
 } from '../../../shared/ui';
+import { usePagedFiles } from '../../files/api/files';
 import { FileThumbnail } from '../../files/components/FileThumbnail';
 import { getFileTimestamp } from '../../files/fileDates';
-import { usePlanFileList } from '../api/plans';
 import { canUseAsPlan } from '../planRules';
 
 const FILE_KINDS = ['document', 'photo'] as const;
@@ -26,7 +26,7 @@ export function PlanFilesScreen({
   const { t } = useTranslation();
   const { formatDate } = useFormatters();
   const [kind, setKind] = useState<Schemas['FileKind']>('document');
-  const query = usePlanFileList({ projectId, kind });
+  const query = usePagedFiles({ projectId, kind });
 
   function renderFile(file: Schemas['FileItem']): ReactElement {
     const isUsable = canUseAsPlan(file);

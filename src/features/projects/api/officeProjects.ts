@@ -70,20 +70,6 @@ export function useParsedPosition(
   });
 }
 
-export function useGeotaggedPhotos(
-  projectId: string,
-): PagedQuery<Schemas['FilePage']> {
-  return usePagedQuery({
-    queryKey: ['files', 'geotagged', projectId],
-    invalidatedBy: ['file'],
-    requestPage: (api, cursor, signal) =>
-      api.get('/files', {
-        query: { projectId, kind: 'photo', hasPosition: true, cursor },
-        signal,
-      }),
-  });
-}
-
 /** An unreadable `positionText` is reported as an error of the field `text`. */
 export function useSaveProject(): SaveMutation<Project, ProjectFields> {
   return useIdempotentMutation({

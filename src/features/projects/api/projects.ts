@@ -15,6 +15,7 @@ const invalidatedBy: Entity[] = ['client', 'file', 'quote'];
 
 export function useProjectList(
   filter: ListFilter<'/projects'>,
+  options?: { enabled: boolean; listName: string },
 ): PagedQuery<Schemas['ProjectPage']> {
   return usePagedQuery({
     queryKey: ['projects', 'list', filter],
@@ -22,6 +23,7 @@ export function useProjectList(
     requestPage: (api, cursor, signal) =>
       api.get('/projects', { query: { ...filter, cursor }, signal }),
     listName: filter.status?.join(),
+    ...options,
   });
 }
 

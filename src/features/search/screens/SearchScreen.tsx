@@ -11,9 +11,9 @@ import {
   SkeletonRows,
   Text,
 } from '../../../shared/ui';
-import { MIN_FILE_SEARCH_LENGTH } from '../api/search';
 import { ResultSection } from '../components/ResultSection';
 import {
+  MIN_FILE_SEARCH_LENGTH,
   useSearchCategories,
   type CategoryName,
 } from '../hooks/useSearchCategories';
