@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { useApiQuery } from '../../shared/api';
 import {
-  fetchProjectBatch,
+  fetchInaccessibleProjectIds,
   MAX_PROJECT_BATCH_SIZE,
 } from '../projects/api/projects';
 import { useStoredDrafts } from './storedDrafts';
@@ -17,12 +17,8 @@ export function DraftAccessSync(): null {
   const { data: inaccessibleIds } = useApiQuery({
     queryKey: ['draftProjectAccess', projectIds],
     invalidatedBy: [],
-    async request(api, signal) {
-      const projects = await fetchProjectBatch(api, projectIds, signal);
-      return projectIds.filter(
-        id => !projects.some(project => project.id === id),
-      );
-    },
+    request: (api, signal) =>
+      fetchInaccessibleProjectIds(api, projectIds, signal),
     enabled: projectIds.length > 0,
     // A cached result could remove a draft that was written after a reassignment.
     gcTime: 0,

@@ -33,7 +33,7 @@ export function getPlanThumbnailUrl(
   return api.getUrl('/plans/{id}/thumbnail', id, { imageKey });
 }
 
-function fetchPlans(
+export function fetchPlans(
   api: ApiClient,
   projectId: string,
   signal?: AbortSignal,

@@ -61,6 +61,16 @@ export async function fetchProjectBatch(
   return (await api.get('/projects', { query, signal })).items;
 }
 
+/** Returns those of up to MAX_PROJECT_BATCH_SIZE `ids` whose project is deleted or hidden from the user. */
+export async function fetchInaccessibleProjectIds(
+  api: ApiClient,
+  ids: string[],
+  signal: AbortSignal,
+): Promise<string[]> {
+  const projects = await fetchProjectBatch(api, ids, signal);
+  return ids.filter(id => !projects.some(project => project.id === id));
+}
+
 /**
  * Returns a project's cover, which the locations omit to stay small.
  * Callers with the same `batchIds`, which include `projectId`, share one request.

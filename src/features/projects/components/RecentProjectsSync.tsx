@@ -1,10 +1,14 @@
 import { useApiQuery, type ApiClient } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
+import { sendInBatches } from '../../files/api/batches';
 import {
   listCachedProjectIds,
   removeProjectPreviews,
 } from '../../files/previewCache';
-import { fetchProjectBatch, MAX_PROJECT_BATCH_SIZE } from '../api/projects';
+import {
+  fetchInaccessibleProjectIds,
+  MAX_PROJECT_BATCH_SIZE,
+} from '../api/projects';
 import { useRecentProjectActions, useRecentProjects } from '../recentProjects';
 
 /** At launch and after each project event, removes the names and downloads of the projects that the user can no longer see. */
@@ -19,10 +23,7 @@ export function RecentProjectsSync(): null {
     ids: string[],
     signal: AbortSignal,
   ): Promise<void> {
-    const items = await fetchProjectBatch(api, ids, signal);
-    const inaccessibleIds = ids.filter(
-      id => !items.some(item => item.id === id),
-    );
+    const inaccessibleIds = await fetchInaccessibleProjectIds(api, ids, signal);
     await Promise.all(
       inaccessibleIds.flatMap(id => [
         removeRecentProject(id),
@@ -36,19 +37,15 @@ export function RecentProjectsSync(): null {
     queryKey: ['recentProjectAccess'],
     invalidatedBy: [],
     async request(api, signal) {
-      const uncheckedIds = [
+      const projectIds = [
         ...new Set([
           ...(projects ?? []).map(({ id }) => id),
           ...(await listCachedProjectIds(fileSystem)),
         ]),
       ];
-      while (uncheckedIds.length > 0) {
-        await checkAccess(
-          api,
-          uncheckedIds.splice(0, MAX_PROJECT_BATCH_SIZE),
-          signal,
-        );
-      }
+      await sendInBatches(projectIds, MAX_PROJECT_BATCH_SIZE, ids =>
+        checkAccess(api, ids, signal),
+      );
       return null;
     },
     enabled: projects !== undefined,

@@ -4,6 +4,7 @@ import {
   type ApiClient,
   type Schemas,
 } from '../../../shared/api';
+import { fetchPlans } from '../../plans/api/plans';
 
 export interface SiteData {
   observations: Schemas['Observation'][];
@@ -19,16 +20,13 @@ export async function fetchSiteData(
   signal: AbortSignal,
 ): Promise<SiteData> {
   const query = { projectId };
-  const pageQuery = { projectId, limit: MAX_PAGE_SIZE };
   const observations = await fetchAllPages(cursor =>
     api.get('/observations', {
-      query: { ...pageQuery, status: ['open'], cursor },
+      query: { projectId, status: ['open'], cursor, limit: MAX_PAGE_SIZE },
       signal,
     }),
   );
-  const plans = await fetchAllPages(cursor =>
-    api.get('/plans', { query: { ...pageQuery, cursor }, signal }),
-  );
+  const plans = await fetchPlans(api, projectId, signal);
   const attendees = await api.get('/previous-attendees', { query, signal });
   const parties = await api.get('/responsible-parties', { query, signal });
   return {
