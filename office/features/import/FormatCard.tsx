@@ -2,7 +2,7 @@ import { Button, Group, Paper, Text, Title } from '@mantine/core';
 import { useId, useState, type DragEvent, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useApi, type Schemas } from '../../../src/shared/api';
-import { useFormatters } from '../../../src/shared/format';
+import { toIsoDate } from '../../../src/shared/format/isoDate';
 import { Icon } from '../../shared/ui/Icon';
 import { useDownload } from '../../shared/useDownload';
 import { ChooseFileButton } from './ChooseFileButton';
@@ -24,7 +24,6 @@ interface Props {
 
 export function FormatCard({ format, onChooseFile }: Props): ReactElement {
   const { t } = useTranslation();
-  const { formatPattern } = useFormatters();
   const api = useApi();
   const download = useDownload();
   const titleId = useId();
@@ -48,7 +47,7 @@ export function FormatCard({ format, onChooseFile }: Props): ReactElement {
   function exportRecords(): void {
     download.mutate({
       url: api.getUrl('/record-export', undefined, { format }),
-      fileName: `${title} ${formatPattern(new Date(), 'yyyy-MM-dd')}.xlsx`,
+      fileName: `${title} ${toIsoDate(new Date())}.xlsx`,
     });
   }
 

@@ -2,13 +2,12 @@ import { Anchor, Group, Stack, Text, Title } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
-import { useShortDateFormat } from '../../../src/features/observations/hooks/useShortDateFormat';
 import {
   listHistoryItems,
   type HistoryItem,
 } from '../../../src/features/observations/observationHistory';
 import type { Schemas } from '../../../src/shared/api';
-import { joinDetails } from '../../../src/shared/format';
+import { joinDetails, useFormatters } from '../../../src/shared/format';
 import { Avatar } from '../../shared/ui/Avatar';
 import { AttachedPhotos } from './AttachedPhotos';
 import styles from './ObservationHistory.module.css';
@@ -21,7 +20,7 @@ function HistoryRow({
   projectId: string;
 }): ReactElement {
   const { t } = useTranslation();
-  const formatShortDate = useShortDateFormat();
+  const { formatShortDate } = useFormatters();
   return (
     <li className={styles.row}>
       <Avatar name={item.authorName ?? ''} size={32} />

@@ -1,11 +1,10 @@
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useObservationList } from '../../../src/features/observations/api/observations';
-import { useShortDateFormat } from '../../../src/features/observations/hooks/useShortDateFormat';
 import { getObservationState } from '../../../src/features/observations/observationState';
 import { splitText } from '../../../src/features/observations/observationText';
 import type { Schemas } from '../../../src/shared/api';
-import { joinDetails } from '../../../src/shared/format';
+import { joinDetails, useFormatters } from '../../../src/shared/format';
 import type { Column } from '../../shared/ui/DataTable';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { NoResultsState } from '../../shared/ui/NoResultsState';
@@ -84,7 +83,7 @@ function ObservationCell({
 export function ObservationTable({ filter }: Props): ReactElement {
   const { t } = useTranslation();
   const today = useToday();
-  const formatShortDate = useShortDateFormat();
+  const { formatShortDate } = useFormatters();
   const getObservationLink = useRecordLink('observation');
   const isAcrossProjects = filter.query.projectId === undefined;
   const query = useObservationList({

@@ -1,5 +1,5 @@
 import { addDays, parseISO } from 'date-fns';
-import { toIsoDate } from '../../../src/features/observations/observationState';
+import { toIsoDate } from '../../../src/shared/format/isoDate';
 import { useSearchParam } from '../../shared/useSearchParam';
 import { useToday } from './useToday';
 

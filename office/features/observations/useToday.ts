@@ -1,6 +1,6 @@
 import { useInterval } from '@mantine/hooks';
 import { useState } from 'react';
-import { toIsoDate } from '../../../src/features/observations/observationState';
+import { toIsoDate } from '../../../src/shared/format/isoDate';
 
 const MINUTE_MS = 60_000;
 

@@ -43,7 +43,7 @@ function Minutes({
   visit: Schemas['SiteVisitDetail'];
 }): ReactElement {
   const { t } = useTranslation();
-  const { formatDate, formatTime, formatPattern } = useFormatters();
+  const { formatDateAndTime, formatTime, formatPattern } = useFormatters();
   const download = useDownload();
   const url = useApi().getUrl('/site-visits/{id}/report', visit.id);
   const { number, startedAt, endedAt, photos } = visit;
@@ -71,7 +71,7 @@ function Minutes({
         </Button>
         {warning && <InlineMessage tone="warning">{warning}</InlineMessage>}
         <Detail label={t('office.site.minutes.period')}>
-          {`${formatDate(startedAt)}, ${formatTime(startedAt)} – ${formatTime(endedAt)}`}
+          {`${formatDateAndTime(startedAt)} – ${formatTime(endedAt)}`}
         </Detail>
         <Detail label={t('office.site.minutes.author')}>
           {visit.authorName}

@@ -2,10 +2,9 @@ import { Skeleton, Space, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
-import { useShortDateFormat } from '../../../src/features/observations/hooks/useShortDateFormat';
 import { useSiteVisitList } from '../../../src/features/site/api/siteVisitList';
 import { formatVisitCounts } from '../../../src/features/site/visitTexts';
-import { joinDetails } from '../../../src/shared/format';
+import { joinDetails, useFormatters } from '../../../src/shared/format';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { Icon } from '../../shared/ui/Icon';
 import { NextPageButton } from '../../shared/ui/NextPageButton';
@@ -20,7 +19,7 @@ export function VisitsSection({
   projectId: string;
 }): ReactElement {
   const { t } = useTranslation();
-  const formatShortDate = useShortDateFormat();
+  const { formatShortDate } = useFormatters();
   const getVisitLink = useRecordLink('visit');
   const query = useSiteVisitList(projectId, { enabled: true });
   const visits = query.data?.pages.flatMap(page => page.items) ?? [];

@@ -1,5 +1,6 @@
-import { addDays, formatISO, parseISO } from 'date-fns';
+import { addDays, parseISO } from 'date-fns';
 import type { Schemas } from '../../shared/api';
+import { toIsoDate } from '../../shared/format/isoDate';
 
 type DatedFile = Pick<Schemas['FileItem'], 'capturedAt' | 'createdAt'>;
 
@@ -15,9 +16,7 @@ export function getFileTimestamp(file: DatedFile): string {
 
 /** Returns the file's calendar day in the phone's time zone, such as 2027-01-08. */
 export function getFileDay(file: DatedFile): string {
-  return formatISO(new Date(getFileTimestamp(file)), {
-    representation: 'date',
-  });
+  return toIsoDate(new Date(getFileTimestamp(file)));
 }
 
 /** Returns the half-open range of instants of a calendar day in the phone's time zone. */

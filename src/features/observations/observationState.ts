@@ -1,4 +1,3 @@
-import { formatISO } from 'date-fns';
 import type { Schemas } from '../../shared/api';
 import type { Tone } from '../../shared/theme';
 
@@ -11,11 +10,6 @@ export const STATE_TONES: Record<ObservationState, Tone> = {
   resolved: 'success',
   void: 'textMuted',
 };
-
-/** Returns the local calendar day of `date`, as the API writes it. */
-export function toIsoDate(date: Date): string {
-  return formatISO(date, { representation: 'date' });
-}
 
 /** `today` is an ISO date. */
 export function getObservationState(

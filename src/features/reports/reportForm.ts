@@ -1,6 +1,6 @@
-import { formatISO } from 'date-fns';
 import { z } from 'zod';
 import { ApiError, type Schemas } from '../../shared/api';
+import { toIsoDate } from '../../shared/format/isoDate';
 import { getFileTimestamp } from '../files/fileDates';
 import { sanitizeFileName } from '../files/fileNames';
 import { MAX_CAPTION_LENGTH } from '../uploads/model';
@@ -63,6 +63,6 @@ export function getReportName(
   project: { code: string },
   title: string,
 ): string {
-  const date = formatISO(new Date(), { representation: 'date' });
+  const date = toIsoDate(new Date());
   return sanitizeFileName(`${project.code} ${title} ${date}.pdf`);
 }

@@ -3,6 +3,7 @@ import {
   differenceInMinutes,
   format,
   isSameYear,
+  isThisYear,
   parseISO,
 } from 'date-fns';
 import { enGB } from 'date-fns/locale/en-GB';
@@ -21,6 +22,10 @@ export interface Formatters {
   formatPattern(value: DateInput, pattern: string): string;
   /** 4 Mar 2026 */
   formatDate(value: DateInput): string;
+  /** 4 Mar, with the year unless it is the current one. */
+  formatShortDate(value: DateInput): string;
+  /** 4 Mar 2026, 09:30 */
+  formatDateAndTime(value: DateInput): string;
   /** March 2026 */
   formatMonth(value: DateInput): string;
   /** 09:30 */
@@ -82,6 +87,11 @@ export function createFormatters(t: TFunction, language: string): Formatters {
   return {
     formatPattern,
     formatDate,
+    formatShortDate: value =>
+      isThisYear(toDate(value))
+        ? formatPattern(value, 'd MMM')
+        : formatDate(value),
+    formatDateAndTime: value => formatPattern(value, 'd MMM yyyy, HH:mm'),
     formatMonth: value => formatPattern(value, 'LLLL yyyy'),
     formatTime: value => formatPattern(value, 'HH:mm'),
     formatDay,

@@ -1,5 +1,5 @@
 import { Paper, VisuallyHidden } from '@mantine/core';
-import { differenceInCalendarDays, isSameYear } from 'date-fns';
+import { differenceInCalendarDays } from 'date-fns';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
@@ -43,8 +43,7 @@ export function FileTable({
   selection,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const { formatDay, formatPattern, formatDate, formatFileSize } =
-    useFormatters();
+  const { formatDay, formatShortDate, formatFileSize } = useFormatters();
   const { getFolderSearch } = useFileLinks();
   const planFileIds = new Set(
     usePlans(projectId).data?.map(plan => plan.fileId),
@@ -54,12 +53,9 @@ export function FileTable({
   const now = new Date();
 
   function formatChangeDate(instant: string): string {
-    if (Math.abs(differenceInCalendarDays(instant, now)) <= 1) {
-      return formatDay(instant, now);
-    }
-    return isSameYear(instant, now)
-      ? formatPattern(instant, 'd MMM')
-      : formatDate(instant);
+    return Math.abs(differenceInCalendarDays(instant, now)) <= 1
+      ? formatDay(instant, now)
+      : formatShortDate(instant);
   }
 
   return (

@@ -82,18 +82,16 @@ export function FileDetails({
   onSelectVersion,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const { formatDate, formatTime, formatFileSize } = useFormatters();
+  const { formatDateAndTime, formatFileSize } = useFormatters();
   const { replaceFile } = useFileActions();
   const folders = useFolderTree(file.projectId).data ?? [];
-  const formatInstant = (instant: string): string =>
-    `${formatDate(instant)}, ${formatTime(instant)}`;
   const properties = [
     [t('files.details.caption'), file.caption],
     [t('files.details.folder'), formatFolderPath(folders, file.folderId)],
     [t('files.details.size'), formatFileSize(file.sizeBytes)],
     [
       t('files.details.taken'),
-      file.capturedAt && formatInstant(file.capturedAt),
+      file.capturedAt && formatDateAndTime(file.capturedAt),
     ],
     [
       t('office.files.preview.position'),
@@ -101,7 +99,7 @@ export function FileDetails({
         .flatMap(degrees => degrees?.toFixed(COORDINATE_DECIMALS) ?? [])
         .join(', '),
     ],
-    [t('files.details.added'), formatInstant(file.contentCreatedAt)],
+    [t('files.details.added'), formatDateAndTime(file.contentCreatedAt)],
     [t('files.details.author'), file.uploadedByName],
   ];
   return (

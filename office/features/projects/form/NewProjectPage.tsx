@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useClient } from '../../../../src/features/clients/api/clients';
-import { toIsoDate } from '../../../../src/features/observations/observationState';
 import { usePeople } from '../../../../src/features/people/api/people';
 import { useNextProjectCode } from '../../../../src/features/projects/api/officeProjects';
+import { toIsoDate } from '../../../../src/shared/format/isoDate';
 import { useSearchParam } from '../../../shared/useSearchParam';
 import { FormPlaceholder } from './FormPlaceholder';
 import { ProjectForm } from './ProjectForm';

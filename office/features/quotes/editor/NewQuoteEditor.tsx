@@ -1,11 +1,11 @@
 import { Button } from '@mantine/core';
-import { format } from 'date-fns';
 import { useEffect, useMemo, useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Link, useNavigate } from 'react-router';
 import { useProject } from '../../../../src/features/projects/api/projects';
 import type { Schemas } from '../../../../src/shared/api';
+import { toIsoDate } from '../../../../src/shared/format/isoDate';
 import { PageHeader } from '../../../shared/ui/PageHeader';
 import { useToast } from '../../../shared/ui/ToastProvider';
 import { toPickedProject } from '../../projects/ProjectPicker';
@@ -40,7 +40,7 @@ export function NewQuoteEditor({
   const showToast = useToast();
   const project = useProject(projectId).data;
   const [blankLine] = useState(createBlankLine);
-  const [today] = useState(() => format(new Date(), 'yyyy-MM-dd'));
+  const [today] = useState(() => toIsoDate(new Date()));
   // A save whose response is lost uses up the suggested number, and its repeat must not take the next one.
   const [numberAtFirstSave, setNumberAtFirstSave] = useState<string>();
   const number = numberAtFirstSave ?? defaults.number;

@@ -18,10 +18,8 @@ interface Props {
 /** A card with the file's metadata, none of it truncated. */
 export function FileProperties({ file, showsName }: Props): ReactElement {
   const { t } = useTranslation();
-  const { formatFileSize, formatDate, formatTime } = useFormatters();
+  const { formatDateAndTime, formatFileSize } = useFormatters();
   const folders = useFolderTree(file.projectId).data ?? [];
-  const formatInstant = (instant: string): string =>
-    `${formatDate(instant)}, ${formatTime(instant)}`;
   const properties = [
     ['name', showsName && file.name],
     ['caption', file.caption],
@@ -29,8 +27,8 @@ export function FileProperties({ file, showsName }: Props): ReactElement {
     ['type', getExtension(file.name).slice(1).toUpperCase()],
     ['size', formatFileSize(file.sizeBytes)],
     ['version', hasSeveralVersions(file) && String(file.contentVersion)],
-    ['taken', file.capturedAt && formatInstant(file.capturedAt)],
-    ['added', formatInstant(file.contentCreatedAt)],
+    ['taken', file.capturedAt && formatDateAndTime(file.capturedAt)],
+    ['added', formatDateAndTime(file.contentCreatedAt)],
     ['author', file.uploadedByName],
   ] as const;
   return (

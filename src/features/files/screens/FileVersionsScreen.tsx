@@ -23,7 +23,7 @@ export function FileVersionsScreen({
 }: StackScreenProps<'FileVersions'>): ReactElement {
   const { fileId } = route.params;
   const { t } = useTranslation();
-  const { formatDate, formatTime, formatFileSize } = useFormatters();
+  const { formatDateAndTime, formatFileSize } = useFormatters();
   const query = useFileVersions(fileId);
 
   function renderVersion(version: Schemas['FileItem']): ReactElement {
@@ -33,7 +33,7 @@ export function FileVersionsScreen({
         key={contentVersion}
         title={t('files.versions.number', { contentVersion })}
         subtitle={[
-          `${formatDate(contentCreatedAt)}, ${formatTime(contentCreatedAt)}`,
+          formatDateAndTime(contentCreatedAt),
           joinDetails(
             version.uploadedByName,
             formatFileSize(version.sizeBytes),

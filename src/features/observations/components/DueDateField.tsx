@@ -4,9 +4,9 @@ import { useTranslation } from 'react-i18next';
 import { Keyboard } from 'react-native';
 import { useDevice } from '../../../shared/device';
 import { useFormatters } from '../../../shared/format';
+import { toIsoDate } from '../../../shared/format/isoDate';
 import { Chip, Field } from '../../../shared/ui';
 import { useToday } from '../hooks/useToday';
-import { toIsoDate } from '../observationState';
 import { ChipGroup } from './ChipGroup';
 
 const PRESET_WEEK_COUNTS = [1, 2];

@@ -2,10 +2,9 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
-import { joinDetails } from '../../../shared/format';
+import { joinDetails, useFormatters } from '../../../shared/format';
 import { spacing } from '../../../shared/theme';
 import { Avatar, IconTile, Text, Touchable } from '../../../shared/ui';
-import { useShortDateFormat } from '../hooks/useShortDateFormat';
 import type { HistoryItem } from '../observationHistory';
 import { AttachedPhoto } from './AttachedPhoto';
 
@@ -18,7 +17,7 @@ interface Props {
 export function HistoryRow({ item, photoLabel }: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const formatShortDate = useShortDateFormat();
+  const { formatShortDate } = useFormatters();
   const { authorName, photos, siteVisitId, siteVisitNumber } = item;
   return (
     <View style={styles.row}>

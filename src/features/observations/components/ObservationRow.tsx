@@ -1,9 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Schemas } from '../../../shared/api';
-import { joinDetails } from '../../../shared/format';
+import { joinDetails, useFormatters } from '../../../shared/format';
 import { Icon, Row, Text } from '../../../shared/ui';
-import { useShortDateFormat } from '../hooks/useShortDateFormat';
 import { useToday } from '../hooks/useToday';
 import { getObservationState } from '../observationState';
 import { splitText } from '../observationText';
@@ -39,7 +38,7 @@ export function ObservationRow({
   onPress,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const formatShortDate = useShortDateFormat();
+  const { formatShortDate } = useFormatters();
   const state = getObservationState({ status, dueDate }, useToday());
   const subtitle = joinDetails(
     responsibleParty,

@@ -29,18 +29,17 @@ export function CaptionRow({
   isLocked,
 }: Props): ReactElement {
   const { t } = useTranslation();
-  const { formatDate, formatTime } = useFormatters();
+  const { formatDateAndTime } = useFormatters();
   const { field } = useController<ReportForm, `photos.${number}.caption`>({
     name: `photos.${index}.caption`,
   });
-  const timestamp = getFileTimestamp(photo);
   const number = index + 1;
   return (
     <View>
       <View style={styles.heading}>
         <Text variant="secondary" color="textMuted" style={styles.flexible}>
           <Text variant="label">{t('reports.photoNumber', { number })}</Text>
-          {` · ${formatDate(timestamp)}, ${formatTime(timestamp)}`}
+          {` · ${formatDateAndTime(getFileTimestamp(photo))}`}
         </Text>
         <IconButton
           icon="close"

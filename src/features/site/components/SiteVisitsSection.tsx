@@ -2,9 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { NextPageState, Schemas } from '../../../shared/api';
-import { joinDetails } from '../../../shared/format';
+import { joinDetails, useFormatters } from '../../../shared/format';
 import { Button, Card, IconTile, ListRow, Section } from '../../../shared/ui';
-import { useShortDateFormat } from '../../observations/hooks/useShortDateFormat';
 import { formatVisitCounts } from '../visitTexts';
 
 interface Props {
@@ -15,7 +14,7 @@ interface Props {
 export function SiteVisitsSection({ visits, nextPage }: Props): ReactElement {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const formatShortDate = useShortDateFormat();
+  const { formatShortDate } = useFormatters();
 
   return (
     <Section title={t('site.visits.title')}>
