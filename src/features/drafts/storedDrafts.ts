@@ -5,6 +5,7 @@ import type { KeyValueStore } from '../../shared/device/core';
 import { formDraftSchema } from '../../shared/forms/formDraft';
 import {
   getStoredValueKey,
+  removeStoredValues,
   useStoredValue,
   type StoredValue,
 } from '../../shared/storage/storedValue';
@@ -75,11 +76,6 @@ export function useStoredDrafts(): StoredDrafts {
   return { drafts, updateDrafts };
 }
 
-export async function clearDrafts(keyValueStore: KeyValueStore): Promise<void> {
-  const keys = await keyValueStore.getAllKeys();
-  await Promise.all(
-    keys
-      .filter(key => key.startsWith(KEY_PREFIX))
-      .map(key => keyValueStore.removeItem(key)),
-  );
+export function clearDrafts(keyValueStore: KeyValueStore): Promise<void> {
+  return removeStoredValues(keyValueStore, KEY_PREFIX);
 }

@@ -7,6 +7,7 @@ import { createFailureHandler } from '../../shared/failureLog';
 import {
   getStoredValueKey,
   readStoredValue,
+  removeStoredValues,
   useStoredValue,
   writeStoredValue,
   type StoredValue,
@@ -99,13 +100,8 @@ export function useRecentProjectActions(): RecentProjectActions {
   }, [keyValueStore, queryClient, storedValue]);
 }
 
-export async function clearRecentProjects(
+export function clearRecentProjects(
   keyValueStore: KeyValueStore,
 ): Promise<void> {
-  const keys = await keyValueStore.getAllKeys();
-  await Promise.all(
-    keys
-      .filter(key => key.startsWith(KEY_PREFIX))
-      .map(key => keyValueStore.removeItem(key)),
-  );
+  return removeStoredValues(keyValueStore, KEY_PREFIX);
 }

@@ -42,6 +42,18 @@ export function writeStoredValue<Value>(
   return keyValueStore.setItem(key, JSON.stringify(value));
 }
 
+export async function removeStoredValues(
+  keyValueStore: KeyValueStore,
+  keyPrefix: string,
+): Promise<void> {
+  const keys = await keyValueStore.getAllKeys();
+  await Promise.all(
+    keys
+      .filter(key => key.startsWith(keyPrefix))
+      .map(key => keyValueStore.removeItem(key)),
+  );
+}
+
 export function getStoredValueKey<Value>({
   key,
 }: StoredValue<Value>): CacheKey<Value> {

@@ -1,9 +1,5 @@
-import { useMemo } from 'react';
 import { z } from 'zod';
-import {
-  useStoredValue,
-  type StoredValue,
-} from '../../../shared/storage/storedValue';
+import { useStoredValue } from '../../../shared/storage/storedValue';
 import { useCurrentUser } from '../../auth/currentUser';
 import { useRecentProjects } from '../../projects/recentProjects';
 import type { Destination } from '../../uploads/model';
@@ -20,15 +16,11 @@ interface RecentDestinations {
 /** Stores only IDs. The names come from the recent projects, and so disappear with the user's access. */
 export function useRecentDestinations(): RecentDestinations {
   const userId = useCurrentUser().id;
-  const storedFolderIds = useMemo(
-    (): StoredValue<FolderIdByProjectId> => ({
-      key: `recentFolders.${userId}.v1`,
-      schema: z.record(z.string(), z.string()),
-      defaultValue: {},
-    }),
-    [userId],
-  );
-  const [folderIds, setFolderIds] = useStoredValue(storedFolderIds);
+  const [folderIds, setFolderIds] = useStoredValue<FolderIdByProjectId>({
+    key: `recentFolders.${userId}.v1`,
+    schema: z.record(z.string(), z.string()),
+    defaultValue: {},
+  });
   const projects = useRecentProjects();
 
   return {

@@ -1,4 +1,3 @@
-import { useMemo } from 'react';
 import { useSelector } from 'react-redux';
 import { useApi } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
@@ -19,11 +18,7 @@ import { hasSignatures } from '../visitRules';
 /** Returns null if the phone has no copy of the project, and undefined until that is known. */
 export function useSiteCopy(projectId: string): SiteCopy | null | undefined {
   const ownerId = useCurrentUser().id;
-  const storedValue = useMemo(
-    () => getSiteCopyValue(ownerId, projectId),
-    [ownerId, projectId],
-  );
-  return useStoredValue(storedValue)[0];
+  return useStoredValue(getSiteCopyValue(ownerId, projectId))[0];
 }
 
 /** Returns the observations and plans that the visit shows. They follow the server until someone signs. */
