@@ -1,4 +1,4 @@
-import { Button, Skeleton, Text } from '@mantine/core';
+import { Button, Text } from '@mantine/core';
 import { useMutation, useQueryClient } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -11,6 +11,7 @@ import { getPasskeyErrorMessage } from '../../../src/features/auth/passkeys/pass
 import { invalidateEntities, useApi } from '../../../src/shared/api';
 import { Icon } from '../../shared/ui/Icon';
 import { InlineMessage } from '../../shared/ui/InlineMessage';
+import { LoadingBlock } from '../../shared/ui/LoadingState';
 import { QueryContent } from '../../shared/ui/QueryContent';
 import { Section } from '../../shared/ui/Section';
 import { useToast } from '../../shared/ui/ToastProvider';
@@ -63,16 +64,7 @@ export function PasskeysSection(): ReactElement {
       {errorMessage && (
         <InlineMessage tone="danger">{errorMessage}</InlineMessage>
       )}
-      <QueryContent
-        query={passkeyList}
-        loading={
-          <Skeleton
-            role="progressbar"
-            aria-label={t('common.loading')}
-            height={22}
-          />
-        }
-      >
+      <QueryContent query={passkeyList} loading={<LoadingBlock height={22} />}>
         {passkeys =>
           passkeys.length === 0 ? (
             <Text c="dimmed">{t('office.account.passkeys.empty')}</Text>

@@ -1,8 +1,9 @@
-import { ActionIcon, Button, Menu, Text } from '@mantine/core';
+import { Button, Menu, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useDeleteClient } from '../../../src/features/clients/api/clientWrites';
 import type { Schemas } from '../../../src/shared/api';
+import { ActionMenu } from '../../shared/ui/ActionMenu';
 import { Icon } from '../../shared/ui/Icon';
 import { useRecordDeletion } from '../../shared/useRecordDeletion';
 
@@ -39,33 +40,27 @@ export function ClientActions({
       >
         {t('office.shell.edit')}
       </Button>
-      <Menu width={260}>
-        <Menu.Target>
-          <ActionIcon
-            aria-label={t('office.shell.actions')}
-            variant="default"
-            size={36}
-            loading={deleteMutation.isPending}
-          >
-            <Icon name="more" />
-          </ActionIcon>
-        </Menu.Target>
-        <Menu.Dropdown>
-          <Menu.Item
-            color="danger"
-            disabled={hasProjects}
-            leftSection={<Icon name="delete" size={18} />}
-            onClick={deleteClient}
-          >
-            {t('common.delete')}
-          </Menu.Item>
-          {hasProjects && (
-            <Text size="xs" c="dimmed" px="sm" pb="sm">
-              {t('office.clients.deletion.onlyIfUnused')}
-            </Text>
-          )}
-        </Menu.Dropdown>
-      </Menu>
+      <ActionMenu
+        label={t('office.shell.actions')}
+        variant="default"
+        size={36}
+        loading={deleteMutation.isPending}
+        width={260}
+      >
+        <Menu.Item
+          color="danger"
+          disabled={hasProjects}
+          leftSection={<Icon name="delete" size={18} />}
+          onClick={deleteClient}
+        >
+          {t('common.delete')}
+        </Menu.Item>
+        {hasProjects && (
+          <Text size="xs" c="dimmed" px="sm" pb="sm">
+            {t('office.clients.deletion.onlyIfUnused')}
+          </Text>
+        )}
+      </ActionMenu>
     </>
   );
 }

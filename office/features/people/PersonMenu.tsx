@@ -1,4 +1,4 @@
-import { ActionIcon, Menu } from '@mantine/core';
+import { Menu } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
@@ -8,6 +8,7 @@ import {
 } from '../../../src/features/people/api/people';
 import { getErrorMessage, hasErrorCode } from '../../../src/shared/api';
 import { useCurrentUser } from '../../shared/session/sessionContext';
+import { ActionMenu } from '../../shared/ui/ActionMenu';
 import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
@@ -63,59 +64,49 @@ export function PersonMenu({
   }
 
   return (
-    <Menu>
-      <Menu.Target>
-        <ActionIcon
-          size="lg"
-          aria-label={t('office.people.actionsFor', { name })}
-          loading={save.isPending || signOut.isPending}
-        >
-          <Icon name="more" />
-        </ActionIcon>
-      </Menu.Target>
-      <Menu.Dropdown>
+    <ActionMenu
+      size="lg"
+      label={t('office.people.actionsFor', { name })}
+      loading={save.isPending || signOut.isPending}
+    >
+      <Menu.Item leftSection={<Icon name="edit" />} onClick={() => onEdit(id)}>
+        {t('office.shell.edit')}
+      </Menu.Item>
+      {person.active && (
         <Menu.Item
-          leftSection={<Icon name="edit" />}
-          onClick={() => onEdit(id)}
+          leftSection={<Icon name="link" />}
+          onClick={() => onIssueLink(id)}
         >
-          {t('office.shell.edit')}
+          {t(
+            `office.people.link.${person.hasPassword ? 'reset' : 'invitation'}.label`,
+          )}
         </Menu.Item>
-        {person.active && (
-          <Menu.Item
-            leftSection={<Icon name="link" />}
-            onClick={() => onIssueLink(id)}
-          >
-            {t(
-              `office.people.link.${person.hasPassword ? 'reset' : 'invitation'}.label`,
-            )}
-          </Menu.Item>
-        )}
-        {person.active && person.hasPassword && (
-          <Menu.Item
-            leftSection={<Icon name="signOut" />}
-            onClick={() => runAction('signOut', () => signOut.mutateAsync(id))}
-          >
-            {t('office.people.signOut.label')}
-          </Menu.Item>
-        )}
-        {person.active && !isSelf && (
-          <Menu.Item
-            color="danger"
-            leftSection={<Icon name="void" />}
-            onClick={() => setActive(false)}
-          >
-            {t('office.people.deactivate.label')}
-          </Menu.Item>
-        )}
-        {!person.active && (
-          <Menu.Item
-            leftSection={<Icon name="restore" />}
-            onClick={() => setActive(true)}
-          >
-            {t('office.people.reactivate.label')}
-          </Menu.Item>
-        )}
-      </Menu.Dropdown>
-    </Menu>
+      )}
+      {person.active && person.hasPassword && (
+        <Menu.Item
+          leftSection={<Icon name="signOut" />}
+          onClick={() => runAction('signOut', () => signOut.mutateAsync(id))}
+        >
+          {t('office.people.signOut.label')}
+        </Menu.Item>
+      )}
+      {person.active && !isSelf && (
+        <Menu.Item
+          color="danger"
+          leftSection={<Icon name="void" />}
+          onClick={() => setActive(false)}
+        >
+          {t('office.people.deactivate.label')}
+        </Menu.Item>
+      )}
+      {!person.active && (
+        <Menu.Item
+          leftSection={<Icon name="restore" />}
+          onClick={() => setActive(true)}
+        >
+          {t('office.people.reactivate.label')}
+        </Menu.Item>
+      )}
+    </ActionMenu>
   );
 }

@@ -1,4 +1,4 @@
-import { ActionIcon, Menu, Text } from '@mantine/core';
+import { Menu, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import {
@@ -10,6 +10,7 @@ import {
   hasErrorCode,
   type Schemas,
 } from '../../../src/shared/api';
+import { ActionMenu } from '../../shared/ui/ActionMenu';
 import { Icon, type IconName } from '../../shared/ui/Icon';
 import { useToast } from '../../shared/ui/ToastProvider';
 import { useRecordDeletion } from '../../shared/useRecordDeletion';
@@ -59,44 +60,38 @@ export function ProjectMenu({
   }
 
   return (
-    <Menu width={260}>
-      <Menu.Target>
-        <ActionIcon
-          aria-label={t('office.projects.actions')}
-          variant="default"
-          size={36}
-          loading={statusMutation.isPending || deleteMutation.isPending}
-        >
-          <Icon name="more" />
-        </ActionIcon>
-      </Menu.Target>
-      <Menu.Dropdown>
-        {PROJECT_STATUSES.filter(status => status !== project.status).map(
-          status => (
-            <Menu.Item
-              key={status}
-              leftSection={<Icon name={ICON_BY_STATUS[status]} size={18} />}
-              onClick={() => changeStatus(status)}
-            >
-              {t(`office.projects.setStatus.${status}`)}
-            </Menu.Item>
-          ),
-        )}
-        <Menu.Divider />
-        <Menu.Item
-          color="danger"
-          disabled={!project.isEmpty}
-          leftSection={<Icon name="delete" size={18} />}
-          onClick={deleteProject}
-        >
-          {t('common.delete')}
-        </Menu.Item>
-        {!project.isEmpty && (
-          <Text size="xs" c="dimmed" px="sm" pb="sm">
-            {t('office.projects.deletion.onlyIfEmpty')}
-          </Text>
-        )}
-      </Menu.Dropdown>
-    </Menu>
+    <ActionMenu
+      label={t('office.projects.actions')}
+      variant="default"
+      size={36}
+      loading={statusMutation.isPending || deleteMutation.isPending}
+      width={260}
+    >
+      {PROJECT_STATUSES.filter(status => status !== project.status).map(
+        status => (
+          <Menu.Item
+            key={status}
+            leftSection={<Icon name={ICON_BY_STATUS[status]} size={18} />}
+            onClick={() => changeStatus(status)}
+          >
+            {t(`office.projects.setStatus.${status}`)}
+          </Menu.Item>
+        ),
+      )}
+      <Menu.Divider />
+      <Menu.Item
+        color="danger"
+        disabled={!project.isEmpty}
+        leftSection={<Icon name="delete" size={18} />}
+        onClick={deleteProject}
+      >
+        {t('common.delete')}
+      </Menu.Item>
+      {!project.isEmpty && (
+        <Text size="xs" c="dimmed" px="sm" pb="sm">
+          {t('office.projects.deletion.onlyIfEmpty')}
+        </Text>
+      )}
+    </ActionMenu>
   );
 }

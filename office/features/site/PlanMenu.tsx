@@ -1,9 +1,10 @@
-import { ActionIcon, Menu } from '@mantine/core';
+import { Menu } from '@mantine/core';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
 import { useDeletePlan } from '../../../src/features/plans/api/plans';
 import type { Schemas } from '../../../src/shared/api';
+import { ActionMenu } from '../../shared/ui/ActionMenu';
 import { useConfirm } from '../../shared/ui/useConfirm';
 import { Icon } from '../../shared/ui/Icon';
 import { useErrorToast } from '../../shared/ui/useErrorToast';
@@ -32,48 +33,41 @@ export function PlanMenu({ plan }: { plan: Schemas['Plan'] }): ReactElement {
 
   return (
     <>
-      <Menu>
-        <Menu.Target>
-          <ActionIcon
-            aria-label={t('office.site.planActions', { name: plan.name })}
-            variant="default"
-            size="input-sm"
-            loading={deletion.isPending}
-          >
-            <Icon name="more" />
-          </ActionIcon>
-        </Menu.Target>
-        <Menu.Dropdown>
+      <ActionMenu
+        label={t('office.site.planActions', { name: plan.name })}
+        variant="default"
+        size="input-sm"
+        loading={deletion.isPending}
+      >
+        <Menu.Item
+          leftSection={<Icon name="edit" />}
+          onClick={() => setRenamedId(plan.id)}
+        >
+          {t('office.site.renamePlan')}
+        </Menu.Item>
+        <Menu.Item
+          leftSection={<Icon name="plan" />}
+          onClick={() => setIsChangingFile(true)}
+        >
+          {t('plans.changeFile')}
+        </Menu.Item>
+        {!plan.isMissing && (
           <Menu.Item
-            leftSection={<Icon name="edit" />}
-            onClick={() => setRenamedId(plan.id)}
+            component={Link}
+            to={`/projects/${plan.projectId}/files?file=${plan.fileId}`}
+            leftSection={<Icon name="file" />}
           >
-            {t('office.site.renamePlan')}
+            {t('plans.openFile')}
           </Menu.Item>
-          <Menu.Item
-            leftSection={<Icon name="plan" />}
-            onClick={() => setIsChangingFile(true)}
-          >
-            {t('plans.changeFile')}
-          </Menu.Item>
-          {!plan.isMissing && (
-            <Menu.Item
-              component={Link}
-              to={`/projects/${plan.projectId}/files?file=${plan.fileId}`}
-              leftSection={<Icon name="file" />}
-            >
-              {t('plans.openFile')}
-            </Menu.Item>
-          )}
-          <Menu.Item
-            color="danger"
-            leftSection={<Icon name="delete" />}
-            onClick={deletePlan}
-          >
-            {t('plans.deletion.action')}
-          </Menu.Item>
-        </Menu.Dropdown>
-      </Menu>
+        )}
+        <Menu.Item
+          color="danger"
+          leftSection={<Icon name="delete" />}
+          onClick={deletePlan}
+        >
+          {t('plans.deletion.action')}
+        </Menu.Item>
+      </ActionMenu>
       {renamedId === plan.id && (
         <LazyRenamePlanDialog plan={plan} onClose={() => setRenamedId('')} />
       )}

@@ -1,4 +1,4 @@
-import { Button, Group, Skeleton, Tabs, Text } from '@mantine/core';
+import { Button, Group, Tabs, Text } from '@mantine/core';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { usePlans, useUpdatePlan } from '../../../src/features/plans/api/plans';
@@ -7,6 +7,7 @@ import { useApi, type Schemas } from '../../../src/shared/api';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { Icon } from '../../shared/ui/Icon';
 import { InlineMessage } from '../../shared/ui/InlineMessage';
+import { LoadingBlock } from '../../shared/ui/LoadingState';
 import { QueryContent } from '../../shared/ui/QueryContent';
 import { Section } from '../../shared/ui/Section';
 import { useErrorToast } from '../../shared/ui/useErrorToast';
@@ -102,16 +103,7 @@ export function PlansSection({
         </Group>
       }
     >
-      <QueryContent
-        query={query}
-        loading={
-          <Skeleton
-            role="progressbar"
-            aria-label={t('common.loading')}
-            h={420}
-          />
-        }
-      >
+      <QueryContent query={query} loading={<LoadingBlock height={420} />}>
         {plans =>
           plan ? (
             <Tabs value={plan.id} onChange={id => setPlanId(id ?? '')} mt={-12}>

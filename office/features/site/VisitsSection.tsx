@@ -1,4 +1,4 @@
-import { Skeleton, Space, Text } from '@mantine/core';
+import { Space, Text } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
@@ -7,6 +7,7 @@ import { formatVisitCounts } from '../../../src/features/site/visitTexts';
 import { joinDetails, useFormatters } from '../../../src/shared/format';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { Icon } from '../../shared/ui/Icon';
+import { LoadingBlock } from '../../shared/ui/LoadingState';
 import { NextPageButton } from '../../shared/ui/NextPageButton';
 import { QueryContent } from '../../shared/ui/QueryContent';
 import { Section } from '../../shared/ui/Section';
@@ -27,16 +28,7 @@ export function VisitsSection({
   return (
     // The space aligns the title with that of the plans, which has buttons.
     <Section title={t('site.visits.title')} actions={<Space h={36} />}>
-      <QueryContent
-        query={query}
-        loading={
-          <Skeleton
-            role="progressbar"
-            aria-label={t('common.loading')}
-            h={180}
-          />
-        }
-      >
+      <QueryContent query={query} loading={<LoadingBlock height={180} />}>
         {() =>
           visits.length === 0 ? (
             <EmptyState

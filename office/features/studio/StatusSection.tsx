@@ -1,9 +1,9 @@
-import { Skeleton } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useServerStatus } from '../../../src/features/studio/api/studio';
 import type { Schemas } from '../../../src/shared/api';
 import { useFormatters } from '../../../src/shared/format';
+import { LoadingBlock } from '../../shared/ui/LoadingState';
 import { QueryContent } from '../../shared/ui/QueryContent';
 import { Section } from '../../shared/ui/Section';
 import { StatusRow } from './StatusRow';
@@ -69,13 +69,7 @@ export function StatusSection(): ReactElement {
       <QueryContent
         // After a failed check, the previous figures would claim that all is well.
         query={{ data: error ? undefined : data, error, refetch }}
-        loading={
-          <Skeleton
-            role="progressbar"
-            aria-label={t('common.loading')}
-            height={230}
-          />
-        }
+        loading={<LoadingBlock height={230} />}
       >
         {status => <StatusRows status={status} />}
       </QueryContent>

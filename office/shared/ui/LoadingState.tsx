@@ -27,3 +27,15 @@ export function LoadingState({
     </Paper>
   );
 }
+
+/** The loading state of the content of a Section. */
+export function LoadingBlock({ height }: { height: number }): ReactElement {
+  const { t } = useTranslation();
+  return (
+    <Skeleton
+      role="progressbar"
+      aria-label={t('common.loading')}
+      height={height}
+    />
+  );
+}

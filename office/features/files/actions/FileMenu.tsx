@@ -1,4 +1,4 @@
-import { ActionIcon, Menu } from '@mantine/core';
+import { Menu } from '@mantine/core';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { getFlattenedUrl } from '../../../../src/features/files/api/downloads';
@@ -6,6 +6,7 @@ import { getStem } from '../../../../src/features/files/fileNames';
 import { hasMarkup } from '../../../../src/features/files/fileTypes';
 import { canUseAsPlan } from '../../../../src/features/plans/planRules';
 import { useApi, type Schemas } from '../../../../src/shared/api';
+import { ActionMenu } from '../../../shared/ui/ActionMenu';
 import { Icon, type IconName } from '../../../shared/ui/Icon';
 import { useDownload } from '../../../shared/useDownload';
 import { useFileActions } from './fileActionsContext';
@@ -41,57 +42,45 @@ export function FileMenu({ file, onRemoved }: Props): ReactElement {
   }
 
   return (
-    <Menu>
-      <Menu.Target>
-        <ActionIcon
-          aria-label={t('office.files.actionsOf', { name: file.name })}
-        >
-          <Icon name="more" />
-        </ActionIcon>
-      </Menu.Target>
-      <Menu.Dropdown>
-        {renderItem('download', t('office.files.download'), () =>
-          downloadFiles([file]),
+    <ActionMenu label={t('office.files.actionsOf', { name: file.name })}>
+      {renderItem('download', t('office.files.download'), () =>
+        downloadFiles([file]),
+      )}
+      {hasMarkup(file) &&
+        renderItem('markup', t('office.files.preview.downloadWithMarkup'), () =>
+          download.mutate({
+            url: getFlattenedUrl(api, file),
+            fileName: `${getStem(file.name)}.jpg`,
+          }),
         )}
-        {hasMarkup(file) &&
-          renderItem(
-            'markup',
-            t('office.files.preview.downloadWithMarkup'),
-            () =>
-              download.mutate({
-                url: getFlattenedUrl(api, file),
-                fileName: `${getStem(file.name)}.jpg`,
-              }),
-          )}
-        {renderItem('edit', t('files.actions.rename'), () =>
-          openDialog('rename', [file]),
+      {renderItem('edit', t('files.actions.rename'), () =>
+        openDialog('rename', [file]),
+      )}
+      {renderItem(
+        'caption',
+        t(
+          file.caption
+            ? 'files.actions.editCaption'
+            : 'files.actions.addCaption',
+        ),
+        () => openDialog('caption', [file]),
+      )}
+      {renderItem('move', t('files.actions.move'), () =>
+        openDialog('move', [file], onRemoved),
+      )}
+      {renderItem('uploadFile', t('files.versions.upload'), () =>
+        replaceFile(file),
+      )}
+      {canUseAsPlan(file) &&
+        renderItem('plan', t('plans.useAsPlan'), () =>
+          openDialog('plan', [file]),
         )}
-        {renderItem(
-          'caption',
-          t(
-            file.caption
-              ? 'files.actions.editCaption'
-              : 'files.actions.addCaption',
-          ),
-          () => openDialog('caption', [file]),
-        )}
-        {renderItem('move', t('files.actions.move'), () =>
-          openDialog('move', [file], onRemoved),
-        )}
-        {renderItem('uploadFile', t('files.versions.upload'), () =>
-          replaceFile(file),
-        )}
-        {canUseAsPlan(file) &&
-          renderItem('plan', t('plans.useAsPlan'), () =>
-            openDialog('plan', [file]),
-          )}
-        {renderItem(
-          'delete',
-          t('common.delete'),
-          () => trashFiles([file], onRemoved),
-          'danger',
-        )}
-      </Menu.Dropdown>
-    </Menu>
+      {renderItem(
+        'delete',
+        t('common.delete'),
+        () => trashFiles([file], onRemoved),
+        'danger',
+      )}
+    </ActionMenu>
   );
 }

@@ -1,10 +1,11 @@
-import { ActionIcon, Menu } from '@mantine/core';
+import { Menu } from '@mantine/core';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useNavigate } from 'react-router';
 import { useDeleteFolder } from '../../../../src/features/files/api/folders';
 import { describeFolderDeletion } from '../../../../src/features/files/fileMessages';
 import type { Schemas } from '../../../../src/shared/api';
+import { ActionMenu } from '../../../shared/ui/ActionMenu';
 import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Icon } from '../../../shared/ui/Icon';
 import { useToast } from '../../../shared/ui/ToastProvider';
@@ -55,49 +56,43 @@ export function FolderMenu({ projectId, folder }: Props): ReactElement {
 
   return (
     <>
-      <Menu position="bottom-start">
-        <Menu.Target>
-          <ActionIcon
-            aria-label={t('office.files.actionsOf', {
-              name: folder?.name ?? t('office.files.allFiles'),
-            })}
-            loading={deleteMutation.isPending}
-          >
-            <Icon name="more" />
-          </ActionIcon>
-        </Menu.Target>
-        <Menu.Dropdown>
-          <Menu.Item
-            leftSection={<Icon name="download" />}
-            onClick={() => downloadFolder(folder?.id)}
-          >
-            {t('office.files.downloadArchive')}
-          </Menu.Item>
-          {folder && (
-            <>
-              <Menu.Item
-                leftSection={<Icon name="newFolder" />}
-                onClick={() => setDialog('create')}
-              >
-                {t('office.files.createSubfolder')}
-              </Menu.Item>
-              <Menu.Item
-                leftSection={<Icon name="edit" />}
-                onClick={() => setDialog('rename')}
-              >
-                {t('files.folderActions.rename')}
-              </Menu.Item>
-              <Menu.Item
-                color="danger"
-                leftSection={<Icon name="delete" />}
-                onClick={() => deleteFolder(folder)}
-              >
-                {t('files.folderActions.delete')}
-              </Menu.Item>
-            </>
-          )}
-        </Menu.Dropdown>
-      </Menu>
+      <ActionMenu
+        label={t('office.files.actionsOf', {
+          name: folder?.name ?? t('office.files.allFiles'),
+        })}
+        loading={deleteMutation.isPending}
+        position="bottom-start"
+      >
+        <Menu.Item
+          leftSection={<Icon name="download" />}
+          onClick={() => downloadFolder(folder?.id)}
+        >
+          {t('office.files.downloadArchive')}
+        </Menu.Item>
+        {folder && (
+          <>
+            <Menu.Item
+              leftSection={<Icon name="newFolder" />}
+              onClick={() => setDialog('create')}
+            >
+              {t('office.files.createSubfolder')}
+            </Menu.Item>
+            <Menu.Item
+              leftSection={<Icon name="edit" />}
+              onClick={() => setDialog('rename')}
+            >
+              {t('files.folderActions.rename')}
+            </Menu.Item>
+            <Menu.Item
+              color="danger"
+              leftSection={<Icon name="delete" />}
+              onClick={() => deleteFolder(folder)}
+            >
+              {t('files.folderActions.delete')}
+            </Menu.Item>
+          </>
+        )}
+      </ActionMenu>
       {dialog && (
         <FolderNameDialog
           projectId={projectId}

@@ -1,10 +1,11 @@
-import { ActionIcon, Button, Menu, Text } from '@mantine/core';
+import { Button, Menu, Text } from '@mantine/core';
 import { useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { Link } from 'react-router';
 import { useDeleteQuote } from '../../../../src/features/quotes/api/quoteEditing';
 import type { Schemas } from '../../../../src/shared/api';
+import { ActionMenu } from '../../../shared/ui/ActionMenu';
 import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Icon } from '../../../shared/ui/Icon';
 import { useToast } from '../../../shared/ui/ToastProvider';
@@ -87,27 +88,21 @@ export function StoredQuoteEditor({ quote, isDeleted }: Props): ReactElement {
   const storedActions = (
     <>
       <UnsavedLabel editor={editor} />
-      <Menu position="bottom-start">
-        <Menu.Target>
-          <ActionIcon
-            aria-label={t('office.shell.actions')}
-            variant="default"
-            size="input-sm"
-            loading={isDeleting}
-          >
-            <Icon name="more" />
-          </ActionIcon>
-        </Menu.Target>
-        <Menu.Dropdown>
-          <Menu.Item
-            color="danger"
-            leftSection={<Icon name="delete" />}
-            onClick={deleteQuote}
-          >
-            {t('office.quotes.deletion.action')}
-          </Menu.Item>
-        </Menu.Dropdown>
-      </Menu>
+      <ActionMenu
+        label={t('office.shell.actions')}
+        variant="default"
+        size="input-sm"
+        loading={isDeleting}
+        position="bottom-start"
+      >
+        <Menu.Item
+          color="danger"
+          leftSection={<Icon name="delete" />}
+          onClick={deleteQuote}
+        >
+          {t('office.quotes.deletion.action')}
+        </Menu.Item>
+      </ActionMenu>
       <Button
         component={Link}
         to={`/quotes/new?copy=${quote.id}`}
