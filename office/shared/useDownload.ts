@@ -1,12 +1,10 @@
 import { useMutation, type UseMutationResult } from '@tanstack/react-query';
 import { useApi } from '../../src/shared/api';
-import { startDownload } from './startDownload';
+import { saveBlob } from './startDownload';
 import { useErrorToast } from './ui/useErrorToast';
 
 // The server can take three minutes to render a report.
 const DOWNLOAD_TIMEOUT_MS = 240_000;
-// A browser may read the object URL some time after the click.
-const OBJECT_URL_LIFETIME_MS = 60_000;
 
 interface Download {
   /** From `api.getUrl`. */
@@ -23,11 +21,7 @@ export function useDownload(): UseMutationResult<void, Error, Download> {
   const showError = useErrorToast();
   return useMutation({
     async mutationFn({ url, fileName }) {
-      const objectUrl = URL.createObjectURL(
-        await api.getBlob(url, DOWNLOAD_TIMEOUT_MS),
-      );
-      startDownload(objectUrl, fileName);
-      setTimeout(() => URL.revokeObjectURL(objectUrl), OBJECT_URL_LIFETIME_MS);
+      saveBlob(await api.getBlob(url, DOWNLOAD_TIMEOUT_MS), fileName);
     },
     onError: error => showError(error),
   });

@@ -1,11 +1,10 @@
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useClientList } from '../../../src/features/clients/api/clients';
-import type { Schemas } from '../../../src/shared/api';
 import { joinDetails } from '../../../src/shared/format';
 import { RecordPicker, type PickerProps } from '../../shared/ui/RecordPicker';
 
-interface Props extends PickerProps<Schemas['Client']> {
+interface Props extends PickerProps {
   /** Offers a new client with the typed name. */
   onCreate?(name: string): void;
 }

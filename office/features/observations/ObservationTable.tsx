@@ -9,11 +9,11 @@ import type { Column } from '../../shared/ui/DataTable';
 import { EmptyState } from '../../shared/ui/EmptyState';
 import { NoResultsState } from '../../shared/ui/NoResultsState';
 import { PagedTable } from '../../shared/ui/PagedTable';
+import { useRecordLink } from '../../shared/useRecordLink';
 import styles from './ObservationTable.module.css';
 import { PhotoThumbnail } from './PhotoThumbnail';
 import { StateBadge } from './StateBadge';
 import type { ObservationFilter } from './useObservationFilter';
-import { useRecordLink } from './useRecordLink';
 import { useToday } from './useToday';
 
 // Twice what a large screen shows. Each row also loads a thumbnail.

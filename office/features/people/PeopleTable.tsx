@@ -2,11 +2,11 @@ import { Group, Text } from '@mantine/core';
 import type { TFunction } from 'i18next';
 import { useDeferredValue, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { useSearchParams } from 'react-router';
 import type { Person } from '../../../src/features/people/api/people';
 import { useCurrentUser } from '../../shared/session/sessionContext';
 import { Avatar } from '../../shared/ui/Avatar';
 import { DataTable, type Column } from '../../shared/ui/DataTable';
+import { useRecordLink } from '../../shared/useRecordLink';
 import { PersonMenu, type PersonActions } from './PersonMenu';
 import { PersonStatus } from './PersonStatus';
 
@@ -42,7 +42,7 @@ export function PeopleTable({
 }: PersonActions & { people: Person[] }): ReactElement {
   const { t } = useTranslation();
   const user = useCurrentUser();
-  const [searchParams] = useSearchParams();
+  const getPersonLink = useRecordLink('person');
   // The rows in view appear at once, and the others follow in a render that input can interrupt.
   const rowLimit = useDeferredValue(Infinity, FIRST_RENDER_ROW_COUNT);
   const columns: Column<Person>[] = [
@@ -82,9 +82,7 @@ export function PeopleTable({
       label={t('office.shell.sections.people')}
       columns={columns}
       rows={people.slice(0, rowLimit)}
-      getRowLink={({ id }) =>
-        `?${new URLSearchParams({ ...Object.fromEntries(searchParams), person: id })}`
-      }
+      getRowLink={({ id }) => getPersonLink(id)}
     />
   );
 }

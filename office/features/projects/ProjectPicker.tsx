@@ -19,9 +19,7 @@ export function toPickedProject({
 }
 
 /** Lists the projects in progress first. */
-export function ProjectPicker(
-  props: PickerProps<Schemas['Project']>,
-): ReactElement {
+export function ProjectPicker(props: PickerProps): ReactElement {
   const { t } = useTranslation();
   const [search, setSearch] = useState('');
   return (

@@ -11,7 +11,7 @@ import { LoadingBlock } from '../../shared/ui/LoadingState';
 import { NextPageButton } from '../../shared/ui/NextPageButton';
 import { QueryContent } from '../../shared/ui/QueryContent';
 import { Section } from '../../shared/ui/Section';
-import { useRecordLink } from '../observations/useRecordLink';
+import { useRecordLink } from '../../shared/useRecordLink';
 import styles from './VisitsSection.module.css';
 
 export function VisitsSection({

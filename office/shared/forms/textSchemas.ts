@@ -1,18 +1,12 @@
 import type { TFunction } from 'i18next';
-import { z } from 'zod';
+import type { z } from 'zod';
+import { createTextSchema } from '../../../src/shared/forms/schemas';
 
-/** Trimmed text whose length is counted in code points, as the server counts it. */
 export function createOptionalText(
   t: TFunction,
   maxLength: number,
 ): z.ZodString {
-  return z
-    .string()
-    .trim()
-    .refine(
-      text => Array.from(text).length <= maxLength,
-      t('office.forms.tooLong', { maxLength }),
-    );
+  return createTextSchema(maxLength, t('office.forms.tooLong', { maxLength }));
 }
 
 export function createRequiredText(

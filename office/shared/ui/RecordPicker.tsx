@@ -27,19 +27,17 @@ export interface PickedRecord {
 }
 
 /** The result of `useFieldProps` fits these. */
-export interface PickerProps<Row> {
+export interface PickerProps {
   label: string;
   value: PickedRecord | null;
   onChange(value: PickedRecord): void;
-  /** Also receives the whole row. */
-  onPick?(row: Row): void;
   onBlur?(): void;
   error?: string;
   name?: string;
   ref?: Ref<HTMLInputElement>;
 }
 
-interface Props<Row> extends PickerProps<Row> {
+interface Props<Row> extends PickerProps {
   placeholder: string;
   /** The rows that match `search`. */
   query: PagedQuery<Page<Row>>;
@@ -55,7 +53,6 @@ interface Props<Row> extends PickerProps<Row> {
 export function RecordPicker<Row extends { id: string }>({
   value,
   onChange,
-  onPick,
   onBlur,
   query,
   search,
@@ -100,7 +97,6 @@ export function RecordPicker<Row extends { id: string }>({
     combobox.closeDropdown();
     if (row) {
       onChange({ id: row.id, label: getLabel(row) });
-      onPick?.(row);
     } else {
       creation?.onSelect(typedText);
     }

@@ -1,6 +1,7 @@
 import { UnstyledButton } from '@mantine/core';
-import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { createRequiredContext } from '../../../src/shared/createRequiredContext';
+import { useExpiringState } from '../../../src/shared/useExpiringState';
 import { Icon } from './Icon';
 import styles from './ToastProvider.module.css';
 
@@ -24,16 +25,9 @@ export function ToastProvider({
 }: {
   children: ReactNode;
 }): ReactElement {
-  const [toast, setToast] = useState<Toast>();
-  useEffect(() => {
-    if (toast) {
-      const timer = setTimeout(
-        () => setToast(undefined),
-        toast.isError || toast.action ? LONG_DURATION_MS : SHORT_DURATION_MS,
-      );
-      return () => clearTimeout(timer);
-    }
-  }, [toast]);
+  const [toast, setToast] = useExpiringState<Toast>(({ isError, action }) =>
+    isError || action ? LONG_DURATION_MS : SHORT_DURATION_MS,
+  );
 
   return (
     <ToastContext value={setToast}>

@@ -1,12 +1,12 @@
 import { Box, Button, Group, Stack } from '@mantine/core';
-import { useEffect, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useProject } from '../../../../src/features/projects/api/projects';
 import type { CaptionSaving } from '../../../../src/features/reports/hooks/useCaptionSaving';
 import { getReportName } from '../../../../src/features/reports/reportForm';
 import { getErrorMessage } from '../../../../src/shared/api';
 import { getLeaveQuestion } from '../../../../src/shared/forms/leaveQuestion';
-import { startDownload } from '../../../shared/startDownload';
+import { saveBlob } from '../../../shared/startDownload';
 import { useConfirm } from '../../../shared/ui/useConfirm';
 import { Dialog } from '../../../shared/ui/Dialog';
 import { Icon } from '../../../shared/ui/Icon';
@@ -36,14 +36,8 @@ export function ReportPreview({
   const confirm = useConfirm();
   const addUploads = useAddUploads();
   const name = getReportName(useProject(projectId).data ?? { code: '' }, title);
-  const [url, setUrl] = useState<string>();
   const [isDownloaded, setIsDownloaded] = useState(false);
   const [isChoosingFolder, setIsChoosingFolder] = useState(false);
-  useEffect(() => {
-    const objectUrl = URL.createObjectURL(pdf);
-    setUrl(objectUrl);
-    return () => URL.revokeObjectURL(objectUrl);
-  }, [pdf]);
 
   async function requestClose(): Promise<void> {
     if (
@@ -116,7 +110,7 @@ export function ReportPreview({
             data-autofocus
             leftSection={<Icon name="download" />}
             onClick={() => {
-              startDownload(url!, name);
+              saveBlob(pdf, name);
               setIsDownloaded(true);
             }}
           >
