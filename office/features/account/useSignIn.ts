@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { createPasskeyChallenge } from '../../../src/features/auth/api/passkeys';
 import {
   createPasskeyCookieSession,
@@ -26,7 +25,6 @@ async function signInWithPasskey(api: ApiClient): Promise<Schemas['User']> {
 }
 
 export function useSignIn(): SignInAttempt<SignInRequest> {
-  const { t } = useTranslation();
   const api = useApi();
   const sessionStore = useSessionStore();
   const session = useSessionState();
@@ -36,9 +34,7 @@ export function useSignIn(): SignInAttempt<SignInRequest> {
         ? createPasswordCookieSession(api, request.credentials)
         : signInWithPasskey(api),
     startSession: user => sessionStore.startSession(user),
-    sessionEndMessage:
-      session.status === 'signed_out' && session.endReason
-        ? t(`errors.${session.endReason}`)
-        : undefined,
+    sessionEndReason:
+      session.status === 'signed_out' ? session.endReason : undefined,
   });
 }

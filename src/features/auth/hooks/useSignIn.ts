@@ -1,4 +1,3 @@
-import { useTranslation } from 'react-i18next';
 import { useDispatch, useSelector } from 'react-redux';
 import { useApi, type Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
@@ -12,7 +11,6 @@ type SignInRequest =
   | { method: 'passkey'; email: string };
 
 export function useSignIn(): SignInAttempt<SignInRequest> {
-  const { t } = useTranslation();
   const api = useApi();
   const device = useDevice();
   const dispatch = useDispatch();
@@ -23,8 +21,6 @@ export function useSignIn(): SignInAttempt<SignInRequest> {
         ? createPasswordSession(api, request.credentials)
         : signInWithPasskey(api, device, request.email),
     startSession: session => dispatch(sessionStarted(session)),
-    sessionEndMessage: sessionEndReason
-      ? t(`errors.${sessionEndReason}`)
-      : undefined,
+    sessionEndReason,
   });
 }

@@ -1,6 +1,6 @@
 import { useMutation } from '@tanstack/react-query';
 import { useTranslation } from 'react-i18next';
-import { getErrorMessage } from '../../../shared/api';
+import { getErrorMessage, type ApiErrorCode } from '../../../shared/api';
 import { getPasskeyErrorMessage } from '../passkeys/passkeyErrors';
 
 type SignInMethod = 'password' | 'passkey';
@@ -9,7 +9,7 @@ interface Options<Request, Session> {
   createSession(request: Request): Promise<Session>;
   startSession(session: Session): unknown;
   /** Why the previous session ended. */
-  sessionEndMessage: string | undefined;
+  sessionEndReason: ApiErrorCode | null | undefined;
 }
 
 export interface SignInAttempt<Request> {
@@ -27,7 +27,7 @@ export function useSignInAttempt<
 >({
   createSession,
   startSession,
-  sessionEndMessage,
+  sessionEndReason,
 }: Options<Request, Session>): SignInAttempt<Request> {
   const { t } = useTranslation();
   const attempt = useMutation({
@@ -41,7 +41,9 @@ export function useSignInAttempt<
         ? getErrorMessage(t, attempt.error)
         : getPasskeyErrorMessage(t, attempt.error);
     }
-    return attempt.isIdle ? sessionEndMessage : undefined;
+    return attempt.isIdle && sessionEndReason
+      ? t(`errors.${sessionEndReason}`)
+      : undefined;
   }
 
   return {

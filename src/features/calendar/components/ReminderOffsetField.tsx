@@ -2,12 +2,11 @@ import { subMinutes } from 'date-fns';
 import type { ReactElement } from 'react';
 import { useController, type Control } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
-import { spacing } from '../../../shared/theme';
 import { Chip, Field } from '../../../shared/ui';
 import { PastTimeNotice } from '../../notifications/components/PastTimeNotice';
 import { PermissionNotice } from '../../notifications/components/PermissionNotice';
 import { useNotificationPermission } from '../../notifications/hooks/useNotificationPermission';
+import { ChipGroup } from '../../observations/components/ChipGroup';
 import { REMINDER_MINUTES, type AppointmentValues } from '../appointmentForm';
 
 export function ReminderOffsetField({
@@ -27,7 +26,7 @@ export function ReminderOffsetField({
   const label = t('calendar.form.reminder');
   return (
     <Field label={label}>
-      <View role="radiogroup" aria-label={label} style={styles.options}>
+      <ChipGroup label={label}>
         {[null, ...REMINDER_MINUTES].map(minutes => (
           <Chip
             key={String(minutes)}
@@ -41,7 +40,7 @@ export function ReminderOffsetField({
             }}
           />
         ))}
-      </View>
+      </ChipGroup>
       {field.value !== null && isTimeEdited && (
         <PastTimeNotice at={subMinutes(start.field.value, field.value)} />
       )}
@@ -49,7 +48,3 @@ export function ReminderOffsetField({
     </Field>
   );
 }
-
-const styles = StyleSheet.create({
-  options: { flexDirection: 'row', flexWrap: 'wrap', columnGap: spacing.sm },
-});

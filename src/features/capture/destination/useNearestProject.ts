@@ -3,6 +3,7 @@ import type { Schemas } from '../../../shared/api';
 import { useDevice } from '../../../shared/device';
 import type { Position } from '../../../shared/device/core';
 import { getDistanceMeters } from '../../../shared/geo';
+import { findNearest } from '../../map/regions';
 import { useProjectLocations } from '../../projects/api/locations';
 
 interface NearestProject {
@@ -30,16 +31,15 @@ export function useNearestProject(): NearestProject | undefined {
   }).data?.items;
 
   return useMemo(() => {
-    if (!position || !projects?.length) {
+    if (!position || !projects) {
       return undefined;
     }
-    return projects
-      .map(project => ({
+    const [project] = findNearest(position, projects, 1);
+    return (
+      project && {
         project,
         distanceMeters: getDistanceMeters(position, project),
-      }))
-      .reduce((nearest, candidate) =>
-        candidate.distanceMeters < nearest.distanceMeters ? candidate : nearest,
-      );
+      }
+    );
   }, [position, projects]);
 }

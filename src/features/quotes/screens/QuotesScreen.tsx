@@ -12,8 +12,9 @@ import {
 import { useQuoteList } from '../api/quotes';
 import { QuoteRow } from '../components/QuoteRow';
 import { QuoteRowsSkeleton } from '../components/QuoteSkeleton';
+import { QUOTE_STATUSES } from '../quoteStatuses';
 
-const FILTERS = ['all', 'draft', 'sent', 'accepted', 'rejected'] as const;
+const FILTERS = ['all', ...QUOTE_STATUSES] as const;
 
 export function QuotesScreen(): ReactElement {
   const { t } = useTranslation();
