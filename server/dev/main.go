@@ -38,7 +38,7 @@ func main() {
 	flag.StringVar(&flags.previewURL, "preview-url", "http://localhost:5173", "origin of the browser preview")
 	flag.StringVar(&flags.publicURL, "public-url", "", "origin of the office website (default: localhost with the port of -listen)")
 	flag.StringVar(&flags.officeDirectory, "office-directory", "internal/office/dist", "built office website, read on every request")
-	flag.StringVar(&flags.studio.Profile, "seed", "demo", "data for an empty database: accounts, demo, baseline or scale10")
+	flag.StringVar(&flags.studio.Profile, "seed", "demo", "data for an empty database: accounts, demo, baseline or scale10; ignored with -temporary")
 	flag.Int64Var(&flags.studio.RandomSeed, "random-seed", 1, "determines the values of the profiles baseline and scale10")
 	flag.StringVar(&flags.dataDirectory, "data-directory", "../.dev-data", "media directory; deleting it also resets the database")
 	flag.BoolVar(&flags.isTemporary, "temporary", false, "start and stop servers with temporary data, as standard input requests")

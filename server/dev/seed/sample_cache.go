@@ -62,7 +62,7 @@ func (c sampleCache) getContent(sample sample) ([]byte, error) {
 
 // copyRenditions converts an image sample unless the cache holds its renditions, and writes them beside samplePath.
 func (c sampleCache) copyRenditions(ctx context.Context, sample sample, samplePath string) error {
-	// This one is written last. Another process may have written only the thumbnail so far.
+	// LargeRendition is written last, and another process may have written only Thumbnail so far.
 	if _, err := c.converter.EnsureRendition(ctx, sample.name, media.LargeRendition); err != nil {
 		return err
 	}

@@ -14,6 +14,8 @@ FROM (
   UNION ALL SELECT concat_ws(' ', id, xmin) FROM goose_db_version
 ) AS entries (entry);
 
+-- Autovacuum would otherwise change its statistics in the template later.
+ANALYZE goose_db_version;
 CREATE TABLE scratch.expected_checksum AS TABLE scratch.current_checksum;
 
 CREATE VIEW scratch.used_tables AS

@@ -79,7 +79,9 @@ func renameSpare(ctx context.Context, name string) (bool, error) {
 
 	for {
 		var spareName string
-		err := connection.QueryRow(ctx, "SELECT datname FROM pg_database WHERE starts_with(datname, $1) ORDER BY random() LIMIT 1", sparePrefix).Scan(&spareName)
+		err := connection.QueryRow(ctx, `
+			SELECT datname FROM pg_database WHERE starts_with(datname, $1) AND pg_has_role(datdba, 'USAGE') ORDER BY random() LIMIT 1`,
+			sparePrefix).Scan(&spareName)
 		if errors.Is(err, pgx.ErrNoRows) {
 			return false, nil
 		}

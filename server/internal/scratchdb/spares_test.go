@@ -34,7 +34,7 @@ func connectToClone(t *testing.T) *pgx.Conn {
 	return connection
 }
 
-func resetAfter(t *testing.T, connection *pgx.Conn, statement string) bool {
+func resetDatabaseAfter(t *testing.T, connection *pgx.Conn, statement string) bool {
 	t.Helper()
 	_, err := connection.Exec(t.Context(), statement)
 	require.NoError(t, err)
@@ -54,7 +54,7 @@ func TestResetLeavesTheRowsOfANewDatabase(t *testing.T) {
 	connection := connectToClone(t)
 	expected := countRowsByTable(t, connection)
 
-	require.True(t, resetAfter(t, connection, insertFolderStatement))
+	require.True(t, resetDatabaseAfter(t, connection, insertFolderStatement))
 
 	assert.Equal(t, expected, countRowsByTable(t, connection))
 }
@@ -62,9 +62,9 @@ func TestResetLeavesTheRowsOfANewDatabase(t *testing.T) {
 func TestResetLeavesTheSchemaUnchanged(t *testing.T) {
 	t.Parallel()
 	connection := connectToClone(t)
-	require.True(t, resetAfter(t, connection, insertFolderStatement))
+	require.True(t, resetDatabaseAfter(t, connection, insertFolderStatement))
 
-	assert.True(t, resetAfter(t, connection, insertFolderStatement))
+	assert.True(t, resetDatabaseAfter(t, connection, insertFolderStatement))
 }
 
 func TestResetRefusesADatabaseThatDiffersInMoreThanRows(t *testing.T) {
@@ -82,7 +82,7 @@ func TestResetRefusesADatabaseThatDiffersInMoreThanRows(t *testing.T) {
 		t.Run(statement, func(t *testing.T) {
 			t.Parallel()
 
-			assert.False(t, resetAfter(t, connectToClone(t), statement))
+			assert.False(t, resetDatabaseAfter(t, connectToClone(t), statement))
 		})
 	}
 }

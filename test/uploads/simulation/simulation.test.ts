@@ -3,7 +3,10 @@ import { writeSession } from '../../../src/features/auth/sessionStorage';
 import { createFakeDevice } from '../../fakes';
 import { insertProject } from '../../support/records';
 import { startServer, type TestServer } from '../../support/server';
-import { startServerProcess } from '../../support/serverProcess';
+import {
+  startServerProcess,
+  type ServerProcess,
+} from '../../support/serverProcess';
 import { freezeClock } from '../queueHarness';
 import { Simulation } from './Simulation';
 
@@ -19,11 +22,12 @@ function listSeeds() {
   );
 }
 
-const serverProcess = startServerProcess();
+let serverProcess: ServerProcess;
 let server: TestServer;
 let session: Awaited<ReturnType<TestServer['createSession']>>;
 
 beforeAll(async () => {
+  serverProcess = startServerProcess();
   server = await startServer(serverProcess);
   session = await server.createSession(server.accounts.member);
 });
