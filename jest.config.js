@@ -24,6 +24,8 @@ module.exports = {
   maxWorkers: Math.min(3, availableParallelism()),
   // A worker keeps the modules of the test files that it has run, and a large one is too slow to exit.
   workerIdleMemoryLimit: '700MB',
+  // Each access to a global of Jest's sandbox is slow, and React reads these for every element.
+  sandboxInjectedGlobals: ['Array', 'Error', 'Math', 'Object', 'Reflect'],
   globalSetup: './test/support/jestGlobalSetup.ts',
   setupFilesAfterEnv: ['./test/support/jestSetup.ts'],
   transformIgnorePatterns: [

@@ -8,7 +8,7 @@ jest.mock('react-native-worklets', () =>
 );
 
 // React's development build captures a stack for each element, and Jest's limit of 100 frames makes that slow.
-Error.stackTraceLimit = 10;
+Error.stackTraceLimit = 5;
 
 // React reads this clock for each component. React Native's preset makes it a mock, which records every call.
 performance.now = Date.now;
