@@ -69,6 +69,20 @@ test('leaving after only lost responses does not claim that nothing was saved', 
   expect(await screen.findByText(/may be saved even if/)).toBeOnTheScreen();
 });
 
+test('an edit after only lost responses keeps a change made elsewhere', async () => {
+  await saveWithLostResponses(3);
+  await screen.findByRole('alert');
+  await environment.server.query("UPDATE appointments SET title = 'Collaudo'");
+  await fillField('Title', 'Rilievo facciata');
+
+  await pressButton('Save');
+
+  await screen.findByText(/^This has been saved already/);
+  expect(await listAppointments(environment)).toMatchObject([
+    { title: 'Collaudo' },
+  ]);
+});
+
 test('an edit after only lost responses updates the one appointment', async () => {
   await saveWithLostResponses(3);
   await screen.findByRole('alert');

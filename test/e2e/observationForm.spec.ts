@@ -206,6 +206,40 @@ test.describe('a new observation', () => {
     expect((await getLatestObservation(server)).file_ids).toHaveLength(1);
   });
 
+  test.describe('whose responses were lost', () => {
+    test.beforeEach(async ({ page, server }) => {
+      await findTextField(page).fill('Fessura');
+      await server.addFault({
+        method: 'POST',
+        pathPrefix: '/observations',
+        action: 'drop_response',
+        count: 100,
+      });
+      await pressButton(page, 'Save');
+      await page.getByText('The connection dropped').waitFor();
+      await server.clearFaults();
+      await findTextField(page).fill('Fessura passante');
+    });
+
+    test('is saved with a later edit', async ({ page, server }) => {
+      await saveForm(page);
+
+      expect(await getLatestObservation(server)).toMatchObject({
+        number: 2,
+        text: 'Fessura passante',
+      });
+    });
+
+    test('keeps a colleague’s change', async ({ page, server }) => {
+      await server.query("UPDATE observations SET text = 'Distacco'");
+
+      await pressButton(page, 'Save');
+
+      await page.getByText('This has been saved already').waitFor();
+      expect((await getLatestObservation(server)).text).toBe('Distacco');
+    });
+  });
+
   test('keeps its photo across a restart', async ({ page, phone }) => {
     await addMarkedPhoto(page);
 

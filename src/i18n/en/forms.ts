@@ -32,5 +32,7 @@ export const forms = {
     'What you entered may not have been saved. Check, and enter it again if it is missing.',
   changedElsewhere:
     'This was changed elsewhere meanwhile. What you entered is still here: save again to keep it, or cancel to keep the other change.',
+  alreadySaved:
+    'This has been saved already, and has changed since. Cancel, then open it to make your changes.',
   deletedElsewhere: 'This was deleted elsewhere. Save to add it again.',
 };

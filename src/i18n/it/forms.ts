@@ -35,6 +35,8 @@ export const forms: typeof english = {
     'I dati inseriti potrebbero non essere stati salvati. Controlla e, se mancano, inseriscili di nuovo.',
   changedElsewhere:
     'Nel frattempo è stato modificato altrove. I dati inseriti sono ancora qui: salva di nuovo per tenerli, o annulla per tenere l’altra modifica.',
+  alreadySaved:
+    'Era già stato salvato ed è poi stato modificato. Annulla, poi aprilo per fare le tue modifiche.',
   deletedElsewhere:
     'Nel frattempo è stato eliminato. Salva per aggiungerlo di nuovo.',
 };

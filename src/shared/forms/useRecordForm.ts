@@ -119,6 +119,13 @@ export function useRecordForm<Values extends FieldValues, Input>({
       .forEach(name => form.setError(name as Path<Values>, { type: 'server' }));
   }
 
+  function describeFailure(error: Error): string {
+    // A new record is stale if an attempt whose response was lost created it, and it has been edited since.
+    return status === 'new' && hasErrorCode(error, 'stale_version')
+      ? t('forms.alreadySaved')
+      : getFailureMessage(t, error);
+  }
+
   function save(close: () => void): void {
     void form.handleSubmit(validValues => {
       Keyboard.dismiss();
@@ -142,7 +149,7 @@ export function useRecordForm<Values extends FieldValues, Input>({
     isSaving: saveMutation.isPending || saveMutation.isSuccess,
     isSaveUnconfirmed: isWriteUnconfirmed(saveMutation),
     failureMessage: saveMutation.isError
-      ? getFailureMessage(t, saveMutation.error)
+      ? describeFailure(saveMutation.error)
       : undefined,
     isRestored,
     createDraft,

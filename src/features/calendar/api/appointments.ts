@@ -77,10 +77,10 @@ export function useSaveAppointment(): SaveMutation<
     request: (api, { id, version, input }) =>
       saveRecord(version, {
         create: () => api.post('/appointments', { body: { id, ...input } }),
-        update: () =>
+        update: baseVersion =>
           api.put('/appointments/{id}', {
             path: { id },
-            body: { ...input, version },
+            body: { ...input, version: baseVersion },
           }),
       }),
   });

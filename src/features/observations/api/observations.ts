@@ -79,12 +79,12 @@ export function useSaveObservation(
       saveRecord(version, {
         create: () =>
           api.post('/observations', { body: { id, projectId, ...input } }),
-        update: () =>
+        update: baseVersion =>
           api.patch('/observations/{id}', {
             path: { id },
             body: {
               ...input,
-              version,
+              version: baseVersion,
               responsibleParty: input.responsibleParty ?? null,
               dueDate: input.dueDate ?? null,
               pin: input.pin ?? null,

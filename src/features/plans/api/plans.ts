@@ -85,10 +85,10 @@ export function useSavePlan(
     request: (api, { id, version, input }) =>
       saveRecord(version, {
         create: () => api.post('/plans', { body: { id, projectId, ...input } }),
-        update: () =>
+        update: baseVersion =>
           api.patch('/plans/{id}', {
             path: { id },
-            body: { ...input, version },
+            body: { ...input, version: baseVersion },
           }),
       }),
   });

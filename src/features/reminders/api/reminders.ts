@@ -75,10 +75,10 @@ export function useSaveReminder(): SaveMutation<
     request: (api, { id, version, input }) =>
       saveRecord(version, {
         create: () => api.post('/reminders', { body: { id, ...input } }),
-        update: () =>
+        update: baseVersion =>
           api.put('/reminders/{id}', {
             path: { id },
-            body: { ...input, version },
+            body: { ...input, version: baseVersion },
           }),
       }),
   });
