@@ -23,7 +23,7 @@ func (s *Server) GetObservationWorkbook(c echo.Context, params openapi.GetObserv
 	defer cancel()
 	observations, err := s.Store.ListObservationsForExport(ctx, getViewer(c), store.ObservationFilter{
 		ProjectID:        params.ProjectID,
-		Statuses:         params.Status,
+		Status:           params.Status,
 		ResponsibleParty: params.ResponsibleParty,
 		Search:           params.Search,
 		DueBefore:        params.DueBefore,
@@ -61,7 +61,7 @@ func (s *Server) loadObservationReport(ctx context.Context, viewer model.User, p
 	}
 	filter := store.ObservationFilter{
 		ProjectID:        params.ProjectID,
-		Statuses:         &[]openapi.ObservationStatus{openapi.ObservationStatusOpen},
+		Status:           &[]openapi.ObservationStatus{openapi.ObservationStatusOpen},
 		ResponsibleParty: params.ResponsibleParty,
 		Search:           params.Search,
 		DueBefore:        params.DueBefore,

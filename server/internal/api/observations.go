@@ -21,14 +21,7 @@ func (s *Server) ListObservations(c echo.Context, params openapi.ListObservation
 
 // GetObservationCounts implements GET /observation-counts.
 func (s *Server) GetObservationCounts(c echo.Context, params openapi.GetObservationCountsParams) error {
-	counts, err := s.Store.CountObservations(getContext(c), getViewer(c), store.ObservationFilter{
-		ProjectID:        params.ProjectID,
-		PlanID:           params.PlanID,
-		Statuses:         params.Status,
-		ResponsibleParty: params.ResponsibleParty,
-		Search:           params.Search,
-		DueBefore:        params.DueBefore,
-	})
+	counts, err := s.Store.CountObservations(getContext(c), getViewer(c), store.ObservationFilter(params))
 	if err != nil {
 		return err
 	}

@@ -5,7 +5,6 @@ import (
 	"fmt"
 
 	"github.com/google/uuid"
-	"github.com/oapi-codegen/runtime/types"
 	"gorm.io/gorm"
 
 	"squadra/server/internal/model"
@@ -71,15 +70,8 @@ var observationDueDateOrder = sortOrder[openapi.Observation]{
 }
 
 // ObservationFilter restricts a list of observations. Nil fields match every observation.
-type ObservationFilter struct {
-	ProjectID *uuid.UUID
-	PlanID    *uuid.UUID
-	Statuses  *[]openapi.ObservationStatus
-	// ResponsibleParty is compared ignoring case. A blank one matches every observation.
-	ResponsibleParty *string
-	Search           *string
-	DueBefore        *types.Date
-}
+// ResponsibleParty is compared ignoring case, and a blank one matches every observation.
+type ObservationFilter openapi.GetObservationCountsParams
 
 // ListObservations returns one page of the observations that viewer may see, in the order that openapi.yaml gives.
 // It returns a not_found error if params names a project that viewer may not see.
@@ -87,7 +79,7 @@ func (s *Store) ListObservations(ctx context.Context, viewer model.User, params 
 	query, err := s.queryObservations(ctx, viewer, ObservationFilter{
 		ProjectID:        params.ProjectID,
 		PlanID:           params.PlanID,
-		Statuses:         params.Status,
+		Status:           params.Status,
 		ResponsibleParty: params.ResponsibleParty,
 		Search:           params.Search,
 		DueBefore:        params.DueBefore,
@@ -155,8 +147,8 @@ func (filter ObservationFilter) restrictQuery(query *gorm.DB) *gorm.DB {
 	if filter.PlanID != nil {
 		query = query.Where("observations.plan_id = ?", *filter.PlanID)
 	}
-	if filter.Statuses != nil {
-		query = query.Where("observations.status IN ?", *filter.Statuses)
+	if filter.Status != nil {
+		query = query.Where("observations.status IN ?", *filter.Status)
 	}
 	if party := trimText(filter.ResponsibleParty); party != "" {
 		query = query.Where("lower(observations.responsible_party COLLATE natural_order) = lower(? COLLATE natural_order)", party)
