@@ -7,6 +7,8 @@ import { createDestination } from './destinationRules';
 
 type FolderIdByProjectId = Record<string, string | undefined>;
 
+const folderIdsSchema = z.record(z.string(), z.string());
+
 interface RecentDestinations {
   /** The recent projects, each with the folder that last received photos. Undefined until they have been read. */
   destinations: Destination[] | undefined;
@@ -18,7 +20,7 @@ export function useRecentDestinations(): RecentDestinations {
   const userId = useCurrentUser().id;
   const [folderIds, setFolderIds] = useStoredValue<FolderIdByProjectId>({
     key: `recentFolders.${userId}.v1`,
-    schema: z.record(z.string(), z.string()),
+    schema: folderIdsSchema,
     defaultValue: {},
   });
   const projects = useRecentProjects();
