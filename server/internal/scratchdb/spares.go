@@ -25,7 +25,7 @@ var migratedTemplate = Template{
 }
 
 // Acquire provides a migrated database without content under the given name, and returns its URL.
-// It prefers a spare one that Release has kept, because a reset is many times faster than a copy and a drop.
+// It prefers a spare one that Release has kept, because a reset is faster than a copy and a drop.
 func Acquire(ctx context.Context, name string) (string, error) {
 	databaseURL, err := getDatabaseURL(name)
 	if err != nil {
